@@ -1,5 +1,4 @@
-import { View } from 'react-native';
-
+import { Box } from '@/ui/elements/Box';
 import { Tappable, type TappableProps } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { FLOATING_SHADOW, RADIUS, SPACE, themedStyles } from '@/ui/theme';
@@ -16,11 +15,11 @@ export function Chip({ label, chosen, floating, ...props }: Props) {
   const ink = chosen ? 'card' : 'text';
   return (
     <Tappable {...props}>
-      <View style={[styles.chip, chosen && styles.chosen, floating && styles.floating]}>
+      <Box style={[styles.chip, chosen && styles.chosen, floating && styles.floating]}>
         <Text variant={chosen ? 'label' : 'note'} color={ink} numberOfLines={1}>
           {label}
         </Text>
-      </View>
+      </Box>
     </Tappable>
   );
 }

@@ -1,10 +1,11 @@
-import { Modal, Pressable, ScrollView, StyleSheet, View } from 'react-native';
+import { Modal, Pressable, ScrollView, StyleSheet } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useSnapshot } from 'valtio';
 
 import { useMessages } from '@/i18n/messages';
 import { Button } from '@/ui/Button';
 import { dialogState } from '@/ui/dialog';
+import { Box } from '@/ui/elements/Box';
 import { Group } from '@/ui/Group';
 import { uiMessages } from '@/ui/locales/uiMessages';
 import { Row } from '@/ui/Row';
@@ -22,15 +23,15 @@ export function DialogHost() {
   const dismiss = () => question.answer();
   return (
     <Modal transparent statusBarTranslucent aria-label={question.title} onRequestClose={dismiss}>
-      <View style={[styles.scrim, { paddingTop: insets.top, paddingBottom: insets.bottom }]}>
+      <Box style={[styles.scrim, { paddingTop: insets.top, paddingBottom: insets.bottom }]}>
         <Pressable aria-hidden tabIndex={-1} onPress={dismiss} style={StyleSheet.absoluteFill} />
         <ScrollView style={styles.dialog} contentContainerStyle={styles.content}>
-          <View style={styles.words}>
+          <Box style={styles.words}>
             <Text role="heading" variant="heading">
               {question.title}
             </Text>
             {question.text ? <Text color="muted">{question.text}</Text> : null}
-          </View>
+          </Box>
           <Group>
             {question.choices.map((choice, index) => (
               <Row
@@ -46,7 +47,7 @@ export function DialogHost() {
           </Group>
           <Button label={question.cancelLabel ?? t('cancel')} onPress={dismiss} />
         </ScrollView>
-      </View>
+      </Box>
     </Modal>
   );
 }

@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react';
-import { StyleSheet, View, type ViewProps } from 'react-native';
+import { StyleSheet } from 'react-native';
 
+import { Box, type BoxProps } from '@/ui/elements/Box';
 import { Icon } from '@/ui/Icon';
 import type { IconName } from '@/ui/symbols';
 import { Text } from '@/ui/Text';
@@ -12,7 +13,7 @@ const TONES = {
   red: { wash: 'redWash', ink: 'redInk', icon: 'warning' },
 } as const;
 
-type Props = ViewProps & {
+type Props = BoxProps & {
   tone?: keyof typeof TONES;
   icon?: IconName;
   title?: string;
@@ -34,15 +35,15 @@ export function Notice({
   const colors = useColors();
   const { wash, ink, icon: usualIcon } = TONES[tone];
   return (
-    <View {...props} style={[styles.notice, { backgroundColor: colors[wash] }, style]}>
+    <Box {...props} style={[styles.notice, { backgroundColor: colors[wash] }, style]}>
       <Icon name={icon ?? usualIcon} color={ink} size={20} />
-      <View style={styles.words}>
+      <Box style={styles.words}>
         {title ? <Text variant="label">{title}</Text> : null}
         {text ? <Text>{text}</Text> : null}
         {children}
-      </View>
+      </Box>
       {trailing}
-    </View>
+    </Box>
   );
 }
 

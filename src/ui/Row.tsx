@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
+import { Box } from '@/ui/elements/Box';
 import { Icon } from '@/ui/Icon';
 import type { IconName } from '@/ui/symbols';
 import { Tappable, type TappableProps } from '@/ui/Tappable';
@@ -25,29 +26,29 @@ export function Row(props: Props) {
   const content = (
     <>
       {icon && <Icon name={icon} color={color ?? 'accent'} />}
-      <View style={styles.words}>
+      <Box style={styles.words}>
         <Text variant="body" color={color}>
           {title}
         </Text>
         {detail ? <Text color="muted">{detail}</Text> : null}
         {children}
-      </View>
+      </Box>
     </>
   );
   return (
-    <View style={[styles.row, controls ? styles.withControls : null]}>
+    <Box style={[styles.row, controls ? styles.withControls : null]}>
       {press.onPress ? (
         <Tappable {...press} style={styles.main}>
           {content}
           {accessory && <Icon name={accessory} size={18} color="muted" />}
         </Tappable>
       ) : (
-        <View testID={press.testID} style={styles.main}>
+        <Box testID={press.testID} style={styles.main}>
           {content}
-        </View>
+        </Box>
       )}
       {controls}
-    </View>
+    </Box>
   );
 }
 

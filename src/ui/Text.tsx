@@ -1,11 +1,6 @@
-import {
-  Text as NativeText,
-  Platform,
-  StyleSheet,
-  type TextProps,
-  type TextStyle,
-} from 'react-native';
+import { Platform, StyleSheet, type TextStyle } from 'react-native';
 
+import { BareText, type BareTextProps } from '@/ui/elements/BareText';
 import { scalablePoints } from '@/ui/textScale';
 import { themedStyles, type ColorRole } from '@/ui/theme';
 
@@ -36,11 +31,11 @@ export const TYPE = StyleSheet.create({
   axis: face(13, 16, '400'),
 });
 
-type Props = TextProps & { variant?: keyof typeof TYPE; color?: ColorRole };
+type Props = BareTextProps & { variant?: keyof typeof TYPE; color?: ColorRole };
 
 export function Text({ variant = 'note', color = 'text', style, ...props }: Props) {
   const inks = useInks();
-  return <NativeText {...props} style={[TYPE[variant], inks[color], style]} />;
+  return <BareText {...props} style={[TYPE[variant], inks[color], style]} />;
 }
 
 const useInks = themedStyles(

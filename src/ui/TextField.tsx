@@ -1,6 +1,7 @@
 import type { Ref } from 'react';
-import { TextInput, View, type TextInputProps } from 'react-native';
+import { TextInput, type TextInputProps } from 'react-native';
 
+import { Box } from '@/ui/elements/Box';
 import { Text, TYPE } from '@/ui/Text';
 import { RADIUS, SPACE, themedStyles, useColors } from '@/ui/theme';
 
@@ -15,7 +16,7 @@ export function TextField({ label, hint, error, style, ...props }: TextFieldProp
   const styles = useFieldStyles();
   const colors = useColors();
   return (
-    <View style={styles.field}>
+    <Box style={styles.field}>
       <Text variant="label">{label}</Text>
       <TextInput
         aria-label={label}
@@ -31,7 +32,7 @@ export function TextField({ label, hint, error, style, ...props }: TextFieldProp
       ) : hint ? (
         <Text color="muted">{hint}</Text>
       ) : null}
-    </View>
+    </Box>
   );
 }
 

@@ -1,12 +1,13 @@
 import { BUOY_QUANTITIES } from '@marine/core/shapes/weather';
 import type { SpotQuery } from '@marine/core/verdict/assess';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import { ReadingRow } from '@/buoys/components/ReadingRow';
 import { buoyMessages } from '@/buoys/locales/buoyMessages';
 import type { NearbyStation } from '@/buoys/nearbyStations';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
+import { Box } from '@/ui/elements/Box';
 import { Group } from '@/ui/Group';
 import { Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
@@ -21,7 +22,7 @@ export function StationCard({ query, station }: { query: SpotQuery; station: Nea
   ].filter(Boolean);
   return (
     <Group testID={`buoy-${id}`}>
-      <View style={styles.heading}>
+      <Box style={styles.heading}>
         <Text role="heading" aria-level={2} variant="heading">
           {name ?? t('station', { id })}
         </Text>
@@ -31,7 +32,7 @@ export function StationCard({ query, station }: { query: SpotQuery; station: Nea
             {t(failed ? 'unread' : 'silent')}
           </Text>
         )}
-      </View>
+      </Box>
       {observation &&
         BUOY_QUANTITIES.map((quantity) => (
           <ReadingRow key={quantity} query={query} buoy={observation} quantity={quantity} />

@@ -1,5 +1,5 @@
 import { useMemo } from 'react';
-import { ActivityIndicator, View } from 'react-native';
+import { ActivityIndicator } from 'react-native';
 
 import type { ChartSpec } from '@/charts/chartSpec';
 import { describeChart } from '@/charts/chartWords';
@@ -11,6 +11,7 @@ import type { Format } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { useNow } from '@/platform/clock';
 import { Card } from '@/ui/Card';
+import { Box } from '@/ui/elements/Box';
 import { useSheetSize } from '@/ui/sheet/sheetLayout';
 import { Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
@@ -26,7 +27,7 @@ function NowLine({ frame: { xOf, width, padding } }: { frame: PlotFrame }) {
   const styles = useChartStyles();
   const left = xOf(useNow());
   if (left > width - padding.right) return null;
-  return <View style={[styles.now, { left, top: padding.top, bottom: padding.bottom }]} />;
+  return <Box style={[styles.now, { left, top: padding.top, bottom: padding.bottom }]} />;
 }
 
 function Figure({ spec, format }: Props) {
@@ -41,8 +42,8 @@ function Figure({ spec, format }: Props) {
   if (status === 'failed') return days.map((words) => <Text key={words}>{words}</Text>);
   return (
     <>
-      <View accessible role="img" aria-label={format.sentences(days)}>
-        <View aria-hidden style={[styles.plot, { height: frame.height }]}>
+      <Box accessible role="img" aria-label={format.sentences(days)}>
+        <Box aria-hidden style={[styles.plot, { height: frame.height }]}>
           {Plot ? (
             <>
               <Plot spec={spec} frame={frame} format={format} />
@@ -51,8 +52,8 @@ function Figure({ spec, format }: Props) {
           ) : (
             <ActivityIndicator color={colors.muted} />
           )}
-        </View>
-      </View>
+        </Box>
+      </Box>
       <Legend spec={spec} />
     </>
   );

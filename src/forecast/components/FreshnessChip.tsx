@@ -1,12 +1,13 @@
 import { ageLevel } from '@marine/core/freshness';
 import type { SpotData } from '@marine/core/shapes/spotData';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import { forecastTimeOf } from '@/forecast/dataState';
 import { dataMessages } from '@/forecast/locales/dataMessages';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { useNow } from '@/platform/clock';
+import { Box } from '@/ui/elements/Box';
 import { Icon } from '@/ui/Icon';
 import { Text } from '@/ui/Text';
 import { RADIUS, SPACE, useColors } from '@/ui/theme';
@@ -25,7 +26,7 @@ export function AgeChip({ fetchedAt, testID }: { fetchedAt: number; testID?: str
   const now = useNow();
   const look = LOOKS[ageLevel(fetchedAt, now)];
   return (
-    <View
+    <Box
       testID={testID}
       style={[styles.chip, look && [styles.tinted, { backgroundColor: colors[look.wash] }]]}
     >
@@ -33,7 +34,7 @@ export function AgeChip({ fetchedAt, testID }: { fetchedAt: number; testID?: str
       <Text variant={look ? 'label' : 'note'} color={look?.ink} style={styles.words}>
         {t('updated', { ago: format.ago(fetchedAt, now) })}
       </Text>
-    </View>
+    </Box>
   );
 }
 

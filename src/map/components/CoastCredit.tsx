@@ -1,3 +1,5 @@
+import { Pressable } from 'react-native';
+
 import { useMessages } from '@/i18n/messages';
 import { mapMessages } from '@/map/locales/mapMessages';
 import { CREDIT_LINKS } from '@/safety/creditLinks';
@@ -7,17 +9,13 @@ import { SPACE, themedStyles } from '@/ui/theme';
 
 export function CoastCredit() {
   const t = useMessages(mapMessages);
+  const styles = useCreditStyles();
   return (
-    <Text
-      role="link"
-      variant="axis"
-      color="muted"
-      allowFontScaling={false}
-      onPress={() => openLink(CREDIT_LINKS.osm)}
-      style={useCreditStyles().credit}
-    >
-      {t('credit')}
-    </Text>
+    <Pressable role="link" onPress={() => openLink(CREDIT_LINKS.osm)}>
+      <Text variant="axis" color="muted" allowFontScaling={false} style={styles.credit}>
+        {t('credit')}
+      </Text>
+    </Pressable>
   );
 }
 

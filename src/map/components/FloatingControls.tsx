@@ -1,4 +1,4 @@
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { useMessages } from '@/i18n/messages';
@@ -11,6 +11,7 @@ import { drawsOwnCoast } from '@/map/drawingKind';
 import { mapMessages } from '@/map/locales/mapMessages';
 import { openSpot } from '@/map/mapActions';
 import { SpotSwitcher } from '@/spots/components/SpotSwitcher';
+import { Box } from '@/ui/elements/Box';
 import { RoundButton } from '@/ui/RoundButton';
 import { openOverMap } from '@/ui/sheet/sheetNavigation';
 import { SPACE } from '@/ui/theme';
@@ -30,14 +31,14 @@ export function FloatingControls({ hiddenWidth }: { hiddenWidth: number }) {
   const { top, bottom, left, right } = useSafeAreaInsets();
   const ownCoast = drawsOwnCoast();
   return (
-    <View style={[styles.layer, { top, bottom, right, left: Math.max(left, hiddenWidth) }]}>
-      <View style={styles.switcher}>
+    <Box style={[styles.layer, { top, bottom, right, left: Math.max(left, hiddenWidth) }]}>
+      <Box style={styles.switcher}>
         <SpotSwitcher floating onPick={openSpot} />
-      </View>
-      <View style={styles.between}>
-        <View style={styles.topRight}>
+      </Box>
+      <Box style={styles.between}>
+        <Box style={styles.topRight}>
           <LongPressHint />
-          <View style={styles.column}>
+          <Box style={styles.column}>
             <RoundButton floating icon="menu" label={t('menu')} onPress={openMenu} />
             {ownCoast && (
               <>
@@ -50,16 +51,16 @@ export function FloatingControls({ hiddenWidth }: { hiddenWidth: number }) {
                 />
               </>
             )}
-          </View>
-        </View>
-        <View style={[styles.column, styles.bottomLeft]}>
+          </Box>
+        </Box>
+        <Box style={[styles.column, styles.bottomLeft]}>
           <LocateButton />
           <RoundButton floating icon="search" label={t('find')} onPress={openPlaces} />
-        </View>
-      </View>
+        </Box>
+      </Box>
       <FilterBar />
-      <View style={styles.credit}>{ownCoast && <CoastCredit />}</View>
-    </View>
+      <Box style={styles.credit}>{ownCoast && <CoastCredit />}</Box>
+    </Box>
   );
 }
 

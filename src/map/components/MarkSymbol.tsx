@@ -1,7 +1,6 @@
-import { View } from 'react-native';
-
 import type { Mark } from '@/map/mark';
 import { KindDisc } from '@/spots/components/KindDisc';
+import { Box } from '@/ui/elements/Box';
 import { Text } from '@/ui/Text';
 import { RADIUS, themedStyles } from '@/ui/theme';
 
@@ -10,29 +9,29 @@ export function MarkSymbol({ mark: { look, cluster, active } }: { mark: Mark }) 
   const styles = useSymbolStyles();
   if (look === 'user') {
     return (
-      <View style={styles.userGlow}>
-        <View style={[styles.rim, styles.user]} />
-      </View>
+      <Box style={styles.userGlow}>
+        <Box style={[styles.rim, styles.user]} />
+      </Box>
     );
   }
   if (look === 'boating' || look === 'beach' || look === 'saved') {
     return (
-      <View style={[styles.rim, active && styles.active]}>
+      <Box style={[styles.rim, active && styles.active]}>
         <KindDisc kind={look} size={active ? 34 : 29} />
-      </View>
+      </Box>
     );
   }
   return (
-    <View style={[styles.rim, styles.cluster]}>
+    <Box style={[styles.rim, styles.cluster]}>
       <Text variant="label" allowFontScaling={false} style={styles.count}>
         {cluster?.count}
       </Text>
       {cluster?.hasSaved && (
-        <View style={styles.star}>
+        <Box style={styles.star}>
           <KindDisc kind="saved" size={17} />
-        </View>
+        </Box>
       )}
-    </View>
+    </Box>
   );
 }
 

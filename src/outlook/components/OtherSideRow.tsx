@@ -2,7 +2,7 @@ import { ageLevel } from '@marine/core/freshness';
 import type { Spot } from '@marine/core/shapes/spot';
 import { toIso } from '@marine/core/time';
 import { router } from 'expo-router';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import { AgeChip } from '@/forecast/components/FreshnessChip';
 import { forecastTimeOf } from '@/forecast/dataState';
@@ -17,6 +17,7 @@ import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { shownVerdict } from '@/outlook/shownVerdict';
 import { switchSide } from '@/spots/spotNavigation';
 import { waterName } from '@/spots/spotWords';
+import { Box } from '@/ui/elements/Box';
 import { Icon } from '@/ui/Icon';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
@@ -56,7 +57,7 @@ export function OtherSideRow({ here, otherSide }: { here: Judged; otherSide: Spo
       style={[styles.row, dragging && { height }]}
     >
       <LevelMark level={level} size={24} />
-      <View style={styles.words}>
+      <Box style={styles.words}>
         <Text variant="label" numberOfLines={lines}>
           {fit(t('otherSide', { water: waterName(otherSide, format.language), level: name }))}
         </Text>
@@ -64,7 +65,7 @@ export function OtherSideRow({ here, otherSide }: { here: Judged; otherSide: Spo
           {fit(reasons[0]!)}
         </Text>
         {olderThanHere && <AgeChip fetchedAt={fetchedAt} />}
-      </View>
+      </Box>
       <Icon name="swap" size={18} color="accent" />
     </Tappable>
   );

@@ -1,5 +1,5 @@
 import { memo, useState, type ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import { BuoyPanel } from '@/buoys/components/BuoyPanel';
 import { ForecastCharts } from '@/charts/components/ForecastCharts';
@@ -10,6 +10,7 @@ import { useMessages } from '@/i18n/messages';
 import { modelCharts } from '@/models/modelCharts';
 import { tabMessages } from '@/outlook/locales/tabMessages';
 import { Button } from '@/ui/Button';
+import { Box } from '@/ui/elements/Box';
 import { Footnote } from '@/ui/Group';
 import { Segmented } from '@/ui/Segmented';
 import { SPACE } from '@/ui/theme';
@@ -43,7 +44,7 @@ export const SpotTabs = memo(function SpotTabs({ judged, inView }: Props) {
         onChange={setPressed}
         style={styles.tabs}
       />
-      <View testID="tab-panel" role="tabpanel" aria-label={t(tab)} style={styles.panel}>
+      <Box testID="tab-panel" role="tabpanel" aria-label={t(tab)} style={styles.panel}>
         {inView || pressed ? (
           <>
             {PANELS[tab](judged)}
@@ -53,7 +54,7 @@ export const SpotTabs = memo(function SpotTabs({ judged, inView }: Props) {
           // For a screen so tall that it never scrolls.
           <Button kind="plain" label={t('show')} onPress={() => setPressed(tab)} />
         )}
-      </View>
+      </Box>
     </>
   );
 });

@@ -1,13 +1,14 @@
 import type { Spot } from '@marine/core/shapes/spot';
 import { router } from 'expo-router';
 import { memo } from 'react';
-import { ActivityIndicator, StyleSheet, View } from 'react-native';
+import { ActivityIndicator, StyleSheet } from 'react-native';
 
 import { useMessages } from '@/i18n/messages';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { usePackAction } from '@/packs/hooks/usePackAction';
 import { saveSpot, unsaveSpot, useSavedSpots } from '@/spots/savedSpots';
 import { pinIdOf } from '@/spots/spotNavigation';
+import { Box } from '@/ui/elements/Box';
 import { Icon } from '@/ui/Icon';
 import type { IconName } from '@/ui/symbols';
 import { Tappable, type TappableProps } from '@/ui/Tappable';
@@ -24,13 +25,13 @@ function Tool({ icon, label, busy, ...press }: ToolProps) {
   const colors = useColors();
   return (
     <Tappable {...press} disabled={busy} style={styles.tool}>
-      <View style={styles.icon}>
+      <Box style={styles.icon}>
         {busy ? (
           <ActivityIndicator aria-hidden color={colors.accent} />
         ) : (
           <Icon name={icon} color="accent" />
         )}
-      </View>
+      </Box>
       <Text color="accent">{label}</Text>
     </Tappable>
   );
@@ -42,7 +43,7 @@ export const SpotToolbar = memo(function SpotToolbar({ spot }: { spot: Spot }) {
   const pinId = pinIdOf(spot);
   const saved = useSavedSpots().some(({ spotId }) => spotId === pinId);
   return (
-    <View style={styles.toolbar}>
+    <Box style={styles.toolbar}>
       <Tool
         testID="save-spot"
         icon={saved ? 'starFilled' : 'star'}
@@ -75,7 +76,7 @@ export const SpotToolbar = memo(function SpotToolbar({ spot }: { spot: Spot }) {
           />
         </>
       )}
-    </View>
+    </Box>
   );
 });
 

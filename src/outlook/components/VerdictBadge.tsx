@@ -1,7 +1,7 @@
 import { nextChange, verdictAt } from '@marine/core/verdict/assess';
 import type { Level } from '@marine/core/verdict/factor';
 import { memo } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import { BoatPicker } from '@/boats/components/BoatPicker';
 import { useFormat } from '@/i18n/format';
@@ -10,6 +10,7 @@ import { FactorList } from '@/outlook/components/FactorList';
 import { useWordedTime } from '@/outlook/components/WordsFollowCursor';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { shownVerdict } from '@/outlook/shownVerdict';
+import { Box } from '@/ui/elements/Box';
 import { useSheetSize } from '@/ui/sheet/sheetLayout';
 import { Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
@@ -61,26 +62,26 @@ export function VerdictBadge({ judged }: { judged: Judged }) {
       : t(dated ? 'datedAt' : 'badgeAt', { time: format.timeFrom(time, now) });
 
   return (
-    <View
+    <Box
       style={[
         styles.badge,
         { backgroundColor: colors[level ? (`${level}Wash` as const) : 'fill'] },
       ]}
     >
-      <View style={[styles.top, stacked ? styles.stack : styles.row]}>
-        <View testID="verdict" accessible style={styles.level}>
+      <Box style={[styles.top, stacked ? styles.stack : styles.row]}>
+        <Box testID="verdict" accessible style={styles.level}>
           <LevelMark level={level} size={24} />
           <Text variant={dated ? 'heading' : 'title'} style={styles.shrink}>
             {name}
             {twoLines ? '\n' : ' '}
             <Text color={inkOf(level)}>{checking ? ' ' : hour}</Text>
           </Text>
-        </View>
+        </Box>
         <Picker style={styles.picker} />
-      </View>
+      </Box>
       <FactorList reasons={reasons} exploring={time !== now} />
       {checking ? <Text> </Text> : <NextChange judged={judged} time={time} />}
-    </View>
+    </Box>
   );
 }
 

@@ -1,10 +1,11 @@
 import { PACIFIC_ZONE } from '@marine/core/time';
 import DateTimePicker, { DateTimePickerAndroid } from '@react-native-community/datetimepicker';
-import { Platform, StyleSheet, View } from 'react-native';
+import { Platform, StyleSheet } from 'react-native';
 
 import { useFormat } from '@/i18n/format';
 import { useNow } from '@/platform/clock';
 import { Button } from '@/ui/Button';
+import { Box } from '@/ui/elements/Box';
 import { SPACE } from '@/ui/theme';
 
 export type TripTimeProps = {
@@ -28,7 +29,7 @@ export function TripTimeInput({ label, value, onChange }: TripTimeProps) {
 
   if (Platform.OS === 'ios') {
     return (
-      <View style={styles.row}>
+      <Box style={styles.row}>
         <DateTimePicker
           {...picker}
           testID="trip-time"
@@ -36,12 +37,12 @@ export function TripTimeInput({ label, value, onChange }: TripTimeProps) {
           locale={format.language}
           aria-label={label}
         />
-      </View>
+      </Box>
     );
   }
   // Android has a dialog for each half.
   return (
-    <View style={styles.row}>
+    <Box style={styles.row}>
       {(['date', 'time'] as const).map((mode) => (
         <Button
           key={mode}
@@ -52,7 +53,7 @@ export function TripTimeInput({ label, value, onChange }: TripTimeProps) {
           }
         />
       ))}
-    </View>
+    </Box>
   );
 }
 

@@ -1,7 +1,6 @@
-import { View } from 'react-native';
-
 import { useMessages } from '@/i18n/messages';
 import { setupMessages } from '@/setup/locales/setupMessages';
+import { Box } from '@/ui/elements/Box';
 import { Text } from '@/ui/Text';
 import { RADIUS, SPACE, themedStyles } from '@/ui/theme';
 
@@ -11,16 +10,16 @@ export function StepIndicator({ step }: { step: number }) {
   const t = useMessages(setupMessages);
   const styles = useIndicatorStyles();
   return (
-    <View style={styles.row}>
-      <View aria-hidden style={styles.bars}>
+    <Box style={styles.row}>
+      <Box aria-hidden style={styles.bars}>
         {STEPS.map((each) => (
-          <View key={each} style={[styles.bar, each <= step && styles.reached]} />
+          <Box key={each} style={[styles.bar, each <= step && styles.reached]} />
         ))}
-      </View>
+      </Box>
       <Text color="muted" aria-live="polite">
         {t('progress', { step, steps: STEPS.length })}
       </Text>
-    </View>
+    </Box>
   );
 }
 

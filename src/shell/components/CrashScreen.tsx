@@ -1,9 +1,9 @@
 import type { ErrorBoundaryProps } from 'expo-router';
-import { View } from 'react-native';
 
 import { useMessages } from '@/i18n/messages';
 import { shellMessages } from '@/shell/locales/shellMessages';
 import { Button } from '@/ui/Button';
+import { Box } from '@/ui/elements/Box';
 import { EmptyState } from '@/ui/EmptyState';
 import { SPACE, themedStyles } from '@/ui/theme';
 
@@ -11,11 +11,11 @@ export function CrashScreen({ retry }: ErrorBoundaryProps) {
   const t = useMessages(shellMessages);
   const styles = useCrashStyles();
   return (
-    <View style={styles.screen}>
+    <Box style={styles.screen}>
       <EmptyState icon="warning" title={t('crashed')}>
         <Button label={t('tryAgain')} onPress={retry} />
       </EmptyState>
-    </View>
+    </Box>
   );
 }
 

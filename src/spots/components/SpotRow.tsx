@@ -1,12 +1,12 @@
 import type { Spot } from '@marine/core/shapes/spot';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
-import { View } from 'react-native';
 
 import { usePreferences, type Language } from '@/preferences/preferences';
 import { countyName } from '@/spots/counties';
 import { listMessages } from '@/spots/locales/listMessages';
 import { rememberedSideOf } from '@/spots/spotNavigation';
+import { Box } from '@/ui/elements/Box';
 import { Divider } from '@/ui/Group';
 import { Row } from '@/ui/Row';
 import { RADIUS, themedStyles } from '@/ui/theme';
@@ -23,7 +23,7 @@ export function SpotRow({ spot, name, first, last, controls }: Props) {
   const { language } = usePreferences();
   const styles = useRowStyles();
   return (
-    <View style={[styles.row, first && styles.first, last && styles.last]}>
+    <Box style={[styles.row, first && styles.first, last && styles.last]}>
       {!first && <Divider />}
       <Row
         title={name}
@@ -33,7 +33,7 @@ export function SpotRow({ spot, name, first, last, controls }: Props) {
         controls={controls}
         onPress={spot && (() => router.push(`/spot/${rememberedSideOf(spot.id)}`))}
       />
-    </View>
+    </Box>
   );
 }
 

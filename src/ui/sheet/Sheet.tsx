@@ -1,7 +1,8 @@
 import type { ReactNode, Ref } from 'react';
-import { RefreshControl, ScrollView, View, type ViewStyle } from 'react-native';
+import { RefreshControl, ScrollView, type ViewStyle } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
+import { Box } from '@/ui/elements/Box';
 import { TitleBar, type TitleBarProps } from '@/ui/sheet/TitleBar';
 import { useTextScale } from '@/ui/textScale';
 import { SPACE, themedStyles } from '@/ui/theme';
@@ -38,12 +39,10 @@ export function Sheet({
   const { bottom } = useSafeAreaInsets();
   const fixedBars = useTextScale() <= LARGEST_SCALE_WITH_FIXED_BARS || ownScrolling;
   const titleBar = <TitleBar {...bar} />;
-  const tools = toolbar && (
-    <View style={[styles.toolbar, { paddingBottom: bottom }]}>{toolbar}</View>
-  );
+  const tools = toolbar && <Box style={[styles.toolbar, { paddingBottom: bottom }]}>{toolbar}</Box>;
 
   return (
-    <View style={styles.sheet}>
+    <Box style={styles.sheet}>
       {fixedBars && titleBar}
       {ownScrolling ? (
         children
@@ -57,12 +56,12 @@ export function Sheet({
           refreshControl={pullToRefresh && <RefreshControl {...pullToRefresh} />}
         >
           {!fixedBars && titleBar}
-          <View style={[contentStyle, styles.content]}>{children}</View>
+          <Box style={[contentStyle, styles.content]}>{children}</Box>
           {!fixedBars && tools}
         </ScrollView>
       )}
       {fixedBars && tools}
-    </View>
+    </Box>
   );
 }
 

@@ -1,8 +1,8 @@
 import type { Level } from '@marine/core/verdict/factor';
 import { memo } from 'react';
-import { View } from 'react-native';
-import Svg, { Path } from 'react-native-svg';
 
+import { Box } from '@/ui/elements/Box';
+import { Path, Svg } from '@/ui/elements/svg';
 import { THEMES, useColors } from '@/ui/theme';
 
 const DISC = 'M12 1a11 11 0 1 0 0 22a11 11 0 1 0 0-22z';
@@ -28,7 +28,7 @@ export const LevelMark = memo(function LevelMark({
   const colors = useColors();
   const { ground, sign } = SHAPES[level ?? 'none'];
   return (
-    <View aria-hidden>
+    <Box aria-hidden>
       <Svg width={size} height={size} viewBox="0 0 24 24">
         <Path d={ground} fill={colors[level ?? 'outline']} />
         <Path
@@ -40,6 +40,6 @@ export const LevelMark = memo(function LevelMark({
           strokeLinejoin="round"
         />
       </Svg>
-    </View>
+    </Box>
   );
 });

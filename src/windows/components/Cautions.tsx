@@ -1,7 +1,8 @@
 import type { Caution, DepartureWindow } from '@marine/core/windows/window';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import { useFormat } from '@/i18n/format';
+import { Box } from '@/ui/elements/Box';
 import { Icon } from '@/ui/Icon';
 import { Notice } from '@/ui/Notice';
 import { RichText } from '@/ui/RichText';
@@ -25,12 +26,12 @@ export function Cautions({ window }: { window: DepartureWindow }) {
         <RichText prose>{text}</RichText>
       </Notice>
     ) : (
-      <View key={caution.kind} style={styles.quiet}>
+      <Box key={caution.kind} style={styles.quiet}>
         <Icon name="warning" size={18} color="yellowInk" />
         <RichText prose style={styles.words}>
           {text}
         </RichText>
-      </View>
+      </Box>
     );
   });
 }

@@ -1,6 +1,7 @@
 import type { Level } from '@marine/core/verdict/factor';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
+import { Box } from '@/ui/elements/Box';
 import { Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
 import { LevelMark } from '@/verdict/components/LevelMark';
@@ -10,15 +11,15 @@ type Props = { level?: Level; aside?: string; children: string };
 /** The small line at the top of a card. */
 export function Eyebrow({ level, aside, children }: Props) {
   return (
-    <View style={styles.line}>
-      <View style={styles.name}>
+    <Box style={styles.line}>
+      <Box style={styles.name}>
         {level && <LevelMark level={level} size={18} />}
         <Text variant="label" color={level ? `${level}Ink` : 'muted'} style={styles.words}>
           {children}
         </Text>
-      </View>
+      </Box>
       {aside ? <Text color="muted">{aside}</Text> : null}
-    </View>
+    </Box>
   );
 }
 

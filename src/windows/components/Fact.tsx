@@ -1,6 +1,7 @@
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import { unbroken } from '@/i18n/unbroken';
+import { Box } from '@/ui/elements/Box';
 import { Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
 import { SPACE } from '@/ui/theme';
@@ -12,14 +13,14 @@ const LEAST_TEXT_WIDTH = 160;
 export function Fact({ label, children }: { label: string; children: string }) {
   const scale = useTextScale();
   return (
-    <View style={styles.fact}>
+    <Box style={styles.fact}>
       <Text color="muted" style={{ minWidth: LABEL_WIDTH * scale }}>
         {label}
       </Text>
       <Text style={[styles.text, { flexBasis: LEAST_TEXT_WIDTH * scale }]}>
         {unbroken(children)}
       </Text>
-    </View>
+    </Box>
   );
 }
 

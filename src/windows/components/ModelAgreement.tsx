@@ -1,10 +1,11 @@
 import type { DepartureWindow } from '@marine/core/windows/window';
 import { useState } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import { modelName } from '@/forecast/modelNames';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
+import { Box } from '@/ui/elements/Box';
 import { Icon } from '@/ui/Icon';
 import { RichText, strong } from '@/ui/RichText';
 import { Tappable } from '@/ui/Tappable';
@@ -22,7 +23,7 @@ export function ModelAgreement({ window: { agreement, start } }: { window: Depar
   const { weather, wave } = agreement;
   const agreeing = [...weather.agreeing, ...wave.agreeing];
   return (
-    <View style={styles.agreement}>
+    <Box style={styles.agreement}>
       <Tappable aria-expanded={open} onPress={() => setOpen(!open)} style={styles.toggle}>
         <Text color="accent" style={styles.words}>
           {agreementText(agreement, format)}
@@ -30,7 +31,7 @@ export function ModelAgreement({ window: { agreement, start } }: { window: Depar
         <Icon name={open ? 'up' : 'down'} size={18} color="accent" />
       </Tappable>
       {open && (
-        <View style={styles.detail}>
+        <Box style={styles.detail}>
           {[...weather.dissenting, ...wave.dissenting].map(({ model, time, factor }) => (
             <RichText prose key={model}>
               {t('dissent', {
@@ -45,9 +46,9 @@ export function ModelAgreement({ window: { agreement, start } }: { window: Depar
               {t('agreeing', { models: format.list(agreeing.map(modelName)) })}
             </Text>
           )}
-        </View>
+        </Box>
       )}
-    </View>
+    </Box>
   );
 }
 

@@ -1,6 +1,7 @@
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import { useMessages } from '@/i18n/messages';
+import { Box } from '@/ui/elements/Box';
 import { Segmented } from '@/ui/Segmented';
 import { Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
@@ -10,7 +11,7 @@ import { setTripHours, TRIP_HOURS, useTripHours } from '@/windows/tripLength';
 export function TripPicker() {
   const t = useMessages(windowMessages);
   return (
-    <View style={styles.row}>
+    <Box style={styles.row}>
       <Text color="muted">{t('trip')}</Text>
       <Segmented
         label={t('tripLength')}
@@ -19,7 +20,7 @@ export function TripPicker() {
         onChange={setTripHours}
         style={styles.lengths}
       />
-    </View>
+    </Box>
   );
 }
 

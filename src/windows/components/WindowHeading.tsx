@@ -1,10 +1,11 @@
 import { lengthOf } from '@marine/core/span';
 import type { DepartureWindow } from '@marine/core/windows/window';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { unbroken } from '@/i18n/unbroken';
+import { Box } from '@/ui/elements/Box';
 import { Icon } from '@/ui/Icon';
 import { RichText, strong } from '@/ui/RichText';
 import { Text } from '@/ui/Text';
@@ -32,11 +33,11 @@ export function WindowHeading({ window, judged, best }: Props) {
   const extent =
     window.opening === 'sunrise' ? t('fromSunrise') : format.duration(lengthOf(window));
   return (
-    <View style={styles.heading}>
+    <Box style={styles.heading}>
       <Eyebrow level={best ? 'green' : undefined} aside={oldForecastText(judged, format) ?? extent}>
         {best ? `${t('best')} · ${day}` : day}
       </Eyebrow>
-      <View style={styles.times}>
+      <Box style={styles.times}>
         <Text
           variant={best && roomy ? 'display' : 'title'}
           color={window.fitsTrip ? 'text' : 'muted'}
@@ -45,7 +46,7 @@ export function WindowHeading({ window, judged, best }: Props) {
           {unbroken(spanTimes(window, judged.now, format))}
         </Text>
         <Icon name="forward" size={18} color="muted" />
-      </View>
+      </Box>
       {window.leaveBy === null ? (
         <Text variant="body" color="yellowInk">
           {summary('tooShort', { hours })}
@@ -58,7 +59,7 @@ export function WindowHeading({ window, judged, best }: Props) {
           })}
         </RichText>
       )}
-    </View>
+    </Box>
   );
 }
 

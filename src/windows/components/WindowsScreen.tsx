@@ -1,6 +1,6 @@
 import type { Spot } from '@marine/core/shapes/spot';
 import { router } from 'expo-router';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import { BoatPicker } from '@/boats/components/BoatPicker';
 import { DataFooter } from '@/forecast/components/DataFooter';
@@ -12,6 +12,7 @@ import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { safetyMessages } from '@/safety/locales/safetyMessages';
 import { useSpotNamer, waterName } from '@/spots/spotWords';
+import { Box } from '@/ui/elements/Box';
 import { Group } from '@/ui/Group';
 import { Row } from '@/ui/Row';
 import { Sheet } from '@/ui/sheet/Sheet';
@@ -48,15 +49,15 @@ export function WindowsScreen({ spot }: { spot: Spot }) {
       subtitle={place.filter(Boolean).join(' · ')}
       pullToRefresh={pullToRefresh}
     >
-      <View style={styles.status}>
+      <Box style={styles.status}>
         <BoatPicker />
-        <View style={styles.age}>
-          <View style={styles.chip}>
+        <Box style={styles.age}>
+          <Box style={styles.chip}>
             <FreshnessChip data={data} />
-          </View>
+          </Box>
           <RefreshButton spotId={spot.id} data={data} />
-        </View>
-      </View>
+        </Box>
+      </Box>
       <WaterPicker spot={spot} />
       <TripPicker />
       <DataNotices spotId={spot.id} data={data} />

@@ -1,6 +1,6 @@
 import { sourceHealth, type SourceName } from '@marine/core/freshness';
 import type { ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import { everyRequestFailed } from '@/forecast/dataState';
 import { dataMessages } from '@/forecast/locales/dataMessages';
@@ -10,6 +10,7 @@ import { CursorBand } from '@/outlook/components/timeline/CursorBand';
 import { useWordedTime } from '@/outlook/components/WordsFollowCursor';
 import { laneMessages } from '@/outlook/locales/laneMessages';
 import { READOUTS, type LaneName } from '@/outlook/readouts';
+import { Box } from '@/ui/elements/Box';
 import { RichText } from '@/ui/RichText';
 import { Text } from '@/ui/Text';
 import { SPACE, type ColorRole } from '@/ui/theme';
@@ -56,24 +57,24 @@ export function Lane({ name, source, chart, now, notes, children }: Props) {
   const down =
     health.status === 'unavailable' && (health.fetchedAt === null || !everyRequestFailed(day.data));
   return (
-    <View testID={`lane-${name}`} style={styles.lane}>
-      <View style={styles.heading}>
+    <Box testID={`lane-${name}`} style={styles.lane}>
+      <Box style={styles.heading}>
         <Text variant="label" color={INKS[name]}>
           {laneMessages[format.language](name)}
         </Text>
         <Readout name={name} chart={chart} now={now} loading={health.status === 'loading'} />
-      </View>
-      <View aria-hidden>
+      </Box>
+      <Box aria-hidden>
         {children}
         <CursorBand chart={chart} now={now} />
-      </View>
+      </Box>
       {down && (
         <Text color="yellowInk">
           {dataMessages[format.language]('unavailable')} · {failureDetail(health, now, format)}
         </Text>
       )}
       {notes}
-    </View>
+    </Box>
   );
 }
 

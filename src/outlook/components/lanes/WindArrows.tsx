@@ -1,6 +1,5 @@
-import Svg, { Path } from 'react-native-svg';
-
 import type { Chart } from '@/outlook/chart';
+import { Path, Svg } from '@/ui/elements/svg';
 import { useColors } from '@/ui/theme';
 
 const HEIGHT = 15;

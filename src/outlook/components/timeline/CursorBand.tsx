@@ -1,8 +1,8 @@
 import { HOUR_MS, startOfHour } from '@marine/core/time';
-import { View } from 'react-native';
 
 import type { Chart } from '@/outlook/chart';
 import { useCursorTime } from '@/outlook/cursor';
+import { Box } from '@/ui/elements/Box';
 import { themedStyles } from '@/ui/theme';
 
 /** The cursor over one plot: a line at its time, and a tint to the end of its hour. */
@@ -11,7 +11,7 @@ export function CursorBand({ chart: { x }, now }: { chart: Chart; now: number })
   const time = useCursorTime(now);
   const width = x(startOfHour(time) + HOUR_MS) - x(time);
   return (
-    <View style={[styles.band, { width: width + 1, transform: [{ translateX: x(time) - 1 }] }]} />
+    <Box style={[styles.band, { width: width + 1, transform: [{ translateX: x(time) - 1 }] }]} />
   );
 }
 

@@ -1,10 +1,10 @@
 import { pacificClock } from '@marine/core/time';
-import { View } from 'react-native';
 
 import type { Chart } from '@/outlook/chart';
 import { ChartLabel } from '@/outlook/components/lanes/ChartLabel';
 import { pillCentre } from '@/outlook/components/timeline/CursorPill';
 import { useCursorTime } from '@/outlook/cursor';
+import { Box } from '@/ui/elements/Box';
 
 const LABELS_HEIGHT = 24;
 const LEAST_GAP = 42;
@@ -25,7 +25,7 @@ export function HourLabels({ chart, now }: { chart: Chart; now: number }) {
         Math.abs(x(time) - pill) >= LEAST_GAP_TO_PILL * textScale,
     );
   return (
-    <View style={{ height: LABELS_HEIGHT * textScale }}>
+    <Box style={{ height: LABELS_HEIGHT * textScale }}>
       {ticks.map(({ time }) => (
         <ChartLabel
           key={time}
@@ -35,6 +35,6 @@ export function HourLabels({ chart, now }: { chart: Chart; now: number }) {
           text={format.time(time)}
         />
       ))}
-    </View>
+    </Box>
   );
 }

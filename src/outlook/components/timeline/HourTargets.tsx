@@ -1,15 +1,16 @@
 import { toIso } from '@marine/core/time';
-import { Pressable, StyleSheet, View } from 'react-native';
+import { Pressable, StyleSheet } from 'react-native';
 
 import type { Chart } from '@/outlook/chart';
 import { spokenVerdict } from '@/outlook/spokenHour';
+import { Box } from '@/ui/elements/Box';
 
 type Props = { chart: Chart; onPick: (time: number) => void };
 
 /** An unseen button over each hour's bar, which names its verdict to a screen reader. */
 export function HourTargets({ chart: { day, format }, onPick }: Props) {
   return (
-    <View style={styles.targets}>
+    <Box style={styles.targets}>
       {day.hours.map((hour) => (
         <Pressable
           key={hour.time}
@@ -21,7 +22,7 @@ export function HourTargets({ chart: { day, format }, onPick }: Props) {
           style={styles.target}
         />
       ))}
-    </View>
+    </Box>
   );
 }
 

@@ -1,5 +1,4 @@
 import { memo } from 'react';
-import { View } from 'react-native';
 
 import type { Chart } from '@/outlook/chart';
 import { AfterFirstPaint } from '@/outlook/components/AfterFirstPaint';
@@ -8,6 +7,7 @@ import { CursorPill } from '@/outlook/components/timeline/CursorPill';
 import { HourLabels } from '@/outlook/components/timeline/HourLabels';
 import { HourTargets } from '@/outlook/components/timeline/HourTargets';
 import type { CursorControls } from '@/outlook/hooks/useCursorControls';
+import { Box } from '@/ui/elements/Box';
 import { VerdictStrip } from '@/verdict/components/VerdictStrip';
 
 type Props = { chart: Chart; now: number; controls: CursorControls };
@@ -16,18 +16,18 @@ type Props = { chart: Chart; now: number; controls: CursorControls };
 export const TimeAxis = memo(function TimeAxis({ chart, now, controls }: Props) {
   const { day } = chart;
   return (
-    <View>
+    <Box>
       <HourLabels chart={chart} now={now} />
       {day.boat && (
-        <View>
+        <Box>
           <VerdictStrip hours={day.hours} />
           <CursorBand chart={chart} now={now} />
-        </View>
+        </Box>
       )}
       <CursorPill chart={chart} now={now} onStep={controls.step} />
       <AfterFirstPaint>
         <HourTargets chart={chart} onPick={controls.moveTo} />
       </AfterFirstPaint>
-    </View>
+    </Box>
   );
 });

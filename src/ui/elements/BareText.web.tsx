@@ -1,0 +1,43 @@
+import { StyleSheet, type TextStyle } from 'react-native';
+
+import type { BareTextProps } from '@/ui/elements/BareText';
+import { domStyle } from '@/ui/elements/domStyle';
+
+// A span is a block among boxes and flows inline within other text, as React Native's text does.
+export function BareText(props: BareTextProps) {
+  const { role, numberOfLines: lines = 0 } = props;
+  const Tag = role === 'heading' ? (`h${props['aria-level'] ?? 1}` as 'h1') : 'span';
+  const [className, style] = domStyle([
+    styles.text$raw,
+    lines === 1 && styles.oneLine,
+    lines > 1 && styles.clamped,
+    props.style,
+  ]);
+  return (
+    <Tag
+      className={className}
+      style={lines > 1 ? { ...style, WebkitLineClamp: lines } : style}
+      role={role}
+      lang={props.lang}
+      aria-hidden={props['aria-hidden'] || undefined}
+      aria-label={props['aria-label']}
+      aria-live={props['aria-live']}
+      data-testid={props.testID}
+    >
+      {props.children}
+    </Tag>
+  );
+}
+
+const styles = StyleSheet.create({
+  text$raw: {
+    position: 'relative',
+    boxSizing: 'border-box',
+    margin: 0,
+    textAlign: 'start',
+    whiteSpace: 'pre-wrap',
+    wordWrap: 'break-word',
+  },
+  oneLine: { maxWidth: '100%', overflow: 'hidden', textOverflow: 'ellipsis', whiteSpace: 'nowrap' },
+  clamped: { display: '-webkit-box', WebkitBoxOrient: 'vertical', overflow: 'clip' },
+} as Record<'text$raw' | 'oneLine' | 'clamped', object> as Record<string, TextStyle>);

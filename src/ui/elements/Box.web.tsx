@@ -1,0 +1,36 @@
+import { StyleSheet } from 'react-native';
+
+import type { BoxProps } from '@/ui/elements/Box';
+import { domStyle } from '@/ui/elements/domStyle';
+
+export function Box(props: BoxProps) {
+  const [className, style] = domStyle([styles.box$raw, props.style]);
+  return (
+    <div
+      className={className}
+      style={style}
+      role={props.role}
+      aria-hidden={props['aria-hidden'] || undefined}
+      aria-label={props['aria-label']}
+      data-testid={props.testID}
+    >
+      {props.children}
+    </div>
+  );
+}
+
+// React Native's defaults. `$raw` makes them one class, which every other style overrides.
+const styles = StyleSheet.create({
+  box$raw: {
+    display: 'flex',
+    flexDirection: 'column',
+    flexShrink: 0,
+    alignContent: 'flex-start',
+    position: 'relative',
+    boxSizing: 'border-box',
+    borderStyle: 'solid',
+    borderWidth: 0,
+    minWidth: 0,
+    minHeight: 0,
+  },
+});
