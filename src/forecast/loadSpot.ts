@@ -62,13 +62,20 @@ async function requestFeed(spotId: string, name: FeedName): Promise<void> {
   requests.delete(`${spotId}/${name}`);
 }
 
-async function load(spotId: string, isDue: (data: HeldData) => boolean): Promise<HeldData> {
+async function load(
+  spotId: string,
+  isDue: (data: HeldData) => boolean,
+  onHeld?: () => void,
+): Promise<HeldData> {
   const saved = spotDataState[spotId] ? null : await readSaved(spotId);
   const known = spotDataState[spotId] ?? withLoading(saved ?? NOT_LOADED, []);
   const due = isDue(known);
   const names = FEED_NAMES.filter((name) => due || known[name].loading);
   // One step, so that old data never shows for a moment as if nothing were being checked.
-  if (names.length > 0 || !spotDataState[spotId]) holdData(spotId, withLoading(known, names));
+  if (names.some((name) => !known[name].loading) || !spotDataState[spotId]) {
+    holdData(spotId, withLoading(known, names));
+  }
+  onHeld?.();
 
   const arrivals = names.map((name) => {
     const key = `${spotId}/${name}`;
@@ -83,8 +90,8 @@ async function load(spotId: string, isDue: (data: HeldData) => boolean): Promise
 }
 
 /** Shows the saved copy at once, then asks again if it is over 30 minutes old. Never rejects. */
-export const openSpotData = (spotId: string): Promise<HeldData> =>
-  load(spotId, (data) => needsRefresh(data, Date.now()));
+export const openSpotData = (spotId: string, onHeld?: () => void): Promise<HeldData> =>
+  load(spotId, (data) => needsRefresh(data, Date.now()), onHeld);
 
 /** Asks again for all four, whatever their age. Never rejects. */
 export const refreshSpotData = (spotId: string): Promise<HeldData> => load(spotId, () => true);

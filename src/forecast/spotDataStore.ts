@@ -1,8 +1,9 @@
 import { FEED_NAMES, type FeedName } from '@marine/core/shapes/answers';
 import type { SpotData } from '@marine/core/shapes/spotData';
-import { proxy, ref, useSnapshot } from 'valtio';
+import { proxy, ref } from 'valtio';
 
 import type { SavedCopy } from '@/forecast/savedCopy';
+import { useSelected } from '@/platform/useSelected';
 
 export type HeldData = SpotData & SavedCopy;
 
@@ -34,4 +35,4 @@ export function withLoading(copy: SavedCopy, names: readonly FeedName[]): HeldDa
 
 /** What is held for a spot. It loads nothing: see `useOpenSpot`. */
 export const useSpotData = (spotId: string): SpotData =>
-  (useSnapshot(spotDataState, { sync: true })[spotId] as HeldData | undefined) ?? NOT_LOADED;
+  useSelected(spotDataState, () => heldDataOf(spotId));

@@ -12,9 +12,23 @@ export type TranslateOf<Set> = Set extends Messages<infer Key> ? Translate<Key> 
 
 export const i18n = new I18n({}, { defaultSeparator: '/' });
 
+// The library picks the message. `fill` puts the values in.
+i18n.interpolate = (_, message) => message;
+
 // One pass, so that a name which looks like a placeholder stays as it was typed.
-i18n.interpolate = (_, message, values) =>
+const fill = (message: string, values: Values): string =>
   message.replace(/%\{(\w+)\}/g, (_placeholder, name: string) => String(values[name]));
+
+function translator<Key extends string>(scope: string, locale: Language): Translate<Key> {
+  // Looking a message up is most of the cost of wording an hour.
+  const picked = new Map<string, string>();
+  return (key, values) => {
+    const count = values?.count as number | undefined;
+    const id = `${key}/${count}`;
+    if (!picked.has(id)) picked.set(id, i18n.t(`${scope}/${key}`, { count, locale }));
+    return values ? fill(picked.get(id)!, values) : picked.get(id)!;
+  };
+}
 
 /** A feature's words. The Chinese must have every key of the English; `count` picks a plural. */
 export function defineMessages<Key extends string>(
@@ -23,11 +37,7 @@ export function defineMessages<Key extends string>(
   zh: Record<NoInfer<Key>, string>,
 ): Messages<Key> {
   i18n.store({ en: { [scope]: en }, 'zh-Hans': { [scope]: zh } });
-  const translator =
-    (locale: Language): Translate<Key> =>
-    (key, values) =>
-      i18n.t(`${scope}/${key}`, { ...values, locale });
-  return { en: translator('en'), 'zh-Hans': translator('zh-Hans') };
+  return { en: translator(scope, 'en'), 'zh-Hans': translator(scope, 'zh-Hans') };
 }
 
 export const useMessages = <Key extends string>(messages: Messages<Key>): Translate<Key> =>

@@ -1,10 +1,10 @@
 import type { Spot } from '@marine/core/shapes/spot';
 import { usePathname } from 'expo-router';
 import { useState } from 'react';
-import { useSnapshot } from 'valtio';
 
 import { isLoading } from '@/forecast/dataState';
-import { spotDataState, type HeldData } from '@/forecast/spotDataStore';
+import { spotDataState } from '@/forecast/spotDataStore';
+import { useSelected } from '@/platform/useSelected';
 import { usePreferences } from '@/preferences/preferences';
 
 /**
@@ -15,9 +15,9 @@ export function useMapWanted(covered: boolean, active?: Spot): boolean {
   const [wanted, setWanted] = useState(false);
   const onSpot = usePathname().startsWith('/spot/');
   const { safetyAcknowledged } = usePreferences();
-  const held = Object.values(useSnapshot(spotDataState)) as HeldData[];
+  const noneLoaded = useSelected(spotDataState, (held) => Object.values(held).every(isLoading));
 
-  const spotIsLoading = active && safetyAcknowledged && held.every(isLoading);
+  const spotIsLoading = active && safetyAcknowledged && noneLoaded;
   if (!wanted && !(onSpot && (covered || spotIsLoading))) setWanted(true);
   return wanted;
 }

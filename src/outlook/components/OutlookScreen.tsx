@@ -5,6 +5,7 @@ import { useState } from 'react';
 import { RefreshButton } from '@/forecast/components/RefreshButton';
 import { useOpenSpot } from '@/forecast/hooks/useOpenSpot';
 import { usePullToRefresh } from '@/forecast/hooks/usePullToRefresh';
+import { readAhead } from '@/forecast/readAhead';
 import { NOT_LOADED } from '@/forecast/spotDataStore';
 import { OutlookContent } from '@/outlook/components/OutlookContent';
 import { SpotSubtitle } from '@/outlook/components/SpotSubtitle';
@@ -19,7 +20,8 @@ import { useSpotNamer } from '@/spots/spotWords';
 import { Sheet } from '@/ui/sheet/Sheet';
 import { useAssessment } from '@/verdict/hooks/useAssessment';
 
-const showSpot = (id: string): void => router.setParams({ id, at: undefined });
+const showSpot = (id: string): void =>
+  void readAhead(id, () => router.setParams({ id, at: undefined }));
 
 export function OutlookScreen({ spot }: { spot: Spot }) {
   const data = useOpenSpot(spot.id);

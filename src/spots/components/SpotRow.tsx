@@ -2,6 +2,7 @@ import type { Spot } from '@marine/core/shapes/spot';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 
+import { readAhead } from '@/forecast/readAhead';
 import { usePreferences, type Language } from '@/preferences/preferences';
 import { countyName } from '@/spots/counties';
 import { listMessages } from '@/spots/locales/listMessages';
@@ -15,6 +16,8 @@ function detailOf(spot: Spot, name: string, language: Language): string {
   if (spot.kind !== 'custom') return name === spot.name ? countyName(spot, language) : spot.name;
   return listMessages[language]('ownSpot');
 }
+
+const open = (spotId: string) => readAhead(spotId, () => router.push(`/spot/${spotId}`));
 
 type Props = { spot?: Spot; name: string; first: boolean; last: boolean; controls?: ReactNode };
 
@@ -31,7 +34,7 @@ export function SpotRow({ spot, name, first, last, controls }: Props) {
         icon={controls ? undefined : spot?.kind === 'beach' ? 'beach' : 'boat'}
         accessory={controls ? null : undefined}
         controls={controls}
-        onPress={spot && (() => router.push(`/spot/${rememberedSideOf(spot.id)}`))}
+        onPress={spot && (() => open(rememberedSideOf(spot.id)))}
       />
     </Box>
   );

@@ -12,6 +12,8 @@ import { useSpotNamer } from '@/spots/spotWords';
 import { Chip } from '@/ui/Chip';
 import { SPACE } from '@/ui/theme';
 
+const CHIPS_IN_SIGHT = 4;
+
 type Props = { onPick: (spotId: string) => void; floating?: boolean; shownId?: string };
 
 /** The saved spots as a row of chips that runs to the edges of a sheet or of the map. */
@@ -32,6 +34,7 @@ export function SpotSwitcher({ onPick, floating, shownId }: Props) {
       role="navigation"
       aria-label={t('savedSpots')}
       horizontal
+      initialNumToRender={CHIPS_IN_SIGHT}
       showsHorizontalScrollIndicator={false}
       style={floating ? styles.overMap : styles.inSheet}
       contentContainerStyle={styles.chips}

@@ -4,6 +4,7 @@ import { useIsFocused } from 'expo-router';
 import { useEffect, useMemo } from 'react';
 
 import { isLoading } from '@/forecast/dataState';
+import { usePainted } from '@/ui/firstPaint';
 import type { Judged } from '@/verdict/hooks/useAssessment';
 import { isConclusive } from '@/windows/planSummary';
 import { noteWindowsSeen, windowsSeenBefore } from '@/windows/seenWindows';
@@ -11,12 +12,13 @@ import { noteWindowsSeen, windowsSeenBefore } from '@/windows/seenWindows';
 /** How the windows have got worse since the user last saw them, with this boat. */
 export function useWindowChanges(judged: Judged, plan: DeparturePlan): WindowChange[] {
   const focused = useIsFocused();
+  const shown = usePainted() && focused;
   const conclusive = isConclusive(plan);
 
   useEffect(() => {
     // The four feeds of a refresh arrive one by one, and only the whole of it counts as seen.
-    if (focused && conclusive && !isLoading(judged.data)) noteWindowsSeen(judged, plan.windows);
-  }, [focused, conclusive, judged, plan]);
+    if (shown && conclusive && !isLoading(judged.data)) noteWindowsSeen(judged, plan.windows);
+  }, [shown, conclusive, judged, plan]);
 
   return useMemo(
     () => (conclusive ? compareWindows(windowsSeenBefore(judged), plan.windows, judged.now) : []),

@@ -79,14 +79,14 @@ const hasForecast = (hour: HourConditions): boolean =>
 
 function groupByHour(hourly: readonly HourlyForecast[]): Map<number, HourlyForecast[]> {
   const groups = new Map<number, HourlyForecast[]>();
-  let stamp: string | undefined;
-  let group: HourlyForecast[] = [];
+  // Every model repeats the same times, so each is parsed once.
+  const byStamp = new Map<string, HourlyForecast[]>();
   for (const row of hourly) {
-    // An hour's rows usually come together, which spares parsing the same time again.
-    if (row.time !== stamp) {
-      stamp = row.time;
-      const time = startOfHour(Date.parse(stamp));
+    let group = byStamp.get(row.time);
+    if (!group) {
+      const time = startOfHour(Date.parse(row.time));
       groups.set(time, (group = groups.get(time) ?? []));
+      byStamp.set(row.time, group);
     }
     group.push(withoutFillValues(row));
   }

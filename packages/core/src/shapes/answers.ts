@@ -1,13 +1,8 @@
 import { z } from 'zod';
 
 import { isoTimeSchema } from './common';
-import {
-  alertSchema,
-  buoyObsSchema,
-  hourlyForecastSchema,
-  tideEventSchema,
-  tidePointSchema,
-} from './weather';
+import { hourlyRowsSchema } from './hourlyRows';
+import { alertSchema, buoyObsSchema, tideEventSchema, tidePointSchema } from './weather';
 
 /** One provider behind an endpoint. `ok` is about the last attempt; a saved copy may stand behind it. */
 export const sourceStatusSchema = z.object({
@@ -27,7 +22,7 @@ const answerSchema = z.object({
 });
 
 export const answerSchemas = {
-  forecast: answerSchema.extend({ hourly: z.array(hourlyForecastSchema) }),
+  forecast: answerSchema.extend({ hourly: hourlyRowsSchema }),
   tides: answerSchema.extend({
     tides: z.array(tideEventSchema),
     curve: z.array(tidePointSchema),

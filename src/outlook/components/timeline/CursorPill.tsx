@@ -6,6 +6,7 @@ import type { Chart } from '@/outlook/chart';
 import { useCursorTime, useDragging } from '@/outlook/cursor';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { spokenHour } from '@/outlook/spokenHour';
+import { usePainted } from '@/ui/firstPaint';
 import { Text } from '@/ui/Text';
 import { RADIUS, themedStyles } from '@/ui/theme';
 
@@ -26,6 +27,7 @@ export function CursorPill({ chart, now, onStep }: Props) {
   const { day, format, textScale } = chart;
   const time = useCursorTime(now);
   const dragging = useDragging();
+  const spoken = usePainted() && !dragging;
   const width = PILL_WIDTH * textScale;
   const left = pillCentre(chart, time) - width / 2;
   return (
@@ -38,7 +40,7 @@ export function CursorPill({ chart, now, onStep }: Props) {
       aria-valuemin={0}
       aria-valuemax={day.hours.length - 1}
       aria-valuenow={Math.floor((time - day.start) / HOUR_MS)}
-      aria-valuetext={dragging ? undefined : spokenHour(day, time, format)}
+      aria-valuetext={spoken ? spokenHour(day, time, format) : undefined}
       accessibilityActions={ADJUSTMENTS}
       onAccessibilityAction={({ nativeEvent }) =>
         onStep(nativeEvent.actionName === 'increment' ? 1 : -1)

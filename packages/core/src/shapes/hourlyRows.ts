@@ -1,0 +1,28 @@
+import { INVALID, withParser, z } from 'zod';
+
+import { hourlyForecastSchema, type HourlyForecast } from './weather';
+
+const { time: timeSchema, model: _model, ...valueSchemas } = hourlyForecastSchema.shape;
+const QUANTITIES = new Set(Object.keys(valueSchemas));
+
+function isComplete(row: Record<string, unknown> | null): boolean {
+  let found = 0;
+  for (const key in row) {
+    if (key === 'time' || key === 'model') continue;
+    const value = row[key];
+    if (!QUANTITIES.has(key) || (value !== null && !Number.isFinite(value))) return false;
+    found++;
+  }
+  return found === QUANTITIES.size && typeof row!.model === 'string';
+}
+
+/** Takes rows just as the backend writes them, and leaves any others to the schema. */
+function takeCompleteRows(rows: unknown): HourlyForecast[] | typeof INVALID {
+  if (!Array.isArray(rows) || !rows.every(isComplete)) return INVALID;
+  const times = [...new Set(rows.map((row) => row.time))];
+  if (!times.every((time) => timeSchema.safeParse(time).success)) return INVALID;
+  return rows.map((row) => ({ ...row }));
+}
+
+/** A forecast has some 14,000 values, and where `eval` is barred zod is slow to visit them all. */
+export const hourlyRowsSchema = withParser(z.array(hourlyForecastSchema), takeCompleteRows);
