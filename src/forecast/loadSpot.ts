@@ -15,7 +15,9 @@ import {
 import type { Shelf } from '@/platform/shelf';
 import { reportStorageProblem } from '@/platform/storageProblems';
 
-const requests = new Map<string, Promise<void>>();
+type FeedRequest = { arrived: Promise<void>; kept: Promise<void> };
+
+const requests = new Map<string, FeedRequest>();
 const refreshListeners = new Set<(spotId: string) => void>();
 
 /** Calls `listener` after each round of requests for a spot has settled. */
@@ -62,6 +64,15 @@ async function requestFeed(spotId: string, name: FeedName): Promise<void> {
   requests.delete(`${spotId}/${name}`);
 }
 
+function shareRequest(spotId: string, name: FeedName): FeedRequest {
+  const key = `${spotId}/${name}`;
+  if (!requests.has(key)) {
+    const arrived = requestFeed(spotId, name);
+    requests.set(key, { arrived, kept: arrived.then(() => keepRecent(spotId)) });
+  }
+  return requests.get(key)!;
+}
+
 async function load(
   spotId: string,
   isDue: (data: HeldData) => boolean,
@@ -77,19 +88,14 @@ async function load(
   }
   onHeld?.();
 
-  const arrivals = names.map((name) => {
-    const key = `${spotId}/${name}`;
-    if (!requests.has(key)) requests.set(key, requestFeed(spotId, name));
-    return requests.get(key)!;
-  });
-  const writes = arrivals.map((arrival) => arrival.then(() => keepRecent(spotId)));
-  await Promise.all(arrivals);
+  const underWay = names.map((name) => shareRequest(spotId, name));
+  await Promise.all(underWay.map(({ arrived }) => arrived));
   if (names.length > 0) refreshListeners.forEach((listener) => listener(spotId));
-  await Promise.all(writes);
+  await Promise.all(underWay.map(({ kept }) => kept));
   return heldDataOf(spotId);
 }
 
-/** Shows the saved copy at once, then asks again if it is over 30 minutes old. Never rejects. */
+/** Holds the saved copy, calls `onHeld`, and asks again if it is over 30 minutes old. Never rejects. */
 export const openSpotData = (spotId: string, onHeld?: () => void): Promise<HeldData> =>
   load(spotId, (data) => needsRefresh(data, Date.now()), onHeld);
 

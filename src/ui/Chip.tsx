@@ -1,7 +1,7 @@
 import { Box } from '@/ui/elements/Box';
 import { Tappable, type TappableProps } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
-import { FLOATING_SHADOW, RADIUS, SPACE, themedStyles } from '@/ui/theme';
+import { FLOATING_SHADOW, RADIUS, SPACE, themedStyles, TOUCH_SIZE } from '@/ui/theme';
 
 type Props = Omit<TappableProps, 'children'> & {
   label: string;
@@ -24,6 +24,16 @@ export function Chip({ label, chosen, floating, ...props }: Props) {
   );
 }
 
+/** Keeps the height of a row of chips that is still to be drawn. */
+export function ChipSpace({ style }: Pick<Props, 'style'>) {
+  const styles = useChipStyles();
+  return (
+    <Box style={[styles.chip, styles.space, style]}>
+      <Text> </Text>
+    </Box>
+  );
+}
+
 const useChipStyles = themedStyles((colors) => ({
   chip: {
     maxWidth: 260,
@@ -32,6 +42,7 @@ const useChipStyles = themedStyles((colors) => ({
     borderRadius: RADIUS.round,
     backgroundColor: colors.card,
   },
+  space: { minHeight: TOUCH_SIZE, opacity: 0 },
   chosen: { backgroundColor: colors.text },
   floating: { boxShadow: FLOATING_SHADOW },
 }));

@@ -1,8 +1,6 @@
-import { Appearance, StyleSheet } from 'react-native';
-import { proxy } from 'valtio';
+import { StyleSheet } from 'react-native';
 
-import { useSelected } from '@/platform/useSelected';
-import { preferences } from '@/preferences/preferences';
+import { useScheme, type Scheme } from '@/ui/scheme';
 
 const light = {
   sheet: '#F1F3F7',
@@ -88,7 +86,6 @@ const dark: Colors = {
 };
 
 export const THEMES = { light, dark };
-export type Scheme = keyof typeof THEMES;
 
 export const SPACE = { xs: 4, s: 8, m: 12, l: 16, xl: 24 } as const;
 export const RADIUS = { control: 10, card: 16, sheet: 22, round: 999 } as const;
@@ -97,17 +94,6 @@ export const TOUCH_SIZE = 44;
 /** The pale ring gives an edge in the dark, where a shadow cannot be seen. */
 export const FLOATING_SHADOW =
   '0 0 0 1px rgba(255, 255, 255, 0.14), 0 2px 10px rgba(8, 14, 24, 0.25)';
-
-// React Native's own hook would add a system listener for every text on the screen.
-const system = proxy({ scheme: Appearance.getColorScheme(), preferences });
-Appearance.addChangeListener(({ colorScheme }) => (system.scheme = colorScheme));
-
-function schemeOf({ scheme, preferences: { theme } }: typeof system): Scheme {
-  if (theme !== 'system') return theme;
-  return scheme === 'dark' ? 'dark' : 'light';
-}
-
-export const useScheme = (): Scheme => useSelected(system, schemeOf);
 
 export const useColors = (): Colors => THEMES[useScheme()];
 

@@ -10,8 +10,9 @@ import { startCustomSpot } from '@/map/mapActions';
 import { googleStyleOf } from '@/map/native/googleStyle';
 import { toCamera, toPosition, toRegion } from '@/map/native/region';
 import { VendorMark } from '@/map/native/VendorMark';
+import { useScheme } from '@/ui/scheme';
 import { useTextScale } from '@/ui/textScale';
-import { THEMES, useScheme } from '@/ui/theme';
+import { THEMES } from '@/ui/theme';
 
 const MOVE_MS = 350;
 

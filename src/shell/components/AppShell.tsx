@@ -11,8 +11,9 @@ import { BannerFrame } from '@/shell/components/BannerFrame';
 import { startUp } from '@/shell/startUp';
 import { matchSystemChrome } from '@/shell/systemChrome';
 import { DialogHost } from '@/ui/DialogHost';
+import { SchemeProvider, useScheme } from '@/ui/scheme';
 import { SheetFrame } from '@/ui/sheet/SheetFrame';
-import { useColors, useScheme } from '@/ui/theme';
+import { useColors } from '@/ui/theme';
 import { Toasts } from '@/ui/toast';
 
 SplashScreen.preventAutoHideAsync();
@@ -58,5 +59,5 @@ function Screens() {
 export function AppShell() {
   const [opened, setOpened] = useState(false);
   useEffect(() => void storesOpened().then(() => setOpened(true)), []);
-  return opened ? <Screens /> : null;
+  return <SchemeProvider>{opened && <Screens />}</SchemeProvider>;
 }

@@ -5,9 +5,10 @@ import { shellMessages } from '@/shell/locales/shellMessages';
 import { Button } from '@/ui/Button';
 import { Box } from '@/ui/elements/Box';
 import { EmptyState } from '@/ui/EmptyState';
+import { SchemeProvider } from '@/ui/scheme';
 import { SPACE, themedStyles } from '@/ui/theme';
 
-export function CrashScreen({ retry }: ErrorBoundaryProps) {
+function Apology({ retry }: ErrorBoundaryProps) {
   const t = useMessages(shellMessages);
   const styles = useCrashStyles();
   return (
@@ -16,6 +17,15 @@ export function CrashScreen({ retry }: ErrorBoundaryProps) {
         <Button label={t('tryAgain')} onPress={retry} />
       </EmptyState>
     </Box>
+  );
+}
+
+/** Stands in for the whole shell, so it brings its own theme. */
+export function CrashScreen(props: ErrorBoundaryProps) {
+  return (
+    <SchemeProvider>
+      <Apology {...props} />
+    </SchemeProvider>
   );
 }
 

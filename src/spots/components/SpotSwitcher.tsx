@@ -9,10 +9,9 @@ import { spotMessages } from '@/spots/locales/spotMessages';
 import { useSavedSpots } from '@/spots/savedSpots';
 import { rememberedSideOf, useActiveSpotId } from '@/spots/spotNavigation';
 import { useSpotNamer } from '@/spots/spotWords';
-import { Chip } from '@/ui/Chip';
+import { Chip, ChipSpace } from '@/ui/Chip';
+import { useSlidingIn } from '@/ui/sheet/SheetFrame';
 import { SPACE } from '@/ui/theme';
-
-const CHIPS_IN_SIGHT = 4;
 
 type Props = { onPick: (spotId: string) => void; floating?: boolean; shownId?: string };
 
@@ -25,7 +24,9 @@ export function SpotSwitcher({ onPick, floating, shownId }: Props) {
   const saved = useSavedSpots();
   const spots = useMemo(() => saved.flatMap(({ spotId }) => findSpot(spotId) ?? []), [saved]);
   const list = useRevealedItem<Spot>(spots.findIndex((spot) => spot.id === activeId));
+  const slidingIn = useSlidingIn();
   if (spots.length === 0) return null;
+  if (slidingIn) return <ChipSpace style={styles.inSheet} />;
 
   return (
     <FlatList
@@ -34,7 +35,6 @@ export function SpotSwitcher({ onPick, floating, shownId }: Props) {
       role="navigation"
       aria-label={t('savedSpots')}
       horizontal
-      initialNumToRender={CHIPS_IN_SIGHT}
       showsHorizontalScrollIndicator={false}
       style={floating ? styles.overMap : styles.inSheet}
       contentContainerStyle={styles.chips}

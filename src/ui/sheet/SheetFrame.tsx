@@ -1,4 +1,4 @@
-import { createContext, useEffect, useMemo, useState, type ReactNode } from 'react';
+import { createContext, use, useMemo, type ReactNode } from 'react';
 import {
   Animated,
   KeyboardAvoidingView,
@@ -9,8 +9,10 @@ import {
 } from 'react-native';
 import { SafeAreaInsetsContext, useSafeAreaInsets } from 'react-native-safe-area-context';
 
+import { usePainted } from '@/ui/firstPaint';
 import { useSheetOpen, useSheetSize } from '@/ui/sheet/sheetLayout';
 import { closeSheets } from '@/ui/sheet/sheetNavigation';
+import { useSlide } from '@/ui/sheet/useSlide';
 import { FLOATING_SHADOW, RADIUS, SPACE, themedStyles } from '@/ui/theme';
 
 const DISMISS_DISTANCE = 120;
@@ -21,37 +23,34 @@ const MAP_LOGO_HEIGHT = 40;
 /** Spread on a sheet's header, so that dragging it down closes the sheet. */
 export const SheetDragContext = createContext<GestureResponderHandlers>({});
 
-const slide = (offset: Animated.Value, toValue: number) =>
-  Animated.timing(offset, {
-    toValue,
-    duration: 220,
-    useNativeDriver: Platform.OS !== 'web',
-  }).start();
+const SlidingInContext = createContext(false);
+
+/** True for the first frame of the sheet's way up, when its controls can wait. */
+export const useSlidingIn = (): boolean => use(SlidingInContext);
 
 /** The one sheet over the map. Every route but the map is a screen inside it. */
 export function SheetFrame({ children }: { children: ReactNode }) {
   const styles = useFrameStyles();
   const open = useSheetOpen();
+  const slidingIn = !usePainted(open);
   const { beside, width } = useSheetSize();
   const { height } = useWindowDimensions();
   const insets = useSafeAreaInsets();
-  const [offset] = useState(() => new Animated.Value(open ? 0 : height));
-
-  useEffect(() => slide(offset, open ? 0 : height), [offset, open, height]);
+  const { style: slid, hold, release } = useSlide(open ? 0 : height);
 
   const drag = useMemo(
     () =>
       PanResponder.create({
         onMoveShouldSetPanResponder: (_, { dx, dy }) => dy > 8 && dy > Math.abs(dx),
-        onPanResponderMove: (_, { dy }) => offset.setValue(Math.max(0, dy)),
+        onPanResponderMove: (_, { dy }) => hold(Math.max(0, dy)),
         onPanResponderRelease: (_, { dy, vy }) => {
           // A form may refuse to close, so the sheet returns until the route really changes.
-          slide(offset, 0);
+          release();
           if (dy > DISMISS_DISTANCE || vy > DISMISS_POINTS_PER_MS) closeSheets();
         },
-        onPanResponderTerminate: () => slide(offset, 0),
+        onPanResponderTerminate: release,
       }).panHandlers,
-    [offset],
+    [hold, release],
   );
 
   const top = Math.max(insets.top, LEAST_TOP_GAP);
@@ -68,17 +67,13 @@ export function SheetFrame({ children }: { children: ReactNode }) {
     <Animated.View
       role="main"
       aria-hidden={!open}
-      style={[
-        styles.frame,
-        place,
-        lifted,
-        !open && styles.closed,
-        { transform: [{ translateY: offset }] },
-      ]}
+      style={[styles.frame, place, lifted, !open && styles.closed, slid]}
     >
       <KeyboardAvoidingView behavior="padding" keyboardVerticalOffset={top} style={styles.fill}>
         <SafeAreaInsetsContext value={lifted ? { ...insets, bottom: 0 } : insets}>
-          <SheetDragContext value={drag}>{children}</SheetDragContext>
+          <SheetDragContext value={drag}>
+            <SlidingInContext value={slidingIn}>{children}</SlidingInContext>
+          </SheetDragContext>
         </SafeAreaInsetsContext>
       </KeyboardAvoidingView>
     </Animated.View>

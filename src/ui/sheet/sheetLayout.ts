@@ -1,6 +1,8 @@
 import { usePathname } from 'expo-router';
 import { useWindowDimensions } from 'react-native';
 
+export const SLIDE_MS = 220;
+
 const SIDE_SHEET_WIDTH = 430;
 const LEAST_MAP_WIDTH = 300;
 

@@ -11,8 +11,7 @@ import { noteWindowsSeen, windowsSeenBefore } from '@/windows/seenWindows';
 
 /** How the windows have got worse since the user last saw them, with this boat. */
 export function useWindowChanges(judged: Judged, plan: DeparturePlan): WindowChange[] {
-  const focused = useIsFocused();
-  const shown = usePainted() && focused;
+  const shown = usePainted(useIsFocused());
   const conclusive = isConclusive(plan);
 
   useEffect(() => {
