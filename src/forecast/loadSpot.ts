@@ -2,8 +2,9 @@ import { needsRefresh } from '@marine/core/freshness';
 import { FEED_NAMES, type FeedName } from '@marine/core/shapes/answers';
 
 import { fetchFeed } from '@/forecast/fetchFeed';
-import { askIfDemo, noteSampleData } from '@/forecast/sampleData';
-import { isSampleCopy, newestOf, readCopy, writeCopy, type SavedCopy } from '@/forecast/savedCopy';
+import { readSaved } from '@/forecast/readSaved';
+import { noteSampleData } from '@/forecast/sampleData';
+import { writeCopy } from '@/forecast/savedCopy';
 import {
   heldDataOf,
   holdData,
@@ -12,7 +13,6 @@ import {
   withLoading,
   type HeldData,
 } from '@/forecast/spotDataStore';
-import type { Shelf } from '@/platform/shelf';
 import { reportStorageProblem } from '@/platform/storageProblems';
 
 type FeedRequest = { arrived: Promise<void>; kept: Promise<void> };
@@ -24,21 +24,6 @@ const refreshListeners = new Set<(spotId: string) => void>();
 export function onSpotRefreshed(listener: (spotId: string) => void): () => void {
   refreshListeners.add(listener);
   return () => refreshListeners.delete(listener);
-}
-
-const readShelf = (shelf: Shelf, spotId: string): Promise<SavedCopy | null> =>
-  readCopy(shelf, spotId).catch(() => (reportStorageProblem('unreadable'), null));
-
-async function readSaved(spotId: string): Promise<SavedCopy | null> {
-  // The pack is the newer one when the recent copy could not be written, or came from another tab.
-  const found = await Promise.all([readShelf('recent', spotId), readShelf('packs', spotId)]);
-  let copies = found.filter((copy) => copy !== null);
-  if (copies.some(isSampleCopy)) {
-    // The demo once ran at this address.
-    if ((await askIfDemo()) === false) copies = copies.filter((copy) => !isSampleCopy(copy));
-    else noteSampleData();
-  }
-  return copies.length > 0 ? copies.reduce(newestOf) : null;
 }
 
 async function keepRecent(spotId: string): Promise<void> {

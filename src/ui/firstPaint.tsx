@@ -1,16 +1,17 @@
 import { startTransition, useEffect, useState, type ReactNode } from 'react';
 
+/** Calls `run` once the next frame has been painted. Returns the way to cancel. */
+export function afterPaint(run: () => void): () => void {
+  let frame = requestAnimationFrame(() => (frame = requestAnimationFrame(run)));
+  return () => cancelAnimationFrame(frame);
+}
+
 /** False until a frame has been painted with the caller `shown`. */
 export function usePainted(shown = true): boolean {
   const [painted, setPainted] = useState(false);
   if (painted && !shown) setPainted(false);
   useEffect(() => {
-    if (!shown) return;
-    // The first callback runs just before the frame that shows the caller.
-    let frame = requestAnimationFrame(() => {
-      frame = requestAnimationFrame(() => startTransition(() => setPainted(true)));
-    });
-    return () => cancelAnimationFrame(frame);
+    if (shown) return afterPaint(() => startTransition(() => setPainted(true)));
   }, [shown]);
   return painted;
 }

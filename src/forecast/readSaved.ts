@@ -1,0 +1,44 @@
+import { summarizeHours } from '@marine/core/conditions/hours';
+
+import { askIfDemo, noteSampleData } from '@/forecast/sampleData';
+import { isSampleCopy, newestOf, readCopy, type SavedCopy } from '@/forecast/savedCopy';
+import { spotDataState } from '@/forecast/spotDataStore';
+import type { Shelf } from '@/platform/shelf';
+import { reportStorageProblem } from '@/platform/storageProblems';
+
+const readShelf = (shelf: Shelf, spotId: string): Promise<SavedCopy | null> =>
+  readCopy(shelf, spotId).catch(() => (reportStorageProblem('unreadable'), null));
+
+// Apart from the held data, so that nothing is shown before the refresh rule has seen it.
+const earlyReads = new Map<string, Promise<SavedCopy[]>>();
+
+async function readShelves(spotId: string): Promise<SavedCopy[]> {
+  const found = await Promise.all([readShelf('recent', spotId), readShelf('packs', spotId)]);
+  return found.filter((copy) => copy !== null);
+}
+
+/** Reads and summarizes, one by one, the copies of spots that may be opened next. */
+export async function readEarly(spotIds: readonly string[]): Promise<void> {
+  for (const spotId of spotIds) {
+    if (spotDataState[spotId] || earlyReads.has(spotId)) continue;
+    const reading = readShelves(spotId);
+    earlyReads.set(spotId, reading);
+    const forecast = (await reading)[0]?.forecast.answer;
+    if (forecast) summarizeHours(forecast.hourly);
+  }
+}
+
+export const forgetEarlyReads = (): void => earlyReads.clear();
+
+/** The newest of what is saved for a spot. Never rejects. */
+export async function readSaved(spotId: string): Promise<SavedCopy | null> {
+  let copies = await (earlyReads.get(spotId) ?? readShelves(spotId));
+  earlyReads.delete(spotId);
+  if (copies.some(isSampleCopy)) {
+    // The demo once ran at this address.
+    if ((await askIfDemo()) === false) copies = copies.filter((copy) => !isSampleCopy(copy));
+    else noteSampleData();
+  }
+  // The pack is the newer one when the recent copy could not be written, or came from another tab.
+  return copies.length > 0 ? copies.reduce(newestOf) : null;
+}
