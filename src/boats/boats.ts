@@ -1,9 +1,8 @@
 import { boatProfileSchema, DEFAULT_BOAT, type BoatProfile } from '@marine/core/shapes/boat';
-import { snapshot } from 'valtio';
 import { z } from 'zod';
 
 import { storedState } from '@/platform/storedState';
-import { useSelected } from '@/platform/useSelected';
+import { usePlainSnapshot } from '@/platform/useSelected';
 
 export const boatsState = storedState({
   key: 'boats',
@@ -12,9 +11,7 @@ export const boatsState = storedState({
   defaults: { boats: [] },
 });
 
-// A plain snapshot: the rules read a boat's limits thousands of times, which `useSnapshot` would track.
-export const useBoats = (): readonly BoatProfile[] =>
-  useSelected(boatsState, (state) => snapshot(state).boats);
+export const useBoats = (): readonly BoatProfile[] => usePlainSnapshot(boatsState).boats;
 
 export const activeBoatOf = (boats: readonly BoatProfile[]): BoatProfile =>
   boats.find((boat) => boat.active) ?? DEFAULT_BOAT;

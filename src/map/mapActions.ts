@@ -4,6 +4,7 @@ import * as Haptics from 'expo-haptics';
 import { Platform } from 'react-native';
 
 import { readAhead } from '@/forecast/readAhead';
+import { readEarly } from '@/forecast/readSaved';
 import { formatFor } from '@/i18n/format';
 import { mapCamera, centreOn, stepOf } from '@/map/camera';
 import { dismissHint, setFilter } from '@/map/mapChoices';
@@ -20,6 +21,11 @@ const LEAST_CLUSTER_STEP = 2;
 
 export const openSpot = (spotId: string): void =>
   void readAhead(spotId, () => openOverMap(`/spot/${spotId}`));
+
+/** A finger has landed on a mark, and may yet lift there. */
+export function touchMark({ target }: Mark): void {
+  if (target && 'spotId' in target) readEarly([rememberedSideOf(target.spotId)]);
+}
 
 export function pressMark({ target, position }: Mark): void {
   if (!target) return;

@@ -20,7 +20,7 @@ export type Chart = {
 };
 
 type Point = TimelineDay['points'][number];
-type ValueOf = (hour: HourConditions) => number | null | undefined;
+export type ValueOf = (hour: HourConditions) => number | null | undefined;
 
 const valueAt = ({ conditions }: Point, pick: ValueOf): number | null =>
   (conditions && pick(conditions)) ?? null;

@@ -1,5 +1,5 @@
 import { useCallback, useSyncExternalStore } from 'react';
-import { subscribe } from 'valtio';
+import { snapshot, subscribe, type Snapshot } from 'valtio';
 
 /**
  * One plain value from a store, updated at once. It costs a fraction of `useSnapshot`, which
@@ -12,3 +12,7 @@ export function useSelected<State extends object, Value>(
   const watch = useCallback((onChange: () => void) => subscribe(state, onChange, true), [state]);
   return useSyncExternalStore(watch, () => select(state));
 }
+
+/** A whole store as plain data, for lists and for values that the rules read thousands of times. */
+export const usePlainSnapshot = <State extends object>(state: State): Snapshot<State> =>
+  useSelected(state, snapshot);

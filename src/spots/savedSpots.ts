@@ -1,11 +1,11 @@
 import { savedSpotSchema, type SavedSpot } from '@marine/core/shapes/spot';
 import { stampEdit } from '@marine/core/sync/stamps';
 import { useMemo } from 'react';
-import { useSnapshot } from 'valtio';
 import { z } from 'zod';
 
 import { newRecordId } from '@/platform/recordId';
 import { storedState } from '@/platform/storedState';
+import { usePlainSnapshot } from '@/platform/useSelected';
 
 /** Removed spots stay as tombstones, so that a removal syncs. */
 export const savedSpotsState = storedState({
@@ -30,7 +30,7 @@ const inOrder = (records: readonly SavedSpot[]): SavedSpot[] =>
     .sort((a, b) => a.order - b.order || (a.spotId < b.spotId ? -1 : 1));
 
 export function useSavedSpots(): readonly SavedSpot[] {
-  const { records } = useSnapshot(savedSpotsState);
+  const { records } = usePlainSnapshot(savedSpotsState);
   return useMemo(() => inOrder(records), [records]);
 }
 

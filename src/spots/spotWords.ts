@@ -1,9 +1,9 @@
 import type { SavedSpot, Spot } from '@marine/core/shapes/spot';
 import type { Audience } from '@marine/core/units';
 import { useMemo } from 'react';
-import { useSnapshot } from 'valtio';
 
 import type { Format } from '@/i18n/format';
+import { usePlainSnapshot } from '@/platform/useSelected';
 import { usePreferences, type Language } from '@/preferences/preferences';
 import { spotMessages } from '@/spots/locales/spotMessages';
 import { savedSpotsState } from '@/spots/savedSpots';
@@ -30,7 +30,7 @@ export function spotNamer(
 
 export function useSpotNamer(): (spot: Spot) => string {
   const { language } = usePreferences();
-  const { records } = useSnapshot(savedSpotsState);
+  const { records } = usePlainSnapshot(savedSpotsState);
   return useMemo(() => spotNamer(language, records), [language, records]);
 }
 

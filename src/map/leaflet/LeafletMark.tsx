@@ -3,7 +3,7 @@ import { memo, useLayoutEffect, useState } from 'react';
 import { createPortal } from 'react-dom';
 
 import { MarkFace } from '@/map/components/MarkFace';
-import { pressMark } from '@/map/mapActions';
+import { pressMark, touchMark } from '@/map/mapActions';
 import { frameOf, layerOf, type Mark } from '@/map/mark';
 
 /** More than any screen is tall, since Leaflet stacks markers by their height on it. */
@@ -11,6 +11,7 @@ const LAYER_STEP = 10_000;
 
 function createMarker(mark: Mark, face: HTMLElement): L.Marker {
   const { width, height, x, y } = frameOf(mark);
+  face.addEventListener('pointerdown', () => touchMark(mark));
   return L.marker([mark.position.lat, mark.position.lon], {
     icon: L.divIcon({
       html: face,

@@ -10,7 +10,8 @@ const WordedHour = createContext<number | null>(null);
 
 /**
  * During a drag the cursor moves in one frame and the words follow in the next, since both do not fit
- * in one on a slow phone. The verdict and the readouts always change together.
+ * in one on a slow phone. An hour that is crossed within a frame is not worded at all.
+ * The verdict and the readouts always change together.
  */
 export function WordsFollowCursor({ children }: { children: ReactNode }) {
   const cursor = use(CursorContext);
@@ -19,10 +20,8 @@ export function WordsFollowCursor({ children }: { children: ReactNode }) {
   useEffect(() => {
     let timer: ReturnType<typeof setTimeout> | undefined;
     const stop = subscribe(cursor, () => {
-      timer ??= setTimeout(() => {
-        timer = undefined;
-        setFollowing(cursor.hour);
-      }, LAG_MS);
+      clearTimeout(timer);
+      timer = setTimeout(() => setFollowing(cursor.hour), LAG_MS);
     });
     return () => {
       stop();

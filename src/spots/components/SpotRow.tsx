@@ -3,6 +3,7 @@ import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 
 import { readAhead } from '@/forecast/readAhead';
+import { readEarly } from '@/forecast/readSaved';
 import { usePreferences, type Language } from '@/preferences/preferences';
 import { countyName } from '@/spots/counties';
 import { listMessages } from '@/spots/locales/listMessages';
@@ -34,6 +35,7 @@ export function SpotRow({ spot, name, first, last, controls }: Props) {
         icon={controls ? undefined : spot?.kind === 'beach' ? 'beach' : 'boat'}
         accessory={controls ? null : undefined}
         controls={controls}
+        onPressIn={spot && (() => readEarly([rememberedSideOf(spot.id)]))}
         onPress={spot && (() => open(rememberedSideOf(spot.id)))}
       />
     </Box>

@@ -9,6 +9,5 @@ export const Rect = 'rect';
 export const Stop = 'stop';
 export const Svg = 'svg';
 
-export const Path = ({ testID, ...props }: SVGProps<SVGPathElement> & { testID?: string }) => (
-  <path data-testid={testID} {...props} />
-);
+export const Path = ({ testID, ...props }: SVGProps<SVGPathElement> & { testID?: string }) =>
+  props.d ? <path data-testid={testID} {...props} /> : null;

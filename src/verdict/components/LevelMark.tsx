@@ -1,11 +1,12 @@
 import type { Level } from '@marine/core/verdict/factor';
 import { memo } from 'react';
 
-import { Box } from '@/ui/elements/Box';
 import { Path, Svg } from '@/ui/elements/svg';
 import { THEMES, useColors } from '@/ui/theme';
 
 const DISC = 'M12 1a11 11 0 1 0 0 22a11 11 0 1 0 0-22z';
+
+const KEEPS_SIZE = { flexShrink: 0 };
 
 const SHAPES = {
   green: { ground: DISC, sign: 'M7 12.5l3.5 3.5L17 8.5' },
@@ -28,18 +29,16 @@ export const LevelMark = memo(function LevelMark({
   const colors = useColors();
   const { ground, sign } = SHAPES[level ?? 'none'];
   return (
-    <Box aria-hidden>
-      <Svg width={size} height={size} viewBox="0 0 24 24">
-        <Path d={ground} fill={colors[level ?? 'outline']} />
-        <Path
-          d={sign}
-          fill="none"
-          stroke={level === 'yellow' ? THEMES.light.text : colors.card}
-          strokeWidth={2.6}
-          strokeLinecap="round"
-          strokeLinejoin="round"
-        />
-      </Svg>
-    </Box>
+    <Svg aria-hidden style={KEEPS_SIZE} width={size} height={size} viewBox="0 0 24 24">
+      <Path d={ground} fill={colors[level ?? 'outline']} />
+      <Path
+        d={sign}
+        fill="none"
+        stroke={level === 'yellow' ? THEMES.light.text : colors.card}
+        strokeWidth={2.6}
+        strokeLinecap="round"
+        strokeLinejoin="round"
+      />
+    </Svg>
   );
 });

@@ -1,26 +1,37 @@
 import { useId } from 'react';
 
-import type { Chart } from '@/outlook/chart';
+import { highestOf, linePath, type Chart, type Scale, type ValueOf } from '@/outlook/chart';
 import { ClipPath, Path, Rect, type PathProps } from '@/ui/elements/svg';
 import { Text } from '@/ui/Text';
 import { themedStyles, useColors } from '@/ui/theme';
 
-type Props = PathProps & { chart: Chart; limitY: number | null };
+type Props = Omit<PathProps, 'y'> & {
+  chart: Chart;
+  y: Scale;
+  pick: ValueOf;
+  limit: number | undefined;
+};
 
 /** A line with its limit drawn across, which turns red where it passes that limit. */
-export function LimitedLine({ chart: { width }, limitY, ...line }: Props) {
+export function LimitedLine({ chart, y, pick, limit, ...line }: Props) {
   const colors = useColors();
   const clipId = useId().replace(/\W/g, '');
-  const stroke = { fill: 'none', strokeLinecap: 'round', ...line } as const;
-  if (limitY === null) return <Path {...stroke} />;
+  const d = linePath(chart, y, pick);
+  const stroke = { d, fill: 'none', strokeLinecap: 'round', ...line } as const;
+  if (limit === undefined) return <Path {...stroke} />;
+  const across = `M0 ${y(limit)}H${chart.width}`;
   return (
     <>
-      <Path d={`M0 ${limitY}H${width}`} stroke={colors.red} strokeDasharray="4 4" opacity={0.75} />
+      <Path d={across} stroke={colors.red} strokeDasharray="4 4" opacity={0.75} />
       <Path {...stroke} />
-      <ClipPath id={clipId}>
-        <Rect width={width} height={limitY} />
-      </ClipPath>
-      <Path {...stroke} stroke={colors.red} clipPath={`url(#${clipId})`} />
+      {highestOf(chart, pick) > limit && (
+        <>
+          <ClipPath id={clipId}>
+            <Rect width={chart.width} height={y(limit)} />
+          </ClipPath>
+          <Path {...stroke} stroke={colors.red} clipPath={`url(#${clipId})`} />
+        </>
+      )}
     </>
   );
 }

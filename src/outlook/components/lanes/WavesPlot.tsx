@@ -1,4 +1,4 @@
-import { bandPath, heightScale, highestOf, linePath, type Chart } from '@/outlook/chart';
+import { bandPath, heightScale, highestOf, type Chart } from '@/outlook/chart';
 import { LimitedLine, LimitLabel } from '@/outlook/components/lanes/LimitedLine';
 import { Plot } from '@/outlook/components/lanes/Plot';
 import { laneMessages } from '@/outlook/locales/laneMessages';
@@ -28,8 +28,9 @@ export function WavesPlot({ chart }: { chart: Chart }) {
         )}
         <LimitedLine
           chart={chart}
-          limitY={boat && y(boat.maxWaveM)}
-          d={linePath(chart, y, (hour) => hour.waveM)}
+          y={y}
+          pick={(hour) => hour.waveM}
+          limit={boat?.maxWaveM}
           stroke={colors.waves}
           strokeWidth={2.5}
         />

@@ -1,4 +1,4 @@
-import { bandPath, heightScale, highestOf, linePath, type Chart } from '@/outlook/chart';
+import { bandPath, heightScale, highestOf, type Chart } from '@/outlook/chart';
 import { LimitedLine, LimitLabel } from '@/outlook/components/lanes/LimitedLine';
 import { Plot } from '@/outlook/components/lanes/Plot';
 import { WindArrows } from '@/outlook/components/lanes/WindArrows';
@@ -34,8 +34,9 @@ export function WindPlot({ chart }: { chart: Chart }) {
         />
         <LimitedLine
           chart={chart}
-          limitY={boat && y(boat.maxGustKn)}
-          d={linePath(chart, y, (hour) => hour.gustKn)}
+          y={y}
+          pick={(hour) => hour.gustKn}
+          limit={boat?.maxGustKn}
           stroke={colors.wind}
           strokeWidth={1.8}
           strokeDasharray="0.1 4"
@@ -43,8 +44,9 @@ export function WindPlot({ chart }: { chart: Chart }) {
         <LimitedLine
           testID="wind-line"
           chart={chart}
-          limitY={boat && y(boat.maxWindKn)}
-          d={linePath(chart, y, (hour) => hour.windKn)}
+          y={y}
+          pick={(hour) => hour.windKn}
+          limit={boat?.maxWindKn}
           stroke={colors.wind}
           strokeWidth={2.5}
         />
