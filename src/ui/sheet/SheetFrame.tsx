@@ -25,7 +25,7 @@ export const SheetDragContext = createContext<GestureResponderHandlers>({});
 
 const SlidingInContext = createContext(false);
 
-/** True for the first frame of the sheet's way up, when its controls can wait. */
+/** True as the sheet starts up from below the screen, when controls and small labels can wait. */
 export const useSlidingIn = (): boolean => use(SlidingInContext);
 
 /** The one sheet over the map. Every route but the map is a screen inside it. */
