@@ -6,12 +6,12 @@ import { DataFooter } from '@/forecast/components/DataFooter';
 import { NothingSaved } from '@/forecast/components/NothingSaved';
 import { SourceNotice } from '@/forecast/components/SourceNotice';
 import { everyRequestFailed, hasNothingToShow } from '@/forecast/dataState';
+import { AfterFirstPaint } from '@/outlook/components/AfterFirstPaint';
 import { BoatingOutlook } from '@/outlook/components/BoatingOutlook';
 import { BorrowedNote } from '@/outlook/components/BorrowedNote';
 import { DayCards } from '@/outlook/components/DayCards';
 import { SpotTabs } from '@/outlook/components/SpotTabs';
 import { Timeline } from '@/outlook/components/timeline/Timeline';
-import { AfterFirstPaint } from '@/ui/firstPaint';
 import type { Judged } from '@/verdict/hooks/useAssessment';
 
 const NO_WINDOWS: Span[] = [];

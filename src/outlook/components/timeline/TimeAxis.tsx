@@ -1,13 +1,13 @@
 import { memo } from 'react';
 
 import type { Chart } from '@/outlook/chart';
+import { AfterFirstPaint } from '@/outlook/components/AfterFirstPaint';
 import { CursorBand } from '@/outlook/components/timeline/CursorBand';
 import { CursorPill } from '@/outlook/components/timeline/CursorPill';
 import { HourLabels } from '@/outlook/components/timeline/HourLabels';
 import { HourTargets } from '@/outlook/components/timeline/HourTargets';
 import type { CursorControls } from '@/outlook/hooks/useCursorControls';
 import { Box } from '@/ui/elements/Box';
-import { AfterFirstPaint } from '@/ui/firstPaint';
 import { VerdictStrip } from '@/verdict/components/VerdictStrip';
 
 type Props = { chart: Chart; now: number; controls: CursorControls };

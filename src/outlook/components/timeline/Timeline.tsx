@@ -3,6 +3,7 @@ import { startOfPacificDay } from '@marine/core/time';
 import { memo, useCallback } from 'react';
 import { StyleSheet } from 'react-native';
 
+import { AfterFirstPaint } from '@/outlook/components/AfterFirstPaint';
 import { Lanes } from '@/outlook/components/lanes/Lanes';
 import { ChartKey } from '@/outlook/components/timeline/ChartKey';
 import { DayTabs } from '@/outlook/components/timeline/DayTabs';
@@ -13,7 +14,6 @@ import { useArrowKeys } from '@/outlook/hooks/useArrowKeys';
 import { useTimelineChart } from '@/outlook/hooks/useTimelineChart';
 import { useCursorControls } from '@/outlook/hooks/useCursorControls';
 import { Card } from '@/ui/Card';
-import { AfterFirstPaint } from '@/ui/firstPaint';
 import { SPACE } from '@/ui/theme';
 import type { Judged } from '@/verdict/hooks/useAssessment';
 

@@ -1,4 +1,4 @@
-import { startTransition, useEffect, useState, type ReactNode } from 'react';
+import { startTransition, useEffect, useState } from 'react';
 
 /** Calls `run` once the next frame has been painted. Returns the way to cancel. */
 export function afterPaint(run: () => void): () => void {
@@ -14,9 +14,4 @@ export function usePainted(shown = true): boolean {
     if (shown) return afterPaint(() => startTransition(() => setPainted(true)));
   }, [shown]);
   return painted;
-}
-
-/** Holds back what is unseen or below the first screenful, so that the answer is painted sooner. */
-export function AfterFirstPaint({ children }: { children: ReactNode }) {
-  return usePainted() ? children : null;
 }
