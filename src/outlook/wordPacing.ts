@@ -6,7 +6,7 @@ import type { Cursor } from '@/outlook/cursor';
 const LAG_MS = 20;
 // Hours that pass faster than this cannot be read.
 const SWEEP_HOUR_MS = 60;
-const LONGEST_LAG_MS = 500;
+const LONGEST_LAG_MS = 1000;
 
 /**
  * Calls `word` with the cursor's hour a frame after it moves. During a sweep it waits for the finger

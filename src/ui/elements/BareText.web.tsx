@@ -31,7 +31,6 @@ export function BareText(props: BareTextProps) {
 
 const styles = StyleSheet.create({
   text$raw: {
-    position: 'relative',
     boxSizing: 'border-box',
     margin: 0,
     textAlign: 'start',

@@ -3,8 +3,10 @@ import { StyleSheet } from 'react-native';
 import type { BoxProps } from '@/ui/elements/Box';
 import { domStyle } from '@/ui/elements/domStyle';
 
+export const boxClasses = (style: BoxProps['style']) => domStyle([styles.box$raw, style]);
+
 export function Box(props: BoxProps) {
-  const [className, style] = domStyle([styles.box$raw, props.style]);
+  const [className, style] = boxClasses(props.style);
   return (
     <div
       className={className}

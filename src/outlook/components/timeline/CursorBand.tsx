@@ -1,20 +1,18 @@
 import { HOUR_MS, startOfHour } from '@marine/core/time';
 
 import type { Chart } from '@/outlook/chart';
-import { useCursorTime } from '@/outlook/cursor';
-import { Box } from '@/ui/elements/Box';
+import { Follower } from '@/outlook/components/timeline/Follower';
 import { useSlidingIn } from '@/ui/sheet/SheetFrame';
 import { themedStyles } from '@/ui/theme';
 
 /** The cursor over one plot: a line at its time, and a tint to the end of its hour. */
 export function CursorBand({ chart: { x }, now }: { chart: Chart; now: number }) {
   const styles = useBandStyles();
-  const time = useCursorTime(now);
-  if (useSlidingIn()) return null;
-  const width = x(startOfHour(time) + HOUR_MS) - x(time);
-  return (
-    <Box style={[styles.band, { width: width + 1, transform: [{ translateX: x(time) - 1 }] }]} />
-  );
+  const place = (time: number) => ({
+    width: x(startOfHour(time) + HOUR_MS) - x(time) + 1,
+    transform: `translateX(${(x(time) - 1).toFixed(1)}px)`,
+  });
+  return useSlidingIn() ? null : <Follower now={now} place={place} style={styles.band} />;
 }
 
 const useBandStyles = themedStyles((colors) => ({

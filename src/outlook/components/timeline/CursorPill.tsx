@@ -3,14 +3,17 @@ import { View } from 'react-native';
 
 import { useMessages } from '@/i18n/messages';
 import type { Chart } from '@/outlook/chart';
-import { useCursorTime, useDragging } from '@/outlook/cursor';
+import { Follower } from '@/outlook/components/timeline/Follower';
+import { PillTime } from '@/outlook/components/timeline/PillTime';
+import { useWordedTime } from '@/outlook/components/WordsFollowCursor';
+import { useDragging } from '@/outlook/cursor';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { spokenHour } from '@/outlook/spokenHour';
 import { usePainted } from '@/ui/firstPaint';
-import { Text } from '@/ui/Text';
 import { RADIUS, themedStyles } from '@/ui/theme';
 
 const PILL_WIDTH = 58;
+const PILL_HEIGHT = 22;
 const ADJUSTMENTS = [{ name: 'increment' }, { name: 'decrement' }];
 
 export function pillCentre({ x, width, textScale }: Chart, time: number): number {
@@ -25,40 +28,42 @@ export function CursorPill({ chart, now, onStep }: Props) {
   const t = useMessages(outlookMessages);
   const styles = usePillStyles();
   const { day, format, textScale } = chart;
-  const time = useCursorTime(now);
+  const time = useWordedTime(now);
   const dragging = useDragging();
   const spoken = usePainted() && !dragging;
   const width = PILL_WIDTH * textScale;
-  const left = pillCentre(chart, time) - width / 2;
+  const place = (at: number) => ({
+    width,
+    transform: `translateX(${(pillCentre(chart, at) - width / 2).toFixed(1)}px)`,
+  });
   return (
-    <View
-      testID="hour-slider"
-      accessible
-      role="slider"
-      tabIndex={0}
-      aria-label={t('hour')}
-      aria-valuemin={0}
-      aria-valuemax={day.hours.length - 1}
-      aria-valuenow={Math.floor((time - day.start) / HOUR_MS)}
-      aria-valuetext={spoken ? spokenHour(day, time, format) : undefined}
-      accessibilityActions={ADJUSTMENTS}
-      onAccessibilityAction={({ nativeEvent }) =>
-        onStep(nativeEvent.actionName === 'increment' ? 1 : -1)
-      }
-      style={[styles.pill, { width, transform: [{ translateX: left }] }]}
-    >
-      <Text variant="label" color="card" numberOfLines={1}>
-        {time === now ? t('now') : format.time(time)}
-      </Text>
-    </View>
+    <Follower now={now} place={place} style={styles.place}>
+      <View
+        testID="hour-slider"
+        accessible
+        role="slider"
+        tabIndex={0}
+        aria-label={t('hour')}
+        aria-valuemin={0}
+        aria-valuemax={day.hours.length - 1}
+        aria-valuenow={Math.floor((time - day.start) / HOUR_MS)}
+        aria-valuetext={spoken ? spokenHour(day, time, format) : undefined}
+        accessibilityActions={ADJUSTMENTS}
+        onAccessibilityAction={({ nativeEvent }) =>
+          onStep(nativeEvent.actionName === 'increment' ? 1 : -1)
+        }
+        style={[styles.pill, { maxHeight: PILL_HEIGHT * textScale }]}
+      >
+        <PillTime chart={chart} now={now} />
+      </View>
+    </Follower>
   );
 }
 
 const usePillStyles = themedStyles((colors) => ({
+  place: { position: 'absolute' },
   pill: {
-    position: 'absolute',
-    alignItems: 'center',
-    paddingVertical: 1,
+    overflow: 'hidden',
     borderRadius: RADIUS.round,
     backgroundColor: colors.text,
   },
