@@ -26,9 +26,18 @@ test('a drag moves one cursor through every lane, and neither redraws nor moves 
   await expect(wind).toContainText('17 kn from W, gusts 20');
   await expect(page.getByTestId('factors')).toHaveText('Wind 17 kn exceeds 12 kn limit+1');
   expect((await wind.boundingBox()).y).toBe(box.y);
+  const pill = page.getByRole('slider');
+  await expect(pill.getByText('3 PM', { exact: true })).toBeInViewport({ ratio: 0.95 });
+  const { x, width } = await pill.boundingBox();
+  expect(x + width / 2).toBeCloseTo(xOf(14.5), 0);
+  const bands = await page
+    .getByTestId('cursor-band')
+    .evaluateAll((all) => all.map((band) => band.getBoundingClientRect().x));
+  expect(bands).toEqual(Array(6).fill(expect.closeTo(xOf(14.5) - 1, 0)));
 
   await page.mouse.up();
   await expect(page.getByTestId('factors')).toContainText('Gusts 20 kn exceed 18 kn limit');
+  await expect(pill).toHaveText('3 PM');
   expect(await page.evaluate(() => window.redraws)).toBe(0);
 
   await page.getByRole('button', { name: 'Back to now' }).click();

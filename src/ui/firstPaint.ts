@@ -7,8 +7,8 @@ export function afterPaint(run: () => void): () => void {
 }
 
 /** False until a frame has been painted with the caller `shown`. */
-export function usePainted(shown = true): boolean {
-  const [painted, setPainted] = useState(false);
+export function usePainted(shown = true, atFirst = false): boolean {
+  const [painted, setPainted] = useState(atFirst);
   if (painted && !shown) setPainted(false);
   useEffect(() => {
     if (shown) return afterPaint(() => startTransition(() => setPainted(true)));

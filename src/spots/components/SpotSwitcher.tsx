@@ -24,8 +24,8 @@ export function SpotSwitcher({ onPick, floating, shownId }: Props) {
   const activeId = shownId ?? lastOpenedId;
   const saved = useSavedSpots();
   const spots = useMemo(() => saved.flatMap(({ spotId }) => findSpot(spotId) ?? []), [saved]);
-  const list = useRevealedItem<Spot>(spots.findIndex((spot) => spot.id === activeId));
-  const slidingIn = useSlidingIn();
+  const slidingIn = useSlidingIn() && !floating;
+  const list = useRevealedItem<Spot>(slidingIn ? -1 : spots.findIndex(({ id }) => id === activeId));
   if (spots.length === 0) return null;
   if (slidingIn) return <ChipSpace style={styles.inSheet} />;
 

@@ -3,7 +3,6 @@ import { RefreshControl, ScrollView, type ViewStyle } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { Box } from '@/ui/elements/Box';
-import { useSlidingIn } from '@/ui/sheet/SheetFrame';
 import { TitleBar, type TitleBarProps } from '@/ui/sheet/TitleBar';
 import { useTextScale } from '@/ui/textScale';
 import { SPACE, themedStyles } from '@/ui/theme';
@@ -40,9 +39,7 @@ export function Sheet({
   const { bottom } = useSafeAreaInsets();
   const fixedBars = useTextScale() <= LARGEST_SCALE_WITH_FIXED_BARS || ownScrolling;
   const titleBar = <TitleBar {...bar} />;
-  const tools = !useSlidingIn() && toolbar && (
-    <Box style={[styles.toolbar, { paddingBottom: bottom }]}>{toolbar}</Box>
-  );
+  const tools = toolbar && <Box style={[styles.toolbar, { paddingBottom: bottom }]}>{toolbar}</Box>;
 
   return (
     <Box style={styles.sheet}>

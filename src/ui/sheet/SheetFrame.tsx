@@ -32,7 +32,8 @@ export const useSlidingIn = (): boolean => use(SlidingInContext);
 export function SheetFrame({ children }: { children: ReactNode }) {
   const styles = useFrameStyles();
   const open = useSheetOpen();
-  const slidingIn = !usePainted(open);
+  // A link finds the sheet already up.
+  const slidingIn = !usePainted(open, open);
   const { beside, width } = useSheetSize();
   const { height } = useWindowDimensions();
   const insets = useSafeAreaInsets();

@@ -12,7 +12,9 @@ export function CursorBand({ chart: { x }, now }: { chart: Chart; now: number })
     width: x(startOfHour(time) + HOUR_MS) - x(time) + 1,
     transform: `translateX(${(x(time) - 1).toFixed(1)}px)`,
   });
-  return useSlidingIn() ? null : <Follower now={now} place={place} style={styles.band} />;
+  return useSlidingIn() ? null : (
+    <Follower testID="cursor-band" now={now} place={place} style={styles.band} />
+  );
 }
 
 const useBandStyles = themedStyles((colors) => ({

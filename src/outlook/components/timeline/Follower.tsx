@@ -9,10 +9,11 @@ export type FollowerProps = {
   /** Where the box stands, and whether it shows, with the cursor at `time`. */
   place: (time: number) => { transform?: string; width?: number; opacity?: number };
   style?: StyleProp<ViewStyle>;
+  testID?: string;
   children?: ReactNode;
 };
 
 /** A box that keeps up with the cursor on every frame. */
-export function Follower({ now, place, style, children }: FollowerProps) {
-  return <Box style={[style, place(useCursorTime(now))]}>{children}</Box>;
+export function Follower({ now, place, style, ...props }: FollowerProps) {
+  return <Box {...props} style={[style, place(useCursorTime(now))]} />;
 }

@@ -6,7 +6,7 @@ import { CursorContext, timeUnder } from '@/outlook/cursor';
 import { boxClasses } from '@/ui/elements/Box.web';
 
 // Moved without React, and during a drag on a layer of its own, so that a move paints nothing.
-export function Follower({ now, place, style, children }: FollowerProps) {
+export function Follower({ now, place, style, testID, children }: FollowerProps) {
   const cursor = use(CursorContext);
   const box = useRef<HTMLDivElement>(null);
 
@@ -25,7 +25,7 @@ export function Follower({ now, place, style, children }: FollowerProps) {
 
   const [className, inline] = boxClasses(style);
   return (
-    <div ref={box} className={className} style={inline}>
+    <div ref={box} className={className} style={inline} data-testid={testID}>
       {children}
     </div>
   );

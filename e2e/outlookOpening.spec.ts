@@ -1,0 +1,74 @@
+import { expect, test } from './support/fixtures';
+import { COVE, savedSpots, seaBreeze } from './support/outlook';
+
+const SAVED = ['ventura-harbor', 'morro-bay', 'santa-cruz-harbor', 'noyo-harbor', 'shelter-cove'];
+
+/** Notes, at each change to the sheet, the verdict and how far down the sheet the wind lane is. */
+function watchSheet() {
+  const sheet = document.querySelector('main');
+  window.seen = new Set();
+  new MutationObserver(() => {
+    if (!sheet.querySelector('h1')) return;
+    const lane = sheet.querySelector('[data-testid="lane-wind"]')?.getBoundingClientRect();
+    const verdict = sheet.querySelector('[data-testid="verdict"]')?.textContent;
+    window.seen.add(`${verdict} ${Math.round(lane?.top - sheet.getBoundingClientRect().top)}`);
+  }).observe(sheet, { subtree: true, childList: true, characterData: true });
+}
+
+for (const textSize of ['100%', '200%']) {
+  test(`a saved copy opens with its verdict, and nothing moves, at ${textSize} text`, async ({
+    page,
+    openApp,
+  }) => {
+    await openApp(COVE, { answers: seaBreeze(), stores: savedSpots(...SAVED) });
+    await expect(page.getByTestId('refresh')).toHaveAttribute('aria-busy', 'false');
+    await expect(page.getByTestId('day-card-0')).toBeAttached();
+    await page.goto('/');
+    await page.addStyleTag({ content: `html { font-size: ${textSize} }` });
+    await page.getByTestId('map-switcher').waitFor();
+    await page.evaluate(watchSheet);
+
+    await page.getByTestId('map-switcher').getByText('Shelter Cove').click();
+    await expect(page.getByTestId('spot-switcher').getByText('Shelter Cove')).toBeInViewport();
+    await expect(page.getByTestId('lane-wind')).toContainText('12 kn limit');
+    await expect(page.getByTestId('save-spot')).toHaveText('Saved');
+    await expect(page.getByTestId('day-card-0')).toBeAttached();
+    expect(await page.evaluate(() => [...window.seen])).toEqual([
+      expect.stringMatching(/^Yellow\snow \d+$/),
+    ]);
+  });
+}
+
+test('the sheet follows a finger on its title, and closes or springs back', async ({
+  page,
+  openApp,
+}) => {
+  await openApp(COVE);
+  const title = page.getByRole('heading', { name: 'Shelter Cove' });
+  const { x, y } = await title.boundingBox();
+  const top = async () => (await title.boundingBox()).y;
+  async function pullDown(points) {
+    await page.mouse.move(x + 5, y + 5);
+    await page.mouse.down();
+    await page.mouse.move(x + 5, y + 5 + points, { steps: 10 });
+  }
+
+  await pullDown(80);
+  await expect.poll(top).toBeGreaterThan(y + 40);
+  await page.mouse.move(x + 5, y + 65, { steps: 5 });
+  await page.mouse.up();
+  await expect.poll(top).toBe(y);
+
+  await pullDown(300);
+  await page.mouse.up();
+  await expect(page).toHaveURL('/');
+  await expect(page.locator('main')).not.toBeInViewport();
+});
+
+test('an open screen follows the system into the dark', async ({ page, openApp }) => {
+  await openApp(COVE);
+  const title = page.getByRole('heading', { name: 'Shelter Cove' });
+  await expect(title).toHaveCSS('color', 'rgb(14, 23, 38)');
+  await page.emulateMedia({ colorScheme: 'dark' });
+  await expect(title).toHaveCSS('color', 'rgb(242, 245, 250)');
+});
