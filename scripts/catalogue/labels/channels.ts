@@ -47,6 +47,7 @@ export const CHANNELS = {
     at(33.609, -117.917),
     at(33.617, -117.926),
   ),
+  westNewportHarbor: channel(0.2, at(33.609, -117.917), at(33.6105, -117.927)),
   upperNewportBay: channel(
     0.25,
     at(33.609, -117.905),

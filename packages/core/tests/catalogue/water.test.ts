@@ -73,6 +73,10 @@ test("Berkeley's fetch is long towards the Golden Gate and short towards its own
   assert.ok(fetchKm[4] < 5);
 });
 
+test("a beach on the harbor side of Newport's peninsula has no fetch from the ocean", () => {
+  assert.ok(Math.max(...findSpot('las-arenas-beach').fetchKm) <= 3);
+});
+
 test('coastal harbors, bay mouths and the ocean side of a spit are open', () => {
   const ids = [
     'pillar-point-harbor',
