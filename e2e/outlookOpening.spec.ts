@@ -1,4 +1,6 @@
-import { expect, test } from './support/fixtures';
+import { buildAnswers } from '../packages/core/tests/support/answers';
+import { standInForBackend } from './support/backendStandIn';
+import { expect, june, test } from './support/fixtures';
 import { COVE, savedSpots, seaBreeze } from './support/outlook';
 
 const SAVED = ['ventura-harbor', 'morro-bay', 'santa-cruz-harbor', 'noyo-harbor', 'shelter-cove'];
@@ -15,14 +17,30 @@ function watchSheet() {
   }).observe(sheet, { subtree: true, childList: true, characterData: true });
 }
 
+const savedText = (page) =>
+  page.evaluate(async () => {
+    const result = (request) =>
+      new Promise((done) => (request.onsuccess = () => done(request.result)));
+    const files = (await result(indexedDB.open('keyval-store'))).transaction('keyval');
+    return (await result(files.objectStore('keyval').get('recent/shelter-cove'))) ?? '';
+  });
+
+/** All four answers are on disk, and the spot is among the recent ones. */
+async function expectSaved(page) {
+  await page.getByTestId('day-card-0').waitFor({ state: 'attached' });
+  await expect
+    .poll(async () => (await savedText(page)).match(/"answer":\{/g) ?? [])
+    .toHaveLength(4);
+  await expect.poll(() => page.evaluate(() => localStorage.viewing)).toContain('shelter-cove');
+}
+
 for (const textSize of ['100%', '200%']) {
   test(`a saved copy opens with its verdict, and nothing moves, at ${textSize} text`, async ({
     page,
     openApp,
   }) => {
     await openApp(COVE, { answers: seaBreeze(), stores: savedSpots(...SAVED) });
-    await expect(page.getByTestId('refresh')).toHaveAttribute('aria-busy', 'false');
-    await expect(page.getByTestId('day-card-0')).toBeAttached();
+    await expectSaved(page);
     await page.goto('/');
     await page.addStyleTag({ content: `html { font-size: ${textSize} }` });
     await page.getByTestId('map-switcher').waitFor();
@@ -71,4 +89,46 @@ test('an open screen follows the system into the dark', async ({ page, openApp }
   await expect(title).toHaveCSS('color', 'rgb(14, 23, 38)');
   await page.emulateMedia({ colorScheme: 'dark' });
   await expect(title).toHaveCSS('color', 'rgb(242, 245, 250)');
+});
+
+test('a copy that another window saved wins over one that was read early', async ({
+  page,
+  context,
+  openApp,
+}) => {
+  const now = june(12, '09:20');
+  const backend = await openApp(COVE, { now, stores: savedSpots('shelter-cove') });
+  await expect(page.getByTestId('verdict')).toHaveText('Green now');
+  await expectSaved(page);
+  await page.goto('/');
+  await page.getByTestId('map').waitFor();
+
+  const other = await context.newPage();
+  const gale = () => ({ windKn: 37, gustKn: 45 });
+  await standInForBackend(other, buildAnswers({ now: now + 60_000, weather: gale }));
+  await other.goto(COVE);
+  await other.getByTestId('refresh').click();
+  await expect.poll(() => savedText(page)).toContain('"windKn":37');
+
+  backend.setReachable(false);
+  await page.getByTestId('map-switcher').getByText('Shelter Cove').click();
+  await expect(page.getByTestId('verdict')).toHaveText('Red now');
+});
+
+test('a tap that waits for the disk is dropped when the sheet closes first', async ({
+  page,
+  openApp,
+}) => {
+  const backend = await openApp(COVE, { stores: savedSpots('noyo-harbor') });
+  await page
+    .getByTestId('spot-switcher')
+    .getByRole('button')
+    .evaluate((chip) => {
+      chip.click();
+      document.querySelector('main [aria-label="Close"]').click();
+    });
+  await expect.poll(() => backend.requests.at(-1)?.spotId).toBe('noyo-harbor');
+  await page.getByTestId('map-switcher').waitFor();
+  await page.clock.runFor(500);
+  await expect(page).toHaveURL('/');
 });

@@ -27,8 +27,11 @@ export function onSpotRefreshed(listener: (spotId: string) => void): () => void 
 }
 
 async function keepRecent(spotId: string): Promise<void> {
+  const held = heldDataOf(spotId);
+  // Failures alone are not worth a copy that may be on disk but could not be read.
+  if (!FEED_NAMES.some((name) => held[name].answer)) return;
   try {
-    await writeCopy('recent', spotId, heldDataOf(spotId));
+    await writeCopy('recent', spotId, held);
   } catch {
     reportStorageProblem('notSaved');
   }

@@ -1,39 +1,46 @@
 import { summarizeHours } from '@marine/core/conditions/hours';
 
 import { askIfDemo, noteSampleData } from '@/forecast/sampleData';
-import { isSampleCopy, newestOf, readCopy, type SavedCopy } from '@/forecast/savedCopy';
+import {
+  isSampleCopy,
+  newestOf,
+  onCopyChanged,
+  readCopy,
+  type SavedCopy,
+} from '@/forecast/savedCopy';
 import { spotDataState } from '@/forecast/spotDataStore';
 import type { Shelf } from '@/platform/shelf';
 import { reportStorageProblem } from '@/platform/storageProblems';
 
-const readShelf = (shelf: Shelf, spotId: string): Promise<SavedCopy | null> =>
-  readCopy(shelf, spotId).catch(() => (reportStorageProblem('unreadable'), null));
+const SHELVES: Shelf[] = ['recent', 'packs'];
 
 // Apart from the held data, so that nothing is shown before the refresh rule has seen it.
-const earlyReads = new Map<string, Promise<SavedCopy[]>>();
+// A read that failed gives null, and is tried again on opening.
+const earlyReads = new Map<string, Promise<(SavedCopy | null)[] | null>>();
 
-async function readShelves(spotId: string): Promise<SavedCopy[]> {
-  const found = await Promise.all([readShelf('recent', spotId), readShelf('packs', spotId)]);
-  return found.filter((copy) => copy !== null);
-}
+onCopyChanged((spotId) => earlyReads.delete(spotId));
 
 /** Reads and summarizes, one by one, the copies of spots that may be opened next. */
 export async function readEarly(spotIds: readonly string[]): Promise<void> {
   for (const spotId of spotIds) {
     if (spotDataState[spotId] || earlyReads.has(spotId)) continue;
-    const reading = readShelves(spotId);
+    const reading = Promise.all(SHELVES.map((shelf) => readCopy(shelf, spotId))).catch(() => null);
     earlyReads.set(spotId, reading);
-    const forecast = (await reading)[0]?.forecast.answer;
+    const forecast = (await reading)?.[0]?.forecast.answer;
     if (forecast) summarizeHours(forecast.hourly);
   }
 }
 
-export const forgetEarlyReads = (): void => earlyReads.clear();
+const readShelf = (shelf: Shelf, spotId: string): Promise<SavedCopy | null> =>
+  readCopy(shelf, spotId).catch(() => (reportStorageProblem('unreadable'), null));
 
 /** The newest of what is saved for a spot. Never rejects. */
 export async function readSaved(spotId: string): Promise<SavedCopy | null> {
-  let copies = await (earlyReads.get(spotId) ?? readShelves(spotId));
+  const found =
+    (await earlyReads.get(spotId)) ??
+    (await Promise.all(SHELVES.map((shelf) => readShelf(shelf, spotId))));
   earlyReads.delete(spotId);
+  let copies = found.filter((copy) => copy !== null);
   if (copies.some(isSampleCopy)) {
     // The demo once ran at this address.
     if ((await askIfDemo()) === false) copies = copies.filter((copy) => !isSampleCopy(copy));

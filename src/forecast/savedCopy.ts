@@ -2,6 +2,7 @@ import { answerSchemas, FEED_NAMES, type FeedName } from '@marine/core/shapes/an
 import { z } from 'zod';
 
 import { readFile, removeFile, writeFile } from '@/platform/files';
+import { openLineToOtherTabs } from '@/platform/otherTabs';
 import type { Shelf } from '@/platform/shelf';
 import { reportStorageProblem } from '@/platform/storageProblems';
 
@@ -27,8 +28,23 @@ const fileSchema = z.object({ version: z.literal(VERSION), data: copySchema });
 /** One spot's four answers, as kept on disk. An offline pack is one of these on the `packs` shelf. */
 export type SavedCopy = z.infer<typeof copySchema>;
 
-export const writeCopy = (shelf: Shelf, spotId: string, data: SavedCopy): Promise<void> =>
-  writeFile(shelf, spotId, JSON.stringify({ version: VERSION, data }));
+const changeListeners = new Set<(spotId: string) => void>();
+const tellListeners = (spotId: string) => changeListeners.forEach((listener) => listener(spotId));
+const tellOtherTabs = openLineToOtherTabs('saved-copies', tellListeners);
+
+/** Calls `listener` whenever a copy has been written or removed, by this tab or another. */
+export const onCopyChanged = (listener: (spotId: string) => void): void =>
+  void changeListeners.add(listener);
+
+function announceChange(spotId: string): void {
+  tellListeners(spotId);
+  tellOtherTabs(spotId);
+}
+
+export async function writeCopy(shelf: Shelf, spotId: string, data: SavedCopy): Promise<void> {
+  await writeFile(shelf, spotId, JSON.stringify({ version: VERSION, data }));
+  announceChange(spotId);
+}
 
 async function setAside(shelf: Shelf, spotId: string, text: string): Promise<null> {
   reportStorageProblem('damaged');
@@ -65,4 +81,5 @@ export function newestOf(first: SavedCopy, second: SavedCopy): SavedCopy {
 /** With any damaged copy that was set aside. */
 export async function removeCopy(shelf: Shelf, spotId: string): Promise<void> {
   await Promise.all([spotId, `${spotId}.damaged`].map((name) => removeFile(shelf, name)));
+  announceChange(spotId);
 }

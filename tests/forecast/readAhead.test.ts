@@ -3,9 +3,11 @@ import { serveAnswers } from '../support/app';
 
 import { openSpotData } from '@/forecast/loadSpot';
 import { readAhead } from '@/forecast/readAhead';
-import { forgetEarlyReads, readEarly } from '@/forecast/readSaved';
+import { readEarly } from '@/forecast/readSaved';
+import { readCopy, removeCopy, writeCopy } from '@/forecast/savedCopy';
 import { heldDataOf, NOT_LOADED, spotDataState } from '@/forecast/spotDataStore';
 import * as files from '@/platform/files';
+import { changePreferences } from '@/preferences/preferences';
 
 const HOUR_MS = 3_600_000;
 const HANGING = { forecast: 'hang', tides: 'hang', buoys: 'hang', alerts: 'hang' };
@@ -19,6 +21,7 @@ async function saveCopy(spotId, fetchedAt = Date.now()) {
   return served;
 }
 
+beforeEach(() => changePreferences({ safetyAcknowledged: true }));
 afterEach(() => jest.restoreAllMocks());
 
 test('a spot is shown with its old copy in hand, marked as being checked', async () => {
@@ -60,11 +63,39 @@ test('an early read asks and shows nothing, and spares the disk later', async ()
   expect(readFile).not.toHaveBeenCalled();
 });
 
-test('once early reads are forgotten, a copy saved since is found', async () => {
-  const served = await saveCopy('elsewhere');
-  await readEarly(['other-tab']);
-  await files.writeFile('recent', 'other-tab', await files.readFile('recent', 'elsewhere'));
-  forgetEarlyReads();
+test('an early read gives way to a copy that is saved or removed after it', async () => {
+  const served = await saveCopy('source');
+  const copy = await readCopy('recent', 'source');
+  await writeCopy('packs', 'removed', copy);
+  await readEarly(['saved', 'removed']);
+  await writeCopy('packs', 'saved', copy);
+  await removeCopy('packs', 'removed');
   serveAnswers({});
-  expect((await openSpotData('other-tab')).forecast.answer).toEqual(served.forecast);
+  expect((await openSpotData('saved')).forecast.answer).toEqual(served.forecast);
+  expect((await openSpotData('removed')).forecast.answer).toBeNull();
+});
+
+test('a failed early read is tried again on opening', async () => {
+  const served = await saveCopy('flaky');
+  jest.spyOn(files, 'readFile').mockRejectedValueOnce(new Error('busy'));
+  await readEarly(['flaky']);
+  serveAnswers({});
+  expect((await openSpotData('flaky')).forecast.answer).toEqual(served.forecast);
+});
+
+test('failed requests leave a copy that could not be read as it is', async () => {
+  const served = await saveCopy('unreadable');
+  jest.spyOn(files, 'readFile').mockRejectedValueOnce(new Error('busy'));
+  serveAnswers({});
+  expect((await openSpotData('unreadable')).forecast.answer).toBeNull();
+  expect((await readCopy('recent', 'unreadable')).forecast.answer).toEqual(served.forecast);
+});
+
+test('nothing is asked before the safety notice is accepted', async () => {
+  changePreferences({ safetyAcknowledged: false });
+  serveAnswers(HANGING);
+  const show = jest.fn();
+  await readAhead('gated', show);
+  expect(show).toHaveBeenCalledTimes(1);
+  expect(fetch).not.toHaveBeenCalled();
 });

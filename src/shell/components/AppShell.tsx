@@ -10,7 +10,7 @@ import { useSetupOnFirstLaunch } from '@/setup/hooks/useSetupOnFirstLaunch';
 import { BannerFrame } from '@/shell/components/BannerFrame';
 import { startUp } from '@/shell/startUp';
 import { matchSystemChrome } from '@/shell/systemChrome';
-import { useRecentSpotsReady } from '@/shell/useRecentSpotsReady';
+import { useReadingAhead } from '@/shell/useReadingAhead';
 import { DialogHost } from '@/ui/DialogHost';
 import { SchemeProvider, useScheme } from '@/ui/scheme';
 import { SheetFrame } from '@/ui/sheet/SheetFrame';
@@ -27,7 +27,7 @@ function Screens() {
   const routePattern = useSegments().join('/');
 
   useSetupOnFirstLaunch();
-  useRecentSpotsReady();
+  useReadingAhead();
   useEffect(() => matchSystemChrome({ theme, language }), [theme, language]);
   useEffect(() => leaveBreadcrumb(`Opened /${routePattern}`), [routePattern]);
   useEffect(() => {
