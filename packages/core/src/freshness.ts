@@ -33,8 +33,9 @@ export function needsRefresh(data: SpotData, now: number): boolean {
     if (loading) return false;
     // An attempt in the future means that the clock was set back, so no age can be trusted.
     if (!answer || failed || lastAttemptAt === null || lastAttemptAt > now) return true;
-    // Tide predictions do not age, and the backend keeps them for days.
-    const readAt = name === 'tides' ? lastAttemptAt : Date.parse(answer.fetchedAt);
+    // Tide predictions do not age, and nor does the news that no buoy is near.
+    const ageless = name === 'tides' || (name === 'buoys' && answer.sources.length === 0);
+    const readAt = ageless ? lastAttemptAt : Date.parse(answer.fetchedAt);
     return ageOf(Math.min(readAt, lastAttemptAt), now) > REFRESH_AFTER_MS;
   });
 }

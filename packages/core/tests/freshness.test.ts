@@ -69,6 +69,13 @@ test('a clock set back causes a refresh; old tide predictions and a load under w
   assert.equal(needsRefresh(scene({ feeds: everyFeed(FIRST_LOAD) }).data, at(4)), false);
 });
 
+test('a spot with no buoy near is not refreshed for the age of its empty answer', () => {
+  const old = buildAnswers({ now: at(3) }).buoys;
+  const due = (sources) =>
+    needsRefresh(scene({ feeds: { buoys: { answer: { ...old, sources } } } }).data, at(4));
+  assert.deepEqual([due([]), due([source('ndbc:46053', true, at(3), at(3))])], [false, true]);
+});
+
 test("a copy's age is the backend's, however lately the phone fetched it", () => {
   assert.deepEqual(sourceHealth(scene({ now: at(9), fetchedAt: at(0) }).data, 'weather'), {
     status: 'ok',

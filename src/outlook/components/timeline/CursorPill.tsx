@@ -9,7 +9,6 @@ import { useWordedTime } from '@/outlook/components/WordsFollowCursor';
 import { useDragging } from '@/outlook/cursor';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { spokenHour } from '@/outlook/spokenHour';
-import { usePainted } from '@/ui/firstPaint';
 import { RADIUS, themedStyles } from '@/ui/theme';
 
 const PILL_WIDTH = 58;
@@ -30,7 +29,6 @@ export function CursorPill({ chart, now, onStep }: Props) {
   const { day, format, textScale } = chart;
   const time = useWordedTime(now);
   const dragging = useDragging();
-  const spoken = usePainted() && !dragging;
   const width = PILL_WIDTH * textScale;
   const place = (at: number) => ({
     width,
@@ -47,7 +45,7 @@ export function CursorPill({ chart, now, onStep }: Props) {
         aria-valuemin={0}
         aria-valuemax={day.hours.length - 1}
         aria-valuenow={Math.floor((time - day.start) / HOUR_MS)}
-        aria-valuetext={spoken ? spokenHour(day, time, format) : undefined}
+        aria-valuetext={dragging ? undefined : spokenHour(day, time, format)}
         accessibilityActions={ADJUSTMENTS}
         onAccessibilityAction={({ nativeEvent }) =>
           onStep(nativeEvent.actionName === 'increment' ? 1 : -1)

@@ -8,6 +8,7 @@ import { HourLabels } from '@/outlook/components/timeline/HourLabels';
 import { HourTargets } from '@/outlook/components/timeline/HourTargets';
 import type { CursorControls } from '@/outlook/hooks/useCursorControls';
 import { Box } from '@/ui/elements/Box';
+import { useSlidingIn } from '@/ui/sheet/SheetFrame';
 import { VerdictStrip } from '@/verdict/components/VerdictStrip';
 
 type Props = { chart: Chart; now: number; controls: CursorControls };
@@ -15,6 +16,7 @@ type Props = { chart: Chart; now: number; controls: CursorControls };
 /** The hours, the verdict strip under them, and a target for each hour over both. */
 export const TimeAxis = memo(function TimeAxis({ chart, now, controls }: Props) {
   const { day } = chart;
+  const slidingIn = useSlidingIn();
   return (
     <Box>
       <HourLabels chart={chart} now={now} />
@@ -24,7 +26,7 @@ export const TimeAxis = memo(function TimeAxis({ chart, now, controls }: Props) 
           <CursorBand chart={chart} now={now} />
         </Box>
       )}
-      <CursorPill chart={chart} now={now} onStep={controls.step} />
+      {!slidingIn && <CursorPill chart={chart} now={now} onStep={controls.step} />}
       <AfterFirstPaint>
         <HourTargets chart={chart} onPick={controls.moveTo} />
       </AfterFirstPaint>
