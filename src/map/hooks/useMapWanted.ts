@@ -15,7 +15,10 @@ export function useMapWanted(covered: boolean, active?: Spot): boolean {
   const [wanted, setWanted] = useState(false);
   const onSpot = usePathname().startsWith('/spot/');
   const { safetyAcknowledged } = usePreferences();
-  const noneLoaded = useSelected(spotDataState, (held) => Object.values(held).every(isLoading));
+  const noneLoaded = useSelected(
+    spotDataState,
+    (held) => !wanted && Object.values(held).every(isLoading),
+  );
 
   const spotIsLoading = active && safetyAcknowledged && noneLoaded;
   if (!wanted && !(onSpot && (covered || spotIsLoading))) setWanted(true);
