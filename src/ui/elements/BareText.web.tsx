@@ -1,6 +1,7 @@
 import { StyleSheet, type TextStyle } from 'react-native';
 
 import type { BareTextProps } from '@/ui/elements/BareText';
+import { domAttributes } from '@/ui/elements/domAttributes';
 import { domStyle } from '@/ui/elements/domStyle';
 
 // A span is a block among boxes and flows inline within other text, as React Native's text does.
@@ -17,12 +18,9 @@ export function BareText(props: BareTextProps) {
     <Tag
       className={className}
       style={lines > 1 ? { ...style, WebkitLineClamp: lines } : style}
-      role={role}
+      {...domAttributes(props)}
       lang={props.lang}
-      aria-hidden={props['aria-hidden'] || undefined}
-      aria-label={props['aria-label']}
       aria-live={props['aria-live']}
-      data-testid={props.testID}
     >
       {props.children}
     </Tag>

@@ -1,6 +1,7 @@
 import { StyleSheet } from 'react-native';
 
 import type { BoxProps } from '@/ui/elements/Box';
+import { domAttributes } from '@/ui/elements/domAttributes';
 import { domStyle } from '@/ui/elements/domStyle';
 
 export const boxClasses = (style: BoxProps['style']) => domStyle([styles.box$raw, style]);
@@ -8,14 +9,7 @@ export const boxClasses = (style: BoxProps['style']) => domStyle([styles.box$raw
 export function Box(props: BoxProps) {
   const [className, style] = boxClasses(props.style);
   return (
-    <div
-      className={className}
-      style={style}
-      role={props.role}
-      aria-hidden={props['aria-hidden'] || undefined}
-      aria-label={props['aria-label']}
-      data-testid={props.testID}
-    >
+    <div className={className} style={style} {...domAttributes(props)}>
       {props.children}
     </div>
   );
