@@ -3,7 +3,9 @@ import { test } from 'node:test';
 
 import { DAY_MS, HOUR_MS, MINUTE_MS } from '@marine/core/time';
 
-import { json, standInsFor } from './support';
+import { jsonReply } from '../exchange';
+import { createAllowance } from '../openMeteo/allowance';
+import { json, NOW, standInsFor } from './support';
 
 const allNull = (values) => values.length > 0 && values.every((value) => value === null);
 const near = (actual, expected, margin) =>
@@ -110,9 +112,15 @@ test('the free allowance runs out by the minute, hour and day', async (t) => {
   assert.equal((await marine(`${query}&apikey=paid`)).status, 200);
 });
 
-test('more than five requests at once are refused', async (t) => {
-  const { weather } = await standInsFor(t);
-  const answers = await Promise.all(Array.from({ length: 60 }, () => json(weather())));
-  assert.ok(answers.some(({ reason }) => reason === 'Too many concurrent requests'));
-  assert.ok(answers.filter(({ error }) => !error).length >= 5);
+// Over sockets, whether requests overlap would depend on the machine's speed.
+test('more than five requests at once are refused', async () => {
+  const respond = createAllowance()(() => jsonReply(200, {}));
+  const ask = () => respond({ url: new URL('http://localhost/'), headers: {}, now: NOW });
+  const replies = await Promise.all(Array.from({ length: 6 }, ask));
+  assert.deepEqual(
+    replies.map(({ status }) => status),
+    [200, 200, 200, 200, 200, 429],
+  );
+  assert.equal(JSON.parse(replies[5].body).reason, 'Too many concurrent requests');
+  assert.equal((await ask()).status, 200);
 });
