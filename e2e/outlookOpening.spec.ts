@@ -91,28 +91,49 @@ test('an open screen follows the system into the dark', async ({ page, openApp }
   await expect(title).toHaveCSS('color', 'rgb(242, 245, 250)');
 });
 
+const MORNING = june(12, '09:20');
+
+async function loadGaleInAnotherWindow(page) {
+  const other = await page.context().newPage();
+  const gale = () => ({ windKn: 37, gustKn: 45 });
+  await standInForBackend(other, buildAnswers({ now: MORNING + 60_000, weather: gale }));
+  await other.goto(COVE);
+  await other.getByTestId('refresh').click();
+  await expect.poll(() => savedText(page)).toContain('"windKn":37');
+}
+
 test('a copy that another window saved wins over one that was read early', async ({
   page,
-  context,
   openApp,
 }) => {
-  const now = june(12, '09:20');
-  const backend = await openApp(COVE, { now, stores: savedSpots('shelter-cove') });
+  const backend = await openApp(COVE, { now: MORNING, stores: savedSpots('shelter-cove') });
   await expect(page.getByTestId('verdict')).toHaveText('Green now');
   await expectSaved(page);
   await page.goto('/');
   await page.getByTestId('map').waitFor();
-
-  const other = await context.newPage();
-  const gale = () => ({ windKn: 37, gustKn: 45 });
-  await standInForBackend(other, buildAnswers({ now: now + 60_000, weather: gale }));
-  await other.goto(COVE);
-  await other.getByTestId('refresh').click();
-  await expect.poll(() => savedText(page)).toContain('"windKn":37');
+  await loadGaleInAnotherWindow(page);
 
   backend.setReachable(false);
   await page.getByTestId('map-switcher').getByText('Shelter Cove').click();
   await expect(page.getByTestId('verdict')).toHaveText('Red now');
+});
+
+test('an open spot takes up what another window loads, and a failed refresh keeps it', async ({
+  page,
+  openApp,
+}) => {
+  const backend = await openApp(COVE, { now: MORNING });
+  await expect(page.getByTestId('verdict')).toHaveText('Green now');
+  await expectSaved(page);
+  backend.setReachable(false);
+  await loadGaleInAnotherWindow(page);
+  await expect(page.getByTestId('verdict')).toHaveText('Red now');
+
+  await page.getByTestId('refresh').click();
+  await expect
+    .poll(async () => (await savedText(page)).match(/"failed":true/g) ?? [])
+    .toHaveLength(4);
+  expect(await savedText(page)).toContain('"windKn":37');
 });
 
 test('a tap that waits for the disk is dropped when the sheet closes first', async ({

@@ -2,9 +2,9 @@ import { needsRefresh } from '@marine/core/freshness';
 import { FEED_NAMES, type FeedName } from '@marine/core/shapes/answers';
 
 import { fetchFeed } from '@/forecast/fetchFeed';
+import { keepRecent } from '@/forecast/keepRecent';
 import { readSaved } from '@/forecast/readSaved';
 import { noteSampleData } from '@/forecast/sampleData';
-import { writeCopy } from '@/forecast/savedCopy';
 import {
   heldDataOf,
   holdData,
@@ -13,7 +13,6 @@ import {
   withLoading,
   type HeldData,
 } from '@/forecast/spotDataStore';
-import { reportStorageProblem } from '@/platform/storageProblems';
 
 type FeedRequest = { arrived: Promise<void>; kept: Promise<void> };
 
@@ -24,17 +23,6 @@ const refreshListeners = new Set<(spotId: string) => void>();
 export function onSpotRefreshed(listener: (spotId: string) => void): () => void {
   refreshListeners.add(listener);
   return () => refreshListeners.delete(listener);
-}
-
-async function keepRecent(spotId: string): Promise<void> {
-  const held = heldDataOf(spotId);
-  // Failures alone are not worth a copy that may be on disk but could not be read.
-  if (!FEED_NAMES.some((name) => held[name].answer)) return;
-  try {
-    await writeCopy('recent', spotId, held);
-  } catch {
-    reportStorageProblem('notSaved');
-  }
 }
 
 async function requestFeed(spotId: string, name: FeedName): Promise<void> {
@@ -56,7 +44,7 @@ function shareRequest(spotId: string, name: FeedName): FeedRequest {
   const key = `${spotId}/${name}`;
   if (!requests.has(key)) {
     const arrived = requestFeed(spotId, name);
-    requests.set(key, { arrived, kept: arrived.then(() => keepRecent(spotId)) });
+    requests.set(key, { arrived, kept: arrived.then(() => keepRecent(spotId, name)) });
   }
   return requests.get(key)!;
 }

@@ -3,7 +3,7 @@ import { serveAnswers } from '../support/app';
 
 import { openSpotData, refreshSpotData } from '@/forecast/loadSpot';
 import { readCopy } from '@/forecast/savedCopy';
-import { spotDataState } from '@/forecast/spotDataStore';
+import { holdData, spotDataState } from '@/forecast/spotDataStore';
 import { readFile, writeFile } from '@/platform/files';
 import { storageProblems } from '@/platform/storageProblems';
 
@@ -35,6 +35,34 @@ test('a failure is remembered beside the last good answer', async () => {
   const { buoys, tides } = await readCopy('recent', 'failing');
   expect([buoys.failed, tides.failed]).toEqual([true, false]);
   expect(buoys.answer).toEqual(served.buoys);
+});
+
+/** Holds an hour-old copy in memory, with a newer one on disk. */
+async function fallBehindDisk(spotId) {
+  serveAnswers(buildAnswers({ now: Date.now() - 3_600_000 }));
+  const behind = await openSpotData(spotId);
+  const newer = answers();
+  serveAnswers(newer);
+  await refreshSpotData(spotId);
+  holdData(spotId, behind);
+  return newer;
+}
+
+test('a failed refresh takes up a newer copy on disk, and still says that it failed', async () => {
+  const newer = await fallBehindDisk('behind');
+  serveAnswers({});
+  const held = await refreshSpotData('behind');
+  for (const copy of [held, await readCopy('recent', 'behind')]) {
+    expect(copy.forecast).toMatchObject({ answer: newer.forecast, failed: true });
+    expect(copy.alerts).toMatchObject({ answer: newer.alerts, failed: true });
+  }
+});
+
+test("the backend's answer stands over a copy on disk with a later date", async () => {
+  await fallBehindDisk('answered');
+  const served = buildAnswers({ now: Date.now() - 600_000 });
+  serveAnswers({ ...served, tides: 500 });
+  expect((await refreshSpotData('answered')).forecast.answer).toEqual(served.forecast);
 });
 
 test('a damaged copy is set aside and the spot loads afresh', async () => {

@@ -85,9 +85,10 @@ test('a failed early read is tried again on opening', async () => {
 
 test('failed requests leave a copy that could not be read as it is', async () => {
   const served = await saveCopy('unreadable');
-  jest.spyOn(files, 'readFile').mockRejectedValueOnce(new Error('busy'));
+  const readFile = jest.spyOn(files, 'readFile').mockRejectedValue(new Error('busy'));
   serveAnswers({});
   expect((await openSpotData('unreadable')).forecast.answer).toBeNull();
+  readFile.mockRestore();
   expect((await readCopy('recent', 'unreadable')).forecast.answer).toEqual(served.forecast);
 });
 
