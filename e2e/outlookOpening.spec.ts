@@ -57,6 +57,36 @@ for (const textSize of ['100%', '200%']) {
   });
 }
 
+/** Notes each verdict that is created, whether or not it ever reaches the page. */
+function watchVerdicts() {
+  const { setAttribute } = Element.prototype;
+  window.verdicts = [];
+  Element.prototype.setAttribute = function (name, value) {
+    if (name === 'data-testid' && value === 'verdict') window.verdicts.push(this);
+    setAttribute.call(this, name, value);
+  };
+}
+
+test('the outlook that is drawn for practice stays off the page and asks nothing', async ({
+  page,
+  openApp,
+}) => {
+  const backend = await openApp(COVE, { stores: savedSpots('shelter-cove') });
+  await expectSaved(page);
+  await page.clock.fastForward('02:00:00');
+  backend.answerWith({ forecast: 'hang', tides: 'hang', buoys: 'hang', alerts: 'hang' });
+  const asked = backend.requests.length;
+  await page.addInitScript(watchVerdicts);
+  await page.goto('/');
+  await page.waitForFunction(() => window.verdicts[0]?.textContent.startsWith('Green'));
+  await page.locator('.leaflet-marker-icon').first().waitFor();
+  await expect(page.getByTestId('verdict')).toHaveCount(0);
+  expect(backend.requests).toHaveLength(asked);
+
+  await page.getByTestId('map-switcher').getByText('Shelter Cove').click();
+  await expect(page.getByTestId('verdict')).toContainText('Checking');
+});
+
 test('the sheet follows a finger on its title, and closes or springs back', async ({
   page,
   openApp,

@@ -31,6 +31,12 @@ export async function readEarly(spotIds: readonly string[]): Promise<void> {
   }
 }
 
+/** A spot's copy as read early, which is left for the spot's opening. */
+export async function earlyCopyOf(spotId: string): Promise<SavedCopy | undefined> {
+  await readEarly([spotId]);
+  return (await earlyReads.get(spotId))?.find((copy) => copy !== null);
+}
+
 const readShelf = (shelf: Shelf, spotId: string): Promise<SavedCopy | null> =>
   readCopy(shelf, spotId).catch(() => (reportStorageProblem('unreadable'), null));
 

@@ -22,7 +22,7 @@ const LEAST_CLUSTER_STEP = 2;
 export const openSpot = (spotId: string): void =>
   void readAhead(spotId, () => openOverMap(`/spot/${spotId}`));
 
-/** A finger has landed on a mark, and may yet lift there. */
+/** A finger or the keyboard's focus has landed on a mark, and may yet press it. */
 export function touchMark({ target }: Mark): void {
   if (target && 'spotId' in target) readEarly([rememberedSideOf(target.spotId)]);
 }

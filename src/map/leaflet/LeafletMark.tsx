@@ -9,7 +9,7 @@ import { frameOf, layerOf, type Mark } from '@/map/mark';
 /** More than any screen is tall, since Leaflet stacks markers by their height on it. */
 const LAYER_STEP = 10_000;
 
-function createMarker(mark: Mark, face: HTMLElement): L.Marker {
+function createMarker(map: L.Map, mark: Mark, face: HTMLElement): L.Marker {
   const { width, height, x, y } = frameOf(mark);
   face.addEventListener('pointerdown', () => touchMark(mark));
   return L.marker([mark.position.lat, mark.position.lon], {
@@ -25,6 +25,14 @@ function createMarker(mark: Mark, face: HTMLElement): L.Marker {
     autoPanOnFocus: false,
     zIndexOffset: layerOf(mark) * LAYER_STEP,
   })
+    .on('add', ({ target }) => {
+      const element: HTMLElement = target.getElement();
+      element.addEventListener('focus', () => {
+        if (!element.matches(':focus-visible')) return;
+        touchMark(mark);
+        map.panInside(target.getLatLng(), { padding: [90, 90] });
+      });
+    })
     .on('click', () => pressMark(mark))
     .on('keypress', ({ originalEvent: { key } }) => {
       if (key === 'Enter' || key === ' ') pressMark(mark);
@@ -37,14 +45,10 @@ type Props = { map: L.Map; mark: Mark; covered: boolean };
 export const LeafletMark = memo(
   function LeafletMark({ map, mark, covered }: Props) {
     const [face] = useState(() => document.createElement('div'));
-    const [marker] = useState(() => createMarker(mark, face));
+    const [marker] = useState(() => createMarker(map, mark, face));
 
     useLayoutEffect(() => {
-      const element = marker.addTo(map).getElement()!;
-      element.addEventListener('focus', () => {
-        if (element.matches(':focus-visible'))
-          map.panInside(marker.getLatLng(), { padding: [90, 90] });
-      });
+      marker.addTo(map);
       return () => void marker.remove();
     }, [map, marker]);
 

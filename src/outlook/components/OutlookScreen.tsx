@@ -1,56 +1,8 @@
 import type { Spot } from '@marine/core/shapes/spot';
-import { router } from 'expo-router';
-import { useState } from 'react';
 
-import { RefreshButton } from '@/forecast/components/RefreshButton';
 import { useOpenSpot } from '@/forecast/hooks/useOpenSpot';
-import { usePullToRefresh } from '@/forecast/hooks/usePullToRefresh';
-import { readAhead } from '@/forecast/readAhead';
-import { NOT_LOADED } from '@/forecast/spotDataStore';
-import { OutlookContent } from '@/outlook/components/OutlookContent';
-import { SpotSubtitle } from '@/outlook/components/SpotSubtitle';
-import { SpotToolbar } from '@/outlook/components/SpotToolbar';
-import { ScrubberRoot } from '@/outlook/components/timeline/Scrubber';
-import { WordsFollowCursor } from '@/outlook/components/WordsFollowCursor';
-import { CursorContext } from '@/outlook/cursor';
-import { useLinkedCursor } from '@/outlook/hooks/useLinkedCursor';
-import { SpotSwitcher } from '@/spots/components/SpotSwitcher';
-import { pinIdOf } from '@/spots/spotNavigation';
-import { useSpotNamer } from '@/spots/spotWords';
-import { Sheet } from '@/ui/sheet/Sheet';
-import { useAssessment } from '@/verdict/hooks/useAssessment';
-
-const showSpot = (id: string): void =>
-  void readAhead(id, () => router.setParams({ id, at: undefined }));
+import { OutlookSheet } from '@/outlook/components/OutlookSheet';
 
 export function OutlookScreen({ spot }: { spot: Spot }) {
-  const data = useOpenSpot(spot.id);
-  const judged = useAssessment(spot, data);
-  const title = useSpotNamer()(spot);
-  const pullToRefresh = usePullToRefresh(spot.id);
-  const cursor = useLinkedCursor();
-  const [scrolled, setScrolled] = useState(false);
-
-  return (
-    <ScrubberRoot>
-      <Sheet
-        title={title}
-        subtitle={<SpotSubtitle query={judged} title={title} />}
-        actions={<RefreshButton spotId={spot.id} data={data} />}
-        toolbar={<SpotToolbar spot={spot} />}
-        pullToRefresh={pullToRefresh}
-        onScroll={scrolled ? undefined : () => setScrolled(true)}
-      >
-        <SpotSwitcher shownId={pinIdOf(spot)} onPick={showSpot} />
-        {/* The saved copy is moments away, and waiting for it spares drawing everything twice. */}
-        {data !== NOT_LOADED && (
-          <CursorContext value={cursor}>
-            <WordsFollowCursor>
-              <OutlookContent judged={judged} scrolled={scrolled} />
-            </WordsFollowCursor>
-          </CursorContext>
-        )}
-      </Sheet>
-    </ScrubberRoot>
-  );
+  return <OutlookSheet spot={spot} data={useOpenSpot(spot.id)} />;
 }

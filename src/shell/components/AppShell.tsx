@@ -8,6 +8,7 @@ import { storesOpened } from '@/platform/storedState';
 import { usePreferences } from '@/preferences/preferences';
 import { useSetupOnFirstLaunch } from '@/setup/hooks/useSetupOnFirstLaunch';
 import { BannerFrame } from '@/shell/components/BannerFrame';
+import { Rehearsal } from '@/shell/components/Rehearsal';
 import { startUp } from '@/shell/startUp';
 import { matchSystemChrome } from '@/shell/systemChrome';
 import { useReadingAhead } from '@/shell/useReadingAhead';
@@ -51,6 +52,7 @@ function Screens() {
           })}
         />
       </SheetFrame>
+      <Rehearsal />
       <DialogHost />
       <Toasts />
     </BannerFrame>
