@@ -106,6 +106,8 @@ test.describe('with the service worker and the real server', () => {
 
     await context.setOffline(true);
     const restarted = await context.newPage();
+    await restarted.goto('/');
+    await expect(restarted.locator('.leaflet-marker-icon').first()).toBeAttached();
     await restarted.goto('/spot/santa-barbara-harbor');
     await expect(restarted.getByText('may differ from current conditions')).toBeVisible();
     await expect(restarted.getByTestId('verdict')).toContainText(/Green|Yellow|Red/);

@@ -44,6 +44,7 @@ test('the page and the service worker are checked on every use', async (t) => {
   for (const path of ['/', '/index.html', '/sw.js']) {
     const { status, headers } = await get(path);
     assert.deepEqual([status, headers.get('Cache-Control')], [200, 'no-cache']);
+    assert.equal(headers.get('Vary'), 'Accept-Encoding');
   }
 });
 
@@ -60,6 +61,11 @@ test("a browser's navigation to any screen gets the page", async (t) => {
     assert.equal(await response.text(), PAGE, path);
     assert.equal(response.headers.get('Cache-Control'), 'no-cache');
   }
+});
+
+test('a page that only a navigation gets is cached apart from the 404', async (t) => {
+  const { get } = await serveWebApp(t);
+  assert.equal((await get('/account', NAVIGATION)).headers.get('Vary'), 'Accept-Encoding, Accept');
 });
 
 test("a spot's link gets the page whatever the caller accepts", async (t) => {

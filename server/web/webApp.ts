@@ -35,21 +35,23 @@ export function createWebAppHandler(
   }
 
   const page = serveStatic({ root, path: 'index.html', precompressed: true });
-  const app = new Hono();
+  const app = new Hono<{ Variables: { byAccept: boolean } }>();
   app.use(pageHeaders, async (c, next) => {
     await next();
     const hashed =
       HASHED_FILE.test(c.req.path) && !c.res.headers.get('Content-Type')?.includes('html');
     c.header('Cache-Control', hashed ? 'public, max-age=31536000, immutable' : 'no-cache');
-    c.header('Vary', hashed ? 'Accept-Encoding' : 'Accept-Encoding, Accept');
+    // A file that varied by Accept would not be found in the service worker's cache.
+    c.header('Vary', c.var.byAccept ? 'Accept-Encoding, Accept' : 'Accept-Encoding');
   });
   app.get('*', serveStatic({ root, precompressed: true }));
   // Shared links are also fetched by programs that accept anything.
   app.get('/spot/*', page);
   // Elsewhere, only a browser's navigation gets the page, so that a mistyped endpoint is a 404.
-  app.get('*', (c, next) =>
-    c.req.header('Accept')?.includes('text/html') ? page(c, next) : next(),
-  );
+  app.get('*', (c, next) => {
+    c.set('byAccept', true);
+    return c.req.header('Accept')?.includes('text/html') ? page(c, next) : next();
+  });
 
   return async (request) => {
     const response = await app.fetch(request);

@@ -28,20 +28,16 @@ const fileSchema = z.object({ version: z.literal(VERSION), data: copySchema });
 /** One spot's four answers, as kept on disk. An offline pack is one of these on the `packs` shelf. */
 export type SavedCopy = z.infer<typeof copySchema>;
 
-type ChangeListener = (spotId: string, by: 'thisTab' | 'anotherTab') => void;
+const changeListeners = new Set<(spotId: string) => void>();
+const tellListeners = (spotId: string) => changeListeners.forEach((listener) => listener(spotId));
+const tellOtherTabs = openLineToOtherTabs('saved-copies', tellListeners);
 
-const changeListeners = new Set<ChangeListener>();
-const tellListeners: ChangeListener = (...change) =>
-  changeListeners.forEach((listener) => listener(...change));
-const tellOtherTabs = openLineToOtherTabs('saved-copies', (spotId) =>
-  tellListeners(spotId, 'anotherTab'),
-);
-
-/** Calls `listener` whenever a copy has been written or removed. */
-export const onCopyChanged = (listener: ChangeListener): void => void changeListeners.add(listener);
+/** Calls `listener` whenever a copy has been written or removed, by this tab or another. */
+export const onCopyChanged = (listener: (spotId: string) => void): void =>
+  void changeListeners.add(listener);
 
 function announceChange(spotId: string): void {
-  tellListeners(spotId, 'thisTab');
+  tellListeners(spotId);
   tellOtherTabs(spotId);
 }
 
@@ -71,20 +67,13 @@ export async function readCopy(shelf: Shelf, spotId: string): Promise<SavedCopy 
 export const isSampleCopy = (copy: SavedCopy): boolean =>
   FEED_NAMES.some((name) => copy[name].answer?.sampleData);
 
-type SavedFeed = SavedCopy[FeedName];
-
-function newestFeed(first: SavedFeed, second: SavedFeed): SavedFeed {
-  const readAt = ({ answer }: SavedFeed) => (answer ? Date.parse(answer.fetchedAt) : 0);
-  if (readAt(second) <= readAt(first)) return first;
-  const failedSince = first.failed && first.lastAttemptAt! >= second.lastAttemptAt!;
-  return failedSince ? { ...second, failed: true, lastAttemptAt: first.lastAttemptAt } : second;
-}
-
-/** Each feed from the copy that read it later; `first` wins a tie, and keeps a later failure. */
+/** Each feed from the copy that read it later; `first` wins a tie. */
 export function newestOf(first: SavedCopy, second: SavedCopy): SavedCopy {
+  const readAt = ({ answer }: SavedCopy[FeedName]) => (answer ? Date.parse(answer.fetchedAt) : 0);
+  const newer = FEED_NAMES.filter((name) => readAt(second[name]) > readAt(first[name]));
   return {
     ...first,
-    ...Object.fromEntries(FEED_NAMES.map((name) => [name, newestFeed(first[name], second[name])])),
+    ...Object.fromEntries(newer.map((name) => [name, second[name]])),
     lastAnswerAt: Math.max(first.lastAnswerAt ?? 0, second.lastAnswerAt ?? 0) || null,
   };
 }
