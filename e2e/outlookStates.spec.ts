@@ -1,6 +1,7 @@
 import { buildAnswers } from '../packages/core/tests/support/answers';
 import { expect, june, test } from './support/fixtures';
 import { COVE, hourCell, LANES, NOW, savedSpots } from './support/outlook';
+import { expectSaved } from './support/savedCopies';
 
 const calm = () => buildAnswers({ now: NOW });
 
@@ -115,6 +116,7 @@ test('saved on Friday night and opened offline on Saturday, it is dated', async 
 }) => {
   const backend = await openApp(COVE, { now: june(11, '22:00') });
   await expect(page.getByTestId('verdict')).toHaveText('Green now');
+  await expectSaved(page);
   await page.clock.fastForward('09:00:00');
   backend.setReachable(false);
   await page.reload();
@@ -144,6 +146,7 @@ test('opening refreshes only after 30 minutes; the button always does', async ({
   const backend = await openApp(COVE);
   const verdict = page.getByTestId('verdict');
   await expect(verdict).toHaveText('Green now');
+  await expectSaved(page);
   backend.answerWith(buildAnswers({ now: june(12, '06:51'), weather: { windKn: 14 } }));
 
   await page.clock.fastForward('00:25:00');

@@ -1,6 +1,7 @@
 import { toIso } from '../packages/core/src/time';
 import { buildAlert } from '../packages/core/tests/support/answers';
 import { expect, expectAccessible, june, test } from './support/fixtures';
+import { expectSaved } from './support/savedCopies';
 import {
   answersWith,
   NOW,
@@ -119,6 +120,7 @@ test('a stale saved forecast is planned on, and marked as old', async ({ page, o
     answers: answersWith({ now: night, weather: seaBreeze(8, 12) }),
   });
   await expect(page.getByTestId(TODAY)).toContainText('Tomorrow');
+  await expectSaved(page, 'santa-barbara-harbor');
   backend.setReachable(false);
   await page.clock.fastForward('09:00:00');
 

@@ -13,6 +13,7 @@ import {
   onEachDatabase,
   openForTest,
 } from './support/databases';
+import { NOW } from './support/providerBodies';
 import { OUTLOOK_PATHS, standInsForTest } from './support/providers';
 import { apiClient, outcome, serveForTest } from './support/runningServer';
 
@@ -24,17 +25,15 @@ async function readOutlook(api) {
 
 onEachDatabase('a restart', (emptyDatabase) => {
   test('serves the same outlook without asking the providers again', async (t) => {
-    const providers = await standInsForTest(t);
+    const now = () => NOW;
+    const providers = await standInsForTest(t, { now });
     const settings = { ...(await emptyDatabase(t)), ...providers.env };
-    const first = await serveForTest(t, settings, { now: Date.now });
+    const first = await serveForTest(t, settings, { now });
     const outlook = await readOutlook(first);
     await first.close();
     const asked = providers.requests.length;
 
-    assert.deepEqual(
-      await readOutlook(await serveForTest(t, settings, { now: Date.now })),
-      outlook,
-    );
+    assert.deepEqual(await readOutlook(await serveForTest(t, settings, { now })), outlook);
     assert.equal(providers.requests.length, asked);
   });
 });

@@ -1,0 +1,17 @@
+import { expect } from './fixtures';
+
+export const savedText = (page, spotId = 'shelter-cove') =>
+  page.evaluate(async (key) => {
+    const result = (request) =>
+      new Promise((done) => (request.onsuccess = () => done(request.result)));
+    const files = (await result(indexedDB.open('keyval-store'))).transaction('keyval');
+    return (await result(files.objectStore('keyval').get(key))) ?? '';
+  }, `recent/${spotId}`);
+
+/** All four answers are on disk, and the spot is among the recent ones, so the page may be left. */
+export async function expectSaved(page, spotId = 'shelter-cove') {
+  await expect.poll(() => page.evaluate(() => localStorage.viewing)).toContain(spotId);
+  await expect
+    .poll(async () => (await savedText(page, spotId)).match(/"answer":\{/g) ?? [])
+    .toHaveLength(4);
+}
