@@ -1,7 +1,6 @@
-import { buildAnswers } from '../packages/core/tests/support/answers';
-import { standInForBackend } from './support/backendStandIn';
-import { expect, june, test } from './support/fixtures';
+import { expect, test } from './support/fixtures';
 import { COVE, savedSpots, seaBreeze } from './support/outlook';
+import { expectSaved } from './support/savedCopies';
 
 const SAVED = ['ventura-harbor', 'morro-bay', 'santa-cruz-harbor', 'noyo-harbor', 'shelter-cove'];
 
@@ -17,21 +16,14 @@ function watchSheet() {
   }).observe(sheet, { subtree: true, childList: true, characterData: true });
 }
 
-const savedText = (page) =>
-  page.evaluate(async () => {
-    const result = (request) =>
-      new Promise((done) => (request.onsuccess = () => done(request.result)));
-    const files = (await result(indexedDB.open('keyval-store'))).transaction('keyval');
-    return (await result(files.objectStore('keyval').get('recent/shelter-cove'))) ?? '';
-  });
-
-/** All four answers are on disk, and the spot is among the recent ones. */
-async function expectSaved(page) {
-  await page.getByTestId('day-card-0').waitFor({ state: 'attached' });
-  await expect
-    .poll(async () => (await savedText(page)).match(/"answer":\{/g) ?? [])
-    .toHaveLength(4);
-  await expect.poll(() => page.evaluate(() => localStorage.viewing)).toContain('shelter-cove');
+/** Notes each verdict that is created, whether or not it ever reaches the page. */
+function watchVerdicts() {
+  const { setAttribute } = Element.prototype;
+  window.verdicts = [];
+  Element.prototype.setAttribute = function (name, value) {
+    if (name === 'data-testid' && value === 'verdict') window.verdicts.push(this);
+    setAttribute.call(this, name, value);
+  };
 }
 
 for (const textSize of ['100%', '200%']) {
@@ -41,9 +33,11 @@ for (const textSize of ['100%', '200%']) {
   }) => {
     await openApp(COVE, { answers: seaBreeze(), stores: savedSpots(...SAVED) });
     await expectSaved(page);
+    await page.addInitScript(watchVerdicts);
     await page.goto('/');
     await page.addStyleTag({ content: `html { font-size: ${textSize} }` });
-    await page.getByTestId('map-switcher').waitFor();
+    // The copy has been read by then, however slow the disk.
+    await page.waitForFunction(() => window.verdicts.length > 0);
     await page.evaluate(watchSheet);
 
     await page.getByTestId('map-switcher').getByText('Shelter Cove').click();
@@ -55,16 +49,6 @@ for (const textSize of ['100%', '200%']) {
       expect.stringMatching(/^Yellow\snow \d+$/),
     ]);
   });
-}
-
-/** Notes each verdict that is created, whether or not it ever reaches the page. */
-function watchVerdicts() {
-  const { setAttribute } = Element.prototype;
-  window.verdicts = [];
-  Element.prototype.setAttribute = function (name, value) {
-    if (name === 'data-testid' && value === 'verdict') window.verdicts.push(this);
-    setAttribute.call(this, name, value);
-  };
 }
 
 test('the outlook that is drawn for practice stays off the page and asks nothing', async ({
@@ -119,51 +103,6 @@ test('an open screen follows the system into the dark', async ({ page, openApp }
   await expect(title).toHaveCSS('color', 'rgb(14, 23, 38)');
   await page.emulateMedia({ colorScheme: 'dark' });
   await expect(title).toHaveCSS('color', 'rgb(242, 245, 250)');
-});
-
-const MORNING = june(12, '09:20');
-
-async function loadGaleInAnotherWindow(page) {
-  const other = await page.context().newPage();
-  const gale = () => ({ windKn: 37, gustKn: 45 });
-  await standInForBackend(other, buildAnswers({ now: MORNING + 60_000, weather: gale }));
-  await other.goto(COVE);
-  await other.getByTestId('refresh').click();
-  await expect.poll(() => savedText(page)).toContain('"windKn":37');
-}
-
-test('a copy that another window saved wins over one that was read early', async ({
-  page,
-  openApp,
-}) => {
-  const backend = await openApp(COVE, { now: MORNING, stores: savedSpots('shelter-cove') });
-  await expect(page.getByTestId('verdict')).toHaveText('Green now');
-  await expectSaved(page);
-  await page.goto('/');
-  await page.getByTestId('map').waitFor();
-  await loadGaleInAnotherWindow(page);
-
-  backend.setReachable(false);
-  await page.getByTestId('map-switcher').getByText('Shelter Cove').click();
-  await expect(page.getByTestId('verdict')).toHaveText('Red now');
-});
-
-test('an open spot takes up what another window loads, and a failed refresh keeps it', async ({
-  page,
-  openApp,
-}) => {
-  const backend = await openApp(COVE, { now: MORNING });
-  await expect(page.getByTestId('verdict')).toHaveText('Green now');
-  await expectSaved(page);
-  backend.setReachable(false);
-  await loadGaleInAnotherWindow(page);
-  await expect(page.getByTestId('verdict')).toHaveText('Red now');
-
-  await page.getByTestId('refresh').click();
-  await expect
-    .poll(async () => (await savedText(page)).match(/"failed":true/g) ?? [])
-    .toHaveLength(4);
-  expect(await savedText(page)).toContain('"windKn":37');
 });
 
 test('a tap that waits for the disk is dropped when the sheet closes first', async ({

@@ -1,35 +1,45 @@
 import { FEED_NAMES, type FeedName } from '@marine/core/shapes/answers';
 
-import { readSaved } from '@/forecast/readSaved';
-import { newestOf, onCopyChanged, writeCopy } from '@/forecast/savedCopy';
-import { heldDataOf, holdData, spotDataState } from '@/forecast/spotDataStore';
+import { isLoading } from '@/forecast/dataState';
+import { hasLaterAnswer, newestOf } from '@/forecast/newest';
+import { isSampleCopy, readCopy, writeCopy, type SavedCopy } from '@/forecast/savedCopy';
+import { heldDataOf, holdData, spotDataState, withLoading } from '@/forecast/spotDataStore';
+import { openLineToOtherTabs } from '@/platform/otherTabs';
 import { reportStorageProblem } from '@/platform/storageProblems';
 
-async function takeUpNewerCopy(spotId: string, names: readonly FeedName[]): Promise<void> {
-  const saved = await readSaved(spotId);
-  if (!saved) return;
-  const held = heldDataOf(spotId);
-  const newest = newestOf(held, saved);
-  const newer = names.filter((name) => newest[name].answer !== held[name].answer);
-  if (newer.length === 0) return;
-  const feeds = newer.map((name) => [name, { ...newest[name], loading: held[name].loading }]);
-  holdData(spotId, { ...held, ...Object.fromEntries(feeds), lastAnswerAt: newest.lastAnswerAt });
+/** Null unless it can be merged with what is held: the demo's answers never mix with real ones. */
+async function readRecent(spotId: string): Promise<SavedCopy | null> {
+  const saved = await readCopy('recent', spotId).catch(() => null);
+  return saved && isSampleCopy(saved) === isSampleCopy(heldDataOf(spotId)) ? saved : null;
 }
 
 // Without this, one tab would go on showing Green after another had learned of a gale.
-onCopyChanged((spotId, by) => {
-  if (by === 'anotherTab' && spotDataState[spotId]) takeUpNewerCopy(spotId, FEED_NAMES);
+const tellOtherTabs = openLineToOtherTabs('refreshed-spots', async (spotId) => {
+  const saved = spotDataState[spotId] && (await readRecent(spotId));
+  if (!saved) return;
+  const held = heldDataOf(spotId);
+  const underWay = FEED_NAMES.filter((name) => held[name].loading);
+  holdData(spotId, withLoading(newestOf(held, saved), underWay));
 });
+
+async function takeUpLaterAnswer(spotId: string, name: FeedName): Promise<void> {
+  const saved = (await readRecent(spotId))?.[name];
+  const held = heldDataOf(spotId);
+  if (!saved || !hasLaterAnswer(saved, held[name])) return;
+  holdData(spotId, { ...held, [name]: { ...held[name], answer: saved.answer, etag: saved.etag } });
+}
 
 /** Writes what is held for a spot to disk, once the request for `settled` has ended. */
 export async function keepRecent(spotId: string, settled: FeedName): Promise<void> {
   // What outlives a failure may be older than the disk's copy, which it must not replace.
-  if (heldDataOf(spotId)[settled].failed) await takeUpNewerCopy(spotId, [settled]);
+  if (heldDataOf(spotId)[settled].failed) await takeUpLaterAnswer(spotId, settled);
   const held = heldDataOf(spotId);
   // Failures alone are not worth a copy that may be on disk but could not be read.
   if (!FEED_NAMES.some((name) => held[name].answer)) return;
   try {
     await writeCopy('recent', spotId, held);
+    // Half a refresh could pass for Green where the rest will not.
+    if (!isLoading(held)) tellOtherTabs(spotId);
   } catch {
     reportStorageProblem('notSaved');
   }

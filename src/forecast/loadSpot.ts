@@ -3,6 +3,7 @@ import { FEED_NAMES, type FeedName } from '@marine/core/shapes/answers';
 
 import { fetchFeed } from '@/forecast/fetchFeed';
 import { keepRecent } from '@/forecast/keepRecent';
+import { hasLaterAnswer } from '@/forecast/newest';
 import { readSaved } from '@/forecast/readSaved';
 import { noteSampleData } from '@/forecast/sampleData';
 import {
@@ -26,15 +27,25 @@ export function onSpotRefreshed(listener: (spotId: string) => void): () => void 
 }
 
 async function requestFeed(spotId: string, name: FeedName): Promise<void> {
-  const result = await fetchFeed(name, spotId, heldDataOf(spotId)[name].etag);
+  const before = heldDataOf(spotId)[name];
+  const result = await fetchFeed(name, spotId, before.etag);
   const now = Date.now();
   const held = heldDataOf(spotId);
   const arrived = result.kind === 'new' && { answer: result.answer, etag: result.etag };
   if (arrived && arrived.answer.sampleData) noteSampleData();
+  // Another tab may have brought a later answer while this one was on its way.
+  const overtaken =
+    arrived && hasLaterAnswer(held[name], before) && hasLaterAnswer(held[name], arrived);
   const failed = result.kind === 'refused' || result.kind === 'unreachable';
   holdData(spotId, {
     ...held,
-    [name]: { ...held[name], ...arrived, loading: false, failed, lastAttemptAt: now },
+    [name]: {
+      ...held[name],
+      ...(!overtaken && arrived),
+      loading: false,
+      failed,
+      lastAttemptAt: now,
+    },
     lastAnswerAt: result.kind === 'unreachable' ? held.lastAnswerAt : now,
   });
   requests.delete(`${spotId}/${name}`);

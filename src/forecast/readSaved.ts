@@ -1,13 +1,8 @@
 import { summarizeHours } from '@marine/core/conditions/hours';
 
+import { newestOf } from '@/forecast/newest';
 import { askIfDemo, noteSampleData } from '@/forecast/sampleData';
-import {
-  isSampleCopy,
-  newestOf,
-  onCopyChanged,
-  readCopy,
-  type SavedCopy,
-} from '@/forecast/savedCopy';
+import { isSampleCopy, onCopyChanged, readCopy, type SavedCopy } from '@/forecast/savedCopy';
 import { spotDataState } from '@/forecast/spotDataStore';
 import type { Shelf } from '@/platform/shelf';
 import { reportStorageProblem } from '@/platform/storageProblems';
@@ -46,12 +41,12 @@ export async function readSaved(spotId: string): Promise<SavedCopy | null> {
     (await earlyReads.get(spotId)) ??
     (await Promise.all(SHELVES.map((shelf) => readShelf(shelf, spotId))));
   earlyReads.delete(spotId);
-  let copies = found.filter((copy) => copy !== null);
-  if (copies.some(isSampleCopy)) {
-    // The demo once ran at this address.
-    if ((await askIfDemo()) === false) copies = copies.filter((copy) => !isSampleCopy(copy));
-    else noteSampleData();
-  }
-  // The pack is the newer one when the recent copy could not be written, or came from another tab.
-  return copies.length > 0 ? copies.reduce(newestOf) : null;
+  const copies = found.filter((copy) => copy !== null);
+  const real = copies.filter((copy) => !isSampleCopy(copy));
+  // The pack is the newer one when the recent copy could not be written.
+  if (real.length > 0) return real.reduce(newestOf);
+  // The demo once ran at this address, and perhaps still does.
+  if (copies.length === 0 || (await askIfDemo()) === false) return null;
+  noteSampleData();
+  return copies.reduce(newestOf);
 }

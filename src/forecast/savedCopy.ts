@@ -1,4 +1,4 @@
-import { answerSchemas, FEED_NAMES, type FeedName } from '@marine/core/shapes/answers';
+import { answerSchemas, FEED_NAMES } from '@marine/core/shapes/answers';
 import { z } from 'zod';
 
 import { readFile, removeFile, writeFile } from '@/platform/files';
@@ -66,17 +66,6 @@ export async function readCopy(shelf: Shelf, spotId: string): Promise<SavedCopy 
 
 export const isSampleCopy = (copy: SavedCopy): boolean =>
   FEED_NAMES.some((name) => copy[name].answer?.sampleData);
-
-/** Each feed from the copy that read it later; `first` wins a tie. */
-export function newestOf(first: SavedCopy, second: SavedCopy): SavedCopy {
-  const readAt = ({ answer }: SavedCopy[FeedName]) => (answer ? Date.parse(answer.fetchedAt) : 0);
-  const newer = FEED_NAMES.filter((name) => readAt(second[name]) > readAt(first[name]));
-  return {
-    ...first,
-    ...Object.fromEntries(newer.map((name) => [name, second[name]])),
-    lastAnswerAt: Math.max(first.lastAnswerAt ?? 0, second.lastAnswerAt ?? 0) || null,
-  };
-}
 
 /** With any damaged copy that was set aside. */
 export async function removeCopy(shelf: Shelf, spotId: string): Promise<void> {

@@ -2,7 +2,7 @@ import { buildAnswers } from '../../packages/core/tests/support/answers';
 import { serveAnswers } from '../support/app';
 
 import { openSpotData, refreshSpotData } from '@/forecast/loadSpot';
-import { readCopy } from '@/forecast/savedCopy';
+import { readCopy, writeCopy } from '@/forecast/savedCopy';
 import { holdData, spotDataState } from '@/forecast/spotDataStore';
 import { readFile, writeFile } from '@/platform/files';
 import { storageProblems } from '@/platform/storageProblems';
@@ -80,4 +80,19 @@ test('sample data saved from the demo is dropped when a real backend answers', a
   restart('demo');
   serveAnswers({ health: { status: 'ok', sampleData: false } });
   expect((await openSpotData('demo')).forecast.answer).toBeNull();
+});
+
+test("the demo's answers never fill a gap in real ones", async () => {
+  const served = answers();
+  serveAnswers({ ...served, alerts: { ...served.alerts, sampleData: true } });
+  const sample = await openSpotData('source');
+  serveAnswers({ ...served, alerts: 502 });
+  await openSpotData('gap');
+
+  await writeCopy('packs', 'gap', sample);
+  restart('gap');
+  fetch.mockRejectedValue(new TypeError('Network request failed'));
+  expect((await openSpotData('gap')).alerts.answer).toBeNull();
+  await writeCopy('recent', 'gap', sample);
+  expect((await refreshSpotData('gap')).alerts.answer).toBeNull();
 });
