@@ -44,6 +44,34 @@ test('a drag moves one cursor through every lane, and neither redraws nor moves 
   await expect(page.getByTestId('verdict')).toHaveText('Yellow now');
 });
 
+test('words that need another line during a drag get it, and keep it until the finger lifts', async ({
+  page,
+  openApp,
+}) => {
+  await page.setViewportSize({ width: 320, height: 900 });
+  const long = { swellM: 3.4, swellPeriodS: 18, swellDirDeg: 315, windWaveM: 3.1 };
+  const sea = (time) => (time === june(12, '12:00') ? long : { swellPeriodS: null });
+  await openApp(COVE, { answers: buildAnswers({ now: june(12, '06:20'), sea }) });
+  await expect(page.getByTestId('verdict')).toContainText('Green');
+  const waves = page.getByTestId('lane-waves');
+  const { x, y, width, height } = await waves.boundingBox();
+  const dragTo = (hour) => page.mouse.move(x + ((hour + 0.5) / 24) * width, y + 40, { steps: 3 });
+  const heightNow = async () => (await waves.boundingBox()).height;
+
+  await dragTo(9);
+  await page.mouse.down();
+  await dragTo(12);
+  await expect(waves.getByText(/^Swell 11\.2 ft/)).toBeInViewport({ ratio: 1 });
+  const grown = await heightNow();
+  expect(grown).toBeGreaterThan(height);
+
+  await dragTo(15);
+  await expect(page.getByTestId('verdict')).toContainText('3 PM');
+  expect(await heightNow()).toBe(grown);
+  await page.mouse.up();
+  await expect.poll(heightNow).toBe(height);
+});
+
 test('arrow keys step through the hours and across midnight, and the slider speaks each lane', async ({
   page,
   openApp,

@@ -3,6 +3,7 @@ import { findSpot } from '@marine/core/catalogue/spots';
 import { OtherSideRow } from '@/outlook/components/OtherSideRow';
 import { Timeline } from '@/outlook/components/timeline/Timeline';
 import { VerdictBadge } from '@/outlook/components/VerdictBadge';
+import { WordsBox } from '@/outlook/components/WordsBox';
 import { Card } from '@/ui/Card';
 import { Divider } from '@/ui/Group';
 import type { Judged } from '@/verdict/hooks/useAssessment';
@@ -17,12 +18,16 @@ export function BoatingOutlook({ judged }: { judged: Judged }) {
   return (
     <>
       <Card flush>
-        <VerdictBadge judged={judged} />
+        <WordsBox>
+          <VerdictBadge judged={judged} />
+        </WordsBox>
         <BestWindowRow judged={judged} plan={plan} />
         {otherSide && (
           <>
             <Divider />
-            <OtherSideRow here={judged} otherSide={otherSide} />
+            <WordsBox>
+              <OtherSideRow here={judged} otherSide={otherSide} />
+            </WordsBox>
           </>
         )}
       </Card>

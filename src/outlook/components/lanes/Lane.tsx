@@ -7,6 +7,7 @@ import { dataMessages } from '@/forecast/locales/dataMessages';
 import { failureDetail } from '@/forecast/sourceWords';
 import type { Chart } from '@/outlook/chart';
 import { CursorBand } from '@/outlook/components/timeline/CursorBand';
+import { WordsBox } from '@/outlook/components/WordsBox';
 import { useWordedTime } from '@/outlook/components/WordsFollowCursor';
 import { laneMessages } from '@/outlook/locales/laneMessages';
 import { READOUTS, type LaneName } from '@/outlook/readouts';
@@ -58,12 +59,12 @@ export function Lane({ name, source, chart, now, notes, children }: Props) {
     health.status === 'unavailable' && (health.fetchedAt === null || !everyRequestFailed(day.data));
   return (
     <Box testID={`lane-${name}`} style={styles.lane}>
-      <Box style={styles.heading}>
+      <WordsBox style={styles.heading}>
         <Text variant="label" color={INKS[name]}>
           {laneMessages[format.language](name)}
         </Text>
         <Readout name={name} chart={chart} now={now} loading={health.status === 'loading'} />
-      </Box>
+      </WordsBox>
       <Box aria-hidden>
         {children}
         <CursorBand chart={chart} now={now} />

@@ -10,6 +10,7 @@ import { TidePlot } from '@/outlook/components/lanes/TidePlot';
 import { VisibilityPlot } from '@/outlook/components/lanes/VisibilityPlot';
 import { WavesPlot } from '@/outlook/components/lanes/WavesPlot';
 import { WindPlot } from '@/outlook/components/lanes/WindPlot';
+import { WordsBox } from '@/outlook/components/WordsBox';
 import { useWordedTime } from '@/outlook/components/WordsFollowCursor';
 import { useDragging } from '@/outlook/cursor';
 import { seaParts } from '@/outlook/readouts';
@@ -39,7 +40,13 @@ export const Lanes = memo(function Lanes(props: Props) {
         {...props}
         name="waves"
         source={open ? 'marine' : 'weather'}
-        notes={hasSeaParts && <SeaParts {...props} />}
+        notes={
+          hasSeaParts && (
+            <WordsBox>
+              <SeaParts {...props} />
+            </WordsBox>
+          )
+        }
       >
         <WavesPlot chart={chart} />
       </Lane>
