@@ -44,6 +44,24 @@ test('a drag moves one cursor through every lane, and neither redraws nor moves 
   await expect(page.getByTestId('verdict')).toHaveText('Yellow now');
 });
 
+test('in a quick drag, the badge turns Red a frame after the cursor', async ({ page, openApp }) => {
+  await openApp(COVE, { answers: seaBreeze() });
+  await expect(page.getByTestId('day-card-0')).toBeAttached();
+  await expect(page.getByTestId('verdict')).toHaveText('Yellow now');
+  const { x, y, width } = await page.getByTestId('lane-wind').boundingBox();
+  const dragTo = (hour) => page.mouse.move(x + ((hour + 0.5) / 24) * width, y + 50);
+  await page.clock.pauseAt(june(12, '06:30'));
+
+  await dragTo(7);
+  await page.mouse.down();
+  await dragTo(9);
+  await page.clock.runFor(25);
+  await expect(page.getByTestId('verdict')).toHaveText('Green at 9 AM');
+  await dragTo(15);
+  await page.clock.runFor(25);
+  await expect(page.getByTestId('verdict')).toHaveText('Red at 3 PM');
+});
+
 test('words that need another line during a drag get it, and keep it until the finger lifts', async ({
   page,
   openApp,

@@ -9,7 +9,7 @@ import { forecastTimeOf } from '@/forecast/dataState';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { unbroken } from '@/i18n/unbroken';
-import { useWordedTime } from '@/outlook/components/WordsFollowCursor';
+import { useVerdictTime } from '@/outlook/components/WordsFollowCursor';
 import { useDragging } from '@/outlook/cursor';
 import { useHeight } from '@/outlook/hooks/useHeight';
 import { useOtherSideData } from '@/outlook/hooks/useOtherSideData';
@@ -31,7 +31,7 @@ export function OtherSideRow({ here, otherSide }: { here: Judged; otherSide: Spo
   const t = useMessages(outlookMessages);
   const format = useFormat();
   const judged = useAssessment(otherSide, useOtherSideData(spot.id, otherSide.id));
-  const time = useWordedTime(now);
+  const time = useVerdictTime(judged);
   const { level, name, reasons } = shownVerdict(judged, time, format);
   const dragging = useDragging();
   const [height, measure] = useHeight();

@@ -7,7 +7,7 @@ import { BoatPicker } from '@/boats/components/BoatPicker';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { FactorList } from '@/outlook/components/FactorList';
-import { useWordedTime } from '@/outlook/components/WordsFollowCursor';
+import { useVerdictTime } from '@/outlook/components/WordsFollowCursor';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { shownVerdict } from '@/outlook/shownVerdict';
 import { Box } from '@/ui/elements/Box';
@@ -51,7 +51,7 @@ export function VerdictBadge({ judged }: { judged: Judged }) {
   const format = useFormat();
   const colors = useColors();
   const { now } = judged;
-  const time = useWordedTime(now);
+  const time = useVerdictTime(judged);
   const { level, name, reasons, checking, dated } = shownVerdict(judged, time, format);
   // Decided without the cursor, so that a longer time never wraps the row and moves the lanes.
   const stacked = useTextScale() > LARGEST_SCALE_IN_ONE_ROW || dated;
