@@ -3,7 +3,13 @@ import { FEED_NAMES, type FeedName } from '@marine/core/shapes/answers';
 import { isLoading } from '@/forecast/dataState';
 import { hasLaterAnswer, newestOf } from '@/forecast/newest';
 import { isSampleCopy, readCopy, writeCopy, type SavedCopy } from '@/forecast/savedCopy';
-import { heldDataOf, holdData, spotDataState, withLoading } from '@/forecast/spotDataStore';
+import {
+  heldDataOf,
+  holdData,
+  spotDataState,
+  withLoading,
+  type HeldData,
+} from '@/forecast/spotDataStore';
 import { openLineToOtherTabs } from '@/platform/otherTabs';
 import { reportStorageProblem } from '@/platform/storageProblems';
 
@@ -22,17 +28,25 @@ const tellOtherTabs = openLineToOtherTabs('refreshed-spots', async (spotId) => {
   holdData(spotId, withLoading(newestOf(held, saved), underWay));
 });
 
-async function takeUpLaterAnswer(spotId: string, name: FeedName): Promise<void> {
-  const saved = (await readRecent(spotId))?.[name];
-  const held = heldDataOf(spotId);
-  if (!saved || !hasLaterAnswer(saved, held[name])) return;
-  holdData(spotId, { ...held, [name]: { ...held[name], answer: saved.answer, etag: saved.etag } });
+const unconfirmed = (held: HeldData): FeedName[] =>
+  FEED_NAMES.filter((name) => held[name].loading || held[name].failed);
+
+async function takeUpLaterAnswers(spotId: string): Promise<void> {
+  const saved = await readRecent(spotId);
+  if (!saved) return;
+  for (const name of unconfirmed(heldDataOf(spotId))) {
+    const held = heldDataOf(spotId);
+    const { answer, etag } = saved[name];
+    if (hasLaterAnswer(saved[name], held[name])) {
+      holdData(spotId, { ...held, [name]: { ...held[name], answer, etag } });
+    }
+  }
 }
 
-/** Writes what is held for a spot to disk, once the request for `settled` has ended. */
-export async function keepRecent(spotId: string, settled: FeedName): Promise<void> {
-  // What outlives a failure may be older than the disk's copy, which it must not replace.
-  if (heldDataOf(spotId)[settled].failed) await takeUpLaterAnswer(spotId, settled);
+/** Writes what is held for a spot to disk. */
+export async function keepRecent(spotId: string): Promise<void> {
+  // An answer that the backend has not just confirmed must not replace a later one from another tab.
+  if (unconfirmed(heldDataOf(spotId)).length > 0) await takeUpLaterAnswers(spotId);
   const held = heldDataOf(spotId);
   // Failures alone are not worth a copy that may be on disk but could not be read.
   if (!FEED_NAMES.some((name) => held[name].answer)) return;

@@ -55,7 +55,7 @@ function shareRequest(spotId: string, name: FeedName): FeedRequest {
   const key = `${spotId}/${name}`;
   if (!requests.has(key)) {
     const arrived = requestFeed(spotId, name);
-    requests.set(key, { arrived, kept: arrived.then(() => keepRecent(spotId, name)) });
+    requests.set(key, { arrived, kept: arrived.then(() => keepRecent(spotId)) });
   }
   return requests.get(key)!;
 }

@@ -2,7 +2,7 @@ import { buildAnswers } from '../../packages/core/tests/support/answers';
 import { serveAnswers } from '../support/app';
 
 import { openSpotData, refreshSpotData } from '@/forecast/loadSpot';
-import { readCopy, writeCopy } from '@/forecast/savedCopy';
+import { onCopyChanged, readCopy, writeCopy } from '@/forecast/savedCopy';
 import { holdData, spotDataState } from '@/forecast/spotDataStore';
 import { readFile, writeFile } from '@/platform/files';
 import { storageProblems } from '@/platform/storageProblems';
@@ -56,6 +56,14 @@ test('a failed refresh takes up a newer copy on disk, and still says that it fai
     expect(copy.forecast).toMatchObject({ answer: newer.forecast, failed: true });
     expect(copy.alerts).toMatchObject({ answer: newer.alerts, failed: true });
   }
+});
+
+test('a feed that answers first does not write older alerts over the newer ones on disk', async () => {
+  const newer = await fallBehindDisk('partly');
+  serveAnswers({ ...newer, alerts: 'hang' });
+  refreshSpotData('partly');
+  await new Promise((written) => onCopyChanged(written));
+  expect((await readCopy('recent', 'partly')).alerts.answer).toEqual(newer.alerts);
 });
 
 test("the backend's answer stands over a copy on disk with a later date", async () => {
