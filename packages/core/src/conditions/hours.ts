@@ -7,18 +7,6 @@ import { isFog } from './fog';
 /** The lowest and highest value among `models` models. */
 export type Spread = { readonly min: number; readonly max: number; readonly models: number };
 
-/** One hour, with the judged value of each quantity: null when no model has one. */
-export type HourConditions = { readonly [Quantity in ModelQuantity]: number | null } & {
-  readonly time: number;
-  /** Each model's own values. */
-  readonly rows: readonly HourlyForecast[];
-  readonly windSpread: Spread | null;
-  readonly waveSpread: Spread | null;
-  /** The models that see fog, out of `visibilityModels` that forecast visibility. */
-  readonly foggyModels: readonly string[];
-  readonly visibilityModels: number;
-};
-
 const NO_SEA = { waveM: null, swellM: null, swellDirDeg: null, windWaveM: null };
 
 const isNegative = (value: number | null): boolean => value !== null && value < 0;
@@ -43,35 +31,82 @@ const spreadOf = (sorted: number[]): Spread | null =>
     ? { min: sorted[0]!, max: sorted[sorted.length - 1]!, models: sorted.length }
     : null;
 
-function summarizeHour(time: number, rows: HourlyForecast[]): HourConditions {
-  const winds = sortedValues(rows, 'windKn');
-  const waves = sortedValues(rows, 'waveM');
-  const visibilities = sortedValues(rows, 'visibilityKm');
-  const anyFog = visibilities.length > 0 && isFog(visibilities[0]!);
-  return {
-    time,
-    windKn: upperMedian(winds),
-    gustKn: upperMedian(sortedValues(rows, 'gustKn')),
-    windDirDeg: meanDirection(rows, 'windDirDeg', 'windKn'),
-    waveM: upperMedian(waves),
-    wavePeriodS: lowerMedian(sortedValues(rows, 'wavePeriodS')),
-    swellM: upperMedian(sortedValues(rows, 'swellM')),
-    swellPeriodS: lowerMedian(sortedValues(rows, 'swellPeriodS')),
-    swellDirDeg: meanDirection(rows, 'swellDirDeg', 'swellM'),
-    windWaveM: upperMedian(sortedValues(rows, 'windWaveM')),
-    visibilityKm: lowerMedian(visibilities),
-    cloudPct: upperMedian(sortedValues(rows, 'cloudPct')),
-    cloudLowPct: upperMedian(sortedValues(rows, 'cloudLowPct')),
-    cloudMidPct: upperMedian(sortedValues(rows, 'cloudMidPct')),
-    cloudHighPct: upperMedian(sortedValues(rows, 'cloudHighPct')),
-    tempC: upperMedian(sortedValues(rows, 'tempC')),
-    rows,
-    windSpread: spreadOf(winds),
-    waveSpread: spreadOf(waves),
-    foggyModels: anyFog ? rows.filter((r) => isFog(r.visibilityKm)).map((r) => r.model) : [],
-    visibilityModels: visibilities.length,
-  };
+/**
+ * One hour, with the judged value of each quantity: null when no model has one. What the rules never
+ * read is worked out only when it is shown.
+ */
+class HourConditions implements Readonly<Record<ModelQuantity, number | null>> {
+  readonly time: number;
+  /** Each model's own values. */
+  readonly rows: readonly HourlyForecast[];
+  readonly windKn: number | null;
+  readonly gustKn: number | null;
+  readonly waveM: number | null;
+  readonly wavePeriodS: number | null;
+  readonly visibilityKm: number | null;
+
+  constructor(time: number, rows: readonly HourlyForecast[]) {
+    this.time = time;
+    this.rows = rows;
+    this.windKn = this.upper('windKn');
+    this.gustKn = this.upper('gustKn');
+    this.waveM = this.upper('waveM');
+    this.wavePeriodS = this.lower('wavePeriodS');
+    this.visibilityKm = this.lower('visibilityKm');
+  }
+
+  private upper(quantity: ModelQuantity): number | null {
+    return upperMedian(sortedValues(this.rows, quantity));
+  }
+  private lower(quantity: ModelQuantity): number | null {
+    return lowerMedian(sortedValues(this.rows, quantity));
+  }
+
+  get windDirDeg(): number | null {
+    return meanDirection(this.rows, 'windDirDeg', 'windKn');
+  }
+  get swellM(): number | null {
+    return this.upper('swellM');
+  }
+  get swellPeriodS(): number | null {
+    return this.lower('swellPeriodS');
+  }
+  get swellDirDeg(): number | null {
+    return meanDirection(this.rows, 'swellDirDeg', 'swellM');
+  }
+  get windWaveM(): number | null {
+    return this.upper('windWaveM');
+  }
+  get cloudPct(): number | null {
+    return this.upper('cloudPct');
+  }
+  get cloudLowPct(): number | null {
+    return this.upper('cloudLowPct');
+  }
+  get cloudMidPct(): number | null {
+    return this.upper('cloudMidPct');
+  }
+  get cloudHighPct(): number | null {
+    return this.upper('cloudHighPct');
+  }
+  get tempC(): number | null {
+    return this.upper('tempC');
+  }
+  get windSpread(): Spread | null {
+    return spreadOf(sortedValues(this.rows, 'windKn'));
+  }
+  get waveSpread(): Spread | null {
+    return spreadOf(sortedValues(this.rows, 'waveM'));
+  }
+  /** The models that see fog, out of `visibilityModels` that forecast visibility. */
+  get foggyModels(): readonly string[] {
+    return this.rows.filter((row) => isFog(row.visibilityKm)).map((row) => row.model);
+  }
+  get visibilityModels(): number {
+    return sortedValues(this.rows, 'visibilityKm').length;
+  }
 }
+export type { HourConditions };
 
 const hasForecast = (hour: HourConditions): boolean =>
   (hour.windKn ?? hour.gustKn ?? hour.waveM ?? hour.visibilityKm ?? hour.cloudPct ?? hour.tempC) !==
@@ -99,7 +134,7 @@ const summaries = new WeakMap<readonly HourlyForecast[], readonly HourConditions
 export function summarizeHours(hourly: readonly HourlyForecast[]): readonly HourConditions[] {
   let hours = summaries.get(hourly);
   if (!hours) {
-    hours = Array.from(groupByHour(hourly), ([time, rows]) => summarizeHour(time, rows))
+    hours = Array.from(groupByHour(hourly), ([time, rows]) => new HourConditions(time, rows))
       .filter(hasForecast)
       .sort((a, b) => a.time - b.time);
     summaries.set(hourly, hours);

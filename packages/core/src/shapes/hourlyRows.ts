@@ -20,8 +20,7 @@ function isComplete(row: Record<string, unknown> | null): boolean {
 function takeCompleteRows(rows: unknown): HourlyForecast[] | typeof INVALID {
   if (!Array.isArray(rows) || !rows.every(isComplete)) return INVALID;
   const times = [...new Set(rows.map((row) => row.time))];
-  if (!times.every((time) => timeSchema.safeParse(time).success)) return INVALID;
-  return rows.map((row) => ({ ...row }));
+  return times.every((time) => timeSchema.safeParse(time).success) ? rows : INVALID;
 }
 
 /** A forecast has some 14,000 values, and where `eval` is barred zod is slow to visit them all. */
