@@ -12,23 +12,35 @@ function readOncePerMinute(): number {
   return lastReading;
 }
 
-function subscribeToMinutes(onTick: () => void): () => void {
+const listeners = new Set<() => void>();
+let stopTicking = (): void => {};
+
+function tickEachMinute(tick: () => void): () => void {
   let timer: ReturnType<typeof setTimeout>;
   const waitForNextMinute = () => {
     timer = setTimeout(
       () => {
-        onTick();
         waitForNextMinute();
+        tick();
       },
       MINUTE_MS - (Date.now() % MINUTE_MS),
     );
   };
   waitForNextMinute();
   // Timers stand still while the app is suspended.
-  const stopWatching = onForeground(onTick);
+  const stopWatching = onForeground(tick);
   return () => {
     clearTimeout(timer);
     stopWatching();
+  };
+}
+
+function subscribeToMinutes(listener: () => void): () => void {
+  if (listeners.size === 0) stopTicking = tickEachMinute(() => listeners.forEach((tell) => tell()));
+  listeners.add(listener);
+  return () => {
+    listeners.delete(listener);
+    if (listeners.size === 0) stopTicking();
   };
 }
 

@@ -1,8 +1,8 @@
 import { getLocales } from 'expo-localization';
-import { useSnapshot } from 'valtio';
 import { z } from 'zod';
 
 import { storedState } from '@/platform/storedState';
+import { usePlainSnapshot } from '@/platform/useSelected';
 
 const phone = getLocales()[0];
 
@@ -32,7 +32,7 @@ export const preferences = storedState({
 export type Preferences = typeof preferences;
 export type Language = Preferences['language'];
 
-export const usePreferences = (): Readonly<Preferences> => useSnapshot(preferences);
+export const usePreferences = (): Readonly<Preferences> => usePlainSnapshot(preferences);
 
 export function changePreferences(changes: Partial<Preferences>): void {
   Object.assign(preferences, changes);
