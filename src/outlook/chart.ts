@@ -41,12 +41,11 @@ export const linePath = ({ day, x }: Chart, y: Scale, pick: ValueOf): string =>
     .curve(curveMonotoneX)
     .digits(1)(day.points) ?? '';
 
-export const bandPath = (
-  { day, x }: Chart,
-  y: Scale,
-  high: ValueOf,
-  low: ValueOf = () => 0,
-): string =>
+/** The area between a line and the height `floor`, with the same gaps. */
+export const pathUnder = (line: string, floor: number): string =>
+  line.replace(/M([^,]+)[^M]+/g, (stretch, left: string) => `${stretch}V${floor}H${left}z`);
+
+export const bandPath = ({ day, x }: Chart, y: Scale, high: ValueOf, low: ValueOf): string =>
   area<Point>()
     .defined((point) => valueAt(point, high) !== null)
     .x((point) => x(point.time))

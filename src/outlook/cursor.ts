@@ -26,11 +26,18 @@ const isOnTimeline = (time: number, now: number): boolean =>
 export const timeUnder = ({ hour }: Pick<Cursor, 'hour'>, now: number): number =>
   hour !== null && hour !== startOfHour(now) && isOnTimeline(hour, now) ? hour : now;
 
+/** Where the cursor is drawn. Under a finger it keeps to whole hours, the present one included. */
+export function markedTime(cursor: Cursor, now: number): number {
+  const time = timeUnder(cursor, now);
+  return cursor.dragging ? startOfHour(time) : time;
+}
+
 /** Redraws the caller only when what it picks from the cursor changes. */
 export const useCursor = <Value>(select: (cursor: Cursor) => Value): Value =>
   useSelected(use(CursorContext), select);
 
-export const useCursorTime = (now: number): number => useCursor((cursor) => timeUnder(cursor, now));
+export const useMarkedTime = (now: number): number =>
+  useCursor((cursor) => markedTime(cursor, now));
 
 export const useDragging = (): boolean => useCursor((cursor) => cursor.dragging);
 

@@ -9,15 +9,12 @@ export function Icon({ name, size = 22, color = 'text' }: IconProps) {
   return (
     <svg
       aria-hidden
+      className="icon"
       width={size}
       height={size}
       viewBox="0 0 24 24"
       fill={name === 'starFilled' ? ink : 'none'}
       stroke={ink}
-      strokeWidth={2}
-      strokeLinecap="round"
-      strokeLinejoin="round"
-      style={{ flexShrink: 0 }}
     >
       {OUTLINES[name].map(([tag, attributes], key) => createElement(tag, { key, ...attributes }))}
     </svg>

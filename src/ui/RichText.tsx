@@ -1,4 +1,4 @@
-import { Fragment, memo, type ComponentProps } from 'react';
+import { memo, type ComponentProps } from 'react';
 
 import { unbroken } from '@/i18n/unbroken';
 import { Text } from '@/ui/Text';
@@ -34,7 +34,7 @@ export const RichText = memo(function RichText({
             {show(part)}
           </Text>
         ) : (
-          <Fragment key={index}>{show(part)}</Fragment>
+          show(part)
         ),
       )}
     </Text>

@@ -1,27 +1,15 @@
-import {
-  Pressable,
-  StyleSheet,
-  type PressableProps,
-  type StyleProp,
-  type ViewStyle,
-} from 'react-native';
+import { StyleSheet } from 'react-native';
 
+import { Press, type PressProps } from '@/ui/elements/Press';
 import { TOUCH_SIZE } from '@/ui/theme';
 
-export type TappableProps = Omit<PressableProps, 'style'> & { style?: StyleProp<ViewStyle> };
+export type TappableProps = PressProps;
 
 /** The base of every control: large enough for a thumb, and dimmed while pressed. */
-export function Tappable({ style, ...props }: TappableProps) {
-  return (
-    <Pressable
-      role="button"
-      {...props}
-      style={({ pressed }) => [styles.target, style, (pressed || props.disabled) && styles.dimmed]}
-    />
-  );
+export function Tappable(props: TappableProps) {
+  return <Press {...props} style={[styles.target, props.style]} />;
 }
 
 const styles = StyleSheet.create({
   target: { minHeight: TOUCH_SIZE, minWidth: TOUCH_SIZE, justifyContent: 'center' },
-  dimmed: { opacity: 0.55 },
 });

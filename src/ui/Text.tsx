@@ -1,6 +1,6 @@
 import { Platform, StyleSheet, type TextStyle } from 'react-native';
 
-import { BareText, type BareTextProps } from '@/ui/elements/BareText';
+import { bareText, type BareTextProps } from '@/ui/elements/bareText';
 import { scalablePoints } from '@/ui/textScale';
 import { themedStyles, type ColorRole } from '@/ui/theme';
 
@@ -35,7 +35,7 @@ type Props = BareTextProps & { variant?: keyof typeof TYPE; color?: ColorRole };
 
 export function Text({ variant = 'note', color = 'text', style, ...props }: Props) {
   const inks = useInks();
-  return <BareText {...props} style={[TYPE[variant], inks[color], style]} />;
+  return bareText(props, [TYPE[variant], inks[color], style]);
 }
 
 const useInks = themedStyles(

@@ -75,6 +75,6 @@ export function ChartCard({ spec, format }: Props) {
 }
 
 const useChartStyles = themedStyles((colors) => ({
-  plot: { justifyContent: 'center', pointerEvents: 'none' },
+  plot: { position: 'relative', justifyContent: 'center', pointerEvents: 'none' },
   now: { position: 'absolute', width: 1, backgroundColor: colors.text },
 }));

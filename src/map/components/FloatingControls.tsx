@@ -69,7 +69,13 @@ const SEE_THROUGH = { pointerEvents: 'box-none' } as const;
 const styles = StyleSheet.create({
   layer: { ...SEE_THROUGH, position: 'absolute', paddingTop: SPACE.s },
   switcher: { ...SEE_THROUGH, flexDirection: 'row' },
-  between: { ...SEE_THROUGH, flex: 1, paddingHorizontal: SPACE.m, paddingTop: SPACE.xs },
+  between: {
+    ...SEE_THROUGH,
+    position: 'relative',
+    flex: 1,
+    paddingHorizontal: SPACE.m,
+    paddingTop: SPACE.xs,
+  },
   topRight: {
     ...SEE_THROUGH,
     flexDirection: 'row',

@@ -49,7 +49,14 @@ const useSymbolStyles = themedStyles((colors) => ({
     boxShadow: '0 1px 3px rgba(8, 14, 24, 0.4)',
   },
   active: { borderWidth: 3, borderColor: colors.text },
-  cluster: { width: 36, height: 36, padding: 0, borderWidth: 2, borderColor: colors.accent },
+  cluster: {
+    position: 'relative',
+    width: 36,
+    height: 36,
+    padding: 0,
+    borderWidth: 2,
+    borderColor: colors.accent,
+  },
   // The disc does not grow with the text size, so neither may its number.
   count: { fontSize: 15, lineHeight: 20 },
   star: { position: 'absolute', top: -6, right: -6 },

@@ -2,7 +2,7 @@ import { ageLevel } from '@marine/core/freshness';
 import type { Spot } from '@marine/core/shapes/spot';
 import { toIso } from '@marine/core/time';
 import { router } from 'expo-router';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { AgeChip } from '@/forecast/components/FreshnessChip';
 import { forecastTimeOf } from '@/forecast/dataState';
@@ -49,25 +49,26 @@ export function OtherSideRow({ here, otherSide }: { here: Judged; otherSide: Spo
   }
 
   return (
-    <Tappable
-      testID="other-side"
-      accessibilityHint={t('switchSide')}
-      onPress={goThere}
-      onLayout={measure}
-      style={[styles.row, dragging && { height }]}
-    >
-      <LevelMark level={level} size={24} />
-      <Box style={styles.words}>
-        <Text variant="label" numberOfLines={lines}>
-          {fit(t('otherSide', { water: waterName(otherSide, format.language), level: name }))}
-        </Text>
-        <Text color="muted" numberOfLines={lines}>
-          {fit(reasons[0]!)}
-        </Text>
-        {olderThanHere && <AgeChip fetchedAt={fetchedAt} />}
-      </Box>
-      <Icon name="swap" size={18} color="accent" />
-    </Tappable>
+    <View onLayout={measure}>
+      <Tappable
+        testID="other-side"
+        accessibilityHint={t('switchSide')}
+        onPress={goThere}
+        style={[styles.row, dragging && { height }]}
+      >
+        <LevelMark level={level} size={24} />
+        <Box style={styles.words}>
+          <Text variant="label" numberOfLines={lines}>
+            {fit(t('otherSide', { water: waterName(otherSide, format.language), level: name }))}
+          </Text>
+          <Text color="muted" numberOfLines={lines}>
+            {fit(reasons[0]!)}
+          </Text>
+          {olderThanHere && <AgeChip fetchedAt={fetchedAt} />}
+        </Box>
+        <Icon name="swap" size={18} color="accent" />
+      </Tappable>
+    </View>
   );
 }
 

@@ -10,7 +10,6 @@ import { saveSpot, unsaveSpot, useSavedSpots } from '@/spots/savedSpots';
 import { pinIdOf } from '@/spots/spotNavigation';
 import { Box } from '@/ui/elements/Box';
 import { Icon } from '@/ui/Icon';
-import { useSlidingIn } from '@/ui/sheet/SheetFrame';
 import type { IconName } from '@/ui/symbols';
 import { Tappable, type TappableProps } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
@@ -43,7 +42,6 @@ export const SpotToolbar = memo(function SpotToolbar({ spot }: { spot: Spot }) {
   const pack = usePackAction(spot.id);
   const pinId = pinIdOf(spot);
   const saved = useSavedSpots().some(({ spotId }) => spotId === pinId);
-  if (useSlidingIn()) return null;
   return (
     <Box style={styles.toolbar}>
       <Tool

@@ -14,7 +14,7 @@ import { Box } from '@/ui/elements/Box';
 import { useSheetSize } from '@/ui/sheet/sheetLayout';
 import { Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
-import { SPACE, useColors, type ColorRole } from '@/ui/theme';
+import { SPACE, themedStyles, type ColorRole } from '@/ui/theme';
 import { LevelMark } from '@/verdict/components/LevelMark';
 import type { Judged } from '@/verdict/hooks/useAssessment';
 import { levelName } from '@/verdict/verdictWords';
@@ -49,7 +49,7 @@ const Picker = memo(BoatPicker);
 export function VerdictBadge({ judged }: { judged: Judged }) {
   const t = useMessages(outlookMessages);
   const format = useFormat();
-  const colors = useColors();
+  const washes = useWashes();
   const { now } = judged;
   const time = useVerdictTime(judged);
   const { level, name, reasons, checking, dated } = shownVerdict(judged, time, format);
@@ -62,12 +62,7 @@ export function VerdictBadge({ judged }: { judged: Judged }) {
       : t(dated ? 'datedAt' : 'badgeAt', { time: format.timeFrom(time, now) });
 
   return (
-    <Box
-      style={[
-        styles.badge,
-        { backgroundColor: colors[level ? (`${level}Wash` as const) : 'fill'] },
-      ]}
-    >
+    <Box style={[styles.badge, washes[level ?? 'none']]}>
       <Box style={[styles.top, stacked ? styles.stack : styles.row]}>
         <Box testID="verdict" accessible style={styles.level}>
           <LevelMark level={level} size={24} />
@@ -84,6 +79,13 @@ export function VerdictBadge({ judged }: { judged: Judged }) {
     </Box>
   );
 }
+
+const useWashes = themedStyles((colors) => ({
+  green: { backgroundColor: colors.greenWash },
+  yellow: { backgroundColor: colors.yellowWash },
+  red: { backgroundColor: colors.redWash },
+  none: { backgroundColor: colors.fill },
+}));
 
 const styles = StyleSheet.create({
   badge: { paddingHorizontal: SPACE.m, paddingVertical: SPACE.s },

@@ -3,8 +3,6 @@ import { useLayoutEffect, useRef } from 'react';
 import { useDragging } from '@/outlook/cursor';
 import { Box, type BoxProps } from '@/ui/elements/Box';
 
-const NO_BOX = { display: 'contents' };
-
 /**
  * During a drag it has a set height, which grows with its words and never shrinks, so the browser lays
  * out these words alone. That takes two plain blocks: an item of a flex box is never laid out alone.
@@ -28,10 +26,10 @@ export function WordsBox(props: BoxProps) {
     };
   }, [dragging]);
 
-  const style = dragging ? undefined : NO_BOX;
+  const className = dragging ? undefined : 'no-box';
   return (
-    <div style={style}>
-      <div ref={frame} style={style}>
+    <div className={className}>
+      <div ref={frame} className={className}>
         <Box {...props} />
       </div>
     </div>

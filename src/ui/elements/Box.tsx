@@ -6,5 +6,8 @@ export type BoxProps = Pick<
   'accessible' | 'aria-hidden' | 'aria-label' | 'children' | 'role' | 'style' | 'testID'
 >;
 
-/** A `View` that is never measured or touched, which lets the web draw it in half the time. */
+/**
+ * A `View` that is never measured or touched, which lets the web draw it in half the time.
+ * To hold absolute children there, it needs `position: 'relative'`.
+ */
 export const Box: ComponentType<BoxProps> = View;

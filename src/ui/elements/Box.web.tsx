@@ -15,14 +15,14 @@ export function Box(props: BoxProps) {
   );
 }
 
-// React Native's defaults. `$raw` makes them one class, which every other style overrides.
+// React Native's defaults, but for its relative position, which would give each box a paint layer.
+// `$raw` makes them one class, which every other style overrides.
 const styles = StyleSheet.create({
   box$raw: {
     display: 'flex',
     flexDirection: 'column',
     flexShrink: 0,
     alignContent: 'flex-start',
-    position: 'relative',
     boxSizing: 'border-box',
     borderStyle: 'solid',
     borderWidth: 0,

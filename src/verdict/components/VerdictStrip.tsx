@@ -14,12 +14,12 @@ const BARS = [
   { level: null, share: 0.1 },
 ] as const;
 
-function barPath(index: number, bottom: number, height: number): string {
+/** A rounded bar, drawn from the bottom left of its slot. */
+function barOutline(height: number): string {
   const r = Math.min(3, height / 2);
   const [across, up] = [SLOT - 2 - 2 * r, height - 2 * r];
   const corner = (dx: number, dy: number) => `a${r} ${r} 0 0 1 ${dx} ${dy}`;
-  const start = `M${index * SLOT + 1} ${bottom - r}`;
-  return `${start}v${-up}${corner(r, -r)}h${across}${corner(r, r)}v${up}${corner(-r, r)}h${-across}${corner(-r, -r)}z`;
+  return `m1 ${-r}v${-up}${corner(r, -r)}h${across}${corner(r, r)}v${up}${corner(-r, r)}h${-across}${corner(-r, -r)}z`;
 }
 
 type Props = { hours: readonly HourVerdict[]; height?: number };
@@ -36,8 +36,9 @@ export const VerdictStrip = memo(function VerdictStrip({ hours, height = FULL_HE
       preserveAspectRatio="none"
     >
       {BARS.map(({ level, share }) => {
+        const outline = barOutline(Math.round(height * share));
         const bars = hours.map((hour, index) =>
-          hour.level === level ? barPath(index, height, Math.round(height * share)) : '',
+          hour.level === level ? `M${index * SLOT} ${height}${outline}` : '',
         );
         return <Path key={level} d={bars.join('')} fill={colors[level ?? 'outline']} />;
       })}

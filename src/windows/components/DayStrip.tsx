@@ -39,7 +39,7 @@ export function DayStrip({ judged: { spot, assessment, now }, day, underlined, s
 
   return (
     <Box aria-hidden style={styles.day}>
-      <Box>
+      <Box style={styles.strip}>
         <VerdictStrip hours={hours} height={small ? SMALL_HEIGHT : undefined} />
         <Box style={[styles.past, { width: share(now - start) }]} />
       </Box>
@@ -77,6 +77,7 @@ export function DayStrip({ judged: { spot, assessment, now }, day, underlined, s
 
 const useDayStyles = themedStyles((colors) => ({
   day: { gap: 2 },
+  strip: { position: 'relative' },
   past: { position: 'absolute', height: '100%', backgroundColor: colors.card, opacity: 0.7 },
   track: { height: 3 },
   underline: { borderRadius: 2, backgroundColor: colors.text },

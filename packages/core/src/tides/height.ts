@@ -1,4 +1,5 @@
 import type { TidePoint } from '../shapes/weather';
+import type { Span } from '../span';
 import { nextTurns } from './events';
 import type { Tides } from './events';
 
@@ -15,6 +16,12 @@ function stretchAt(curve: readonly TidePoint[], time: number): number {
     else high = middle;
   }
   return low;
+}
+
+/** The points of the curve that lie in `span`, and the nearest one beyond each end. */
+export function curveAround(tides: Tides, { start, end }: Span): TidePoint[] {
+  const curve = tides?.curve ?? [];
+  return curve.slice(stretchAt(curve, start), stretchAt(curve, end) + 2);
 }
 
 /** Null outside the curve. */

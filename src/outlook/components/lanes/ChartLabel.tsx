@@ -2,7 +2,6 @@ import { memo } from 'react';
 import { StyleSheet } from 'react-native';
 
 import type { Chart } from '@/outlook/chart';
-import { useSlidingIn } from '@/ui/sheet/SheetFrame';
 import { Text } from '@/ui/Text';
 
 const LABEL_WIDTH = 56;
@@ -25,7 +24,6 @@ type Props = { chart: Chart; centre: number; top: number; text: string };
 
 /** Centred on a point of a plot, and kept inside it. Real text, so it grows with the user's setting. */
 export const ChartLabel = memo(function ChartLabel({ chart, centre, top, text }: Props) {
-  if (useSlidingIn()) return null;
   const width = LABEL_WIDTH * chart.textScale;
   const left = Math.max(0, Math.min(centre - width / 2, chart.width - width));
   return (

@@ -13,6 +13,7 @@ import { laneMessages } from '@/outlook/locales/laneMessages';
 import { READOUTS, type LaneName } from '@/outlook/readouts';
 import { Box } from '@/ui/elements/Box';
 import { RichText } from '@/ui/RichText';
+import { OnceSliding } from '@/ui/sheet/OnceSliding';
 import { Text } from '@/ui/Text';
 import { SPACE, type ColorRole } from '@/ui/theme';
 
@@ -65,9 +66,11 @@ export function Lane({ name, source, chart, now, notes, children }: Props) {
         </Text>
         <Readout name={name} chart={chart} now={now} loading={health.status === 'loading'} />
       </WordsBox>
-      <Box aria-hidden>
+      <Box aria-hidden style={styles.plot}>
         {children}
-        <CursorBand chart={chart} now={now} />
+        <OnceSliding>
+          <CursorBand chart={chart} now={now} />
+        </OnceSliding>
       </Box>
       {down && (
         <Text color="yellowInk">
@@ -89,5 +92,6 @@ const styles = StyleSheet.create({
     columnGap: SPACE.s,
     minHeight: 24,
   },
+  plot: { position: 'relative' },
   readout: { flexShrink: 1 },
 });

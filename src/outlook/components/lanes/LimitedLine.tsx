@@ -2,7 +2,6 @@ import { useId } from 'react';
 
 import { highestOf, linePath, type Chart, type Scale, type ValueOf } from '@/outlook/chart';
 import { ClipPath, Path, Rect, type PathProps } from '@/ui/elements/svg';
-import { useSlidingIn } from '@/ui/sheet/SheetFrame';
 import { Text } from '@/ui/Text';
 import { themedStyles, useColors } from '@/ui/theme';
 
@@ -44,7 +43,6 @@ type LabelProps = { chart: Chart; limitY: number; side: 'left' | 'right'; text: 
 /** Sits on its limit's line, or hangs from it where the line is at the top. */
 export function LimitLabel({ chart, limitY, side, text }: LabelProps) {
   const styles = useLabelStyles();
-  if (useSlidingIn()) return null;
   const height = LABEL_HEIGHT * chart.textScale;
   const top = limitY >= height - 3 ? limitY - height : limitY;
   return (

@@ -1,5 +1,5 @@
 import { turnsWithin } from '@marine/core/tides/events';
-import { HOUR_MS } from '@marine/core/time';
+import { curveAround } from '@marine/core/tides/height';
 import { scaleLinear } from 'd3-scale';
 import { curveMonotoneX, line } from 'd3-shape';
 
@@ -8,6 +8,7 @@ import { ChartLabel, spreadLabels } from '@/outlook/components/lanes/ChartLabel'
 import { Plot } from '@/outlook/components/lanes/Plot';
 import { laneMessages } from '@/outlook/locales/laneMessages';
 import { Circle, Path } from '@/ui/elements/svg';
+import { OnceSliding } from '@/ui/sheet/OnceSliding';
 import { Text } from '@/ui/Text';
 import { useColors } from '@/ui/theme';
 
@@ -23,9 +24,10 @@ export function TidePlot({ chart }: { chart: Chart }) {
   const t = laneMessages[format.language];
   const height = Math.round(HEIGHT * chart.stretch);
   const tides = day.data.tides.answer;
-  const curve = (tides?.curve ?? [])
-    .map(({ time, heightM }): [number, number] => [Date.parse(time), heightM])
-    .filter(([time]) => time > day.start - HOUR_MS && time < day.end + HOUR_MS);
+  const curve = curveAround(tides, day).map(({ time, heightM }): [number, number] => [
+    Date.parse(time),
+    heightM,
+  ]);
   const heights = curve.map(([, heightM]) => heightM);
   const y = scaleLinear(
     [Math.min(0, ...heights), Math.max(1, ...heights)],
@@ -60,15 +62,17 @@ export function TidePlot({ chart }: { chart: Chart }) {
           {format.list(turns.map(({ label }) => label))}
         </Text>
       ) : (
-        turns.map(({ left, top, label }, index) => (
-          <ChartLabel
-            key={left}
-            chart={chart}
-            centre={centres[index]!}
-            top={top > height / 2 ? top - 6 - LABEL_HEIGHT * chart.textScale : top + 6}
-            text={label}
-          />
-        ))
+        <OnceSliding>
+          {turns.map(({ left, top, label }, index) => (
+            <ChartLabel
+              key={left}
+              chart={chart}
+              centre={centres[index]!}
+              top={top > height / 2 ? top - 6 - LABEL_HEIGHT * chart.textScale : top + 6}
+              text={label}
+            />
+          ))}
+        </OnceSliding>
       )}
     </>
   );

@@ -1,8 +1,16 @@
-import { bandPath, heightScale, highestOf, type Chart } from '@/outlook/chart';
+import {
+  heightScale,
+  highestOf,
+  linePath,
+  pathUnder,
+  type Chart,
+  type ValueOf,
+} from '@/outlook/chart';
 import { LimitedLine, LimitLabel } from '@/outlook/components/lanes/LimitedLine';
 import { Plot } from '@/outlook/components/lanes/Plot';
 import { laneMessages } from '@/outlook/locales/laneMessages';
 import { Path } from '@/ui/elements/svg';
+import { OnceSliding } from '@/ui/sheet/OnceSliding';
 import { useColors } from '@/ui/theme';
 
 const HEIGHT = 38;
@@ -15,16 +23,13 @@ export function WavesPlot({ chart }: { chart: Chart }) {
   const height = Math.round(HEIGHT * chart.stretch);
   const highest = highestOf(chart, (hour) => hour.waveM);
   const y = heightScale(Math.max(highest, boat ? boat.maxWaveM * 1.7 : LEAST_TOP_M), height);
+  const areaOf = (pick: ValueOf) => pathUnder(linePath(chart, y, pick), y(0));
   return (
     <>
       <Plot chart={chart} height={height}>
-        <Path d={bandPath(chart, y, (hour) => hour.waveM)} fill={colors.waves} opacity={0.18} />
+        <Path d={areaOf((hour) => hour.waveM)} fill={colors.waves} opacity={0.18} />
         {day.spot.water === 'open' && (
-          <Path
-            d={bandPath(chart, y, (hour) => hour.windWaveM)}
-            fill={colors.waves}
-            opacity={0.38}
-          />
+          <Path d={areaOf((hour) => hour.windWaveM)} fill={colors.waves} opacity={0.38} />
         )}
         <LimitedLine
           chart={chart}
@@ -36,14 +41,16 @@ export function WavesPlot({ chart }: { chart: Chart }) {
         />
       </Plot>
       {boat && (
-        <LimitLabel
-          chart={chart}
-          limitY={y(boat.maxWaveM)}
-          side="left"
-          text={laneMessages[format.language]('limit', {
-            limit: format.amount('height', boat.maxWaveM),
-          })}
-        />
+        <OnceSliding>
+          <LimitLabel
+            chart={chart}
+            limitY={y(boat.maxWaveM)}
+            side="left"
+            text={laneMessages[format.language]('limit', {
+              limit: format.amount('height', boat.maxWaveM),
+            })}
+          />
+        </OnceSliding>
       )}
     </>
   );

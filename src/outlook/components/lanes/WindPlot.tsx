@@ -4,6 +4,7 @@ import { Plot } from '@/outlook/components/lanes/Plot';
 import { WindArrows } from '@/outlook/components/lanes/WindArrows';
 import { laneMessages } from '@/outlook/locales/laneMessages';
 import { Path } from '@/ui/elements/svg';
+import { OnceSliding } from '@/ui/sheet/OnceSliding';
 import { useColors } from '@/ui/theme';
 
 const HEIGHT = 58;
@@ -52,7 +53,7 @@ export function WindPlot({ chart }: { chart: Chart }) {
         />
       </Plot>
       {boat && (
-        <>
+        <OnceSliding>
           <LimitLabel
             chart={chart}
             limitY={y(boat.maxWindKn)}
@@ -65,7 +66,7 @@ export function WindPlot({ chart }: { chart: Chart }) {
             side="right"
             text={t('gustLimit', { limit: format.figure('wind', boat.maxGustKn) })}
           />
-        </>
+        </OnceSliding>
       )}
       <WindArrows chart={chart} />
     </>

@@ -1,19 +1,26 @@
-import { HOUR_MS, startOfHour } from '@marine/core/time';
+import { HOUR_MS } from '@marine/core/time';
 
 import type { Chart } from '@/outlook/chart';
 import { Follower } from '@/outlook/components/timeline/Follower';
-import { useSlidingIn } from '@/ui/sheet/SheetFrame';
+import { markedTime, useCursor } from '@/outlook/cursor';
 import { themedStyles } from '@/ui/theme';
 
+type Props = { chart: Chart; now: number };
+
 /** The cursor over one plot: a line at its time, and a tint to the end of its hour. */
-export function CursorBand({ chart: { x }, now }: { chart: Chart; now: number }) {
+export function CursorBand({ chart: { day, x }, now }: Props) {
   const styles = useBandStyles();
-  const place = (time: number) => ({
-    width: x(startOfHour(time) + HOUR_MS) - x(time) + 1,
-    transform: `translateX(${(x(time) - 1).toFixed(1)}px)`,
-  });
-  return useSlidingIn() ? null : (
-    <Follower testID="cursor-band" now={now} place={place} style={styles.band} />
+  const leftOfHourMs = useCursor((cursor) => HOUR_MS - (markedTime(cursor, now) % HOUR_MS));
+  const width = x(day.start + leftOfHourMs) + 1;
+  const place = (time: number) => ({ transform: `translateX(${(x(time) - 1).toFixed(1)}px)` });
+  return (
+    <Follower
+      testID="cursor-band"
+      day={day}
+      now={now}
+      place={place}
+      style={[styles.band, { width }]}
+    />
   );
 }
 

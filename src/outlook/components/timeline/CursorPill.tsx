@@ -1,12 +1,12 @@
 import { HOUR_MS } from '@marine/core/time';
+import { useState } from 'react';
 import { View } from 'react-native';
 
 import { useMessages } from '@/i18n/messages';
 import type { Chart } from '@/outlook/chart';
 import { Follower } from '@/outlook/components/timeline/Follower';
 import { PillTime } from '@/outlook/components/timeline/PillTime';
-import { useWordedTime } from '@/outlook/components/WordsFollowCursor';
-import { useDragging } from '@/outlook/cursor';
+import { timeUnder, useCursor } from '@/outlook/cursor';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { spokenHour } from '@/outlook/spokenHour';
 import { RADIUS, themedStyles } from '@/ui/theme';
@@ -22,38 +22,48 @@ export function pillCentre({ x, width, textScale }: Chart, time: number): number
 
 type Props = { chart: Chart; now: number; onStep: (hours: number) => void };
 
-/** Names the cursor's hour. To a screen reader it is a slider that speaks every lane. */
-export function CursorPill({ chart, now, onStep }: Props) {
+/** To a screen reader, the pill is a slider that speaks every lane. */
+function HourSlider({ chart, now, onStep }: Props) {
   const t = useMessages(outlookMessages);
   const styles = usePillStyles();
   const { day, format, textScale } = chart;
-  const time = useWordedTime(now);
-  const dragging = useDragging();
-  const width = PILL_WIDTH * textScale;
-  const place = (at: number) => ({
-    width,
-    transform: `translateX(${(pillCentre(chart, at) - width / 2).toFixed(1)}px)`,
+  // Nobody can listen at the speed of a drag, so the value waits for the finger to lift.
+  const time = useCursor((cursor) => (cursor.dragging ? null : timeUnder(cursor, now)));
+  const [spokenTime, setSpokenTime] = useState(time ?? day.start);
+  if (time !== null && time !== spokenTime) setSpokenTime(time);
+  return (
+    <View
+      testID="hour-slider"
+      accessible
+      role="slider"
+      tabIndex={0}
+      aria-label={t('hour')}
+      aria-valuemin={0}
+      aria-valuemax={day.hours.length - 1}
+      aria-valuenow={Math.floor((spokenTime - day.start) / HOUR_MS)}
+      aria-valuetext={time === null ? undefined : spokenHour(day, time, format)}
+      accessibilityActions={ADJUSTMENTS}
+      onAccessibilityAction={({ nativeEvent }) =>
+        onStep(nativeEvent.actionName === 'increment' ? 1 : -1)
+      }
+      style={[styles.pill, { maxHeight: PILL_HEIGHT * textScale }]}
+    >
+      <PillTime chart={chart} now={now} />
+    </View>
+  );
+}
+
+/** Names the cursor's hour. */
+export function CursorPill(props: Props) {
+  const styles = usePillStyles();
+  const { chart, now } = props;
+  const width = PILL_WIDTH * chart.textScale;
+  const place = (time: number) => ({
+    transform: `translateX(${(pillCentre(chart, time) - width / 2).toFixed(1)}px)`,
   });
   return (
-    <Follower now={now} place={place} style={styles.place}>
-      <View
-        testID="hour-slider"
-        accessible
-        role="slider"
-        tabIndex={0}
-        aria-label={t('hour')}
-        aria-valuemin={0}
-        aria-valuemax={day.hours.length - 1}
-        aria-valuenow={Math.floor((time - day.start) / HOUR_MS)}
-        aria-valuetext={dragging ? undefined : spokenHour(day, time, format)}
-        accessibilityActions={ADJUSTMENTS}
-        onAccessibilityAction={({ nativeEvent }) =>
-          onStep(nativeEvent.actionName === 'increment' ? 1 : -1)
-        }
-        style={[styles.pill, { maxHeight: PILL_HEIGHT * textScale }]}
-      >
-        <PillTime chart={chart} now={now} />
-      </View>
+    <Follower day={chart.day} now={now} place={place} style={[styles.place, { width }]}>
+      <HourSlider {...props} />
     </Follower>
   );
 }

@@ -25,7 +25,7 @@ export function HourLabels({ chart, now }: { chart: Chart; now: number }) {
   return (
     <Box style={{ height: LABELS_HEIGHT * textScale }}>
       {ticks.map(({ time }) => (
-        <Follower key={time} now={now} place={clearOfPill(time)}>
+        <Follower key={time} day={day} now={now} place={clearOfPill(time)}>
           <ChartLabel chart={chart} centre={x(time)} top={3 * textScale} text={format.time(time)} />
         </Follower>
       ))}

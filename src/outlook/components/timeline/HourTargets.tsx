@@ -1,9 +1,10 @@
 import { toIso } from '@marine/core/time';
-import { Pressable, StyleSheet } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import type { Chart } from '@/outlook/chart';
 import { spokenVerdict } from '@/outlook/spokenHour';
 import { Box } from '@/ui/elements/Box';
+import { Press } from '@/ui/elements/Press';
 
 type Props = { chart: Chart; onPick: (time: number) => void };
 
@@ -12,10 +13,9 @@ export function HourTargets({ chart: { day, format }, onPick }: Props) {
   return (
     <Box style={styles.targets}>
       {day.hours.map((hour) => (
-        <Pressable
+        <Press
           key={hour.time}
           testID={`hour-${toIso(hour.time).slice(0, 13)}`}
-          role="button"
           tabIndex={-1}
           aria-label={spokenVerdict(day, hour, format)}
           onPress={() => onPick(hour.time)}

@@ -4,7 +4,7 @@ import { Platform, StyleSheet } from 'react-native';
 import { useMessages } from '@/i18n/messages';
 import type { Chart } from '@/outlook/chart';
 import { Follower } from '@/outlook/components/timeline/Follower';
-import { useCursorTime, useDragging } from '@/outlook/cursor';
+import { useDragging, useMarkedTime } from '@/outlook/cursor';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { Text } from '@/ui/Text';
 
@@ -16,7 +16,7 @@ function useHourName({ chart, now }: Props): (time: number) => string {
 }
 
 function OneHour(props: Props) {
-  const name = useHourName(props)(useCursorTime(props.now));
+  const name = useHourName(props)(useMarkedTime(props.now));
   return (
     <Text variant="label" color="card" numberOfLines={1} style={styles.name}>
       {name}
@@ -32,7 +32,7 @@ function HourReel(props: Props) {
     transform: `translateY(${(-100 * Math.floor((time - start) / HOUR_MS)) / hours.length}%)`,
   });
   return (
-    <Follower now={props.now} place={place}>
+    <Follower day={props.chart.day} now={props.now} place={place}>
       {hours.map(({ time }) => (
         <Text key={time} variant="label" color="card" numberOfLines={1} style={styles.name}>
           {nameOf(time)}

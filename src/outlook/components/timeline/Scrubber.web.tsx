@@ -1,7 +1,7 @@
-import { Fragment, useRef, type PointerEvent } from 'react';
+import { Fragment, useEffect, useEffectEvent, useRef, type PointerEvent } from 'react';
 
 import type { ScrubberProps } from '@/outlook/components/timeline/Scrubber';
-import { DRAG_SLOP } from '@/outlook/cursor';
+import { DRAG_SLOP, useDragging } from '@/outlook/cursor';
 
 const STYLE = {
   touchAction: 'pan-y',
@@ -10,47 +10,69 @@ const STYLE = {
   cursor: 'ew-resize',
 } as const;
 
+const MOVES = ['pointermove', 'mousemove', 'touchmove'];
+
 export const ScrubberRoot = Fragment;
+
+/** Takes a drag's moves before React and react-native-web, which would each search the tree for takers. */
+function useDragMoves(onMove: (event: globalThis.PointerEvent) => void): void {
+  const dragging = useDragging();
+  const take = useEffectEvent((event: Event) => {
+    event.stopPropagation();
+    if (event.type === 'pointermove') onMove(event as globalThis.PointerEvent);
+  });
+  useEffect(() => {
+    if (!dragging) return;
+    const listening = new AbortController();
+    const options = { capture: true, passive: true, signal: listening.signal };
+    for (const type of MOVES) window.addEventListener(type, (event) => take(event), options);
+    return () => listening.abort();
+  }, [dragging]);
+}
 
 export function Scrubber({ onPoint, onDragging, children }: ScrubberProps) {
   // The edge is measured once a touch: measuring on each move would force a layout.
-  const touch = useRef<{ startX: number; left: number; dragging: boolean }>(null);
+  const touch = useRef<{ pointerId: number; startX: number; left: number }>(null);
 
-  function begin({ button, clientX, currentTarget }: PointerEvent) {
-    if (button !== 0) return;
+  function begin({ button, clientX, currentTarget, isPrimary, pointerId }: PointerEvent) {
+    if (button !== 0 || !isPrimary) return;
     touch.current = {
+      pointerId,
       startX: clientX,
       left: currentTarget.getBoundingClientRect().left,
-      dragging: false,
     };
   }
 
-  function end() {
+  function point({ clientX, pointerId }: Pick<PointerEvent, 'clientX' | 'pointerId'>) {
+    if (touch.current?.pointerId === pointerId) onPoint(clientX - touch.current.left);
+  }
+
+  function startDrag(event: PointerEvent) {
+    const { buttons, clientX, currentTarget, pointerId } = event;
+    if (touch.current?.pointerId !== pointerId || buttons === 0) return;
+    if (Math.abs(clientX - touch.current.startX) < DRAG_SLOP) return;
+    currentTarget.setPointerCapture(pointerId);
+    onDragging(true);
+    point(event);
+  }
+
+  function end({ pointerId }: PointerEvent) {
+    if (touch.current?.pointerId !== pointerId) return;
     touch.current = null;
     onDragging(false);
   }
 
-  function move({ buttons, clientX, currentTarget, pointerId }: PointerEvent) {
-    if (!touch.current || buttons === 0) return;
-    if (!touch.current.dragging) {
-      if (Math.abs(clientX - touch.current.startX) < DRAG_SLOP) return;
-      touch.current.dragging = true;
-      currentTarget.setPointerCapture(pointerId);
-      onDragging(true);
-    }
-    onPoint(clientX - touch.current.left);
+  function lift(event: PointerEvent) {
+    point(event);
+    end(event);
   }
 
-  function lift({ clientX }: PointerEvent) {
-    if (touch.current) onPoint(clientX - touch.current.left);
-    end();
-  }
-
+  useDragMoves(point);
   return (
     <div
       style={STYLE}
       onPointerDown={begin}
-      onPointerMove={move}
+      onPointerMove={startDrag}
       onPointerUp={lift}
       onPointerCancel={end}
     >

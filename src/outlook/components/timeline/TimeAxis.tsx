@@ -1,4 +1,5 @@
 import { memo } from 'react';
+import { StyleSheet } from 'react-native';
 
 import type { Chart } from '@/outlook/chart';
 import { AfterFirstPaint } from '@/outlook/components/AfterFirstPaint';
@@ -8,7 +9,7 @@ import { HourLabels } from '@/outlook/components/timeline/HourLabels';
 import { HourTargets } from '@/outlook/components/timeline/HourTargets';
 import type { CursorControls } from '@/outlook/hooks/useCursorControls';
 import { Box } from '@/ui/elements/Box';
-import { useSlidingIn } from '@/ui/sheet/SheetFrame';
+import { OnceSliding } from '@/ui/sheet/OnceSliding';
 import { VerdictStrip } from '@/verdict/components/VerdictStrip';
 
 type Props = { chart: Chart; now: number; controls: CursorControls };
@@ -16,20 +17,25 @@ type Props = { chart: Chart; now: number; controls: CursorControls };
 /** The hours, the verdict strip under them, and a target for each hour over both. */
 export const TimeAxis = memo(function TimeAxis({ chart, now, controls }: Props) {
   const { day } = chart;
-  const slidingIn = useSlidingIn();
   return (
-    <Box>
+    <Box style={styles.anchor}>
       <HourLabels chart={chart} now={now} />
       {day.boat && (
-        <Box>
+        <Box style={styles.anchor}>
           <VerdictStrip hours={day.hours} />
-          <CursorBand chart={chart} now={now} />
+          <OnceSliding>
+            <CursorBand chart={chart} now={now} />
+          </OnceSliding>
         </Box>
       )}
-      {!slidingIn && <CursorPill chart={chart} now={now} onStep={controls.step} />}
+      <OnceSliding>
+        <CursorPill chart={chart} now={now} onStep={controls.step} />
+      </OnceSliding>
       <AfterFirstPaint>
         <HourTargets chart={chart} onPick={controls.moveTo} />
       </AfterFirstPaint>
     </Box>
   );
 });
+
+const styles = StyleSheet.create({ anchor: { position: 'relative' } });

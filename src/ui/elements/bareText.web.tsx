@@ -1,18 +1,19 @@
+import type { ReactElement } from 'react';
 import { StyleSheet, type TextStyle } from 'react-native';
 
-import type { BareTextProps } from '@/ui/elements/BareText';
+import type { BareTextProps } from '@/ui/elements/bareText';
 import { domAttributes } from '@/ui/elements/domAttributes';
 import { domStyle } from '@/ui/elements/domStyle';
 
 // A span is a block among boxes and flows inline within other text, as React Native's text does.
-export function BareText(props: BareTextProps) {
+export function bareText(props: BareTextProps, look: BareTextProps['style']): ReactElement {
   const { role, numberOfLines: lines = 0 } = props;
   const Tag = role === 'heading' ? (`h${props['aria-level'] ?? 1}` as 'h1') : 'span';
   const [className, style] = domStyle([
     styles.text$raw,
     lines === 1 && styles.oneLine,
     lines > 1 && styles.clamped,
-    props.style,
+    look,
   ]);
   return (
     <Tag

@@ -1,4 +1,4 @@
-import type { ComponentType } from 'react';
+import type { ReactElement } from 'react';
 import { Text, type TextProps } from 'react-native';
 
 import type { BoxProps } from '@/ui/elements/Box';
@@ -14,5 +14,7 @@ export type BareTextProps = Omit<BoxProps, 'accessible' | 'style'> &
     | 'style'
   > & { 'aria-level'?: number; lang?: string };
 
-/** Text with no type or ink of its own, which is never measured or touched. */
-export const BareText: ComponentType<BareTextProps> = Text;
+/** Text that is never measured or touched. Not a component: a screen has so many that each layer counts. */
+export const bareText = (props: BareTextProps, style: BareTextProps['style']): ReactElement => (
+  <Text {...props} style={style} />
+);
