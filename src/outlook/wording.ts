@@ -7,6 +7,8 @@ import { timeUnder, type Cursor } from '@/outlook/cursor';
 const LAG_MS = 20;
 // Nobody reads figures that change faster, and the cursor needs the time.
 const PACE_MS = 80;
+// For a sweep so quick that it passes hours between one wording and the next.
+const SWEEP_PACE_MS = 160;
 
 export type WordedVerdict = { assessment: Assessment; now: number };
 
@@ -35,14 +37,20 @@ export function followCursor(cursor: Cursor, wording: Wording): () => void {
     wording.hour = cursor.hour;
   }
 
+  function nextDue(now: number): number {
+    const levelChanged = [...wording.verdicts].some(
+      (verdict) => levelAt(verdict, cursor) !== levelAt(verdict, wording),
+    );
+    if (levelChanged) return Math.min(dueAt, now + LAG_MS);
+    if (dueAt === Infinity) return Math.max(now + LAG_MS, wordedAt + PACE_MS);
+    return Math.max(dueAt, wordedAt + SWEEP_PACE_MS);
+  }
+
   function onMove() {
     if (!cursor.dragging) return catchUp();
     const now = performance.now();
-    const urgent = [...wording.verdicts].some(
-      (verdict) => levelAt(verdict, cursor) !== levelAt(verdict, wording),
-    );
-    const due = Math.max(now + LAG_MS, urgent ? 0 : wordedAt + PACE_MS);
-    if (due >= dueAt) return;
+    const due = nextDue(now);
+    if (due === dueAt) return;
     clearTimeout(timer);
     dueAt = due;
     timer = setTimeout(catchUp, due - now);

@@ -24,7 +24,8 @@ type Props = {
 export const DayTabs = memo(function DayTabs({ now, dayStart, windows, moveTo }: Props) {
   const t = useMessages(outlookMessages);
   const format = useFormat();
-  const atNow = useCursor((cursor) => timeUnder(cursor, now) === now);
+  // The button would blink as a drag passes the present hour.
+  const atNow = useCursor((cursor) => !cursor.dragging && timeUnder(cursor, now) === now);
   const days = Array.from({ length: DAYS_SHOWN }, (_, index) => ({
     value: startOfPacificDay(now, index),
     label: format.day(startOfPacificDay(now, index), now),
