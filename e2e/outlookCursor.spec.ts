@@ -122,6 +122,16 @@ for (const [day, now, hours] of [
     await openApp(COVE, { now: Date.parse(now) });
     await expect(page.getByTestId(/^hour-\d/)).toHaveCount(hours);
     await expect(hourCell(page, now)).toHaveAttribute('aria-label', /^10 AM: Green/);
+
+    const lane = page.getByTestId('lane-wind');
+    const { x, y, width } = await lane.boundingBox();
+    await page.mouse.move(x + width / 2, y + 50);
+    await page.mouse.down();
+    await page.mouse.move(x + width + 10, y + 50, { steps: 5 });
+    await expect(page.getByTestId('verdict')).toContainText('11 PM');
+    await expect(page.getByRole('slider').getByText('11 PM')).toBeInViewport({ ratio: 0.95 });
+    const band = await lane.getByTestId('cursor-band').boundingBox();
+    expect(band.x).toBeCloseTo(x + (width * (hours - 1)) / hours - 1, 0);
   });
 }
 

@@ -86,6 +86,18 @@ test('a tap tells which model dissents, and the window that all agree on is the 
   await expect(page.getByTestId('best-further-down')).toContainText('Best window tomorrow');
 });
 
+test('the keyboard presses a button inside a window, and not the window', async ({
+  page,
+  openApp,
+}) => {
+  await openApp(SANTA_BARBARA, { answers: answersWith({ weather: seaBreeze(8, 12) }) });
+  const agreement = page.getByTestId(TODAY).getByRole('button', { name: /models agree/ });
+  await agreement.press('Enter');
+  await expect(agreement).toHaveAttribute('aria-expanded', 'true');
+  await agreement.press('Space');
+  await expect(agreement).toHaveAttribute('aria-expanded', 'false');
+});
+
 test('the trip length and the boat change the plan with no request, and are remembered', async ({
   page,
   openApp,

@@ -48,6 +48,7 @@ export function followCursor(cursor: Cursor, wording: Wording): () => void {
 
   function onMove() {
     if (!cursor.dragging) return catchUp();
+    if (cursor.hour === wording.hour) return;
     const now = performance.now();
     const due = nextDue(now);
     if (due === dueAt) return;

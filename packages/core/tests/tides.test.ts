@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
 import { daylightMinusTides, nextTurns, turnsWithin } from '../src/tides/events';
-import { tideAt } from '../src/tides/height';
+import { curveAround, tideAt } from '../src/tides/height';
 
 const GOLDEN_GATE = { lat: 37.806, lon: -122.466 };
 const pst = (clock) => Date.parse(`2027-01-06T${clock}:00-08:00`);
@@ -36,6 +36,13 @@ test('a span holds a turn at its start and not one at its end', () => {
     turns.map(({ type }) => type),
     ['H'],
   );
+});
+
+test('the curve around a span reaches one point past each end, where there is one', () => {
+  const around = (from, to) => curveAround(TIDES, { start: pst(from), end: pst(to) });
+  assert.deepEqual(around('09:30', '16:00'), TIDES.curve.slice(1, 4));
+  assert.deepEqual(around('00:00', '23:00'), TIDES.curve);
+  assert.deepEqual(curveAround(null, { start: pst('00:00'), end: pst('23:00') }), []);
 });
 
 test('the height lies between the points, and the trend changes at the turn', () => {

@@ -12,10 +12,12 @@ const STYLE = {
 
 const MOVES = ['pointermove', 'mousemove', 'touchmove'];
 
+type Pointer = Pick<PointerEvent, 'buttons' | 'clientX' | 'pointerId'>;
+
 export const ScrubberRoot = Fragment;
 
 /** Takes a drag's moves before React and react-native-web, which would each search the tree for takers. */
-function useDragMoves(onMove: (event: globalThis.PointerEvent) => void): void {
+function useDragMoves(onMove: (event: Pointer) => void): void {
   const dragging = useDragging();
   const take = useEffectEvent((event: Event) => {
     event.stopPropagation();
@@ -43,7 +45,7 @@ export function Scrubber({ onPoint, onDragging, children }: ScrubberProps) {
     };
   }
 
-  function point({ clientX, pointerId }: Pick<PointerEvent, 'clientX' | 'pointerId'>) {
+  function point({ clientX, pointerId }: Pointer) {
     if (touch.current?.pointerId === pointerId) onPoint(clientX - touch.current.left);
   }
 
@@ -56,7 +58,7 @@ export function Scrubber({ onPoint, onDragging, children }: ScrubberProps) {
     point(event);
   }
 
-  function end({ pointerId }: PointerEvent) {
+  function end({ pointerId }: Pointer) {
     if (touch.current?.pointerId !== pointerId) return;
     touch.current = null;
     onDragging(false);
@@ -67,7 +69,8 @@ export function Scrubber({ onPoint, onDragging, children }: ScrubberProps) {
     end(event);
   }
 
-  useDragMoves(point);
+  // A button can come up unseen, as over a context menu.
+  useDragMoves((event) => (event.buttons === 0 ? end(event) : point(event)));
   return (
     <div
       style={STYLE}
