@@ -7,6 +7,10 @@ async function openTimeline(page, openApp) {
   await openApp(COVE, { answers: seaBreeze() });
   await expect(page.getByTestId('day-card-0')).toBeAttached();
   await expect(page.getByTestId('verdict')).toHaveText('Yellow now');
+  return touchesOn(page);
+}
+
+async function touchesOn(page) {
   const { x, y, width } = await page.getByTestId('lane-wind').boundingBox();
   const input = await page.context().newCDPSession(page);
   const placeOf = (hour) => ({ x: x + ((hour + 0.5) / 24) * width, y: y + 50 });
@@ -54,4 +58,24 @@ test('a drag ends when the mouse is next seen with its button up', async ({ page
   await input.send('Input.dispatchMouseEvent', { type: 'mouseMoved', buttons: 0, ...placeOf(9) });
   await expect(page.getByTestId('factors')).toContainText('Gusts 20 kn exceed 18 kn limit');
   await expect(page.getByTestId('verdict')).toHaveText('Red at 3 PM');
+});
+
+test('a drag ends when a failed load takes the timeline away', async ({ page, openApp }) => {
+  let fail;
+  const failure = new Promise((resolve) => (fail = () => resolve(500)));
+  const answers = { forecast: failure, tides: failure, buoys: failure, alerts: failure };
+  const backend = await openApp(COVE, { answers });
+  const slider = page.getByRole('slider');
+  await expect(slider).toHaveAttribute('aria-valuetext');
+  const { touch } = await touchesOn(page);
+  await touch('touchStart', 7);
+  await touch('touchMove', 15);
+  await expect(slider).not.toHaveAttribute('aria-valuetext');
+  fail();
+  await expect(page.getByTestId('timeline')).toHaveCount(0, { timeout: 15_000 });
+  await touch('touchEnd');
+
+  backend.answerWith(seaBreeze());
+  await page.getByTestId('refresh').click();
+  await expect(slider).toHaveAttribute('aria-valuetext', /^Sat 3 PM: Red/);
 });

@@ -1,7 +1,7 @@
 import { HOUR_MS } from '@marine/core/time';
 import { verdictAt } from '@marine/core/verdict/assess';
 import { selectionAsync } from 'expo-haptics';
-import { use, useMemo } from 'react';
+import { use, useEffect, useMemo } from 'react';
 
 import { CursorContext, holdCursor, moveCursor, timeUnder } from '@/outlook/cursor';
 import type { Judged } from '@/verdict/hooks/useAssessment';
@@ -15,6 +15,8 @@ export type CursorControls = {
 /** Moves the cursor, with a tick under the finger when the verdict's colour changes. */
 export function useCursorControls({ spot, assessment, now }: Judged): CursorControls {
   const cursor = use(CursorContext);
+  // A failed load can take the timeline from under a finger, whose lifting is then never seen.
+  useEffect(() => () => holdCursor(cursor, false), [cursor]);
   return useMemo(() => {
     const level = () => verdictAt(assessment, timeUnder(cursor, now)).level;
     function moveTo(time: number) {
