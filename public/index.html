@@ -29,27 +29,8 @@
       #root {
         display: flex;
       }
-      /* For the plain elements that the app draws by the dozen: a class is cheaper than a style. */
-      svg {
-        flex-shrink: 0;
-      }
-      .icon {
-        stroke-width: 2;
-        stroke-linecap: round;
-        stroke-linejoin: round;
-      }
-      .no-box {
-        display: contents;
-      }
       .unbroken {
         white-space: nowrap;
-      }
-      button:active,
-      button:disabled {
-        opacity: 0.55;
-      }
-      button:disabled {
-        cursor: default;
       }
     </style>
   </head>

@@ -1,10 +1,11 @@
-import { Box, type BoxProps } from '@/ui/elements/Box';
+import { View, type ViewProps } from 'react-native';
+
 import { RADIUS, SPACE, themedStyles } from '@/ui/theme';
 
 /** `flush` is for content that brings its own padding, such as rows. */
-export function Card({ flush, style, ...props }: BoxProps & { flush?: boolean }) {
+export function Card({ flush, style, ...props }: ViewProps & { flush?: boolean }) {
   const styles = useCardStyles();
-  return <Box {...props} style={[styles.card, !flush && styles.padded, style]} />;
+  return <View {...props} style={[styles.card, !flush && styles.padded, style]} />;
 }
 
 const useCardStyles = themedStyles((colors) => ({

@@ -1,4 +1,5 @@
-import { Box } from '@/ui/elements/Box';
+import { View } from 'react-native';
+
 import { Tappable, type TappableProps } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { FLOATING_SHADOW, RADIUS, SPACE, themedStyles, TOUCH_SIZE } from '@/ui/theme';
@@ -15,11 +16,11 @@ export function Chip({ label, chosen, floating, ...props }: Props) {
   const ink = chosen ? 'card' : 'text';
   return (
     <Tappable {...props}>
-      <Box style={[styles.chip, chosen && styles.chosen, floating && styles.floating]}>
+      <View style={[styles.chip, chosen && styles.chosen, floating && styles.floating]}>
         <Text variant={chosen ? 'label' : 'note'} color={ink} numberOfLines={1}>
           {label}
         </Text>
-      </Box>
+      </View>
     </Tappable>
   );
 }
@@ -28,9 +29,9 @@ export function Chip({ label, chosen, floating, ...props }: Props) {
 export function ChipSpace({ style }: Pick<Props, 'style'>) {
   const styles = useChipStyles();
   return (
-    <Box style={[styles.chip, styles.space, style]}>
+    <View style={[styles.chip, styles.space, style]}>
       <Text> </Text>
-    </Box>
+    </View>
   );
 }
 

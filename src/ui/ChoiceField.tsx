@@ -1,7 +1,6 @@
 import type { ComponentProps } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
-import { Box } from '@/ui/elements/Box';
 import { Segmented } from '@/ui/Segmented';
 import { Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
@@ -11,11 +10,11 @@ type Props<Value extends string> = ComponentProps<typeof Segmented<Value>> & { h
 /** A choice in a form, with its label above it. */
 export function ChoiceField<Value extends string>({ hint, ...choice }: Props<Value>) {
   return (
-    <Box style={styles.field}>
+    <View style={styles.field}>
       <Text variant="label">{choice.label}</Text>
       <Segmented {...choice} />
       {hint ? <Text color="muted">{hint}</Text> : null}
-    </Box>
+    </View>
   );
 }
 

@@ -1,11 +1,10 @@
-import { Modal, Pressable, ScrollView, StyleSheet } from 'react-native';
+import { Modal, Pressable, ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useSnapshot } from 'valtio';
 
 import { useMessages } from '@/i18n/messages';
 import { Button } from '@/ui/Button';
 import { dialogState } from '@/ui/dialog';
-import { Box } from '@/ui/elements/Box';
 import { Group } from '@/ui/Group';
 import { uiMessages } from '@/ui/locales/uiMessages';
 import { Row } from '@/ui/Row';
@@ -23,15 +22,15 @@ export function DialogHost() {
   const dismiss = () => question.answer();
   return (
     <Modal transparent statusBarTranslucent aria-label={question.title} onRequestClose={dismiss}>
-      <Box style={[styles.scrim, { paddingTop: insets.top, paddingBottom: insets.bottom }]}>
+      <View style={[styles.scrim, { paddingTop: insets.top, paddingBottom: insets.bottom }]}>
         <Pressable aria-hidden tabIndex={-1} onPress={dismiss} style={StyleSheet.absoluteFill} />
         <ScrollView style={styles.dialog} contentContainerStyle={styles.content}>
-          <Box style={styles.words}>
+          <View style={styles.words}>
             <Text role="heading" variant="heading">
               {question.title}
             </Text>
             {question.text ? <Text color="muted">{question.text}</Text> : null}
-          </Box>
+          </View>
           <Group>
             {question.choices.map((choice, index) => (
               <Row
@@ -47,7 +46,7 @@ export function DialogHost() {
           </Group>
           <Button label={question.cancelLabel ?? t('cancel')} onPress={dismiss} />
         </ScrollView>
-      </Box>
+      </View>
     </Modal>
   );
 }

@@ -1,7 +1,7 @@
 import { Children, Fragment, type ReactNode } from 'react';
+import { View } from 'react-native';
 
 import { Card } from '@/ui/Card';
-import { Box } from '@/ui/elements/Box';
 import { Text } from '@/ui/Text';
 import { SPACE, themedStyles } from '@/ui/theme';
 
@@ -11,7 +11,7 @@ type Props = { title?: string; footnote?: string; testID?: string; children: Rea
 export function Group({ title, footnote, testID, children }: Props) {
   const styles = useGroupStyles();
   return (
-    <Box testID={testID} style={styles.group}>
+    <View testID={testID} style={styles.group}>
       {title ? <GroupTitle>{title}</GroupTitle> : null}
       <Card flush>
         {Children.toArray(children).map((row, index) => (
@@ -22,7 +22,7 @@ export function Group({ title, footnote, testID, children }: Props) {
         ))}
       </Card>
       {footnote ? <Footnote>{footnote}</Footnote> : null}
-    </Box>
+    </View>
   );
 }
 
@@ -51,7 +51,7 @@ export function Footnote({ children }: { children: string }) {
 }
 
 export function Divider() {
-  return <Box style={useGroupStyles().divider} />;
+  return <View style={useGroupStyles().divider} />;
 }
 
 const useGroupStyles = themedStyles((colors) => ({

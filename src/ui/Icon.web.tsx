@@ -9,7 +9,10 @@ export function Icon({ name, size = 22, color = 'text' }: IconProps) {
   return (
     <svg
       aria-hidden
-      className="icon"
+      strokeWidth={2}
+      strokeLinecap="round"
+      strokeLinejoin="round"
+      style={{ flexShrink: 0 }}
       width={size}
       height={size}
       viewBox="0 0 24 24"

@@ -1,7 +1,6 @@
 import type { ReactNode } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View, type ViewProps } from 'react-native';
 
-import { Box, type BoxProps } from '@/ui/elements/Box';
 import { Icon } from '@/ui/Icon';
 import type { IconName } from '@/ui/symbols';
 import { Text } from '@/ui/Text';
@@ -13,7 +12,7 @@ const TONES = {
   red: { wash: 'redWash', ink: 'redInk', icon: 'warning' },
 } as const;
 
-type Props = BoxProps & {
+type Props = ViewProps & {
   tone?: keyof typeof TONES;
   icon?: IconName;
   title?: string;
@@ -35,15 +34,15 @@ export function Notice({
   const colors = useColors();
   const { wash, ink, icon: usualIcon } = TONES[tone];
   return (
-    <Box {...props} style={[styles.notice, { backgroundColor: colors[wash] }, style]}>
+    <View {...props} style={[styles.notice, { backgroundColor: colors[wash] }, style]}>
       <Icon name={icon ?? usualIcon} color={ink} size={20} />
-      <Box style={styles.words}>
+      <View style={styles.words}>
         {title ? <Text variant="label">{title}</Text> : null}
         {text ? <Text>{text}</Text> : null}
         {children}
-      </Box>
+      </View>
       {trailing}
-    </Box>
+    </View>
   );
 }
 

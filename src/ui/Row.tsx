@@ -1,7 +1,6 @@
 import type { ReactNode } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
-import { Box } from '@/ui/elements/Box';
 import { Icon } from '@/ui/Icon';
 import type { IconName } from '@/ui/symbols';
 import { Tappable, type TappableProps } from '@/ui/Tappable';
@@ -26,29 +25,29 @@ export function Row(props: Props) {
   const content = (
     <>
       {icon && <Icon name={icon} color={color ?? 'accent'} />}
-      <Box style={styles.words}>
+      <View style={styles.words}>
         <Text variant="body" color={color}>
           {title}
         </Text>
         {detail ? <Text color="muted">{detail}</Text> : null}
         {children}
-      </Box>
+      </View>
     </>
   );
   return (
-    <Box style={[styles.row, controls ? styles.withControls : null]}>
+    <View style={[styles.row, controls ? styles.withControls : null]}>
       {press.onPress ? (
         <Tappable {...press} style={styles.main}>
           {content}
           {accessory && <Icon name={accessory} size={18} color="muted" />}
         </Tappable>
       ) : (
-        <Box testID={press.testID} style={styles.main}>
+        <View testID={press.testID} style={styles.main}>
           {content}
-        </Box>
+        </View>
       )}
       {controls}
-    </Box>
+    </View>
   );
 }
 

@@ -1,6 +1,5 @@
-import { type StyleProp, type ViewStyle } from 'react-native';
+import { View, type StyleProp, type ViewStyle } from 'react-native';
 
-import { Box } from '@/ui/elements/Box';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { RADIUS, SPACE, themedStyles } from '@/ui/theme';
@@ -22,7 +21,7 @@ export function Segmented<Value extends string | number>(props: Props<Value>) {
   const { label, options, value, onChange, tabs, style } = props;
   const styles = useSegmentStyles();
   return (
-    <Box role={tabs ? 'tablist' : 'radiogroup'} aria-label={label} style={[styles.track, style]}>
+    <View role={tabs ? 'tablist' : 'radiogroup'} aria-label={label} style={[styles.track, style]}>
       {options.map((option) => {
         const chosen = option.value === value;
         return (
@@ -35,15 +34,15 @@ export function Segmented<Value extends string | number>(props: Props<Value>) {
             onPress={() => onChange(option.value)}
             style={styles.segment}
           >
-            <Box style={[styles.face, chosen && styles.chosen]}>
+            <View style={[styles.face, chosen && styles.chosen]}>
               <Text variant={chosen ? 'label' : 'note'} style={styles.label}>
                 {option.label}
               </Text>
-            </Box>
+            </View>
           </Tappable>
         );
       })}
-    </Box>
+    </View>
   );
 }
 

@@ -1,6 +1,11 @@
-import { Platform, StyleSheet, type TextStyle } from 'react-native';
+import {
+  Platform,
+  StyleSheet,
+  Text as NativeText,
+  type TextProps,
+  type TextStyle,
+} from 'react-native';
 
-import { bareText, type BareTextProps } from '@/ui/elements/bareText';
 import { scalablePoints } from '@/ui/textScale';
 import { themedStyles, type ColorRole } from '@/ui/theme';
 
@@ -31,11 +36,16 @@ export const TYPE = StyleSheet.create({
   axis: face(13, 16, '400'),
 });
 
-type Props = BareTextProps & { variant?: keyof typeof TYPE; color?: ColorRole };
+type Props = TextProps & {
+  variant?: keyof typeof TYPE;
+  color?: ColorRole;
+  'aria-level'?: number;
+  lang?: string;
+};
 
 export function Text({ variant = 'note', color = 'text', style, ...props }: Props) {
   const inks = useInks();
-  return bareText(props, [TYPE[variant], inks[color], style]);
+  return <NativeText {...props} style={[TYPE[variant], inks[color], style]} />;
 }
 
 const useInks = themedStyles(

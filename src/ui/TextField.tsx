@@ -1,7 +1,6 @@
 import type { Ref } from 'react';
-import { TextInput, type TextInputProps } from 'react-native';
+import { TextInput, View, type TextInputProps } from 'react-native';
 
-import { Box } from '@/ui/elements/Box';
 import { Text, TYPE } from '@/ui/Text';
 import { RADIUS, SPACE, themedStyles, useColors } from '@/ui/theme';
 
@@ -16,7 +15,7 @@ export function TextField({ label, hint, error, style, ...props }: TextFieldProp
   const styles = useFieldStyles();
   const colors = useColors();
   return (
-    <Box style={styles.field}>
+    <View style={styles.field}>
       <Text variant="label">{label}</Text>
       <TextInput
         aria-label={label}
@@ -32,7 +31,7 @@ export function TextField({ label, hint, error, style, ...props }: TextFieldProp
       ) : hint ? (
         <Text color="muted">{hint}</Text>
       ) : null}
-    </Box>
+    </View>
   );
 }
 

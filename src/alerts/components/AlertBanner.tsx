@@ -1,14 +1,13 @@
 import { currentAlerts } from '@marine/core/alerts/current';
 import type { SpotData } from '@marine/core/shapes/spotData';
 import { router } from 'expo-router';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { alertTiming, eventName } from '@/alerts/alertWords';
 import { eventMessages } from '@/alerts/locales/eventMessages';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { useNow } from '@/platform/clock';
-import { Box } from '@/ui/elements/Box';
 import { Icon } from '@/ui/Icon';
 import { Notice } from '@/ui/Notice';
 import { Tappable } from '@/ui/Tappable';
@@ -42,10 +41,10 @@ export function AlertBanner({ spotId, data }: { spotId: string; data: SpotData }
         trailing={<Icon name="forward" size={18} color="muted" />}
       >
         {lines.slice(0, MOST_LINES).map(([key, { name, timing }]) => (
-          <Box key={key} style={styles.line}>
+          <View key={key} style={styles.line}>
             <Text variant="label">{name}</Text>
             <Text>{timing}</Text>
-          </Box>
+          </View>
         ))}
         {lines.length > MOST_LINES && (
           <Text>{t('more', { count: lines.length - MOST_LINES })}</Text>

@@ -1,6 +1,6 @@
 import { DEFAULT_BOAT, type BoatProfile } from '@marine/core/shapes/boat';
 import { router } from 'expo-router';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { activateBoat, deleteBoat } from '@/boats/boats';
 import { boatLimits, boatName } from '@/boats/boatWords';
@@ -8,7 +8,6 @@ import { boatMessages } from '@/boats/locales/boatMessages';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { askToConfirm } from '@/ui/dialog';
-import { Box } from '@/ui/elements/Box';
 import { Icon } from '@/ui/Icon';
 import { RoundButton } from '@/ui/RoundButton';
 import { Row } from '@/ui/Row';
@@ -52,12 +51,12 @@ export function BoatRow({ boat, active }: { boat: BoatProfile; active: boolean }
       onPress={() => activateBoat(boat.id)}
     >
       {active && (
-        <Box style={styles.mark}>
+        <View style={styles.mark}>
           <Icon name="check" size={16} color="accent" />
           <Text variant="label" color="accent">
             {t('active')}
           </Text>
-        </Box>
+        </View>
       )}
     </Row>
   );

@@ -3,14 +3,13 @@ import { summarizeHours } from '@marine/core/conditions/hours';
 import { isReadingStale } from '@marine/core/freshness';
 import type { BuoyObs, BuoyQuantity } from '@marine/core/shapes/weather';
 import type { SpotQuery } from '@marine/core/verdict/assess';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { buoyMessages } from '@/buoys/locales/buoyMessages';
 import { useFormat, type Format } from '@/i18n/format';
 import type { Measure } from '@/i18n/measureFormat';
 import { useMessages } from '@/i18n/messages';
 import { audienceOf } from '@/spots/spotWords';
-import { Box } from '@/ui/elements/Box';
 import { Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
 
@@ -44,8 +43,8 @@ export function ReadingRow(props: Props) {
   const stale = reading !== null && isReadingStale(reading.observedAt, query.now);
   const difference = comparison(props, format);
   return (
-    <Box accessible testID={`buoy-${buoy.buoyId}-${quantity}`} style={styles.row}>
-      <Box style={styles.line}>
+    <View accessible testID={`buoy-${buoy.buoyId}-${quantity}`} style={styles.row}>
+      <View style={styles.line}>
         <Text color={reading ? 'text' : 'muted'}>{t(quantity)}</Text>
         <Text
           variant="heading"
@@ -55,17 +54,17 @@ export function ReadingRow(props: Props) {
         >
           {format.amount(MEASURES[quantity], reading?.value)}
         </Text>
-      </Box>
+      </View>
       {reading && (
-        <Box style={styles.line}>
+        <View style={styles.line}>
           <Text color="muted">
             {stale && <Text variant="label" color="yellowInk">{`${t('stale')} · `}</Text>}
             {format.ago(reading.observedAt, query.now)}
           </Text>
           {difference && <Text color="muted">{difference}</Text>}
-        </Box>
+        </View>
       )}
-    </Box>
+    </View>
   );
 }
 

@@ -1,13 +1,12 @@
 import { BUOY_QUANTITIES } from '@marine/core/shapes/weather';
 import type { SpotQuery } from '@marine/core/verdict/assess';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { ReadingRow } from '@/buoys/components/ReadingRow';
 import { buoyMessages } from '@/buoys/locales/buoyMessages';
 import type { NearbyStation } from '@/buoys/nearbyStations';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
-import { Box } from '@/ui/elements/Box';
 import { Group } from '@/ui/Group';
 import { Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
@@ -22,7 +21,7 @@ export function StationCard({ query, station }: { query: SpotQuery; station: Nea
   ].filter(Boolean);
   return (
     <Group testID={`buoy-${id}`}>
-      <Box style={styles.heading}>
+      <View style={styles.heading}>
         <Text role="heading" aria-level={2} variant="heading">
           {name ?? t('station', { id })}
         </Text>
@@ -32,7 +31,7 @@ export function StationCard({ query, station }: { query: SpotQuery; station: Nea
             {t(failed ? 'unread' : 'silent')}
           </Text>
         )}
-      </Box>
+      </View>
       {observation &&
         BUOY_QUANTITIES.map((quantity) => (
           <ReadingRow key={quantity} query={query} buoy={observation} quantity={quantity} />

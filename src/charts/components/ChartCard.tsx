@@ -1,5 +1,5 @@
 import { useMemo } from 'react';
-import { ActivityIndicator } from 'react-native';
+import { ActivityIndicator, View } from 'react-native';
 
 import type { ChartSpec } from '@/charts/chartSpec';
 import { describeChart } from '@/charts/chartWords';
@@ -11,7 +11,6 @@ import type { Format } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { useNow } from '@/platform/clock';
 import { Card } from '@/ui/Card';
-import { Box } from '@/ui/elements/Box';
 import { useSheetSize } from '@/ui/sheet/sheetLayout';
 import { Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
@@ -27,7 +26,7 @@ function NowLine({ frame: { xOf, width, padding } }: { frame: PlotFrame }) {
   const styles = useChartStyles();
   const left = xOf(useNow());
   if (left > width - padding.right) return null;
-  return <Box style={[styles.now, { left, top: padding.top, bottom: padding.bottom }]} />;
+  return <View style={[styles.now, { left, top: padding.top, bottom: padding.bottom }]} />;
 }
 
 function Figure({ spec, format }: Props) {
@@ -42,8 +41,8 @@ function Figure({ spec, format }: Props) {
   if (status === 'failed') return days.map((words) => <Text key={words}>{words}</Text>);
   return (
     <>
-      <Box accessible role="img" aria-label={format.sentences(days)}>
-        <Box aria-hidden style={[styles.plot, { height: frame.height }]}>
+      <View accessible role="img" aria-label={format.sentences(days)}>
+        <View aria-hidden style={[styles.plot, { height: frame.height }]}>
           {Plot ? (
             <>
               <Plot spec={spec} frame={frame} format={format} />
@@ -52,8 +51,8 @@ function Figure({ spec, format }: Props) {
           ) : (
             <ActivityIndicator color={colors.muted} />
           )}
-        </Box>
-      </Box>
+        </View>
+      </View>
       <Legend spec={spec} />
     </>
   );
@@ -75,6 +74,6 @@ export function ChartCard({ spec, format }: Props) {
 }
 
 const useChartStyles = themedStyles((colors) => ({
-  plot: { position: 'relative', justifyContent: 'center', pointerEvents: 'none' },
+  plot: { justifyContent: 'center', pointerEvents: 'none' },
   now: { position: 'absolute', width: 1, backgroundColor: colors.text },
 }));

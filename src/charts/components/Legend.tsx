@@ -1,12 +1,11 @@
 import { memo, type ReactNode } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
+import { Path, Rect, Svg } from 'react-native-svg';
 
 import type { ChartSpec } from '@/charts/chartSpec';
 import { chartMessages } from '@/charts/locales/chartMessages';
 import { BAND_OPACITY, strokeProps } from '@/charts/strokes';
 import { useMessages } from '@/i18n/messages';
-import { Box } from '@/ui/elements/Box';
-import { Path, Rect, Svg } from '@/ui/elements/svg';
 import { Text } from '@/ui/Text';
 import { SPACE, useColors } from '@/ui/theme';
 
@@ -18,14 +17,14 @@ type EntryProps = { label: string; width?: number; children: ReactNode };
 
 function Entry({ label, width = PATCH_WIDTH, children }: EntryProps) {
   return (
-    <Box style={styles.entry}>
+    <View style={styles.entry}>
       <Svg aria-hidden width={width} height={HEIGHT}>
         {children}
       </Svg>
       <Text color="muted" style={styles.label}>
         {label}
       </Text>
-    </Box>
+    </View>
   );
 }
 
@@ -35,7 +34,7 @@ export const Legend = memo(function Legend({ spec }: { spec: ChartSpec }) {
   const { lines, limits = [], band, bars } = spec;
   return (
     <>
-      <Box style={styles.entries}>
+      <View style={styles.entries}>
         {[...lines, ...limits].map((line, index) => (
           <Entry key={index} label={line.label} width={LINE_WIDTH}>
             <Path d={`M1 ${HEIGHT / 2}H${LINE_WIDTH - 1}`} {...strokeProps(line, colors)} />
@@ -49,9 +48,9 @@ export const Legend = memo(function Legend({ spec }: { spec: ChartSpec }) {
         <Entry label={t('now')} width={2}>
           <Rect width={1} height={HEIGHT} fill={colors.text} />
         </Entry>
-      </Box>
+      </View>
       {bars && (
-        <Box style={styles.entries}>
+        <View style={styles.entries}>
           {bars.map(({ label, color, height }) => (
             <Entry key={label} label={label}>
               <Rect
@@ -62,7 +61,7 @@ export const Legend = memo(function Legend({ spec }: { spec: ChartSpec }) {
               />
             </Entry>
           ))}
-        </Box>
+        </View>
       )}
     </>
   );

@@ -1,13 +1,12 @@
 import type { TideTurn } from '@marine/core/tides/events';
 import { pacificDaysBetween } from '@marine/core/time';
 import { memo } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { tideMessages } from '@/charts/locales/tideMessages';
 import { daysOf } from '@/charts/timeAxis';
 import type { Format } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
-import { Box } from '@/ui/elements/Box';
 import { Group } from '@/ui/Group';
 import { Icon } from '@/ui/Icon';
 import { Text } from '@/ui/Text';
@@ -22,23 +21,23 @@ export const TideTable = memo(function TideTable({ turns, today, format }: Props
   return (
     <Group testID="tide-table">
       {days.map(({ start }, index) => (
-        <Box key={start} style={styles.day}>
+        <View key={start} style={styles.day}>
           <Text role="heading" aria-level={3} variant="label">
             {index < 2 ? `${format.day(start, today)} · ${format.date(start)}` : format.date(start)}
           </Text>
           {turns
             .filter(({ time }) => pacificDaysBetween(start, time) === 0)
             .map(({ time, type, heightM }) => (
-              <Box key={time} accessible testID="tide-turn" style={styles.turn}>
+              <View key={time} accessible testID="tide-turn" style={styles.turn}>
                 <Icon name={type === 'H' ? 'up' : 'down'} size={16} color="tide" />
                 <Text style={styles.type}>{t(type)}</Text>
                 <Text style={styles.time}>{format.time(time)}</Text>
                 <Text variant="label" style={styles.height}>
                   {format.amount('height', heightM)}
                 </Text>
-              </Box>
+              </View>
             ))}
-        </Box>
+        </View>
       ))}
     </Group>
   );

@@ -1,9 +1,8 @@
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { dataMessages } from '@/forecast/locales/dataMessages';
 import { useMessages } from '@/i18n/messages';
 import { safetyMessages } from '@/safety/locales/safetyMessages';
-import { Box } from '@/ui/elements/Box';
 import { ExternalLink } from '@/ui/ExternalLink';
 import { Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
@@ -13,15 +12,15 @@ export function DataFooter() {
   const t = useMessages(dataMessages);
   const safety = useMessages(safetyMessages);
   return (
-    <Box testID="data-footer" style={styles.footer}>
+    <View testID="data-footer" style={styles.footer}>
       <Text>{safety('disclaimer')}</Text>
       <Text color="muted">{t('incomplete')}</Text>
       <Text color="muted">{t('credit')}</Text>
-      <Box style={styles.links}>
+      <View style={styles.links}>
         <ExternalLink label={t('openMeteo')} url="https://open-meteo.com/" />
         <ExternalLink label="CC BY 4.0" url="https://creativecommons.org/licenses/by/4.0/" />
-      </Box>
-    </Box>
+      </View>
+    </View>
   );
 }
 

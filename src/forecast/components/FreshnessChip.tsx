@@ -1,13 +1,12 @@
 import { ageLevel } from '@marine/core/freshness';
 import type { SpotData } from '@marine/core/shapes/spotData';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { forecastTimeOf } from '@/forecast/dataState';
 import { dataMessages } from '@/forecast/locales/dataMessages';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { useNow } from '@/platform/clock';
-import { Box } from '@/ui/elements/Box';
 import { Icon } from '@/ui/Icon';
 import { Text } from '@/ui/Text';
 import { RADIUS, SPACE, useColors } from '@/ui/theme';
@@ -26,7 +25,7 @@ export function AgeChip({ fetchedAt, testID }: { fetchedAt: number; testID?: str
   const now = useNow();
   const look = LOOKS[ageLevel(fetchedAt, now)];
   return (
-    <Box
+    <View
       testID={testID}
       style={[styles.chip, look && [styles.tinted, { backgroundColor: colors[look.wash] }]]}
     >
@@ -34,7 +33,7 @@ export function AgeChip({ fetchedAt, testID }: { fetchedAt: number; testID?: str
       <Text variant={look ? 'label' : 'note'} color={look?.ink} style={styles.words}>
         {t('updated', { ago: format.ago(fetchedAt, now) })}
       </Text>
-    </Box>
+    </View>
   );
 }
 

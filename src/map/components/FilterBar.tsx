@@ -1,8 +1,9 @@
+import { View } from 'react-native';
+
 import { useMessages } from '@/i18n/messages';
 import { mapMessages } from '@/map/locales/mapMessages';
 import { PIN_KINDS, setFilter, useMapChoices } from '@/map/mapChoices';
 import { KindDisc } from '@/spots/components/KindDisc';
-import { Box } from '@/ui/elements/Box';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { FLOATING_SHADOW, SPACE, themedStyles } from '@/ui/theme';
@@ -13,7 +14,7 @@ export function FilterBar() {
   const styles = useFilterStyles();
   const shown = useMapChoices();
   return (
-    <Box role="group" aria-label={t('filters')} style={styles.bar}>
+    <View role="group" aria-label={t('filters')} style={styles.bar}>
       {PIN_KINDS.map((kind) => (
         <Tappable
           key={kind}
@@ -28,7 +29,7 @@ export function FilterBar() {
           </Text>
         </Tappable>
       ))}
-    </Box>
+    </View>
   );
 }
 

@@ -1,4 +1,4 @@
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { useMessages } from '@/i18n/messages';
@@ -11,7 +11,6 @@ import { drawsOwnCoast } from '@/map/drawingKind';
 import { mapMessages } from '@/map/locales/mapMessages';
 import { openSpot } from '@/map/mapActions';
 import { SpotSwitcher } from '@/spots/components/SpotSwitcher';
-import { Box } from '@/ui/elements/Box';
 import { RoundButton } from '@/ui/RoundButton';
 import { openOverMap } from '@/ui/sheet/sheetNavigation';
 import { SPACE } from '@/ui/theme';
@@ -31,14 +30,14 @@ export function FloatingControls({ hiddenWidth }: { hiddenWidth: number }) {
   const { top, bottom, left, right } = useSafeAreaInsets();
   const ownCoast = drawsOwnCoast();
   return (
-    <Box style={[styles.layer, { top, bottom, right, left: Math.max(left, hiddenWidth) }]}>
-      <Box style={styles.switcher}>
+    <View style={[styles.layer, { top, bottom, right, left: Math.max(left, hiddenWidth) }]}>
+      <View style={styles.switcher}>
         <SpotSwitcher floating onPick={openSpot} />
-      </Box>
-      <Box style={styles.between}>
-        <Box style={styles.topRight}>
+      </View>
+      <View style={styles.between}>
+        <View style={styles.topRight}>
           <LongPressHint />
-          <Box style={styles.column}>
+          <View style={styles.column}>
             <RoundButton floating icon="menu" label={t('menu')} onPress={openMenu} />
             {ownCoast && (
               <>
@@ -51,16 +50,16 @@ export function FloatingControls({ hiddenWidth }: { hiddenWidth: number }) {
                 />
               </>
             )}
-          </Box>
-        </Box>
-        <Box style={[styles.column, styles.bottomLeft]}>
+          </View>
+        </View>
+        <View style={[styles.column, styles.bottomLeft]}>
           <LocateButton />
           <RoundButton floating icon="search" label={t('find')} onPress={openPlaces} />
-        </Box>
-      </Box>
+        </View>
+      </View>
       <FilterBar />
-      <Box style={styles.credit}>{ownCoast && <CoastCredit />}</Box>
-    </Box>
+      <View style={styles.credit}>{ownCoast && <CoastCredit />}</View>
+    </View>
   );
 }
 
@@ -71,7 +70,6 @@ const styles = StyleSheet.create({
   switcher: { ...SEE_THROUGH, flexDirection: 'row' },
   between: {
     ...SEE_THROUGH,
-    position: 'relative',
     flex: 1,
     paddingHorizontal: SPACE.m,
     paddingTop: SPACE.xs,

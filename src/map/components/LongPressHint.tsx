@@ -1,7 +1,8 @@
+import { View } from 'react-native';
+
 import { useMessages } from '@/i18n/messages';
 import { mapMessages } from '@/map/locales/mapMessages';
 import { dismissHint, useMapChoices } from '@/map/mapChoices';
-import { Box } from '@/ui/elements/Box';
 import { RoundButton } from '@/ui/RoundButton';
 import { Text } from '@/ui/Text';
 import { FLOATING_SHADOW, RADIUS, SPACE, themedStyles } from '@/ui/theme';
@@ -12,10 +13,10 @@ export function LongPressHint() {
   const styles = useHintStyles();
   if (useMapChoices().hintSeen) return null;
   return (
-    <Box style={styles.hint}>
+    <View style={styles.hint}>
       <Text style={styles.words}>{t('hint')}</Text>
       <RoundButton icon="close" color="muted" label={t('hideHint')} onPress={dismissHint} />
-    </Box>
+    </View>
   );
 }
 

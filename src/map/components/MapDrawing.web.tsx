@@ -1,11 +1,10 @@
 import { useEffect, useState, type ComponentType } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { useMessages } from '@/i18n/messages';
 import type { DrawingProps } from '@/map/hooks/useMarks';
 import { mapMessages } from '@/map/locales/mapMessages';
 import { Button } from '@/ui/Button';
-import { Box } from '@/ui/elements/Box';
 import { EmptyState } from '@/ui/EmptyState';
 import { SPACE } from '@/ui/theme';
 
@@ -24,11 +23,11 @@ export function MapDrawing(props: DrawingProps) {
   if (typeof chunk === 'object') return <chunk.LeafletMap {...props} />;
   if (chunk === 'loading' || props.covered) return null;
   return (
-    <Box style={styles.failed}>
+    <View style={styles.failed}>
       <EmptyState icon="offline" title={t('notLoaded')} text={t('notLoadedText')}>
         <Button label={t('tryAgain')} onPress={() => setChunk('loading')} />
       </EmptyState>
-    </Box>
+    </View>
   );
 }
 

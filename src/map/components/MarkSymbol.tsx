@@ -1,6 +1,7 @@
+import { View } from 'react-native';
+
 import type { Mark } from '@/map/mark';
 import { KindDisc } from '@/spots/components/KindDisc';
-import { Box } from '@/ui/elements/Box';
 import { Text } from '@/ui/Text';
 import { RADIUS, themedStyles } from '@/ui/theme';
 
@@ -9,29 +10,29 @@ export function MarkSymbol({ mark: { look, cluster, active } }: { mark: Mark }) 
   const styles = useSymbolStyles();
   if (look === 'user') {
     return (
-      <Box style={styles.userGlow}>
-        <Box style={[styles.rim, styles.user]} />
-      </Box>
+      <View style={styles.userGlow}>
+        <View style={[styles.rim, styles.user]} />
+      </View>
     );
   }
   if (look === 'boating' || look === 'beach' || look === 'saved') {
     return (
-      <Box style={[styles.rim, active && styles.active]}>
+      <View style={[styles.rim, active && styles.active]}>
         <KindDisc kind={look} size={active ? 34 : 29} />
-      </Box>
+      </View>
     );
   }
   return (
-    <Box style={[styles.rim, styles.cluster]}>
+    <View style={[styles.rim, styles.cluster]}>
       <Text variant="label" allowFontScaling={false} style={styles.count}>
         {cluster?.count}
       </Text>
       {cluster?.hasSaved && (
-        <Box style={styles.star}>
+        <View style={styles.star}>
           <KindDisc kind="saved" size={17} />
-        </Box>
+        </View>
       )}
-    </Box>
+    </View>
   );
 }
 
@@ -50,7 +51,6 @@ const useSymbolStyles = themedStyles((colors) => ({
   },
   active: { borderWidth: 3, borderColor: colors.text },
   cluster: {
-    position: 'relative',
     width: 36,
     height: 36,
     padding: 0,

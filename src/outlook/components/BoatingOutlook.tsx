@@ -1,9 +1,9 @@
 import { findSpot } from '@marine/core/catalogue/spots';
+import { View } from 'react-native';
 
 import { OtherSideRow } from '@/outlook/components/OtherSideRow';
 import { Timeline } from '@/outlook/components/timeline/Timeline';
 import { VerdictBadge } from '@/outlook/components/VerdictBadge';
-import { WordsBox } from '@/outlook/components/WordsBox';
 import { Card } from '@/ui/Card';
 import { Divider } from '@/ui/Group';
 import type { Judged } from '@/verdict/hooks/useAssessment';
@@ -18,16 +18,16 @@ export function BoatingOutlook({ judged }: { judged: Judged }) {
   return (
     <>
       <Card flush>
-        <WordsBox>
+        <View>
           <VerdictBadge judged={judged} />
-        </WordsBox>
+        </View>
         <BestWindowRow judged={judged} plan={plan} />
         {otherSide && (
           <>
             <Divider />
-            <WordsBox>
+            <View>
               <OtherSideRow here={judged} otherSide={otherSide} />
-            </WordsBox>
+            </View>
           </>
         )}
       </Card>

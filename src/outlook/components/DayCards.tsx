@@ -1,7 +1,7 @@
 import { summarizeDay } from '@marine/core/conditions/days';
 import { startOfPacificDay } from '@marine/core/time';
 import { memo } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { dataMessages } from '@/forecast/locales/dataMessages';
 import { useFormat } from '@/i18n/format';
@@ -13,7 +13,6 @@ import { storySentence } from '@/outlook/storyWords';
 import { forecastHoursOf } from '@/outlook/timelineDay';
 import { audienceOf } from '@/spots/spotWords';
 import { Card } from '@/ui/Card';
-import { Box } from '@/ui/elements/Box';
 import { RichText } from '@/ui/RichText';
 import { Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
@@ -38,27 +37,27 @@ function DayCard({ judged, daysAhead }: { judged: Judged; daysAhead: number }) {
 
   return (
     <Card testID={`day-card-${daysAhead}`}>
-      <Box style={styles.heading}>
+      <View style={styles.heading}>
         <Text role="heading" aria-level={2} variant="heading">
           {format.day(start, now)}
         </Text>
         <Text color="muted" style={styles.shrink}>
           {t('daylightOnly', { date: format.date(start) })}
         </Text>
-      </Box>
+      </View>
       <Text variant="body">{unbroken(format.sentences(story) || blank)}</Text>
-      <Box style={styles.facts}>
+      <View style={styles.facts}>
         {dayFacts(judged, start, summary, format).map(({ label, lines }) => (
-          <Box key={label} accessible style={inColumns && styles.columns}>
+          <View key={label} accessible style={inColumns && styles.columns}>
             <Text color="muted" style={inColumns && { width: LABEL_WIDTH * textScale }}>
               {label}
             </Text>
             <RichText color="muted" style={styles.shrink}>
               {lines.join('\n')}
             </RichText>
-          </Box>
+          </View>
         ))}
-      </Box>
+      </View>
     </Card>
   );
 }

@@ -3,7 +3,6 @@ import { StyleSheet, View } from 'react-native';
 import { unbroken } from '@/i18n/unbroken';
 import { useDragging } from '@/outlook/cursor';
 import { useHeight } from '@/outlook/hooks/useHeight';
-import { Box } from '@/ui/elements/Box';
 import { Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
 import { SPACE } from '@/ui/theme';
@@ -30,12 +29,12 @@ export function FactorList({ reasons, exploring }: Props) {
       style={(dragging || exploring) && { minHeight: height }}
     >
       {shown.map((reason, index) => (
-        <Box key={index} style={styles.line}>
+        <View key={index} style={styles.line}>
           <Text numberOfLines={dragging ? 1 : undefined} style={styles.reason}>
             {dragging ? reason : unbroken(reason)}
           </Text>
           {leftOut > 0 && index === shown.length - 1 && <Text variant="label">+{leftOut}</Text>}
-        </Box>
+        </View>
       ))}
     </View>
   );

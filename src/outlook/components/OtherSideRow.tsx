@@ -17,7 +17,6 @@ import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { shownVerdict } from '@/outlook/shownVerdict';
 import { switchSide } from '@/spots/spotNavigation';
 import { waterName } from '@/spots/spotWords';
-import { Box } from '@/ui/elements/Box';
 import { Icon } from '@/ui/Icon';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
@@ -57,7 +56,7 @@ export function OtherSideRow({ here, otherSide }: { here: Judged; otherSide: Spo
         style={[styles.row, dragging && { height }]}
       >
         <LevelMark level={level} size={24} />
-        <Box style={styles.words}>
+        <View style={styles.words}>
           <Text variant="label" numberOfLines={lines}>
             {fit(t('otherSide', { water: waterName(otherSide, format.language), level: name }))}
           </Text>
@@ -65,7 +64,7 @@ export function OtherSideRow({ here, otherSide }: { here: Judged; otherSide: Spo
             {fit(reasons[0]!)}
           </Text>
           {olderThanHere && <AgeChip fetchedAt={fetchedAt} />}
-        </Box>
+        </View>
         <Icon name="swap" size={18} color="accent" />
       </Tappable>
     </View>

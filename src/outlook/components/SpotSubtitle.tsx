@@ -1,10 +1,9 @@
 import type { SpotQuery } from '@marine/core/verdict/assess';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { FreshnessChip } from '@/forecast/components/FreshnessChip';
 import { useFormat } from '@/i18n/format';
 import { waterName } from '@/spots/spotWords';
-import { Box } from '@/ui/elements/Box';
 import { Text } from '@/ui/Text';
 
 /** The official name under another one, which water this is, and the forecast's age. */
@@ -19,7 +18,7 @@ export function SpotSubtitle({
   const renamed = spot.kind !== 'custom' && title !== spot.name;
   const parts = [waterName(spot, format.language), format.zoneLabel(now)];
   return (
-    <Box style={styles.line}>
+    <View style={styles.line}>
       {renamed && (
         <Text color="muted" style={styles.ownLine}>
           {spot.name}
@@ -29,7 +28,7 @@ export function SpotSubtitle({
         {parts.filter(Boolean).join(' · ')}
       </Text>
       <FreshnessChip data={data} />
-    </Box>
+    </View>
   );
 }
 

@@ -1,5 +1,5 @@
 import { memo, useState, type ReactNode } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { BuoyPanel } from '@/buoys/components/BuoyPanel';
 import { ForecastCharts } from '@/charts/components/ForecastCharts';
@@ -10,7 +10,6 @@ import { useMessages } from '@/i18n/messages';
 import { modelCharts } from '@/models/modelCharts';
 import { tabMessages } from '@/outlook/locales/tabMessages';
 import { Button } from '@/ui/Button';
-import { Box } from '@/ui/elements/Box';
 import { Footnote } from '@/ui/Group';
 import { Segmented } from '@/ui/Segmented';
 import { SPACE } from '@/ui/theme';
@@ -44,7 +43,7 @@ export const SpotTabs = memo(function SpotTabs({ judged, inView }: Props) {
         onChange={setPressed}
         style={styles.tabs}
       />
-      <Box testID="tab-panel" role="tabpanel" aria-label={t(tab)} style={styles.panel}>
+      <View testID="tab-panel" role="tabpanel" aria-label={t(tab)} style={styles.panel}>
         {inView || pressed ? (
           <>
             {PANELS[tab](judged)}
@@ -54,7 +53,7 @@ export const SpotTabs = memo(function SpotTabs({ judged, inView }: Props) {
           // For a screen so tall that it never scrolls.
           <Button kind="plain" label={t('show')} onPress={() => setPressed(tab)} />
         )}
-      </Box>
+      </View>
     </>
   );
 });

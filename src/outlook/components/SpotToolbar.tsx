@@ -1,14 +1,13 @@
 import type { Spot } from '@marine/core/shapes/spot';
 import { router } from 'expo-router';
 import { memo } from 'react';
-import { ActivityIndicator, StyleSheet } from 'react-native';
+import { ActivityIndicator, StyleSheet, View } from 'react-native';
 
 import { useMessages } from '@/i18n/messages';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { usePackAction } from '@/packs/hooks/usePackAction';
 import { saveSpot, unsaveSpot, useSavedSpots } from '@/spots/savedSpots';
 import { pinIdOf } from '@/spots/spotNavigation';
-import { Box } from '@/ui/elements/Box';
 import { Icon } from '@/ui/Icon';
 import type { IconName } from '@/ui/symbols';
 import { Tappable, type TappableProps } from '@/ui/Tappable';
@@ -25,13 +24,13 @@ function Tool({ icon, label, busy, ...press }: ToolProps) {
   const colors = useColors();
   return (
     <Tappable {...press} disabled={busy} style={styles.tool}>
-      <Box style={styles.icon}>
+      <View style={styles.icon}>
         {busy ? (
           <ActivityIndicator aria-hidden color={colors.accent} />
         ) : (
           <Icon name={icon} color="accent" />
         )}
-      </Box>
+      </View>
       <Text color="accent">{label}</Text>
     </Tappable>
   );
@@ -43,7 +42,7 @@ export const SpotToolbar = memo(function SpotToolbar({ spot }: { spot: Spot }) {
   const pinId = pinIdOf(spot);
   const saved = useSavedSpots().some(({ spotId }) => spotId === pinId);
   return (
-    <Box style={styles.toolbar}>
+    <View style={styles.toolbar}>
       <Tool
         testID="save-spot"
         icon={saved ? 'starFilled' : 'star'}
@@ -76,7 +75,7 @@ export const SpotToolbar = memo(function SpotToolbar({ spot }: { spot: Spot }) {
           />
         </>
       )}
-    </Box>
+    </View>
   );
 });
 

@@ -1,7 +1,7 @@
 import { nextChange, verdictAt } from '@marine/core/verdict/assess';
 import type { Level } from '@marine/core/verdict/factor';
 import { memo } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { BoatPicker } from '@/boats/components/BoatPicker';
 import { useFormat } from '@/i18n/format';
@@ -10,7 +10,6 @@ import { FactorList } from '@/outlook/components/FactorList';
 import { useVerdictTime } from '@/outlook/components/WordsFollowCursor';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { shownVerdict } from '@/outlook/shownVerdict';
-import { Box } from '@/ui/elements/Box';
 import { useSheetSize } from '@/ui/sheet/sheetLayout';
 import { Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
@@ -62,21 +61,21 @@ export function VerdictBadge({ judged }: { judged: Judged }) {
       : t(dated ? 'datedAt' : 'badgeAt', { time: format.timeFrom(time, now) });
 
   return (
-    <Box style={[styles.badge, washes[level ?? 'none']]}>
-      <Box style={[styles.top, stacked ? styles.stack : styles.row]}>
-        <Box testID="verdict" accessible style={styles.level}>
+    <View style={[styles.badge, washes[level ?? 'none']]}>
+      <View style={[styles.top, stacked ? styles.stack : styles.row]}>
+        <View testID="verdict" accessible style={styles.level}>
           <LevelMark level={level} size={24} />
           <Text variant={dated ? 'heading' : 'title'} style={styles.shrink}>
             {name}
             {twoLines ? '\n' : ' '}
             <Text color={inkOf(level)}>{checking ? ' ' : hour}</Text>
           </Text>
-        </Box>
+        </View>
         <Picker style={styles.picker} />
-      </Box>
+      </View>
       <FactorList reasons={reasons} exploring={time !== now} />
       {checking ? <Text> </Text> : <NextChange judged={judged} time={time} />}
-    </Box>
+    </View>
   );
 }
 

@@ -1,5 +1,5 @@
 import { isPackExpired } from '@marine/core/freshness';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import type { Snapshot } from 'valtio';
 
 import { AgeChip } from '@/forecast/components/FreshnessChip';
@@ -9,7 +9,6 @@ import { packMessages } from '@/packs/locales/packMessages';
 import type { Pack } from '@/packs/packIndex';
 import { lacksText, sizeText } from '@/packs/packWords';
 import { useNow } from '@/platform/clock';
-import { Box } from '@/ui/elements/Box';
 import { Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
 
@@ -21,7 +20,7 @@ export function PackFacts({ pack }: { pack: Snapshot<Pack> }) {
   const [fetchedAt, until] = [Date.parse(pack.fetchedAt), Date.parse(pack.coversUntil)];
   return (
     <>
-      <Box style={styles.marks}>
+      <View style={styles.marks}>
         {isPackExpired(fetchedAt, now) && (
           <Text variant="label" color="redInk">
             {t('expired')}
@@ -33,7 +32,7 @@ export function PackFacts({ pack }: { pack: Snapshot<Pack> }) {
             {t('sample')}
           </Text>
         )}
-      </Box>
+      </View>
       <Text color="muted">
         {t('created', { time: format.dayAndTime(Date.parse(pack.createdAt), now) })}
       </Text>

@@ -1,5 +1,5 @@
 import { toIso } from '@marine/core/time';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
@@ -12,7 +12,6 @@ import { fireTimeOf, LEAD_HOURS } from '@/reminders/reminder';
 import { readLeadHours } from '@/reminders/reminderForm';
 import { withZone } from '@/reminders/reminderWords';
 import { Card } from '@/ui/Card';
-import { Box } from '@/ui/elements/Box';
 import { FormField } from '@/ui/FormField';
 import { Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
@@ -32,7 +31,7 @@ export function TripTimeFields({ form }: { form: ReturnType<typeof useReminderFo
 
   return (
     <Card style={styles.fields}>
-      <Box style={styles.labelled}>
+      <View style={styles.labelled}>
         <Text variant="label">{t('tripAt')}</Text>
         <TripTimeInput
           label={t('tripAt')}
@@ -45,7 +44,7 @@ export function TripTimeFields({ form }: { form: ReturnType<typeof useReminderFo
             {error}
           </Text>
         ) : null}
-      </Box>
+      </View>
       <FormField
         control={form.control}
         name="leadHours"

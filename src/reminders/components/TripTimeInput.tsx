@@ -1,11 +1,10 @@
 import { PACIFIC_ZONE } from '@marine/core/time';
 import DateTimePicker, { DateTimePickerAndroid } from '@react-native-community/datetimepicker';
-import { Platform, StyleSheet } from 'react-native';
+import { Platform, StyleSheet, View } from 'react-native';
 
 import { useFormat } from '@/i18n/format';
 import { useNow } from '@/platform/clock';
 import { Button } from '@/ui/Button';
-import { Box } from '@/ui/elements/Box';
 import { SPACE } from '@/ui/theme';
 
 export type TripTimeProps = {
@@ -29,7 +28,7 @@ export function TripTimeInput({ label, value, onChange }: TripTimeProps) {
 
   if (Platform.OS === 'ios') {
     return (
-      <Box style={styles.row}>
+      <View style={styles.row}>
         <DateTimePicker
           {...picker}
           testID="trip-time"
@@ -37,12 +36,12 @@ export function TripTimeInput({ label, value, onChange }: TripTimeProps) {
           locale={format.language}
           aria-label={label}
         />
-      </Box>
+      </View>
     );
   }
   // Android has a dialog for each half.
   return (
-    <Box style={styles.row}>
+    <View style={styles.row}>
       {(['date', 'time'] as const).map((mode) => (
         <Button
           key={mode}
@@ -53,7 +52,7 @@ export function TripTimeInput({ label, value, onChange }: TripTimeProps) {
           }
         />
       ))}
-    </Box>
+    </View>
   );
 }
 

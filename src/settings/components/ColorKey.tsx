@@ -1,10 +1,9 @@
 import { FOG_VISIBILITY_KM } from '@marine/core/conditions/fog';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { supportMessages } from '@/safety/locales/supportMessages';
-import { Box } from '@/ui/elements/Box';
 import { Group } from '@/ui/Group';
 import { Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
@@ -20,13 +19,13 @@ export function ColorKey() {
   return (
     <Group title={t('colors')}>
       {LEVELS.map((level) => (
-        <Box key={level} style={styles.row}>
+        <View key={level} style={styles.row}>
           <LevelMark level={level} />
-          <Box style={styles.words}>
+          <View style={styles.words}>
             <Text variant="body">{levelName(level)}</Text>
             <Text color="muted">{t(level, { visibility })}</Text>
-          </Box>
-        </Box>
+          </View>
+        </View>
       ))}
     </Group>
   );

@@ -1,4 +1,4 @@
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { useMessages } from '@/i18n/messages';
 import { AcceptSafetyButton } from '@/safety/components/AcceptSafetyButton';
@@ -11,7 +11,6 @@ import { WelcomeStep } from '@/setup/components/WelcomeStep';
 import { useSetupPages } from '@/setup/hooks/useSetupPages';
 import { setupMessages } from '@/setup/locales/setupMessages';
 import { Button } from '@/ui/Button';
-import { Box } from '@/ui/elements/Box';
 import { uiMessages } from '@/ui/locales/uiMessages';
 import { Sheet } from '@/ui/sheet/Sheet';
 import { closeSheets } from '@/ui/sheet/sheetNavigation';
@@ -24,7 +23,7 @@ export function SetupSheet() {
   const { page, step, scrollRef, next, back } = useSetupPages();
 
   const toolbar = (
-    <Box style={styles.toolbar}>
+    <View style={styles.toolbar}>
       {back && (
         <Button kind="plain" icon="back" label={ui('back')} onPress={back} style={styles.back} />
       )}
@@ -36,7 +35,7 @@ export function SetupSheet() {
           style={styles.forward}
         />
       )}
-    </Box>
+    </View>
   );
 
   return (

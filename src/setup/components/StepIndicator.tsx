@@ -1,6 +1,7 @@
+import { View } from 'react-native';
+
 import { useMessages } from '@/i18n/messages';
 import { setupMessages } from '@/setup/locales/setupMessages';
-import { Box } from '@/ui/elements/Box';
 import { Text } from '@/ui/Text';
 import { RADIUS, SPACE, themedStyles } from '@/ui/theme';
 
@@ -10,16 +11,16 @@ export function StepIndicator({ step }: { step: number }) {
   const t = useMessages(setupMessages);
   const styles = useIndicatorStyles();
   return (
-    <Box style={styles.row}>
-      <Box aria-hidden style={styles.bars}>
+    <View style={styles.row}>
+      <View aria-hidden style={styles.bars}>
         {STEPS.map((each) => (
-          <Box key={each} style={[styles.bar, each <= step && styles.reached]} />
+          <View key={each} style={[styles.bar, each <= step && styles.reached]} />
         ))}
-      </Box>
+      </View>
       <Text color="muted" aria-live="polite">
         {t('progress', { step, steps: STEPS.length })}
       </Text>
-    </Box>
+    </View>
   );
 }
 

@@ -1,9 +1,8 @@
-import { Image, StyleSheet } from 'react-native';
+import { Image, StyleSheet, View } from 'react-native';
 
 import { useMessages } from '@/i18n/messages';
 import { PreferenceControls } from '@/setup/components/PreferenceControls';
 import { setupMessages } from '@/setup/locales/setupMessages';
-import { Box } from '@/ui/elements/Box';
 import { Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
 
@@ -13,12 +12,12 @@ export function WelcomeStep() {
   const t = useMessages(setupMessages);
   return (
     <>
-      <Box style={styles.greeting}>
+      <View style={styles.greeting}>
         <Image aria-hidden source={APP_MARK} style={styles.mark} />
         <Text variant="body" style={styles.words}>
           {t('welcome')}
         </Text>
-      </Box>
+      </View>
       <PreferenceControls />
     </>
   );

@@ -1,9 +1,9 @@
 import type { ErrorBoundaryProps } from 'expo-router';
+import { View } from 'react-native';
 
 import { useMessages } from '@/i18n/messages';
 import { shellMessages } from '@/shell/locales/shellMessages';
 import { Button } from '@/ui/Button';
-import { Box } from '@/ui/elements/Box';
 import { EmptyState } from '@/ui/EmptyState';
 import { SchemeProvider } from '@/ui/scheme';
 import { SPACE, themedStyles } from '@/ui/theme';
@@ -12,11 +12,11 @@ function Apology({ retry }: ErrorBoundaryProps) {
   const t = useMessages(shellMessages);
   const styles = useCrashStyles();
   return (
-    <Box style={styles.screen}>
+    <View style={styles.screen}>
       <EmptyState icon="warning" title={t('crashed')}>
         <Button label={t('tryAgain')} onPress={retry} />
       </EmptyState>
-    </Box>
+    </View>
   );
 }
 

@@ -1,6 +1,5 @@
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
-import { Box } from '@/ui/elements/Box';
 import { Icon } from '@/ui/Icon';
 import { RADIUS, useColors } from '@/ui/theme';
 
@@ -21,9 +20,9 @@ export function KindDisc({ kind, size, hollow }: Props) {
     ? { borderWidth: 1, borderColor: colors.outline }
     : { backgroundColor: colors[color] };
   return (
-    <Box style={[styles.disc, paint, { width: size, height: size }]}>
+    <View style={[styles.disc, paint, { width: size, height: size }]}>
       <Icon name={icon} size={Math.round(size * 0.6)} color={hollow ? 'muted' : 'card'} />
-    </Box>
+    </View>
   );
 }
 

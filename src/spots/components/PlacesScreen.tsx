@@ -1,6 +1,6 @@
 import type { Spot } from '@marine/core/shapes/spot';
 import { useDeferredValue, useMemo, useState } from 'react';
-import { SectionList, StyleSheet } from 'react-native';
+import { SectionList, StyleSheet, View } from 'react-native';
 
 import { useMessages } from '@/i18n/messages';
 import { usePreferences } from '@/preferences/preferences';
@@ -8,7 +8,6 @@ import { SpotRow } from '@/spots/components/SpotRow';
 import { listMessages } from '@/spots/locales/listMessages';
 import { searchSpots } from '@/spots/spotSearch';
 import { spotNamer } from '@/spots/spotWords';
-import { Box } from '@/ui/elements/Box';
 import { EmptyState } from '@/ui/EmptyState';
 import { GroupTitle } from '@/ui/Group';
 import { Sheet, useSheetContentStyle } from '@/ui/sheet/Sheet';
@@ -34,7 +33,7 @@ export function PlacesScreen() {
 
   return (
     <Sheet title={t('all')} ownScrolling>
-      <Box style={styles.search}>
+      <View style={styles.search}>
         <TextField
           label={t('query')}
           placeholder={t('example')}
@@ -46,7 +45,7 @@ export function PlacesScreen() {
           clearButtonMode="while-editing"
           enterKeyHint="search"
         />
-      </Box>
+      </View>
       <SectionList
         // A new search starts at the top, with one screenful of rows.
         key={query}
@@ -57,9 +56,9 @@ export function PlacesScreen() {
         stickySectionHeadersEnabled={false}
         keyboardShouldPersistTaps="handled"
         renderSectionHeader={({ section }) => (
-          <Box style={styles.heading}>
+          <View style={styles.heading}>
             <GroupTitle>{t(section.key, { count: section.data.length })}</GroupTitle>
-          </Box>
+          </View>
         )}
         renderItem={({ item, index, section }) => (
           <SpotRow

@@ -1,6 +1,7 @@
 import type { Spot } from '@marine/core/shapes/spot';
 import { router } from 'expo-router';
 import type { ReactNode } from 'react';
+import { View } from 'react-native';
 
 import { readAhead } from '@/forecast/readAhead';
 import { readEarly } from '@/forecast/readSaved';
@@ -8,7 +9,6 @@ import { usePreferences, type Language } from '@/preferences/preferences';
 import { countyName } from '@/spots/counties';
 import { listMessages } from '@/spots/locales/listMessages';
 import { rememberedSideOf } from '@/spots/spotNavigation';
-import { Box } from '@/ui/elements/Box';
 import { Divider } from '@/ui/Group';
 import { Row } from '@/ui/Row';
 import { RADIUS, themedStyles } from '@/ui/theme';
@@ -27,7 +27,7 @@ export function SpotRow({ spot, name, first, last, controls }: Props) {
   const { language } = usePreferences();
   const styles = useRowStyles();
   return (
-    <Box style={[styles.row, first && styles.first, last && styles.last]}>
+    <View style={[styles.row, first && styles.first, last && styles.last]}>
       {!first && <Divider />}
       <Row
         title={name}
@@ -38,7 +38,7 @@ export function SpotRow({ spot, name, first, last, controls }: Props) {
         onPressIn={spot && (() => readEarly([rememberedSideOf(spot.id)]))}
         onPress={spot && (() => open(rememberedSideOf(spot.id)))}
       />
-    </Box>
+    </View>
   );
 }
 

@@ -1,8 +1,7 @@
 import type { ReactNode, Ref } from 'react';
-import { RefreshControl, ScrollView, type ViewStyle } from 'react-native';
+import { RefreshControl, ScrollView, View, type ViewStyle } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { Box } from '@/ui/elements/Box';
 import { TitleBar, type TitleBarProps } from '@/ui/sheet/TitleBar';
 import { useTextScale } from '@/ui/textScale';
 import { SPACE, themedStyles } from '@/ui/theme';
@@ -39,10 +38,12 @@ export function Sheet({
   const { bottom } = useSafeAreaInsets();
   const fixedBars = useTextScale() <= LARGEST_SCALE_WITH_FIXED_BARS || ownScrolling;
   const titleBar = <TitleBar {...bar} />;
-  const tools = toolbar && <Box style={[styles.toolbar, { paddingBottom: bottom }]}>{toolbar}</Box>;
+  const tools = toolbar && (
+    <View style={[styles.toolbar, { paddingBottom: bottom }]}>{toolbar}</View>
+  );
 
   return (
-    <Box style={styles.sheet}>
+    <View style={styles.sheet}>
       {fixedBars && titleBar}
       {ownScrolling ? (
         children
@@ -56,12 +57,12 @@ export function Sheet({
           refreshControl={pullToRefresh && <RefreshControl {...pullToRefresh} />}
         >
           {!fixedBars && titleBar}
-          <Box style={[contentStyle, styles.content]}>{children}</Box>
+          <View style={[contentStyle, styles.content]}>{children}</View>
           {!fixedBars && tools}
         </ScrollView>
       )}
       {fixedBars && tools}
-    </Box>
+    </View>
   );
 }
 

@@ -1,7 +1,7 @@
 import type { Level } from '@marine/core/verdict/factor';
 import { memo } from 'react';
+import { Path, Svg } from 'react-native-svg';
 
-import { Path, Svg } from '@/ui/elements/svg';
 import { THEMES, useColors } from '@/ui/theme';
 
 const DISC = 'M12 1a11 11 0 1 0 0 22a11 11 0 1 0 0-22z';

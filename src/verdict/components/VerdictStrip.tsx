@@ -1,7 +1,7 @@
 import type { HourVerdict } from '@marine/core/verdict/assess';
 import { memo } from 'react';
+import { Path, Svg } from 'react-native-svg';
 
-import { Path, Svg } from '@/ui/elements/svg';
 import { useColors } from '@/ui/theme';
 
 const FULL_HEIGHT = 20;

@@ -1,12 +1,11 @@
 import { firstBy } from '@marine/core/lists';
 import { router } from 'expo-router';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { useSpotNamer, waterName } from '@/spots/spotWords';
 import { Card } from '@/ui/Card';
-import { Box } from '@/ui/elements/Box';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
@@ -38,12 +37,12 @@ function Answer({ others }: { others: readonly OtherPlan[] }) {
   const { spot, judged, plan } = best;
   if (!plan.best?.fitsTrip) {
     return (
-      <Box style={styles.answer}>
+      <View style={styles.answer}>
         <Text variant="title">{checked ? t('noneOf', { hours }) : t('noneChecked')}</Text>
         {checked > 0 && checked < total && (
           <Text color="muted">{t('someUnchecked', { count: total - checked })}</Text>
         )}
-      </Box>
+      </View>
     );
   }
   const savedAge = judged.data.forecast.failed ? ageText(best, format) : null;

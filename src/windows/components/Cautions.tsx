@@ -1,8 +1,7 @@
 import type { Caution, DepartureWindow } from '@marine/core/windows/window';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { useFormat } from '@/i18n/format';
-import { Box } from '@/ui/elements/Box';
 import { Icon } from '@/ui/Icon';
 import { Notice } from '@/ui/Notice';
 import { RichText } from '@/ui/RichText';
@@ -26,12 +25,12 @@ export function Cautions({ window }: { window: DepartureWindow }) {
         <RichText prose>{text}</RichText>
       </Notice>
     ) : (
-      <Box key={caution.kind} style={styles.quiet}>
+      <View key={caution.kind} style={styles.quiet}>
         <Icon name="warning" size={18} color="yellowInk" />
         <RichText prose style={styles.words}>
           {text}
         </RichText>
-      </Box>
+      </View>
     );
   });
 }

@@ -2,9 +2,9 @@ import type { Span } from '@marine/core/span';
 import { daylightOn } from '@marine/core/sun/times';
 import { HOUR_MS, pacificClock } from '@marine/core/time';
 import { verdictsWithin } from '@marine/core/verdict/assess';
+import { View } from 'react-native';
 
 import { useFormat } from '@/i18n/format';
-import { Box } from '@/ui/elements/Box';
 import { Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
 import { themedStyles } from '@/ui/theme';
@@ -38,12 +38,12 @@ export function DayStrip({ judged: { spot, assessment, now }, day, underlined, s
     .filter(({ time }) => pacificClock(time).hour % hoursPerLabel === 0);
 
   return (
-    <Box aria-hidden style={styles.day}>
-      <Box style={styles.strip}>
+    <View aria-hidden style={styles.day}>
+      <View style={styles.strip}>
         <VerdictStrip hours={hours} height={small ? SMALL_HEIGHT : undefined} />
-        <Box style={[styles.past, { width: share(now - start) }]} />
-      </Box>
-      <Box
+        <View style={[styles.past, { width: share(now - start) }]} />
+      </View>
+      <View
         style={[
           styles.track,
           underlined && [
@@ -56,8 +56,8 @@ export function DayStrip({ judged: { spot, assessment, now }, day, underlined, s
         ]}
       />
       {!small && (
-        <Box style={styles.labels}>
-          <Box style={{ width: share(labelled[0]!.time - start) }} />
+        <View style={styles.labels}>
+          <View style={{ width: share(labelled[0]!.time - start) }} />
           {labelled.map(({ time }, index) => (
             <Text
               key={time}
@@ -69,9 +69,9 @@ export function DayStrip({ judged: { spot, assessment, now }, day, underlined, s
               {format.time(time)}
             </Text>
           ))}
-        </Box>
+        </View>
       )}
-    </Box>
+    </View>
   );
 }
 

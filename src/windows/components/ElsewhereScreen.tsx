@@ -1,6 +1,6 @@
 import type { Spot } from '@marine/core/shapes/spot';
 import { useState } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { BoatPicker } from '@/boats/components/BoatPicker';
 import { DataFooter } from '@/forecast/components/DataFooter';
@@ -11,7 +11,6 @@ import { safetyMessages } from '@/safety/locales/safetyMessages';
 import { useSavedSpots } from '@/spots/savedSpots';
 import { useSpotNamer } from '@/spots/spotWords';
 import { Button } from '@/ui/Button';
-import { Box } from '@/ui/elements/Box';
 import { Group } from '@/ui/Group';
 import { Sheet } from '@/ui/sheet/Sheet';
 import { BestElsewhere } from '@/windows/components/BestElsewhere';
@@ -44,7 +43,7 @@ export function ElsewhereScreen({ spot }: { spot: Spot }) {
       title={t('title')}
       subtitle={[t('near', { name: nameOf(spot) }), zone].filter(Boolean).join(' · ')}
     >
-      <Box style={styles.controls}>
+      <View style={styles.controls}>
         <BoatPicker />
         <Button
           kind="plain"
@@ -53,7 +52,7 @@ export function ElsewhereScreen({ spot }: { spot: Spot }) {
           onPress={ranking ? () => setRanking(null) : rank}
           style={styles.order}
         />
-      </Box>
+      </View>
       <TripPicker />
       <BestElsewhere others={others} />
       <Group testID="other-spots" footnote={format.sentences(notes)}>

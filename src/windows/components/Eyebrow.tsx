@@ -1,7 +1,6 @@
 import type { Level } from '@marine/core/verdict/factor';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
-import { Box } from '@/ui/elements/Box';
 import { Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
 import { LevelMark } from '@/verdict/components/LevelMark';
@@ -11,15 +10,15 @@ type Props = { level?: Level; aside?: string; children: string };
 /** The small line at the top of a card. */
 export function Eyebrow({ level, aside, children }: Props) {
   return (
-    <Box style={styles.line}>
-      <Box style={styles.name}>
+    <View style={styles.line}>
+      <View style={styles.name}>
         {level && <LevelMark level={level} size={18} />}
         <Text variant="label" color={level ? `${level}Ink` : 'muted'} style={styles.words}>
           {children}
         </Text>
-      </Box>
+      </View>
       {aside ? <Text color="muted">{aside}</Text> : null}
-    </Box>
+    </View>
   );
 }
 

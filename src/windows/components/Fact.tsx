@@ -1,7 +1,6 @@
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { unbroken } from '@/i18n/unbroken';
-import { Box } from '@/ui/elements/Box';
 import { Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
 import { SPACE } from '@/ui/theme';
@@ -13,14 +12,14 @@ const LEAST_TEXT_WIDTH = 160;
 export function Fact({ label, children }: { label: string; children: string }) {
   const scale = useTextScale();
   return (
-    <Box style={styles.fact}>
+    <View style={styles.fact}>
       <Text color="muted" style={{ minWidth: LABEL_WIDTH * scale }}>
         {label}
       </Text>
       <Text style={[styles.text, { flexBasis: LEAST_TEXT_WIDTH * scale }]}>
         {unbroken(children)}
       </Text>
-    </Box>
+    </View>
   );
 }
 

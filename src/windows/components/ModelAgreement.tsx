@@ -1,11 +1,10 @@
 import type { DepartureWindow } from '@marine/core/windows/window';
 import { useState } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { modelName } from '@/forecast/modelNames';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
-import { Box } from '@/ui/elements/Box';
 import { Icon } from '@/ui/Icon';
 import { RichText, strong } from '@/ui/RichText';
 import { Tappable } from '@/ui/Tappable';
@@ -23,7 +22,7 @@ export function ModelAgreement({ window: { agreement, start } }: { window: Depar
   const { weather, wave } = agreement;
   const agreeing = [...weather.agreeing, ...wave.agreeing];
   return (
-    <Box style={styles.agreement}>
+    <View style={styles.agreement}>
       <Tappable aria-expanded={open} onPress={() => setOpen(!open)} style={styles.toggle}>
         <Text color="accent" style={styles.words}>
           {agreementText(agreement, format)}
@@ -31,7 +30,7 @@ export function ModelAgreement({ window: { agreement, start } }: { window: Depar
         <Icon name={open ? 'up' : 'down'} size={18} color="accent" />
       </Tappable>
       {open && (
-        <Box style={styles.detail}>
+        <View style={styles.detail}>
           {[...weather.dissenting, ...wave.dissenting].map(({ model, time, factor }) => (
             <RichText prose key={model}>
               {t('dissent', {
@@ -46,9 +45,9 @@ export function ModelAgreement({ window: { agreement, start } }: { window: Depar
               {t('agreeing', { models: format.list(agreeing.map(modelName)) })}
             </Text>
           )}
-        </Box>
+        </View>
       )}
-    </Box>
+    </View>
   );
 }
 

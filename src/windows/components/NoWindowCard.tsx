@@ -1,11 +1,10 @@
 import type { DeparturePlan, NoWindow } from '@marine/core/windows/plan';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { unbroken } from '@/i18n/unbroken';
 import { Card } from '@/ui/Card';
-import { Box } from '@/ui/elements/Box';
 import { Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
 import { LevelMark } from '@/verdict/components/LevelMark';
@@ -32,9 +31,9 @@ export function NoWindowCard({ plan, tally }: { plan: DeparturePlan; tally: NoWi
         {headline}
       </Text>
       {tally.blockers.map((blocker) => (
-        <Box key={blocker.cause} style={styles.blocker}>
+        <View key={blocker.cause} style={styles.blocker}>
           <LevelMark level={blocker.worst.level} size={20} />
-          <Box style={styles.words}>
+          <View style={styles.words}>
             <Text variant="label">
               {blocker.worst === gap
                 ? factorText(gap, format)
@@ -43,8 +42,8 @@ export function NoWindowCard({ plan, tally }: { plan: DeparturePlan; tally: NoWi
             <Text color="muted">
               {blocker.worst === gap ? t('blinded') : unbroken(factorText(blocker.worst, format))}
             </Text>
-          </Box>
-        </Box>
+          </View>
+        </View>
       ))}
       {gap && !plan.stopsEarly && <Text color="muted">{t('none')}</Text>}
       {tally.greenHours > 0 && (

@@ -2,13 +2,12 @@ import { ageLevel } from '@marine/core/freshness';
 import { daylightWithin } from '@marine/core/windows/runs';
 import { router } from 'expo-router';
 import { memo } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { forecastTimeOf } from '@/forecast/dataState';
 import { useFormat } from '@/i18n/format';
 import { unbroken } from '@/i18n/unbroken';
 import { useSpotNamer, waterName } from '@/spots/spotWords';
-import { Box } from '@/ui/elements/Box';
 import { Icon } from '@/ui/Icon';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
@@ -41,15 +40,15 @@ export const OtherSpotRow = memo(function OtherSpotRow({ other }: { other: Other
       style={styles.row}
     >
       <LevelMark level={best?.fitsTrip ? 'green' : null} />
-      <Box style={styles.words}>
-        <Box style={styles.line}>
+      <View style={styles.words}>
+        <View style={styles.line}>
           {other.saved && <Icon name="starFilled" size={15} color="accent" />}
           <Text variant="heading" style={styles.fill}>
             {nameOf(spot)}
           </Text>
           <Text color="muted">{distanceText(other, format)}</Text>
           <Icon name="forward" size={18} color="muted" />
-        </Box>
+        </View>
         <Text color="muted">
           {waterName(spot, format.language)}
           {age && <Text color={ageInk}> · {unbroken(age)}</Text>}
@@ -63,7 +62,7 @@ export const OtherSpotRow = memo(function OtherSpotRow({ other }: { other: Other
         ) : (
           <Text color="muted">{reason || BLANK_LINE}</Text>
         )}
-      </Box>
+      </View>
     </Tappable>
   );
 });

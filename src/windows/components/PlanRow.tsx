@@ -1,10 +1,9 @@
 import type { DeparturePlan } from '@marine/core/windows/plan';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { unbroken } from '@/i18n/unbroken';
-import { Box } from '@/ui/elements/Box';
 import { Icon } from '@/ui/Icon';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
@@ -34,7 +33,7 @@ export function PlanRow({ judged, plan, changed = 0, ...press }: Props) {
   return (
     <Tappable {...press} style={styles.row}>
       <LevelMark level={best?.fitsTrip ? 'green' : null} />
-      <Box style={styles.words}>
+      <View style={styles.words}>
         <Text color="muted">
           {caption}
           {asOf && <Text color="redInk"> · {unbroken(asOf)}</Text>}
@@ -42,7 +41,7 @@ export function PlanRow({ judged, plan, changed = 0, ...press }: Props) {
         <Text variant="heading">{unbroken(answer)}</Text>
         {best && <CautionLine window={best} />}
         {changed > 0 && <Text color="yellowInk">{t('changed', { count: changed })}</Text>}
-      </Box>
+      </View>
       <Icon name="forward" size={18} color="muted" />
     </Tappable>
   );

@@ -1,7 +1,6 @@
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { useMessages } from '@/i18n/messages';
-import { Box } from '@/ui/elements/Box';
 import { Segmented } from '@/ui/Segmented';
 import { Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
@@ -11,7 +10,7 @@ import { setTripHours, TRIP_HOURS, useTripHours } from '@/windows/tripLength';
 export function TripPicker() {
   const t = useMessages(windowMessages);
   return (
-    <Box style={styles.row}>
+    <View style={styles.row}>
       <Text color="muted">{t('trip')}</Text>
       <Segmented
         label={t('tripLength')}
@@ -20,7 +19,7 @@ export function TripPicker() {
         onChange={setTripHours}
         style={styles.lengths}
       />
-    </Box>
+    </View>
   );
 }
 

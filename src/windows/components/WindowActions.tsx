@@ -1,13 +1,12 @@
 import { HOUR_MS, toIso } from '@marine/core/time';
 import type { DepartureWindow } from '@marine/core/windows/window';
 import { router } from 'expo-router';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { useSpotNamer } from '@/spots/spotWords';
 import { Button } from '@/ui/Button';
-import { Box } from '@/ui/elements/Box';
 import { SPACE } from '@/ui/theme';
 import { showDone, showProblem } from '@/ui/toast';
 import type { Judged } from '@/verdict/hooks/useAssessment';
@@ -42,7 +41,7 @@ export function WindowActions({ window, judged }: { window: DepartureWindow; jud
     );
 
   return (
-    <Box style={styles.actions}>
+    <View style={styles.actions}>
       {tripAt ? (
         <Button
           icon="bell"
@@ -52,7 +51,7 @@ export function WindowActions({ window, judged }: { window: DepartureWindow; jud
         />
       ) : null}
       <Button icon="share" label={t('share')} onPress={share} style={styles.action} />
-    </Box>
+    </View>
   );
 }
 

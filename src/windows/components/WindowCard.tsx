@@ -1,12 +1,11 @@
 import { toIso } from '@marine/core/time';
 import type { WindowChange } from '@marine/core/windows/changes';
 import type { DepartureWindow } from '@marine/core/windows/window';
-import { Pressable, StyleSheet } from 'react-native';
+import { Pressable, StyleSheet, View } from 'react-native';
 
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { Card } from '@/ui/Card';
-import { Box } from '@/ui/elements/Box';
 import { Notice } from '@/ui/Notice';
 import { Tappable } from '@/ui/Tappable';
 import { SPACE } from '@/ui/theme';
@@ -49,11 +48,11 @@ export function WindowCard({ window, judged, best, change }: Props) {
             text={t('was', { times: format.timeRange(change.previous.start, change.previous.end) })}
           />
         )}
-        <Box style={styles.facts}>
+        <View style={styles.facts}>
           <Fact label={t('limit')}>{limitingText(window.limiting, format)}</Fact>
           <Fact label={t('ends')}>{endingText(window.ending, format)}</Fact>
           {window.tide && <Fact label={t('tide')}>{tideText(window.tide, format)}</Fact>}
-        </Box>
+        </View>
         <Cautions window={window} />
         <ModelAgreement window={window} />
         <WindowActions window={window} judged={judged} />

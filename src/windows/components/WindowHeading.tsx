@@ -1,11 +1,10 @@
 import { lengthOf } from '@marine/core/span';
 import type { DepartureWindow } from '@marine/core/windows/window';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { unbroken } from '@/i18n/unbroken';
-import { Box } from '@/ui/elements/Box';
 import { Icon } from '@/ui/Icon';
 import { RichText, strong } from '@/ui/RichText';
 import { Text } from '@/ui/Text';
@@ -33,11 +32,11 @@ export function WindowHeading({ window, judged, best }: Props) {
   const extent =
     window.opening === 'sunrise' ? t('fromSunrise') : format.duration(lengthOf(window));
   return (
-    <Box style={styles.heading}>
+    <View style={styles.heading}>
       <Eyebrow level={best ? 'green' : undefined} aside={oldForecastText(judged, format) ?? extent}>
         {best ? `${t('best')} · ${day}` : day}
       </Eyebrow>
-      <Box style={styles.times}>
+      <View style={styles.times}>
         <Text
           variant={best && roomy ? 'display' : 'title'}
           color={window.fitsTrip ? 'text' : 'muted'}
@@ -46,7 +45,7 @@ export function WindowHeading({ window, judged, best }: Props) {
           {unbroken(spanTimes(window, judged.now, format))}
         </Text>
         <Icon name="forward" size={18} color="muted" />
-      </Box>
+      </View>
       {window.leaveBy === null ? (
         <Text variant="body" color="yellowInk">
           {summary('tooShort', { hours })}
@@ -59,7 +58,7 @@ export function WindowHeading({ window, judged, best }: Props) {
           })}
         </RichText>
       )}
-    </Box>
+    </View>
   );
 }
 

@@ -1,6 +1,6 @@
 import type { Spot } from '@marine/core/shapes/spot';
 import { router } from 'expo-router';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { BoatPicker } from '@/boats/components/BoatPicker';
 import { DataFooter } from '@/forecast/components/DataFooter';
@@ -12,7 +12,6 @@ import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { safetyMessages } from '@/safety/locales/safetyMessages';
 import { useSpotNamer, waterName } from '@/spots/spotWords';
-import { Box } from '@/ui/elements/Box';
 import { Group } from '@/ui/Group';
 import { Row } from '@/ui/Row';
 import { Sheet } from '@/ui/sheet/Sheet';
@@ -49,15 +48,15 @@ export function WindowsScreen({ spot }: { spot: Spot }) {
       subtitle={place.filter(Boolean).join(' · ')}
       pullToRefresh={pullToRefresh}
     >
-      <Box style={styles.status}>
+      <View style={styles.status}>
         <BoatPicker />
-        <Box style={styles.age}>
-          <Box style={styles.chip}>
+        <View style={styles.age}>
+          <View style={styles.chip}>
             <FreshnessChip data={data} />
-          </Box>
+          </View>
           <RefreshButton spotId={spot.id} data={data} />
-        </Box>
-      </Box>
+        </View>
+      </View>
       <WaterPicker spot={spot} />
       <TripPicker />
       <DataNotices spotId={spot.id} data={data} />

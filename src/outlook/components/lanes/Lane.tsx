@@ -1,17 +1,15 @@
 import { sourceHealth, type SourceName } from '@marine/core/freshness';
 import type { ReactNode } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { everyRequestFailed } from '@/forecast/dataState';
 import { dataMessages } from '@/forecast/locales/dataMessages';
 import { failureDetail } from '@/forecast/sourceWords';
 import type { Chart } from '@/outlook/chart';
 import { CursorBand } from '@/outlook/components/timeline/CursorBand';
-import { WordsBox } from '@/outlook/components/WordsBox';
 import { useWordedTime } from '@/outlook/components/WordsFollowCursor';
 import { laneMessages } from '@/outlook/locales/laneMessages';
 import { READOUTS, type LaneName } from '@/outlook/readouts';
-import { Box } from '@/ui/elements/Box';
 import { RichText } from '@/ui/RichText';
 import { OnceSliding } from '@/ui/sheet/OnceSliding';
 import { Text } from '@/ui/Text';
@@ -59,26 +57,26 @@ export function Lane({ name, source, chart, now, notes, children }: Props) {
   const down =
     health.status === 'unavailable' && (health.fetchedAt === null || !everyRequestFailed(day.data));
   return (
-    <Box testID={`lane-${name}`} style={styles.lane}>
-      <WordsBox style={styles.heading}>
+    <View testID={`lane-${name}`} style={styles.lane}>
+      <View style={styles.heading}>
         <Text variant="label" color={INKS[name]}>
           {laneMessages[format.language](name)}
         </Text>
         <Readout name={name} chart={chart} now={now} loading={health.status === 'loading'} />
-      </WordsBox>
-      <Box aria-hidden style={styles.plot}>
+      </View>
+      <View aria-hidden style={styles.plot}>
         {children}
         <OnceSliding>
           <CursorBand chart={chart} now={now} />
         </OnceSliding>
-      </Box>
+      </View>
       {down && (
         <Text color="yellowInk">
           {dataMessages[format.language]('unavailable')} · {failureDetail(health, now, format)}
         </Text>
       )}
       {notes}
-    </Box>
+    </View>
   );
 }
 

@@ -1,5 +1,6 @@
 import { sourceHealth } from '@marine/core/freshness';
 import { memo } from 'react';
+import { View } from 'react-native';
 
 import { tideMessages } from '@/charts/locales/tideMessages';
 import { unbroken } from '@/i18n/unbroken';
@@ -10,7 +11,6 @@ import { TidePlot } from '@/outlook/components/lanes/TidePlot';
 import { VisibilityPlot } from '@/outlook/components/lanes/VisibilityPlot';
 import { WavesPlot } from '@/outlook/components/lanes/WavesPlot';
 import { WindPlot } from '@/outlook/components/lanes/WindPlot';
-import { WordsBox } from '@/outlook/components/WordsBox';
 import { useWordedTime } from '@/outlook/components/WordsFollowCursor';
 import { useDragging } from '@/outlook/cursor';
 import { seaParts } from '@/outlook/readouts';
@@ -42,9 +42,9 @@ export const Lanes = memo(function Lanes(props: Props) {
         source={open ? 'marine' : 'weather'}
         notes={
           hasSeaParts && (
-            <WordsBox>
+            <View>
               <SeaParts {...props} />
-            </WordsBox>
+            </View>
           )
         }
       >

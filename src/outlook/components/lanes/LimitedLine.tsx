@@ -1,7 +1,7 @@
 import { useId } from 'react';
+import { ClipPath, Path, Rect, type PathProps } from 'react-native-svg';
 
 import { highestOf, linePath, type Chart, type Scale, type ValueOf } from '@/outlook/chart';
-import { ClipPath, Path, Rect, type PathProps } from '@/ui/elements/svg';
 import { Text } from '@/ui/Text';
 import { themedStyles, useColors } from '@/ui/theme';
 

@@ -1,8 +1,8 @@
 import type { Span } from '@marine/core/span';
 import type { ReactNode } from 'react';
+import { Path, Svg } from 'react-native-svg';
 
 import { rectPath, type Chart } from '@/outlook/chart';
-import { Path, Svg } from '@/ui/elements/svg';
 import { useColors } from '@/ui/theme';
 
 type Props = { chart: Chart; height: number; children: ReactNode };

@@ -1,10 +1,10 @@
 import { MINUTE_MS } from '@marine/core/time';
 import { useId } from 'react';
 import { StyleSheet } from 'react-native';
+import { Circle, Defs, LinearGradient, Rect, Stop, Svg } from 'react-native-svg';
 
 import type { Chart } from '@/outlook/chart';
 import { laneMessages } from '@/outlook/locales/laneMessages';
-import { Circle, Defs, LinearGradient, Rect, Stop, Svg } from '@/ui/elements/svg';
 import { Text } from '@/ui/Text';
 import { THEMES, useColors } from '@/ui/theme';
 

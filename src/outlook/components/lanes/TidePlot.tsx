@@ -2,12 +2,12 @@ import { turnsWithin } from '@marine/core/tides/events';
 import { curveAround } from '@marine/core/tides/height';
 import { scaleLinear } from 'd3-scale';
 import { curveMonotoneX, line } from 'd3-shape';
+import { Circle, Path } from 'react-native-svg';
 
 import type { Chart } from '@/outlook/chart';
 import { ChartLabel, spreadLabels } from '@/outlook/components/lanes/ChartLabel';
 import { Plot } from '@/outlook/components/lanes/Plot';
 import { laneMessages } from '@/outlook/locales/laneMessages';
-import { Circle, Path } from '@/ui/elements/svg';
 import { OnceSliding } from '@/ui/sheet/OnceSliding';
 import { Text } from '@/ui/Text';
 import { useColors } from '@/ui/theme';

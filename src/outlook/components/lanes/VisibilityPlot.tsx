@@ -1,9 +1,9 @@
 import { isFog } from '@marine/core/conditions/fog';
 import type { HourConditions } from '@marine/core/conditions/hours';
 import { HOUR_MS } from '@marine/core/time';
+import { Path, Svg } from 'react-native-svg';
 
 import { rectPath, type Chart } from '@/outlook/chart';
-import { Path, Svg } from '@/ui/elements/svg';
 import { useColors } from '@/ui/theme';
 
 const HEIGHT = 14;

@@ -1,3 +1,5 @@
+import { Path } from 'react-native-svg';
+
 import {
   heightScale,
   highestOf,
@@ -9,7 +11,6 @@ import {
 import { LimitedLine, LimitLabel } from '@/outlook/components/lanes/LimitedLine';
 import { Plot } from '@/outlook/components/lanes/Plot';
 import { laneMessages } from '@/outlook/locales/laneMessages';
-import { Path } from '@/ui/elements/svg';
 import { OnceSliding } from '@/ui/sheet/OnceSliding';
 import { useColors } from '@/ui/theme';
 

@@ -1,5 +1,6 @@
+import { Path, Svg } from 'react-native-svg';
+
 import type { Chart } from '@/outlook/chart';
-import { Path, Svg } from '@/ui/elements/svg';
 import { useColors } from '@/ui/theme';
 
 const HEIGHT = 15;

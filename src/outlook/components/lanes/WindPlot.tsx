@@ -1,9 +1,10 @@
+import { Path } from 'react-native-svg';
+
 import { bandPath, heightScale, highestOf, type Chart } from '@/outlook/chart';
 import { LimitedLine, LimitLabel } from '@/outlook/components/lanes/LimitedLine';
 import { Plot } from '@/outlook/components/lanes/Plot';
 import { WindArrows } from '@/outlook/components/lanes/WindArrows';
 import { laneMessages } from '@/outlook/locales/laneMessages';
-import { Path } from '@/ui/elements/svg';
 import { OnceSliding } from '@/ui/sheet/OnceSliding';
 import { useColors } from '@/ui/theme';
 

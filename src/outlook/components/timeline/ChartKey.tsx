@@ -1,9 +1,9 @@
 import { memo } from 'react';
+import { View } from 'react-native';
 
 import { useMessages } from '@/i18n/messages';
 import type { Chart } from '@/outlook/chart';
 import { laneMessages } from '@/outlook/locales/laneMessages';
-import { Box } from '@/ui/elements/Box';
 import { Text } from '@/ui/Text';
 import { SPACE, themedStyles } from '@/ui/theme';
 
@@ -18,18 +18,19 @@ export const ChartKey = memo(function ChartKey({ chart: { day } }: { chart: Char
     ...(day.boat ? (['keyWindow'] as const) : []),
   ] as const;
   return (
-    <Box aria-hidden style={styles.key}>
+    <View aria-hidden style={styles.key}>
       {marks.map((mark) => (
-        <Box key={mark} style={styles.entry}>
-          <Box style={[styles.swatch, styles[mark]]}>
-            {mark === 'keyGusts' && [0, 1, 2, 3].map((dot) => <Box key={dot} style={styles.dot} />)}
-          </Box>
+        <View key={mark} style={styles.entry}>
+          <View style={[styles.swatch, styles[mark]]}>
+            {mark === 'keyGusts' &&
+              [0, 1, 2, 3].map((dot) => <View key={dot} style={styles.dot} />)}
+          </View>
           <Text variant="axis" color="muted">
             {t(mark)}
           </Text>
-        </Box>
+        </View>
       ))}
-    </Box>
+    </View>
   );
 });
 

@@ -1,14 +1,13 @@
 import type { Span } from '@marine/core/span';
 import { HOUR_MS, pacificDaysBetween, startOfPacificDay } from '@marine/core/time';
 import { memo } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { DAYS_SHOWN, timeUnder, useCursor } from '@/outlook/cursor';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { Button } from '@/ui/Button';
-import { Box } from '@/ui/elements/Box';
 import { Segmented } from '@/ui/Segmented';
 import { RADIUS, SPACE } from '@/ui/theme';
 
@@ -39,7 +38,7 @@ export const DayTabs = memo(function DayTabs({ now, dayStart, windows, moveTo }:
   }
 
   return (
-    <Box style={styles.row}>
+    <View style={styles.row}>
       <Segmented
         tabs
         label={t('days')}
@@ -56,7 +55,7 @@ export const DayTabs = memo(function DayTabs({ now, dayStart, windows, moveTo }:
         onPress={() => moveTo(now)}
         style={styles.now}
       />
-    </Box>
+    </View>
   );
 });
 

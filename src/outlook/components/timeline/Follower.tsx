@@ -1,9 +1,8 @@
 import type { Span } from '@marine/core/span';
 import type { ReactNode } from 'react';
-import type { StyleProp, ViewStyle } from 'react-native';
+import { View, type StyleProp, type ViewStyle } from 'react-native';
 
 import { useMarkedTime } from '@/outlook/cursor';
-import { Box } from '@/ui/elements/Box';
 
 export type FollowerProps = {
   /** A drag stays within it. */
@@ -19,8 +18,8 @@ export type FollowerProps = {
 /** A box that keeps up with the cursor on every frame. */
 export function Follower({ now, place, style, testID, children }: FollowerProps) {
   return (
-    <Box testID={testID} style={[style, place(useMarkedTime(now))]}>
+    <View testID={testID} style={[style, place(useMarkedTime(now))]}>
       {children}
-    </Box>
+    </View>
   );
 }

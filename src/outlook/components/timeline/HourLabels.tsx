@@ -1,10 +1,10 @@
 import { pacificClock } from '@marine/core/time';
+import { View } from 'react-native';
 
 import type { Chart } from '@/outlook/chart';
 import { ChartLabel } from '@/outlook/components/lanes/ChartLabel';
 import { pillCentre } from '@/outlook/components/timeline/CursorPill';
 import { Follower } from '@/outlook/components/timeline/Follower';
-import { Box } from '@/ui/elements/Box';
 import { useSlidingIn } from '@/ui/sheet/SheetFrame';
 
 const LABELS_HEIGHT = 24;
@@ -23,12 +23,12 @@ export function HourLabels({ chart, now }: { chart: Chart; now: number }) {
     opacity: Math.abs(x(tick) - pillCentre(chart, time)) < LEAST_GAP_TO_PILL * textScale ? 0 : 1,
   });
   return (
-    <Box style={{ height: LABELS_HEIGHT * textScale }}>
+    <View style={{ height: LABELS_HEIGHT * textScale }}>
       {ticks.map(({ time }) => (
         <Follower key={time} day={day} now={now} place={clearOfPill(time)}>
           <ChartLabel chart={chart} centre={x(time)} top={3 * textScale} text={format.time(time)} />
         </Follower>
       ))}
-    </Box>
+    </View>
   );
 }

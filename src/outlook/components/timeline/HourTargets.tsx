@@ -1,19 +1,18 @@
 import { toIso } from '@marine/core/time';
-import { StyleSheet } from 'react-native';
+import { Pressable, StyleSheet, View } from 'react-native';
 
 import type { Chart } from '@/outlook/chart';
 import { spokenVerdict } from '@/outlook/spokenHour';
-import { Box } from '@/ui/elements/Box';
-import { Press } from '@/ui/elements/Press';
 
 type Props = { chart: Chart; onPick: (time: number) => void };
 
 /** An unseen button over each hour's bar, which names its verdict to a screen reader. */
 export function HourTargets({ chart: { day, format }, onPick }: Props) {
   return (
-    <Box style={styles.targets}>
+    <View style={styles.targets}>
       {day.hours.map((hour) => (
-        <Press
+        <Pressable
+          role="button"
           key={hour.time}
           testID={`hour-${toIso(hour.time).slice(0, 13)}`}
           tabIndex={-1}
@@ -22,7 +21,7 @@ export function HourTargets({ chart: { day, format }, onPick }: Props) {
           style={styles.target}
         />
       ))}
-    </Box>
+    </View>
   );
 }
 

@@ -1,5 +1,5 @@
 import { memo } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import type { Chart } from '@/outlook/chart';
 import { AfterFirstPaint } from '@/outlook/components/AfterFirstPaint';
@@ -8,7 +8,6 @@ import { CursorPill } from '@/outlook/components/timeline/CursorPill';
 import { HourLabels } from '@/outlook/components/timeline/HourLabels';
 import { HourTargets } from '@/outlook/components/timeline/HourTargets';
 import type { CursorControls } from '@/outlook/hooks/useCursorControls';
-import { Box } from '@/ui/elements/Box';
 import { OnceSliding } from '@/ui/sheet/OnceSliding';
 import { VerdictStrip } from '@/verdict/components/VerdictStrip';
 
@@ -18,15 +17,15 @@ type Props = { chart: Chart; now: number; controls: CursorControls };
 export const TimeAxis = memo(function TimeAxis({ chart, now, controls }: Props) {
   const { day } = chart;
   return (
-    <Box style={styles.anchor}>
+    <View style={styles.anchor}>
       <HourLabels chart={chart} now={now} />
       {day.boat && (
-        <Box style={styles.anchor}>
+        <View style={styles.anchor}>
           <VerdictStrip hours={day.hours} />
           <OnceSliding>
             <CursorBand chart={chart} now={now} />
           </OnceSliding>
-        </Box>
+        </View>
       )}
       <OnceSliding>
         <CursorPill chart={chart} now={now} onStep={controls.step} />
@@ -34,7 +33,7 @@ export const TimeAxis = memo(function TimeAxis({ chart, now, controls }: Props) 
       <AfterFirstPaint>
         <HourTargets chart={chart} onPick={controls.moveTo} />
       </AfterFirstPaint>
-    </Box>
+    </View>
   );
 });
 

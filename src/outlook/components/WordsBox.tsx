@@ -1,2 +1,0 @@
-/** Holds words that change with the cursor. */
-export { Box as WordsBox } from '@/ui/elements/Box';
