@@ -46,3 +46,11 @@ test("the packed command serves the web app, accounts and a spot's outlook outsi
   for (const path of OUTLOOK_PATHS) assert.equal(outcome(await api.call('GET', path)), '200 ok');
   assert.deepEqual(await api.list(await api.register()), []);
 });
+
+test("an install fetches the server's native addons, and no library of the app", () => {
+  const { dependencies } = JSON.parse(readFileSync('server/package.json', 'utf8'));
+  assert.deepEqual(manifest.dependencies, {
+    '@node-rs/argon2': dependencies['@node-rs/argon2'],
+    'better-sqlite3': dependencies['better-sqlite3'],
+  });
+});
