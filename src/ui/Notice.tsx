@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react';
 import { StyleSheet, View, type ViewProps } from 'react-native';
 
+import { useAnnouncement } from '@/platform/useAnnouncement';
 import { Icon } from '@/ui/Icon';
 import type { IconName } from '@/ui/symbols';
 import { Text } from '@/ui/Text';
@@ -33,6 +34,7 @@ export function Notice({
 }: Props) {
   const colors = useColors();
   const { wash, ink, icon: usualIcon } = TONES[tone];
+  useAnnouncement(props.role === 'alert' && [title, text].filter(Boolean).join('\n'));
   return (
     <View {...props} style={[styles.notice, { backgroundColor: colors[wash] }, style]}>
       <Icon name={icon ?? usualIcon} color={ink} size={20} />

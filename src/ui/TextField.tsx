@@ -1,6 +1,7 @@
 import type { Ref } from 'react';
 import { TextInput, View, type TextInputProps } from 'react-native';
 
+import { useAnnouncement } from '@/platform/useAnnouncement';
 import { Text, TYPE } from '@/ui/Text';
 import { RADIUS, SPACE, themedStyles, useColors } from '@/ui/theme';
 
@@ -14,6 +15,7 @@ export type TextFieldProps = TextInputProps & {
 export function TextField({ label, hint, error, style, ...props }: TextFieldProps) {
   const styles = useFieldStyles();
   const colors = useColors();
+  useAnnouncement(error);
   return (
     <View style={styles.field}>
       <Text variant="label">{label}</Text>

@@ -2,6 +2,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import Toast, { type ToastConfig } from 'react-native-toast-message';
 import { View } from 'react-native';
 
+import { useAnnouncement } from '@/platform/useAnnouncement';
 import { Icon } from '@/ui/Icon';
 import { Text } from '@/ui/Text';
 import { FLOATING_SHADOW, RADIUS, SPACE, themedStyles } from '@/ui/theme';
@@ -14,8 +15,9 @@ export const showProblem = (text: string): void =>
 
 function ToastBody({ text, problem }: { text?: string; problem?: boolean }) {
   const styles = useToastStyles();
+  useAnnouncement(text);
   return (
-    <View role="alert" aria-live="assertive" style={styles.toast}>
+    <View role="alert" style={styles.toast}>
       <Icon name={problem ? 'warning' : 'check'} color="card" size={20} />
       <Text variant="label" color="card" style={styles.text}>
         {text}

@@ -1,6 +1,7 @@
 import { View } from 'react-native';
 
 import { useMessages } from '@/i18n/messages';
+import { useAnnouncement } from '@/platform/useAnnouncement';
 import { setupMessages } from '@/setup/locales/setupMessages';
 import { Text } from '@/ui/Text';
 import { RADIUS, SPACE, themedStyles } from '@/ui/theme';
@@ -10,6 +11,8 @@ const STEPS = [1, 2, 3];
 export function StepIndicator({ step }: { step: number }) {
   const t = useMessages(setupMessages);
   const styles = useIndicatorStyles();
+  const progress = t('progress', { step, steps: STEPS.length });
+  useAnnouncement(progress);
   return (
     <View style={styles.row}>
       <View aria-hidden style={styles.bars}>
@@ -17,8 +20,8 @@ export function StepIndicator({ step }: { step: number }) {
           <View key={each} style={[styles.bar, each <= step && styles.reached]} />
         ))}
       </View>
-      <Text color="muted" aria-live="polite">
-        {t('progress', { step, steps: STEPS.length })}
+      <Text color="muted" role="status">
+        {progress}
       </Text>
     </View>
   );
