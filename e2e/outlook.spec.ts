@@ -70,7 +70,7 @@ test('the day is told in words, in both languages', async ({ page, openApp }) =>
   });
   await page.reload();
   await expect(page.getByTestId('day-card-1')).toContainText(
-    '7:00 前有雾。西风逐渐增强，15:00 达到 31 km/h。',
+    '7:00 前有雾。西风逐渐增强，15:00 达到 31 公里/小时。',
   );
 });
 

@@ -22,7 +22,7 @@ export type LimitReading = { value: number; shown: number; untouched: boolean };
 export function limitField(name: LimitName, format: Format) {
   const t = boatFormMessages[format.language];
   const measure = MEASURES[name];
-  const unit = format.unit(measure);
+  const unit = format.readout.unit(measure);
   const { min, max } = BOAT_RANGES[name];
   // Rounded inwards, so that both printed ends are allowed.
   const range = {

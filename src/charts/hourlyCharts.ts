@@ -27,7 +27,7 @@ export function hourlyCharts({ hours, span, water, boat, format }: ForecastView)
   });
   const limit = (label: Key, measure: Measure, value?: number, dash = DASH.long): Limit[] => {
     if (!value) return [];
-    const words = t(label, { limit: format.amount(measure, value) });
+    const words = t(label, { limit: format.readout.amount(measure, value) });
     return [{ label: words, value, color: 'red', dash, width: 1.5 }];
   };
 

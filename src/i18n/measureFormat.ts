@@ -8,6 +8,12 @@ export type Measure = keyof DisplayUnits;
 
 const MISSING = '–';
 const MAX_EXTRA_DIGITS = 2;
+const SYMBOLS: Partial<Record<DisplayUnits[Measure], string>> = {
+  mph: 'mph',
+  kmh: 'km/h',
+  C: '°C',
+  F: '°F',
+};
 
 function usualDigits(measure: Measure, shown: number): number {
   if (measure === 'height') return 1;
@@ -23,14 +29,12 @@ export function createMeasureFormat(language: Language, units: DisplayUnits) {
       minimumFractionDigits: digits,
       maximumFractionDigits: digits,
     }));
-    const text = numberFormat.format(Math.abs(value));
-    return value < 0 && /[1-9]/.test(text) ? `−${text}` : text;
+    // Left to the formatter, a half goes to the even digit on iOS and up everywhere else.
+    const size = Math.round(Math.abs(value) * 10 ** digits) / 10 ** digits;
+    return `${value < 0 && size > 0 ? '−' : ''}${numberFormat.format(size)}`;
   }
 
   const convert = (measure: Measure, value: number): number => toDisplayUnit(value, units[measure]);
-  const unit = (measure: Measure): string => t(units[measure]);
-  const withUnit = (measure: Measure, text: string): string =>
-    `${text}${measure === 'temp' ? '' : ' '}${unit(measure)}`;
 
   /** The converted number alone. A missing value is a dash, never zero. */
   function figure(measure: Measure, value: number | null | undefined, extraDigits = 0): string {
@@ -39,34 +43,43 @@ export function createMeasureFormat(language: Language, units: DisplayUnits) {
     return number(shown, usualDigits(measure, shown) + extraDigits);
   }
 
-  /** "12 kn", "2.1 ft", "18°C". */
-  const amount = (measure: Measure, value: number | null | undefined, extraDigits = 0): string =>
-    value == null ? MISSING : withUnit(measure, figure(measure, value, extraDigits));
+  function amountsWith(unit: (measure: Measure) => string) {
+    function withUnit(measure: Measure, text: string): string {
+      const name = unit(measure);
+      return name.startsWith('°') ? `${text}${name}` : `${text} ${name}`;
+    }
 
-  /** "4–12 kn", or one amount where both ends print alike. */
-  function range(measure: Measure, low: number, high: number): string {
-    const [from, to] = [figure(measure, low), figure(measure, high)];
-    return withUnit(measure, from === to ? from : `${from}–${to}`);
-  }
+    /** "12 kn", "2.1 ft", "18°C". */
+    const amount = (measure: Measure, value: number | null | undefined, extraDigits = 0): string =>
+      value == null ? MISSING : withUnit(measure, figure(measure, value, extraDigits));
 
-  /** A value and its limit, with more digits where different numbers would print alike. */
-  function againstLimit(measure: Measure, value: number, limit: number) {
-    const alike = (extra: number) =>
-      figure(measure, value, extra) === figure(measure, limit, extra);
-    let extra = 0;
-    if (!alike(MAX_EXTRA_DIGITS)) while (alike(extra)) extra += 1;
-    return { value: amount(measure, value, extra), limit: amount(measure, limit, extra) };
+    /** "4–12 kn", or one amount where both ends print alike. */
+    function range(measure: Measure, low: number, high: number): string {
+      const [from, to] = [figure(measure, low), figure(measure, high)];
+      return withUnit(measure, from === to ? from : `${from}–${to}`);
+    }
+
+    /** A value and its limit, with more digits where different numbers would print alike. */
+    function againstLimit(measure: Measure, value: number, limit: number) {
+      const alike = (extra: number) =>
+        figure(measure, value, extra) === figure(measure, limit, extra);
+      let extra = 0;
+      if (!alike(MAX_EXTRA_DIGITS)) while (alike(extra)) extra += 1;
+      return { value: amount(measure, value, extra), limit: amount(measure, limit, extra) };
+    }
+
+    return { unit, amount, range, againstLimit };
   }
 
   return {
     units,
     number,
     convert,
-    unit,
     figure,
-    amount,
-    range,
-    againstLimit,
+    /** For sentences, where Chinese spells a unit out: "37 公里/小时". */
+    ...amountsWith((measure) => t(units[measure])),
+    /** For a value that stands alone in a lane, table or chart: "37 km/h" in both languages. */
+    readout: amountsWith((measure) => SYMBOLS[units[measure]] ?? t(units[measure])),
     percent: (share: number): string => `${number(share * 100)}%`,
     /** "W" for 270°. */
     compass: (degrees: number): string => t(compassPoint(degrees)),

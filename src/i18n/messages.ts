@@ -12,21 +12,17 @@ export type TranslateOf<Set> = Set extends Messages<infer Key> ? Translate<Key> 
 
 export const i18n = new I18n({}, { defaultSeparator: '/' });
 
-// The library picks the message. `fill` puts the values in.
-i18n.interpolate = (_, message) => message;
-
-// One pass, so that a name which looks like a placeholder stays as it was typed.
-const fill = (message: string, values: Values): string =>
-  message.replace(/%\{(\w+)\}/g, (_placeholder, name: string) => String(values[name]));
+// The library fills placeholders one after another, so it would also fill one that a user typed
+// into a name. This character, which is never text, breaks such a one until the filling is done.
+const BREAK = '\uFFFF';
 
 function translator<Key extends string>(scope: string, locale: Language): Translate<Key> {
-  // Looking a message up is most of the cost of wording an hour.
-  const picked = new Map<string, string>();
   return (key, values) => {
-    const count = values?.count as number | undefined;
-    const id = `${key}/${count}`;
-    if (!picked.has(id)) picked.set(id, i18n.t(`${scope}/${key}`, { count, locale }));
-    return values ? fill(picked.get(id)!, values) : picked.get(id)!;
+    const options = { ...values };
+    for (const [name, value] of Object.entries(options)) {
+      if (typeof value === 'string') options[name] = value.replaceAll('%{', `%${BREAK}{`);
+    }
+    return i18n.t(key, { ...options, scope, locale }).replaceAll(BREAK, '');
   };
 }
 

@@ -36,7 +36,9 @@ export function dayFacts(
   const tides = data.tides.answer;
 
   const span = (measure: Measure, range: Range | null): string =>
-    range ? strong(format.range(measure, range.min, range.max)) : format.amount(measure, null);
+    range
+      ? strong(format.readout.range(measure, range.min, range.max))
+      : format.readout.amount(measure, null);
   const turnText = ({ type, heightM, time }: TideTurn): string =>
     t(type, {
       height: format.amount('height', heightM),
@@ -44,7 +46,7 @@ export function dayFacts(
     });
 
   const gusts = summary.gust
-    ? ` ${t('gusts', { speed: format.amount('wind', summary.gust.max) })}`
+    ? ` ${t('gusts', { speed: format.readout.amount('wind', summary.gust.max) })}`
     : '';
   const waves = span('height', summary.wave);
   const estimated = summary.wave && spot.water === 'sheltered';
@@ -69,7 +71,7 @@ export function dayFacts(
         label: t('water'),
         lines: [
           water
-            ? `${strong(format.amount('temp', water.value))} ${t('measured', { ago: format.ago(water.observedAt, now) })}`
+            ? `${strong(format.readout.amount('temp', water.value))} ${t('measured', { ago: format.ago(water.observedAt, now) })}`
             : lane('noData'),
         ],
       },

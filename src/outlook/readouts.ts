@@ -24,7 +24,7 @@ const wind: Readout = (day, time, format) => {
   if (!hour || (hour.windKn ?? hour.gustKn) === null) return null;
   const t = laneMessages[format.language];
   const values = {
-    speed: strong(format.amount('wind', hour.windKn)),
+    speed: strong(format.readout.amount('wind', hour.windKn)),
     gust: strong(format.figure('wind', hour.gustKn)),
   };
   return hour.windDirDeg === null

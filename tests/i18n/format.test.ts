@@ -39,11 +39,33 @@ test('ages need none of the Intl parts that Hermes lacks', () => {
 
 test('wind is in knots for boats, mph at beaches and km/h in metric', () => {
   const formats = [en, formatFor(imperial, 'beach'), zh];
-  expect(formats.map((format) => format.amount('wind', 20.02))).toEqual([
+  expect(formats.map((format) => format.readout.amount('wind', 20.02))).toEqual([
     '20 kn',
     '23 mph',
     '37 km/h',
   ]);
+});
+
+test('a Chinese sentence spells its units out, and a readout keeps the symbol', () => {
+  const beach = formatFor({ ...imperial, language: 'zh-Hans' }, 'beach');
+  const amounts = (format) => [format.range('wind', 10, 20), format.amount('temp', 20)];
+  expect(amounts(zh)).toEqual(['19–37 公里/小时', '20 摄氏度']);
+  expect(amounts(beach)).toEqual(['12–23 英里/小时', '68 华氏度']);
+  expect(amounts(zh.readout)).toEqual(['19–37 km/h', '20°C']);
+  expect(amounts(en)).toEqual(amounts(en.readout));
+});
+
+test('a half is rounded up, also by a formatter that rounds to even as iOS does', () => {
+  const { NumberFormat } = Intl;
+  const toEven = jest
+    .spyOn(Intl, 'NumberFormat')
+    .mockImplementation(
+      (locale, options) => new NumberFormat(locale, { ...options, roundingMode: 'halfEven' }),
+    );
+  const { number } = formatFor({ ...imperial, boatingWind: 'knots' });
+  expect(new Intl.NumberFormat('en', { maximumFractionDigits: 0 }).format(12.5)).toBe('12');
+  expect([number(12.5), number(0.25, 1), number(-2.5)]).toEqual(['13', '0.3', '−3']);
+  toEven.mockRestore();
 });
 
 test('a missing value is a dash, and a low tide keeps its minus sign', () => {

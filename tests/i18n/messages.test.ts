@@ -30,6 +30,27 @@ test('no English sentence stands in for a Chinese one', () => {
   expect(Object.keys(zh).filter((key) => isEnglish(zh[key]))).toEqual([]);
 });
 
+const keysWhere = (texts, pattern) => Object.keys(texts).filter((key) => pattern.test(texts[key]));
+
+test.each([
+  [
+    'an English unit or half of the day',
+    /(?<![A-Za-z{])(mph|km\/h|kn|kt|ft|mi|km|mm|min|[hms]|[AP]M)(?![A-Za-z}])/,
+  ],
+  [
+    'a forecast model that is not called 预报模型',
+    /(?<!飞行|演示|深色|浅色|离线|专注)模式|(?<!预报|AI )模型/,
+  ],
+  ['jargon for a very low tide', /负潮/],
+  ['English punctuation', /\p{Script=Han}[,;:?!(]|[,;?!]\s*\p{Script=Han}|\p{Script=Han}\.(\s|$)/u],
+])('no Chinese text holds %s', (_, pattern) => {
+  expect(keysWhere(zh, pattern)).toEqual([]);
+});
+
+test('no placeholder has a name that i18n-js takes for an option', () => {
+  expect(keysWhere(en, /%\{(scope|locale|defaults|defaultValue|missingBehavior)\}/)).toEqual([]);
+});
+
 test('every set of messages is in a locales folder, under a scope of its own', () => {
   const scopes = sources.flatMap((path) =>
     [...readFileSync(resolve('src', path), 'utf8').matchAll(/= defineMessages\(\s*'([^']+)'/g)].map(

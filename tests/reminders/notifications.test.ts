@@ -64,7 +64,7 @@ describe('the text', () => {
     expect(body()).toContain('Gusts 46 km/h exceed 33 km/h limit');
     changePreferences({ language: 'zh-Hans' });
     await settle();
-    expect(body()).toContain('阵风 46 km/h，超过上限 33 km/h');
+    expect(body()).toContain('阵风 46 公里/小时，超过上限 33 公里/小时');
   });
 
   test('follows its own boat’s limits, and names no colour once that boat is deleted', async () => {

@@ -52,7 +52,7 @@ export function ReadingRow(props: Props) {
           color={reading && !stale ? 'text' : 'muted'}
           {...(!reading && { role: 'img', 'aria-label': t('missing') })}
         >
-          {format.amount(MEASURES[quantity], reading?.value)}
+          {format.readout.amount(MEASURES[quantity], reading?.value)}
         </Text>
       </View>
       {reading && (

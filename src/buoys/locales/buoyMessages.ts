@@ -37,8 +37,8 @@ export const buoyMessages = defineMessages(
     waterTempC: '水温',
     missing: '未上报',
     stale: '已过时',
-    above: '比模式高 %{amount}',
-    below: '比模式低 %{amount}',
-    same: '与模式一致',
+    above: '比预报模型高 %{amount}',
+    below: '比预报模型低 %{amount}',
+    same: '与预报模型一致',
   },
 );

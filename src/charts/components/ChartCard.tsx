@@ -65,7 +65,9 @@ export function ChartCard({ spec, format }: Props) {
   return (
     <Card testID={`chart-${spec.id}`}>
       <Text role="heading" aria-level={2} variant="heading">
-        {drawn ? t('title', { title: spec.title, unit: format.unit(spec.measure) }) : spec.title}
+        {drawn
+          ? t('title', { title: spec.title, unit: format.readout.unit(spec.measure) })
+          : spec.title}
       </Text>
       {drawn && <Figure spec={spec} format={format} />}
       {note && <Text color="muted">{note}</Text>}

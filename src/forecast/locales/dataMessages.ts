@@ -49,7 +49,7 @@ export const dataMessages = defineMessages(
     sourceDown: '%{source}：暂不可用',
     incomplete: '预报和观测数据可能不完整、有延迟或无法获取。',
     credit:
-      '预报由多个模式综合而成，海浪数据来自德国气象局（DWD）等机构。预警、浮标和潮汐数据来自 NOAA（NWS、NDBC、CO-OPS）和斯克里普斯海洋研究所 CDIP。',
+      '预报由多个预报模型综合而成，海浪数据来自德国气象局（DWD）等机构。预警、浮标和潮汐数据来自 NOAA（NWS、NDBC、CO-OPS）和斯克里普斯海洋研究所 CDIP。',
     openMeteo: '天气数据来自 Open-Meteo.com',
   },
 );

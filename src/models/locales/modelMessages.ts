@@ -16,15 +16,15 @@ export const modelMessages = defineMessages(
       'The taller the bar above the chart, the more the models differ. They agree within %{low}, and disagree beyond %{high}.',
   },
   {
-    wind: '各模式风速',
-    wave: '各模式浪高',
+    wind: '各预报模型风速',
+    wave: '各预报模型浪高',
     spread: '差异范围',
     low: '一致性高',
     medium: '一致性中等',
     high: '一致性低',
-    'one-model': '仅有一个模式',
-    alone: '仅有一个模式，无法比较。',
+    'one-model': '仅有一个预报模型',
+    alone: '仅有一个预报模型，无法比较。',
     howToRead:
-      '图表上方的色条越高，各模式差异越大。相差不足 %{low} 为一致性高，超过 %{high} 为一致性低。',
+      '图表上方的色条越高，各预报模型差异越大。相差不足 %{low} 为一致性高，超过 %{high} 为一致性低。',
   },
 );

@@ -67,7 +67,7 @@ export const dayMessages = defineMessages(
     tides: '潮汐',
     H: '高潮 %{height} %{time}',
     L: '低潮 %{height} %{time}',
-    minusTide: '负潮位',
+    minusTide: '退大潮',
     tidePools: '适合观赏潮池',
   },
 );

@@ -15,7 +15,7 @@ export const tabMessages = defineMessages(
     hourly: '逐小时',
     tides: '潮汐',
     buoy: '浮标',
-    models: '模式',
+    models: '预报模型',
     show: '显示逐小时图表',
   },
 );

@@ -28,11 +28,11 @@ export const creditMessages = defineMessages(
   {
     title: '数据来源',
     openMeteo: '天气数据来自 Open-Meteo.com',
-    openMeteoDetail: '我们综合了多个模式，并根据风速估算海湾内的浪高。',
+    openMeteoDetail: '我们综合了多个预报模型，并根据风速估算海湾内的浪高。',
     licence: '知识共享署名 4.0（CC BY 4.0）',
     licenceDetail: 'Open-Meteo 数据的许可协议',
     dwd: '德国气象局（DWD）',
-    dwdDetail: '海浪和天气模式，另有 NOAA、ECMWF 等机构的模式',
+    dwdDetail: '海浪和天气预报模型，另有 NOAA、ECMWF 等机构的预报模型',
     noaa: '美国国家海洋和大气管理局（NOAA）',
     noaaDetail:
       '预警和分区来自国家气象局，浮标来自 NDBC，潮汐来自 CO-OPS，验潮站资料取自 Neaps 潮汐数据库',

@@ -24,8 +24,11 @@ export function PreferenceControls({ withBoatingWind }: { withBoatingWind?: bool
   const beach = useFormat('beach');
   const inKnots = boating.units.wind === 'kn';
   const wind = inKnots
-    ? t('twoWindUnits', { boating: boating.unit('wind'), beach: beach.unit('wind') })
-    : beach.unit('wind');
+    ? t('twoWindUnits', {
+        boating: boating.readout.unit('wind'),
+        beach: beach.readout.unit('wind'),
+      })
+    : beach.readout.unit('wind');
 
   return (
     <Card style={styles.card}>
@@ -51,7 +54,7 @@ export function PreferenceControls({ withBoatingWind }: { withBoatingWind?: bool
           label={t('boatingWind')}
           options={[
             { value: 'knots', label: t('knots') },
-            { value: 'system', label: beach.unit('wind') },
+            { value: 'system', label: beach.readout.unit('wind') },
           ]}
           value={inKnots ? 'knots' : 'system'}
           onChange={(boatingWind) => changePreferences({ boatingWind })}

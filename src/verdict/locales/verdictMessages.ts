@@ -55,7 +55,7 @@ export const verdictMessages = defineMessages(
     'low-visibility': '能见度 %{value}，低于 %{limit}',
     'rising.wind': '风速将在 %{time} 前超过上限',
     'rising.wave': '浪高将在 %{time} 前超过上限',
-    'model-over': '%{model} 模式预报%{quantity} %{value}，超过 %{limit}',
+    'model-over': '%{model} 预报模型显示%{quantity} %{value}，超过 %{limit}',
     'buoy-over': '%{buoy} 观测站在 %{time} 测得%{quantity} %{value}，超过 %{limit}',
     alert: '%{event}生效中',
     'missing.wind': '无法确定：缺少风速数据',

@@ -42,7 +42,7 @@ export const cautionMessages = defineMessages(
     factorFrom: '%{time} 起%{factor}。',
     barText: '%{time} 起落潮流顶着 %{wave}的浪，可能出现破碎浪。',
     offshoreText: '%{time} 有 %{wind} 的%{direction}风，会把船吹向外海。',
-    fogText: '%{models} 模式预报 %{time} 起有雾。',
+    fogText: '%{models} 预报模型显示 %{time} 起有雾。',
     currentsText: '请查阅潮流表。',
     coldText: '%{temp}，请按可能落水着装。',
   },

@@ -59,7 +59,7 @@ export function WindPlot({ chart }: { chart: Chart }) {
             chart={chart}
             limitY={y(boat.maxWindKn)}
             side="left"
-            text={t('limit', { limit: format.amount('wind', boat.maxWindKn) })}
+            text={t('limit', { limit: format.readout.amount('wind', boat.maxWindKn) })}
           />
           <LimitLabel
             chart={chart}
