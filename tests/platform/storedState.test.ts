@@ -2,6 +2,7 @@ import AsyncStorage from '@react-native-async-storage/async-storage';
 import { z } from 'zod';
 
 import { storageProblems } from '@/platform/storageProblems';
+import { migrateEach } from '@/platform/storedFormat';
 import { storedState, storesOpened } from '@/platform/storedState';
 
 const settle = () => new Promise((resolve) => setTimeout(resolve));
@@ -11,11 +12,11 @@ const setAside = async () =>
     (await AsyncStorage.getAllKeys()).filter((key) => key.startsWith('damaged:')),
   );
 
-async function open(text) {
+async function open(text, format = { version: 1 }) {
   if (text) await AsyncStorage.setItem('log', text);
   const state = storedState({
     key: 'log',
-    version: 1,
+    ...format,
     fields: { trips: z.array(z.object({ miles: z.number() })), skipper: z.string() },
     defaults: { trips: [], skipper: 'nobody' },
   });
@@ -82,4 +83,39 @@ test('a failed save is reported, and made good by the next', async () => {
   state.trips.push({ miles: 1 });
   await settle();
   expect((await stored()).data).toEqual({ trips: [{ miles: 1 }], skipper: 'Ana' });
+});
+
+describe('a store whose format has changed', () => {
+  const THIRD = {
+    version: 3,
+    migrations: {
+      2: migrateEach('trips', ({ leagues }) => ({ miles: leagues * 3 })),
+      3: ({ captain, ...rest }) => ({ ...rest, skipper: captain.trim() }),
+    },
+  };
+
+  test.each([
+    [1, { trips: [{ leagues: 2 }], captain: 'Ana' }],
+    [2, { trips: [{ miles: 6 }], captain: 'Ana' }],
+    [3, { trips: [{ miles: 6 }], skipper: 'Ana' }],
+  ])('opens version %i whole, and saves it in the new one', async (version, data) => {
+    const state = await open(envelope(data, version), THIRD);
+    expect(state).toEqual({ trips: [{ miles: 6 }], skipper: 'Ana' });
+    state.skipper = 'Bo';
+    await settle();
+    expect(await stored()).toEqual({ version: 3, data: { trips: [{ miles: 6 }], skipper: 'Bo' } });
+    expect(storageProblems).toEqual([]);
+  });
+
+  test('migrates the sound records around a damaged one', async () => {
+    const text = envelope({ trips: [null, { leagues: 1 }], captain: 'Ana' });
+    expect((await open(text, THIRD)).trips).toEqual([{ miles: 3 }]);
+    expect((await setAside()).map(([, kept]) => kept)).toEqual([text]);
+  });
+
+  test('keeps the text whole when a migration fails', async () => {
+    const text = envelope({ trips: [], captain: 7 });
+    expect((await open(text, THIRD)).skipper).toBe('nobody');
+    expect((await setAside()).map(([, kept]) => kept)).toEqual([text]);
+  });
 });

@@ -1,13 +1,13 @@
+import {
+  AGING_AFTER_MS,
+  BUOY_USABLE_MS,
+  FORECAST_USABLE_MS,
+  PACK_EXPIRES_AFTER_MS,
+  REFRESH_AFTER_MS,
+} from './horizons';
 import { FEED_NAMES, SOURCE_NAMES } from './shapes/answers';
 import type { FeedName } from './shapes/answers';
 import type { SpotData } from './shapes/spotData';
-import { HOUR_MS, MINUTE_MS } from './time';
-
-const AGING_FROM_MS = HOUR_MS;
-const OLD_AFTER_MS = 6 * HOUR_MS;
-const BUOY_STALE_AFTER_MS = 2 * HOUR_MS;
-const PACK_EXPIRES_AFTER_MS = 72 * HOUR_MS;
-export const REFRESH_AFTER_MS = 30 * MINUTE_MS;
 
 /** A time in the future, from a clock that runs behind, has age 0. */
 export const ageOf = (time: number, now: number): number => Math.max(0, now - time);
@@ -17,11 +17,11 @@ export type AgeLevel = 'fresh' | 'aging' | 'old';
 /** Exactly 1 h and exactly 6 h are both aging. */
 export function ageLevel(fetchedAt: number, now: number): AgeLevel {
   const age = ageOf(fetchedAt, now);
-  return age < AGING_FROM_MS ? 'fresh' : age <= OLD_AFTER_MS ? 'aging' : 'old';
+  return age < AGING_AFTER_MS ? 'fresh' : age <= FORECAST_USABLE_MS ? 'aging' : 'old';
 }
 
 export const isReadingStale = (observedAt: number, now: number): boolean =>
-  ageOf(observedAt, now) > BUOY_STALE_AFTER_MS;
+  ageOf(observedAt, now) > BUOY_USABLE_MS;
 
 export const isPackExpired = (fetchedAt: number, now: number): boolean =>
   ageOf(fetchedAt, now) > PACK_EXPIRES_AFTER_MS;

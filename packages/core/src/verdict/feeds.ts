@@ -1,7 +1,8 @@
 import { countsForSpot, isWarning } from '../alerts/classify';
 import { alertSpan } from '../alerts/timing';
 import { buoyReading } from '../conditions/buoys';
-import { ageOf, isReadingStale, REFRESH_AFTER_MS } from '../freshness';
+import { ageOf, isReadingStale } from '../freshness';
+import { REFRESH_AFTER_MS } from '../horizons';
 import { maxBy } from '../lists';
 import { FEED_NAMES } from '../shapes/answers';
 import type { BoatProfile } from '../shapes/boat';
