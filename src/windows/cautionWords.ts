@@ -1,4 +1,5 @@
-import type { Caution, DepartureWindow } from '@marine/core/windows/window';
+import type { Caution } from '@marine/core/windows/cautions';
+import type { DepartureWindow } from '@marine/core/windows/window';
 
 import { modelName } from '@/forecast/modelNames';
 import type { Format } from '@/i18n/format';
@@ -42,11 +43,6 @@ function explanation(caution: Caution, format: Format): string {
   switch (caution.kind) {
     case 'red-after':
       return whatTurnsRed(caution, format);
-    case 'bar':
-      return t('barText', {
-        time: format.time(caution.time),
-        wave: format.amount('height', caution.waveM),
-      });
     case 'offshore-wind':
       return t('offshoreText', {
         wind: format.amount('wind', caution.windKn),
@@ -58,8 +54,6 @@ function explanation(caution: Caution, format: Format): string {
         models: format.list(caution.models.map(modelName)),
         time: format.time(caution.time),
       });
-    case 'strong-currents':
-      return t('currentsText');
     case 'cold-water':
       return t('coldText', { temp: format.amount('temp', caution.reading.value) });
   }

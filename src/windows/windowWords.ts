@@ -1,11 +1,6 @@
 import type { Span } from '@marine/core/span';
-import type {
-  LimitingFactor,
-  ModelVotes,
-  WindowAgreement,
-  WindowEnding,
-  WindowTide,
-} from '@marine/core/windows/window';
+import type { ModelVotes, WindowAgreement } from '@marine/core/windows/agreement';
+import type { LimitingFactor, WindowEnding } from '@marine/core/windows/window';
 
 import type { Format } from '@/i18n/format';
 import { factorText, MEASURE_OF } from '@/verdict/verdictWords';
@@ -40,19 +35,6 @@ export const endingText = (ending: WindowEnding, format: Format): string =>
   ending.cause === 'factor'
     ? factorText(ending.factor, format)
     : windowMessages[format.language](ending.cause);
-
-/** "Low −0.3 ft at 8:18 AM, then rising". */
-export function tideText({ atStart, atEnd, turns }: WindowTide, format: Format): string {
-  const t = windowMessages[format.language];
-  const height = ({ heightM }: { heightM: number }) => format.amount('height', heightM);
-  const last = turns.at(-1);
-  if (!last) return t(atStart.trend, { from: height(atStart), to: height(atEnd) });
-  const named = turns.map((turn) =>
-    t(turn.type, { height: height(turn), time: format.time(turn.time) }),
-  );
-  if (turns.length > 1) return named.join('\n');
-  return t(last.type === 'L' ? 'then.rising' : 'then.falling', { turns: format.list(named) });
-}
 
 const voterCount = ({ agreeing, dissenting }: ModelVotes): number =>
   agreeing.length + dissenting.length;

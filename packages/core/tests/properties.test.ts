@@ -7,7 +7,7 @@ import { daylightOn } from '../src/sun/times';
 import { HOUR_MS, MINUTE_MS } from '../src/time';
 import { assessSpot, verdictAt, verdictsWithin } from '../src/verdict/assess';
 import { isGap } from '../src/verdict/factor';
-import { compareWindows } from '../src/windows/changes';
+import { windowChanges } from '../src/windows/changes';
 import { planDepartures } from '../src/windows/plan';
 import { buildAlert } from './support/answers';
 import { randomQuery } from './support/randomQuery';
@@ -95,13 +95,13 @@ test('without an alerts check no hour is Green, whatever the request is doing', 
 test('every window is all Green, in daylight, 2 h or more, and cannot be extended', () => {
   check(queries, (query) => {
     const assessment = assessSpot(query);
-    const { windows, searched } = planDepartures({ ...query, assessment });
+    const { week, searched } = planDepartures({ ...query, assessment });
     const usable = (time) => {
       const sun = daylightOn(query.spot, time);
-      const within = [sun, searched].every(({ start, end }) => time >= start && time < end);
+      const within = time >= Math.max(sun.start, searched.start) && time < sun.end;
       return within && verdictAt(assessment, time).level === 'green';
     };
-    for (const { start, end } of windows) {
+    for (const { start, end } of week) {
       assert.ok(end - start >= 2 * HOUR_MS);
       for (let time = start; time < end; time += 30 * MINUTE_MS) assert.ok(usable(time));
       assert.ok(usable(end - 1) && !usable(end) && !usable(start - 1));
@@ -127,6 +127,7 @@ test('time passing over the same forecast changes no window', () => {
     // A buoy's reading moves on with the clock, which is a real change.
     const query = withAnswer(any, 'buoys', { buoys: [] });
     const now = query.now + elapsed;
-    assert.deepEqual(compareWindows(plan(query).windows, plan({ ...query, now }).windows, now), []);
+    const assessment = assessSpot({ ...query, now });
+    assert.deepEqual(windowChanges(plan(query).week, { ...query, now, assessment }), []);
   });
 });

@@ -1,4 +1,4 @@
-import { boatsWithWindows, type NoWindow } from '@marine/core/windows/plan';
+import { boatsWithBetterWindows, type DeparturePlan } from '@marine/core/windows/plan';
 import { useMemo } from 'react';
 
 import { activateBoat, useBoats } from '@/boats/boats';
@@ -17,19 +17,21 @@ import { useTripHours } from '@/windows/tripLength';
 import { spanDayAndTimes } from '@/windows/windowWords';
 
 /** What there is in place of a window: the closest miss, a later window, another boat. */
-export function Alternatives({ judged, noWindow }: { judged: Judged; noWindow: NoWindow }) {
+export function Alternatives({ judged, plan }: { judged: Judged; plan: DeparturePlan }) {
   const t = useMessages(noWindowMessages);
   const format = useFormat();
   const boats = useBoats();
   const tripHours = useTripHours();
-  const { closestMiss, later } = noWindow;
+  const closestMiss = plan.noWindow?.closestMiss;
+  const [later] = plan.later;
   const able = useMemo(
     () =>
-      boatsWithWindows(
+      boatsWithBetterWindows(
         boats.filter(({ active }) => !active),
         { ...judged, tripHours },
+        plan,
       ),
-    [boats, judged, tripHours],
+    [boats, judged, plan, tripHours],
   );
 
   return (

@@ -1,4 +1,5 @@
-import type { Caution, DepartureWindow } from '@marine/core/windows/window';
+import type { Caution } from '@marine/core/windows/cautions';
+import type { DepartureWindow } from '@marine/core/windows/window';
 import { StyleSheet, View } from 'react-native';
 
 import { useFormat } from '@/i18n/format';
@@ -11,7 +12,6 @@ import { cautionText } from '@/windows/cautionWords';
 // The rest hold for a place day after day, and would drown these out if they were as loud.
 const LOUD: Partial<Record<Caution['kind'], 'red' | 'yellow'>> = {
   'red-after': 'red',
-  bar: 'yellow',
   'offshore-wind': 'yellow',
 };
 

@@ -47,7 +47,7 @@ export function PlanAnswer({ judged, plan }: { judged: Judged; plan: DeparturePl
         </Card>
       )}
       {changes
-        .filter(({ kind }) => kind === 'vanished')
+        .filter(({ current }) => !current)
         .map(({ previous }) => (
           <VanishedNotice key={previous.start} previous={previous} judged={judged} />
         ))}
@@ -69,7 +69,7 @@ export function PlanAnswer({ judged, plan }: { judged: Judged; plan: DeparturePl
           window={window}
           judged={judged}
           best={window === best && window.fitsTrip}
-          change={changes.find((change) => 'current' in change && change.current === window)}
+          change={changes.find((change) => change.current?.end === window.end)}
         />
       ))}
       {plan.noWindow && <NoWindowCard plan={plan} tally={plan.noWindow} />}

@@ -18,7 +18,7 @@ import { WindowActions } from '@/windows/components/WindowActions';
 import { WindowHeading } from '@/windows/components/WindowHeading';
 import { windowMessages } from '@/windows/locales/windowMessages';
 import { showInOutlook } from '@/windows/outlookLink';
-import { endingText, limitingText, tideText } from '@/windows/windowWords';
+import { endingText, limitingText } from '@/windows/windowWords';
 
 const utcMinute = (time: number): string => toIso(time).slice(0, 16);
 
@@ -41,7 +41,7 @@ export function WindowCard({ window, judged, best, change }: Props) {
           <WindowHeading window={window} judged={judged} best={best} />
           <DayStrip judged={judged} day={window.start} underlined={window} />
         </Tappable>
-        {change && change.kind !== 'vanished' && (
+        {change?.current && (
           <Notice
             icon="clock"
             title={t(change.kind)}
@@ -51,7 +51,6 @@ export function WindowCard({ window, judged, best, change }: Props) {
         <View style={styles.facts}>
           <Fact label={t('limit')}>{limitingText(window.limiting, format)}</Fact>
           <Fact label={t('ends')}>{endingText(window.ending, format)}</Fact>
-          {window.tide && <Fact label={t('tide')}>{tideText(window.tide, format)}</Fact>}
         </View>
         <Cautions window={window} />
         <ModelAgreement window={window} />

@@ -69,7 +69,7 @@ export function WindowsScreen({ spot }: { spot: Spot }) {
           onPress={() => router.push(`/spot/${spot.id}/elsewhere`)}
         />
       </Group>
-      {plan.noWindow && <Alternatives judged={judged} noWindow={plan.noWindow} />}
+      {plan.noWindow && <Alternatives judged={judged} plan={plan} />}
       <Text style={styles.note}>{format.sentences(limitsOfJudging).trim()}</Text>
       <DataFooter />
     </Sheet>

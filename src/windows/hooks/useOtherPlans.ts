@@ -3,7 +3,7 @@ import type { Spot } from '@marine/core/shapes/spot';
 import type { SpotData } from '@marine/core/shapes/spotData';
 import { assessSpot } from '@marine/core/verdict/assess';
 import { planDepartures, type DeparturePlan } from '@marine/core/windows/plan';
-import { compareBestWindows } from '@marine/core/windows/rank';
+import { compareBestWindows } from '@marine/core/windows/window';
 import { useMemo } from 'react';
 import { useSnapshot } from 'valtio';
 

@@ -1,4 +1,4 @@
-import { compareWindows, type WindowChange } from '@marine/core/windows/changes';
+import { windowChanges, type WindowChange } from '@marine/core/windows/changes';
 import type { DeparturePlan } from '@marine/core/windows/plan';
 import { useIsFocused } from 'expo-router';
 import { useEffect, useMemo } from 'react';
@@ -20,7 +20,7 @@ export function useWindowChanges(judged: Judged, plan: DeparturePlan): WindowCha
   }, [shown, conclusive, judged, plan]);
 
   return useMemo(
-    () => (conclusive ? compareWindows(windowsSeenBefore(judged), plan.windows, judged.now) : []),
-    [conclusive, judged, plan],
+    () => (conclusive ? windowChanges(windowsSeenBefore(judged), judged) : []),
+    [conclusive, judged],
   );
 }

@@ -3,9 +3,24 @@ import { HOUR_MS } from '../time';
 import { verdictAt } from '../verdict/assess';
 import type { Assessment } from '../verdict/assess';
 import { weightOf } from '../verdict/factor';
+import type { MeasuredFactor } from '../verdict/factor';
 import { valueFactors } from '../verdict/limits';
 import type { Run } from './runs';
-import type { Dissent, WindowAgreement } from './window';
+
+/** A model whose own values would not leave every hour Green, with the worst of them. */
+export type Dissent = {
+  readonly model: string;
+  readonly time: number;
+  readonly factor: MeasuredFactor;
+};
+
+export type ModelVotes = {
+  readonly agreeing: readonly string[];
+  readonly dissenting: readonly Dissent[];
+};
+
+/** In a bay there are no wave models: each weather model carries its own wave estimate. */
+export type WindowAgreement = { readonly weather: ModelVotes; readonly wave: ModelVotes };
 
 type Vote = { weather: boolean; dissent: Dissent | null };
 

@@ -1,25 +1,37 @@
 import { waterTemperature } from '../conditions/buoys';
+import type { BuoyReading } from '../conditions/buoys';
 import { maxBy } from '../lists';
 import type { BoatType } from '../shapes/boat';
-import { intersect } from '../span';
 import { isUnder } from '../thresholds';
-import { tideAt } from '../tides/height';
-import { turnsWithin } from '../tides/events';
 import { HOUR_MS } from '../time';
 import { verdictAt, verdictsWithin } from '../verdict/assess';
 import type { Assessment, SpotQuery } from '../verdict/assess';
+import type { Factor } from '../verdict/factor';
 import type { Run } from './runs';
-import type { Caution } from './window';
+
+export type Caution = Readonly<
+  | {
+      kind: 'red-after';
+      /** The first Red hour, and its worst factor. */
+      time: number;
+      factor: Factor;
+      /** How far that factor's quantity climbs while it stays Red. Null for an alert. */
+      peak: Readonly<{ time: number; value: number; windDirDeg: number | null }> | null;
+    }
+  | { kind: 'offshore-wind'; time: number; windKn: number; windDirDeg: number }
+  | { kind: 'fog-in-some-models'; time: number; models: readonly string[] }
+  | { kind: 'cold-water'; reading: BuoyReading }
+>;
 
 const RED_AFTER_WITHIN_MS = 2 * HOUR_MS;
-const BAR_WAVE_M = 1;
 const OFFSHORE_WIND_KN = 6;
 const OFFSHORE_WITHIN_DEG = 67.5;
 const BLOWN_OFFSHORE: BoatType[] = ['kayak', 'sup', 'dinghy'];
 const COLD_WATER_C = 15.5;
 
 type Query = SpotQuery & { assessment: Assessment };
-type Check = (run: Run, query: Query) => Caution | null;
+type Stretch = Omit<Run, 'sun'>;
+type Check = (run: Stretch, query: Query) => Caution | null;
 
 const redAfter: Check = ({ end }, { assessment }) => {
   const soon = verdictsWithin(assessment, { start: end, end: end + RED_AFTER_WITHIN_MS + 1 });
@@ -38,22 +50,6 @@ const redAfter: Check = ({ end }, { assessment }) => {
     }
   }
   return { kind: 'red-after', time: first.time, factor, peak };
-};
-
-const ebbAtBar: Check = (run, { spot, data }) => {
-  if (!spot.bar) return null;
-  const tides = data.tides.answer;
-  for (const hour of run.hours) {
-    const waveM = hour.conditions?.waveM ?? 0;
-    if (isUnder(waveM, BAR_WAVE_M)) continue;
-    const span = intersect(run, { start: hour.time, end: hour.time + HOUR_MS });
-    const time =
-      tideAt(tides, span.start)?.trend === 'falling'
-        ? span.start
-        : turnsWithin(tides, span).find(({ type }) => type === 'H')?.time;
-    if (time !== undefined) return { kind: 'bar', time, waveM };
-  }
-  return null;
 };
 
 const degreesApart = (a: number, b: number): number => Math.abs(((a - b + 900) % 360) - 180);
@@ -79,9 +75,6 @@ const fogInSomeModels: Check = (run) => {
   return { kind: 'fog-in-some-models', time: Math.max(foggy[0]!.time, run.start), models };
 };
 
-const strongCurrents: Check = (_, { spot }) =>
-  spot.strongCurrents ? { kind: 'strong-currents' } : null;
-
 const coldWater: Check = (_, { data, now }) => {
   const buoys = data.buoys.answer;
   // Aged as of when it was saved, so that the caution stays with an offline forecast.
@@ -90,7 +83,8 @@ const coldWater: Check = (_, { data, now }) => {
   return reading && isUnder(reading.value, COLD_WATER_C) ? { kind: 'cold-water', reading } : null;
 };
 
-const CHECKS = [redAfter, ebbAtBar, offshoreWind, fogInSomeModels, strongCurrents, coldWater];
+const CHECKS = [redAfter, offshoreWind, fogInSomeModels, coldWater];
 
-export const cautionsFor = (run: Run, query: Query): Caution[] =>
+/** For a window or a trip, most serious first. */
+export const cautionsFor = (run: Stretch, query: Query): Caution[] =>
   CHECKS.flatMap((check) => check(run, query) ?? []);

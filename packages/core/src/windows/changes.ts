@@ -1,45 +1,93 @@
 import { maxBy } from '../lists';
 import { intersect, lengthOf, overlaps } from '../span';
 import type { Span } from '../span';
-import { pacificDaysBetween } from '../time';
-import { SHORTEST_WINDOW_MS } from './runs';
-import type { WindowEnding } from './window';
+import { HOUR_MS, pacificDaysBetween, startOfPacificDay } from '../time';
+import { verdictsWithin } from '../verdict/assess';
+import type { HourVerdict } from '../verdict/assess';
+import { isGap } from '../verdict/factor';
+import { daylightWithin, findRuns } from './runs';
+import { worstOf } from './trip';
+import type { Worst } from './trip';
+import type { PlanQuery } from './window';
 
-/** All that needs to be kept of a window that the user saw. A `DepartureWindow` is one. */
-export type SeenWindow = Span & { readonly ending?: Pick<WindowEnding, 'cause'> };
+/** A window that the user was shown. */
+export type SeenWindow = Span & {
+  /** When it was first shown to have changed. From then on, passing time takes nothing from it. */
+  readonly changedAt?: number;
+};
 
-export type WindowChange<Current extends Span = Span> = Readonly<
-  | { kind: 'shrank' | 'moved'; previous: Span; current: Current }
-  | { kind: 'vanished'; previous: Span }
+export type WindowChange = Readonly<
+  { previous: Span; cause: Worst } & (
+    | { kind: 'shrank' | 'moved'; current: Span }
+    /** `closed` is a window that was under way. */
+    | { kind: 'vanished' | 'closed'; current: null }
+  )
 >;
 
-/**
- * How each window that the user saw has got worse. Time passing and windows growing are not
- * changes. Compare plans for the same boat, and only once `current` is no longer pending.
- */
-export function compareWindows<Current extends Span>(
-  previous: readonly SeenWindow[],
-  current: readonly Current[],
-  now: number,
-): WindowChange<Current>[] {
-  const fresh = current.filter((window) => !previous.some((seen) => overlaps(seen, window)));
-  return previous.flatMap((seen): WindowChange<Current>[] => {
-    const was = { start: seen.start, end: seen.end };
-    const left = intersect(was, { start: now, end: Infinity });
-    if (lengthOf(left) < SHORTEST_WINDOW_MS) return [];
+type Query = Pick<PlanQuery, 'spot' | 'assessment' | 'now'>;
 
-    const heir = maxBy(current, (window) =>
-      overlaps(window, left) ? lengthOf(intersect(window, left)) : null,
-    );
-    if (!heir) {
-      const sameDay = fresh.find((window) => pacificDaysBetween(window.start, was.start) === 0);
-      return sameDay
-        ? [{ kind: 'moved', previous: was, current: sameDay }]
-        : [{ kind: 'vanished', previous: was }];
-    }
-    if (heir.start <= left.start && heir.end >= left.end) return [];
-    const gained =
-      heir.start < was.start || (heir.end > was.end && seen.ending?.cause !== 'horizon');
-    return [{ kind: gained ? 'moved' : 'shrank', previous: was, current: heir }];
-  });
+// Gaps sort last, so the first factor is a gap only when they all are.
+const hasBadWeather = ({ level, factors: [worst] }: HourVerdict): boolean =>
+  level !== null && worst !== undefined && !isGap(worst);
+
+function changeOf(seen: SeenWindow, all: readonly Span[], query: Query): WindowChange | null {
+  const { spot, assessment, now } = query;
+  const previous = { start: seen.start, end: seen.end };
+  const from = Math.max(seen.changedAt ?? now, startOfPacificDay(seen.start));
+  const left = intersect(previous, { start: from, end: Infinity });
+  if (lengthOf(left) <= 0) return null;
+  const cause = worstOf(verdictsWithin(assessment, left).filter(hasBadWeather), left.start);
+  if (!cause) return null;
+
+  // A gap in data is not weather, so the window keeps the hours that only a gap has taken.
+  const stillCounts = (hour: HourVerdict) =>
+    overlaps(previous, { start: hour.time, end: hour.time + HOUR_MS })
+      ? !hasBadWeather(hour)
+      : hour.level === 'green';
+  const day = daylightWithin(spot, { start: from, end: startOfPacificDay(seen.start, 1) });
+  const runs = findRuns(assessment, day, stillCounts);
+  const heir =
+    maxBy(runs, (run) => (overlaps(run, left) ? lengthOf(intersect(run, left)) : null)) ??
+    runs.find((run) => !all.some((known) => overlaps(known, run)));
+  if (!heir) {
+    return { kind: seen.start <= from ? 'closed' : 'vanished', previous, cause, current: null };
+  }
+  const gained = heir.start < seen.start || heir.end > seen.end;
+  const current = { start: heir.start, end: heir.end };
+  return { kind: gained ? 'moved' : 'shrank', previous, cause, current };
 }
+
+/**
+ * How the weather has made each seen window worse. Time passing, windows growing and missing data
+ * are not changes. `seen` must be for the same boat.
+ */
+export const windowChanges = (seen: readonly SeenWindow[], query: Query): WindowChange[] =>
+  seen.flatMap((window) => changeOf(window, seen, query) ?? []);
+
+/**
+ * What to remember once `shown` is on screen. A window that has changed keeps its old times, so
+ * that its note outlives later refreshes. One that is only out of sight, being nearly over or short
+ * of data, is kept in case it closes.
+ */
+export function rememberWindows(
+  seen: readonly SeenWindow[],
+  shown: readonly Span[],
+  query: Query,
+): SeenWindow[] {
+  const kept = seen.flatMap((window): SeenWindow[] => {
+    const { start, end, changedAt = query.now } = window;
+    if (pacificDaysBetween(query.now, start) < 0) return [];
+    if (changeOf(window, seen, query)) return [{ start, end, changedAt }];
+    const left = intersect(window, { start: query.now, end: Infinity });
+    const replaced = shown.some((other) => other.start <= left.start && other.end >= left.end);
+    return replaced || lengthOf(left) <= 0 ? [] : [{ start, end }];
+  });
+  const added = shown
+    .filter((window) => !kept.some((other) => overlaps(other, window)))
+    .map(({ start, end }) => ({ start, end }));
+  return [...kept, ...added].sort((a, b) => a.start - b.start);
+}
+
+/** `seen` without the windows whose notes the user has dismissed. */
+export const forgetChanged = (seen: readonly SeenWindow[], query: Query): SeenWindow[] =>
+  seen.filter((window) => !changeOf(window, seen, query));

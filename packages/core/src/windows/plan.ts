@@ -1,35 +1,32 @@
+import { endOfForecastWeek, WINDOW_LIST_MS } from '../horizons';
 import { firstBy } from '../lists';
 import type { BoatProfile } from '../shapes/boat';
+import { intersect, lengthOf, overlaps } from '../span';
 import type { Span } from '../span';
-import { HOUR_MS, MINUTE_MS } from '../time';
+import { daylightOn } from '../sun/times';
+import { MINUTE_MS } from '../time';
 import { assessSpot, verdictsWithin } from '../verdict/assess';
-import type { HourVerdict } from '../verdict/assess';
-import { describeWindow } from './describe';
-import type { PlanQuery } from './describe';
 import { closestMiss, tallyDaylight } from './obstacles';
 import type { ClosestMiss, DaylightTally } from './obstacles';
-import { bestFirst } from './rank';
-import { daylightWithin, findRuns } from './runs';
-import type { DepartureWindow } from './window';
+import { daylightWithin, findRuns, SHORTEST_WINDOW_MS } from './runs';
+import { bestFirst, describeWindows } from './window';
+import type { DepartureWindow, PlanQuery } from './window';
 
-const HORIZON_MS = 48 * HOUR_MS;
-
-export type NoWindow = DaylightTally & {
-  readonly closestMiss: ClosestMiss | null;
-  /** The first window that the forecast holds beyond the 48 hours. */
-  readonly later: DepartureWindow | null;
-};
+export type NoWindow = DaylightTally & { readonly closestMiss: ClosestMiss | null };
 
 export type DeparturePlan = {
-  /** Only `none` means that a forecast was judged and has no window. */
+  /** Of the next 48 hours. Only `none` means that a forecast was judged and has no window. */
   readonly status: 'found' | 'none' | 'pending' | 'no-forecast';
   /** Data is still loading, so even windows that were found may change. */
   readonly pending: boolean;
-  /** In time order. */
+  /** Every window to the end of the seventh day, in time order: `windows`, then `later`. */
+  readonly week: readonly DepartureWindow[];
+  /** Those that have 2 h within the next 48. Each runs to its real end. */
   readonly windows: readonly DepartureWindow[];
+  readonly later: readonly DepartureWindow[];
   /** One of `windows`. It is too short for the trip only when they all are. */
   readonly best: DepartureWindow | null;
-  /** The 48 hours searched. */
+  /** The next 48 hours. */
   readonly searched: Span;
   readonly forecastEnd: number | null;
   /** The forecast ends while the 48 hours still have daylight. */
@@ -38,62 +35,82 @@ export type DeparturePlan = {
   readonly noWindow: NoWindow | null;
 };
 
-const isGreen = ({ level }: HourVerdict): boolean => level === 'green';
-
-function laterWindow(query: PlanQuery, start: number): DepartureWindow | null {
-  const { spot, assessment } = query;
-  // Searched from now, so that a window astride the end of the 48 hours keeps its true start.
-  const end = assessment.hours[assessment.hours.length - 1]!.time + HOUR_MS;
-  const [run] = findRuns(assessment, daylightWithin(spot, { start, end }), isGreen);
-  return run ? describeWindow(run, query) : null;
-}
-
 export function planDepartures(query: PlanQuery): DeparturePlan {
   const { spot, assessment, now } = query;
   const { pending, forecastEnd } = assessment;
   const start = Math.floor(now / MINUTE_MS) * MINUTE_MS;
-  const searched = { start, end: start + HORIZON_MS };
-  const daylight = daylightWithin(spot, searched);
-  const windows = findRuns(assessment, daylight, isGreen).map((run) => describeWindow(run, query));
+  const searched = { start, end: start + WINDOW_LIST_MS };
+  const days = daylightWithin(spot, { start, end: endOfForecastWeek(now) });
+  const runs = findRuns(assessment, days, ({ level }) => level === 'green');
+  const week = describeWindows(runs, query);
+  const windows = week.filter((each) => lengthOf(intersect(each, searched)) >= SHORTEST_WINDOW_MS);
 
+  const daylight = days
+    .filter((day) => overlaps(day, searched))
+    .map((day) => ({ ...day, ...intersect(day, searched) }));
   const hasForecast = daylight.some((day) =>
     verdictsWithin(assessment, day).some(({ conditions }) => conditions),
   );
-  const status = windows.length
-    ? 'found'
-    : pending
-      ? 'pending'
-      : hasForecast
-        ? 'none'
-        : 'no-forecast';
+  const whyNone = pending ? 'pending' : hasForecast ? 'none' : 'no-forecast';
+  const status = windows.length ? 'found' : whyNone;
   return {
     status,
     pending,
+    week,
     windows,
+    later: week.slice(windows.length),
     best: firstBy(windows, bestFirst),
     searched,
     forecastEnd,
     stopsEarly: hasForecast && daylight.some(({ end }) => end > forecastEnd!),
     noWindow:
       status === 'none'
-        ? {
-            ...tallyDaylight(assessment, daylight),
-            closestMiss: closestMiss(assessment, daylight),
-            later: laterWindow(query, start),
-          }
+        ? { ...tallyDaylight(assessment, daylight), closestMiss: closestMiss(assessment, daylight) }
         : null,
   };
 }
 
+export type DayPlan = Readonly<
+  { /** What is left of the day's daylight. */ daylight: Span } & (
+    | { status: 'found'; best: DepartureWindow }
+    | { status: 'none'; best: null; noWindow: NoWindow }
+    /** `over` is a day with too little daylight left for any window. */
+    | { status: 'pending' | 'no-forecast' | 'over'; best: null }
+  )
+>;
+
+/** The best window of the Pacific day that holds `day`, or what rules that day out. */
+export function planDay(
+  { spot, assessment }: Pick<PlanQuery, 'spot' | 'assessment'>,
+  plan: DeparturePlan,
+  day: number,
+): DayPlan {
+  const sun = daylightOn(spot, day);
+  const daylight = intersect(sun, { start: plan.searched.start, end: Infinity });
+  if (plan.pending) return { status: 'pending', best: null, daylight };
+  if (lengthOf(daylight) < SHORTEST_WINDOW_MS) return { status: 'over', best: null, daylight };
+
+  const windows = plan.week.filter((window) => overlaps(window, sun));
+  if (windows.length) return { status: 'found', best: firstBy(windows, bestFirst)!, daylight };
+
+  const days = [{ ...daylight, sun }];
+  const tally = tallyDaylight(assessment, days);
+  if (!tally.blockers.length) return { status: 'no-forecast', best: null, daylight };
+  const noWindow = { ...tally, closestMiss: closestMiss(assessment, days) };
+  return { status: 'none', best: null, daylight, noWindow };
+}
+
 export type BoatWindow = { readonly boat: BoatProfile; readonly best: DepartureWindow };
 
-/** Those of `boats` that have a window here, each with its best. */
-export function boatsWithWindows(
+/** Those of `boats` that do better than `plan`: a window where it has none, or one that fits. */
+export function boatsWithBetterWindows(
   boats: readonly BoatProfile[],
   query: Omit<PlanQuery, 'boat' | 'assessment'>,
+  plan: DeparturePlan,
 ): BoatWindow[] {
+  if (plan.pending || plan.best?.fitsTrip) return [];
   return boats.flatMap((boat) => {
     const { best } = planDepartures({ ...query, boat, assessment: assessSpot({ ...query, boat }) });
-    return best ? [{ boat, best }] : [];
+    return best && (best.fitsTrip || !plan.best) ? [{ boat, best }] : [];
   });
 }

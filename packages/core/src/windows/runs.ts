@@ -23,11 +23,12 @@ export function daylightWithin(position: Position, span: Span): Daylight[] {
   return days;
 }
 
-/** Every unbroken run of accepted hours that, cut to the daylight, is long enough for a window. */
+/** Every unbroken run of accepted hours that, cut to the daylight, is long enough. */
 export function findRuns(
   assessment: Assessment,
   daylight: readonly Daylight[],
   accept: (hour: HourVerdict) => boolean,
+  shortestMs = SHORTEST_WINDOW_MS,
 ): Run[] {
   const runs: Run[] = [];
   for (const day of daylight) {
@@ -38,7 +39,7 @@ export function findRuns(
       if (index > first) {
         const whole = { start: hours[first]!.time, end: hours[index - 1]!.time + HOUR_MS };
         const { start, end } = intersect(whole, day);
-        if (end - start >= SHORTEST_WINDOW_MS) {
+        if (end - start >= shortestMs) {
           runs.push({ start, end, sun: day.sun, hours: hours.slice(first, index) });
         }
       }

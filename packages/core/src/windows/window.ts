@@ -1,17 +1,34 @@
-import type { BuoyReading } from '../conditions/buoys';
+import { FOG_VISIBILITY_KM } from '../conditions/fog';
+import { maxBy } from '../lists';
+import type { BoatProfile } from '../shapes/boat';
+import { lengthOf } from '../span';
 import type { Span } from '../span';
-import type { TideTurn } from '../tides/events';
-import type { TideState } from '../tides/height';
-import type { Factor, MeasuredFactor, Quantity } from '../verdict/factor';
+import { isUnder } from '../thresholds';
+import { MINUTE_MS, pacificDaysBetween } from '../time';
+import { verdictAt, verdictsWithin } from '../verdict/assess';
+import type { Assessment, SpotQuery } from '../verdict/assess';
+import { isGap, shareOfLimit } from '../verdict/factor';
+import type { Factor, GapFactor, Quantity } from '../verdict/factor';
+import { LIMITED } from '../verdict/limits';
+import { agreementOn } from './agreement';
+import type { WindowAgreement } from './agreement';
+import { cautionsFor } from './cautions';
+import type { Caution } from './cautions';
+import { findRuns } from './runs';
+import type { Run } from './runs';
+
+export type PlanQuery = SpotQuery & {
+  /** What `assessSpot` gave for the same spot, data, boat and time. */
+  assessment: Assessment;
+  tripHours: number;
+};
 
 /** `conditions` is an hour that turns Green. */
 export type WindowOpening = 'now' | 'sunrise' | 'conditions';
 
 export type WindowEnding = Readonly<
   /** The worst factor of the hour that follows. */
-  | { cause: 'factor'; factor: Factor }
-  /** `horizon` is the end of the 48 hours; the Green hours go on. */
-  | { cause: 'sunset' | 'forecast-end' | 'horizon' }
+  { cause: 'factor'; factor: Factor } | { cause: 'sunset' | 'forecast-end' }
 >;
 
 /** The quantity that comes nearest to its limit, at the hour when it does. */
@@ -24,54 +41,139 @@ export type LimitingFactor = {
   readonly share: number;
 };
 
-/** A model whose own values would not leave every hour Green, with the worst of them. */
-export type Dissent = {
-  readonly model: string;
-  readonly time: number;
-  readonly factor: MeasuredFactor;
-};
-
-export type ModelVotes = {
-  readonly agreeing: readonly string[];
-  readonly dissenting: readonly Dissent[];
-};
-
-/** In a bay there are no wave models: each weather model carries its own wave estimate. */
-export type WindowAgreement = { readonly weather: ModelVotes; readonly wave: ModelVotes };
-
-export type Caution = Readonly<
-  | {
-      kind: 'red-after';
-      /** The first Red hour, and its worst factor. */
-      time: number;
-      factor: Factor;
-      /** How far that factor's quantity climbs while it stays Red. Null for an alert. */
-      peak: Readonly<{ time: number; value: number; windDirDeg: number | null }> | null;
-    }
-  /** A falling tide against waves at a bar, from `time`. */
-  | { kind: 'bar'; time: number; waveM: number }
-  | { kind: 'offshore-wind'; time: number; windKn: number; windDirDeg: number }
-  | { kind: 'fog-in-some-models'; time: number; models: readonly string[] }
-  | { kind: 'strong-currents' }
-  | { kind: 'cold-water'; reading: BuoyReading }
->;
-
-export type WindowTide = {
-  readonly atStart: TideState;
-  readonly atEnd: TideState;
-  readonly turns: readonly TideTurn[];
+export type WantedWind = {
+  /** The longest stretch of the window that has it. */
+  readonly span: Span | null;
+  /** The share of the trip that this stretch can hold, from 0 to 1. */
+  readonly share: number;
 };
 
 /** `start` and `end` are whole minutes. `end` is the time to be back by. */
 export type DepartureWindow = Span & {
   readonly opening: WindowOpening;
+  /** Missing data, not weather, sets the start, so it may move with the clock and is no promise. */
+  readonly gapBefore: GapFactor | null;
   readonly ending: WindowEnding;
   readonly limiting: LimitingFactor;
   readonly agreement: WindowAgreement;
   readonly fitsTrip: boolean;
   /** The latest start for the trip; null when the window is too short for it. */
   readonly leaveBy: number | null;
-  /** Most serious first. */
   readonly cautions: readonly Caution[];
-  readonly tide: WindowTide | null;
+  /** Null for a boat that wants none. */
+  readonly wantedWind: WantedWind | null;
+  /** Only the bar is Yellow between these two windows, and this is one of them. */
+  readonly barCrossing: Readonly<{ out: Span; back: Span }> | null;
 };
+
+const spanOf = ({ start, end }: Span): Span => ({ start, end });
+
+// To the minute, since typed times give lengths such as 2⅓ hours.
+const tripLengthMs = (hours: number): number => Math.round(hours * 60) * MINUTE_MS;
+
+function limitingFactor(run: Run, boat: BoatProfile): LimitingFactor {
+  const limits = [
+    ...LIMITED.map(({ quantity, field, limitField }) => ({
+      quantity,
+      field,
+      limit: boat[limitField],
+    })),
+    { quantity: 'period', field: 'wavePeriodS', limit: boat.minPeriodS } as const,
+    { quantity: 'visibility', field: 'visibilityKm', limit: FOG_VISIBILITY_KM } as const,
+  ];
+  let nearest: LimitingFactor | undefined;
+  for (const { quantity, field, limit } of limits) {
+    for (const { time, conditions } of run.hours) {
+      const value = conditions![field];
+      if (value === null) continue;
+      const share = shareOfLimit(quantity, value, limit);
+      if (!nearest || share > nearest.share) nearest = { quantity, time, value, limit, share };
+    }
+  }
+  // A Green hour always has wind, gust, wave and visibility values.
+  return nearest!;
+}
+
+function endingOf(run: Run, assessment: Assessment): WindowEnding {
+  if (run.end === run.sun.end) return { cause: 'sunset' };
+  const { level, factors } = verdictAt(assessment, run.end);
+  return level ? { cause: 'factor', factor: factors[0]! } : { cause: 'forecast-end' };
+}
+
+function wantedWindIn(run: Run, { assessment, boat, tripHours }: PlanQuery): WantedWind | null {
+  const wanted = (boat as { wantedWindKn?: number }).wantedWindKn;
+  if (!wanted) return null;
+  const breezes = findRuns(
+    assessment,
+    [run],
+    ({ conditions }) => !isUnder(conditions!.windKn!, wanted),
+    0,
+  );
+  const longest = maxBy(breezes, lengthOf);
+  return {
+    span: longest && spanOf(longest),
+    share: longest ? Math.min(1, lengthOf(longest) / tripLengthMs(tripHours)) : 0,
+  };
+}
+
+function barCrossing(out: Run | undefined, back: Run | undefined, assessment: Assessment) {
+  if (!out || !back || out.sun.start !== back.sun.start) return null;
+  const onlyTheBar = verdictsWithin(assessment, { start: out.end, end: back.start }).every(
+    ({ level, factors }) => level !== null && factors.every(({ rule }) => String(rule) === 'bar'),
+  );
+  return onlyTheBar ? { out: spanOf(out), back: spanOf(back) } : null;
+}
+
+/** Everything that a skipper needs to know of each run of Green hours. They come in time order. */
+export function describeWindows(runs: readonly Run[], query: PlanQuery): DepartureWindow[] {
+  const { assessment, boat, now, tripHours } = query;
+  return runs.map((run, index) => {
+    const { start, end } = run;
+    const opening = start <= now ? 'now' : start === run.sun.start ? 'sunrise' : 'conditions';
+    const [before] = verdictAt(assessment, start - 1).factors;
+    const leaveBy = end - tripLengthMs(tripHours);
+    return {
+      start,
+      end,
+      opening,
+      gapBefore: opening === 'conditions' && before && isGap(before) ? before : null,
+      ending: endingOf(run, assessment),
+      limiting: limitingFactor(run, boat),
+      agreement: agreementOn(run, assessment, boat),
+      fitsTrip: leaveBy >= start,
+      leaveBy: leaveBy >= start ? leaveBy : null,
+      cautions: cautionsFor(run, query),
+      wantedWind: wantedWindIn(run, query),
+      barCrossing:
+        barCrossing(run, runs[index + 1], assessment) ??
+        barCrossing(runs[index - 1], run, assessment),
+    };
+  });
+}
+
+type Order = (a: DepartureWindow, b: DepartureWindow) => number;
+
+const turnsRedAfter = ({ cautions }: DepartureWindow): boolean =>
+  cautions.some(({ kind }) => kind === 'red-after');
+
+// Counted in place of agreement, because bays and later days have fewer models.
+const dissenting = ({ agreement: { weather, wave } }: DepartureWindow): number =>
+  weather.dissenting.length + wave.dissenting.length;
+
+const betterOrSoonerFirst: Order = (a, b) =>
+  Number(b.fitsTrip) - Number(a.fitsTrip) ||
+  Number(turnsRedAfter(a)) - Number(turnsRedAfter(b)) ||
+  (b.wantedWind?.share ?? 0) - (a.wantedWind?.share ?? 0) ||
+  dissenting(a) - dissenting(b) ||
+  pacificDaysBetween(b.start, a.start);
+
+/** Orders one spot's windows. */
+export const bestFirst: Order = (a, b) =>
+  betterOrSoonerFirst(a, b) || a.limiting.share - b.limiting.share || a.start - b.start;
+
+/**
+ * Orders spots by their best windows, those with none last. A wider margin is not worth a longer
+ * drive, so the rest tie: list the spots nearest first.
+ */
+export const compareBestWindows = (a: DepartureWindow | null, b: DepartureWindow | null): number =>
+  a && b ? betterOrSoonerFirst(a, b) : Number(!a) - Number(!b);

@@ -2,21 +2,18 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
 import { DEFAULT_BOAT } from '../../src/shapes/boat';
-import { boatsWithWindows } from '../../src/windows/plan';
+import { boatsWithBetterWindows, planDay } from '../../src/windows/plan';
 import { buildAlert } from '../support/answers';
 import { at, during, everyFeed, FIRST_LOAD, NO_COPY, scene, together } from '../support/scene';
 
 const ROUGH = during(0, 200, { waveM: 2 });
 
 test('with every hour Red there is no window and no closest miss', () => {
-  const { status, best, noWindow } = scene({
+  const { status, best, noWindow, later } = scene({
     sea: ROUGH,
     weather: during(10, 13, { gustKn: 15 }),
   }).plan;
-  assert.deepEqual(
-    [status, best, noWindow.closestMiss, noWindow.later],
-    ['none', null, null, null],
-  );
+  assert.deepEqual([status, best, noWindow.closestMiss, later], ['none', null, null, []]);
   assert.equal(noWindow.daylightHours, 32);
   assert.deepEqual(
     noWindow.blockers.map(({ cause, hours, worst }) => [cause, hours, worst.rule]),
@@ -71,16 +68,49 @@ test('lone Green hours and hours past the forecast are counted apart', () => {
   assert.deepEqual([greenHours, unratedHours], [1, 16]);
 });
 
-test('a window astride the end of the 48 h is offered whole', () => {
-  const { later } = scene({ now: at(9), sea: during(0, 56, { waveM: 2 }) }).plan.noWindow;
-  assert.deepEqual([later.start, later.ending.cause], [at(56), 'sunset']);
+test('a window astride the end of the 48 h comes later, whole, and is not the best', () => {
+  const { status, best, later } = scene({ now: at(9), sea: during(0, 56, { waveM: 2 }) }).plan;
+  assert.deepEqual(
+    [status, best, later[0].start, later[0].ending.cause],
+    ['none', null, at(56), 'sunset'],
+  );
 });
 
-test('other boats that would have a window are found', () => {
+test('another boat is offered when it has the window that this one lacks, or one that fits', () => {
   const skiff = { ...DEFAULT_BOAT, id: 'skiff', maxWaveM: 3 };
-  const found = boatsWithWindows([DEFAULT_BOAT, skiff], scene({ sea: ROUGH }).query);
-  assert.deepEqual(
-    found.map(({ boat, best }) => [boat.id, best.start]),
-    [['skiff', at(5, 46)]],
+  const offered = (changes) => {
+    const { query, plan } = scene(changes);
+    return boatsWithBetterWindows([DEFAULT_BOAT, skiff], query, plan).map(({ boat }) => boat.id);
+  };
+  const shortMornings = (waveM) => together(during(9, 24, { waveM }), during(33, 200, { waveM }));
+  assert.deepEqual(offered({}), []);
+  assert.deepEqual(offered({ sea: ROUGH }), ['skiff']);
+  assert.deepEqual(offered({ sea: shortMornings(0.8), tripHours: 6 }), ['skiff']);
+  assert.deepEqual(offered({ sea: shortMornings(0.55), tripHours: 6, boat: { maxWaveM: 0.6 } }), [
+    'default-kayak',
+    'skiff',
+  ]);
+});
+
+test('a start that missing buoys set is marked as no promise', () => {
+  const [first, next] = scene({ now: at(9), feeds: { buoys: NO_COPY } }).plan.windows;
+  assert.deepEqual([first.start, first.gapBefore.rule], [at(11), 'unavailable']);
+  assert.equal(next.gapBefore, null);
+});
+
+test('each day has its best window, or what rules it out', () => {
+  const { query, assessment, plan } = scene({
+    now: at(19),
+    hoursAhead: 100,
+    sea: during(48, 72, { waveM: 2 }),
+  });
+  const days = [0, 24, 48, 96, 144].map((hour) =>
+    planDay({ ...query, assessment }, plan, at(hour)),
   );
+  assert.deepEqual(
+    days.map(({ status }) => status),
+    ['over', 'found', 'none', 'found', 'no-forecast'],
+  );
+  assert.equal(days[2].noWindow.blockers[0].cause, 'wave');
+  assert.equal(days[3].best, plan.later[1]);
 });

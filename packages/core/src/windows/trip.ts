@@ -1,0 +1,59 @@
+import type { Position } from '../shapes/common';
+import type { Span } from '../span';
+import { daylightOn } from '../sun/times';
+import { HOUR_MS, MINUTE_MS, startOfHour } from '../time';
+import { verdictAt } from '../verdict/assess';
+import type { Assessment, HourVerdict } from '../verdict/assess';
+import type { Factor, Level } from '../verdict/factor';
+
+export const TRIP_MINUTES = { min: 30, max: 12 * 60 } as const;
+
+export const tripSpan = (start: number, minutes: number): Span => ({
+  start,
+  end: start + minutes * MINUTE_MS,
+});
+
+/** When a stretch of hours first reaches its worst level, and the worst factor of that hour. */
+export type Worst = { readonly time: number; readonly factor: Factor };
+
+export type TripVerdict = Span & {
+  /** The worst of the hours that it touches. An hour with no rating keeps it from being Green. */
+  readonly level: Level | null;
+  readonly worst: Worst | null;
+  readonly hours: readonly HourVerdict[];
+  readonly unratedFrom: number | null;
+  /** Set when the trip starts before it. */
+  readonly sunrise: number | null;
+  /** Set when the trip ends after it. */
+  readonly sunset: number | null;
+};
+
+/** Null when no hour is Yellow or Red. The time is never before `from`. */
+export function worstOf(hours: readonly HourVerdict[], from: number): Worst | null {
+  const first =
+    hours.find(({ level }) => level === 'red') ?? hours.find(({ level }) => level === 'yellow');
+  return first ? { time: Math.max(first.time, from), factor: first.factors[0]! } : null;
+}
+
+export function judgeTrip(
+  { spot, assessment }: { spot: Position; assessment: Assessment },
+  { start, end }: Span,
+): TripVerdict {
+  const hours: HourVerdict[] = [];
+  for (let time = startOfHour(start); time < end; time += HOUR_MS) {
+    hours.push(verdictAt(assessment, time));
+  }
+  const worst = worstOf(hours, start);
+  const unrated = hours.find(({ level }) => level === null);
+  const sun = daylightOn(spot, start);
+  return {
+    start,
+    end,
+    level: worst?.factor.level ?? (unrated ? null : 'green'),
+    worst,
+    hours,
+    unratedFrom: unrated ? Math.max(unrated.time, start) : null,
+    sunrise: start < sun.start ? sun.start : null,
+    sunset: end > sun.end ? sun.end : null,
+  };
+}
