@@ -1,5 +1,10 @@
-import { BUOY_QUANTITIES, type BuoyObs, type BuoyQuantity } from '@marine/core/shapes/weather';
-import { HOUR_MS, MINUTE_MS, toIso } from '@marine/core/time';
+import {
+  BUOY_QUANTITIES,
+  HISTORY_QUANTITIES,
+  type BuoyObs,
+  type BuoyQuantity,
+} from '@marine/core/shapes/weather';
+import { HOUR_MS, MINUTE_MS, startOfHour, toIso } from '@marine/core/time';
 
 import { fetchText } from './http';
 import { type Measure, MEASURES, parseDecimal, readMeasure } from './measures';
@@ -17,6 +22,7 @@ const COLUMNS: Record<BuoyQuantity, [name: string, measure: Measure]> = {
 
 /** Waves are on only some rows, so each value may come from this far behind the newest row. */
 const LOOK_BACK_MS = 3 * HOUR_MS;
+const HISTORY_MS = 8 * HOUR_MS;
 /** Files hold 45 days, newest first. The busiest stations write 10 rows an hour. */
 const LINES_READ = 100;
 /** A row dated further ahead than clocks can differ would pass for fresh, and hide the true ones. */
@@ -42,20 +48,27 @@ export function parseBuoyFile(text: string, now: number): BuoyReading {
   const past = dated.filter((row) => row.time <= now + CLOCK_SLACK_MS);
   // When every row is ahead, it is our clock that is wrong, and a storm must still count.
   const rows = past.length > 0 ? past : dated;
-  const recent = rows.filter((row) => Math.abs(rows[0]!.time - row.time) <= LOOK_BACK_MS);
 
-  const found = BUOY_QUANTITIES.flatMap((quantity) => {
+  function readingsOf(quantity: BuoyQuantity, withinMs: number) {
     const [name, measure] = COLUMNS[quantity];
     const unit = units[names.indexOf(name)];
-    return recent
-      .map(({ cell, time }) => ({
-        time,
-        value: readMeasure(measure, parseDecimal(cell(name)), unit),
-      }))
-      .filter(({ value }) => value !== null)
-      .slice(0, 1)
-      .map((newest) => ({ quantity, ...newest }));
-  });
+    return rows
+      .filter((row) => Math.abs(rows[0]!.time - row.time) <= withinMs)
+      .flatMap(({ cell, time }) => {
+        const value = readMeasure(measure, parseDecimal(cell(name)), unit);
+        return value === null ? [] : [{ quantity, time, value }];
+      });
+  }
+
+  function historyOf(quantity: BuoyQuantity) {
+    const oldestFirst = readingsOf(quantity, HISTORY_MS).reverse();
+    const lastOfEachHour = new Map(oldestFirst.map((each) => [startOfHour(each.time), each]));
+    return Array.from(lastOfEachHour.values(), ({ time, value }) => ({ time: toIso(time), value }));
+  }
+
+  const found = BUOY_QUANTITIES.flatMap((quantity) =>
+    readingsOf(quantity, LOOK_BACK_MS).slice(0, 1),
+  );
   if (found.length === 0) {
     throw new (rows.length > 0 ? DeadSensorsError : ProviderError)('its file holds no readings');
   }
@@ -65,6 +78,9 @@ export function parseBuoyFile(text: string, now: number): BuoyReading {
     ...Object.fromEntries(BUOY_QUANTITIES.map((quantity) => [quantity, null])),
     ...Object.fromEntries(found.map(({ quantity, value }) => [quantity, value])),
     observedAt: Object.fromEntries(found.map(({ quantity, time }) => [quantity, toIso(time)])),
+    history: Object.fromEntries(
+      HISTORY_QUANTITIES.map((quantity) => [quantity, historyOf(quantity)]),
+    ),
   };
 }
 

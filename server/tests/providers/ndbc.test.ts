@@ -23,7 +23,26 @@ describe('NDBC files', () => {
       periodS: null,
       waterTempC: null,
       observedAt: { windKn: '2027-01-06T15:40:00.000Z', waveM: '2027-01-06T15:20:00.000Z' },
+      history: {
+        windKn: [{ time: '2027-01-06T15:40:00.000Z', value: 20.03 }],
+        waveM: [{ time: '2027-01-06T15:20:00.000Z', value: 1.9 }],
+      },
     });
+  });
+
+  it('keeps the last reading of each of the past eight hours', () => {
+    const file = buoyFile(
+      { at: '2027 01 06 15 40', wave: '1.9' },
+      { at: '2027 01 06 14 50', wind: '3.0' },
+      { at: '2027 01 06 14 40', wave: '1.6' },
+      { at: '2027 01 06 14 10', wave: '1.5' },
+      { at: '2027 01 06 07 40', wave: '1.1' },
+      { at: '2027 01 06 06 40', wave: '1.0' },
+    );
+    assert.deepEqual(
+      parse(file).history.waveM.map(({ time, value }) => `${time.slice(11, 16)} ${value}`),
+      ['07:40 1.1', '14:40 1.6', '15:40 1.9'],
+    );
   });
 
   it('does not reach back more than three hours for a value', () => {

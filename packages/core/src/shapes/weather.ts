@@ -37,6 +37,10 @@ export type TideEvent = z.infer<typeof tideEventSchema>;
 export const BUOY_QUANTITIES = ['windKn', 'gustKn', 'waveM', 'periodS', 'waterTempC'] as const;
 export type BuoyQuantity = (typeof BUOY_QUANTITIES)[number];
 
+export const HISTORY_QUANTITIES = ['windKn', 'waveM'] as const;
+export type HistoryQuantity = (typeof HISTORY_QUANTITIES)[number];
+const pastReadingsSchema = z.array(z.object({ time: isoTimeSchema, value: z.number() }));
+
 export const buoyObsSchema = z.object({
   buoyId: z.string(),
   name: z.string().optional(),
@@ -50,6 +54,8 @@ export const buoyObsSchema = z.object({
   waterTempC: z.number().nullish(),
   /** When each value was read: stations report waves less often than wind. */
   observedAt: z.partialRecord(z.enum(BUOY_QUANTITIES), isoTimeSchema).optional(),
+  /** The last reading of each of the past hours, oldest first. */
+  history: z.partialRecord(z.enum(HISTORY_QUANTITIES), pastReadingsSchema).optional(),
 });
 export type BuoyObs = z.infer<typeof buoyObsSchema>;
 
