@@ -16,7 +16,7 @@ const SYMBOLS: Partial<Record<DisplayUnits[Measure], string>> = {
 };
 
 function usualDigits(measure: Measure, shown: number): number {
-  if (measure === 'height') return 1;
+  if (measure === 'height' || measure === 'current') return 1;
   return measure === 'distance' && shown < 2.95 ? 1 : 0;
 }
 

@@ -14,6 +14,7 @@ export type LinearUnit = keyof typeof PER_INSIDE_UNIT;
 
 export type DisplayUnits = {
   wind: 'kn' | 'mph' | 'kmh';
+  current: 'kn' | 'mph' | 'kmh';
   height: 'm' | 'ft';
   distance: 'km' | 'mi';
   period: 's';
@@ -34,8 +35,10 @@ export function displayUnitsFor(choices: UnitChoices, audience: Audience): Displ
   const knots =
     audience === 'boating' &&
     (choices.boatingWind === 'auto' ? !metric : choices.boatingWind === 'knots');
+  const speed = knots ? 'kn' : metric ? 'kmh' : 'mph';
   return {
-    wind: knots ? 'kn' : metric ? 'kmh' : 'mph',
+    wind: speed,
+    current: speed,
     height: metric ? 'm' : 'ft',
     distance: metric ? 'km' : 'mi',
     period: 's',

@@ -1,6 +1,7 @@
 import { z } from 'zod';
 
 import { isoTimeSchema } from './common';
+import { currentsSchema } from './currents';
 import { hourlyRowsSchema } from './hourlyRows';
 import { alertSchema, buoyObsSchema, tideEventSchema, tidePointSchema } from './weather';
 
@@ -29,6 +30,8 @@ export const answerSchemas = {
     stationName: z.string().optional(),
     /** Computed from harmonics because NOAA's predictions could not be read. */
     computed: z.boolean().optional(),
+    /** Null where the spot has no current station. */
+    currents: currentsSchema.nullish(),
   }),
   buoys: answerSchema.extend({ buoys: z.array(buoyObsSchema) }),
   alerts: answerSchema.extend({ alerts: z.array(alertSchema) }),

@@ -17,6 +17,7 @@ export const spotSchema = z.object({
   /** Every marine (PZZ), land (CAZ) and county (CAC) code whose alerts may apply. */
   alertZoneIds: z.array(z.string()),
   tideStationId: z.string().optional(),
+  currentStationId: z.string().optional(),
   buoyIds: z.array(z.string()),
   /** On the water. Neighbours on the same water share one, to spare the provider allowance. */
   forecastPoint: positionSchema,
@@ -32,6 +33,11 @@ export const spotSchema = z.object({
   /** Trips from here cross a bar. */
   bar: z.boolean().optional(),
   strongCurrents: z.boolean().optional(),
+  /** In a bay or at its mouth, where the tide makes a current. */
+  bayOrMouth: z.boolean().optional(),
+  tidePools: z.boolean().optional(),
+  /** Custom spots: on the shore beside a beach, so that a trip starts through the surf. */
+  onBeach: z.boolean().optional(),
   /** Custom spots: the bundled spot whose forecast point or fetch is used. */
   borrowedFromId: z.string().optional(),
 });

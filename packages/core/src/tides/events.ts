@@ -32,7 +32,7 @@ export const nextTurns = (tides: Tides, time: number, count: number): TideTurn[]
     .filter((turn) => turn.time > time)
     .slice(0, count);
 
-/** Lows below the datum between sunrise and sunset, when tide pools are bare. */
+/** Lows below the datum between sunrise and sunset. */
 export const daylightMinusTides = (tides: Tides, position: Position, day: number): TideTurn[] =>
   turnsWithin(tides, daylightOn(position, day)).filter(
     ({ type, heightM }) => type === 'L' && heightM < 0,

@@ -45,6 +45,33 @@ const envelope = (fetchedAt, ...names) => ({
   })),
 });
 
+/** Slack, ebb, slack and flood in turn, 3 h apart, with a peak of the ebb at `ebbAt`. */
+export function buildCurrents(
+  from,
+  to,
+  { floodKn = 0.3, ebbKn = 0.3, ebbAt = from + 3 * HOUR_MS, ...station } = {},
+) {
+  const cycle = [
+    { type: 'ebb', speedKn: ebbKn },
+    { type: 'slack', speedKn: 0 },
+    { type: 'flood', speedKn: floodKn },
+    { type: 'slack', speedKn: 0 },
+  ];
+  const first = ebbAt - Math.ceil((ebbAt - from) / (12 * HOUR_MS)) * 12 * HOUR_MS;
+  return {
+    stationId: 'PCT0556',
+    stationName: 'Point Cavallo',
+    distanceKm: 2.8,
+    floodSetDeg: 87,
+    ebbSetDeg: 256,
+    events: times(first, to + 6 * HOUR_MS, 3 * HOUR_MS).map((time, index) => ({
+      time: toIso(time),
+      ...cycle[index % 4],
+    })),
+    ...station,
+  };
+}
+
 /**
  * The backend's four answers, calm unless changed. `weather` and `sea` are an object of changes,
  * or a function of the hour (epoch ms) and model id that returns one.
@@ -59,6 +86,7 @@ export function buildAnswers({
   waveModels = WAVE_MODELS,
   alerts = [],
   buoys = [],
+  currents = undefined,
 }) {
   const from = startOfPacificDay(fetchedAt);
   const to = startOfHour(fetchedAt) + hoursAhead * HOUR_MS;
@@ -90,6 +118,7 @@ export function buildAnswers({
         type: index % 2 ? 'L' : 'H',
       })),
       curve: times(from, to + HOUR_MS, 30 * MINUTE_MS).map(tideAt),
+      ...(currents !== undefined && { currents: currents && buildCurrents(from, to, currents) }),
     },
     buoys: { ...envelope(fetchedAt, SOURCE_NAMES.buoys), buoys },
     alerts: { ...envelope(fetchedAt, SOURCE_NAMES.alerts), alerts },

@@ -1,0 +1,53 @@
+import { hazardOf, type Hazard } from '../alerts/classify';
+import { alertSpan } from '../alerts/timing';
+import type { Spot } from '../shapes/spot';
+import type { Alert } from '../shapes/weather';
+import { overlaps } from '../span';
+import { HOUR_MS, startOfHour } from '../time';
+import { conditionsAt, type HourConditions } from './hours';
+
+const GRAVITY = 9.81;
+
+/** Komar and Gaughan's breaker height, from the height and period in deep water. */
+export const breakerHeightM = (waveM: number, periodS: number): number =>
+  0.39 * GRAVITY ** 0.2 * (periodS * waveM ** 2) ** 0.4;
+
+/** Estimated breakers on an exposed beach. Null with no height or no period. */
+export function surfHeightM({ waveM, rows }: HourConditions): number | null {
+  let periodS = 0;
+  for (const row of rows) periodS = Math.max(periodS, row.wavePeriodS ?? 0);
+  // The open ocean is never flat: there a height of 0 is a model's fill value.
+  return waveM && periodS ? breakerHeightM(waveM, periodS) : null;
+}
+
+export const launchesThroughSurf = (spot: Spot): boolean =>
+  spot.water === 'open' && (spot.kind === 'beach' || Boolean(spot.onBeach));
+
+/** Breakers of this height wash over a reef at low tide. */
+const HEAVY_SURF_M = 2;
+/** People are on the rocks this long before and after the low. */
+const TIDE_POOL_VISIT_MS = HOUR_MS;
+// Sneaker waves are warned of in a Beach Hazards Statement.
+const SHORE_HAZARDS: Hazard[] = ['tsunami', 'surf', 'beach', 'tropical', 'coastal-flood'];
+
+type Shore = {
+  spot: Spot;
+  hours: readonly HourConditions[];
+  /** Null when they could not be checked. */
+  alerts: readonly Alert[] | null;
+};
+
+/** Whether to suggest tide pools at a minus tide. Surf or alerts that are not known count against. */
+export function isGoodForTidePools({ spot, hours, alerts }: Shore, lowAt: number): boolean {
+  if (!spot.tidePools || !alerts) return false;
+  const visit = { start: lowAt - TIDE_POOL_VISIT_MS, end: lowAt + TIDE_POOL_VISIT_MS };
+  const isWarnedOf = (alert: Alert) =>
+    SHORE_HAZARDS.includes(hazardOf(alert)) && overlaps(alertSpan(alert), visit);
+  if (alerts.some(isWarnedOf)) return false;
+  for (let time = startOfHour(visit.start); time < visit.end; time += HOUR_MS) {
+    const hour = conditionsAt(hours, time);
+    const surfM = hour && (spot.water === 'open' ? surfHeightM(hour) : hour.waveM);
+    if (surfM === null || surfM >= HEAVY_SURF_M) return false;
+  }
+  return true;
+}
