@@ -1,9 +1,9 @@
-import type { HourlyForecast } from '@marine/core/shapes/weather';
+import type { ModelQuantity } from '@marine/core/conditions/combine';
 
 import { type Measure, MEASURES } from '../measures';
 import { parseHourly, type Series } from './parseHourly';
 
-export type ForecastField = Exclude<keyof HourlyForecast, 'time' | 'model'>;
+export type ForecastField = ModelQuantity;
 type Fields = Partial<Record<ForecastField, Series>>;
 
 /** One model's forecast for a point, in step with `times`. */

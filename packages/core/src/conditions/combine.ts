@@ -1,6 +1,9 @@
 import type { HourlyForecast } from '../shapes/weather';
 
-export type ModelQuantity = Exclude<keyof HourlyForecast, 'time' | 'model'>;
+export type ModelQuantity = Exclude<
+  keyof HourlyForecast,
+  'time' | 'model' | 'thunder' | 'periodIsMean'
+>;
 type Rows = readonly HourlyForecast[];
 
 /** The models' values, lowest first. Sorting by insertion is several times faster at this size. */

@@ -26,6 +26,9 @@ function withoutFillValues(row: HourlyForecast): HourlyForecast {
   };
 }
 
+const hasPeakPeriod = (row: HourlyForecast): boolean =>
+  row.wavePeriodS !== null && !row.periodIsMean;
+
 const spreadOf = (sorted: number[]): Spread | null =>
   sorted.length
     ? { min: sorted[0]!, max: sorted[sorted.length - 1]!, models: sorted.length }
@@ -43,6 +46,8 @@ class HourConditions implements Readonly<Record<ModelQuantity, number | null>> {
   readonly gustKn: number | null;
   readonly waveM: number | null;
   readonly wavePeriodS: number | null;
+  /** No model has a peak period, so `wavePeriodS` is a mean. */
+  readonly periodIsMean: boolean;
   readonly visibilityKm: number | null;
 
   constructor(time: number, rows: readonly HourlyForecast[]) {
@@ -51,7 +56,9 @@ class HourConditions implements Readonly<Record<ModelQuantity, number | null>> {
     this.windKn = this.upper('windKn');
     this.gustKn = this.upper('gustKn');
     this.waveM = this.upper('waveM');
-    this.wavePeriodS = this.lower('wavePeriodS');
+    const peakPeriodS = lowerMedian(sortedValues(rows.filter(hasPeakPeriod), 'wavePeriodS'));
+    this.wavePeriodS = peakPeriodS ?? this.lower('wavePeriodS');
+    this.periodIsMean = this.wavePeriodS !== peakPeriodS;
     this.visibilityKm = this.lower('visibilityKm');
   }
 
@@ -64,6 +71,12 @@ class HourConditions implements Readonly<Record<ModelQuantity, number | null>> {
 
   get windDirDeg(): number | null {
     return meanDirection(this.rows, 'windDirDeg', 'windKn');
+  }
+  /** Of any model, for surf. A mean hides a long swell, so without a peak the swell's counts too. */
+  get longestPeriodS(): number | null {
+    const periods = sortedValues(this.rows, 'wavePeriodS');
+    if (this.periodIsMean) periods.push(...sortedValues(this.rows, 'swellPeriodS'));
+    return periods.length ? Math.max(...periods) : null;
   }
   get swellM(): number | null {
     return this.upper('swellM');
@@ -91,6 +104,12 @@ class HourConditions implements Readonly<Record<ModelQuantity, number | null>> {
   }
   get tempC(): number | null {
     return this.upper('tempC');
+  }
+  get precipMm(): number | null {
+    return this.upper('precipMm');
+  }
+  get thunderModels(): readonly string[] {
+    return this.rows.filter((row) => row.thunder).map((row) => row.model);
   }
   get windSpread(): Spread | null {
     return spreadOf(sortedValues(this.rows, 'windKn'));

@@ -5,14 +5,45 @@ import { currentsSchema } from './currents';
 import { hourlyRowsSchema } from './hourlyRows';
 import { alertSchema, buoyObsSchema, tideEventSchema, tidePointSchema } from './weather';
 
+/** One of a source's models, as it stood when the forecast was read. */
+export const modelStatusSchema = z.object({
+  model: z.string(),
+  /** It was asked for and gave no forecast. */
+  empty: z.boolean().optional(),
+  /** Its newest run; absent when that is not known. */
+  run: z
+    .object({ startedAt: isoTimeSchema, arrivedAt: isoTimeSchema, intervalS: z.number() })
+    .optional(),
+});
+export type ModelStatus = z.infer<typeof modelStatusSchema>;
+
 /** One provider behind an endpoint. `ok` is about the last attempt; a saved copy may stand behind it. */
 export const sourceStatusSchema = z.object({
   name: z.string(),
   ok: z.boolean(),
   fetchedAt: isoTimeSchema.nullable(),
   lastAttemptAt: isoTimeSchema,
+  /**
+   * More is to come, once a read under way ends or the provider's allowance is renewed. The answer
+   * then has a `Retry-After` header, whatever its status.
+   */
+  waiting: z.enum(['reading', 'allowance']).optional(),
+  /** The weather and wave sources, when they have a copy. */
+  models: z.array(modelStatusSchema).optional(),
+  /** A buoy with no file or no working sensor. Its earlier reading still stands. */
+  notReporting: z.boolean().optional(),
 });
 export type SourceStatus = z.infer<typeof sourceStatusSchema>;
+
+/** The server's clock, as an ISO time. It is a header so that an unchanged body stays a 304. */
+export const SERVER_TIME_HEADER = 'Server-Time';
+
+/** Any refusal by the backend. A 502 or 504 has `sources`. */
+export const errorAnswerSchema = z.object({
+  error: z.object({ code: z.string(), message: z.string() }),
+  sources: z.array(sourceStatusSchema).optional(),
+});
+export type ErrorAnswer = z.infer<typeof errorAnswerSchema>;
 
 const answerSchema = z.object({
   /** When the provider was really read; the oldest where there are several. */

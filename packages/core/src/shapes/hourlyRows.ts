@@ -2,18 +2,27 @@ import { INVALID, withParser, z } from 'zod';
 
 import { hourlyForecastSchema, type HourlyForecast } from './weather';
 
-const { time: timeSchema, model: _model, ...valueSchemas } = hourlyForecastSchema.shape;
-const QUANTITIES = new Set(Object.keys(valueSchemas));
+const {
+  time: timeSchema,
+  model: _model,
+  thunder: _thunder,
+  periodIsMean: _periodIsMean,
+  ...numberSchemas
+} = hourlyForecastSchema.shape;
+const QUANTITIES = new Set(Object.keys(numberSchemas));
 
 function isComplete(row: Record<string, unknown> | null): boolean {
   let found = 0;
   for (const key in row) {
-    if (key === 'time' || key === 'model') continue;
+    if (key === 'time' || key === 'model' || key === 'thunder') continue;
     const value = row[key];
+    if (key === 'periodIsMean' && value === true) continue;
     if (!QUANTITIES.has(key) || (value !== null && !Number.isFinite(value))) return false;
     found++;
   }
-  return found === QUANTITIES.size && typeof row!.model === 'string';
+  if (found !== QUANTITIES.size) return false;
+  const { model, thunder } = row!;
+  return typeof model === 'string' && (thunder === null || typeof thunder === 'boolean');
 }
 
 /** Takes rows just as the backend writes them, and leaves any others to the schema. */
@@ -23,5 +32,5 @@ function takeCompleteRows(rows: unknown): HourlyForecast[] | typeof INVALID {
   return times.every((time) => timeSchema.safeParse(time).success) ? rows : INVALID;
 }
 
-/** A forecast has some 14,000 values, and where `eval` is barred zod is slow to visit them all. */
+/** A forecast has some 20,000 values, and where `eval` is barred zod is slow to visit them all. */
 export const hourlyRowsSchema = withParser(z.array(hourlyForecastSchema), takeCompleteRows);

@@ -13,7 +13,10 @@ export const hourlyForecastSchema = z.object({
   gustKn: modelValue,
   windDirDeg: modelValue,
   waveM: modelValue,
+  /** The peak period, unless `periodIsMean`. */
   wavePeriodS: modelValue,
+  /** The model has no peak period. A mean is far shorter, so the two are never mixed. */
+  periodIsMean: z.boolean().optional(),
   swellM: modelValue,
   swellPeriodS: modelValue,
   swellDirDeg: modelValue,
@@ -24,6 +27,10 @@ export const hourlyForecastSchema = z.object({
   cloudMidPct: modelValue,
   cloudHighPct: modelValue,
   tempC: modelValue,
+  /** The rain that falls in the hour that starts at `time`. */
+  precipMm: modelValue,
+  /** The model has a thunderstorm at the start or the end of that hour. */
+  thunder: z.boolean().nullable().default(null),
 });
 export type HourlyForecast = z.infer<typeof hourlyForecastSchema>;
 

@@ -4,6 +4,7 @@ import { test } from 'node:test';
 import { differenceFromModel, waterTemperature } from '../../src/conditions/buoys';
 import { nextFogChange } from '../../src/conditions/fog';
 import { summarizeHours } from '../../src/conditions/hours';
+import { modelEnds } from '../../src/conditions/modelEnds';
 import { hourSpreadLevel, spreadLevel } from '../../src/conditions/spread';
 import { hourlyForecastSchema } from '../../src/shapes/weather';
 import { toIso } from '../../src/time';
@@ -77,6 +78,39 @@ test('spread is low under 4 kn and 0.3 m, and high over 8 kn or 0.6 m', () => {
 test('an hour names the models that see fog', () => {
   const { foggyModels, visibilityModels } = hourOf(...each('visibilityKm', 20, 0.5, null, 2));
   assert.deepEqual([foggyModels, visibilityModels], [['m1'], 3]);
+});
+
+test('a mean period is used only when no model has a peak, and says so', () => {
+  const mean = { waveM: 1, wavePeriodS: 7, periodIsMean: true, swellPeriodS: 15 };
+  const periods = (...models) => {
+    const { wavePeriodS, periodIsMean, longestPeriodS } = hourOf(...models);
+    return [wavePeriodS, periodIsMean, longestPeriodS];
+  };
+  assert.deepEqual(periods(mean, { wavePeriodS: 14 }), [14, false, 14]);
+  assert.deepEqual(periods(mean, { wavePeriodS: 14 }, { wavePeriodS: 12 }), [12, false, 14]);
+  assert.deepEqual(periods(mean), [7, true, 15]);
+  assert.deepEqual(periods({ waveM: 1 }), [null, false, null]);
+});
+
+test('an hour names the models that have thunder, and takes the median of their rain', () => {
+  const hour = hourOf(
+    { windKn: 5, precipMm: 0, thunder: false },
+    { windKn: 5, precipMm: 6, thunder: true },
+    { windKn: 5, precipMm: 1 },
+  );
+  assert.deepEqual([hour.thunderModels, hour.precipMm], [['m1'], 1]);
+});
+
+test('a model ends where its values stop for good while another goes on', () => {
+  const winds = (model, ...hours) => hours.map((hour) => row(hour, model, { windKn: 5 }));
+  const hours = summarizeHours([
+    ...winds('long', 9, 10, 11, 12),
+    ...winds('patchy', 9, 12),
+    ...winds('short', 9, 10),
+    row(11, 'short', { tempC: 15 }),
+  ]);
+  assert.deepEqual(modelEnds(hours, 'windKn'), [{ model: 'short', time: at(11) }]);
+  assert.deepEqual(modelEnds(hours, 'waveM'), []);
 });
 
 test('fog clears and arrives, but never across a gap in the data', () => {

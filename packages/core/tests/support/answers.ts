@@ -1,3 +1,4 @@
+import { endOfForecastWeek } from '../../src/horizons';
 import { HOUR_MS, MINUTE_MS, startOfHour, startOfPacificDay, toIso } from '../../src/time';
 import { SOURCE_NAMES } from '../../src/shapes/answers';
 import { hourlyForecastSchema } from '../../src/shapes/weather';
@@ -21,6 +22,8 @@ const CALM_WEATHER = {
   cloudMidPct: 5,
   cloudHighPct: 10,
   tempC: 18,
+  precipMm: 0,
+  thunder: false,
 };
 const CALM_SEA = {
   waveM: 0.4,
@@ -74,24 +77,43 @@ export function buildCurrents(
 
 /**
  * The backend's four answers, calm unless changed. `weather` and `sea` are an object of changes,
- * or a function of the hour (epoch ms) and model id that returns one.
+ * or a function of the hour (epoch ms) and model id that returns one. The forecast runs to the end
+ * of the seventh day, or for `hoursAhead`. By model id, `modelEnds` gives the first hour that a model
+ * lacks, and `runArrivals` when its newest run arrived. `emptyModels` were asked for and gave nothing.
  */
 export function buildAnswers({
   now,
   fetchedAt = now,
-  hoursAhead = 78,
+  hoursAhead = (endOfForecastWeek(fetchedAt) - startOfHour(fetchedAt)) / HOUR_MS - 1,
   weather = {},
   sea = {},
   weatherModels = WEATHER_MODELS,
   waveModels = WAVE_MODELS,
+  modelEnds = {},
+  runArrivals = {},
+  emptyModels = [],
   alerts = [],
   buoys = [],
   currents = undefined,
 }) {
   const from = startOfPacificDay(fetchedAt);
   const to = startOfHour(fetchedAt) + hoursAhead * HOUR_MS;
+  const reaches = (time) => (model) =>
+    !emptyModels.includes(model) && time < (modelEnds[model] ?? Infinity);
+  const modelStatus = (model) => {
+    const arrivedAt = runArrivals[model] ?? startOfHour(fetchedAt) - HOUR_MS;
+    const startedAt = toIso(arrivedAt - 4 * HOUR_MS);
+    return {
+      model,
+      ...(emptyModels.includes(model) && { empty: true }),
+      run: { startedAt, arrivedAt: toIso(arrivedAt), intervalS: 6 * 3600 },
+    };
+  };
+  const forecast = envelope(fetchedAt, SOURCE_NAMES.weather, SOURCE_NAMES.marine);
+  forecast.sources[0].models = weatherModels.map(modelStatus);
+  forecast.sources[1].models = waveModels.map(modelStatus);
   const rows = (time, models, calm, changes) =>
-    models.map((model) =>
+    models.filter(reaches(time)).map((model) =>
       hourlyForecastSchema.parse({
         time: toIso(time),
         model,
@@ -105,7 +127,7 @@ export function buildAnswers({
   });
   return {
     forecast: {
-      ...envelope(fetchedAt, SOURCE_NAMES.weather, SOURCE_NAMES.marine),
+      ...forecast,
       hourly: times(from, to, HOUR_MS).flatMap((time) => [
         ...rows(time, weatherModels, CALM_WEATHER, weather),
         ...rows(time, waveModels, CALM_SEA, sea),

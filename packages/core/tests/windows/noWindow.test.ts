@@ -30,7 +30,7 @@ test('loading, no forecast and a spent forecast are not "no window"', () => {
   assert.equal(status({ feeds: { forecast: FIRST_LOAD } }), 'pending');
   assert.equal(status({ feeds: { alerts: FIRST_LOAD } }), 'pending');
   assert.equal(status({ feeds: { forecast: NO_COPY } }), 'no-forecast');
-  assert.equal(status({ answeredAt: at(-100) }), 'no-forecast');
+  assert.equal(status({ hoursAhead: 78, answeredAt: at(-100) }), 'no-forecast');
 });
 
 test('windows show while buoys load, without the hours that wait for them', () => {
