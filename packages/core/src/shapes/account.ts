@@ -26,6 +26,10 @@ export type AccountErrorCode =
 
 const code = (name: AccountErrorCode) => name;
 
+/** Zod's own pattern refuses real addresses, such as r&d@example.com and sam@example.xn--p1ai. */
+const EMAIL =
+  /^[\w!#$%&'*+/=?^`{|}~-]+(\.[\w!#$%&'*+/=?^`{|}~-]+)*@([a-z\d][a-z\d-]*\.)+([a-z]{2,}|xn--[a-z\d-]+)$/;
+
 const emailSchema = z
   .string(code('invalid_email'))
   .normalize('NFKC')
@@ -34,7 +38,7 @@ const emailSchema = z
   .trim()
   .toLowerCase()
   .max(ACCOUNT_LIMITS.emailLength, { error: code('invalid_email'), abort: true })
-  .check(z.email(code('invalid_email')));
+  .check(z.email({ pattern: EMAIL, error: code('invalid_email') }));
 
 const passwordSchema = z
   .string(code('password_missing'))

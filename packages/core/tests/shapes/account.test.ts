@@ -17,6 +17,18 @@ test('an email is the same in any case, spacing or width', () => {
   }
 });
 
+test('unusual but real addresses are accepted', () => {
+  for (const email of [
+    'r&d@example.com',
+    "o'neil+boat@mail.example.co.uk",
+    'first/last=crew#1@example.com',
+    'sam@xn--bcher-kva.example',
+    'sam@xn--fsqu00a.xn--fiqs8s',
+  ]) {
+    assert.deepEqual(problems(credentialsSchema, { email }), [], email);
+  }
+});
+
 test('a password keeps its spaces and case', () => {
   assert.equal(
     credentialsSchema.parse({ ...VALID, password: ' High Tide ' }).password,
@@ -29,6 +41,8 @@ test('each bad field gets one code', () => {
     '',
     'sam',
     'sam@example',
+    'sam..lee@example.com',
+    'sam@example,com',
     's am@example.com',
     `${'a'.repeat(250)}@example.com`,
     7,
