@@ -42,12 +42,20 @@ test('the fullest log holds no password, token, email or position', async (t) =>
   await api.list(token);
   await api.call('POST', '/auth/login', { body: `{"password":"${SAM.password}"` });
   await api.call('GET', '/health?spotId=at_37.812_-122.457');
-  await fetch(`${api.url}/spot/at_37.812_-122.457/windows`);
+  for (const path of [
+    '/spot/at_37.812_-122.457/windows',
+    '/forecast/at_37.812_-122.457',
+    '/forecast%3FspotId=at_37%2E812_-122%2E457',
+    '/37.812,-122.457',
+  ]) {
+    await (await fetch(api.url + path)).text();
+  }
   await api.close();
 
   const log = api.logLines.join('');
   assert.match(log, /"method":"GET","path":"\/saved-spots","status":200/);
-  for (const secret of [token, SAM.password, SAM.email, '37.812'])
+  assert.match(log, /"path":"\/forecast\/:id","status":404/);
+  for (const secret of [token, SAM.password, SAM.email, '_37', '-122'])
     assert.ok(!log.includes(secret), secret);
 });
 
@@ -60,4 +68,15 @@ test("a logged error loses the provider's key and its own extra fields", () => {
 
   assert.equal(JSON.parse(lines[0]).err.message, 'GET /v1?apikey=[key] failed');
   assert.doesNotMatch(lines[0], /k3y|a row/);
+});
+
+test("a provider's error that quotes a position is logged without it", () => {
+  const lines = [];
+  const log = createLog(readSettings({}), { write: (line) => lines.push(line) });
+  const detail = '127.0.0.1 refused ?latitude=37.812&longitude=-122.457';
+  log.warn({ detail, reason: detail, err: new Error('Spot at_37.812_-122.457 has no station') });
+
+  const { time, ...logged } = JSON.parse(lines[0]);
+  assert.equal(logged.detail, '127.0.0.1 refused ?latitude=[position]&longitude=-[position]');
+  assert.doesNotMatch(JSON.stringify(logged), /37\.812|122\.457/);
 });

@@ -1,6 +1,6 @@
 import assert from 'node:assert/strict';
 import { once } from 'node:events';
-import { readFileSync, writeFileSync } from 'node:fs';
+import { closeSync, existsSync, openSync, readFileSync, writeFileSync } from 'node:fs';
 import { request } from 'node:http';
 import { join } from 'node:path';
 import { test } from 'node:test';
@@ -8,7 +8,7 @@ import { test } from 'node:test';
 import { settingsSchema } from '../settings';
 import { runCommand } from './support/command';
 import { emptySqlite, temporaryFolder } from './support/databases';
-import { SAM, serveForTest } from './support/runningServer';
+import { apiClient, outcome, SAM, serveForTest } from './support/runningServer';
 
 test('--help describes every setting, even when one is set wrongly', async (t) => {
   const { status, stdout } = await runCommand(t, { args: ['--help'], env: { PORT: 'x' } }).ended;
@@ -88,4 +88,17 @@ test('SIGTERM lets a request finish, then exits cleanly with only JSON on standa
       .at(-1),
     'stopped',
   );
+});
+
+const NEEDS_FULL_DEVICE = { skip: !existsSync('/dev/full'), timeout: 60_000 };
+
+test("with the log's disk full it serves on, and still stops", NEEDS_FULL_DEVICE, async (t) => {
+  const stdout = openSync('/dev/full', 'w');
+  const command = runCommand(t, { env: await emptySqlite(t), stdout });
+  closeSync(stdout);
+  const api = apiClient(await command.address());
+
+  assert.equal(outcome(await api.call('GET', '/nothing')), '404 not_found');
+  assert.deepEqual(await api.list(await api.register()), []);
+  assert.equal((await command.stop('SIGTERM')).status, 0);
 });

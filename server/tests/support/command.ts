@@ -7,13 +7,17 @@ import { CLOSED_PROVIDERS } from './runningServer';
 const FROM_SOURCE = ['--import', 'tsx', 'server/main.ts'];
 
 /** Runs the marine-weather command in a process of its own. */
-export function runCommand(t, { args = [], env, program = FROM_SOURCE, cwd } = {}) {
+export function runCommand(
+  t,
+  { args = [], env, program = FROM_SOURCE, cwd, stdout = 'pipe' } = {},
+) {
   const child = spawn(process.execPath, [...program, ...args], {
     cwd,
+    stdio: ['ignore', stdout, 'pipe'],
     env: { PATH: process.env.PATH, PORT: '0', ...CLOSED_PROVIDERS, ...env },
   });
   const output = { stdout: '', stderr: '' };
-  child.stdout.on('data', (chunk) => (output.stdout += chunk));
+  child.stdout?.on('data', (chunk) => (output.stdout += chunk));
   child.stderr.on('data', (chunk) => (output.stderr += chunk));
   const ended = once(child, 'close').then(([status]) => ({ status, ...output }));
   const stop = (signal) => (child.kill(signal), ended);
