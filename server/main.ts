@@ -4,9 +4,8 @@ import { parseArgs } from 'node:util';
 import { setFlagsFromString } from 'node:v8';
 
 import { version } from '../package.json';
-import { HELP } from './help';
 import { createLog } from './log';
-import { readSettings } from './settings';
+import { HELP, readSettings } from './settings';
 import { startServer } from './start';
 import { checkProviders } from './weather/routes';
 

@@ -53,11 +53,34 @@ export const settingsSchema = z.object({
 
 export type Settings = z.infer<typeof settingsSchema>;
 
+/** Docker's --env-file and Windows' `set` pass quotes on as part of the value. */
+const QUOTED = /^["'“‘].*["'”’]$/s;
+
 /** A blank setting counts as unset. Errors never quote a value, which may be a secret. */
 export function readSettings(env: Env): Settings {
-  const given = Object.entries(env).map(([name, value]) => [name, value?.trim() || undefined]);
-  const result = settingsSchema.safeParse(Object.fromEntries(given));
-  if (result.success) return result.data;
-  const problems = result.error.issues.map(({ path, message }) => `${String(path[0])} ${message}.`);
-  throw new Error([...new Set(problems)].join('\n'));
+  const names = Object.keys(settingsSchema.shape);
+  const given = Object.fromEntries(names.map((name) => [name, env[name]?.trim() || undefined]));
+  const result = settingsSchema.safeParse(given);
+  const problems = names.flatMap((name) => {
+    const problem = QUOTED.test(given[name] ?? '')
+      ? 'must not have quotes around it: they arrived as part of its value'
+      : result.error?.issues.find(({ path }) => path[0] === name)?.message;
+    return problem ? `${name} ${problem}.` : [];
+  });
+  if (result.success && problems.length === 0) return result.data;
+  throw new Error(problems.join('\n'));
 }
+
+function describeSetting([name, schema]: [string, z.ZodType]): string {
+  const fallback = schema instanceof z.ZodPrefault ? schema.def.defaultValue : '';
+  return `  ${name}${fallback ? ` (default: ${fallback})` : ''}\n      ${schema.description}`;
+}
+
+export const HELP = `Usage: marine-weather [--help] [--version]
+
+Serves the marine weather API and web app until it is interrupted.
+Logs go to standard output as JSON lines.
+
+Settings are environment variables:
+
+${Object.entries(settingsSchema.shape).map(describeSetting).join('\n')}`;

@@ -37,3 +37,16 @@ test('every bad setting is named, and no value is quoted', () => {
 test('a count of proxies is not taken for an address', () => {
   assert.throws(() => readSettings({ TRUSTED_PROXIES: '1' }), /TRUSTED_PROXIES must be addresses/);
 });
+
+test('a value that arrives with its quotes is refused by name', () => {
+  for (const [name, value] of [
+    ['DATA_DIR', '"/var/lib/marine"'],
+    ['OPEN_METEO_API_KEY', "'hunter2'"],
+    ['PORT', '“8080”'],
+  ]) {
+    assert.throws(() => readSettings({ [name]: value }), {
+      message: `${name} must not have quotes around it: they arrived as part of its value.`,
+    });
+  }
+  assert.equal(readSettings({ DATA_DIR: "sam's data", PS1: '"$ "' }).DATA_DIR, "sam's data");
+});
