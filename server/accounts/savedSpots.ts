@@ -1,7 +1,6 @@
 import { ACCOUNT_LIMITS } from '@marine/core/shapes/account';
 import type { SavedSpot } from '@marine/core/shapes/spot';
-import { fingerprint, mergeSavedSpots } from '@marine/core/sync/merge';
-import { clampToNow } from '@marine/core/sync/stamps';
+import { clampToNow, fingerprint, mergeSavedSpots } from '@marine/core/sync/merge';
 import { sql } from 'kysely';
 
 import type { Database } from '../database/tables';

@@ -5,24 +5,32 @@ import {
   requestDeletion,
   requestSession,
   requestSignOut,
-  type Door,
+  type SignInMode,
   type Reply,
 } from '@/account/accountRequests';
-import { handListTo, noteOwnerDeleted } from '@/account/deviceList';
-import { decideToBringSpots } from '@/account/handoverQuestion';
+import { failureText } from '@/account/failureWords';
+import { decideToBringSpots, handListTo } from '@/account/listOwner';
+import { accountMessages } from '@/account/locales/accountMessages';
 import { currentSession, forgetSession, keepSession } from '@/account/session';
-import { expireSession, syncNow } from '@/account/sync';
-import { changeSyncStatus } from '@/account/syncStatus';
+import {
+  changeSyncStatus,
+  expireSession,
+  finishDeletion,
+  syncNow,
+  syncStatus,
+} from '@/account/sync';
+import { preferences } from '@/preferences/preferences';
 import { savedSpotsState } from '@/spots/savedSpots';
+import { showProblem } from '@/ui/toast';
 
 export async function signIn(
-  door: Door,
+  mode: SignInMode,
   credentials: Credentials,
 ): Promise<Reply<'signed-in' | 'called-off'>> {
-  const opened = await requestSession(door, credentials);
+  const opened = await requestSession(mode, credentials);
   if (!opened.ok) return opened;
   const session = opened.value;
-  const remote = door === 'login' ? await fetchAccountSpots(session) : undefined;
+  const remote = mode === 'login' ? await fetchAccountSpots(session) : undefined;
   if (remote && !remote.ok) return remote;
 
   const askedAbout = savedSpotsState.owner?.uid;
@@ -35,7 +43,13 @@ export async function signIn(
 
   handListTo(session.account, remote?.value ?? [], bringSpots);
   keepSession(session);
-  changeSyncStatus({ pending: true, problem: null, syncedAt: null, expired: false });
+  changeSyncStatus({
+    pending: true,
+    problem: null,
+    syncedAt: null,
+    expired: false,
+    deletionAskedAt: null,
+  });
   syncNow();
   return { ok: true, value: 'signed-in' };
 }
@@ -47,14 +61,24 @@ export function signOut(): void {
   if (session) requestSignOut(session);
 }
 
-export async function deleteAccount(): Promise<Reply<void>> {
+/** Tells the user how it went. After a lost reply, a 401 is the sign that the account has gone. */
+export async function deleteAccount(): Promise<void> {
   const session = currentSession();
-  if (!session) return { ok: false, code: 'unauthorized' };
+  if (!session) return;
+  const askedBefore = syncStatus.deletionAskedAt !== null;
+  // Noted first, since the app may be closed before the reply.
+  changeSyncStatus({ deletionAskedAt: Date.now() });
   const reply = await requestDeletion(session);
-  if (reply.ok) noteOwnerDeleted(session.account);
-  if (session === currentSession()) {
-    if (reply.ok) forgetSession();
-    else if (reply.code === 'unauthorized') expireSession();
+  if (reply.ok || (reply.code === 'unauthorized' && askedBefore)) {
+    return finishDeletion(session.account);
   }
-  return reply;
+  if (session !== currentSession()) return;
+
+  const { language } = preferences;
+  const refused = reply.code === 'unauthorized';
+  if (refused) expireSession();
+  const reason = failureText(reply, language);
+  showProblem(
+    accountMessages[language](refused ? 'notDeleted' : 'deletionUnconfirmed', { reason }),
+  );
 }

@@ -60,10 +60,13 @@ async function call<Value = void>(
   return response ? failureOf(response) : { ok: false, code: 'unreachable' };
 }
 
-export type Door = 'login' | 'register';
+export type SignInMode = 'login' | 'register';
 
-export const requestSession = (door: Door, credentials: Credentials): Promise<Reply<Session>> =>
-  call('POST', `/auth/${door}`, { body: credentials, answer: sessionSchema });
+export const requestSession = (
+  mode: SignInMode,
+  credentials: Credentials,
+): Promise<Reply<Session>> =>
+  call('POST', `/auth/${mode}`, { body: credentials, answer: sessionSchema });
 
 export const requestSignOut = ({ token }: Session): Promise<Reply<void>> =>
   call('POST', '/auth/logout', { token });

@@ -1,7 +1,7 @@
 import { sessionSchema, type Account, type Session } from '@marine/core/shapes/account';
 import { proxy, ref, useSnapshot } from 'valtio';
 
-import { noteSignOut } from '@/account/deviceList';
+import { noteSignOut } from '@/account/listOwner';
 import { readSecret, removeSecret, writeSecret } from '@/account/secrets';
 import { reportStorageProblem } from '@/platform/storageProblems';
 import { savedSpotsState } from '@/spots/savedSpots';

@@ -1,29 +1,67 @@
+import type { Account } from '@marine/core/shapes/account';
 import type { SavedSpot } from '@marine/core/shapes/spot';
-import { fingerprint, mergeSavedSpots } from '@marine/core/sync/merge';
-import { reconcile } from '@marine/core/sync/reconcile';
-import { subscribe } from 'valtio';
+import { fingerprint, mergeSavedSpots, reconcile } from '@marine/core/sync/merge';
+import { MINUTE_MS } from '@marine/core/time';
+import { subscribe, useSnapshot } from 'valtio';
+import { z } from 'zod';
 
 import { sendAccountSpots } from '@/account/accountRequests';
-import { copyDeviceList } from '@/account/deviceList';
+import { copyDeviceList, noteOwnerDeleted } from '@/account/listOwner';
 import { accountMessages } from '@/account/locales/accountMessages';
 import { currentSession, forgetSession, restoreSession, SESSION_KEY } from '@/account/session';
-import { changeSyncStatus } from '@/account/syncStatus';
 import { onReconnect } from '@/platform/connection';
 import { onForeground } from '@/platform/foreground';
 import { onChangeInAnotherTab } from '@/platform/otherTabs';
+import { storedState } from '@/platform/storedState';
 import { preferences } from '@/preferences/preferences';
 import { savedSpotsState } from '@/spots/savedSpots';
-import { showProblem } from '@/ui/toast';
+import { showDone, showProblem } from '@/ui/toast';
+
+export const syncStatus = storedState({
+  key: 'sync-status',
+  version: 1,
+  fields: {
+    /** The list holds edits that the server lacks, or the last sync failed. */
+    pending: z.boolean(),
+    /** The code of the last sync's failure. */
+    problem: z.string().nullable(),
+    syncedAt: z.number().nullable(),
+    /** The server, not the user, ended the last session. */
+    expired: z.boolean(),
+    /** When a deletion of the account was asked for, while its outcome is unknown. */
+    deletionAskedAt: z.number().nullable(),
+  },
+  defaults: {
+    pending: false,
+    problem: null,
+    syncedAt: null,
+    expired: false,
+    deletionAskedAt: null,
+  },
+});
+
+export const useSyncStatus = (): Readonly<typeof syncStatus> => useSnapshot(syncStatus);
+
+export function changeSyncStatus(changes: Partial<typeof syncStatus>): void {
+  Object.assign(syncStatus, changes);
+}
 
 /** Lets a run of edits, such as reordering, go in one request. */
 const EDIT_PAUSE_MS = 800;
 
-const printOf = (records: SavedSpot[]): string => mergeSavedSpots(records).map(fingerprint).join();
+const listFingerprint = (records: SavedSpot[]): string =>
+  mergeSavedSpots(records).map(fingerprint).join();
 
 /** The list as the last sync left it, which tells an edit from the sync's own write. */
-let syncedPrint: string | undefined;
+let syncedFingerprint: string | undefined;
 let running: Promise<void> | undefined;
 let wanted = false;
+
+export function finishDeletion(account: Account): void {
+  noteOwnerDeleted(account);
+  if (currentSession()?.account.uid === account.uid) forgetSession();
+  showDone(accountMessages[preferences.language]('deleted'));
+}
 
 /** For a 401. The saved spots stay. */
 export function expireSession(): void {
@@ -39,15 +77,20 @@ async function syncOnce(): Promise<void> {
   const reply = await sendAccountSpots(session, sent);
   if (session !== currentSession()) return;
   if (!reply.ok) {
-    if (reply.code === 'unauthorized') expireSession();
-    else changeSyncStatus({ pending: true, problem: reply.code });
+    if (reply.code !== 'unauthorized') changeSyncStatus({ pending: true, problem: reply.code });
+    else if (syncStatus.deletionAskedAt) finishDeletion(session.account);
+    else expireSession();
     return;
+  }
+  // An account that outlives the request by this long was not deleted.
+  if (Date.now() - (syncStatus.deletionAskedAt ?? 0) > MINUTE_MS) {
+    changeSyncStatus({ deletionAskedAt: null });
   }
 
   const current = copyDeviceList();
   const { savedSpots, pending } = reconcile({ sent, answered: reply.value, current });
-  syncedPrint = printOf(savedSpots);
-  if (syncedPrint !== printOf(current)) savedSpotsState.records = savedSpots;
+  syncedFingerprint = listFingerprint(savedSpots);
+  if (syncedFingerprint !== listFingerprint(current)) savedSpotsState.records = savedSpots;
   changeSyncStatus({ pending, problem: null, syncedAt: Date.now() });
 }
 
@@ -74,7 +117,7 @@ export function keepSpotsInSync(): () => void {
   let pause: ReturnType<typeof setTimeout> | undefined;
 
   function noteEdit(): void {
-    if (!currentSession() || printOf(copyDeviceList()) === syncedPrint) return;
+    if (!currentSession() || listFingerprint(copyDeviceList()) === syncedFingerprint) return;
     changeSyncStatus({ pending: true });
     clearTimeout(pause);
     pause = setTimeout(syncNow, EDIT_PAUSE_MS);

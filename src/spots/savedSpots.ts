@@ -1,5 +1,5 @@
 import { savedSpotSchema, type SavedSpot } from '@marine/core/shapes/spot';
-import { stampEdit } from '@marine/core/sync/stamps';
+import { liveSpots, withEdit, withMove, withSpot } from '@marine/core/sync/edits';
 import { useMemo } from 'react';
 import { z } from 'zod';
 
@@ -24,57 +24,31 @@ export const savedSpotsState = storedState({
   defaults: { records: [], owner: null, setAside: [] },
 });
 
-const inOrder = (records: readonly SavedSpot[]): SavedSpot[] =>
-  records
-    .filter((record) => !record.deleted)
-    .sort((a, b) => a.order - b.order || (a.spotId < b.spotId ? -1 : 1));
-
 export function useSavedSpots(): readonly SavedSpot[] {
   const { records } = usePlainSnapshot(savedSpotsState);
-  return useMemo(() => inOrder(records), [records]);
+  return useMemo(() => liveSpots(records), [records]);
 }
 
-const recordOf = (spotId: string): SavedSpot | undefined =>
-  savedSpotsState.records.find((record) => record.spotId === spotId);
-
-function edit(record: SavedSpot | undefined, changes: Partial<SavedSpot>): void {
-  if (record) Object.assign(record, changes, { updatedAt: stampEdit(Date.now(), record) });
-}
+export const isSaved = (spotId: string): boolean =>
+  savedSpotsState.records.some((record) => record.spotId === spotId && !record.deleted);
 
 export function saveSpot(spotId: string, customName?: string): void {
-  const order = (inOrder(savedSpotsState.records).at(-1)?.order ?? -1) + 1;
-  const known = recordOf(spotId);
-  if (known) {
-    edit(known, {
-      deleted: false,
-      order: known.deleted ? order : known.order,
-      customName: customName ?? known.customName,
-    });
-    return;
-  }
-  const now = stampEdit(Date.now());
-  savedSpotsState.records.push({
-    id: newRecordId(),
-    spotId,
-    customName,
-    order,
-    createdAt: now,
-    updatedAt: now,
-    deleted: false,
-  });
+  const spot = { id: newRecordId(), spotId, customName };
+  savedSpotsState.records = withSpot(savedSpotsState.records, spot, Date.now());
 }
 
-export const unsaveSpot = (spotId: string): void => edit(recordOf(spotId), { deleted: true });
+function edit(spotId: string, changes: Partial<SavedSpot>): void {
+  savedSpotsState.records = withEdit(savedSpotsState.records, spotId, changes, Date.now());
+}
+
+export const unsaveSpot = (spotId: string): void => edit(spotId, { deleted: true });
+
+/** Puts a removed spot back in its old place. */
+export const restoreSpot = (spotId: string): void => edit(spotId, { deleted: false });
 
 export const renameSavedSpot = (spotId: string, customName: string | undefined): void =>
-  edit(recordOf(spotId), { customName });
+  edit(spotId, { customName });
 
 export function moveSavedSpot(spotId: string, step: number): void {
-  const list = inOrder(savedSpotsState.records);
-  const from = list.findIndex((record) => record.spotId === spotId);
-  if (from < 0 || !list[from + step]) return;
-  list.splice(from + step, 0, ...list.splice(from, 1));
-  list.forEach((record, order) => {
-    if (record.order !== order) edit(record, { order });
-  });
+  savedSpotsState.records = withMove(savedSpotsState.records, spotId, step, Date.now());
 }

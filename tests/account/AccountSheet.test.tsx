@@ -80,11 +80,42 @@ test('a failed sync says why, and a 401 says that the user was signed out', asyn
   expect(screen.getByLabelText('Email')).toHaveDisplayValue(ANA);
 });
 
-test('a deletion that fails says so, and stays signed in', async () => {
-  await submit('Sign in', ANA, 'slack water');
-  server.failNext('DELETE /account', down);
-  await press('Delete account');
-  await press('Delete account');
-  expect(screen.getByText(/^Could not delete the account. Could not reach/)).toBeOnTheScreen();
-  expect(screen.getByText('Signed in')).toBeVisible();
+describe('a deletion with no reply', () => {
+  async function askToDelete() {
+    await press('Delete account');
+    await press('Delete account');
+  }
+  async function sync() {
+    fireEvent.press(screen.getByLabelText('Sync now'));
+    await act(() => settle());
+  }
+  async function deleteWith(fault) {
+    await submit('Sign in', ANA, 'slack water');
+    server.failNext('DELETE /account', fault);
+    await askToDelete();
+    expect(
+      screen.getByText(/^The deletion could not be confirmed. Could not reach/),
+    ).toBeOnTheScreen();
+    expect(screen.getByText('Signed in')).toBeVisible();
+  }
+
+  test.each([
+    ['try', askToDelete],
+    ['sync', sync],
+  ])('is confirmed by a 401 at the next %s', async (_, next) => {
+    await deleteWith((answer) => answer() && down());
+    await next();
+    expect(screen.getByText('Account deleted')).toBeOnTheScreen();
+    expect(screen.queryByText(/^You were signed out/)).toBeNull();
+    expect(screen.getByLabelText('Email')).toHaveDisplayValue('');
+  });
+
+  test('is forgotten once the account has outlived it', async () => {
+    await deleteWith(down);
+    jest.setSystemTime(Date.now() + 120_000);
+    await sync();
+    server.failNext('DELETE /account', () => refusal(401, 'unauthorized'));
+    await askToDelete();
+    expect(screen.getByText(/^Could not delete the account. Your session/)).toBeOnTheScreen();
+  });
 });

@@ -1,6 +1,6 @@
 import { signIn } from '@/account/accountActions';
 import { forgetSession } from '@/account/session';
-import { changeSyncStatus } from '@/account/syncStatus';
+import { changeSyncStatus } from '@/account/sync';
 import { storesOpened } from '@/platform/storedState';
 import { savedSpotsState } from '@/spots/savedSpots';
 import { dialogState } from '@/ui/dialog';
@@ -35,8 +35,8 @@ export const liveIds = (records = savedSpotsState.records) =>
     .sort();
 
 /** Picks the choice labelled `pick` if a question opens, and gives that question. */
-export async function signInAs(email, { door = 'login', pick } = {}) {
-  const done = signIn(door, { email, password: 'slack water' });
+export async function signInAs(email, { mode = 'login', pick } = {}) {
+  const done = signIn(mode, { email, password: 'slack water' });
   await settle(0);
   const { question } = dialogState;
   question?.answer(question.choices.find(({ label }) => label === pick)?.value);

@@ -37,6 +37,15 @@ test('spots saved before signing in are merged, and take nothing from the accoun
   expect(liveIds()).toEqual(liveIds(remoteOf(ANA)));
 });
 
+test('a name given before the first sign-in joins an account that has none for that spot', async () => {
+  saveSpot('noyo', 'Home');
+  await settle();
+  server.addUser(ANA, [record('noyo', { updatedAt: new Date().toISOString() })]);
+  await signInAs(ANA);
+  expect(nameIn(savedSpotsState.records, 'noyo')).toBe('Home');
+  expect(nameIn(remoteOf(ANA), 'noyo')).toBe('Home');
+});
+
 describe('after another account, which left edits unsynced', () => {
   beforeEach(async () => {
     server.addUser(ANA, [record('noyo', { customName: 'Ana’s' }), record('avalon')]);
@@ -139,7 +148,7 @@ describe('edits made while signed out', () => {
 
 test('a deleted account that a backup brings back owns its list again', async () => {
   saveSpot('baker');
-  await signInAs(ANA, { door: 'register' });
+  await signInAs(ANA, { mode: 'register' });
   const backup = server.users.get(ANA);
   await deleteAccount();
   server.users.set(ANA, backup);
@@ -147,7 +156,7 @@ test('a deleted account that a backup brings back owns its list again', async ()
   saveSpot('noyo');
   signOut();
 
-  const question = await signInAs(BEN, { door: 'register', pick: 'Don’t add' });
+  const question = await signInAs(BEN, { mode: 'register', pick: 'Don’t add' });
   expect(question.text).toContain(ANA);
   signOut();
   await signInAs(ANA);
@@ -156,12 +165,12 @@ test('a deleted account that a backup brings back owns its list again', async ()
 
 test("a deleted account's spots stay, and reach a new account only when asked", async () => {
   saveSpot('baker');
-  await signInAs(ANA, { door: 'register' });
+  await signInAs(ANA, { mode: 'register' });
   await deleteAccount();
   expect([server.users.size, currentSession(), liveIds()]).toEqual([0, null, ['baker']]);
   expect(JSON.stringify(savedSpotsState)).not.toContain(ANA);
 
-  const question = await signInAs(BEN, { door: 'register', pick: 'Remove from this device' });
+  const question = await signInAs(BEN, { mode: 'register', pick: 'Remove from this device' });
   expect(question.text).toMatch(/has been deleted/);
   expect([remoteOf(BEN), savedSpotsState.setAside]).toEqual([[], []]);
 });

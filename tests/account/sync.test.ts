@@ -3,8 +3,7 @@ import * as SecureStore from 'expo-secure-store';
 
 import { signOut } from '@/account/accountActions';
 import { currentSession } from '@/account/session';
-import { keepSpotsInSync, syncNow } from '@/account/sync';
-import { syncStatus } from '@/account/syncStatus';
+import { keepSpotsInSync, syncNow, syncStatus } from '@/account/sync';
 import { onReconnect } from '@/platform/connection';
 import { reportFailedFetch } from '@/platform/crashReports';
 import { onForeground } from '@/platform/foreground';

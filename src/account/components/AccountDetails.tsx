@@ -2,15 +2,47 @@ import type { Account } from '@marine/core/shapes/account';
 import { useState } from 'react';
 
 import { deleteAccount, signOut } from '@/account/accountActions';
-import { SyncRow } from '@/account/components/SyncRow';
 import { failureText } from '@/account/failureWords';
 import { accountMessages } from '@/account/locales/accountMessages';
-import { useSyncStatus } from '@/account/syncStatus';
+import { syncNow, useSyncStatus } from '@/account/sync';
 import { useFormat } from '@/i18n/format';
+import { useNow } from '@/platform/clock';
 import { askToConfirm } from '@/ui/dialog';
 import { Group } from '@/ui/Group';
+import { RoundButton } from '@/ui/RoundButton';
 import { Row } from '@/ui/Row';
-import { showDone, showProblem } from '@/ui/toast';
+
+function SyncRow() {
+  const format = useFormat();
+  const t = accountMessages[format.language];
+  const now = useNow();
+  const { pending, syncedAt } = useSyncStatus();
+  const [busy, setBusy] = useState(false);
+
+  async function retry(): Promise<void> {
+    setBusy(true);
+    await syncNow();
+    setBusy(false);
+  }
+
+  return (
+    <Row
+      testID="sync-status"
+      icon={pending ? 'clock' : 'check'}
+      title={t(pending ? 'pending' : 'synced')}
+      detail={syncedAt ? t('lastSynced', { ago: format.ago(syncedAt, now) }) : undefined}
+      controls={
+        <RoundButton
+          icon="refresh"
+          color="accent"
+          label={t('syncNow')}
+          busy={busy}
+          onPress={retry}
+        />
+      }
+    />
+  );
+}
 
 export function AccountDetails({ account: { email } }: { account: Account }) {
   const { language, sentences } = useFormat();
@@ -27,10 +59,8 @@ export function AccountDetails({ account: { email } }: { account: Account }) {
     });
     if (!confirmed) return;
     setDeleting(true);
-    const reply = await deleteAccount();
+    await deleteAccount();
     setDeleting(false);
-    if (reply.ok) showDone(t('deleted'));
-    else showProblem(t('notDeleted', { reason: failureText(reply, language) }));
   }
 
   const whyPending = problem

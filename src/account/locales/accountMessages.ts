@@ -32,6 +32,7 @@ export const accountMessages = defineMessages(
       'The account and its copy of your saved spots are removed for good. The spots on this device stay.',
     deleted: 'Account deleted',
     notDeleted: 'Could not delete the account. %{reason}',
+    deletionUnconfirmed: 'The deletion could not be confirmed. %{reason}',
   },
   {
     title: '账户',
@@ -62,5 +63,6 @@ export const accountMessages = defineMessages(
     deleteText: '账户及其中的收藏地点将被永久删除。本设备上的地点会保留。',
     deleted: '账户已删除',
     notDeleted: '无法删除账户。%{reason}',
+    deletionUnconfirmed: '无法确认账户是否已删除。%{reason}',
   },
 );

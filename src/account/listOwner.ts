@@ -1,8 +1,12 @@
 import type { Account } from '@marine/core/shapes/account';
 import type { SavedSpot } from '@marine/core/shapes/spot';
+import { liveSpots, withDeviceSpots } from '@marine/core/sync/edits';
 import { mergeSavedSpots } from '@marine/core/sync/merge';
 
-import { savedSpotsState, saveSpot } from '@/spots/savedSpots';
+import { handoverMessages } from '@/account/locales/handoverMessages';
+import { preferences } from '@/preferences/preferences';
+import { savedSpotsState } from '@/spots/savedSpots';
+import { askToChoose } from '@/ui/dialog';
 
 const copyOf = (records: readonly SavedSpot[]): SavedSpot[] =>
   records.map((record) => ({ ...record }));
@@ -10,20 +14,8 @@ const copyOf = (records: readonly SavedSpot[]): SavedSpot[] =>
 /** The device's list at this moment, tombstones included. Later edits leave it as it is. */
 export const copyDeviceList = (): SavedSpot[] => copyOf(savedSpotsState.records);
 
-export const liveSpots = (records: readonly SavedSpot[]): SavedSpot[] =>
-  mergeSavedSpots(records).filter((record) => !record.deleted);
-
-// As fresh saves, so that no old stamp lets either list delete or rename the other's spots.
-function addSpots(records: readonly SavedSpot[]): void {
-  const held = new Map(liveSpots(savedSpotsState.records).map((spot) => [spot.spotId, spot]));
-  for (const { spotId, customName } of liveSpots(records)) {
-    const own = held.get(spotId);
-    if (!own || (customName && !own.customName)) saveSpot(spotId, customName);
-  }
-}
-
 /** Which of the device's spots join an account: `new` ones were saved while signed out. */
-export type SpotsToBring = 'all' | 'new' | 'none';
+type SpotsToBring = 'all' | 'new' | 'none';
 
 function listSetAsideFor(uid: string | undefined): SavedSpot[] | undefined {
   const list = savedSpotsState.setAside.find((entry) => entry.uid === uid);
@@ -42,7 +34,7 @@ export const noteSignOut = ({ uid }: Account): void => putAside(uid, copyDeviceL
 const ownersList = (): SavedSpot[] =>
   listSetAsideFor(savedSpotsState.owner?.uid) ?? copyDeviceList();
 
-export function spotsSavedSinceSignOut(): SavedSpot[] {
+function spotsSavedSinceSignOut(): SavedSpot[] {
   const owned = new Set(liveSpots(ownersList()).map(({ spotId }) => spotId));
   return liveSpots(copyDeviceList()).filter(({ spotId }) => !owned.has(spotId));
 }
@@ -57,15 +49,15 @@ export function handListTo(account: Account, remote: SavedSpot[], bring: SpotsTo
     const spots = { all: copyDeviceList(), new: spotsSavedSinceSignOut(), none: [] };
     const staying = mergeSavedSpots(ownersList(), bring === 'none' ? spots.new : []);
     if (owner) putAside(owner.uid, ownerIsGone(account) ? undefined : staying);
-    savedSpotsState.records = mergeSavedSpots(remote, listSetAsideFor(account.uid) ?? []);
-    addSpots(spots[bring]);
+    const accountList = mergeSavedSpots(remote, listSetAsideFor(account.uid) ?? []);
+    savedSpotsState.records = withDeviceSpots(accountList, spots[bring], Date.now());
   }
   putAside(account.uid, undefined);
   savedSpotsState.owner = { ...account };
 }
 
 /** The list's account was deleted: here, or elsewhere if `newcomer` has since taken its email. */
-export function ownerIsGone(newcomer: Account): boolean {
+function ownerIsGone(newcomer: Account): boolean {
   const email = savedSpotsState.owner?.email;
   return email === null || email === newcomer.email;
 }
@@ -73,4 +65,32 @@ export function ownerIsGone(newcomer: Account): boolean {
 /** The spots stay, and still go to no other account without a question. */
 export function noteOwnerDeleted({ uid }: Account): void {
   if (savedSpotsState.owner?.uid === uid) savedSpotsState.owner.email = null;
+}
+
+/** Which spots on this device go to `account`, or undefined to call the sign-in off. */
+export async function decideToBringSpots(account: Account): Promise<SpotsToBring | undefined> {
+  const { owner, records } = savedSpotsState;
+  const count = liveSpots(records).length;
+  if (!owner || owner.uid === account.uid || count === 0) return 'all';
+
+  const t = handoverMessages[preferences.language];
+  const previous = owner.email ?? '';
+  const gone = ownerIsGone(account);
+  const newCount = spotsSavedSinceSignOut().length;
+  const onlyNew = {
+    value: 'new' as const,
+    label: t('addNew', { count: newCount }),
+    detail: t('addNewDetail'),
+  };
+  return askToChoose<SpotsToBring>({
+    title: t('title', { count }),
+    text: gone ? t('fromDeleted') : t('from', { previous }),
+    choices: [
+      { value: 'all', label: t('add'), detail: account.email },
+      ...(newCount > 0 && newCount < count ? [onlyNew] : []),
+      gone
+        ? { value: 'none', label: t('remove'), detail: t('removeDetail'), destructive: true }
+        : { value: 'none', label: t('leave'), detail: t('leaveDetail', { previous }) },
+    ],
+  });
 }
