@@ -3,15 +3,14 @@ import type { Logger } from 'pino';
 
 import { createAccountRoutes } from './accounts/routes';
 import { createCopyTable } from './database/copyTable';
-import type { Database } from './database/tables';
+import type { OpenDatabase } from './database/open';
 import { Refusal } from './refusal';
 import type { Settings } from './settings';
 import { createWeatherRoutes } from './weather/routes';
 import { createWebAppHandler } from './web/webApp';
 
-type AppOptions = {
+type AppOptions = OpenDatabase & {
   settings: Settings;
-  db: Database;
   now: () => number;
   log: Logger;
   sampleData: boolean;
@@ -27,18 +26,17 @@ const PREFLIGHT_HEADERS = {
 const refuse = (c: Context, { status, code, message, headers }: Refusal) =>
   c.json({ error: { code, message } }, status, headers);
 
-/**
- * No middleware or wildcard route covers the weather paths: Hono answers fastest when one handler
- * matches. What every answer needs is in httpServer.ts.
- */
-export function createApp({ settings, db, now, log, sampleData, webDir }: AppOptions): Hono {
+export function createApp(options: AppOptions): Hono {
+  const { settings, db, isDamaged, now, log, sampleData, webDir } = options;
   const app = new Hono();
   const store = createCopyTable(db, now);
   const webApp = createWebAppHandler(webDir, log);
 
-  app.get('/health', (c) =>
-    c.json({ status: 'ok', sampleData }, 200, { 'Cache-Control': 'no-store' }),
-  );
+  // Always 200: weather needs no database, so a load balancer should keep sending requests.
+  app.get('/health', (c) => {
+    const health = isDamaged() ? { status: 'degraded', database: 'damaged' } : { status: 'ok' };
+    return c.json({ ...health, sampleData }, 200, { 'Cache-Control': 'no-store' });
+  });
   app.route('/', createWeatherRoutes({ settings, store, now, log, sampleData }));
   app.route('/', createAccountRoutes({ settings, db, now }));
   app.options('*', (c) => c.body(null, 204, PREFLIGHT_HEADERS));

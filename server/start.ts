@@ -1,14 +1,15 @@
 import { once } from 'node:events';
-import type { Server } from 'node:http';
+import { createServer, type Server } from 'node:http';
 import { isIPv6, type AddressInfo } from 'node:net';
 import { fileURLToPath } from 'node:url';
 
+import { getRequestListener } from '@hono/node-server';
+import type { Hono } from 'hono';
 import pTimeout from 'p-timeout';
 import type { Logger } from 'pino';
 
 import { createApp } from './app';
 import { openDatabase } from './database/open';
-import { createHttpServer } from './httpServer';
 import { createLog } from './log';
 import { readSettings, type Env, type Settings } from './settings';
 
@@ -27,6 +28,15 @@ export type RunningServer = { url: string; close(): Promise<void> };
 const SHUTDOWN_GRACE_MS = 5000;
 const DISCONNECT_MS = 1000;
 const IDLE_SWEEP_MS = 50;
+/** Longer than the usual 60 s of a proxy, which would otherwise reuse a connection as it closes. */
+const KEEP_ALIVE_MS = 65_000;
+
+const COMMON_HEADERS = new Map([
+  ['X-Content-Type-Options', 'nosniff'],
+  // There are no cookies, so another origin gets only what it could ask for by itself.
+  ['Access-Control-Allow-Origin', '*'],
+  ['Access-Control-Expose-Headers', 'ETag, Retry-After'],
+]);
 
 export async function startServer(options: ServerOptions): Promise<RunningServer> {
   const settings = readSettings(options.env);
@@ -37,9 +47,9 @@ export async function startServer(options: ServerOptions): Promise<RunningServer
     log = createLog(settings),
   } = options;
 
-  const db = await openDatabase(settings, log);
+  const { db, isDamaged } = await openDatabase(settings, log);
   try {
-    const app = createApp({ settings, db, now, log, sampleData, webDir });
+    const app = createApp({ settings, db, isDamaged, now, log, sampleData, webDir });
     const server = createHttpServer(app, log);
     const url = await listen(server, settings);
     let closing: Promise<void> | undefined;
@@ -51,6 +61,23 @@ export async function startServer(options: ServerOptions): Promise<RunningServer
     await db.destroy();
     throw error;
   }
+}
+
+function createHttpServer(app: Hono, log: Logger): Server {
+  const answer = getRequestListener(app.fetch);
+  return createServer({ keepAliveTimeout: KEEP_ALIVE_MS }, (request, response) => {
+    const startedAt = performance.now();
+    response.setHeaders(COMMON_HEADERS).on('finish', () => {
+      const { method, url: path } = request;
+      const status = response.statusCode;
+      const level = method === 'GET' && status < 400 ? 'debug' : 'info';
+      log[level](
+        { method, path, status, ms: Math.round(performance.now() - startedAt) },
+        'request',
+      );
+    });
+    answer(request, response);
+  });
 }
 
 async function listen(server: Server, { HOST, PORT }: Settings): Promise<string> {

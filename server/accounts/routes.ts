@@ -4,14 +4,19 @@ import { Hono, type Context } from 'hono';
 import { compress } from 'hono/compress';
 import { createMiddleware } from 'hono/factory';
 
-import type { Database } from '../database/tables';
+import type { Database } from '../database/schema';
 import type { Settings } from '../settings';
-import { checkCredentials, createAccount, deleteAccount } from './accounts';
-import { identifyCaller } from './caller';
-import { createRateLimits } from './rateLimits';
+import {
+  checkCredentials,
+  createAccount,
+  deleteAccount,
+  endSession,
+  openSession,
+  resumeSession,
+} from './accounts';
+import { clientAddress, createRateLimits } from './rateLimits';
 import { readBody } from './requestBody';
 import { listSavedSpots, storeSavedSpots } from './savedSpots';
-import { endSession, openSession, resumeSession } from './sessions';
 
 type AccountOptions = { settings: Settings; db: Database; now: () => number };
 type AccountEnv = { Bindings: HttpBindings; Variables: { accountId: string } };
@@ -41,14 +46,14 @@ export function createAccountRoutes({ settings, db, now }: AccountOptions): Hono
 
   routes.post('/auth/register', async (c) => {
     const credentials = await readBody(c.env.incoming, credentialsSchema, CREDENTIALS_KB);
-    await limits.admitSignUp(identifyCaller(c.env.incoming, settings));
+    await limits.admitSignUp(clientAddress(c.env.incoming, settings));
     const account = await createAccount(db, credentials, now());
     return c.json(await openSession(db, account, now()));
   });
 
   routes.post('/auth/login', async (c) => {
     const credentials = await readBody(c.env.incoming, signInSchema, CREDENTIALS_KB);
-    const caller = identifyCaller(c.env.incoming, settings);
+    const caller = clientAddress(c.env.incoming, settings);
     const account = await limits.guardSignIn(caller, credentials.email, () =>
       checkCredentials(db, credentials),
     );

@@ -3,7 +3,8 @@ import type { SavedSpot } from '@marine/core/shapes/spot';
 import { clampToNow, fingerprint, mergeSavedSpots } from '@marine/core/sync/merge';
 import { sql } from 'kysely';
 
-import type { Database } from '../database/tables';
+import type { Database } from '../database/schema';
+import { retryWhileLocked } from '../database/sqlite';
 import { refusal } from './refusals';
 
 /** `supersedes` of core's merge, in SQL. */
@@ -44,15 +45,28 @@ export async function storeSavedSpots(
     throw refusal('invalid_request', { detail: 'A spotId holds a character that is not text.' });
   }
   // One statement may touch a row only once, so repeats of a spot are settled first.
-  const rows = mergeSavedSpots(spots).map((spot) => toRow(accountId, clampToNow(spot, now)));
+  const sent = mergeSavedSpots(spots);
 
-  return db.transaction().execute(async (transaction) => {
+  async function merge(transaction: Database): Promise<SavedSpot[]> {
     await lockAccount(transaction, accountId);
+    // After this clock is set back, an edit clamped to it would lose to the record that it replaces.
+    const latest = Math.max(now, (await newestStamp(transaction, accountId)) + 1);
+    const rows = sent.map((spot) => toRow(accountId, clampToNow(spot, latest)));
     if (rows.length > 0) await upsert(transaction, rows);
     const list = await listSavedSpots(transaction, accountId);
     if (list.length > ACCOUNT_LIMITS.savedSpots) throw refusal('too_many_spots');
     return list;
-  });
+  }
+  return retryWhileLocked(() => db.transaction().execute(merge));
+}
+
+async function newestStamp(db: Database, accountId: string): Promise<number> {
+  const { newest } = await db
+    .selectFrom('saved_spots')
+    .select(({ fn }) => fn.max<number | null>('updated_at').as('newest'))
+    .where('account_id', '=', accountId)
+    .executeTakeFirstOrThrow();
+  return newest ?? 0;
 }
 
 /** Makes an account's writers take turns. SQLite has no FOR UPDATE, so this is an idle update. */

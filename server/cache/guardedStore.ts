@@ -1,4 +1,4 @@
-import pTimeout from 'p-timeout';
+import pTimeout, { TimeoutError } from 'p-timeout';
 import type { Logger } from 'pino';
 
 import type { CopyStore } from './copyStore';
@@ -7,13 +7,24 @@ const STORE_TIMEOUT_MS = 1000;
 
 /** Keeps its keys under `scope`, and lets weather be served when the database is down or slow. */
 export function guardStore(store: CopyStore, scope: string, log: Logger): CopyStore {
-  async function attempt<Result>(work: () => Promise<Result>, fallback: Result): Promise<Result> {
+  let hanging = false;
+
+  async function ask<Result>(work: () => Promise<Result>, fallback: Result): Promise<Result> {
     try {
-      return await pTimeout(work(), { milliseconds: STORE_TIMEOUT_MS });
+      const result = await pTimeout(work(), { milliseconds: STORE_TIMEOUT_MS });
+      hanging = false;
+      return result;
     } catch (err) {
+      hanging = err instanceof TimeoutError;
       log.warn({ err }, 'The database could not be used for weather copies');
       return fallback;
     }
+  }
+
+  // A database that hangs is still asked, but is not waited for until it answers in time again.
+  async function attempt<Result>(work: () => Promise<Result>, fallback: Result): Promise<Result> {
+    const answer = ask(work, fallback);
+    return hanging ? fallback : answer;
   }
 
   return {

@@ -1,7 +1,7 @@
 import { DAY_MS } from '@marine/core/time';
 
 import type { CopyStore } from '../cache/copyStore';
-import type { Database } from './tables';
+import type { Database } from './schema';
 
 /** Every bundled spot needs about a quarter of these rows. */
 const MAX_COPIES = 10_000;

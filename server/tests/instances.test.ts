@@ -78,12 +78,12 @@ describe('instances on one PostgreSQL', NEEDS_POSTGRES, () => {
     const db = await openForTest(t, env);
     await db.transaction().execute(async (holder) => {
       await sql`lock table sessions`.execute(holder);
-      const cutOff = assert.rejects(api.call('GET', '/saved-spots'));
+      const answer = api.call('GET', '/saved-spots');
       const waiting = sql`select from pg_locks where relation = 'sessions'::regclass and not granted`;
       while ((await waiting.execute(holder)).rows.length === 0);
 
       assert.equal((await command.stop('SIGTERM')).status, 0);
-      await cutOff;
+      assert.equal(outcome(await answer), '500 internal_error');
     });
   });
 

@@ -3,7 +3,7 @@ import { test } from 'node:test';
 
 import { ACCOUNT_LIMITS } from '@marine/core/shapes/account';
 import { mergeSavedSpots } from '@marine/core/sync/merge';
-import { DAY_MS, toIso } from '@marine/core/time';
+import { DAY_MS, HOUR_MS, toIso } from '@marine/core/time';
 import fc from 'fast-check';
 
 import { rivalSpots, savedSpot } from '../../../packages/core/tests/support/savedSpots';
@@ -90,6 +90,22 @@ onEachDatabase('saved spots', (emptyDatabase) => {
     api.clock.now += 1000;
     const removal = { ...stored, deleted: true, updatedAt: toIso(api.clock.now) };
     assert.deepEqual(await api.put(token, [removal]), [removal]);
+  });
+
+  test("edits still count after the server's clock is set back an hour", async (t) => {
+    const { api, token } = await signedIn(t);
+    const savedAt = api.clock.now;
+    const edit = (afterMs, fields) =>
+      savedSpot('pier', 0, { updatedAt: toIso(savedAt + afterMs), ...fields });
+    await api.put(token, [edit(0)]);
+
+    api.clock.now -= HOUR_MS;
+    assert.equal((await api.put(token, [edit(5000, { customName: 'A' })]))[0].customName, 'A');
+    await api.put(token, [edit(9000, { deleted: true })]);
+    // Another device still sends the first record.
+    assert.equal((await api.put(token, [edit(0)]))[0].deleted, true);
+    api.clock.now += 2 * HOUR_MS;
+    assert.equal((await api.put(token, [edit(0)]))[0].deleted, true);
   });
 
   test('PUTs at the same time lose nothing', async (t) => {

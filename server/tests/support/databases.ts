@@ -54,7 +54,7 @@ export function onEachDatabase(title, declare) {
 }
 
 export async function openForTest(t, storage) {
-  const db = await openDatabase(storage, pino({ level: 'silent' }));
+  const { db } = await openDatabase(storage, pino({ level: 'silent' }));
   cleanUp(t, () => db.destroy());
   return db;
 }

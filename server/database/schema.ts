@@ -1,4 +1,23 @@
-import type { ColumnDefinitionBuilder, Kysely, Migration } from 'kysely';
+import { Migrator, type ColumnDefinitionBuilder, type Kysely, type Migration } from 'kysely';
+
+/** Times are epoch ms. */
+type Tables = {
+  accounts: { id: string; email: string; password_hash: string; created_at: number };
+  sessions: { token_hash: string; account_id: string; used_at: number };
+  saved_spots: {
+    account_id: string;
+    spot_id: string;
+    /** The whole SavedSpot as JSON. The columns below exist to decide a merge. */
+    record: string;
+    updated_at: number;
+    deleted: 0 | 1;
+    fingerprint: Buffer;
+  };
+  provider_copies: { key: string; value: string; fetched_at: number };
+  provider_usage: { counter: string; total: number; expires_at: number };
+};
+
+export type Database = Kysely<Tables>;
 
 const required = (column: ColumnDefinitionBuilder) => column.notNull();
 const key = (column: ColumnDefinitionBuilder) => column.notNull().primaryKey();
@@ -11,7 +30,7 @@ const index = (db: Kysely<unknown>, name: string, column: string) =>
   db.schema.createIndex(`${name}_${column}`).ifNotExists().on(name).column(column);
 
 /** Run in the order of their names, on SQLite and PostgreSQL alike. Never edit a released one. */
-export const MIGRATIONS: Record<string, Migration> = {
+const MIGRATIONS: Record<string, Migration> = {
   '001-accounts': {
     async up(db) {
       await table(db, 'accounts')
@@ -54,3 +73,9 @@ export const MIGRATIONS: Record<string, Migration> = {
     },
   },
 };
+
+export async function migrate(db: Database): Promise<void> {
+  const migrator = new Migrator({ db, provider: { getMigrations: async () => MIGRATIONS } });
+  const { error } = await migrator.migrateToLatest();
+  if (error) throw error;
+}
