@@ -21,7 +21,10 @@ module.exports = {
     displayName: os,
     roots: ['<rootDir>/tests', '<rootDir>/src'],
     testMatch: ['<rootDir>/tests/**/*.test.ts?(x)'],
-    setupFilesAfterEnv: ['<rootDir>/tests/support/setup.ts'],
+    setupFilesAfterEnv: [
+      '<rootDir>/tests/support/gestureSetup.ts',
+      '<rootDir>/tests/support/setup.ts',
+    ],
     moduleNameMapper: {
       '^@/(.*)$': '<rootDir>/src/$1',
       '^@marine/core/(.*)$': '<rootDir>/packages/core/src/$1',

@@ -1,6 +1,7 @@
 import { SplashScreen, Stack, useSegments } from 'expo-router';
 import { StatusBar } from 'expo-status-bar';
 import { useEffect, useState } from 'react';
+import { GestureHandlerRootView } from 'react-native-gesture-handler';
 
 import { MapScreen } from '@/map/components/MapScreen';
 import { leaveBreadcrumb } from '@/platform/crashReports';
@@ -63,5 +64,9 @@ function Screens() {
 export function AppShell() {
   const [opened, setOpened] = useState(false);
   useEffect(() => void storesOpened().then(() => setOpened(true)), []);
-  return <SchemeProvider>{opened && <Screens />}</SchemeProvider>;
+  return (
+    <GestureHandlerRootView>
+      <SchemeProvider>{opened && <Screens />}</SchemeProvider>
+    </GestureHandlerRootView>
+  );
 }
