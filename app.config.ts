@@ -1,15 +1,18 @@
-import { cpSync } from 'node:fs';
-import { join } from 'node:path';
-
 import type { ExpoConfig } from 'expo/config';
-import { withDangerousMod } from 'expo/config-plugins';
 
 import { version } from './package.json';
 
 const { env } = process;
 const APP_ID = 'org.marineweather.planner';
-const mapsKey = env.GOOGLE_MAPS_API_KEY || undefined;
-const crashReports = Boolean(env.GOOGLE_SERVICES_JSON || env.GOOGLE_SERVICES_PLIST);
+
+// Google restricts a key to one platform, so only an unrestricted one can serve both.
+const iosMapsKey = env.GOOGLE_MAPS_IOS_API_KEY || env.GOOGLE_MAPS_API_KEY || undefined;
+const androidMapsKey = env.GOOGLE_MAPS_ANDROID_API_KEY || env.GOOGLE_MAPS_API_KEY || undefined;
+const googleMaps = { ios: Boolean(iosMapsKey), android: Boolean(androidMapsKey) };
+const crashReports = {
+  ios: Boolean(env.GOOGLE_SERVICES_PLIST),
+  android: Boolean(env.GOOGLE_SERVICES_JSON),
+};
 
 // Xcode and Gradle bundle with `export:embed`, so a release is caught even without the setting.
 const release =
@@ -22,22 +25,35 @@ if (release && !/^https:\/\/[^\s/]/i.test(env.EXPO_PUBLIC_API_URL ?? '')) {
   );
 }
 
+if (release && !env.SUPPORT_URL?.trim()) {
+  throw new Error(
+    'A release build needs SUPPORT_URL set to the address where users can contact you.',
+  );
+}
+
 const WORDS = {
   en: {
     name: 'Marine Weather',
     location: 'Your location centers the map on the coast near you. It stays on this device.',
+    motion:
+      'Marine Weather does not use your motion activity. It only centers the map on your location.',
   },
   'zh-Hans': {
     name: '海洋天气',
     location: '您的位置仅用于将地图定位到附近的海岸，不会离开本设备。',
+    motion: '海洋天气不使用您的运动数据，只会根据您的位置定位地图。',
   },
 };
 
 const locales = Object.fromEntries(
-  Object.entries(WORDS).map(([language, { name, location }]) => [
+  Object.entries(WORDS).map(([language, { name, location, motion }]) => [
     language,
     {
-      ios: { CFBundleDisplayName: name, NSLocationWhenInUseUsageDescription: location },
+      ios: {
+        CFBundleDisplayName: name,
+        NSLocationWhenInUseUsageDescription: location,
+        NSMotionUsageDescription: motion,
+      },
       android: { app_name: name },
     },
   ]),
@@ -45,11 +61,6 @@ const locales = Object.fromEntries(
 
 const androidPermissions = (...names: string[]) =>
   names.map((name) => `android.permission.${name}`);
-
-const firebasePlugins: ExpoConfig['plugins'] = [
-  ['@react-native-firebase/app', { ios: { disableSPM: true } }],
-  '@react-native-firebase/crashlytics',
-];
 
 const config: ExpoConfig = {
   name: WORDS.en.name,
@@ -97,7 +108,8 @@ const config: ExpoConfig = {
     favicon: './assets/favicon.png',
     description: 'Wind, waves, tides and departure windows for the California coast.',
   },
-  extra: { googleMaps: Boolean(mapsKey), crashReports, supportUrl: env.SUPPORT_URL || undefined },
+  extra: { googleMaps, crashReports, supportUrl: env.SUPPORT_URL || undefined },
+  experiments: { typedRoutes: true },
   plugins: [
     'expo-router',
     'expo-background-task',
@@ -110,7 +122,8 @@ const config: ExpoConfig = {
         locationWhenInUsePermission: WORDS.en.location,
         locationAlwaysPermission: false,
         locationAlwaysAndWhenInUsePermission: false,
-        motionUsagePermission: false,
+        // The library links Core Motion, and the App Store refuses that without a purpose string.
+        motionUsagePermission: WORDS.en.motion,
       },
     ],
     [
@@ -122,7 +135,10 @@ const config: ExpoConfig = {
         dark: { backgroundColor: '#12283B' },
       },
     ],
-    ['react-native-maps', { iosGoogleMapsApiKey: mapsKey, androidGoogleMapsApiKey: mapsKey }],
+    [
+      'react-native-maps',
+      { iosGoogleMapsApiKey: iosMapsKey, androidGoogleMapsApiKey: androidMapsKey },
+    ],
     [
       'expo-build-properties',
       {
@@ -132,24 +148,20 @@ const config: ExpoConfig = {
           // Notifee adds this itself, but too late when Gradle configures on demand.
           extraMavenRepos: ['../../node_modules/@notifee/react-native/android/libs'],
         },
-        ios: crashReports
-          ? { useFrameworks: 'static', forceStaticLinking: ['RNFBApp', 'RNFBCrashlytics'] }
-          : {},
+        ios: {
+          // Without it, an app built with Xcode 27 crashes at launch.
+          enableSceneSupport: true,
+          ...(crashReports.ios && {
+            useFrameworks: 'static',
+            forceStaticLinking: ['RNFBApp', 'RNFBCrashlytics'],
+          }),
+        },
       },
     ],
-    ...(crashReports ? firebasePlugins : []),
+    ['./plugins/withFirebaseOn.ts', crashReports],
+    ['./plugins/withNotificationIcon.ts', './assets/notification-icon.png'],
+    './plugins/withoutAddedDependencies.ts',
   ],
 };
 
-// Notifee has no config plugin, and finds its icon among Android's drawables by name.
-export default withDangerousMod(config, [
-  'android',
-  (mod) => {
-    const { projectRoot, platformProjectRoot } = mod.modRequest;
-    cpSync(
-      join(projectRoot, 'assets/notification-icon.png'),
-      join(platformProjectRoot, 'app/src/main/res/drawable-xxxhdpi/notification_icon.png'),
-    );
-    return mod;
-  },
-]);
+export default config;

@@ -4,14 +4,14 @@ import { tmpdir } from 'node:os';
 import { join } from 'node:path';
 import { test } from 'node:test';
 
-import { outputOf, runExpo } from './expo';
+import { runExpo } from './expo';
 
-test('the iOS and Android bundles export, with the phone’s code and not the browser’s', (t) => {
+test('the iOS and Android bundles export, with the phone’s code and not the browser’s', async (t) => {
   const folder = mkdtempSync(join(tmpdir(), 'marine-native-'));
   t.after(() => rmSync(folder, { recursive: true }));
   // React Native has no Hermes compiler for Linux on Arm.
   const bytecode = process.arch.startsWith('arm') ? ['--no-bytecode'] : [];
-  outputOf(runExpo(['export', '-p', 'ios', '-p', 'android', '--output-dir', folder, ...bytecode]));
+  await runExpo(['export', '-p', 'ios', '-p', 'android', '--output-dir', folder, ...bytecode]);
 
   const { fileMetadata } = JSON.parse(readFileSync(join(folder, 'metadata.json'), 'utf8'));
   for (const platform of ['ios', 'android']) {

@@ -1,4 +1,5 @@
 import { crashlytics } from '@/platform/crashlytics';
+import { log } from '@/platform/logger';
 
 // A short word, a path of such words, or an HTTP status. No position, email or token fits.
 const FIXED_WORD = /^(?:[1-5]\d\d|\/?(?:[A-Za-z[\]()+-]{1,16}(?:\/|:?$))*)$/;
@@ -11,9 +12,13 @@ const fixedWordsOf = (text: string): string =>
  * a URL, and a custom spot's URL holds a position.
  */
 export function reportFailedFetch(what: string, cause: string): void {
-  crashlytics.recordError(new Error(fixedWordsOf(`${what} failed: ${cause}`)));
+  const message = fixedWordsOf(`${what} failed: ${cause}`);
+  log.warn(message);
+  crashlytics.recordError(new Error(message));
 }
 
 export function leaveBreadcrumb(what: string): void {
-  crashlytics.log(fixedWordsOf(what));
+  const message = fixedWordsOf(what);
+  log.debug(message);
+  crashlytics.log(message);
 }

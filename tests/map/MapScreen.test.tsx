@@ -22,7 +22,7 @@ const PHONE = { width: 390, height: 844, scale: 2, fontScale: 1 };
 const settle = (ms = 0) => act(() => jest.advanceTimersByTimeAsync(ms));
 
 async function openMap({ googleMaps = true, preferences } = {}) {
-  Constants.expoConfig.extra.googleMaps = googleMaps;
+  Constants.expoConfig.extra.googleMaps = { [Platform.OS]: googleMaps };
   await renderApp('/', { preferences });
 }
 

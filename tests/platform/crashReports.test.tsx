@@ -1,5 +1,7 @@
 import * as firebase from '@react-native-firebase/crashlytics';
 import Constants from 'expo-constants';
+import { Platform } from 'react-native';
+import { consoleTransport } from 'react-native-logs';
 
 import { leaveBreadcrumb, reportFailedFetch } from '@/platform/crashReports';
 
@@ -26,7 +28,7 @@ function buildWith(extra) {
 
 beforeEach(() => {
   jest.clearAllMocks();
-  buildWith({ crashReports: true });
+  buildWith({ crashReports: { [Platform.OS]: true } });
 });
 
 test('a custom spot that fails to load is reported without its position', async () => {
@@ -51,10 +53,11 @@ test.each([
   expect(breadcrumbs()).toEqual(['Opened …']);
 });
 
-test('a build without Firebase files never touches the library', () => {
-  buildWith({ crashReports: false });
+test('a build without this platform’s Firebase file only writes to the device’s log', () => {
+  buildWith({ crashReports: { ios: true, android: true, [Platform.OS]: false } });
   reportFailedFetch('GET /tides', 'no answer');
   expect(firebase.getCrashlytics).not.toHaveBeenCalled();
+  expect(consoleTransport.mock.lastCall[0].msg).toContain('GET /tides failed: no answer');
 });
 
 test('a reporter that is out of order changes nothing', () => {
