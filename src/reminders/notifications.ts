@@ -1,4 +1,5 @@
 import { HOUR_MS } from '@marine/core/time';
+import { getCalendars } from 'expo-localization';
 import { proxy, useSnapshot } from 'valtio';
 
 import { fireTimeOf, hasPassed, tappedTripSchema, type Reminder } from '@/reminders/reminder';
@@ -34,7 +35,15 @@ async function withdraw(id: string): Promise<void> {
 async function arm(reminder: Reminder, inexact: boolean): Promise<void> {
   const fireAt = fireTimeOf(reminder);
   const text = reminderText(reminder, fireAt + (inexact ? INEXACT_DELAY_MS : 0));
-  const content = JSON.stringify([tappedTripSchema.parse(reminder), fireAt, inexact, text]);
+  // iOS keeps a wall-clock time, so a new zone needs a new notification. Its intervals always repeat.
+  const { timeZone } = getCalendars()[0];
+  const content = JSON.stringify([
+    tappedTripSchema.parse(reminder),
+    fireAt,
+    timeZone,
+    inexact,
+    text,
+  ]);
   if (given.get(reminder.id)?.content === content) return;
   try {
     const notificationId = await scheduler.schedule({ ...reminder, ...text }, fireAt);

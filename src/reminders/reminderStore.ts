@@ -7,8 +7,12 @@ import { hasPassed, reminderSchema, type Reminder } from '@/reminders/reminder';
 export const remindersState = storedState({
   key: 'reminders',
   version: 1,
-  fields: { reminders: z.array(reminderSchema), permissionAsked: z.boolean() },
-  defaults: { reminders: [], permissionAsked: false },
+  fields: {
+    reminders: z.array(reminderSchema),
+    permissionAsked: z.boolean(),
+    openedTaps: z.array(z.string()),
+  },
+  defaults: { reminders: [], permissionAsked: false, openedTaps: [] },
 });
 
 export const useReminders = (): readonly Reminder[] => useSnapshot(remindersState).reminders;

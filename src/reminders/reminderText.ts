@@ -2,6 +2,7 @@ import { findSpot } from '@marine/core/catalogue/spots';
 import { ageLevel } from '@marine/core/freshness';
 import { FEED_NAMES } from '@marine/core/shapes/answers';
 import type { BoatProfile } from '@marine/core/shapes/boat';
+import { MINUTE_MS } from '@marine/core/time';
 import { assessSpot, verdictAt } from '@marine/core/verdict/assess';
 
 import { boatsState } from '@/boats/boats';
@@ -17,6 +18,8 @@ import type { ReminderText } from '@/reminders/schedulerContract';
 import { savedSpotsState } from '@/spots/savedSpots';
 import { spotNamer } from '@/spots/spotWords';
 import { factorText, levelName } from '@/verdict/verdictWords';
+
+const LATE_AFTER_MS = 5 * MINUTE_MS;
 
 /** Whether a forecast read at `fetchedAt` will still be under 6 h old at `shownAt`. */
 export const isFreshWhenShown = (fetchedAt: number, shownAt: number): boolean =>
@@ -75,5 +78,6 @@ export function reminderText(trip: Trip, shownBy: number): ReminderText {
     ),
     body: format.sentences([plan, verdict ?? t('checkConditions')]),
     plainBody: format.sentences([plan, t('checkConditions')]),
+    lateAt: shownBy + LATE_AFTER_MS,
   };
 }

@@ -18,6 +18,7 @@ import { remindersState } from '@/reminders/reminderStore';
 import type { PermissionState, ReminderScheduler } from '@/reminders/schedulerContract';
 
 const CHANNEL_ID = 'trip-reminders';
+const REMEMBERED_TAPS = 20;
 const onAndroid = Platform.OS === 'android';
 
 // Android reads a notification's text as HTML, and names are the user's own.
@@ -37,28 +38,57 @@ async function permissionState(): Promise<PermissionState> {
 
 let tapListener: ((trip: TappedTrip) => void) | undefined;
 let tapBeforeScreens: Notification | undefined;
-let lastTap: string | undefined;
 
-// One tap can arrive both as an event and as the notification that started the app.
+// One tap can arrive both as an event and as the notification that started the app, and Android
+// reports the latter again at every start from Recents. So the taps already opened are stored.
 function reportTap(notification: Notification | undefined): void {
   const trip = tappedTripSchema.safeParse(notification?.data).data;
-  const occasion = notification?.data?.occasion;
-  if (!trip || occasion === lastTap) return;
+  const occasion = String(notification?.data?.occasion);
+  if (!trip || remindersState.openedTaps.includes(occasion)) return;
   tapBeforeScreens = tapListener ? undefined : notification;
   if (!tapListener) return;
-  lastTap = String(occasion);
+  remindersState.openedTaps = [...remindersState.openedTaps, occasion].slice(-REMEMBERED_TAPS);
   tapListener(trip);
+}
+
+function buildNotification(id: string, title: string, body: string, data: Notification['data']) {
+  return {
+    id,
+    title: asText(title),
+    body: asText(body),
+    data,
+    ios: { sound: 'default' },
+    android: {
+      channelId: CHANNEL_ID,
+      smallIcon: 'notification_icon',
+      pressAction: { id: 'default' },
+      style: { type: AndroidStyle.BIGTEXT, text: asText(body) },
+    },
+  } satisfies Notification;
+}
+
+// After a reboot, Android shows a missed alarm at once, and then wakes the app to say so.
+async function dropColourIfLate({ id, data }: Notification = {}): Promise<void> {
+  const { lateAt, title, plainBody, ...tap } = data ?? {};
+  if (!id || !lateAt || Date.now() <= Number(lateAt)) return;
+  const plain = buildNotification(id, String(title), String(plainBody), tap);
+  await notifee.displayNotification({
+    ...plain,
+    ios: {},
+    android: { ...plain.android, onlyAlertOnce: true },
+  });
 }
 
 async function noteEvent({ type, detail }: Event): Promise<void> {
   if (type === EventType.PRESS) reportTap(detail.notification);
+  if (type === EventType.DELIVERED) await dropColourIfLate(detail.notification);
 }
 
 notifee.onBackgroundEvent(noteEvent);
 notifee.onForegroundEvent(noteEvent);
 
 export const scheduler: ReminderScheduler = {
-  async schedule({ id, spotId, profileId, tripAt, title, body }, fireAt) {
+  async schedule({ id, spotId, profileId, tripAt, title, body, plainBody, lateAt }, fireAt) {
     const name = reminderMessages[preferences.language]('channel');
     await notifee.createChannel({
       id: CHANNEL_ID,
@@ -71,20 +101,9 @@ export const scheduler: ReminderScheduler = {
     const type = exact
       ? AlarmType.SET_EXACT_AND_ALLOW_WHILE_IDLE
       : AlarmType.SET_AND_ALLOW_WHILE_IDLE;
+    const tap = { spotId, profileId, tripAt, occasion: `${id}/${fireAt}` };
     return notifee.createTriggerNotification(
-      {
-        id,
-        title: asText(title),
-        body: asText(body),
-        data: { spotId, profileId, tripAt, occasion: `${id}/${fireAt}` },
-        ios: { sound: 'default' },
-        android: {
-          channelId: CHANNEL_ID,
-          smallIcon: 'notification_icon',
-          pressAction: { id: 'default' },
-          style: { type: AndroidStyle.BIGTEXT, text: asText(body) },
-        },
-      },
+      buildNotification(id, title, body, { ...tap, title, plainBody, lateAt: String(lateAt) }),
       { type: TriggerType.TIMESTAMP, timestamp: fireAt, alarmManager: { type } },
     );
   },

@@ -5,7 +5,6 @@ import type { ReminderScheduler } from '@/reminders/schedulerContract';
 
 // A timer stands still while the computer sleeps, so the clock is read again at least this often.
 const LONGEST_WAIT_MS = MINUTE_MS;
-const LATE_AFTER_MS = 5 * MINUTE_MS;
 
 const timers = new Map<string, ReturnType<typeof setTimeout>>();
 let tapListener: ((trip: TappedTrip) => void) | undefined;
@@ -26,7 +25,7 @@ function show(title: string, options: NotificationOptions & { data: TappedTrip }
 
 /** A page has no alarm clock: these timers last only while it is open. */
 export const scheduler: ReminderScheduler = {
-  async schedule({ id, spotId, profileId, tripAt, title, body, plainBody }, fireAt) {
+  async schedule({ id, spotId, profileId, tripAt, title, body, plainBody, lateAt }, fireAt) {
     const showWhenDue = () => {
       const wait = fireAt - Date.now();
       if (wait > 0) {
@@ -37,7 +36,7 @@ export const scheduler: ReminderScheduler = {
       // The tag makes one notification of those from several tabs.
       const tag = `${id}/${fireAt}`;
       const data = { spotId, profileId, tripAt };
-      show(title, { body: -wait > LATE_AFTER_MS ? plainBody : body, tag, data });
+      show(title, { body: Date.now() > lateAt ? plainBody : body, tag, data });
     };
     clearTimeout(timers.get(id));
     showWhenDue();

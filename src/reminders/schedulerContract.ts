@@ -3,8 +3,8 @@ import type { Reminder, TappedTrip } from '@/reminders/reminder';
 /** `inexact`: notifications are allowed, but Android may deliver them up to an hour late. */
 export type PermissionState = 'granted' | 'inexact' | 'undetermined' | 'denied' | 'unsupported';
 
-/** `plainBody` names no colour, for a notification that is shown too late to trust one. */
-export type ReminderText = { title: string; body: string; plainBody: string };
+/** Shown after `lateAt` (epoch ms), a notification says `plainBody`, which names no colour. */
+export type ReminderText = { title: string; body: string; plainBody: string; lateAt: number };
 
 export type ReminderScheduler = {
   /** Replaces this reminder's earlier notification, if any. Resolves to the notification's id. */

@@ -1,11 +1,19 @@
+import { Dimensions } from 'react-native';
+
+// The presets' window is 750 points wide, where the app lays itself out for a tablet.
+const PHONE = { width: 390, height: 844, scale: 3, fontScale: 1 };
+Dimensions.set({ window: PHONE, screen: PHONE });
+
+jest.mock('react-native-logs', () => ({
+  ...jest.requireActual('react-native-logs'),
+  consoleTransport: jest.fn(),
+}));
+
 jest.mock('@react-native-async-storage/async-storage', () =>
   jest.requireActual('@react-native-async-storage/async-storage/jest/async-storage-mock'),
 );
 
-jest.mock('expo-network', () => ({
-  useNetworkState: () => ({ isConnected: true }),
-  addNetworkStateListener: () => ({ remove() {} }),
-}));
+jest.mock('expo-network/build/ExpoNetwork', () => jest.requireActual('./networkMock'));
 
 jest.mock('react-native-get-random-values', () => ({}));
 
@@ -14,10 +22,10 @@ jest.mock('react-native-maps', () => jest.requireActual('./mapsMock'));
 jest.mock('expo-location', () => ({
   getForegroundPermissionsAsync: jest.fn(async () => ({ status: 'undetermined', granted: false })),
   requestForegroundPermissionsAsync: jest.fn(async () => ({ status: 'denied', granted: false })),
-  getCurrentPositionAsync: jest.fn(),
+  getCurrentPositionAsync: jest.fn(() => Promise.reject(new Error('Not authorized'))),
 }));
 
-jest.mock('@notifee/react-native', () => jest.requireActual('@notifee/react-native/jest-mock'));
+jest.mock('@notifee/react-native', () => jest.requireActual('./notifeeMock').loadNotifee());
 
 jest.mock('@react-native-community/datetimepicker', () => ({
   __esModule: true,
@@ -25,11 +33,20 @@ jest.mock('@react-native-community/datetimepicker', () => ({
   DateTimePickerAndroid: { open: jest.fn() },
 }));
 
-jest.mock('expo-task-manager', () => ({ defineTask: jest.fn() }));
+jest.mock('expo-task-manager', () => {
+  const tasks = new Set();
+  return {
+    defineTask: jest.fn((name) => void tasks.add(name)),
+    isTaskDefined: (name) => tasks.has(name),
+  };
+});
 
 jest.mock('expo-background-task', () => ({
   BackgroundTaskResult: { Success: 1 },
-  registerTaskAsync: jest.fn(async () => {}),
+  registerTaskAsync: jest.fn(async (name) => {
+    const defined = jest.requireMock('expo-task-manager').isTaskDefined(name);
+    if (!defined) throw new Error(`Task '${name}' is not defined.`);
+  }),
   unregisterTaskAsync: jest.fn(async () => {}),
 }));
 
@@ -37,7 +54,11 @@ jest.mock('expo-secure-store', () => {
   const items = new Map();
   return {
     getItemAsync: jest.fn(async (key) => items.get(key) ?? null),
-    setItemAsync: jest.fn(async (key, text) => void items.set(key, text)),
+    setItemAsync: jest.fn(async (key, text) => {
+      if (!/^[\w.-]+$/.test(key) || typeof text !== 'string')
+        throw new Error('Invalid key or value');
+      items.set(key, text);
+    }),
     deleteItemAsync: jest.fn(async (key) => void items.delete(key)),
   };
 });

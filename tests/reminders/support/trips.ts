@@ -40,7 +40,7 @@ export const settle = () => act(() => jest.advanceTimersByTimeAsync(0));
 export async function forgetEverything() {
   await storesOpened();
   changePreferences({ safetyAcknowledged: true, language: 'en', units: 'imperial' });
-  Object.assign(remindersState, { reminders: [], permissionAsked: false });
+  Object.assign(remindersState, { reminders: [], permissionAsked: false, openedTaps: [] });
   boatsState.boats = [];
   delete spotDataState[SPOT_ID];
   await removeFile('recent', SPOT_ID);
