@@ -31,6 +31,7 @@ export const migrateEach =
   (data: StoredData): StoredData => {
     const records = data[list];
     if (!Array.isArray(records)) return data;
-    const isRecord = (record: unknown) => typeof record === 'object' && record !== null;
+    const isRecord = (record: unknown): record is StoredData =>
+      typeof record === 'object' && record !== null;
     return { ...data, [list]: records.map((one) => (isRecord(one) ? change(one) : one)) };
   };

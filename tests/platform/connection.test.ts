@@ -16,7 +16,7 @@ test.each([
     reportNetwork(first);
     const listener = jest.fn();
     const stop = onReconnect(listener);
-    await Promise.resolve();
+    await new Promise(setImmediate);
     later.forEach((state) => reportNetwork(state));
     stop();
     expect(listener).toHaveBeenCalledTimes(count);

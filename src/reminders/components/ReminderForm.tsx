@@ -4,6 +4,7 @@ import { useBoats } from '@/boats/boats';
 import { boatLimits, boatName } from '@/boats/boatWords';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
+import { useAnnouncement } from '@/platform/useAnnouncement';
 import { PermissionNotice } from '@/reminders/components/PermissionNotice';
 import { SpotChooser } from '@/reminders/components/SpotChooser';
 import { TripTimeFields } from '@/reminders/components/TripTimeFields';
@@ -30,6 +31,7 @@ export function ReminderForm({ start, id }: { start: TypedTrip; id?: string }) {
   const { spotId, profileId } = form.typed;
   const boat = boatWithId(boats, profileId);
   const [place, water] = spotId ? placeWords(spotId, nameOf, format.language) : [];
+  useAnnouncement(form.errors.spotId?.message);
 
   async function chooseBoat() {
     const choices = [...boats, DEFAULT_BOAT].map((each) => ({

@@ -4,6 +4,7 @@ import { useState } from 'react';
 
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
+import { useAnnouncement } from '@/platform/useAnnouncement';
 import { reminderFormMessages } from '@/reminders/locales/reminderFormMessages';
 import { countyName } from '@/spots/counties';
 import { useSavedSpots } from '@/spots/savedSpots';
@@ -39,6 +40,8 @@ export function SpotChooser({ onClose }: { onClose: (spotId?: string) => void })
   const spots = (more ? pins.slice(0, MOST_MATCHES) : pins).flatMap((pin) =>
     [pin, findSpot(pin.otherSideId ?? '')].filter((spot) => spot !== undefined),
   );
+  const noMatch = searching && spots.length === 0 && t('noMatch');
+  useAnnouncement(noMatch);
 
   return (
     <Sheet title={t('chooseSpot')}>
@@ -70,7 +73,7 @@ export function SpotChooser({ onClose }: { onClose: (spotId?: string) => void })
           ))}
         </Group>
       )}
-      {searching && spots.length === 0 && <Text role="status">{t('noMatch')}</Text>}
+      {noMatch && <Text role="status">{noMatch}</Text>}
       <Button label={t('backToForm')} onPress={() => onClose()} />
     </Sheet>
   );

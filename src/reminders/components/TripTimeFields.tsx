@@ -4,6 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { useNow } from '@/platform/clock';
+import { useAnnouncement } from '@/platform/useAnnouncement';
 import { TripTimeInput } from '@/reminders/components/TripTimeInput';
 import type { useReminderForm } from '@/reminders/hooks/useReminderForm';
 import { reminderFormMessages } from '@/reminders/locales/reminderFormMessages';
@@ -23,6 +24,7 @@ export function TripTimeFields({ form }: { form: ReturnType<typeof useReminderFo
   const now = useNow();
   const { tripAt } = form.typed;
   const error = form.errors.tripAt?.message;
+  useAnnouncement(error);
   const leadHours = readLeadHours(form.typed.leadHours);
   const fireAt = tripAt && leadHours && !error && fireTimeOf({ tripAt: toIso(tripAt), leadHours });
   const hint = fireAt

@@ -62,7 +62,7 @@ export function PreferenceControls({ withBoatingWind }: { withBoatingWind?: bool
       )}
       <ChoiceField
         label={t('temp')}
-        options={(['F', 'C'] as const).map((value) => ({ value, label: unitName(value) }))}
+        options={(['F', 'C'] as const).map((value) => ({ value, label: `°${value}` }))}
         value={chosen.temp}
         onChange={(temp) => changePreferences({ temp })}
       />

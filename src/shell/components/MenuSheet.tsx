@@ -10,7 +10,7 @@ import type { IconName } from '@/ui/symbols';
 
 export function MenuSheet() {
   const t = useMessages(menuMessages);
-  const row = (route: Parameters<typeof t>[0], icon: IconName) => (
+  const row = (route: Exclude<Parameters<typeof t>[0], 'title'>, icon: IconName) => (
     <Row icon={icon} title={t(route)} onPress={() => router.push(`/${route}`)} />
   );
   return (
