@@ -1,7 +1,6 @@
 import { StyleSheet } from 'react-native';
 
 import { useFormat } from '@/i18n/format';
-import { formatMessages } from '@/i18n/locales/formatMessages';
 import { useMessages } from '@/i18n/messages';
 import { changePreferences, usePreferences } from '@/preferences/preferences';
 import { preferenceMessages } from '@/setup/locales/preferenceMessages';
@@ -18,7 +17,6 @@ const LANGUAGES = [
 /** Every change applies at once. */
 export function PreferenceControls({ withBoatingWind }: { withBoatingWind?: boolean }) {
   const t = useMessages(preferenceMessages);
-  const unitName = useMessages(formatMessages);
   const chosen = usePreferences();
   const boating = useFormat('boating');
   const beach = useFormat('beach');
