@@ -1,21 +1,38 @@
-import { isGap, type Factor, type Level, type Quantity } from '@marine/core/verdict/factor';
+import {
+  isGap,
+  type Factor,
+  type Level,
+  type MeasuredFactor,
+  type Quantity,
+} from '@marine/core/verdict/factor';
 
 import { eventName } from '@/alerts/alertWords';
 import { modelName } from '@/forecast/modelNames';
 import type { Format } from '@/i18n/format';
 import type { Measure } from '@/i18n/measureFormat';
+import { briefMessages } from '@/verdict/locales/briefMessages';
 import { verdictMessages } from '@/verdict/locales/verdictMessages';
 
 export const MEASURE_OF: Record<Quantity, Measure> = {
   wind: 'wind',
   gust: 'wind',
   wave: 'height',
+  current: 'current',
+  surf: 'height',
   period: 'period',
   visibility: 'distance',
 };
 
 export const levelName = (level: Level | null, format: Format): string =>
   verdictMessages[format.language](level ?? 'unrated');
+
+function amountsOf({ quantity, value, limit }: MeasuredFactor, format: Format) {
+  const amounts = format.againstLimit(MEASURE_OF[quantity], value, limit);
+  // A current has a decimal, but a limit that was typed as 2 should read as 2.
+  return quantity === 'current'
+    ? { ...amounts, limit: amounts.limit.replace(/\.0+\b/, '') }
+    : amounts;
+}
 
 /** "Gusts 22 kn exceed 18 kn limit". */
 export function factorText(factor: Factor, format: Format): string {
@@ -27,15 +44,30 @@ export function factorText(factor: Factor, format: Format): string {
   }
   if (factor.rule === 'alert')
     return t('alert', { event: eventName(factor.alert, format.language) });
+  if (factor.rule === 'thunder') {
+    const { models } = factor;
+    return t('thunder', { models: format.list(models.map(modelName)), count: models.length });
+  }
+  if (factor.rule === 'bar') {
+    const { waveM, ebbKn, end } = factor;
+    const text = t(ebbKn === null ? 'bar.tide' : 'bar.ebb', {
+      ebb: format.amount('current', ebbKn),
+      wave: format.amount('height', waveM),
+    });
+    return end === null ? text : t('bar.until', { text, time: format.time(end) });
+  }
 
-  const amounts = format.againstLimit(MEASURE_OF[factor.quantity], factor.value, factor.limit);
+  const amounts = amountsOf(factor, format);
   switch (factor.rule) {
     case 'over-limit':
     case 'near-limit':
       return t(`${factor.rule}.${factor.quantity}`, amounts);
     case 'short-period':
     case 'low-visibility':
+    case 'surf':
       return t(factor.rule, amounts);
+    case 'current':
+      return t(`current.${factor.type}`, { ...amounts, station: factor.station });
     case 'rising':
       return t(`rising.${factor.quantity}`, { time: format.time(factor.by) });
     case 'model-over':
@@ -52,4 +84,25 @@ export function factorText(factor: Factor, format: Format): string {
         time: format.time(factor.observedAt),
       });
   }
+}
+
+/** "Gusts 22 over 18 kn", for a line that names several factors. */
+export function factorBrief(factor: Factor, format: Format): string {
+  const t = briefMessages[format.language];
+  if (isGap(factor)) {
+    return t(
+      factor.rule === 'missing' ? `missing.${factor.quantity}` : `${factor.rule}.${factor.feed}`,
+    );
+  }
+  if (factor.rule === 'alert') return eventName(factor.alert, format.language);
+  if (factor.rule === 'thunder' || factor.rule === 'low-visibility') return t(factor.rule);
+  if (factor.rule === 'bar') {
+    return factor.end === null ? t('bar') : t('barUntil', { time: format.time(factor.end) });
+  }
+
+  const { value, limit } = amountsOf(factor, format);
+  const what = t(factor.rule === 'current' ? factor.type : factor.quantity);
+  const form = factor.rule === 'current' || factor.rule === 'surf' ? 'over-limit' : factor.rule;
+  // The unit is said once, after the limit.
+  return t(form, { what, value: value.split(/\s/)[0]!, limit });
 }

@@ -4,8 +4,8 @@ export type Level = 'green' | 'yellow' | 'red';
 
 /** What a boat has an upper limit for. Wind and gust are in knots, wave in metres. */
 export type LimitedQuantity = 'wind' | 'gust' | 'wave';
-/** Period is in seconds and visibility in km. For both, lower is worse. */
-export type Quantity = LimitedQuantity | 'period' | 'visibility';
+/** Current is in knots and surf in metres. For period (s) and visibility (km), lower is worse. */
+export type Quantity = LimitedQuantity | 'current' | 'surf' | 'period' | 'visibility';
 
 type Measured<Rule, Of = LimitedQuantity, At = 'yellow'> = {
   rule: Rule;
@@ -26,7 +26,27 @@ export type MeasuredFactor = Readonly<
   /** The judged value is within the limit, but this model, the highest, is not. */
   | (Measured<'model-over'> & { model: string })
   | (Measured<'buoy-over'> & { buoy: BuoyObs; observedAt: number })
+  | (Measured<'current', 'current'> & { type: 'flood' | 'ebb'; station: string })
+  | Measured<'surf', 'surf'>
 >;
+
+/** An ebb against waves. `start` and `end` are those of the whole run of such hours. */
+export type BarFactor = Readonly<{
+  rule: 'bar';
+  level: 'yellow';
+  waveM: number;
+  /** Null where there is no station, and the ebb is told from the fall of the tide. */
+  ebbKn: number | null;
+  start: number;
+  /** Null when the data stops first. */
+  end: number | null;
+}>;
+
+export type ThunderFactor = Readonly<{
+  rule: 'thunder';
+  level: 'yellow';
+  models: readonly string[];
+}>;
 
 export type CheckedFeed = 'alerts' | 'tides' | 'buoys';
 
@@ -39,7 +59,7 @@ export type GapFactor = Readonly<
 
 export type AlertFactor = Readonly<{ rule: 'alert'; level: 'yellow' | 'red'; alert: Alert }>;
 
-export type Factor = MeasuredFactor | AlertFactor | GapFactor;
+export type Factor = MeasuredFactor | BarFactor | ThunderFactor | AlertFactor | GapFactor;
 
 export const isGap = (factor: Factor): factor is GapFactor =>
   factor.rule === 'missing' || factor.rule === 'unavailable' || factor.rule === 'loading';
@@ -49,14 +69,14 @@ export function shareOfLimit(quantity: Quantity, value: number, limit: number): 
   return quantity === 'period' || quantity === 'visibility' ? limit / value : value / limit;
 }
 
-const ALERT_WEIGHT = 2;
+const HAZARD_WEIGHTS = { alert: 2, thunder: 1.5, bar: 1.25 };
 const RED_WEIGHT = 3;
 
-/** Orders factors: Red over Yellow, then alerts, then values by their share, then gaps. */
+/** Orders factors: Red over Yellow, then alerts, thunder, a bar, values by their share, then gaps. */
 export function weightOf(factor: Factor): number {
   if (isGap(factor)) return 0;
   const base = factor.level === 'red' ? RED_WEIGHT : 0;
-  if (factor.rule === 'alert') return base + ALERT_WEIGHT;
+  if (!('quantity' in factor)) return base + HAZARD_WEIGHTS[factor.rule];
   const share = shareOfLimit(factor.quantity, factor.value, factor.limit);
   // Maps any share, even the infinite one of zero visibility, to between 0 and 1.
   return base + 1 - 1 / (1 + share);

@@ -8,7 +8,7 @@ import type { Factor, Quantity } from '../verdict/factor';
 import { findRuns } from './runs';
 import type { Daylight } from './runs';
 
-export type BlockCause = Quantity | 'alert' | 'missing-data';
+export type BlockCause = Quantity | 'alert' | 'bar' | 'thunder' | 'missing-data';
 
 export type Blocker = {
   readonly cause: BlockCause;
@@ -34,7 +34,7 @@ export type ClosestMiss = Span & {
 };
 
 const causeOf = (factor: Factor): BlockCause =>
-  isGap(factor) ? 'missing-data' : factor.rule === 'alert' ? 'alert' : factor.quantity;
+  isGap(factor) ? 'missing-data' : 'quantity' in factor ? factor.quantity : factor.rule;
 
 function blockersOf(hours: readonly HourVerdict[]): Blocker[] {
   const blockers = new Map<BlockCause, Blocker>();
