@@ -37,7 +37,7 @@ test('saved spots are reordered and renamed, and the switcher follows', async ({
   page,
   openApp,
 }) => {
-  await openApp('/saved', withSaved('santa-cruz-harbor', 'baker-beach', OWN));
+  await openApp('/saved/edit', withSaved('santa-cruz-harbor', 'baker-beach', OWN));
   await button(page, 'Move Santa Cruz Harbor down').click();
   await choose(page, 'Kelp bed', 'Move to top');
   await expect(button(page, 'Move Kelp bed up')).toBeDisabled();
@@ -61,14 +61,14 @@ test('saved spots are reordered and renamed, and the switcher follows', async ({
 });
 
 test('a renamed spot can have its own name back', async ({ page, openApp }) => {
-  await openApp('/saved', withSaved(['baker-beach', 'Sunsets']));
+  await openApp('/saved/edit', withSaved(['baker-beach', 'Sunsets']));
   await choose(page, 'Sunsets', 'Rename');
   await button(page, 'Use the original name').click();
   await expect(button(page, 'More for Baker Beach')).toBeVisible();
 });
 
 test("removal asks first only for the user's own spot", async ({ page, openApp }) => {
-  await openApp('/saved', withSaved('baker-beach', 'from-a-newer-version', OWN));
+  await openApp('/saved/edit', withSaved('baker-beach', 'from-a-newer-version', OWN));
   await choose(page, 'Baker Beach', 'Remove');
   await choose(page, 'from-a-newer-version', 'Remove');
   await choose(page, 'Kelp bed', 'Remove');
@@ -79,6 +79,20 @@ test("removal asks first only for the user's own spot", async ({ page, openApp }
   await expect(page.getByText('No saved spots yet')).toBeVisible();
   await button(page, 'Find a spot').click();
   await expect(page).toHaveURL('/places');
+});
+
+test('the star on a custom spot can be undone, and the spot keeps its name and place', async ({
+  page,
+  openApp,
+}) => {
+  await openApp(`/spot/${OWN[0]}`, withSaved(OWN, 'baker-beach'));
+  const chips = page.getByTestId('spot-switcher').getByRole('button');
+  await page.getByTestId('save-spot').click();
+  await expect(page.getByText('Removed Kelp bed')).toBeVisible();
+  await expect(chips).toHaveText(['Baker Beach']);
+  await button(page, 'Undo').click();
+  await expect(chips).toHaveText(['Kelp bed', 'Baker Beach']);
+  await expect(button(page, 'Undo')).toBeHidden();
 });
 
 test('a link cannot name a spot that a long-press would refuse', async ({ page, openApp }) => {

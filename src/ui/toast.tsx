@@ -4,6 +4,7 @@ import { View } from 'react-native';
 
 import { useAnnouncement } from '@/platform/useAnnouncement';
 import { Icon } from '@/ui/Icon';
+import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { FLOATING_SHADOW, RADIUS, SPACE, themedStyles } from '@/ui/theme';
 
@@ -13,7 +14,19 @@ export const showDone = (text: string): void =>
 export const showProblem = (text: string): void =>
   Toast.show({ type: 'error', text1: text, visibilityTime: 7000 });
 
-function ToastBody({ text, problem }: { text?: string; problem?: boolean }) {
+export const hideToast = (): void => Toast.hide();
+
+type Undo = { label: string; onPress: () => void };
+
+export function showUndo(text: string, label: string, onUndo: () => void): void {
+  function onPress() {
+    hideToast();
+    onUndo();
+  }
+  Toast.show({ type: 'undo', text1: text, props: { label, onPress }, visibilityTime: 10_000 });
+}
+
+function ToastBody({ text, problem, undo }: { text?: string; problem?: boolean; undo?: Undo }) {
   const styles = useToastStyles();
   useAnnouncement(text);
   return (
@@ -22,6 +35,13 @@ function ToastBody({ text, problem }: { text?: string; problem?: boolean }) {
       <Text variant="label" color="card" style={styles.text}>
         {text}
       </Text>
+      {undo && (
+        <Tappable onPress={undo.onPress} style={styles.undo}>
+          <Text variant="heading" color="card">
+            {undo.label}
+          </Text>
+        </Tappable>
+      )}
     </View>
   );
 }
@@ -29,6 +49,7 @@ function ToastBody({ text, problem }: { text?: string; problem?: boolean }) {
 const BODIES: ToastConfig = {
   success: ({ text1, isVisible }) => isVisible && <ToastBody text={text1} />,
   error: ({ text1, isVisible }) => isVisible && <ToastBody text={text1} problem />,
+  undo: ({ text1, isVisible, props }) => isVisible && <ToastBody text={text1} undo={props} />,
 };
 
 // Clear of a sheet's toolbar and the map's controls.
@@ -52,4 +73,12 @@ const useToastStyles = themedStyles((colors) => ({
     boxShadow: FLOATING_SHADOW,
   },
   text: { flexShrink: 1 },
+  undo: {
+    alignSelf: 'stretch',
+    marginVertical: -SPACE.m,
+    marginRight: -SPACE.l,
+    paddingHorizontal: SPACE.l,
+    borderLeftWidth: 1,
+    borderColor: colors.outline,
+  },
 }));

@@ -1,1 +1,1 @@
-export { SavedScreen as default } from '@/spots/components/SavedScreen';
+export { EditSavedScreen as default } from '@/spots/components/EditSavedScreen';

@@ -6,8 +6,9 @@ import { ActivityIndicator, StyleSheet, View } from 'react-native';
 import { useMessages } from '@/i18n/messages';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { usePackAction } from '@/packs/hooks/usePackAction';
-import { saveSpot, unsaveSpot, useSavedSpots } from '@/spots/savedSpots';
+import { useSavedSpots } from '@/spots/savedSpots';
 import { pinIdOf } from '@/spots/spotNavigation';
+import { toggleSaved } from '@/spots/starActions';
 import { Icon } from '@/ui/Icon';
 import type { IconName } from '@/ui/symbols';
 import { Tappable, type TappableProps } from '@/ui/Tappable';
@@ -47,7 +48,7 @@ export const SpotToolbar = memo(function SpotToolbar({ spot }: { spot: Spot }) {
         testID="save-spot"
         icon={saved ? 'starFilled' : 'star'}
         label={t(saved ? 'saved' : 'save')}
-        onPress={() => (saved ? unsaveSpot(pinId) : saveSpot(pinId))}
+        onPress={() => toggleSaved(spot)}
       />
       <Tool
         testID="save-pack"

@@ -2,22 +2,27 @@ import { findSpot } from '@marine/core/catalogue/spots';
 import type { SavedSpot, Spot } from '@marine/core/shapes/spot';
 import { router } from 'expo-router';
 import { useMemo } from 'react';
+import { FlatList } from 'react-native';
 
 import { useMessages } from '@/i18n/messages';
 import { SpotRow } from '@/spots/components/SpotRow';
 import { listMessages } from '@/spots/locales/listMessages';
-import { moveSavedSpot, unsaveSpot } from '@/spots/savedSpots';
+import { moveSavedSpot, useSavedSpots } from '@/spots/savedSpots';
+import { useSpotNamer } from '@/spots/spotWords';
+import { removeWithUndo } from '@/spots/starActions';
+import { Button } from '@/ui/Button';
 import { askToChoose, askToConfirm } from '@/ui/dialog';
+import { EmptyState } from '@/ui/EmptyState';
 import { RoundButton } from '@/ui/RoundButton';
+import { Sheet, useSheetContentStyle } from '@/ui/sheet/Sheet';
 import { useTextScale } from '@/ui/textScale';
-import { showDone } from '@/ui/toast';
 
 /** Above this the arrows would leave the name no room, so the menu alone moves a spot. */
 const LARGEST_SCALE_WITH_ARROWS = 1.4;
 
 type Props = { record: SavedSpot; nameOf: (spot: Spot) => string; index: number; last: boolean };
 
-export function SavedRow({ record: { spotId, customName }, nameOf, index, last }: Props) {
+function SavedRow({ record: { spotId, customName }, nameOf, index, last }: Props) {
   const t = useMessages(listMessages);
   const withArrows = useTextScale() <= LARGEST_SCALE_WITH_ARROWS;
   // A newer version on another device may have saved a spot that this one does not know.
@@ -30,9 +35,7 @@ export function SavedRow({ record: { spotId, customName }, nameOf, index, last }
     const sure =
       spot?.kind !== 'custom' ||
       (await askToConfirm({ ...question, action: t('remove'), destructive: true }));
-    if (!sure) return;
-    unsaveSpot(spotId);
-    showDone(t('removed', { name }));
+    if (sure) removeWithUndo(spotId, name);
   }
 
   const up = () => moveSavedSpot(spotId, -1);
@@ -61,4 +64,30 @@ export function SavedRow({ record: { spotId, customName }, nameOf, index, last }
     </>
   );
   return <SpotRow spot={spot} name={name} first={first} last={last} controls={controls} />;
+}
+
+export function EditSavedScreen() {
+  const t = useMessages(listMessages);
+  const contentStyle = useSheetContentStyle();
+  const nameOf = useSpotNamer();
+  const saved = useSavedSpots();
+  return (
+    <Sheet title={t('editTitle')} ownScrolling>
+      <FlatList
+        testID="saved-list"
+        data={saved}
+        keyExtractor={({ spotId }) => spotId}
+        contentContainerStyle={contentStyle}
+        windowSize={7}
+        renderItem={({ item, index }) => (
+          <SavedRow record={item} nameOf={nameOf} index={index} last={index === saved.length - 1} />
+        )}
+        ListEmptyComponent={
+          <EmptyState icon="star" title={t('noneSaved')} text={t('noneSavedText')}>
+            <Button icon="search" label={t('find')} onPress={() => router.push('/places')} />
+          </EmptyState>
+        }
+      />
+    </Sheet>
+  );
 }

@@ -1,0 +1,1 @@
+export { EditSavedScreen as default } from '@/spots/components/EditSavedScreen';
