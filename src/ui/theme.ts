@@ -36,6 +36,9 @@ const light = {
   skyNight: '#232F52',
   skyGlow: '#F6A55F',
   skyDay: '#BBDDFB',
+  onSkyDay: '#0E1726',
+  sunDisc: '#FFD27A',
+  onSunset: '#FFFFFF',
 
   sea: '#A9CFE5',
   shallows: '#BBDAEC',
@@ -78,6 +81,9 @@ const dark: Colors = {
   skyNight: '#27325A',
   skyGlow: '#E8964F',
   skyDay: '#8DBBE6',
+  onSkyDay: '#0E1726',
+  sunDisc: '#FFD27A',
+  onSunset: '#FFFFFF',
 
   sea: '#12283B',
   shallows: '#17334A',
@@ -86,6 +92,14 @@ const dark: Colors = {
 };
 
 export const THEMES = { light, dark };
+
+/** From overhead down to the horizon, in both themes. Each is dark enough for `onSunset` text. */
+export const SUNSET_SKIES = {
+  good: ['#2F3C8F', '#93386B', '#C24E0E'],
+  fair: ['#34497A', '#635A86', '#96624F'],
+  poor: ['#424C5C', '#525D6E', '#667181'],
+  unrated: ['#2B3A5E', '#384A70', '#475B82'],
+};
 
 export const SPACE = { xs: 4, s: 8, m: 12, l: 16, xl: 24 } as const;
 export const RADIUS = { control: 10, card: 16, sheet: 22, round: 999 } as const;

@@ -1,4 +1,4 @@
-import { THEMES } from '@/ui/theme';
+import { SUNSET_SKIES, THEMES } from '@/ui/theme';
 
 // WCAG 2's relative luminance and contrast ratio.
 function luminance(hex) {
@@ -20,9 +20,15 @@ const PAIRS = [
   ...INKS.flatMap((ink) => GROUNDS.map((ground) => [ink, ground])),
   ...['wind', 'waves', 'tide', 'fog', 'sun'].map((ink) => [ink, 'card']),
   ['onAccent', 'accent'],
+  ['onSkyDay', 'skyDay'],
   ['text', 'raised'],
 ];
 
 test.each(Object.entries(THEMES))('text has a contrast of 4.5 in the %s theme', (_, colors) => {
   expect(PAIRS.filter(([ink, ground]) => contrast(colors[ink], colors[ground]) < 4.5)).toEqual([]);
+});
+
+test('text has a contrast of 4.5 on every sunset sky', () => {
+  const skies = Object.values(SUNSET_SKIES).flat();
+  expect(skies.filter((sky) => contrast(THEMES.light.onSunset, sky) < 4.5)).toEqual([]);
 });
