@@ -1,11 +1,11 @@
 import type { Span } from '@marine/core/span';
-import { DAY_MS, HOUR_MS, PACIFIC_ZONE } from '@marine/core/time';
+import { DAY_MS, HOUR_MS, MINUTE_MS, PACIFIC_ZONE } from '@marine/core/time';
 import { toDisplayUnit } from '@marine/core/units';
 import { DateTime } from 'luxon';
 
 import { findTideStation, type TideStation } from '../server/data/tideStations';
 import type { Level } from '../server/providers/coops';
-import { computeExtremes, computeLevels } from '../server/weather/harmonicTides';
+import { computeExtremes, sampleTide } from '../server/weather/harmonicTides';
 import { htmlReply, jsonReply, type Asked, type Reply } from './exchange';
 
 const ZONES = new Map([
@@ -40,10 +40,14 @@ function spanOf(query: URLSearchParams, zone: string, now: number): Span {
 }
 
 function predict(station: TideStation, { start, end }: Span, interval: string): Level[] {
+  const stepMs = interval === 'h' ? HOUR_MS : Number(interval) * MINUTE_MS;
   const levels =
     interval === 'hilo'
       ? computeExtremes(station, { start, end })
-      : computeLevels(station, { start, end }, interval === 'h' ? 60 : Number(interval));
+      : sampleTide(station, { start, end }, stepMs).map(({ time, value }) => ({
+          time,
+          heightM: value,
+        }));
   return levels.filter(({ time }) => time >= start && time <= end);
 }
 

@@ -4,7 +4,11 @@ import { createBuoyChoice } from '@marine/core/catalogue/buoyChoice';
 import { createOutline } from '@marine/core/catalogue/outline';
 
 import { readBuoyStations } from './buoyStations';
+import { readCurrentStations, toCurrentSites } from './currentStations';
 import { writeRows } from './files';
+import { toRing } from './geometry';
+import { BAYS, wayOutOf } from './labels/bays';
+import { HARBOR_BARS, SAN_FRANCISCO_BAR } from './labels/coast';
 import { readMarineZones } from './marineZones';
 import { readPlaces } from './places';
 import { buildSpots } from './spots';
@@ -21,14 +25,28 @@ if (!folder || !seasPath) {
 
 const waters = readWaters(seasPath);
 const buoyStations = readBuoyStations(folder);
+const currentStations = readCurrentStations(folder);
+const currentSites = toCurrentSites(currentStations);
 const spots = buildSpots(readPlaces(folder), {
   sea: createOutline(waters.sea),
   ocean: createOutline(waters.ocean),
   marineZonesAt: readMarineZones(folder),
   chooseBuoyIds: createBuoyChoice(buoyStations),
+  currentSites,
 });
 
-const shoreline = { ocean: waters.ocean.map(packRing), bays: waters.bays.map(packRing) };
+const bays = Object.values(BAYS);
+const waysOverBars = [
+  ...bays.filter(({ bar }) => bar).map(wayOutOf),
+  ...Object.values(HARBOR_BARS),
+  SAN_FRANCISCO_BAR,
+];
+const shoreline = {
+  ocean: waters.ocean.map(packRing),
+  bays: waters.bays.map(packRing),
+  mouths: bays.map(({ mouth }) => packRing(toRing(mouth))),
+  bars: waysOverBars.map(toRing).map(packRing),
+};
 const coast: GeoJSON.Feature = {
   type: 'Feature',
   properties: { credit: '© OpenStreetMap contributors', license: 'ODbL-1.0' },
@@ -37,6 +55,8 @@ const coast: GeoJSON.Feature = {
 
 writeRows(`${CORE_DATA}/spots.json`, spots);
 writeRows(`${CORE_DATA}/buoyStations.json`, buoyStations);
+writeRows(`${CORE_DATA}/currentSites.json`, currentSites);
+writeRows('server/data/currentStations.json', currentStations);
 writeRows('server/data/tideStations.json', readTideStations(folder));
 writeFileSync(`${CORE_DATA}/shoreline.json`, JSON.stringify(shoreline));
 writeFileSync('src/map/data/coast.json', JSON.stringify(coast));

@@ -1,16 +1,9 @@
-import { distanceKm } from '@marine/core/catalogue/distance';
+import { distanceKm, travel } from '@marine/core/catalogue/distance';
 import type { Outline } from '@marine/core/catalogue/outline';
+import { isClearBetween } from '@marine/core/catalogue/exposure';
 import type { Position } from '@marine/core/shapes/common';
 
-import {
-  at,
-  isClearBetween,
-  linesCross,
-  nearestOf,
-  roundTo,
-  travel,
-  turnBetween,
-} from './geometry';
+import { at, linesCross, nearestOf, roundTo, turnBetween } from './geometry';
 import type { Bay } from './labels/bays';
 import { HEADLANDS } from './labels/coast';
 import type { Place } from './places';

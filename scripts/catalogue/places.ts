@@ -13,6 +13,7 @@ type Column =
   | 'lon'
   | 'suggested'
   | 'source'
+  | 'tidepools'
   | 'marine_zone'
   | 'forecast_zone'
   | 'tide_station';
@@ -85,6 +86,7 @@ function toPlace(kind: 'boating' | 'beach', source: Record<Column, string>): Pla
     marineZoneId: row.marine_zone,
     alertZoneIds: [row.marine_zone, row.forecast_zone, `CAC${COUNTY_FIPS[row.county]}`],
     tideStationId: row.tide_station,
+    tidePools: row.tidepools === '1' || undefined,
   };
 }
 

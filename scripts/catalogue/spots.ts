@@ -1,31 +1,39 @@
 import { buoyOrigin } from '@marine/core/catalogue/buoyChoice';
-import type { Outline } from '@marine/core/catalogue/outline';
+import { chooseCurrentSite, type CurrentSite } from '@marine/core/catalogue/currentChoice';
+import { FETCH_DIRECTIONS, launchPoint, measureFetch } from '@marine/core/catalogue/exposure';
+import { createOutline, type Outline } from '@marine/core/catalogue/outline';
+import { maxBy } from '@marine/core/lists';
 import type { Position } from '@marine/core/shapes/common';
 import type { Spot } from '@marine/core/shapes/spot';
 
-import { evenFetch, launchPoint, measureFetch, measureShoreBearing } from './exposure';
-import { nearestOf } from './geometry';
-import { BAYS, type Bay } from './labels/bays';
-import { BAR_HARBOR_IDS, SHORE_BEARINGS, STRONG_CURRENT_AREAS } from './labels/coast';
+import { nearestOf, toRing } from './geometry';
+import { BAYS, wayOutOf, type Bay } from './labels/bays';
+import { HARBOR_BARS, SHORE_BEARINGS, TIDAL_HARBOR_IDS } from './labels/coast';
 import { HARBORS } from './labels/harbors';
 import { chooseOpenPoints, type FacingPlace } from './openPoints';
 import type { Place } from './places';
+import { measureShoreBearing } from './shoreBearing';
 
 interface Surroundings {
   sea: Outline;
   ocean: Outline;
   marineZonesAt: (position: Position) => string[];
   chooseBuoyIds: (position: Position) => string[];
+  currentSites: CurrentSite[];
 }
 
 type Draft = Omit<Spot, 'buoyIds'>;
 
 const bays = Object.values(BAYS);
 
-const hasStrongCurrents = ({ lat, lon }: Position) =>
-  Object.values(STRONG_CURRENT_AREAS).some(
-    ({ south, north, west, east }) => lat > south && lat < north && lon > west && lon < east,
-  );
+/** How far to each side of the way out a station is still in the entrance. */
+const ENTRANCE_HALF_WIDTH_KM = 1;
+
+function entranceStationId(bay: Bay, sites: CurrentSite[]): string | undefined {
+  const wayOut = createOutline([toRing(wayOutOf(bay))]);
+  const passed = sites.filter((site) => wayOut.nearestEdge(site, ENTRANCE_HALF_WIDTH_KM));
+  return maxBy(passed, (site) => site.topSpeedKn)?.id;
+}
 
 function atEntrance(place: Place, { entrance, bar }: Bay): Draft {
   return {
@@ -34,13 +42,18 @@ function atEntrance(place: Place, { entrance, bar }: Bay): Draft {
     forecastPoint: entrance.forecastPoint,
     water: 'open',
     bar,
+    bayOrMouth: true,
   };
 }
 
-function inBay(place: Place, bay: Bay, { sea, marineZonesAt }: Surroundings): Draft[] {
+function inBay(
+  place: Place,
+  bay: Bay,
+  { sea, marineZonesAt, currentSites }: Surroundings,
+): Draft[] {
   const forecastPoint = nearestOf(place, bay.forecastPoints)!;
   const fetchKm = measureFetch(sea, [forecastPoint, launchPoint(sea, place)]);
-  const spot: Draft = { ...place, forecastPoint, water: 'sheltered', fetchKm };
+  const spot: Draft = { ...place, forecastPoint, water: 'sheltered', fetchKm, bayOrMouth: true };
   if (place.kind !== 'boating') return [spot];
 
   const outside: Draft = {
@@ -51,13 +64,13 @@ function inBay(place: Place, bay: Bay, { sea, marineZonesAt }: Surroundings): Dr
     marineZoneId: marineZonesAt(bay.entrance.forecastPoint)[0],
     tideStationId: bay.entrance.tideStationId,
     shoreBearingDeg: bay.entrance.bearingDeg,
-    strongCurrents: bay === BAYS.sanFrancisco || undefined,
+    currentStationId: entranceStationId(bay, currentSites),
   };
   return [{ ...spot, otherSideId: outside.id }, outside];
 }
 
 function onCoast(place: Place, shoreBearingDeg: number, forecastPoint: Position): Draft[] {
-  const bar = BAR_HARBOR_IDS.includes(place.id) || undefined;
+  const bar = place.id in HARBOR_BARS || undefined;
   const spot: Draft = { ...place, forecastPoint, water: 'open', shoreBearingDeg, bar };
   const harbor = HARBORS[place.id];
   if (!harbor) return [spot];
@@ -70,7 +83,7 @@ function onCoast(place: Place, shoreBearingDeg: number, forecastPoint: Position)
     tideStationId: harbor.tideStationId ?? place.tideStationId,
     forecastPoint: harbor.forecastPoint,
     water: 'sheltered',
-    fetchKm: evenFetch(harbor.reachKm),
+    fetchKm: Array(FETCH_DIRECTIONS).fill(harbor.reachKm),
   };
   return [{ ...spot, otherSideId: inside.id }, inside];
 }
@@ -82,15 +95,14 @@ function finish(draft: Draft, { marineZonesAt, chooseBuoyIds }: Surroundings): S
       .sort()
       .reverse(),
     buoyIds: chooseBuoyIds(buoyOrigin(draft)),
-    strongCurrents: draft.strongCurrents ?? (hasStrongCurrents(draft) || undefined),
   };
 }
 
 function checkLabels(places: Place[]): void {
   const labelledIds = [
     ...bays.flatMap((bay) => [...bay.shelteredIds, ...(bay.mouthIds ?? [])]),
-    ...Object.keys({ ...HARBORS, ...SHORE_BEARINGS }),
-    ...BAR_HARBOR_IDS,
+    ...Object.keys({ ...HARBORS, ...HARBOR_BARS, ...SHORE_BEARINGS }),
+    ...TIDAL_HARBOR_IDS,
   ];
   const strays = labelledIds.filter((id) => !places.some((place) => place.id === id));
   if (strays.length > 0) throw new Error(`Labels name no spot: ${strays.join(', ')}`);
@@ -99,11 +111,13 @@ function checkLabels(places: Place[]): void {
 /** Every bundled spot, each followed by its other side if it has one. */
 export function buildSpots(places: Place[], surroundings: Surroundings): Spot[] {
   checkLabels(places);
-  const { ocean, sea } = surroundings;
+  const { ocean, sea, currentSites } = surroundings;
   const shelterOf = ({ id }: Place) => bays.find((bay) => bay.shelteredIds.includes(id));
   const mouthOf = ({ id }: Place) => bays.find((bay) => bay.mouthIds?.includes(id));
   const bearingOf = (place: Place) =>
     SHORE_BEARINGS[place.id] ?? measureShoreBearing(mouthOf(place) ? sea : ocean, place);
+  const launchOf = (place: Place) =>
+    launchPoint(shelterOf(place) || mouthOf(place) ? sea : ocean, place);
 
   const coastal: FacingPlace[] = places
     .filter((place) => !shelterOf(place) && !mouthOf(place))
@@ -112,6 +126,11 @@ export function buildSpots(places: Place[], surroundings: Surroundings): Spot[] 
   const openPoints = chooseOpenPoints(ocean, coastal, entrances);
 
   return places
+    .map((place) => ({
+      ...place,
+      currentStationId: chooseCurrentSite(currentSites, sea, place, launchOf(place))?.id,
+      bayOrMouth: TIDAL_HARBOR_IDS.includes(place.id) || undefined,
+    }))
     .flatMap((place) => {
       const shelter = shelterOf(place);
       if (shelter) return inBay(place, shelter, surroundings);

@@ -1,5 +1,5 @@
 import type { TideStation } from '../../server/data/tideStations';
-import { readCsv } from './files';
+import { readConstituents, readCsv } from './files';
 
 type StationColumn =
   | 'id'
@@ -15,10 +15,9 @@ type StationColumn =
   | 'height_high'
   | 'height_low'
   | 'msl_above_mllw_m';
-type HarmonicColumn = 'station_id' | 'constituent' | 'amplitude_m' | 'phase_deg';
 
 export function readTideStations(folder: string): TideStation[] {
-  const harmonics = readCsv<HarmonicColumn>(folder, 'tide_harmonics.csv');
+  const constituentsOf = readConstituents(folder, 'tide_harmonics.csv', 'amplitude_m');
   return readCsv<StationColumn>(folder, 'tide_stations.csv').map((row) => {
     const place = {
       id: row.id,
@@ -45,13 +44,7 @@ export function readTideStations(folder: string): TideStation[] {
       ...place,
       type: 'reference',
       mslAboveMllwM: Number(row.msl_above_mllw_m),
-      constituents: harmonics
-        .filter((harmonic) => harmonic.station_id === row.id)
-        .map((harmonic) => ({
-          name: harmonic.constituent,
-          amplitude: Number(harmonic.amplitude_m),
-          phase: Number(harmonic.phase_deg),
-        })),
+      constituents: constituentsOf(row.id),
     };
   });
 }

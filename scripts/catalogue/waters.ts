@@ -2,12 +2,12 @@ import { bboxClip } from '@turf/bbox-clip';
 import { getGreatCircleBearing } from 'geolib';
 import clipping, { type MultiPolygon, type Polygon } from 'polygon-clipping';
 
+import { travel } from '@marine/core/catalogue/distance';
 import type { Ring } from '@marine/core/catalogue/outline';
 import { STEPS_PER_DEGREE } from '@marine/core/catalogue/packedRings';
 import type { Position } from '@marine/core/shapes/common';
 
 import { readJson } from './files';
-import { travel } from './geometry';
 import { BAYS } from './labels/bays';
 import { CHANNELS } from './labels/channels';
 

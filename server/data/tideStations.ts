@@ -1,4 +1,5 @@
 // Data: NOAA CO-OPS, by way of the Neaps tide database. Built by `npm run catalogue`.
+import type { Constituent } from '../weather/harmonics';
 import table from './tideStations.json' with { type: 'json' };
 
 interface StationPlace {
@@ -11,8 +12,7 @@ interface StationPlace {
 export interface ReferenceTideStation extends StationPlace {
   type: 'reference';
   mslAboveMllwM: number;
-  /** Amplitude in metres, Greenwich phase in degrees. */
-  constituents: { name: string; amplitude: number; phase: number }[];
+  constituents: Constituent[];
 }
 
 export interface SubordinateTideStation extends StationPlace {

@@ -1,24 +1,20 @@
+import { endOfForecastWeek, FORECAST_DAYS } from '@marine/core/horizons';
 import { SOURCE_NAMES } from '@marine/core/shapes/answers';
 import type { Span } from '@marine/core/span';
 import { DAY_MS, HOUR_MS, startOfPacificDay, toIso } from '@marine/core/time';
 
 import { findTideStation, type TideStation } from '../data/tideStations';
-import { type Extreme, fetchCurve, fetchExtremes, type Level } from '../providers/coops';
+import { fetchCurve, fetchExtremes, type Level } from '../providers/coops';
 import { createGate } from '../providers/gate';
 import { ProviderError } from '../providers/providerError';
-import { type Feed, type FeedContext, provenance, versionOf } from './feed';
-import { computeExtremes } from './harmonicTides';
-import { curveThrough } from './tideCurve';
+import { type Feed, type FeedContext, provenance, versionForSpot, versionOf } from './feed';
+import { currentsFor } from './harmonicCurrents';
+import { computeTides, curveThrough, type TidePredictions } from './harmonicTides';
 
-type Predictions = { extremes: Extreme[]; curve: Level[] };
-
-const ANSWER_DAYS = 5;
 /** Fetched beyond the answer, so that a copy rides out an outage of days. */
 const SPARE_DAYS = 3;
 const REFRESH_AFTER_MS = 12 * HOUR_MS;
 const OVERDUE_AFTER_MS = 2 * DAY_MS;
-/** A saved copy is preferred to computed tides while it reaches this far ahead. */
-const NEEDED_AHEAD_MS = 78 * HOUR_MS;
 const CONCURRENCY = 4;
 
 const covers = (levels: Level[], { start, end }: Span): boolean =>
@@ -34,17 +30,12 @@ function toWire<Point extends Level>(points: Point[], { start, end }: Span) {
     }));
 }
 
-function computePredictions(station: TideStation, span: Span): Predictions {
-  const extremes = computeExtremes(station, span);
-  return { extremes, curve: curveThrough(extremes, station) };
-}
-
 export function createTidesFeed({ origins, read, now }: FeedContext): Feed<'tides'> {
   const gate = createGate({ concurrency: CONCURRENCY, now });
 
-  async function load(station: TideStation): Promise<Predictions> {
+  async function load(station: TideStation): Promise<TidePredictions> {
     const start = startOfPacificDay(now(), -1);
-    const span = { start, end: startOfPacificDay(now(), ANSWER_DAYS + SPARE_DAYS) };
+    const span = { start, end: startOfPacificDay(now(), FORECAST_DAYS + SPARE_DAYS) };
     const [fetched, curve] = await Promise.all([
       fetchExtremes(origins.tides, station.id, span),
       // The highs and lows are enough to draw one from.
@@ -74,22 +65,23 @@ export function createTidesFeed({ origins, read, now }: FeedContext): Feed<'tide
       overdueAfterMs: OVERDUE_AFTER_MS,
     });
 
-    const start = startOfPacificDay(now());
-    const isEnough =
-      !error || covers(copy?.value.curve ?? [], { start, end: now() + NEEDED_AHEAD_MS });
+    const week = { start: startOfPacificDay(now()), end: endOfForecastWeek(now()) };
+    const isEnough = !error || covers(copy?.value.curve ?? [], week);
     const official = isEnough ? copy : undefined;
     const sources = [{ name: SOURCE_NAMES.tides, copy: official, lastAttemptAt, error }];
     return {
-      version: versionOf(sources, key, start),
+      version: spot.currentStationId
+        ? versionForSpot(spot, sources, week.start)
+        : versionOf(sources, key, week.start),
       build() {
-        const span = { start, end: startOfPacificDay(start, ANSWER_DAYS) };
-        const { extremes, curve } = official?.value ?? computePredictions(station, span);
+        const { extremes, curve } = official?.value ?? computeTides(station, week);
         return {
           ...provenance(sources, official ? undefined : lastAttemptAt),
           stationName: station.name,
           computed: official ? undefined : true,
-          tides: toWire(extremes, span),
-          curve: toWire(curve, span),
+          tides: toWire(extremes, week),
+          curve: toWire(curve, week),
+          currents: currentsFor(spot, week),
         };
       },
     };

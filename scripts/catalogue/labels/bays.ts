@@ -4,7 +4,7 @@ import { at } from '../geometry';
 
 export interface Bay {
   /** From land to land: the line that parts the bay from the ocean. */
-  mouth: Position[];
+  mouth: [Position, Position];
   /** Out in the bay, where trips go. Each sheltered spot takes the nearest. */
   forecastPoints: Position[];
   entrance: {
@@ -177,3 +177,8 @@ export const BAYS: Record<string, Bay> = {
     ],
   },
 };
+
+/** From the middle of the mouth to the forecast point outside. */
+export function wayOutOf({ mouth: [from, to], entrance }: Bay): Position[] {
+  return [at((from.lat + to.lat) / 2, (from.lon + to.lon) / 2), entrance.forecastPoint];
+}

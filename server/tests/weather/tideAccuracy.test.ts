@@ -1,12 +1,12 @@
 import assert from 'node:assert/strict';
 import { describe, it } from 'node:test';
 
-import { MINUTE_MS } from '@marine/core/time';
+import { BUNDLED_SPOTS, findSpot } from '@marine/core/catalogue/spots';
+import { DAY_MS, MINUTE_MS } from '@marine/core/time';
 
 import { findTideStation } from '../../data/tideStations';
 import { parseCurve, parseExtremes } from '../../providers/coops';
-import { computeExtremes } from '../../weather/harmonicTides';
-import { curveThrough } from '../../weather/tideCurve';
+import { computeExtremes, curveThrough } from '../../weather/harmonicTides';
 import { sample, WITH_SAMPLES } from '../support/samples';
 
 const spanOf = (levels) => ({ start: levels[0].time, end: levels.at(-1).time });
@@ -38,6 +38,18 @@ function assertWithin5Cm(curve, published) {
   assert.ok(Math.max(...errors) <= 0.05, `${Math.max(...errors)} m out`);
 }
 
+function assertTurnsAlternate(stationId, span) {
+  const extremes = computeExtremes(findTideStation(stationId), span);
+  assert.ok(extremes[0].time < span.start && extremes.at(-1).time > span.end);
+  extremes.slice(1).forEach((to, index) => {
+    const from = extremes[index];
+    const [high, low] = to.type === 'H' ? [to, from] : [from, to];
+    const isTurn = high.type === 'H' && low.type === 'L' && high.heightM > low.heightM;
+    const isInTime = to.time > from.time && to.time - from.time < DAY_MS;
+    if (!isTurn || !isInTime) assert.fail(`${stationId} at ${new Date(to.time).toISOString()}`);
+  });
+}
+
 describe('tides from harmonics', () => {
   it("match NOAA's published highs and lows at the Golden Gate", () => {
     const published = [
@@ -63,6 +75,23 @@ describe('tides from harmonics', () => {
       '9414806',
       published.map(([t, type, heightM]) => ({ time: Date.parse(t), type, heightM })),
     );
+  });
+
+  for (const [spotId, day] of [
+    ['santa-barbara-harbor', '2027-02-28'],
+    ['cove-beach-ano-nuevo', '2027-02-14'],
+  ]) {
+    it(`rise to each high and fall to each low through the neaps of ${day} at ${spotId}`, () => {
+      const start = Date.parse(`${day}T00:00-08:00`);
+      assertTurnsAlternate(findSpot(spotId).tideStationId, { start, end: start + DAY_MS });
+    });
+  }
+
+  it('alternate all year at the station of every spot', () => {
+    const sides = BUNDLED_SPOTS.flatMap((spot) => [spot, findSpot(spot.otherSideId ?? spot.id)]);
+    for (const id of new Set(sides.map((spot) => spot.tideStationId))) {
+      assertTurnsAlternate(id, { start: Date.UTC(2027, 0, 1), end: Date.UTC(2028, 0, 1) });
+    }
   });
 
   it('join the highs and lows of a subordinate station with half a cosine', () => {

@@ -4,7 +4,7 @@ import { describe, it } from 'node:test';
 import { BUNDLED_SPOTS } from '@marine/core/catalogue/spots';
 import { answerSchemas } from '@marine/core/shapes/answers';
 import { nextTurns } from '@marine/core/tides/events';
-import { DAY_MS, HOUR_MS, MINUTE_MS, startOfPacificDay, toIso } from '@marine/core/time';
+import { DAY_MS, MINUTE_MS, startOfPacificDay, toIso } from '@marine/core/time';
 
 import { NOW, tidesBody } from '../support/providerBodies';
 import { startScriptedProvider } from '../support/scriptedProvider';
@@ -17,7 +17,7 @@ function assertWholeCurve(answer, now) {
     times,
     times.map((_, i) => startOfPacificDay(now) + i * 30 * MINUTE_MS),
   );
-  assert.ok(times.at(-1) >= now + 78 * HOUR_MS);
+  assert.equal(times.at(-1), startOfPacificDay(now, 7));
 }
 
 describe('GET /tides', () => {

@@ -3,58 +3,96 @@ import { getGreatCircleBearing } from 'geolib';
 import type { Position } from '../shapes/common';
 import type { Spot } from '../shapes/spot';
 import { nearestSpots } from './bundledSpots';
+import { chooseCurrentSite } from './currentChoice';
+import currentSites from './data/currentSites.json' with { type: 'json' };
+import { launchPoint, measureFetch } from './exposure';
 import { coastalWaters } from './shoreline';
 import { chooseBuoyIds } from './stations';
 
-const OPEN_SPOT_CLEARANCE_KM = 5;
-/** Covers the outline's error, and the sand spits that part a bay from the surf. */
-const OCEAN_CLEARANCE_KM = 1;
+/** Covers the outline's error, the reach of swell, and the spits that part a bay from the surf. */
+const SHELTER_CLEARANCE_KM = 1;
 const SHORE_SEARCH_KM = 10;
+const ON_SHORE_KM = 0.001;
+/** The outline can put a beach this far out to sea. */
+const SHORE_ERROR_KM = 0.3;
+/** This near a boating spot, a spot ashore is taken to use its ramp. */
+const HARBOR_KM = 1;
+/** To each side of the way over a bar. */
+const BAR_HALF_WIDTH_KM = 1.5;
+
+const nearest = (position: Position, filter?: (spot: Spot) => boolean) =>
+  nearestSpots(position, 1, filter)[0]!;
+
+const isOpen = (spot: Spot) => spot.water === 'open';
+const isReachedBySwell = (spot: Spot) => isOpen(spot) && Boolean(spot.bayOrMouth);
+
+const isClearOfSwell = (position: Position): boolean =>
+  !coastalWaters().mouths.nearestEdge(position, SHELTER_CLEARANCE_KM) &&
+  nearest(position, isReachedBySwell).distanceKm > SHELTER_CLEARANCE_KM;
+
+function once<Value>(compute: () => Value): () => Value {
+  let known: { value: Value } | undefined;
+  return () => (known ??= { value: compute() }).value;
+}
 
 /** Builds the spot for a position that has passed `checkCustomPosition`. */
 export function buildCustomSpot(id: string, position: Position): Spot {
-  const nearest = nearestSpots(position, 1)[0]!;
-  const nearestOpen =
-    nearest.spot.water === 'open'
-      ? nearest
-      : nearestSpots(position, 1, (spot) => spot.water === 'open')[0]!;
-
-  const { ocean, bays } = coastalWaters();
-  const inOcean = ocean.contains(position);
-  const inBay = bays.contains(position);
-  const onWater = inOcean || inBay;
-
-  // Distance to spots is not enough: the surf off Morro Bay's spit is nearest to a bay beach.
+  const { sea, ocean, bays, bars } = coastalWaters();
+  const launch = launchPoint(sea, position);
+  const afloat = launch === position;
+  const inBay = bays.contains(launch) || Boolean(bays.nearestEdge(launch, ON_SHORE_KM));
   const sheltered =
-    nearest.spot.water === 'sheltered' &&
-    nearestOpen.distanceKm > OPEN_SPOT_CLEARANCE_KM &&
-    !inOcean &&
-    !ocean.nearestEdge(position, OCEAN_CLEARANCE_KM);
+    inBay &&
+    [position, launch].every(isClearOfSwell) &&
+    (afloat || !ocean.nearestEdge(position, SHELTER_CLEARANCE_KM));
 
+  const closest = nearest(position).spot;
+  const closestOpen = nearest(position, isOpen).spot;
   // Wave models are blind in a bay, so a spot judged as open never borrows a bay's point.
-  const lender = sheltered ? nearest.spot : nearestOpen.spot;
-  const neighbour = inBay ? nearest.spot : lender;
-  const shore = inOcean ? ocean.nearestEdge(position, SHORE_SEARCH_KM) : undefined;
+  const lender = sheltered ? nearest(launch, (spot) => !isOpen(spot)).spot : closestOpen;
+  const neighbour =
+    inBay && afloat ? nearest(launch, (spot) => Boolean(spot.bayOrMouth)).spot : lender;
+
+  const shore = afloat && !inBay ? ocean.nearestEdge(position, SHORE_SEARCH_KM) : undefined;
+  const onBeach =
+    !sheltered &&
+    (!afloat || (shore !== undefined && shore.km <= SHORE_ERROR_KM)) &&
+    !(closest.kind === 'boating' && nearest(position).distanceKm <= HARBOR_KM);
+  const bar = !sheltered && (lender.bar || Boolean(bars.nearestEdge(launch, BAR_HALF_WIDTH_KM)));
+
+  // These take milliseconds, and a list of spots reads neither.
+  const fetchKm = once(() =>
+    sheltered ? measureFetch(sea, afloat ? [launch] : [launch, lender.forecastPoint]) : undefined,
+  );
+  const currentSite = once(() => chooseCurrentSite(currentSites, sea, position, launch));
 
   return {
     id,
     kind: 'custom',
     name: `${position.lat}, ${position.lon}`,
-    county: nearest.spot.county,
+    county: closest.county,
     ...position,
     bundled: false,
     marineZoneId: neighbour.marineZoneId,
-    alertZoneIds: [...new Set([...nearest.spot.alertZoneIds, ...nearestOpen.spot.alertZoneIds])],
+    alertZoneIds: [
+      ...new Set([closest, neighbour, closestOpen].flatMap((spot) => spot.alertZoneIds)),
+    ],
     tideStationId: neighbour.tideStationId,
+    get currentStationId() {
+      return currentSite()?.id;
+    },
     buoyIds: chooseBuoyIds(position),
-    forecastPoint: onWater ? position : lender.forecastPoint,
+    forecastPoint: afloat ? position : lender.forecastPoint,
     water: lender.water,
     shoreBearingDeg: shore
       ? Math.round(getGreatCircleBearing(shore, position)) % 360
       : lender.shoreBearingDeg,
-    fetchKm: lender.fetchKm,
-    bar: lender.bar,
-    strongCurrents: neighbour.strongCurrents,
-    borrowedFromId: sheltered || !onWater ? lender.id : undefined,
+    get fetchKm() {
+      return fetchKm();
+    },
+    bar,
+    bayOrMouth: bar || inBay || !isClearOfSwell(launch),
+    onBeach,
+    borrowedFromId: afloat ? undefined : lender.id,
   };
 }

@@ -9,6 +9,8 @@ export interface Outline {
   contains(position: Position): boolean;
   /** The nearest point of the outline itself, from either side. */
   nearestEdge(position: Position, withinKm: number): (Position & { km: number }) | undefined;
+  /** How far along a bearing each crossing of the outline is, nearest first. */
+  crossingsKm(from: Position, bearingDeg: number, withinKm: number): number[];
 }
 
 interface Edge {
@@ -76,6 +78,29 @@ export function createOutline(rings: Ring[]): Outline {
       }
       const km = Math.sqrt(best.squared) * KM_PER_DEGREE;
       return km <= withinKm ? { lat: lat + best.y, lon: lon + best.x / lonScale, km } : undefined;
+    },
+
+    crossingsKm({ lat, lon }, bearingDeg, withinKm) {
+      const lonScale = Math.cos(toRad(lat));
+      const east = Math.sin(toRad(bearingDeg));
+      const north = Math.cos(toRad(bearingDeg));
+      const farLat = lat + (north * withinKm) / KM_PER_DEGREE;
+      const lastBand = bandOf(Math.max(lat, farLat));
+      // A long edge is filed in several bands.
+      const crossings = new Map<Edge, number>();
+      for (let band = bandOf(Math.min(lat, farLat)); band <= lastBand; band++) {
+        for (const edge of bands.get(band) ?? []) {
+          const startSide = (edge.lon - lon) * lonScale * north - (edge.lat - lat) * east;
+          const endSide = (edge.endLon - lon) * lonScale * north - (edge.endLat - lat) * east;
+          if (startSide > 0 === endSide > 0) continue;
+          const along = startSide / (startSide - endSide);
+          const x = (edge.lon + along * (edge.endLon - edge.lon) - lon) * lonScale;
+          const y = edge.lat + along * (edge.endLat - edge.lat) - lat;
+          const km = (x * east + y * north) * KM_PER_DEGREE;
+          if (km >= 0 && km <= withinKm) crossings.set(edge, km);
+        }
+      }
+      return Array.from(crossings.values()).sort((a, b) => a - b);
     },
   };
 }

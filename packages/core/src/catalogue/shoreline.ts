@@ -3,13 +3,23 @@ import packed from './data/shoreline.json' with { type: 'json' };
 import { createOutline, type Outline } from './outline';
 import { unpackRing } from './packedRings';
 
-let waters: { ocean: Outline; bays: Outline } | undefined;
+let waters: Record<'sea' | 'ocean' | 'bays' | 'mouths' | 'bars', Outline> | undefined;
 
-/** The sea, split at the mouths of the sheltered bays. Unpacked on first use, to spare start-up. */
+/**
+ * The sea, whole and split at the sheltered bays' `mouths`. Those, and the ways over the `bars`, are
+ * lines with no inside. Unpacked on first use, to spare start-up.
+ */
 export function coastalWaters() {
-  waters ??= {
-    ocean: createOutline(packed.ocean.map(unpackRing)),
-    bays: createOutline(packed.bays.map(unpackRing)),
-  };
+  if (!waters) {
+    const ocean = packed.ocean.map(unpackRing);
+    const bays = packed.bays.map(unpackRing);
+    waters = {
+      sea: createOutline([...ocean, ...bays]),
+      ocean: createOutline(ocean),
+      bays: createOutline(bays),
+      mouths: createOutline(packed.mouths.map(unpackRing)),
+      bars: createOutline(packed.bars.map(unpackRing)),
+    };
+  }
   return waters;
 }

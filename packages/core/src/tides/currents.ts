@@ -17,7 +17,7 @@ export type Current = {
 };
 
 /** Anything slower would print as 0.0. */
-const SLACK_UNDER_KN = 0.05;
+export const SLACK_UNDER_KN = 0.05;
 
 /** Flood is positive and ebb negative. */
 type Point = { time: number; velocityKn: number };

@@ -10,7 +10,9 @@ import {
 } from '@marine/core/catalogue/customSpots';
 import { coastalWaters } from '@marine/core/catalogue/shoreline';
 import { BUNDLED_SPOTS, findSpot } from '@marine/core/catalogue/spots';
+import { launchesThroughSurf } from '@marine/core/conditions/surf';
 import { spotSchema } from '@marine/core/shapes/spot';
+import { isCurrentUnknown } from '@marine/core/tides/currents';
 
 import { idsFailing } from './entries';
 
@@ -74,17 +76,63 @@ test("a spot on land takes its nearest spot's forecast point and tide station", 
   );
 });
 
-test('a spot well inside a bay borrows its fetch, and has the zones of the bay and the coast', () => {
+test('a spot well inside a bay is forecast where it is, and has the zones of the bay and the coast', () => {
   const spot = findSpot('at_37.868_-122.330');
-  assert.deepEqual([spot.water, spot.borrowedFromId], ['sheltered', 'berkeley-marina']);
-  assert.deepEqual(spot.fetchKm, findSpot('berkeley-marina').fetchKm);
+  assert.deepEqual([spot.water, spot.borrowedFromId], ['sheltered', undefined]);
   assert.deepEqual(spot.forecastPoint, { lat: 37.868, lon: -122.33 });
   assert.ok(['PZZ530', 'CAZ508', 'PZZ545'].every((id) => spot.alertZoneIds.includes(id)));
 });
 
-test('a spot in a bay is open when an open spot is within 5 km', () => {
-  const spot = findSpot('at_37.812_-122.430');
-  assert.deepEqual([spot.water, spot.fetchKm], ['open', undefined]);
+for (const [place, id, water] of [
+  ['Richardson Bay', 'at_37.854_-122.470', 'sheltered'],
+  ['Tomales Bay', 'at_38.160_-122.900', 'sheltered'],
+  ['Mission Bay', 'at_32.780_-117.230', 'sheltered'],
+  ['San Diego Bay', 'at_32.700_-117.160', 'sheltered'],
+  ['the water off Fort Mason', 'at_37.812_-122.430', 'sheltered'],
+  ['the shore at the head of Mission Creek', 'at_37.768_-122.405', 'sheltered'],
+  ['the surf off Mission Beach', 'at_32.770_-117.260', 'open'],
+  ['the sea outside the Golden Gate', 'at_37.800_-122.520', 'open'],
+  ["the first kilometre inside San Diego Bay's mouth", 'at_32.694_-117.232', 'open'],
+  ['the water off Crissy Field, which swell reaches', 'at_37.811_-122.460', 'open'],
+  ['the bay side of the Mission Beach spit', 'at_32.780_-117.251', 'open'],
+]) {
+  test(`${place} is ${water}`, () => assert.equal(findSpot(id).water, water));
+}
+
+test('fetch is measured from the spot itself, through the mouth of its bay too', () => {
+  const [EAST, WEST_SOUTH_WEST] = [4, 11];
+  const offBerkeley = findSpot('at_37.868_-122.330').fetchKm;
+  const midBay = findSpot('at_37.850_-122.390').fetchKm;
+  assert.ok(offBerkeley[EAST] <= 3 && midBay[EAST] >= 7);
+  assert.equal(midBay[WEST_SOUTH_WEST], 30);
+});
+
+test('a spot picks its own current station, never across land', () => {
+  assert.equal(findSpot('at_37.830_-122.440').currentStationId, 'PCT0556');
+  assert.equal(findSpot('at_32.700_-117.160').currentStationId, 'PCT0091');
+  // In the ocean, 2 km from the stations behind the Samoa spit.
+  assert.equal(findSpot('at_40.812_-124.203').currentStationId, undefined);
+  assert.equal(isCurrentUnknown(findSpot('at_38.160_-122.900')), true);
+  assert.equal(isCurrentUnknown(findSpot('at_33.950_-119.700')), false);
+});
+
+test('a spot on a bar knows it, though its nearest spot is a beach', () => {
+  const onBars = ['at_40.766_-124.245', 'at_37.815_-122.580', 'at_35.362_-120.875'];
+  assert.deepEqual(
+    idsFailing(onBars.map(findSpot), ({ bar }) => bar),
+    [],
+  );
+  assert.equal(findSpot('at_40.812_-124.203').bar, false);
+});
+
+test('a spot on the open shore launches through surf, unless it is at a harbor', () => {
+  const ids = [
+    'at_37.760_-122.510',
+    'at_34.404_-119.694',
+    'at_33.950_-119.700',
+    'at_37.768_-122.405',
+  ];
+  assert.deepEqual(ids.map(findSpot).map(launchesThroughSurf), [true, false, false, false]);
 });
 
 test("the surf off Morro Bay's spit is open, though only bay spots are near", () => {

@@ -4,6 +4,7 @@ import { test } from 'node:test';
 import { distanceKm } from '@marine/core/catalogue/distance';
 import { coastalWaters } from '@marine/core/catalogue/shoreline';
 import { BUNDLED_SPOTS, findSpot } from '@marine/core/catalogue/spots';
+import { isCurrentUnknown } from '@marine/core/tides/currents';
 
 import { ENTRIES, idsFailing } from './entries';
 
@@ -112,10 +113,37 @@ test('a bar belongs to the open side of its harbor', () => {
   );
 });
 
-test('strong currents are marked in the central bay and Carquinez Strait', () => {
-  const ids = ['angel-island-ayala-cove', 'benicia-marina', 'coyote-point-marina', 'morro-bay'];
+for (const [id, stationId, why] of [
+  ['san-francisco-marina', 'PCT0556', 'the strongest within 3 km'],
+  ['berkeley-marina', 'SFB1218', 'the only one within 3 km, round its breakwater'],
+  ['antioch-marina', 'SFB1327', 'out through a narrow channel'],
+  ['point-san-pablo-harbor', 'PCT0701', 'out through a narrow channel'],
+  ['vallejo-marina', 'SFB1317', 'the nearest within 6 km'],
+  ['ballena-isle-marina', 'PCT0436', 'not the stronger one across Alameda'],
+  ['samoa-beach', undefined, 'the bay is across the spit'],
+  ['sunset-cliffs', undefined, 'the bay is across Point Loma'],
+  ['silver-strand-state-beach', undefined, 'the bay is across the strand'],
+  ['woodley-island-marina-outside', 'HUB0202', 'the strongest in the entrance'],
+  ['antioch-marina-outside', 'PCT0251', 'the strongest in the entrance'],
+  ['chula-vista-harbor-outside', 'PCT0031', 'the strongest in the entrance'],
+]) {
+  test(`${id} takes current station ${stationId ?? 'none'}: ${why}`, () => {
+    assert.equal(findSpot(id).currentStationId, stationId);
+  });
+}
+
+test('every spot in Humboldt and San Francisco Bays has a current station', () => {
+  const inThoseBays = sheltered.filter(({ marineZoneId }) => /PZZ(415|53[01])/.test(marineZoneId));
+  assert.ok(inThoseBays.length > 30);
   assert.deepEqual(
-    ids.map((id) => Boolean(findSpot(id).strongCurrents)),
-    [true, true, false, false],
+    idsFailing(inThoseBays, (spot) => spot.currentStationId),
+    [],
   );
+});
+
+test('with no station, the current is unknown in a bay or at its mouth, and nothing to speak of elsewhere', () => {
+  const unknown = ['morro-bay', 'morro-bay-outside', 'lawsons-landing', 'noyo-harbor'];
+  const rest = ['berkeley-marina', 'santa-barbara-harbor', 'la-jolla-shores'];
+  assert.deepEqual(idsFailing(unknown.map(findSpot), isCurrentUnknown), []);
+  assert.deepEqual(idsFailing(rest.map(findSpot), isCurrentUnknown), rest);
 });

@@ -1,0 +1,104 @@
+import assert from 'node:assert/strict';
+import { readFileSync } from 'node:fs';
+import { describe, it } from 'node:test';
+
+import { findSpot } from '@marine/core/catalogue/spots';
+import { answerSchemas } from '@marine/core/shapes/answers';
+import { currentAt, strongestCurrent } from '@marine/core/tides/currents';
+import { DAY_MS, HOUR_MS, MINUTE_MS, startOfPacificDay } from '@marine/core/time';
+import { parse } from 'csv-parse/sync';
+
+import { CURRENT_STATIONS, findCurrentStation } from '../../data/currentStations';
+import { computeCurrents } from '../../weather/harmonicCurrents';
+import { sampleHarmonics } from '../../weather/harmonics';
+import { startWeather } from '../support/weatherRig';
+
+// Predictions by NOAA CO-OPS, in the public domain, as saved by whenceforth/tidal-currents-filter,
+// shieldsworks/omatide and samwedll/humboldt-fish. Ebb is negative.
+const PUBLISHED = parse(readFileSync(new URL('noaaCurrents.csv', import.meta.url)), {
+  columns: true,
+});
+
+describe('currents from harmonics', () => {
+  for (const id of ['SFB1202', 'SFB1212', 'HUB0203', 'PCT0291']) {
+    it(`${id}: NOAA's slacks are met within 20 min, and its peaks within 0.2 kn`, (t) => {
+      const rows = PUBLISHED.filter((row) => row.station_id === id);
+      const worst = { slackMin: 0, peakKn: 0 };
+      for (const { time_utc, event, speed_kn } of rows) {
+        const time = Date.parse(time_utc);
+        const minutesOff = (ours) => Math.abs(Date.parse(ours.time) - time) / MINUTE_MS;
+        const around = { start: time - 2 * HOUR_MS, end: time + 2 * HOUR_MS };
+        const [match] = computeCurrents(findCurrentStation(id), around)
+          .events.filter(({ type }) => type === event)
+          .sort((a, b) => minutesOff(a) - minutesOff(b));
+        assert.ok(match, `no ${event} near ${time_utc}`);
+        if (event === 'slack') worst.slackMin = Math.max(worst.slackMin, minutesOff(match));
+        else worst.peakKn = Math.max(worst.peakKn, Math.abs(match.speedKn - Math.abs(speed_kn)));
+      }
+      t.diagnostic(`${rows.length} events: ${worst.slackMin} min, ${worst.peakKn.toFixed(2)} kn`);
+      assert.ok(rows.length > 60 && worst.slackMin <= 20 && worst.peakKn <= 0.2);
+    });
+  }
+
+  it('are in time order all year at every station, with a slack between flood and ebb', () => {
+    const year = { start: Date.UTC(2027, 0, 1), end: Date.UTC(2028, 0, 1) };
+    for (const station of CURRENT_STATIONS) {
+      const { events } = computeCurrents(station, year);
+      assert.ok(events.length > 4 * 365, station.id);
+      events.slice(1).forEach((to, index) => {
+        const from = events[index];
+        const gap = Date.parse(to.time) - Date.parse(from.time);
+        const skipsSlack = from.type !== to.type && from.type !== 'slack' && to.type !== 'slack';
+        if (!(gap > 0 && gap < 18 * HOUR_MS && to.speedKn >= 0) || skipsSlack) {
+          assert.fail(`${station.id}: ${JSON.stringify([from, to])}`);
+        }
+      });
+    }
+  });
+
+  it('are read by the app within 0.05 kn of the constituents, between events too', () => {
+    const station = findCurrentStation('SFB1202');
+    const week = { start: Date.UTC(2027, 0, 19), end: Date.UTC(2027, 0, 19) + 7 * DAY_MS };
+    const currents = computeCurrents(station, week);
+    for (const { time, value } of sampleHarmonics(station.constituents, station.meanFlowKn, week)) {
+      assert.ok(Math.abs(currentAt(currents, time).speedKn - Math.abs(value)) <= 0.05);
+    }
+  });
+});
+
+describe('the currents of GET /tides', () => {
+  for (const [kind, id] of [
+    ['subordinate', 'san-francisco-marina'],
+    ['harmonic', 'berkeley-marina'],
+    ['custom spot’s', 'at_32.700_-117.160'],
+  ]) {
+    it(`cover a week with a clock change at a ${kind} station, while NOAA is down`, async (t) => {
+      const rig = await startWeather(t, { at: Date.parse('2027-11-05T18:00Z') });
+      rig.setFault('coops', 'error-200');
+      const { currents } = answerSchemas.tides.parse(await rig.get('tides', findSpot(id)));
+      const week = { start: startOfPacificDay(rig.now()), end: startOfPacificDay(rig.now(), 7) };
+      assert.ok(strongestCurrent(currents, week).speedKn > 0.1);
+    });
+  }
+
+  it('are each spot’s own, where spots share a tide station', async (t) => {
+    const rig = await startWeather(t);
+    const spots = ['san-francisco-marina', 'crissy-field', 'antioch-marina-outside'].map(findSpot);
+    assert.equal(new Set(spots.map((spot) => spot.tideStationId)).size, 1);
+    const named = [];
+    for (const spot of spots) {
+      const { stationName, distanceKm } = (await rig.get('tides', spot)).currents;
+      named.push([stationName, distanceKm]);
+    }
+    assert.deepEqual(named, [
+      ['Point Cavallo', 2.8],
+      ['Point Cavallo', 2.9],
+      ['Point Diablo', 5.3],
+    ]);
+  });
+
+  it('are null where there is no station', async (t) => {
+    const rig = await startWeather(t);
+    assert.equal((await rig.get('tides', findSpot('morro-bay'))).currents, null);
+  });
+});
