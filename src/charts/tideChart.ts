@@ -1,11 +1,11 @@
-import type { Answers } from '@marine/core/shapes/answers';
+import type { TidesValue } from '@marine/core/shapes/spotData';
 
 import type { ChartSpec } from '@/charts/chartSpec';
 import { tideMessages } from '@/charts/locales/tideMessages';
 import type { Format } from '@/i18n/format';
 
 /** The curve from `start` on, or nothing where it has run out. */
-export function tideChart(tides: Answers['tides'], start: number, format: Format): ChartSpec[] {
+export function tideChart(tides: TidesValue, start: number, format: Format): ChartSpec[] {
   const t = tideMessages[format.language];
   const samples = tides.curve
     .map(({ time, heightM }) => ({ time: Date.parse(time), value: heightM }))

@@ -1,90 +1,129 @@
-import { needsRefresh } from '@marine/core/freshness';
-import { FEED_NAMES, type FeedName } from '@marine/core/shapes/answers';
+import { findSpot } from '@marine/core/catalogue/spots';
+import { GREEN_WAITS_MS } from '@marine/core/horizons';
+import { FEED_NAMES } from '@marine/core/shapes/answers';
+import type { Spot } from '@marine/core/shapes/spot';
+import type { SpotData } from '@marine/core/shapes/spotData';
+import { foldOutcome, mergeSpotData, startLoad, stopHoldingGreen } from '@marine/core/sources/fold';
+import { etagOf, isLoading, isUnreached, needsRefresh } from '@marine/core/sources/state';
+import { isSampleData } from '@marine/core/sources/values';
+import PQueue from 'p-queue';
 
 import { fetchFeed } from '@/forecast/fetchFeed';
-import { keepRecent } from '@/forecast/keepRecent';
-import { hasLaterAnswer } from '@/forecast/newest';
-import { readSaved } from '@/forecast/readSaved';
 import { noteSampleData } from '@/forecast/sampleData';
-import {
-  heldDataOf,
-  holdData,
-  NOT_LOADED,
-  spotDataState,
-  withLoading,
-  type HeldData,
-} from '@/forecast/spotDataStore';
+import { readCopies, readCopy, writeRecentCopy } from '@/forecast/savedCopies';
+import { setSpotData, spotDataOf, spotDataState } from '@/forecast/spotDataStore';
+import { createTabChannel } from '@/platform/otherTabs';
+import { reportStorageProblem } from '@/platform/storageProblems';
 
-type FeedRequest = { arrived: Promise<void>; kept: Promise<void> };
-
-const requests = new Map<string, FeedRequest>();
-const refreshListeners = new Set<(spotId: string) => void>();
-
-/** Calls `listener` after each round of requests for a spot has settled. */
-export function onSpotRefreshed(listener: (spotId: string) => void): () => void {
-  refreshListeners.add(listener);
-  return () => refreshListeners.delete(listener);
+/** Takes up what another browser tab has saved. Rejects when the disk cannot be read. */
+async function mergeRecentCopy(spot: Spot): Promise<void> {
+  const saved = await readCopy('recent', spot);
+  const data = spotDataState[spot.id];
+  // The demo's answers never fill a gap in real ones.
+  if (saved && data && isSampleData(saved) === isSampleData(data)) {
+    setSpotData(spot.id, mergeSpotData(data, saved));
+  }
 }
 
-async function requestFeed(spotId: string, name: FeedName): Promise<void> {
-  const before = heldDataOf(spotId)[name];
-  const result = await fetchFeed(name, spotId, before.etag);
-  const now = Date.now();
-  const held = heldDataOf(spotId);
-  const arrived = result.kind === 'new' && { answer: result.answer, etag: result.etag };
-  if (arrived && arrived.answer.sampleData) noteSampleData();
-  // Another tab may have brought a later answer while this one was on its way.
-  const overtaken =
-    arrived && hasLaterAnswer(held[name], before) && hasLaterAnswer(held[name], arrived);
-  const failed = result.kind === 'refused' || result.kind === 'unreachable';
-  holdData(spotId, {
-    ...held,
-    [name]: {
-      ...held[name],
-      ...(!overtaken && arrived),
-      loading: false,
-      failed,
-      lastAttemptAt: now,
+// Without this, one tab would go on showing Green after another had learned of a gale.
+const tellOtherTabs = createTabChannel('refreshed-spots', (spotId) => {
+  const spot = spotDataState[spotId] && findSpot(spotId);
+  if (spot) mergeRecentCopy(spot).catch(() => reportStorageProblem('unreadable'));
+});
+
+const writes = new PQueue({ concurrency: 1 });
+
+async function saveRecentCopy(spot: Spot): Promise<void> {
+  const before = spotDataOf(spot.id);
+  // What the backend has not just confirmed must not replace something newer on disk.
+  if (isLoading(before) || needsRefresh(before, Date.now())) await mergeRecentCopy(spot);
+  const data = spotDataState[spot.id];
+  if (!data || isUnreached(data)) return;
+  await writeRecentCopy(spot.id, data);
+  // Half a refresh could pass for Green where the rest will not.
+  if (!isLoading(data)) tellOtherTabs(spot.id);
+}
+
+type RunningLoad = { startedAt: number; done: Promise<unknown> };
+
+/** Each spot's latest load. */
+const loads = new Map<string, RunningLoad>();
+
+function sendRequests(spot: Spot, known: SpotData, startedAt: number): void {
+  const isCurrent = () => loads.get(spot.id) === load && spot.id in spotDataState;
+  const save = () =>
+    writes.add(() => saveRecentCopy(spot)).catch(() => reportStorageProblem('notSaved'));
+
+  setSpotData(spot.id, startLoad(known));
+  // A quick load is saved once, at its end. A slow one is saved as it goes, lest a warning be lost.
+  let slow = false;
+  const timer = setTimeout(
+    () => {
+      if (!isCurrent()) return;
+      slow = true;
+      setSpotData(spot.id, stopHoldingGreen(spotDataOf(spot.id)));
+      if (answered) save();
     },
-    lastAnswerAt: result.kind === 'unreachable' ? held.lastAnswerAt : now,
+    Math.min(GREEN_WAITS_MS, startedAt + GREEN_WAITS_MS - Date.now()),
+  );
+
+  let answered = false;
+  const requests = FEED_NAMES.map(async (feed) => {
+    const outcome = await fetchFeed(feed, spot.id, etagOf(known, feed));
+    if (!isCurrent()) return;
+    answered ||= outcome.reply !== null;
+    const data = foldOutcome(spotDataOf(spot.id), spot, outcome, Date.now());
+    if (isSampleData(data)) noteSampleData();
+    setSpotData(spot.id, data);
+    if (!isLoading(data)) clearTimeout(timer);
+    if (!isLoading(data) || (slow && answered)) await save();
   });
-  requests.delete(`${spotId}/${name}`);
+  const load: RunningLoad = { startedAt, done: Promise.all(requests) };
+  loads.set(spot.id, load);
 }
 
-function shareRequest(spotId: string, name: FeedName): FeedRequest {
-  const key = `${spotId}/${name}`;
-  if (!requests.has(key)) {
-    const arrived = requestFeed(spotId, name);
-    requests.set(key, { arrived, kept: arrived.then(() => keepRecent(spotId)) });
-  }
-  return requests.get(key)!;
-}
-
-async function load(
-  spotId: string,
-  isDue: (data: HeldData) => boolean,
-  onHeld?: () => void,
-): Promise<HeldData> {
-  const saved = spotDataState[spotId] ? null : await readSaved(spotId);
-  const known = spotDataState[spotId] ?? withLoading(saved ?? NOT_LOADED, []);
-  const due = isDue(known);
-  const names = FEED_NAMES.filter((name) => due || known[name].loading);
+async function loadIf(spotId: string, isDue: (data: SpotData) => boolean): Promise<void> {
+  const spot = findSpot(spotId);
+  if (!spot) return;
+  const startedAt = Date.now();
+  const saved = spotDataState[spotId] ?? (await readCopies(spot));
+  // Another screen may have got there while the disk was being read.
+  const known = spotDataState[spotId] ?? saved;
   // One step, so that old data never shows for a moment as if nothing were being checked.
-  if (names.some((name) => !known[name].loading) || !spotDataState[spotId]) {
-    holdData(spotId, withLoading(known, names));
-  }
-  onHeld?.();
-
-  const underWay = names.map((name) => shareRequest(spotId, name));
-  await Promise.all(underWay.map(({ arrived }) => arrived));
-  if (names.length > 0) refreshListeners.forEach((listener) => listener(spotId));
-  await Promise.all(underWay.map(({ kept }) => kept));
-  return heldDataOf(spotId);
+  if (isDue(known)) sendRequests(spot, known, startedAt);
+  else setSpotData(spotId, known);
 }
 
-/** Holds the saved copy, calls `onHeld`, and asks again if it is over 30 minutes old. Never rejects. */
-export const openSpotData = (spotId: string, onHeld?: () => void): Promise<HeldData> =>
-  load(spotId, (data) => needsRefresh(data, Date.now()), onHeld);
+async function whenLoaded(spotId: string): Promise<SpotData> {
+  const load = loads.get(spotId);
+  if (!load || !spotDataState[spotId]?.load) return spotDataOf(spotId);
+  await load.done;
+  return loads.get(spotId) === load ? spotDataOf(spotId) : whenLoaded(spotId);
+}
 
-/** Asks again for all four, whatever their age. Never rejects. */
-export const refreshSpotData = (spotId: string): Promise<HeldData> => load(spotId, () => true);
+/** What is saved for a spot. It sends no request, and never rejects. */
+export async function readSavedData(spotId: string): Promise<SpotData> {
+  await loadIf(spotId, () => false);
+  return spotDataOf(spotId);
+}
+
+/** Shows what is saved, and loads it again if it has failed or is over 30 minutes old. Never rejects. */
+export async function openSpotData(spotId: string): Promise<SpotData> {
+  await loadIf(spotId, (data) => !isLoading(data) && needsRefresh(data, Date.now()));
+  return whenLoaded(spotId);
+}
+
+/** Requests that have only just gone out are shared. Older ones may be hanging on a lost signal. */
+export const retrySpotData = (spotId: string): Promise<void> =>
+  loadIf(
+    spotId,
+    (data) => !isLoading(data) || Date.now() - loads.get(spotId)!.startedAt >= GREEN_WAITS_MS,
+  );
+
+/** Asks again whatever the age, and for the other side of the entrance if it has been shown. */
+export async function refreshSpotData(spotId: string): Promise<SpotData> {
+  const otherSideId = findSpot(spotId)?.otherSideId;
+  if (otherSideId && spotDataState[otherSideId]) retrySpotData(otherSideId);
+  await retrySpotData(spotId);
+  return whenLoaded(spotId);
+}

@@ -11,9 +11,9 @@ export function noteSampleData(): void {
 }
 
 /** Whether the backend is the demo; null when it cannot be asked. */
-export async function askIfDemo(): Promise<boolean | null> {
+export async function askIfDemo(timeoutMs = 5000): Promise<boolean | null> {
   try {
-    const health = await (await requestBackend('/health', { timeoutMs: 5000 })).json();
+    const health = await (await requestBackend('/health', { timeoutMs })).json();
     if (health.sampleData) noteSampleData();
     return health.sampleData === true;
   } catch {

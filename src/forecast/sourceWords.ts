@@ -1,4 +1,4 @@
-import type { SourceHealth } from '@marine/core/freshness';
+import type { SourceState } from '@marine/core/sources/state';
 
 import { dataMessages } from '@/forecast/locales/dataMessages';
 import type { Format } from '@/i18n/format';
@@ -8,13 +8,17 @@ export const lastTriedText = (lastAttemptAt: number | null, now: number, format:
     ? ''
     : dataMessages[format.language]('lastTried', { time: format.timeFrom(lastAttemptAt, now) });
 
-/** "Last tried 6:20 AM", and the age of the copy that stands in for the source. */
-export function failureDetail(
-  { lastAttemptAt, fetchedAt }: SourceHealth,
-  now: number,
-  format: Format,
-): string {
-  const tried = lastTriedText(lastAttemptAt, now, format);
-  if (fetchedAt === null) return tried;
-  return `${tried} · ${dataMessages[format.language]('savedCopy', { ago: format.ago(fetchedAt, now) })}`;
+/** "Last tried 6:20 AM", the age of any copy that stands in, and whether more is on its way. */
+export function failureDetail(state: SourceState, now: number, format: Format): string {
+  const t = dataMessages[format.language];
+  const notes = [
+    ...(state.readAt === null ? [] : [t('savedCopy', { ago: format.ago(state.readAt, now) })]),
+    ...(state.waiting ? [t('waiting')] : []),
+  ];
+  const tried = lastTriedText(state.attemptedAt, now, format);
+  return [tried, format.sentences(notes)].filter(Boolean).join(' · ');
 }
+
+/** "Unavailable · Last tried 6:20 AM", for a lane or a card that names the source itself. */
+export const unavailableText = (state: SourceState, now: number, format: Format): string =>
+  `${dataMessages[format.language]('unavailable')} · ${failureDetail(state, now, format)}`;

@@ -3,8 +3,6 @@ import type { Position } from '@marine/core/shapes/common';
 import * as Haptics from 'expo-haptics';
 import { Platform } from 'react-native';
 
-import { readAhead } from '@/forecast/readAhead';
-import { readEarly } from '@/forecast/readSaved';
 import { formatFor } from '@/i18n/format';
 import { mapCamera, centreOn, stepOf } from '@/map/camera';
 import { dismissHint, setFilter } from '@/map/mapChoices';
@@ -19,13 +17,7 @@ import { showProblem } from '@/ui/toast';
 /** One step would often split a cluster only in two. */
 const LEAST_CLUSTER_STEP = 2;
 
-export const openSpot = (spotId: string): void =>
-  void readAhead(spotId, () => openOverMap(`/spot/${spotId}`));
-
-/** A finger or the keyboard's focus has landed on a mark, and may yet press it. */
-export function touchMark({ target }: Mark): void {
-  if (target && 'spotId' in target) readEarly([rememberedSideOf(target.spotId)]);
-}
+export const openSpot = (spotId: string): void => openOverMap(`/spot/${spotId}`);
 
 export function pressMark({ target, position }: Mark): void {
   if (!target) return;

@@ -1,3 +1,4 @@
+import { buoysOf } from '@marine/core/sources/values';
 import { waterTemperature } from '@marine/core/conditions/buoys';
 import type { DaySummary } from '@marine/core/conditions/days';
 import type { Range } from '@marine/core/conditions/range';
@@ -33,7 +34,7 @@ export function dayFacts(
   const lane = laneMessages[format.language];
   const today = start <= now;
   const beach = spot.kind === 'beach';
-  const tides = data.tides.answer;
+  const tides = data.tides.value;
 
   const span = (measure: Measure, range: Range | null): string =>
     range
@@ -50,7 +51,7 @@ export function dayFacts(
     : '';
   const waves = span('height', summary.wave);
   const estimated = summary.wave && spot.water === 'sheltered';
-  const water = today && waterTemperature(data.buoys.answer?.buoys ?? [], now);
+  const water = today && waterTemperature(buoysOf(data), now);
   const turns = today
     ? nextTurns(tides, now, 2)
     : turnsWithin(tides, { start, end: startOfPacificDay(start, 1) });

@@ -1,3 +1,4 @@
+import { isBeingAsked } from '@marine/core/sources/state';
 import { isFog, nextFogChange } from '@marine/core/conditions/fog';
 import { conditionsAt } from '@marine/core/conditions/hours';
 import type { SpotData } from '@marine/core/shapes/spotData';
@@ -43,7 +44,7 @@ const waves: Readout = (day, time, format) => {
 };
 
 const tide: Readout = (day, time, format) => {
-  const state = tideAt(day.data.tides.answer, time);
+  const state = tideAt(day.data.tides.value, time);
   if (!state) return null;
   const height = strong(format.amount('height', state.heightM));
   return laneMessages[format.language](state.trend, { height });
@@ -76,7 +77,8 @@ export function sunsetText(
   format: Format,
 ): string {
   const t = laneMessages[format.language];
-  if (!outlook) return `${strong(format.time(time))} ${data.forecast.loading ? '' : t('notRated')}`;
+  if (!outlook)
+    return `${strong(format.time(time))} ${isBeingAsked(data, 'weather') ? '' : t('notRated')}`;
   const reason = t(outlook.promisingColour ? 'colour' : outlook.reason);
   return `${strong(`${format.time(time)} · ${t(outlook.rating)}`)} ${reason}`;
 }

@@ -1,15 +1,14 @@
 import type { Spot } from '@marine/core/shapes/spot';
 import { daylightOn } from '@marine/core/sun/times';
 import { HOUR_MS, startOfHour } from '@marine/core/time';
-import { verdictAt } from '@marine/core/verdict/assess';
+import { shownLevel, verdictAt } from '@marine/core/verdict/assess';
 import type { Level } from '@marine/core/verdict/factor';
 
 import type { Format } from '@/i18n/format';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import type { Judged } from '@/verdict/hooks/useAssessment';
 import { verdictMessages } from '@/verdict/locales/verdictMessages';
-import { factorText, levelName } from '@/verdict/verdictWords';
-import { oldForecastText } from '@/windows/planSummary';
+import { asOfText, factorText, levelName } from '@/verdict/verdictWords';
 
 export type ShownVerdict = {
   level: Level | null;
@@ -36,25 +35,21 @@ function whyGreen(spot: Spot, time: number, format: Format): string {
 export function shownVerdict(judged: Judged, time: number, format: Format): ShownVerdict {
   const t = outlookMessages[format.language];
   const { spot, assessment, data } = judged;
-  const { level, factors } = verdictAt(assessment, time);
+  const { level, factors, checking } = verdictAt(assessment, time);
   const reasons = factors.map((factor) => factorText(factor, format));
-  const checking =
-    level === null
-      ? data.forecast.loading
-      : factors.length > 0 && factors.every(({ rule }) => rule === 'loading');
 
   if (checking) {
     const name = verdictMessages[format.language]('checking');
     return { level: null, name, reasons: [reasons[0] ?? t('waiting')], checking, dated: false };
   }
-  if (level === null) reasons.unshift(t(data.forecast.answer ? 'noForecast' : 'forecastMissing'));
+  if (level === null) reasons.unshift(t(data.weather.value ? 'noForecast' : 'forecastMissing'));
   if (level === 'green') reasons.push(whyGreen(spot, time, format));
   const name = levelName(level, format);
-  const asOf = oldForecastText(judged, format);
-  const dated = level !== null && asOf !== null;
+  const asOf = shownLevel(assessment, time).asOf;
+  const dated = asOf !== null;
   return {
     level,
-    name: dated ? t('dated', { level: name, asOf }) : name,
+    name: dated ? t('dated', { level: name, asOf: asOfText(asOf, judged.now, format) }) : name,
     reasons,
     checking,
     dated,

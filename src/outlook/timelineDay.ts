@@ -1,4 +1,5 @@
-import { summarizeHours, type HourConditions } from '@marine/core/conditions/hours';
+import { hoursOf } from '@marine/core/sources/values';
+import type { HourConditions } from '@marine/core/conditions/hours';
 import type { BoatProfile } from '@marine/core/shapes/boat';
 import type { Spot } from '@marine/core/shapes/spot';
 import type { SpotData } from '@marine/core/shapes/spotData';
@@ -27,10 +28,7 @@ export type TimelineDay = Span & {
   sunset: SunsetOutlook;
 };
 
-const NO_HOURS: readonly HourConditions[] = [];
-
-export const forecastHoursOf = ({ forecast }: SpotData): readonly HourConditions[] =>
-  forecast.answer ? summarizeHours(forecast.answer.hourly) : NO_HOURS;
+export const forecastHoursOf = hoursOf;
 
 export function timelineDay(judged: Judged, windows: readonly Span[], start: number): TimelineDay {
   const { spot, data, assessment } = judged;

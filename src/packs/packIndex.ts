@@ -1,3 +1,4 @@
+import { SOURCES } from '@marine/core/shapes/answers';
 import { isoTimeSchema } from '@marine/core/shapes/common';
 import { proxy } from 'valtio';
 import { z } from 'zod';
@@ -5,7 +6,7 @@ import { z } from 'zod';
 import { storedState } from '@/platform/storedState';
 
 /** What a pack is of little use without. Buoy readings are not: they go stale in two hours. */
-export const PACK_PARTS = ['weather', 'marine', 'tides', 'alerts'] as const;
+export const PACK_PARTS = SOURCES.filter((source) => source !== 'buoys');
 export type PackPart = (typeof PACK_PARTS)[number];
 
 const packSchema = z.object({
@@ -18,6 +19,8 @@ const packSchema = z.object({
   coversUntil: isoTimeSchema,
   sizeBytes: z.number(),
   lacks: z.array(z.enum([...PACK_PARTS, 'other-side'])),
+  /** These are from an earlier load, because the last one did not bring them. */
+  notRenewed: z.array(z.enum(PACK_PARTS)).default([]),
   sampleData: z.boolean(),
 });
 export type Pack = z.infer<typeof packSchema>;

@@ -1,12 +1,10 @@
 import { ageLevel } from '@marine/core/freshness';
-import { HOUR_MS } from '@marine/core/time';
+import { endOfForecastWeek } from '@marine/core/horizons';
 
 import type { Format } from '@/i18n/format';
 import { packMessages } from '@/packs/locales/packMessages';
 import { PACK_PARTS, type Pack, type PackPart } from '@/packs/packIndex';
-import type { SaveOutcome } from '@/packs/savePack';
-
-const FULL_COVER_MS = 72 * HOUR_MS;
+import type { SaveOutcome } from '@/packs/packFiles';
 
 /** In thousands, as phones count their storage. */
 export const sizeText = (bytes: number, format: Format): string =>
@@ -18,7 +16,7 @@ const partsText = (parts: Readonly<Pack['lacks']>, format: Format): string =>
 export const lacksText = (lacks: Readonly<Pack['lacks']>, format: Format): string =>
   packMessages[format.language]('lacks', { parts: partsText(lacks, format) });
 
-function failedText(failed: PackPart[], format: Format): string {
+export function failedText(failed: readonly PackPart[], format: Format): string {
   const t = packMessages[format.language];
   if (failed.length === PACK_PARTS.length) return t('notRenewed');
   return t('partsNotRenewed', { parts: partsText(failed, format) });
@@ -27,11 +25,11 @@ function failedText(failed: PackPart[], format: Format): string {
 /** `whole` is for a save with nothing to warn of. */
 type Report = { text: string; whole: boolean };
 
-function savedReport(pack: Pack, failed: PackPart[], now: number, format: Format): Report {
+function savedReport(pack: Pack, now: number, format: Format): Report {
   const t = packMessages[format.language];
   const [fetchedAt, until] = [Date.parse(pack.fetchedAt), Date.parse(pack.coversUntil)];
-  const full = until - now >= FULL_COVER_MS;
-  const older = failed.filter((part) => !pack.lacks.includes(part));
+  const full = until >= endOfForecastWeek(now);
+  const older = pack.notRenewed;
   const cautions = [
     older.length > 0 && failedText(older, format),
     (older.includes('weather') || ageLevel(fetchedAt, now) !== 'fresh') &&
@@ -44,15 +42,8 @@ function savedReport(pack: Pack, failed: PackPart[], now: number, format: Format
 
 export function saveReport(outcome: SaveOutcome, now: number, format: Format): Report {
   const t = packMessages[format.language];
-  const problem = (...sentences: string[]) => ({ text: format.sentences(sentences), whole: false });
-  switch (outcome.kind) {
-    case 'saved':
-      return savedReport(outcome.pack, outcome.failed, now, format);
-    case 'keptOld':
-      return problem(failedText(outcome.failed, format), t('keptOld'));
-    case 'noForecast':
-      return problem(t('noForecast'));
-    case 'diskFull':
-      return problem(t('diskFull'), ...(outcome.keptOld ? [t('keptOld')] : []));
-  }
+  if (outcome.kind === 'saved') return savedReport(outcome.pack, now, format);
+  const { kind, keptOld } = outcome;
+  const cause = t(kind === 'noForecast' && keptOld ? 'notRenewed' : kind);
+  return { text: format.sentences(keptOld ? [cause, t('keptOld')] : [cause]), whole: false };
 }

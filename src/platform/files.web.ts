@@ -1,22 +1,22 @@
 import { del, get, keys, set } from 'idb-keyval';
 
-import type { Shelf } from '@/platform/shelf';
+import type { Folder } from '@/platform/files';
 
-export const readFile = async (shelf: Shelf, name: string): Promise<string | null> =>
-  (await get<string>(`${shelf}/${name}`)) ?? null;
+export const readFile = async (folder: Folder, name: string): Promise<string | null> =>
+  (await get<string>(`${folder}/${name}`)) ?? null;
 
-export function writeFile(shelf: Shelf, name: string, text: string): Promise<void> {
+export function writeFile(folder: Folder, name: string, text: string): Promise<void> {
   // Unless asked, a browser may clear a site's storage when space runs short.
-  if (shelf === 'packs') navigator.storage?.persist?.();
-  return set(`${shelf}/${name}`, text);
+  if (folder === 'packs') navigator.storage?.persist?.();
+  return set(`${folder}/${name}`, text);
 }
 
-export const removeFile = (shelf: Shelf, name: string): Promise<void> => del(`${shelf}/${name}`);
+export const removeFile = (folder: Folder, name: string): Promise<void> => del(`${folder}/${name}`);
 
-export const fileSizeBytes = async (shelf: Shelf, name: string): Promise<number> =>
-  new Blob([(await readFile(shelf, name)) ?? '']).size;
+export const fileSizeBytes = async (folder: Folder, name: string): Promise<number> =>
+  new Blob([(await readFile(folder, name)) ?? '']).size;
 
-export const listFiles = async (shelf: Shelf): Promise<string[]> =>
+export const listFiles = async (folder: Folder): Promise<string[]> =>
   (await keys<string>()).flatMap((key) =>
-    key.startsWith(`${shelf}/`) ? key.slice(shelf.length + 1) : [],
+    key.startsWith(`${folder}/`) ? key.slice(folder.length + 1) : [],
   );

@@ -5,9 +5,9 @@ export function onChangeInAnotherTab(key: string, listener: () => void): void {
   });
 }
 
-/** Calls `hear` with what other tabs say on the line `name`. Returns the way to speak on it. */
-export function openLineToOtherTabs(name: string, hear: (word: string) => void) {
+/** Calls `onMessage` with what other tabs post to the channel. Returns the way to post to it. */
+export function createTabChannel(name: string, onMessage: (message: string) => void) {
   const channel = new BroadcastChannel(name);
-  channel.onmessage = ({ data }) => hear(data);
-  return (word: string): void => channel.postMessage(word);
+  channel.onmessage = ({ data }) => onMessage(data);
+  return (message: string): void => channel.postMessage(message);
 }

@@ -1,14 +1,14 @@
+import { isLoading } from '@marine/core/sources/state';
+import { forecastTimeOf, isSampleData } from '@marine/core/sources/values';
 import { findSpot } from '@marine/core/catalogue/spots';
 import { ageLevel } from '@marine/core/freshness';
-import { FEED_NAMES } from '@marine/core/shapes/answers';
 import type { BoatProfile } from '@marine/core/shapes/boat';
 import { MINUTE_MS } from '@marine/core/time';
 import { assessSpot, verdictAt } from '@marine/core/verdict/assess';
 
 import { boatsState } from '@/boats/boats';
 import { boatName } from '@/boats/boatWords';
-import { forecastTimeOf, isLoading } from '@/forecast/dataState';
-import { heldDataOf } from '@/forecast/spotDataStore';
+import { spotDataOf } from '@/forecast/spotDataStore';
 import { formatFor, type Format } from '@/i18n/format';
 import { preferences } from '@/preferences/preferences';
 import { reminderMessages } from '@/reminders/locales/reminderMessages';
@@ -37,7 +37,7 @@ function verdictText(
   format: Format,
 ): string | null {
   const spot = findSpot(trip.spotId);
-  const data = heldDataOf(trip.spotId);
+  const data = spotDataOf(trip.spotId);
   const fetchedAt = forecastTimeOf(data);
   if (!spot || !preferences.safetyAcknowledged || isLoading(data)) return null;
   if (fetchedAt === null || !isFreshWhenShown(fetchedAt, shownBy)) return null;
@@ -55,7 +55,7 @@ function verdictText(
     time: weekdayAndTime(fetchedAt, format),
     reason: worst ? factorText(worst, format) : t('withinLimits'),
   });
-  const sample = FEED_NAMES.some((name) => data[name].answer?.sampleData);
+  const sample = isSampleData(data);
   return sample ? format.sentences([t('sampleData'), verdict]) : verdict;
 }
 

@@ -1,9 +1,9 @@
+import { isLoading } from '@marine/core/sources/state';
 import { MINUTE_MS } from '@marine/core/time';
 import { subscribe } from 'valtio';
 
 import { boatsState } from '@/boats/boats';
-import { isLoading } from '@/forecast/dataState';
-import { heldDataOf, spotDataState } from '@/forecast/spotDataStore';
+import { spotDataOf, spotDataState } from '@/forecast/spotDataStore';
 import { onForeground } from '@/platform/foreground';
 import { preferences } from '@/preferences/preferences';
 import { startBackgroundRefresh } from '@/reminders/backgroundRefresh';
@@ -21,7 +21,7 @@ function refresh(): void {
 
 function rewriteOnceLoaded(): void {
   const open = remindersState.reminders.filter(({ passed }) => !passed);
-  if (open.some(({ spotId }) => !isLoading(heldDataOf(spotId)))) updateNotifications();
+  if (open.some(({ spotId }) => !isLoading(spotDataOf(spotId)))) updateNotifications();
 }
 
 /** Keeps notifications true while the app is open, and opens a tapped one's spot. Returns the way to stop. */

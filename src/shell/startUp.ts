@@ -2,7 +2,7 @@ import { subscribe } from 'valtio';
 
 import { keepSpotsInSync } from '@/account/sync';
 import { askIfDemo } from '@/forecast/sampleData';
-import { checkPacks } from '@/packs/packShelf';
+import { checkPacks } from '@/packs/packFiles';
 import { storageProblems } from '@/platform/storageProblems';
 import { preferences } from '@/preferences/preferences';
 import { startReminders } from '@/reminders/startReminders';

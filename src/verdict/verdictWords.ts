@@ -1,6 +1,9 @@
+import { pacificDaysBetween } from '@marine/core/time';
+import type { ShownLevel } from '@marine/core/verdict/assess';
 import {
   isGap,
   type Factor,
+  type GapFactor,
   type Level,
   type MeasuredFactor,
   type Quantity,
@@ -26,6 +29,36 @@ export const MEASURE_OF: Record<Quantity, Measure> = {
 export const levelName = (level: Level | null, format: Format): string =>
   verdictMessages[format.language](level ?? 'unrated');
 
+const dateAndTime = (at: number, format: Format): string =>
+  verdictMessages[format.language]('dateAndTime', { date: format.date(at), time: format.time(at) });
+
+/** "as of 7:10 AM". A weekday alone would pass for the coming one after a week. */
+export function asOfText(asOf: number, now: number, format: Format): string {
+  const recent = pacificDaysBetween(asOf, now) < 6;
+  const time = recent ? format.timeFrom(asOf, now) : dateAndTime(asOf, format);
+  return verdictMessages[format.language]('asOf', { time });
+}
+
+/** "Green", "Green as of 7:10 AM" or "Checking…". */
+export function shownLevelText(shown: ShownLevel, now: number, format: Format): string {
+  const t = verdictMessages[format.language];
+  if (shown.checking) return t('checking');
+  const level = levelName(shown.level, format);
+  return shown.asOf === null
+    ? level
+    : t('levelAsOf', { level, asOf: asOfText(shown.asOf, now, format) });
+}
+
+function gapKey(gap: GapFactor) {
+  if (gap.rule === 'missing') return `missing.${gap.quantity}` as const;
+  if (gap.rule === 'stalled') return `stalled.${gap.source}` as const;
+  return `${gap.rule}.${gap.source}` as const;
+}
+
+const gapTime = (gap: GapFactor, format: Format) => ({
+  time: gap.rule === 'stalled' ? dateAndTime(gap.runAt, format) : '',
+});
+
 function amountsOf({ quantity, value, limit }: MeasuredFactor, format: Format) {
   const amounts = format.againstLimit(MEASURE_OF[quantity], value, limit);
   // A current has a decimal, but a limit that was typed as 2 should read as 2.
@@ -37,11 +70,7 @@ function amountsOf({ quantity, value, limit }: MeasuredFactor, format: Format) {
 /** "Gusts 22 kn exceed 18 kn limit". */
 export function factorText(factor: Factor, format: Format): string {
   const t = verdictMessages[format.language];
-  if (isGap(factor)) {
-    return t(
-      factor.rule === 'missing' ? `missing.${factor.quantity}` : `${factor.rule}.${factor.feed}`,
-    );
-  }
+  if (isGap(factor)) return t(gapKey(factor), gapTime(factor, format));
   if (factor.rule === 'alert')
     return t('alert', { event: eventName(factor.alert, format.language) });
   if (factor.rule === 'thunder') {
@@ -89,11 +118,7 @@ export function factorText(factor: Factor, format: Format): string {
 /** "Gusts 22 over 18 kn", for a line that names several factors. */
 export function factorBrief(factor: Factor, format: Format): string {
   const t = briefMessages[format.language];
-  if (isGap(factor)) {
-    return t(
-      factor.rule === 'missing' ? `missing.${factor.quantity}` : `${factor.rule}.${factor.feed}`,
-    );
-  }
+  if (isGap(factor)) return t(gapKey(factor), gapTime(factor, format));
   if (factor.rule === 'alert') return eventName(factor.alert, format.language);
   if (factor.rule === 'thunder' || factor.rule === 'low-visibility') return t(factor.rule);
   if (factor.rule === 'bar') {

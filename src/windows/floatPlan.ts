@@ -1,10 +1,10 @@
+import { forecastTimeOf } from '@marine/core/sources/values';
 import { rangeOf } from '@marine/core/conditions/range';
 import { ageLevel } from '@marine/core/freshness';
 import { verdictsWithin } from '@marine/core/verdict/assess';
 import type { DepartureWindow } from '@marine/core/windows/window';
 
 import { boatName } from '@/boats/boatWords';
-import { forecastTimeOf } from '@/forecast/dataState';
 import { dataMessages } from '@/forecast/locales/dataMessages';
 import type { Format } from '@/i18n/format';
 import { safetyMessages } from '@/safety/locales/safetyMessages';

@@ -1,4 +1,5 @@
-import { forecastTimeOf } from '@/forecast/dataState';
+import { isUnreached } from '@marine/core/sources/state';
+import { forecastTimeOf } from '@marine/core/sources/values';
 import { dataMessages } from '@/forecast/locales/dataMessages';
 import { lastTriedText } from '@/forecast/sourceWords';
 import type { Format } from '@/i18n/format';
@@ -24,8 +25,11 @@ export function otherPlanWords(
   }
   if (!noWindow) {
     return {
-      answer: data.forecast.failed ? elsewhereMessages[format.language]('failed') : answer,
-      reason: lastTriedText(data.forecast.lastAttemptAt, now, format),
+      answer:
+        isUnreached(data) || !data.weather.attempt?.worked
+          ? elsewhereMessages[format.language]('failed')
+          : answer,
+      reason: lastTriedText(data.unreachedAt ?? data.weather.attempt?.at ?? null, now, format),
     };
   }
   if (blindingGap(plan)) return { answer, reason: caption };
@@ -42,7 +46,7 @@ export function ageText({ judged: { data, now } }: OtherPlan, format: Format): s
   const fetchedAt = forecastTimeOf(data);
   if (fetchedAt === null) return null;
   const ago = format.ago(fetchedAt, now);
-  return data.forecast.failed
+  return isUnreached(data) || !data.weather.attempt?.worked
     ? elsewhereMessages[format.language]('savedCopy', { ago })
     : dataMessages[format.language]('updated', { ago });
 }

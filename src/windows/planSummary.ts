@@ -1,10 +1,10 @@
+import { forecastTimeOf } from '@marine/core/sources/values';
 import { ageLevel } from '@marine/core/freshness';
 import { pacificDaysBetween } from '@marine/core/time';
 import { isGap, type GapFactor } from '@marine/core/verdict/factor';
 import type { DeparturePlan } from '@marine/core/windows/plan';
 import type { DepartureWindow } from '@marine/core/windows/window';
 
-import { forecastTimeOf } from '@/forecast/dataState';
 import type { Format } from '@/i18n/format';
 import type { Judged } from '@/verdict/hooks/useAssessment';
 import { verdictMessages } from '@/verdict/locales/verdictMessages';

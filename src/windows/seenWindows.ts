@@ -1,5 +1,6 @@
+import { oldestReadOf, recordsOf } from '@marine/core/sources/values';
 import type { SpotQuery } from '@marine/core/verdict/assess';
-import { FEED_NAMES } from '@marine/core/shapes/answers';
+import { SOURCES } from '@marine/core/shapes/answers';
 import type { DepartureWindow } from '@marine/core/windows/window';
 import { z } from 'zod';
 
@@ -37,7 +38,7 @@ const keyOf = ({ spot, boat }: SpotQuery): string =>
   [spot.id, boat.maxWindKn, boat.maxGustKn, boat.maxWaveM, boat.minPeriodS].join();
 
 const editionOf = ({ data }: SpotQuery): string =>
-  FEED_NAMES.map((name) => data[name].answer?.fetchedAt).join();
+  SOURCES.map((name) => oldestReadOf(recordsOf(data, name))).join();
 
 /** What the user saw before this data arrived. Noting the new windows leaves it as it is. */
 export function windowsSeenBefore(query: SpotQuery): SeenRecord['before'] {

@@ -25,8 +25,8 @@ const OFFSHORE = {
   observedAt: { waveM: ago(30), periodS: ago(130) },
 };
 
-function show(tab, { spotId = 'santa-barbara-harbor', answers = {}, feeds = {} } = {}) {
-  const data = { ...asSpotData({ ...buildAnswers({ now }), ...answers }, now), ...feeds };
+function show(tab, { spotId = 'santa-barbara-harbor', answers = {} } = {}) {
+  const data = asSpotData({ ...buildAnswers({ now }), ...answers }, now, findSpot(spotId));
   const judged = { spot: findSpot(spotId), data, boat: DEFAULT_BOAT, now };
   render(<SpotTabs judged={judged} inView={false} />);
   if (tab) fireEvent.press(screen.getByRole('tab', { name: tab }));
@@ -83,8 +83,8 @@ test("an ocean buoy's waves are not compared with a bay's", () => {
 
 test.each([
   ['Not reporting', { answers: buoysAnswer([], '46053') }],
-  ['Buoys: Unavailable', { feeds: { buoys: { answer: null, failed: true, lastAttemptAt: now } } }],
-  ['Loading…', { feeds: { buoys: { answer: null, loading: true } } }],
+  ['Buoys: Unavailable', { answers: { buoys: null } }],
+  ['Loading…', { answers: { buoys: 'hang' } }],
 ])('"%s" is not taken for having no buoy', (words, changes) => {
   show('Buoy', changes);
   expect(screen.getByText(words)).toBeOnTheScreen();

@@ -5,7 +5,7 @@ import { buildAnswers } from '../../packages/core/tests/support/answers';
 import { renderApp, serveAnswers } from '../support/app';
 import { COVE, freshInstall, goOffline, NOW, restartWithPacksAlone } from './support';
 
-import { savePack } from '@/packs/savePack';
+import { savePack } from '@/packs/packFiles';
 import { writeFile } from '@/platform/files';
 
 const settle = () => act(() => jest.advanceTimersByTimeAsync(100));

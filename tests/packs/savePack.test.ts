@@ -18,9 +18,9 @@ import { openSpotData } from '@/forecast/loadSpot';
 import { spotDataState } from '@/forecast/spotDataStore';
 import { formatFor } from '@/i18n/format';
 import { packIndex, packOf, packStatus } from '@/packs/packIndex';
-import { checkPacks, discardPack, verifyPack } from '@/packs/packShelf';
+import { checkPacks, discardPack, verifyPack } from '@/packs/packFiles';
 import { saveReport } from '@/packs/packWords';
-import { savePack } from '@/packs/savePack';
+import { savePack } from '@/packs/packFiles';
 import { readFile, removeFile, writeFile } from '@/platform/files';
 
 const format = formatFor({ language: 'en', units: 'imperial', temp: 'F', boatingWind: 'auto' });

@@ -27,7 +27,7 @@ export function planned({
   ...changes
 } = {}) {
   const answers = buildAnswers({ now: NOW, ...changes });
-  const data = { ...asSpotData(answers, changes.fetchedAt ?? NOW), ...feeds };
+  const data = asSpotData({ ...answers, ...feeds }, changes.fetchedAt ?? NOW, findSpot(spotId));
   const query = { spot: findSpot(spotId), data, boat, now: NOW };
   const judged = { ...query, assessment: assessSpot(query) };
   return { judged, plan: planDepartures({ ...judged, tripHours }) };

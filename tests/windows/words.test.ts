@@ -4,8 +4,8 @@ import { agreementText, limitingText } from '@/windows/windowWords';
 import { WAVE_MODELS, WEATHER_MODELS } from '../../packages/core/tests/support/answers';
 import { ENGLISH, june, NOW, oneMorning, planned } from './support';
 
-const FAILED = { answer: null, loading: false, failed: true, lastAttemptAt: NOW };
-const LOADING = { ...FAILED, loading: true, failed: false };
+const FAILED = null;
+const LOADING = 'hang';
 
 test.each([
   ['a window', { weather: oneMorning }, 'Leave 8 AM, back by 12 PM'],

@@ -3,6 +3,7 @@ import { test } from 'node:test';
 
 import fc from 'fast-check';
 
+import { foldFeed, startLoad } from '../src/sources/fold';
 import { daylightOn } from '../src/sun/times';
 import { HOUR_MS, MINUTE_MS } from '../src/time';
 import { assessSpot, verdictAt, verdictsWithin } from '../src/verdict/assess';
@@ -18,14 +19,21 @@ const BADNESS = { green: 0, null: 1, yellow: 1, red: 2 };
 
 const plan = (query) => planDepartures({ ...query, assessment: assessSpot(query) });
 
-function withAnswer(query, feed, changes) {
-  const { answer } = query.data[feed];
-  const changed = { ...query.data[feed], answer: answer && changes && { ...answer, ...changes } };
-  return { ...query, data: { ...query.data, [feed]: changed } };
+function withValue(query, source, change) {
+  const record = query.data[source];
+  if (!record?.value) return query;
+  return {
+    ...query,
+    data: { ...query.data, [source]: { ...record, value: change(record.value) } },
+  };
 }
 
 const withRows = (query, change) =>
-  withAnswer(query, 'forecast', { hourly: query.data.forecast.answer.hourly.map(change) });
+  ['weather', 'marine'].reduce(
+    (each, source) =>
+      withValue(each, source, (rows) => ({ ...rows, hourly: rows.hourly.map(change) })),
+    query,
+  );
 
 function assertNoHourImproves(before, after) {
   const worse = assessSpot(after);
@@ -67,9 +75,8 @@ test('adding an alert never improves an hour', () => {
   const minutes = fc.integer({ min: -600, max: 3000 });
   check(queries, alerts, minutes, minutes, (query, changes, onset, expires) => {
     const [from, to] = [onset, expires].map((offset) => query.now + offset * MINUTE_MS);
-    const known = query.data.alerts.answer?.alerts ?? [];
-    const added = [buildAlert(changes.event, from, to, changes), ...known];
-    assertNoHourImproves(query, withAnswer(query, 'alerts', { alerts: added }));
+    const add = (known) => [buildAlert(changes.event, from, to, changes), ...known];
+    assertNoHourImproves(query, withValue(query, 'alerts', add));
   });
 });
 
@@ -82,13 +89,16 @@ test('an hour that lacks wind, gust, waves or visibility is never Green', () => 
 });
 
 test('without an alerts check no hour is Green, whatever the request is doing', () => {
-  const ages = fc.option(fc.integer({ min: 30 * MINUTE_MS + 1, max: 100 * HOUR_MS }));
-  check(queries, ages, fc.boolean(), fc.boolean(), (query, age, loading, failed) => {
-    const copy = age && { fetchedAt: new Date(query.now - age).toISOString() };
-    const { data } = withAnswer(query, 'alerts', copy);
-    assert.ok(
-      !hasGreen({ ...query, data: { ...data, alerts: { ...data.alerts, loading, failed } } }),
-    );
+  const ages = fc.option(fc.integer({ min: 10 * MINUTE_MS + 1, max: 100 * HOUR_MS }));
+  check(queries, ages, fc.boolean(), (query, age, askedAgain) => {
+    const answer = age && {
+      fetchedAt: new Date(query.now - age).toISOString(),
+      sources: [],
+      alerts: [],
+    };
+    const reply = answer ? { kind: 'answer', answer } : { kind: 'refusal' };
+    const data = foldFeed(query.data, query.spot, { feed: 'alerts', reply }, query.now);
+    assert.ok(!hasGreen({ ...query, data: askedAgain ? startLoad(data) : data }));
   });
 });
 
@@ -125,7 +135,7 @@ test('the closest miss holds a Yellow hour, and none that is Red, unrated or sho
 test('time passing over the same forecast changes no window', () => {
   check(queries, fc.integer({ min: 0, max: 30 * HOUR_MS }), (any, elapsed) => {
     // A buoy's reading moves on with the clock, which is a real change.
-    const query = withAnswer(any, 'buoys', { buoys: [] });
+    const query = { ...any, data: { ...any.data, buoys: {} } };
     const now = query.now + elapsed;
     const assessment = assessSpot({ ...query, now });
     assert.deepEqual(windowChanges(plan(query).week, { ...query, now, assessment }), []);

@@ -15,14 +15,13 @@ import { Text } from '@/ui/Text';
 
 const MOST_LINES = 4;
 
-/** Every alert in effect or still to come, most serious first. A tap opens their full text. */
+/** Every alert in effect, then those still to come. A tap opens their full text. */
 export function AlertBanner({ spotId, data }: { spotId: string; data: SpotData }) {
   const t = useMessages(eventMessages);
   const format = useFormat();
   const now = useNow();
-  const alerts = currentAlerts(data.alerts.answer?.alerts ?? [], now);
-  const [worst] = alerts;
-  if (!worst) return null;
+  const alerts = currentAlerts(data.alerts.value ?? [], now);
+  if (alerts.length === 0) return null;
 
   // One event often arrives once for each of the spot's zones.
   const lines = [
@@ -37,7 +36,7 @@ export function AlertBanner({ spotId, data }: { spotId: string; data: SpotData }
   return (
     <Tappable testID="alert-banner" onPress={() => router.push(`/spot/${spotId}/alerts`)}>
       <Notice
-        tone={worst.significance === 'warning' ? 'red' : 'yellow'}
+        tone={alerts.some(({ significance }) => significance === 'warning') ? 'red' : 'yellow'}
         trailing={<Icon name="forward" size={18} color="muted" />}
       >
         {lines.slice(0, MOST_LINES).map(([key, { name, timing }]) => (

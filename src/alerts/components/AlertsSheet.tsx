@@ -1,7 +1,6 @@
 import { currentAlerts } from '@marine/core/alerts/current';
-import { sourceHealth } from '@marine/core/freshness';
 import type { Spot } from '@marine/core/shapes/spot';
-import { alertsGap } from '@marine/core/verdict/feeds';
+import { sourceState, unconfirmedSince } from '@marine/core/sources/state';
 
 import { AlertCard } from '@/alerts/components/AlertCard';
 import { ZoneLink } from '@/alerts/components/ZoneLink';
@@ -9,10 +8,9 @@ import { alertMessages } from '@/alerts/locales/alertMessages';
 import { DataFooter } from '@/forecast/components/DataFooter';
 import { LoadingCard } from '@/forecast/components/LoadingCard';
 import { RefreshButton } from '@/forecast/components/RefreshButton';
-import { useOpenSpot } from '@/forecast/hooks/useOpenSpot';
+import { useOpenSpot } from '@/forecast/hooks/useSpotData';
 import { usePullToRefresh } from '@/forecast/hooks/usePullToRefresh';
-import { dataMessages } from '@/forecast/locales/dataMessages';
-import { lastTriedText } from '@/forecast/sourceWords';
+import { unavailableText } from '@/forecast/sourceWords';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { useNow } from '@/platform/clock';
@@ -25,18 +23,16 @@ import { Text } from '@/ui/Text';
 
 export function AlertsSheet({ spot }: { spot: Spot }) {
   const t = useMessages(alertMessages);
-  const dataWords = useMessages(dataMessages);
   const format = useFormat();
   const name = useSpotNamer()(spot);
   const now = useNow();
   const data = useOpenSpot(spot.id);
   const pullToRefresh = usePullToRefresh(spot.id);
 
-  const alerts = currentAlerts(data.alerts.answer?.alerts ?? [], now);
-  const { status, fetchedAt, lastAttemptAt } = sourceHealth(data, 'alerts');
-  // A backend that answers with an old copy has not checked either.
-  const unchecked =
-    status === 'unavailable' || (status === 'ok' && alertsGap(data, now)?.rule === 'unavailable');
+  const alerts = currentAlerts(data.alerts.value ?? [], now);
+  const state = sourceState(data, 'alerts', now);
+  const { status, readAt } = state;
+  const asOf = unconfirmedSince(data, now) === readAt ? readAt : null;
 
   return (
     <Sheet
@@ -45,26 +41,30 @@ export function AlertsSheet({ spot }: { spot: Spot }) {
       actions={<RefreshButton spotId={spot.id} data={data} />}
       pullToRefresh={pullToRefresh}
     >
-      {unchecked && (
+      {status === 'unavailable' && (
         <Notice
           testID="alerts-unchecked"
           tone="yellow"
           title={t('unchecked')}
           text={t('mayBeSome')}
         >
-          <Text>{`${dataWords('unavailable')} · ${lastTriedText(lastAttemptAt, now, format)}`}</Text>
+          <Text>{unavailableText(state, now, format)}</Text>
           <ZoneLink spot={spot} />
         </Notice>
       )}
       {alerts.length === 0 && status === 'loading' && <LoadingCard />}
-      {alerts.length === 0 && status === 'ok' && !unchecked && (
-        <EmptyState icon="check" title={t('none')} text={t('noneDetail')}>
+      {alerts.length === 0 && status === 'ok' && (
+        <EmptyState
+          icon="check"
+          title={asOf === null ? t('none') : t('noneAsOf', { time: format.timeFrom(asOf, now) })}
+          text={t('noneDetail')}
+        >
           <ZoneLink spot={spot} />
         </EmptyState>
       )}
-      {fetchedAt !== null && (
+      {readAt !== null && (
         <Footnote>
-          {t('checked', { time: format.timeFrom(fetchedAt, now), ago: format.ago(fetchedAt, now) })}
+          {t('checked', { time: format.timeFrom(readAt, now), ago: format.ago(readAt, now) })}
         </Footnote>
       )}
       {alerts.map((current, index) => (

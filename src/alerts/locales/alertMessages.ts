@@ -5,6 +5,7 @@ export const alertMessages = defineMessages(
   {
     title: 'Alerts',
     none: 'No active alerts',
+    noneAsOf: 'No active alerts as of %{time}',
     noneDetail: 'The National Weather Service had none for this spot when last checked.',
     unchecked: 'Alerts could not be checked',
     mayBeSome: 'There may be alerts that are not shown here. Check the official forecast.',
@@ -16,6 +17,7 @@ export const alertMessages = defineMessages(
   {
     title: '预警',
     none: '目前没有生效的预警',
+    noneAsOf: '截至 %{time} 没有生效的预警',
     noneDetail: '上次查询时，美国国家气象局没有针对该地点的预警。',
     unchecked: '未能查询预警',
     mayBeSome: '可能有预警未在此显示，请查看官方预报。',

@@ -1,5 +1,5 @@
 import { buoyReading, differenceFromModel } from '@marine/core/conditions/buoys';
-import { summarizeHours } from '@marine/core/conditions/hours';
+import { hoursOf } from '@marine/core/sources/values';
 import { isReadingStale } from '@marine/core/freshness';
 import type { BuoyObs, BuoyQuantity } from '@marine/core/shapes/weather';
 import type { SpotQuery } from '@marine/core/verdict/assess';
@@ -25,8 +25,8 @@ type Props = { query: SpotQuery; buoy: BuoyObs; quantity: BuoyQuantity };
 
 function comparison({ query: { spot, data }, buoy, quantity }: Props, format: Format) {
   const measure = MEASURES[quantity];
-  if (!data.forecast.answer || (spot.water === 'sheltered' && measure !== 'wind')) return null;
-  const compared = differenceFromModel(buoy, quantity, summarizeHours(data.forecast.answer.hourly));
+  if (spot.water === 'sheltered' && measure !== 'wind') return null;
+  const compared = differenceFromModel(buoy, quantity, hoursOf(data));
   if (!compared) return null;
   const t = buoyMessages[format.language];
   const amount = format.amount(measure, Math.abs(compared.difference));

@@ -1,4 +1,6 @@
-import { summarizeHours, type HourConditions } from '@marine/core/conditions/hours';
+import { forecastTimeOf, hoursOf } from '@marine/core/sources/values';
+import { isBeingAsked } from '@marine/core/sources/state';
+import type { HourConditions } from '@marine/core/conditions/hours';
 import type { BoatProfile } from '@marine/core/shapes/boat';
 import type { Spot } from '@marine/core/shapes/spot';
 import type { Span } from '@marine/core/span';
@@ -10,7 +12,7 @@ import type { ChartSpec } from '@/charts/chartSpec';
 import { Charts } from '@/charts/components/Charts';
 import { chartMessages } from '@/charts/locales/chartMessages';
 import { LoadingCard } from '@/forecast/components/LoadingCard';
-import { SourceNotice } from '@/forecast/components/SourceNotice';
+import { SourceNotice } from '@/forecast/components/DataNotices';
 import { useFormat, type Format } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { audienceOf } from '@/spots/spotWords';
@@ -32,16 +34,18 @@ type Props = { query: SpotQuery; build: (view: ForecastView) => ChartSpec[] };
 export function ForecastCharts({ query: { spot, data, boat, now }, build }: Props) {
   const t = useMessages(chartMessages);
   const format = useFormat(audienceOf(spot));
-  const { answer, loading } = data.forecast;
+  const forecast = hoursOf(data);
+  const readAt = forecastTimeOf(data);
+  const loading = isBeingAsked(data, 'weather');
   const start = startOfPacificDay(now);
 
   const specs = useMemo(() => {
-    const hours = answer ? summarizeHours(answer.hourly).filter(({ time }) => time >= start) : [];
+    const hours = forecast.filter(({ time }) => time >= start);
     if (hours.length < 2) return null;
     const span = { start, end: hours.at(-1)!.time + HOUR_MS };
     const limitedBy = spot.kind === 'beach' ? null : boat;
     return build({ hours, span, water: spot.water, boat: limitedBy, format });
-  }, [answer, start, spot.kind, spot.water, boat, format, build]);
+  }, [forecast, start, spot.kind, spot.water, boat, format, build]);
 
   return (
     <>
@@ -49,11 +53,8 @@ export function ForecastCharts({ query: { spot, data, boat, now }, build }: Prop
       {spot.water === 'open' && <SourceNotice data={data} source="marine" />}
       {specs && <Charts specs={specs} format={format} />}
       {!specs && loading && <LoadingCard />}
-      {!specs && !loading && answer && (
-        <EmptyState
-          icon="clock"
-          title={t(Date.parse(answer.fetchedAt) < start ? 'forecastEnded' : 'noData')}
-        />
+      {!specs && !loading && readAt !== null && (
+        <EmptyState icon="clock" title={t(readAt < start ? 'forecastEnded' : 'noData')} />
       )}
     </>
   );

@@ -1,3 +1,4 @@
+import { isBeingAsked } from '@marine/core/sources/state';
 import { turnsWithin } from '@marine/core/tides/events';
 import { startOfPacificDay } from '@marine/core/time';
 import type { SpotQuery } from '@marine/core/verdict/assess';
@@ -8,7 +9,7 @@ import { TideTable } from '@/charts/components/TideTable';
 import { tideMessages } from '@/charts/locales/tideMessages';
 import { tideChart } from '@/charts/tideChart';
 import { LoadingCard } from '@/forecast/components/LoadingCard';
-import { SourceNotice } from '@/forecast/components/SourceNotice';
+import { SourceNotice } from '@/forecast/components/DataNotices';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { audienceOf } from '@/spots/spotWords';
@@ -19,7 +20,8 @@ import { Notice } from '@/ui/Notice';
 export function TidesPanel({ query: { spot, data, now } }: { query: SpotQuery }) {
   const t = useMessages(tideMessages);
   const format = useFormat(audienceOf(spot));
-  const { answer, loading } = data.tides;
+  const answer = data.tides.value;
+  const loading = isBeingAsked(data, 'tides');
   const today = startOfPacificDay(now);
   const turns = useMemo(
     () => turnsWithin(answer, { start: today, end: Infinity }),

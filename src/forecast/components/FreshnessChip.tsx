@@ -1,8 +1,9 @@
 import { ageLevel } from '@marine/core/freshness';
 import type { SpotData } from '@marine/core/shapes/spotData';
+import { isBeingAsked } from '@marine/core/sources/state';
+import { forecastTimeOf } from '@marine/core/sources/values';
 import { StyleSheet, View } from 'react-native';
 
-import { forecastTimeOf } from '@/forecast/dataState';
 import { dataMessages } from '@/forecast/locales/dataMessages';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
@@ -43,7 +44,7 @@ export function FreshnessChip({ data }: { data: SpotData }) {
   if (fetchedAt !== null) return <AgeChip testID="freshness" fetchedAt={fetchedAt} />;
   return (
     <Text testID="freshness" color="muted">
-      {t(data.forecast.loading ? 'loading' : 'notUpdated')}
+      {t(isBeingAsked(data, 'weather') ? 'loading' : 'notUpdated')}
     </Text>
   );
 }

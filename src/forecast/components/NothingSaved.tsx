@@ -1,6 +1,6 @@
 import type { SpotData } from '@marine/core/shapes/spotData';
+import { isLoading } from '@marine/core/sources/state';
 
-import { isLoading } from '@/forecast/dataState';
 import { refreshSpotData } from '@/forecast/loadSpot';
 import { dataMessages } from '@/forecast/locales/dataMessages';
 import { lastTriedText } from '@/forecast/sourceWords';
@@ -15,7 +15,7 @@ export function NothingSaved({ spotId, data }: { spotId: string; data: SpotData 
   const t = useMessages(dataMessages);
   const format = useFormat();
   const now = useNow();
-  const lastTried = lastTriedText(data.forecast.lastAttemptAt, now, format);
+  const lastTried = lastTriedText(data.unreachedAt ?? null, now, format);
   return (
     <EmptyState
       icon="offline"

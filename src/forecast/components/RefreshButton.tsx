@@ -1,6 +1,6 @@
 import type { SpotData } from '@marine/core/shapes/spotData';
+import { isLoading } from '@marine/core/sources/state';
 
-import { isLoading } from '@/forecast/dataState';
 import { refreshSpotData } from '@/forecast/loadSpot';
 import { dataMessages } from '@/forecast/locales/dataMessages';
 import { useMessages } from '@/i18n/messages';

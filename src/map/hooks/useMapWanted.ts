@@ -1,8 +1,8 @@
+import { isLoading } from '@marine/core/sources/state';
 import type { Spot } from '@marine/core/shapes/spot';
 import { usePathname } from 'expo-router';
 import { useState } from 'react';
 
-import { isLoading } from '@/forecast/dataState';
 import { spotDataState } from '@/forecast/spotDataStore';
 import { useSelected } from '@/platform/useSelected';
 import { usePreferences } from '@/preferences/preferences';

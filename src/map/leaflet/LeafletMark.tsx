@@ -3,7 +3,7 @@ import { memo, useLayoutEffect, useState } from 'react';
 import { createPortal } from 'react-dom';
 
 import { MarkFace } from '@/map/components/MarkFace';
-import { pressMark, touchMark } from '@/map/mapActions';
+import { pressMark } from '@/map/mapActions';
 import { frameOf, layerOf, type Mark } from '@/map/mark';
 
 /** More than any screen is tall, since Leaflet stacks markers by their height on it. */
@@ -11,7 +11,6 @@ const LAYER_STEP = 10_000;
 
 function createMarker(map: L.Map, mark: Mark, face: HTMLElement): L.Marker {
   const { width, height, x, y } = frameOf(mark);
-  face.addEventListener('pointerdown', () => touchMark(mark));
   return L.marker([mark.position.lat, mark.position.lon], {
     icon: L.divIcon({
       html: face,
@@ -29,7 +28,6 @@ function createMarker(map: L.Map, mark: Mark, face: HTMLElement): L.Marker {
       const element: HTMLElement = target.getElement();
       element.addEventListener('focus', () => {
         if (!element.matches(':focus-visible')) return;
-        touchMark(mark);
         map.panInside(target.getLatLng(), { padding: [90, 90] });
       });
     })

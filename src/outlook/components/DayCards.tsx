@@ -1,3 +1,4 @@
+import { isBeingAsked } from '@marine/core/sources/state';
 import { summarizeDay } from '@marine/core/conditions/days';
 import { startOfPacificDay } from '@marine/core/time';
 import { memo } from 'react';
@@ -33,7 +34,9 @@ function DayCard({ judged, daysAhead }: { judged: Judged; daysAhead: number }) {
 
   const story = summary.story.map((part) => storySentence(part, format));
   if (!summary.complete && story.length > 0) story.push(t('partial'));
-  const blank = data.forecast.loading ? dataMessages[format.language]('loading') : t('noForecast');
+  const blank = isBeingAsked(data, 'weather')
+    ? dataMessages[format.language]('loading')
+    : t('noForecast');
 
   return (
     <Card testID={`day-card-${daysAhead}`}>

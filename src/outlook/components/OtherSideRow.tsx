@@ -1,3 +1,4 @@
+import { forecastTimeOf } from '@marine/core/sources/values';
 import { ageLevel } from '@marine/core/freshness';
 import type { Spot } from '@marine/core/shapes/spot';
 import { toIso } from '@marine/core/time';
@@ -5,14 +6,13 @@ import { router } from 'expo-router';
 import { StyleSheet, View } from 'react-native';
 
 import { AgeChip } from '@/forecast/components/FreshnessChip';
-import { forecastTimeOf } from '@/forecast/dataState';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { unbroken } from '@/i18n/unbroken';
 import { useVerdictTime } from '@/outlook/components/WordsFollowCursor';
 import { useDragging } from '@/outlook/cursor';
 import { useHeight } from '@/outlook/hooks/useHeight';
-import { useOtherSideData } from '@/outlook/hooks/useOtherSideData';
+import { useOpenSpot } from '@/forecast/hooks/useSpotData';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { shownVerdict } from '@/outlook/shownVerdict';
 import { switchSide } from '@/spots/spotNavigation';
@@ -29,7 +29,7 @@ export function OtherSideRow({ here, otherSide }: { here: Judged; otherSide: Spo
   const { spot, now } = here;
   const t = useMessages(outlookMessages);
   const format = useFormat();
-  const judged = useAssessment(otherSide, useOtherSideData(spot.id, otherSide.id));
+  const judged = useAssessment(otherSide, useOpenSpot(otherSide.id));
   const time = useVerdictTime(judged);
   const { level, name, reasons } = shownVerdict(judged, time, format);
   const dragging = useDragging();

@@ -1,11 +1,10 @@
+import { hasNothingToShow } from '@marine/core/sources/state';
 import type { Span } from '@marine/core/span';
 
 import { AlertBanner } from '@/alerts/components/AlertBanner';
-import { AgeNotice } from '@/forecast/components/AgeNotice';
 import { DataFooter } from '@/forecast/components/DataFooter';
 import { NothingSaved } from '@/forecast/components/NothingSaved';
-import { SourceNotice } from '@/forecast/components/SourceNotice';
-import { everyRequestFailed, hasNothingToShow } from '@/forecast/dataState';
+import { DataNotices } from '@/forecast/components/DataNotices';
 import { AfterFirstPaint } from '@/outlook/components/AfterFirstPaint';
 import { BoatingOutlook } from '@/outlook/components/BoatingOutlook';
 import { BorrowedNote } from '@/outlook/components/BorrowedNote';
@@ -30,9 +29,8 @@ export function OutlookContent({ judged, scrolled }: { judged: Judged; scrolled:
   }
   return (
     <>
-      <AgeNotice data={data} />
+      <DataNotices data={data} />
       <AlertBanner spotId={spot.id} data={data} />
-      {!everyRequestFailed(data) && <SourceNotice data={data} source="alerts" />}
       {beach ? <DayCards judged={judged} /> : <BoatingOutlook judged={judged} />}
       <AfterFirstPaint>
         {beach ? <Timeline judged={judged} windows={NO_WINDOWS} /> : <DayCards judged={judged} />}

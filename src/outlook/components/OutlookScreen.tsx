@@ -1,6 +1,6 @@
 import type { Spot } from '@marine/core/shapes/spot';
 
-import { useOpenSpot } from '@/forecast/hooks/useOpenSpot';
+import { useOpenSpot } from '@/forecast/hooks/useSpotData';
 import { OutlookSheet } from '@/outlook/components/OutlookSheet';
 
 export function OutlookScreen({ spot }: { spot: Spot }) {

@@ -1,12 +1,10 @@
 import type { Spot } from '@marine/core/shapes/spot';
-import type { SpotData } from '@marine/core/shapes/spotData';
+import { NOT_LOADED, type SpotData } from '@marine/core/shapes/spotData';
 import { router } from 'expo-router';
 import { useState } from 'react';
 
 import { RefreshButton } from '@/forecast/components/RefreshButton';
 import { usePullToRefresh } from '@/forecast/hooks/usePullToRefresh';
-import { readAhead } from '@/forecast/readAhead';
-import { NOT_LOADED } from '@/forecast/spotDataStore';
 import { OutlookContent } from '@/outlook/components/OutlookContent';
 import { SpotSubtitle } from '@/outlook/components/SpotSubtitle';
 import { SpotToolbar } from '@/outlook/components/SpotToolbar';
@@ -21,8 +19,7 @@ import { OnceSliding } from '@/ui/sheet/OnceSliding';
 import { Sheet } from '@/ui/sheet/Sheet';
 import { useAssessment } from '@/verdict/hooks/useAssessment';
 
-const showSpot = (id: string): void =>
-  void readAhead(id, () => router.setParams({ id, at: undefined }));
+const showSpot = (id: string): void => router.setParams({ id, at: undefined });
 
 export function OutlookSheet({ spot, data }: { spot: Spot; data: SpotData }) {
   const judged = useAssessment(spot, data);

@@ -25,6 +25,7 @@ function NextChange({ judged: { assessment }, time }: { judged: Judged; time: nu
   const t = useMessages(outlookMessages);
   const format = useFormat();
   const change = nextChange(assessment, time);
+  if (change === 'unknown') return <Text testID="next-change"> </Text>;
   const { level, conditions } = verdictAt(assessment, time);
   const when = change && format.timeFrom(change.time, time);
   let text = ' ';

@@ -7,7 +7,7 @@ import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { packMessages } from '@/packs/locales/packMessages';
 import type { Pack } from '@/packs/packIndex';
-import { lacksText, sizeText } from '@/packs/packWords';
+import { failedText, lacksText, sizeText } from '@/packs/packWords';
 import { useNow } from '@/platform/clock';
 import { Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
@@ -42,6 +42,9 @@ export function PackFacts({ pack }: { pack: Snapshot<Pack> }) {
           size: sizeText(pack.sizeBytes, format),
         })}
       </Text>
+      {pack.notRenewed.length > 0 && (
+        <Text color="yellowInk">{failedText(pack.notRenewed, format)}</Text>
+      )}
       {pack.lacks.length > 0 && <Text color="yellowInk">{lacksText(pack.lacks, format)}</Text>}
     </>
   );

@@ -8,7 +8,7 @@ import { PackFacts } from '@/packs/components/PackFacts';
 import { usePackAction } from '@/packs/hooks/usePackAction';
 import { packMessages } from '@/packs/locales/packMessages';
 import type { Pack } from '@/packs/packIndex';
-import { discardPack, verifyPack } from '@/packs/packShelf';
+import { discardPack, verifyPack } from '@/packs/packFiles';
 import { rememberedSideOf } from '@/spots/spotNavigation';
 import { Card } from '@/ui/Card';
 import { askToConfirm } from '@/ui/dialog';

@@ -8,7 +8,7 @@ import { useMessages } from '@/i18n/messages';
 import { PackRow } from '@/packs/components/PackRow';
 import { packMessages } from '@/packs/locales/packMessages';
 import { packIndex, packStatus } from '@/packs/packIndex';
-import { checkPacks } from '@/packs/packShelf';
+import { checkPacks } from '@/packs/packFiles';
 import { sizeText } from '@/packs/packWords';
 import { useNow } from '@/platform/clock';
 import { useSpotNamer } from '@/spots/spotWords';

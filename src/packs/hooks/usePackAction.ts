@@ -1,19 +1,28 @@
 import { findSpot } from '@marine/core/catalogue/spots';
+import { isPackExpired } from '@marine/core/freshness';
 import { useMemo } from 'react';
 import { useSnapshot } from 'valtio';
 
 import { useFormat } from '@/i18n/format';
 import { packIndex, packStatus } from '@/packs/packIndex';
 import { saveReport } from '@/packs/packWords';
-import { savePack } from '@/packs/savePack';
+import { savePack } from '@/packs/packFiles';
+import { useNow } from '@/platform/clock';
 import { pinIdOf } from '@/spots/spotNavigation';
 import { showDone, showProblem } from '@/ui/toast';
 
-type PackAction = { saved: boolean; busy: boolean; save(): void };
+type PackAction = {
+  saved: boolean;
+  /** The pack has expired, or its forecast has run out. */
+  needsRefresh: boolean;
+  busy: boolean;
+  save(): void;
+};
 
 /** Saves or refreshes a spot's pack and says how it went. Both sides of an entrance share one. */
 export function usePackAction(spotId: string): PackAction {
   const format = useFormat();
+  const now = useNow();
   const { packs } = useSnapshot(packIndex);
   const { busy, lost } = useSnapshot(packStatus);
   const pin = useMemo(() => {
@@ -28,6 +37,9 @@ export function usePackAction(spotId: string): PackAction {
     (whole ? showDone : showProblem)(text);
   }
 
-  const saved = !lost[pinId] && packs.some((pack) => pack.spotId === pinId);
-  return { saved, busy: busy[pinId] ?? false, save };
+  const pack = lost[pinId] ? undefined : packs.find((each) => each.spotId === pinId);
+  const needsRefresh =
+    !!pack &&
+    (isPackExpired(Date.parse(pack.fetchedAt), now) || Date.parse(pack.coversUntil) <= now);
+  return { saved: !!pack, needsRefresh, busy: busy[pinId] ?? false, save };
 }

@@ -9,10 +9,8 @@ import { storesOpened } from '@/platform/storedState';
 import { usePreferences } from '@/preferences/preferences';
 import { useSetupOnFirstLaunch } from '@/setup/hooks/useSetupOnFirstLaunch';
 import { BannerFrame } from '@/shell/components/BannerFrame';
-import { Rehearsal } from '@/shell/components/Rehearsal';
 import { startUp } from '@/shell/startUp';
 import { matchSystemChrome } from '@/shell/systemChrome';
-import { useReadingAhead } from '@/shell/useReadingAhead';
 import { DialogHost } from '@/ui/DialogHost';
 import { SchemeProvider, useScheme } from '@/ui/scheme';
 import { SheetFrame } from '@/ui/sheet/SheetFrame';
@@ -29,7 +27,6 @@ function Screens() {
   const routePattern = useSegments().join('/');
 
   useSetupOnFirstLaunch();
-  useReadingAhead();
   useEffect(() => matchSystemChrome({ theme, language }), [theme, language]);
   useEffect(() => leaveBreadcrumb(`Opened /${routePattern}`), [routePattern]);
   useEffect(() => {
@@ -53,7 +50,6 @@ function Screens() {
           })}
         />
       </SheetFrame>
-      <Rehearsal />
       <DialogHost />
       <Toasts />
     </BannerFrame>

@@ -3,8 +3,6 @@ import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 
-import { readAhead } from '@/forecast/readAhead';
-import { readEarly } from '@/forecast/readSaved';
 import { usePreferences, type Language } from '@/preferences/preferences';
 import { countyName } from '@/spots/counties';
 import { listMessages } from '@/spots/locales/listMessages';
@@ -18,7 +16,7 @@ function detailOf(spot: Spot, name: string, language: Language): string {
   return listMessages[language]('ownSpot');
 }
 
-const open = (spotId: string) => readAhead(spotId, () => router.push(`/spot/${spotId}`));
+const open = (spotId: string) => router.push(`/spot/${spotId}`);
 
 type Props = { spot?: Spot; name: string; first: boolean; last: boolean; controls?: ReactNode };
 
@@ -35,7 +33,6 @@ export function SpotRow({ spot, name, first, last, controls }: Props) {
         icon={controls ? undefined : spot?.kind === 'beach' ? 'beach' : 'boat'}
         accessory={controls ? null : undefined}
         controls={controls}
-        onPressIn={spot && (() => readEarly([rememberedSideOf(spot.id)]))}
         onPress={spot && (() => open(rememberedSideOf(spot.id)))}
       />
     </View>

@@ -3,7 +3,6 @@ import type { Spot } from '@marine/core/shapes/spot';
 import { useMemo } from 'react';
 import { FlatList, StyleSheet } from 'react-native';
 
-import { readEarly } from '@/forecast/readSaved';
 import { useMessages } from '@/i18n/messages';
 import { useRevealedItem } from '@/spots/hooks/useRevealedItem';
 import { spotMessages } from '@/spots/locales/spotMessages';
@@ -47,7 +46,6 @@ export function SpotSwitcher({ onPick, floating, shownId }: Props) {
           chosen={item.id === activeId}
           aria-current={item.id === activeId}
           floating={floating}
-          onPressIn={() => readEarly([rememberedSideOf(item.id)])}
           onPress={() => onPick(rememberedSideOf(item.id))}
         />
       )}

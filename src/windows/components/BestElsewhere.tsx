@@ -1,3 +1,4 @@
+import { isUnreached } from '@marine/core/sources/state';
 import { firstBy } from '@marine/core/lists';
 import { router } from 'expo-router';
 import { StyleSheet, View } from 'react-native';
@@ -45,7 +46,8 @@ function Answer({ others }: { others: readonly OtherPlan[] }) {
       </View>
     );
   }
-  const savedAge = judged.data.forecast.failed ? ageText(best, format) : null;
+  const savedAge =
+    isUnreached(judged.data) || !judged.data.weather.attempt?.worked ? ageText(best, format) : null;
   return (
     <Tappable onPress={() => router.push(`/spot/${spot.id}/windows`)} style={styles.answer}>
       <Eyebrow level="green" aside={oldForecastText(judged, format) ?? savedAge ?? undefined}>

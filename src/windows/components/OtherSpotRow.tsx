@@ -1,10 +1,10 @@
+import { forecastTimeOf } from '@marine/core/sources/values';
 import { ageLevel } from '@marine/core/freshness';
 import { daylightWithin } from '@marine/core/windows/runs';
 import { router } from 'expo-router';
 import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { forecastTimeOf } from '@/forecast/dataState';
 import { useFormat } from '@/i18n/format';
 import { unbroken } from '@/i18n/unbroken';
 import { useSpotNamer, waterName } from '@/spots/spotWords';

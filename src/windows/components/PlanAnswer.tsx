@@ -1,7 +1,7 @@
+import { hasNothingToShow } from '@marine/core/sources/state';
 import type { DeparturePlan } from '@marine/core/windows/plan';
 
 import { NothingSaved } from '@/forecast/components/NothingSaved';
-import { hasNothingToShow } from '@/forecast/dataState';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { Card } from '@/ui/Card';

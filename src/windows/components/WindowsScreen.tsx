@@ -6,7 +6,7 @@ import { BoatPicker } from '@/boats/components/BoatPicker';
 import { DataFooter } from '@/forecast/components/DataFooter';
 import { FreshnessChip } from '@/forecast/components/FreshnessChip';
 import { RefreshButton } from '@/forecast/components/RefreshButton';
-import { useOpenSpot } from '@/forecast/hooks/useOpenSpot';
+import { useOpenSpot } from '@/forecast/hooks/useSpotData';
 import { usePullToRefresh } from '@/forecast/hooks/usePullToRefresh';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';

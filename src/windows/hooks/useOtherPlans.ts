@@ -1,6 +1,6 @@
 import type { BoatProfile } from '@marine/core/shapes/boat';
 import type { Spot } from '@marine/core/shapes/spot';
-import type { SpotData } from '@marine/core/shapes/spotData';
+import { NOT_LOADED, type SpotData } from '@marine/core/shapes/spotData';
 import { assessSpot } from '@marine/core/verdict/assess';
 import { planDepartures, type DeparturePlan } from '@marine/core/windows/plan';
 import { compareBestWindows } from '@marine/core/windows/window';
@@ -8,7 +8,7 @@ import { useMemo } from 'react';
 import { useSnapshot } from 'valtio';
 
 import { useActiveBoat } from '@/boats/boats';
-import { NOT_LOADED, spotDataState } from '@/forecast/spotDataStore';
+import { spotDataState } from '@/forecast/spotDataStore';
 import { useNow } from '@/platform/clock';
 import { useSavedSpots } from '@/spots/savedSpots';
 import type { Judged } from '@/verdict/hooks/useAssessment';

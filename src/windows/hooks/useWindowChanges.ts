@@ -1,9 +1,9 @@
+import { isLoading } from '@marine/core/sources/state';
 import { windowChanges, type WindowChange } from '@marine/core/windows/changes';
 import type { DeparturePlan } from '@marine/core/windows/plan';
 import { useIsFocused } from 'expo-router';
 import { useEffect, useMemo } from 'react';
 
-import { isLoading } from '@/forecast/dataState';
 import { usePainted } from '@/ui/firstPaint';
 import type { Judged } from '@/verdict/hooks/useAssessment';
 import { isConclusive } from '@/windows/planSummary';

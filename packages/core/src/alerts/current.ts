@@ -20,7 +20,7 @@ const RANK: Record<Significance, number> = { warning: 3, advisory: 2, watch: 1, 
 const seriousness = ({ significance, hazard }: CurrentAlert): number =>
   RANK[significance] + (hazard === 'tsunami' ? 0.5 : 0);
 
-/** The alerts in effect or still to come, most serious first and then earliest first. */
+/** The alerts in effect, then those still to come; in each, the most serious and earliest first. */
 export function currentAlerts(alerts: readonly Alert[], now: number): CurrentAlert[] {
   return alerts
     .flatMap((alert): CurrentAlert[] => {
@@ -37,5 +37,10 @@ export function currentAlerts(alerts: readonly Alert[], now: number): CurrentAle
         },
       ];
     })
-    .sort((a, b) => seriousness(b) - seriousness(a) || a.start - b.start);
+    .sort(
+      (a, b) =>
+        Number(b.inEffect) - Number(a.inEffect) ||
+        seriousness(b) - seriousness(a) ||
+        a.start - b.start,
+    );
 }

@@ -4,7 +4,9 @@ import { lowerMedian, meanDirection, sortedValues, upperMedian } from './combine
 import type { ModelQuantity } from './combine';
 import { isFog } from './fog';
 
-/** The lowest and highest value among `models` models. */
+export type ModelRow = HourlyForecast & { readonly stalled?: boolean };
+
+/** The lowest and highest value of any model. A stalled one does not count among `models`. */
 export type Spread = { readonly min: number; readonly max: number; readonly models: number };
 
 const NO_SEA = { waveM: null, swellM: null, swellDirDeg: null, windWaveM: null };
@@ -12,7 +14,7 @@ const NO_SEA = { waveM: null, swellM: null, swellDirDeg: null, windWaveM: null }
 const isNegative = (value: number | null): boolean => value !== null && value < 0;
 
 /** Wave models write zeros over land, and a negative stand-in for "no data" would pass for calm. */
-function withoutFillValues(row: HourlyForecast): HourlyForecast {
+function withoutFillValues(row: ModelRow): ModelRow {
   const { windKn, gustKn, waveM, wavePeriodS, swellPeriodS } = row;
   const negative = isNegative(windKn) || isNegative(gustKn) || isNegative(waveM);
   if (!negative && wavePeriodS !== 0 && swellPeriodS !== 0) return row;
@@ -26,13 +28,9 @@ function withoutFillValues(row: HourlyForecast): HourlyForecast {
   };
 }
 
-const hasPeakPeriod = (row: HourlyForecast): boolean =>
-  row.wavePeriodS !== null && !row.periodIsMean;
+const hasPeakPeriod = (row: ModelRow): boolean => row.wavePeriodS !== null && !row.periodIsMean;
 
-const spreadOf = (sorted: number[]): Spread | null =>
-  sorted.length
-    ? { min: sorted[0]!, max: sorted[sorted.length - 1]!, models: sorted.length }
-    : null;
+const isRunning = (row: ModelRow): boolean => !row.stalled;
 
 /**
  * One hour, with the judged value of each quantity: null when no model has one. What the rules never
@@ -41,7 +39,9 @@ const spreadOf = (sorted: number[]): Spread | null =>
 class HourConditions implements Readonly<Record<ModelQuantity, number | null>> {
   readonly time: number;
   /** Each model's own values. */
-  readonly rows: readonly HourlyForecast[];
+  readonly rows: readonly ModelRow[];
+  /** The hour without its stalled models; null when none has stalled. */
+  readonly withoutStalled: HourConditions | null;
   readonly windKn: number | null;
   readonly gustKn: number | null;
   readonly waveM: number | null;
@@ -50,23 +50,51 @@ class HourConditions implements Readonly<Record<ModelQuantity, number | null>> {
   readonly periodIsMean: boolean;
   readonly visibilityKm: number | null;
 
-  constructor(time: number, rows: readonly HourlyForecast[]) {
+  constructor(time: number, rows: readonly ModelRow[]) {
     this.time = time;
     this.rows = rows;
+    this.withoutStalled = rows.every(isRunning)
+      ? null
+      : new HourConditions(time, rows.filter(isRunning));
     this.windKn = this.upper('windKn');
     this.gustKn = this.upper('gustKn');
     this.waveM = this.upper('waveM');
     const peakPeriodS = lowerMedian(sortedValues(rows.filter(hasPeakPeriod), 'wavePeriodS'));
-    this.wavePeriodS = peakPeriodS ?? this.lower('wavePeriodS');
-    this.periodIsMean = this.wavePeriodS !== peakPeriodS;
+    const periodS = peakPeriodS ?? this.lower('wavePeriodS');
+    this.wavePeriodS = this.noBetterForStalled('wavePeriodS', periodS, Math.min);
+    this.periodIsMean = periodS !== peakPeriodS;
     this.visibilityKm = this.lower('visibilityKm');
   }
 
+  /** A stalled model can worsen a judged value, and never improves one. */
+  private noBetterForStalled(
+    quantity: ModelQuantity,
+    value: number | null,
+    worse: typeof Math.max,
+  ): number | null {
+    if (value === null || !this.withoutStalled) return value;
+    return worse(value, this.withoutStalled[quantity] ?? value);
+  }
+  private spread(quantity: ModelQuantity): Spread | null {
+    const sorted = sortedValues(this.rows, quantity);
+    const running = this.withoutStalled ? sortedValues(this.withoutStalled.rows, quantity) : sorted;
+    return sorted.length
+      ? { min: sorted[0]!, max: sorted[sorted.length - 1]!, models: running.length }
+      : null;
+  }
   private upper(quantity: ModelQuantity): number | null {
-    return upperMedian(sortedValues(this.rows, quantity));
+    return this.noBetterForStalled(
+      quantity,
+      upperMedian(sortedValues(this.rows, quantity)),
+      Math.max,
+    );
   }
   private lower(quantity: ModelQuantity): number | null {
-    return lowerMedian(sortedValues(this.rows, quantity));
+    return this.noBetterForStalled(
+      quantity,
+      lowerMedian(sortedValues(this.rows, quantity)),
+      Math.min,
+    );
   }
 
   get windDirDeg(): number | null {
@@ -75,7 +103,8 @@ class HourConditions implements Readonly<Record<ModelQuantity, number | null>> {
   /** Of any model, for surf. A mean hides a long swell, so without a peak the swell's counts too. */
   get longestPeriodS(): number | null {
     const periods = sortedValues(this.rows, 'wavePeriodS');
-    if (this.periodIsMean) periods.push(...sortedValues(this.rows, 'swellPeriodS'));
+    if (this.periodIsMean || this.withoutStalled?.periodIsMean)
+      periods.push(...sortedValues(this.rows, 'swellPeriodS'));
     return periods.length ? Math.max(...periods) : null;
   }
   get swellM(): number | null {
@@ -112,10 +141,10 @@ class HourConditions implements Readonly<Record<ModelQuantity, number | null>> {
     return this.rows.filter((row) => row.thunder).map((row) => row.model);
   }
   get windSpread(): Spread | null {
-    return spreadOf(sortedValues(this.rows, 'windKn'));
+    return this.spread('windKn');
   }
   get waveSpread(): Spread | null {
-    return spreadOf(sortedValues(this.rows, 'waveM'));
+    return this.spread('waveM');
   }
   /** The models that see fog, out of `visibilityModels` that forecast visibility. */
   get foggyModels(): readonly string[] {
@@ -131,10 +160,10 @@ const hasForecast = (hour: HourConditions): boolean =>
   (hour.windKn ?? hour.gustKn ?? hour.waveM ?? hour.visibilityKm ?? hour.cloudPct ?? hour.tempC) !==
   null;
 
-function groupByHour(hourly: readonly HourlyForecast[]): Map<number, HourlyForecast[]> {
-  const groups = new Map<number, HourlyForecast[]>();
+function groupByHour(hourly: readonly ModelRow[]): Map<number, ModelRow[]> {
+  const groups = new Map<number, ModelRow[]>();
   // Every model repeats the same times, so each is parsed once.
-  const byStamp = new Map<string, HourlyForecast[]>();
+  const byStamp = new Map<string, ModelRow[]>();
   for (const row of hourly) {
     let group = byStamp.get(row.time);
     if (!group) {
@@ -147,19 +176,11 @@ function groupByHour(hourly: readonly HourlyForecast[]): Map<number, HourlyForec
   return groups;
 }
 
-const summaries = new WeakMap<readonly HourlyForecast[], readonly HourConditions[]>();
-
-/** In time order, leaving out hours with no forecast. Worked out once for each input array. */
-export function summarizeHours(hourly: readonly HourlyForecast[]): readonly HourConditions[] {
-  let hours = summaries.get(hourly);
-  if (!hours) {
-    hours = Array.from(groupByHour(hourly), ([time, rows]) => new HourConditions(time, rows))
-      .filter(hasForecast)
-      .sort((a, b) => a.time - b.time);
-    summaries.set(hourly, hours);
-  }
-  return hours;
-}
+/** In time order, leaving out hours with no forecast. */
+export const summarizeHours = (hourly: readonly ModelRow[]): readonly HourConditions[] =>
+  Array.from(groupByHour(hourly), ([time, rows]) => new HourConditions(time, rows))
+    .filter(hasForecast)
+    .sort((a, b) => a.time - b.time);
 
 export function conditionsAt(
   hours: readonly HourConditions[],

@@ -80,3 +80,8 @@ export const SOURCE_NAMES = {
   alerts: 'nws',
   buoys: 'ndbc',
 } as const;
+export type SourceName = keyof typeof SOURCE_NAMES;
+export const SOURCES = Object.keys(SOURCE_NAMES) as SourceName[];
+
+export const feedOf = (source: SourceName): FeedName =>
+  source === 'weather' || source === 'marine' ? 'forecast' : source;

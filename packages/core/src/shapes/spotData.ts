@@ -1,17 +1,88 @@
-import type { Answers, FeedName } from './answers';
+import { z } from 'zod';
 
-/** What the phone knows of one endpoint for one spot. Times are epoch ms on the phone's clock. */
-export type Feed<Answer> = {
-  /** The last good answer. It outlives failed attempts. */
-  answer: Answer | null;
-  loading: boolean;
-  /** The phone's last request failed. A provider's failure behind a good answer is in `sources`. */
-  failed: boolean;
-  lastAttemptAt: number | null;
+import { answerSchemas, FEED_NAMES, modelStatusSchema, type FeedName } from './answers';
+import { hourlyRowsSchema } from './hourlyRows';
+import type { Spot } from './spot';
+import { alertSchema, buoyObsSchema } from './weather';
+
+const attemptSchema = z.object({
+  /** By the phone's clock. */
+  at: z.number(),
+  /** Rises with each attempt, even when the phone's clock is set back. */
+  order: z.number(),
+  /** The backend gave a usable copy. */
+  worked: z.boolean(),
+  serverTime: z.number().optional(),
+  /** When the backend expects to have more, by the phone's clock. */
+  retryAt: z.number().optional(),
+});
+
+export type SourceRecord<Value = unknown> = {
+  /** The last good value. It outlives failed attempts. */
+  readonly value: Value | null;
+  /** When the backend read `value` from its provider. */
+  readonly readAt: number | null;
+  /** Of the answer that brought `value`. */
+  readonly etag?: string;
+  readonly sampleData?: boolean;
+  /** The last one that reached the backend. */
+  readonly attempt: z.infer<typeof attemptSchema> | null;
+};
+
+const recordSchema = <Value>(value: z.ZodType<Value>): z.ZodType<SourceRecord<Value>> =>
+  z.object({
+    value: value.nullable(),
+    readAt: z.number().nullable(),
+    etag: z.string().optional(),
+    sampleData: z.boolean().optional(),
+    attempt: attemptSchema.nullable(),
+  });
+
+const modelRowsSchema = z.object({ hourly: hourlyRowsSchema, models: z.array(modelStatusSchema) });
+export type ModelRows = z.infer<typeof modelRowsSchema>;
+
+const tidesSchema = answerSchemas.tides.omit({ fetchedAt: true, sources: true, sampleData: true });
+export type TidesValue = z.infer<typeof tidesSchema>;
+
+/** One record for each of a spot's sources. A recent copy or a pack holds just this. */
+export const sourceRecordsSchema = z.object({
+  weather: recordSchema(modelRowsSchema),
+  /** Null in sheltered water, whose waves come with the weather. */
+  marine: recordSchema(modelRowsSchema).nullable(),
+  tides: recordSchema(tidesSchema),
+  alerts: recordSchema(z.array(alertSchema)),
+  /** By station id. */
+  buoys: z.record(z.string(), recordSchema(buoyObsSchema)),
+});
+
+/** A spot's four requests, while any of them is open. */
+export type Load = {
+  readonly pending: readonly FeedName[];
+  /** These got no answer, which is a failure only if another request gets one. */
+  readonly unanswered: readonly FeedName[];
+  /** For its first moments, a saved Green waits to be confirmed. */
+  readonly holdsGreen: boolean;
 };
 
 /** Everything that the rules judge for one spot. Never mutated, so identity means equality. */
-export type SpotData = { [Name in FeedName]: Feed<Answers[Name]> } & {
-  /** When the backend last answered anything for this spot, even with an error. */
-  lastAnswerAt: number | null;
+export type SpotData = Readonly<z.infer<typeof sourceRecordsSchema>> & {
+  readonly load?: Load;
+  /** When a load last ended without reaching the backend, unless one has reached it since. */
+  readonly unreachedAt?: number;
+};
+
+export const NO_RECORD: SourceRecord<never> = { value: null, readAt: null, attempt: null };
+
+export const emptySpotData = ({ water, buoyIds }: Pick<Spot, 'water' | 'buoyIds'>): SpotData => ({
+  weather: NO_RECORD,
+  marine: water === 'open' ? NO_RECORD : null,
+  tides: NO_RECORD,
+  alerts: NO_RECORD,
+  buoys: Object.fromEntries(buoyIds.map((id) => [id, NO_RECORD])),
+});
+
+/** A spot whose saved copy has not been read yet. */
+export const NOT_LOADED: SpotData = {
+  ...emptySpotData({ water: 'open', buoyIds: [] }),
+  load: { pending: FEED_NAMES, unanswered: [], holdsGreen: true },
 };

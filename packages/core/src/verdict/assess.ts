@@ -1,36 +1,43 @@
-import { summarizeHours } from '../conditions/hours';
 import type { HourConditions } from '../conditions/hours';
+import { endOfForecastWeek } from '../horizons';
 import type { BoatProfile } from '../shapes/boat';
 import type { Spot } from '../shapes/spot';
 import type { SpotData } from '../shapes/spotData';
+import { isBeingAsked, isOutOfDate, unconfirmedSince } from '../sources/state';
+import { hoursOf } from '../sources/values';
 import type { Span } from '../span';
 import { HOUR_MS, startOfHour, startOfPacificDay } from '../time';
-import { worstFirst } from './factor';
+import { isGap, worstFirst } from './factor';
 import type { Factor, Level } from './factor';
-import { feedFactors } from './feeds';
 import { forecastFactors } from './limits';
+import { modelGaps, timedFactors } from './sourceFactors';
 
 export type HourVerdict = {
   readonly time: number;
-  /** Null, for no rating, when the hour has no forecast and no warning. */
+  /** Null while `checking`, and for an hour that no forecast, alert or failure speaks for. */
   readonly level: Level | null;
+  /** Nothing but a request under way stands between this hour and a verdict. */
+  readonly checking: boolean;
   /** Worst first. Empty when Green. */
   readonly factors: readonly Factor[];
   readonly conditions: HourConditions | null;
 };
 
 export type Assessment = {
-  /** Every hour from the start of today to the end of the third day, or of the forecast if later. */
+  /** Every hour from the start of today to the end of the seventh day, or of the forecast if later. */
   readonly hours: readonly HourVerdict[];
   /** The end of the forecast's last hour, which may be past; null with no forecast. */
   readonly forecastEnd: number | null;
   /** A request is under way whose answer the verdict is waiting for. */
   readonly pending: boolean;
+  /** Set when nothing has been confirmed since: a Green names this time, and nothing says "Leave now". */
+  readonly asOf: number | null;
+  /** The forecast is so old that every level names that time. */
+  readonly outOfDate: boolean;
 };
 
 export type SpotQuery = { spot: Spot; data: SpotData; boat: BoatProfile; now: number };
 
-const DAYS_SHOWN = 3;
 // Bounds the work when the phone's clock is years behind the forecast.
 const MOST_DAYS = 45;
 
@@ -44,18 +51,34 @@ const repeats = (factors: Factor[], factor: Factor): boolean =>
       other.alert.event === factor.alert.event,
   );
 
-function levelOf(worst: Factor | undefined, hasForecast: boolean): Level | null {
-  if (worst?.level === 'red') return 'red';
-  return hasForecast ? (worst?.level ?? 'green') : null;
+const NO_FORECAST: Factor[] = [
+  { rule: 'missing', level: 'yellow', quantity: 'wind' },
+  { rule: 'missing', level: 'yellow', quantity: 'wave' },
+];
+
+const isLoadingFactor = ({ rule }: Factor): boolean => rule === 'loading';
+
+function withForecast(conditions: HourConditions, factors: Factor[]): HourVerdict {
+  const checking = factors.length > 0 && factors.every(isLoadingFactor);
+  const level = checking ? null : (factors[0]?.level ?? 'green');
+  return { time: conditions.time, level, checking, factors, conditions };
+}
+
+function withoutForecast(time: number, alerts: Factor[], data: SpotData): HourVerdict {
+  const rated = alerts.length > 0 || data.weather.attempt?.worked === false;
+  const factors = rated ? [...alerts, ...NO_FORECAST] : [];
+  const checking = !rated && isBeingAsked(data, 'weather');
+  return { time, level: factors[0]?.level ?? null, checking, factors, conditions: null };
 }
 
 export function assessSpot({ spot, data, boat, now }: SpotQuery): Assessment {
-  const forecast = data.forecast.answer ? summarizeHours(data.forecast.answer.hourly) : [];
+  const forecast = hoursOf(data);
   const forecastEnd = forecast.length ? forecast[forecast.length - 1]!.time + HOUR_MS : null;
   const byTime = new Map(forecast.map((hour) => [hour.time, hour]));
-  const timed = feedFactors(spot, data, boat, now);
+  const timed = timedFactors(spot, data, boat, now);
+  const gapsOf = modelGaps(data, now);
   const end = Math.max(
-    startOfPacificDay(now, DAYS_SHOWN),
+    endOfForecastWeek(now),
     Math.min(forecastEnd ?? 0, startOfHour(now) + MOST_DAYS * 24 * HOUR_MS),
   );
 
@@ -71,14 +94,23 @@ export function assessSpot({ spot, data, boat, now }: SpotQuery): Assessment {
         factors.push(factor);
       }
     }
+    if (conditions) factors.push(...gapsOf(conditions));
     if (factors.length > 1) factors.sort(worstFirst);
-    hours.push({ time, level: levelOf(factors[0], conditions !== null), factors, conditions });
+    hours.push(
+      conditions ? withForecast(conditions, factors) : withoutForecast(time, factors, data),
+    );
   }
 
-  const pending =
-    (data.forecast.loading && !byTime.has(startOfHour(now))) ||
-    timed.some(({ start, end, factor }) => factor.rule === 'loading' && start <= now && now < end);
-  return { hours, forecastEnd, pending };
+  const current = hours.find(({ time }) => time === startOfHour(now))!;
+  return {
+    hours,
+    forecastEnd,
+    pending: current.conditions
+      ? current.factors.some(isLoadingFactor)
+      : isBeingAsked(data, 'weather'),
+    asOf: unconfirmedSince(data, now),
+    outOfDate: isOutOfDate(data, now),
+  };
 }
 
 const indexAt = ({ hours }: Assessment, time: number): number =>
@@ -89,6 +121,7 @@ export const verdictAt = (assessment: Assessment, time: number): HourVerdict =>
   assessment.hours[indexAt(assessment, time)] ?? {
     time: startOfHour(time),
     level: null,
+    checking: false,
     factors: [],
     conditions: null,
   };
@@ -100,8 +133,32 @@ export const verdictsWithin = (assessment: Assessment, { start, end }: Span): Ho
     Math.max(0, indexAt(assessment, end - 1) + 1),
   );
 
-/** The first later hour with another level. That level is null where the forecast stops. */
-export function nextChange(assessment: Assessment, time: number): HourVerdict | null {
-  const { level } = verdictAt(assessment, time);
-  return assessment.hours.find((hour) => hour.time > time && hour.level !== level) ?? null;
+export type ShownLevel = Pick<HourVerdict, 'level' | 'checking'> & {
+  /** The time that must stand beside the level: "Green as of 7:10 AM". */
+  readonly asOf: number | null;
+};
+
+/** What every badge, row, chip, pin and reminder shows for the hour that holds `time`. */
+export function shownLevel(assessment: Assessment, time: number): ShownLevel {
+  const { level, checking } = verdictAt(assessment, time);
+  const dated = level === 'green' || (level !== null && assessment.outOfDate);
+  return { level, checking, asOf: dated ? assessment.asOf : null };
+}
+
+/** Whether missing data is all that keeps the hour from Green. */
+export const isGapOnly = ({ factors }: HourVerdict): boolean =>
+  factors.length > 0 && factors.every(isGap);
+
+/**
+ * The first later hour with another level. That level is null where the forecast stops. A gap in
+ * data is not weather, so nobody knows when it will end.
+ */
+export function nextChange(assessment: Assessment, time: number): HourVerdict | 'unknown' | null {
+  const current = verdictAt(assessment, time);
+  const change = assessment.hours.find((hour) => hour.time > time && hour.level !== current.level);
+  if (change?.level === 'red') return change;
+  if (isGapOnly(current) || (current.level && !current.conditions)) return 'unknown';
+  if (!change) return null;
+  const endsGap = isGapOnly(verdictAt(assessment, change.time - HOUR_MS));
+  return change.checking || endsGap ? 'unknown' : change;
 }

@@ -1,3 +1,4 @@
+import type { SourceName } from '../shapes/answers';
 import type { Alert, BuoyObs } from '../shapes/weather';
 
 export type Level = 'green' | 'yellow' | 'red';
@@ -48,13 +49,13 @@ export type ThunderFactor = Readonly<{
   models: readonly string[];
 }>;
 
-export type CheckedFeed = 'alerts' | 'tides' | 'buoys';
-
 /** Something that the verdict needs and does not have. */
 export type GapFactor = Readonly<
   | { rule: 'missing'; level: 'yellow'; quantity: Quantity }
-  | { rule: 'unavailable'; level: 'yellow'; feed: CheckedFeed }
-  | { rule: 'loading'; level: 'yellow'; feed: CheckedFeed }
+  | { rule: 'unavailable'; level: 'yellow'; source: SourceName }
+  | { rule: 'loading'; level: 'yellow'; source: SourceName }
+  /** Only stalled models have one of the hour's values. `runAt` is the newest of their runs. */
+  | { rule: 'stalled'; level: 'yellow'; source: 'weather' | 'marine'; runAt: number }
 >;
 
 export type AlertFactor = Readonly<{ rule: 'alert'; level: 'yellow' | 'red'; alert: Alert }>;
@@ -62,7 +63,7 @@ export type AlertFactor = Readonly<{ rule: 'alert'; level: 'yellow' | 'red'; ale
 export type Factor = MeasuredFactor | BarFactor | ThunderFactor | AlertFactor | GapFactor;
 
 export const isGap = (factor: Factor): factor is GapFactor =>
-  factor.rule === 'missing' || factor.rule === 'unavailable' || factor.rule === 'loading';
+  factor.rule === 'missing' || 'source' in factor;
 
 /** 1 at the limit and more beyond it, whichever way the quantity gets worse. */
 export function shareOfLimit(quantity: Quantity, value: number, limit: number): number {
@@ -74,7 +75,7 @@ const RED_WEIGHT = 3;
 
 /** Orders factors: Red over Yellow, then alerts, thunder, a bar, values by their share, then gaps. */
 export function weightOf(factor: Factor): number {
-  if (isGap(factor)) return 0;
+  if (isGap(factor)) return factor.rule === 'loading' ? -1 : 0;
   const base = factor.level === 'red' ? RED_WEIGHT : 0;
   if (!('quantity' in factor)) return base + HAZARD_WEIGHTS[factor.rule];
   const share = shareOfLimit(factor.quantity, factor.value, factor.limit);

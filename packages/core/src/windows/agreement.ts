@@ -22,7 +22,7 @@ export type ModelVotes = {
 /** In a bay there are no wave models: each weather model carries its own wave estimate. */
 export type WindowAgreement = { readonly weather: ModelVotes; readonly wave: ModelVotes };
 
-type Vote = { weather: boolean; dissent: Dissent | null };
+type Vote = { weather: boolean; stalled?: boolean; dissent: Dissent | null };
 
 /** Judges each model alone, on the quantities that it supplies. */
 export function agreementOn(run: Run, assessment: Assessment, boat: BoatProfile): WindowAgreement {
@@ -30,12 +30,12 @@ export function agreementOn(run: Run, assessment: Assessment, boat: BoatProfile)
   for (const { time, conditions } of run.hours) {
     const nextRows = verdictAt(assessment, time + HOUR_MS).conditions?.rows;
     for (const row of conditions?.rows ?? []) {
-      const { model } = row;
+      const { model, stalled } = row;
       const weather = (row.windKn ?? row.gustKn ?? row.visibilityKm) !== null;
       if (!weather && row.waveM === null) continue;
 
       let vote = votes.get(model);
-      if (!vote) votes.set(model, (vote = { weather, dissent: null }));
+      if (!vote) votes.set(model, (vote = { weather, stalled, dissent: null }));
       vote.weather ||= weather;
       const next = nextRows?.find((other) => other.model === model);
       for (const factor of valueFactors(time, row, next, boat)) {
@@ -48,10 +48,10 @@ export function agreementOn(run: Run, assessment: Assessment, boat: BoatProfile)
 
   const noVotes = () => ({ agreeing: [] as string[], dissenting: [] as Dissent[] });
   const agreement = { weather: noVotes(), wave: noVotes() };
-  votes.forEach(({ weather, dissent }, model) => {
+  votes.forEach(({ weather, stalled, dissent }, model) => {
     const { agreeing, dissenting } = weather ? agreement.weather : agreement.wave;
     if (dissent) dissenting.push(dissent);
-    else agreeing.push(model);
+    else if (!stalled) agreeing.push(model);
   });
   return agreement;
 }

@@ -2,6 +2,8 @@ import { waterTemperature } from '../conditions/buoys';
 import type { BuoyReading } from '../conditions/buoys';
 import { maxBy } from '../lists';
 import type { BoatType } from '../shapes/boat';
+import { sourceState } from '../sources/state';
+import { buoysOf } from '../sources/values';
 import { isUnder } from '../thresholds';
 import { HOUR_MS } from '../time';
 import { verdictAt, verdictsWithin } from '../verdict/assess';
@@ -76,10 +78,9 @@ const fogInSomeModels: Check = (run) => {
 };
 
 const coldWater: Check = (_, { data, now }) => {
-  const buoys = data.buoys.answer;
+  const { readAt } = sourceState(data, 'buoys', now);
   // Aged as of when it was saved, so that the caution stays with an offline forecast.
-  const reading =
-    buoys && waterTemperature(buoys.buoys, Math.min(now, Date.parse(buoys.fetchedAt)));
+  const reading = waterTemperature(buoysOf(data), Math.min(now, readAt ?? now));
   return reading && isUnder(reading.value, COLD_WATER_C) ? { kind: 'cold-water', reading } : null;
 };
 

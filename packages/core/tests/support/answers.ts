@@ -1,6 +1,8 @@
 import { endOfForecastWeek } from '../../src/horizons';
 import { HOUR_MS, MINUTE_MS, startOfHour, startOfPacificDay, toIso } from '../../src/time';
-import { SOURCE_NAMES } from '../../src/shapes/answers';
+import { FEED_NAMES, SOURCE_NAMES } from '../../src/shapes/answers';
+import { emptySpotData } from '../../src/shapes/spotData';
+import { foldOutcome, startLoad } from '../../src/sources/fold';
 import { hourlyForecastSchema } from '../../src/shapes/weather';
 
 export const WEATHER_MODELS = [
@@ -147,17 +149,24 @@ export function buildAnswers({
   };
 }
 
-/** The phone's view of answers that it has just loaded. */
-export function asSpotData(answers, answeredAt) {
-  const feed = (answer) => ({ answer, loading: false, failed: false, lastAttemptAt: answeredAt });
-  return {
-    forecast: feed(answers.forecast),
-    tides: feed(answers.tides),
-    buoys: feed(answers.buoys),
-    alerts: feed(answers.alerts),
-    lastAnswerAt: answeredAt,
-  };
+const OPEN_WATER = { water: 'open', buoyIds: ['46053'] };
+
+/**
+ * `data` after one more load. In place of an answer, null is the backend's refusal, 'silent' is a
+ * request that got no answer, and 'hang' is one that is still open.
+ */
+export function afterLoad(data, answers, answeredAt, spot = OPEN_WATER) {
+  const replyOf = (answer) =>
+    answer === 'silent' ? null : answer ? { kind: 'answer', answer } : { kind: 'refusal' };
+  return FEED_NAMES.filter((feed) => answers[feed] !== 'hang').reduce(
+    (held, feed) => foldOutcome(held, spot, { feed, reply: replyOf(answers[feed]) }, answeredAt),
+    startLoad(data),
+  );
 }
+
+/** The phone's view of answers that it has just loaded. */
+export const asSpotData = (answers, answeredAt, spot = OPEN_WATER) =>
+  afterLoad(emptySpotData(spot), answers, answeredAt, spot);
 
 export const buildAlert = (event, onset, expires, changes = {}) => ({
   id: `${event}-${onset}`,

@@ -28,8 +28,8 @@ function isGreen(hour, rowsByHour, { spot, data, boat, now }) {
     const next = judged(worstFirst(rowsByHour.get(hour + HOUR) ?? [], field));
     if (field !== 'gustKn' && next > limit) return false;
 
-    const buoyOver = data.buoys.answer.buoys.some(
-      (buoy) =>
+    const buoyOver = Object.values(data.buoys).some(
+      ({ value: buoy }) =>
         now - Date.parse(buoy.time) < 2 * HOUR &&
         buoy.distanceKm <= (sheltered ? 10 : 25) &&
         !(sheltered && field === 'waveM') &&
@@ -43,9 +43,9 @@ function isGreen(hour, rowsByHour, { spot, data, boat, now }) {
     return false;
   }
 
-  const { curve } = data.tides.answer;
-  if (Date.parse(curve[curve.length - 1].time) < hour + HOUR || !data.alerts.answer) return false;
-  return !data.alerts.answer.alerts.some(
+  const { curve } = data.tides.value;
+  if (Date.parse(curve[curve.length - 1].time) < hour + HOUR || !data.alerts.value) return false;
+  return !data.alerts.value.some(
     ({ event, onset, expires, openEnded }) =>
       Date.parse(onset) < hour + HOUR &&
       (Date.parse(expires) > hour || (openEnded && event.endsWith('Warning'))),
@@ -56,7 +56,7 @@ function isGreen(hour, rowsByHour, { spot, data, boat, now }) {
 export function bruteForceWindows(query, hours = 48) {
   const { spot, data, now } = query;
   const rowsByHour = new Map();
-  for (const row of data.forecast.answer.hourly) {
+  for (const row of [data.weather, data.marine].flatMap((source) => source?.value?.hourly ?? [])) {
     const hour = Date.parse(row.time);
     rowsByHour.set(hour, [...(rowsByHour.get(hour) ?? []), row]);
   }

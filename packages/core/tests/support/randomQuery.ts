@@ -100,5 +100,5 @@ export function randomQuery(seed) {
     buoys: { ...envelope, buoys },
     alerts: chance(0.02) ? null : { ...envelope, alerts },
   };
-  return { spot, boat, now, data: asSpotData(answers, now), tripHours: whole(2, 8) };
+  return { spot, boat, now, data: asSpotData(answers, now, spot), tripHours: whole(2, 8) };
 }

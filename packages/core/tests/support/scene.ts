@@ -42,8 +42,8 @@ export const buildBuoy = (time, values) => ({
   ...values,
 });
 
-export const NO_COPY = { answer: null, failed: true };
-export const FIRST_LOAD = { answer: null, loading: true, lastAttemptAt: null };
+export const NO_COPY = { answer: null };
+export const FIRST_LOAD = { answer: 'hang' };
 
 export const everyFeed = (changes) => ({
   forecast: changes,
@@ -52,18 +52,20 @@ export const everyFeed = (changes) => ({
   alerts: changes,
 });
 
-/** Judges calm answers with the given changes. `feeds` changes what the phone knows of each. */
+/** Judges calm answers with the given changes. `feeds` replaces answers, and `data` all that is held. */
 export function scene({
   now = at(4),
   answeredAt = now,
   spot = OPEN_SPOT,
   boat = {},
   feeds = {},
+  data = undefined,
   tripHours = 2,
   ...answers
 } = {}) {
-  const data = asSpotData(buildAnswers({ now: answeredAt, ...answers }), answeredAt);
-  for (const [name, changes] of Object.entries(feeds)) data[name] = { ...data[name], ...changes };
+  const served = buildAnswers({ now: answeredAt, ...answers });
+  for (const [name, { answer }] of Object.entries(feeds)) served[name] = answer;
+  data ??= asSpotData(served, answeredAt, spot);
   const query = { spot, data, boat: { ...DEFAULT_BOAT, ...boat }, now, tripHours };
   const assessment = assessSpot(query);
   const hour = (number) => verdictAt(assessment, at(number));
@@ -75,7 +77,7 @@ export function scene({
     /** The level, then each factor, such as `['red', 'over-limit gust']`. */
     brief: (number) => [
       hour(number).level,
-      ...hour(number).factors.map((f) => `${f.rule} ${f.quantity ?? f.feed ?? f.alert.event}`),
+      ...hour(number).factors.map((f) => `${f.rule} ${f.quantity ?? f.source ?? f.alert.event}`),
     ],
     plan: planDepartures({ ...query, assessment }),
   };

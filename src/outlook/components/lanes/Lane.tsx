@@ -1,8 +1,8 @@
-import { sourceHealth, type SourceName } from '@marine/core/freshness';
+import { sourceState } from '@marine/core/sources/state';
+import type { SourceName } from '@marine/core/shapes/answers';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { everyRequestFailed } from '@/forecast/dataState';
 import { dataMessages } from '@/forecast/locales/dataMessages';
 import { failureDetail } from '@/forecast/sourceWords';
 import type { Chart } from '@/outlook/chart';
@@ -52,10 +52,8 @@ function Readout({
 /** A name and the cursor's values, over a plot. The plot itself never reads the cursor. */
 export function Lane({ name, source, chart, now, notes, children }: Props) {
   const { day, format } = chart;
-  const health = sourceHealth(day.data, source);
-  // With no connection at all, one notice above speaks for every lane that has a saved copy.
-  const down =
-    health.status === 'unavailable' && (health.fetchedAt === null || !everyRequestFailed(day.data));
+  const health = sourceState(day.data, source, now);
+  const down = health.status === 'unavailable';
   return (
     <View testID={`lane-${name}`} style={styles.lane}>
       <View style={styles.heading}>

@@ -1,4 +1,4 @@
-import { sourceHealth } from '@marine/core/freshness';
+import { sourceState } from '@marine/core/sources/state';
 import { memo } from 'react';
 import { View } from 'react-native';
 
@@ -26,9 +26,9 @@ function SeaParts({ chart, now }: Props) {
 export const Lanes = memo(function Lanes(props: Props) {
   const { chart } = props;
   const open = chart.day.spot.water === 'open';
-  const marine = sourceHealth(chart.day.data, 'marine');
-  const hasSeaParts = open && (marine.status !== 'unavailable' || marine.fetchedAt !== null);
-  const computedTides = chart.day.data.tides.answer?.computed && (
+  const marine = sourceState(chart.day.data, 'marine', props.now);
+  const hasSeaParts = open && (marine.status !== 'unavailable' || marine.readAt !== null);
+  const computedTides = chart.day.data.tides.value?.computed && (
     <Text color="muted">{tideMessages[chart.format.language]('computed')}</Text>
   );
   return (

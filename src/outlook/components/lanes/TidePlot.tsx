@@ -23,7 +23,7 @@ export function TidePlot({ chart }: { chart: Chart }) {
   const { day, x, format } = chart;
   const t = laneMessages[format.language];
   const height = Math.round(HEIGHT * chart.stretch);
-  const tides = day.data.tides.answer;
+  const tides = day.data.tides.value;
   const curve = curveAround(tides, day).map(({ time, heightM }): [number, number] => [
     Date.parse(time),
     heightM,

@@ -1,0 +1,114 @@
+import { SOURCE_NAMES, type Answers, type FeedName, type SourceStatus } from '../shapes/answers';
+import type { Spot } from '../shapes/spot';
+import type { ModelRows, TidesValue } from '../shapes/spotData';
+import { hourlyForecastSchema } from '../shapes/weather';
+import type { Alert, BuoyObs, HourlyForecast } from '../shapes/weather';
+import { startOfHour } from '../time';
+
+/** An answer in the backend's own format. `serverTime` is its clock. */
+export type Reply<Answer = Answers[FeedName]> = {
+  readonly serverTime?: number;
+  readonly retryAfterMs?: number;
+} & Readonly<
+  { kind: 'answer'; answer: Answer; etag?: string } | { kind: 'unchanged' } | { kind: 'refusal' }
+>;
+
+/** How one request ended. No signal, a timeout and a Wi-Fi or proxy page all have no `reply`. */
+export type Outcome = {
+  [Name in FeedName]: { feed: Name; reply: Reply<Answers[Name]> | null };
+}[FeedName];
+
+/** What an answer holds of one source. */
+export type Part<Value> = {
+  value: Value | null;
+  status: SourceStatus | undefined;
+  /** It lacks something that `held` has, and that can make an hour Red. */
+  isShortOf?: (held: Value) => boolean;
+  /** What to take of a copy that is short, or too old to use. It must make no hour better. */
+  salvage?: (held: Value, now: number) => Value | null;
+};
+
+const statusIn = ({ sources }: { sources: SourceStatus[] }, name: string) =>
+  sources.find((status) => status.name === name);
+
+const NO_SEA = {
+  waveM: null,
+  wavePeriodS: null,
+  swellM: null,
+  swellPeriodS: null,
+  swellDirDeg: null,
+  windWaveM: null,
+};
+const NO_WEATHER = Object.fromEntries(
+  Object.keys(hourlyForecastSchema.omit({ time: true, model: true, periodIsMean: true }).shape)
+    .filter((field) => !(field in NO_SEA))
+    .map((field) => [field, null]),
+);
+
+/** The rows that have any of the fields of `own`, without those of `other`: a row may hold both. */
+function rowsWith(hourly: HourlyForecast[], own: object, other: object): HourlyForecast[] {
+  const hasAnyOf = (blank: object) => {
+    const fields = Object.keys(blank) as (keyof HourlyForecast)[];
+    return (row: HourlyForecast) => fields.some((field) => row[field] !== null);
+  };
+  const isMixed = hasAnyOf(other);
+  return hourly.filter(hasAnyOf(own)).map((row) => (isMixed(row) ? { ...row, ...other } : row));
+}
+
+function modelPart(
+  hourly: HourlyForecast[],
+  needed: ('windKn' | 'gustKn' | 'waveM')[],
+  status: SourceStatus | undefined,
+): Part<ModelRows> {
+  const isShortOf = (held: ModelRows) =>
+    needed.some(
+      (field) =>
+        hourly.every((row) => row[field] === null) &&
+        held.hourly.some((row) => row[field] !== null),
+    );
+  const value = hourly.length ? { hourly, models: status?.models ?? [] } : null;
+  const salvage = (held: ModelRows, now: number) =>
+    held.hourly.some(({ time }) => Date.parse(time) >= startOfHour(now)) ? null : value;
+  return { value, status, isShortOf, salvage };
+}
+
+export const weatherIn = (answer: Answers['forecast'], water: Spot['water']): Part<ModelRows> =>
+  modelPart(
+    water === 'open' ? rowsWith(answer.hourly, NO_WEATHER, NO_SEA) : answer.hourly,
+    ['windKn', 'gustKn'],
+    statusIn(answer, SOURCE_NAMES.weather),
+  );
+
+export const wavesIn = (answer: Answers['forecast']): Part<ModelRows> =>
+  modelPart(
+    rowsWith(answer.hourly, NO_SEA, NO_WEATHER),
+    ['waveM'],
+    statusIn(answer, SOURCE_NAMES.marine),
+  );
+
+export function tidesIn(answer: Answers['tides']): Part<TidesValue> {
+  const { fetchedAt: _fetchedAt, sources: _sources, sampleData: _sampleData, ...value } = answer;
+  return { value: value.curve.length ? value : null, status: statusIn(answer, SOURCE_NAMES.tides) };
+}
+
+export function alertsIn(answer: Answers['alerts']): Part<Alert[]> {
+  const status = statusIn(answer, SOURCE_NAMES.alerts);
+  const salvage = (held: Alert[]) => [
+    ...held,
+    ...answer.alerts.filter(({ id }) => !held.some((known) => known.id === id)),
+  ];
+  // An empty list with no copy behind it does not say that there are none.
+  return { value: status?.fetchedAt === null ? null : answer.alerts, status, salvage };
+}
+
+const STATION_PREFIX = `${SOURCE_NAMES.buoys}:`;
+
+export const stationIdsIn = ({ buoys, sources }: Answers['buoys']): string[] => [
+  ...buoys.map(({ buoyId }) => buoyId),
+  ...sources.flatMap(({ name }) => name.split(STATION_PREFIX)[1] ?? []),
+];
+
+export const stationIn = (answer: Answers['buoys'], id: string): Part<BuoyObs> => ({
+  value: answer.buoys.find(({ buoyId }) => buoyId === id) ?? null,
+  status: statusIn(answer, STATION_PREFIX + id),
+});

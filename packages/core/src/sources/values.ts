@@ -1,0 +1,88 @@
+import { summarizeHours, type HourConditions } from '../conditions/hours';
+import { SOURCES, type ModelStatus, type SourceName } from '../shapes/answers';
+import type { ModelRows, SourceRecord, SpotData } from '../shapes/spotData';
+import type { BuoyObs } from '../shapes/weather';
+import { HOUR_MS } from '../time';
+
+/** A source's record; for the buoys, each station's. None where the spot has no such source. */
+export function recordsOf(data: SpotData, source: SourceName): SourceRecord[] {
+  if (source === 'buoys') return Object.values(data.buoys);
+  const record = data[source];
+  return record ? [record] : [];
+}
+
+export function oldestReadOf(records: SourceRecord[]): number | null {
+  const times = records.flatMap(({ readAt }) => readAt ?? []);
+  return times.length ? Math.min(...times) : null;
+}
+
+export const MODEL_SOURCES = ['weather', 'marine'] as const;
+export type ModelSource = (typeof MODEL_SOURCES)[number];
+
+export const isSampleData = (data: SpotData): boolean =>
+  SOURCES.some((source) => recordsOf(data, source).some(({ sampleData }) => sampleData));
+
+/** Each station's last reading, nearest first. */
+export const buoysOf = (data: SpotData): BuoyObs[] =>
+  Object.values(data.buoys)
+    .flatMap(({ value }) => value ?? [])
+    .sort((a, b) => (a.distanceKm ?? 0) - (b.distanceKm ?? 0));
+
+const STALLED_AFTER_INTERVALS = 3;
+
+const hasStalled = ({ run }: ModelStatus, readAt: number): boolean =>
+  run !== undefined &&
+  readAt - Date.parse(run.arrivedAt) > STALLED_AFTER_INTERVALS * run.intervalS * 1000;
+
+export type ModelState = {
+  readonly model: string;
+  readonly source: ModelSource;
+  /** It was asked for and gave no forecast. */
+  readonly empty: boolean;
+  /** When its newest run started; null when that is not known. */
+  readonly runAt: number | null;
+  /** When the forecast was read, that run was long overdue to be replaced. */
+  readonly stalled: boolean;
+};
+
+export const modelsOf = (data: SpotData): ModelState[] =>
+  MODEL_SOURCES.flatMap((source) =>
+    (data[source]?.value?.models ?? []).map((status) => ({
+      model: status.model,
+      source,
+      empty: status.empty ?? false,
+      runAt: status.run ? Date.parse(status.run.startedAt) : null,
+      stalled: hasStalled(status, data[source]!.readAt!),
+    })),
+  );
+
+const NO_ROWS: ModelRows = { hourly: [], models: [] };
+const joined = new WeakMap<ModelRows, WeakMap<ModelRows, readonly HourConditions[]>>();
+
+/** The weather and the waves, hour by hour. The same two values always give the same array. */
+export function hoursOf(data: SpotData): readonly HourConditions[] {
+  const [weather, marine] = [data.weather.value ?? NO_ROWS, data.marine?.value ?? NO_ROWS];
+  const byMarine = joined.get(weather) ?? new WeakMap<ModelRows, readonly HourConditions[]>();
+  let hours = byMarine.get(marine);
+  if (!hours) {
+    const stalled = modelsOf(data).flatMap((state) => (state.stalled ? state.model : []));
+    const rows = weather.hourly
+      .concat(marine.hourly)
+      .map((row) => (stalled.includes(row.model) ? { ...row, stalled: true } : row));
+    hours = summarizeHours(rows);
+    joined.set(weather, byMarine.set(marine, hours));
+  }
+  return hours;
+}
+
+/** When the wind or the waves were read, whichever is older, unless it had run out by the other's time. */
+export function forecastTimeOf(data: SpotData): number | null {
+  const [weather, marine] = [data.weather.readAt, data.marine?.readAt ?? null];
+  if (weather === null || marine === null) return weather ?? marine;
+  const [older, newer] = [Math.min(weather, marine), Math.max(weather, marine)];
+  const quantity = weather < marine ? 'windKn' : 'waveM';
+  const inUse = hoursOf(data).some(
+    (hour) => hour.time + HOUR_MS > newer && hour[quantity] !== null,
+  );
+  return inUse ? older : newer;
+}

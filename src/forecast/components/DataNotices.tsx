@@ -1,0 +1,66 @@
+import { SOURCES, type SourceName } from '@marine/core/shapes/answers';
+import type { SpotData } from '@marine/core/shapes/spotData';
+import { isOutOfDate, isUnreached, sourceState } from '@marine/core/sources/state';
+import { forecastTimeOf } from '@marine/core/sources/values';
+
+import { dataMessages } from '@/forecast/locales/dataMessages';
+import { failureDetail, lastTriedText } from '@/forecast/sourceWords';
+import { useFormat } from '@/i18n/format';
+import { useMessages } from '@/i18n/messages';
+import { useNow } from '@/platform/clock';
+import { useOffline } from '@/platform/connection';
+import { Notice } from '@/ui/Notice';
+import { Text } from '@/ui/Text';
+
+/** Warns that the forecast is old, or is a saved one that cannot be checked. */
+function AgeNotice({ data }: { data: SpotData }) {
+  const t = useMessages(dataMessages);
+  const format = useFormat();
+  const now = useNow();
+  const offline = useOffline();
+  const old = isOutOfDate(data, now);
+  const cutOff = offline || isUnreached(data);
+  if (forecastTimeOf(data) === null || (!old && !cutOff)) return null;
+  return (
+    <Notice
+      testID="age-notice"
+      tone={old ? 'red' : 'neutral'}
+      icon={cutOff ? 'offline' : 'warning'}
+      title={t(old ? 'outOfDate' : offline ? 'offline' : 'couldNotRefresh')}
+      text={cutOff ? t('savedForecast') : undefined}
+    >
+      {isUnreached(data) && <Text>{lastTriedText(data.unreachedAt!, now, format)}</Text>}
+    </Notice>
+  );
+}
+
+/** "Unavailable" and its details for `source`, or for every source. Nothing while they work. */
+export function SourceNotice({ data, source }: { data: SpotData; source?: SourceName }) {
+  const t = useMessages(dataMessages);
+  const format = useFormat();
+  const now = useNow();
+  const down = (source ? [source] : SOURCES)
+    .map((name) => ({ name, state: sourceState(data, name, now) }))
+    .filter(({ state }) => state.status === 'unavailable');
+  if (down.length === 0) return null;
+  return (
+    <Notice tone="yellow">
+      {down.map(({ name, state }) => (
+        <Text key={name} testID={`unavailable-${name}`}>
+          <Text variant="label">{t('sourceDown', { source: t(name) })}</Text>
+          {` · ${failureDetail(state, now, format)}`}
+        </Text>
+      ))}
+    </Notice>
+  );
+}
+
+/** What to know of a spot's data before trusting any colour. */
+export function DataNotices({ data }: { data: SpotData }) {
+  return (
+    <>
+      <AgeNotice data={data} />
+      <SourceNotice data={data} />
+    </>
+  );
+}

@@ -1,0 +1,94 @@
+import type { SpotData } from '@marine/core/shapes/spotData';
+import { retryTimeOf } from '@marine/core/sources/state';
+import PQueue from 'p-queue';
+import { useEffect, useMemo, useState } from 'react';
+
+import { openSpotData, readSavedData, retrySpotData } from '@/forecast/loadSpot';
+import { spotDataOf, spotDataState } from '@/forecast/spotDataStore';
+import { onReconnect } from '@/platform/connection';
+import { onForeground } from '@/platform/foreground';
+import { useSelected } from '@/platform/useSelected';
+
+const SPOTS_AT_ONCE = 3;
+const LONGEST_TURN_MS = 2000;
+
+/** The same array for as long as it holds the same ids. */
+export function useStableIds(spotIds: readonly string[]): string[] {
+  const key = spotIds.join();
+  return useMemo(() => (key ? key.split(',') : []), [key]);
+}
+
+/** Gives the same array until one of these spots changes. */
+function createSelector(spotIds: string[]): () => SpotData[] {
+  let selected = spotIds.map(spotDataOf);
+  return () => {
+    const changed = spotIds.some((id, index) => spotDataOf(id) !== selected[index]);
+    return changed ? (selected = spotIds.map(spotDataOf)) : selected;
+  };
+}
+
+function useStoredData(spotIds: string[]): SpotData[] {
+  const select = useMemo(() => createSelector(spotIds), [spotIds]);
+  return useSelected(spotDataState, select);
+}
+
+/** What is saved for these spots, and whatever other screens load. It sends no request. */
+export function useSavedData(spotIds: readonly string[]): SpotData[] {
+  const ids = useStableIds(spotIds);
+  useEffect(() => {
+    // One file at a time, so that parsing them leaves room for frames.
+    const queue = new PQueue({ concurrency: 1 });
+    queue.addAll(ids.map((id) => () => readSavedData(id)));
+    return () => queue.clear();
+  }, [ids]);
+  return useStoredData(ids);
+}
+
+/** The first spot has the connection to itself, and one that hangs soon gives up its turn. */
+function createOpener() {
+  const queue = new PQueue({ concurrency: 1, timeout: LONGEST_TURN_MS });
+  let opened = new Set<string>();
+
+  function open(spotIds: string[], which: 'new' | 'all'): void {
+    queue.clear();
+    opened = new Set(spotIds.filter((id) => which === 'new' && opened.has(id)));
+    for (const id of spotIds.filter((each) => !opened.has(each))) {
+      const load = () => (opened.add(id), openSpotData(id));
+      if (spotIds.length === 1) return void load();
+      queue.add(load).then(() => (queue.concurrency = SPOTS_AT_ONCE));
+      // While it waits its turn, it shows what is saved.
+      if (!opened.has(id)) readSavedData(id);
+    }
+  }
+  return { open, stop: () => queue.clear() };
+}
+
+/**
+ * These spots' data, kept by the refresh rule and loaded a few at a time. Returning to the app or
+ * to a signal counts as opening them, and so does asking for what the backend has promised.
+ */
+export function useOpenSpots(spotIds: readonly string[]): SpotData[] {
+  const ids = useStableIds(spotIds);
+  const all = useStoredData(ids);
+  const [opener] = useState(createOpener);
+
+  useEffect(() => {
+    const { open, stop } = opener;
+    const again = () => open(ids, 'all');
+    open(ids, 'new');
+    const stops = [onForeground(again), onReconnect(again), stop];
+    return () => stops.forEach((each) => each());
+  }, [opener, ids]);
+
+  useEffect(() => {
+    const timers = ids.flatMap((id, index) => {
+      const retryAt = retryTimeOf(all[index]!);
+      return retryAt === null ? [] : setTimeout(() => retrySpotData(id), retryAt - Date.now());
+    });
+    return () => timers.forEach(clearTimeout);
+  }, [ids, all]);
+
+  return all;
+}
+
+export const useOpenSpot = (spotId: string): SpotData => useOpenSpots([spotId])[0]!;

@@ -1,2 +1,0 @@
-/** The system may clear `recent` when space runs short; it never clears `packs`. */
-export type Shelf = 'recent' | 'packs';
