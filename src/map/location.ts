@@ -18,7 +18,7 @@ const NEIGHBOURHOOD_ZOOM = 11;
 /** Inside the narrowest phone, measured from its middle. */
 const IN_SIGHT_POINTS = 130;
 
-/** The position stays in memory: it is never stored or sent. */
+/** The position stays on the device. */
 const locationState = proxy<{ position: Position | null }>({ position: null });
 
 export const useUserPosition = (): Position | null => useSnapshot(locationState).position;
@@ -31,14 +31,14 @@ async function readPosition(): Promise<Position> {
 }
 
 /** Centres on the user, from high enough that the nearest spot is in sight. */
-function showUser(position: Position): LocationOutcome {
+function showUser(position: Position, { centre } = { centre: true }): LocationOutcome {
   const { spot, distanceKm } = nearestSpots(position, 1)[0]!;
   const near = distanceKm <= FARTHEST_FROM_A_SPOT_KM;
   locationState.position = near ? ref(position) : null;
   if (!near) return 'far-away';
   const { x, y } = offsetOf(spot, { center: position, zoom: 0 });
   const zoom = Math.floor(Math.log2(IN_SIGHT_POINTS / Math.hypot(x, y)));
-  centreOn(position, Math.min(NEIGHBOURHOOD_ZOOM, zoom));
+  if (centre) centreOn(position, Math.min(NEIGHBOURHOOD_ZOOM, zoom));
   return 'centred';
 }
 
@@ -52,12 +52,12 @@ export async function askAndCentreOnUser(): Promise<LocationOutcome> {
   }
 }
 
-/** For a launch: it never prompts, and a slow fix never moves a map that is already in use. */
+/** For a launch: it never prompts, and never moves a map that is in use or was left somewhere. */
 export async function centreOnUserIfAllowed(): Promise<void> {
   try {
     if (!(await Location.getForegroundPermissionsAsync()).granted) return;
     const position = await readPosition();
-    if (hasNotMoved()) showUser(position);
+    showUser(position, { centre: hasNotMoved() });
   } catch {
     // Nobody asked, so the map just stays where it is.
   }

@@ -12,7 +12,8 @@ import { savedSpotsState } from '@/spots/savedSpots';
 import { rememberedSideOf } from '@/spots/spotNavigation';
 import { spotProblemText } from '@/spots/spotWords';
 import { openOverMap } from '@/ui/sheet/sheetNavigation';
-import { showProblem } from '@/ui/toast';
+import { ignoreSecondTap } from '@/ui/Tappable';
+import { hideRefusal, showRefusal } from '@/ui/toast';
 
 /** One step would often split a cluster only in two. */
 const LEAST_CLUSTER_STEP = 2;
@@ -21,7 +22,10 @@ export const openSpot = (spotId: string): void => openOverMap(`/spot/${spotId}`)
 
 export function pressMark({ target, position }: Mark): void {
   if (!target) return;
-  if ('spotId' in target) return openSpot(rememberedSideOf(target.spotId));
+  if ('spotId' in target) {
+    ignoreSecondTap();
+    return openSpot(rememberedSideOf(target.spotId));
+  }
   const zoom = stepOf(mapCamera.current.zoom) + LEAST_CLUSTER_STEP;
   centreOn(position, Math.max(target.splitZoom, zoom));
 }
@@ -30,8 +34,9 @@ export function pressMark({ target, position }: Mark): void {
 export function startCustomSpot(position: Position): void {
   if (Platform.OS !== 'web') Haptics.selectionAsync();
   const problem = checkCustomPosition(position);
-  if (problem) return showProblem(spotProblemText(problem, formatFor(preferences)));
+  if (problem) return showRefusal(spotProblemText(problem, formatFor(preferences)));
 
+  hideRefusal();
   dismissHint();
   // Otherwise the new spot would be saved and not appear.
   setFilter('saved', true);

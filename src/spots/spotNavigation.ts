@@ -6,19 +6,15 @@ import { z } from 'zod';
 
 import { storedState } from '@/platform/storedState';
 
-const RECENT_SPOTS_KEPT = 12;
-
 const viewingState = storedState({
   key: 'viewing',
   version: 1,
   fields: {
     activeSpotId: z.string().nullable(),
-    /** Latest first. */
-    recentSpotIds: z.array(z.string()),
     /** The bays and harbors that were last looked at from their other side. */
     onOtherSide: z.array(z.string()),
   },
-  defaults: { activeSpotId: null, recentSpotIds: [], onOtherSide: [] },
+  defaults: { activeSpotId: null, onOtherSide: [] },
 });
 
 /** The id of the spot on the map: a bay's or harbor's other side has no pin of its own. */
@@ -29,11 +25,7 @@ export const useActiveSpotId = (): string | null => useSnapshot(viewingState).ac
 
 export function setActiveSpot(spot: Spot): void {
   viewingState.activeSpotId = pinIdOf(spot);
-  const others = viewingState.recentSpotIds.filter((id) => id !== spot.id);
-  viewingState.recentSpotIds = [spot.id, ...others].slice(0, RECENT_SPOTS_KEPT);
 }
-
-export const recentSpotIds = (): string[] => [...viewingState.recentSpotIds];
 
 /** What to open for a pin or a chip. A link or reminder names its water, and skips this. */
 export const rememberedSideOf = (pinId: string): string =>

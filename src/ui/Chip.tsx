@@ -1,49 +1,51 @@
+import type { ReactNode } from 'react';
 import { View } from 'react-native';
 
+import { FloatingSurface } from '@/ui/FloatingSurface';
 import { Tappable, type TappableProps } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
-import { FLOATING_SHADOW, RADIUS, SPACE, themedStyles, TOUCH_SIZE } from '@/ui/theme';
+import { RADIUS, SPACE, themedStyles } from '@/ui/theme';
 
 type Props = Omit<TappableProps, 'children'> & {
   label: string;
   chosen: boolean;
+  /** Stands before the label. */
+  mark?: ReactNode;
   /** Over the map. */
   floating?: boolean;
 };
 
-export function Chip({ label, chosen, floating, ...props }: Props) {
+export function Chip({ label, chosen, mark, floating, ...props }: Props) {
   const styles = useChipStyles();
-  const ink = chosen ? 'card' : 'text';
+  const Ground = floating ? FloatingSurface : View;
   return (
     <Tappable {...props}>
-      <View style={[styles.chip, chosen && styles.chosen, floating && styles.floating]}>
-        <Text variant={chosen ? 'label' : 'note'} color={ink} numberOfLines={1}>
+      <Ground style={[styles.chip, !floating && styles.card, chosen && styles.chosen]}>
+        {mark}
+        <Text
+          variant={chosen ? 'label' : 'note'}
+          color={chosen ? 'card' : 'text'}
+          numberOfLines={1}
+          style={styles.label}
+        >
           {label}
         </Text>
-      </View>
+      </Ground>
     </Tappable>
-  );
-}
-
-/** Keeps the height of a row of chips that is still to be drawn. */
-export function ChipSpace({ style }: Pick<Props, 'style'>) {
-  const styles = useChipStyles();
-  return (
-    <View style={[styles.chip, styles.space, style]}>
-      <Text> </Text>
-    </View>
   );
 }
 
 const useChipStyles = themedStyles((colors) => ({
   chip: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: 6,
     maxWidth: 260,
     paddingHorizontal: SPACE.m,
     paddingVertical: SPACE.s,
     borderRadius: RADIUS.round,
-    backgroundColor: colors.card,
   },
-  space: { minHeight: TOUCH_SIZE, opacity: 0 },
+  card: { backgroundColor: colors.card },
   chosen: { backgroundColor: colors.text },
-  floating: { boxShadow: FLOATING_SHADOW },
+  label: { flexShrink: 1 },
 }));

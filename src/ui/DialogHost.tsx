@@ -8,6 +8,7 @@ import { dialogState } from '@/ui/dialog';
 import { Group } from '@/ui/Group';
 import { uiMessages } from '@/ui/locales/uiMessages';
 import { Row } from '@/ui/Row';
+import { DoubleTapShield } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { RADIUS, SPACE, themedStyles } from '@/ui/theme';
 
@@ -46,6 +47,7 @@ export function DialogHost() {
           </Group>
           <Button label={question.cancelLabel ?? t('cancel')} onPress={dismiss} />
         </ScrollView>
+        <DoubleTapShield />
       </View>
     </Modal>
   );

@@ -6,11 +6,11 @@ import { uiMessages } from '@/ui/locales/uiMessages';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
-import { showProblem } from '@/ui/toast';
+import { showRefusal } from '@/ui/toast';
 
 /** `url` is always one that we built, never a provider's or a user's text. */
 export function openLink(url: string): void {
-  Linking.openURL(url).catch(() => showProblem(uiMessages[preferences.language]('linkFailed')));
+  Linking.openURL(url).catch(() => showRefusal(uiMessages[preferences.language]('linkFailed')));
 }
 
 export function ExternalLink({ label, url }: { label: string; url: string }) {

@@ -3,31 +3,25 @@ import { ActivityIndicator } from 'react-native';
 import { Icon } from '@/ui/Icon';
 import type { IconName } from '@/ui/symbols';
 import { Tappable, type TappableProps } from '@/ui/Tappable';
-import { FLOATING_SHADOW, RADIUS, themedStyles, useColors, type ColorRole } from '@/ui/theme';
+import { RADIUS, themedStyles, useColors, type ColorRole } from '@/ui/theme';
 
 type Props = Omit<TappableProps, 'children'> & {
   icon: IconName;
   label: string;
   color?: ColorRole;
   busy?: boolean;
-  /** Over the map. */
-  floating?: boolean;
+  iconSize?: number;
 };
 
-export function RoundButton({ icon, label, color, busy, floating, style, ...props }: Props) {
+export function RoundButton({ icon, label, color, busy, iconSize = 20, style, ...props }: Props) {
   const styles = useRoundStyles();
   const colors = useColors();
   return (
-    <Tappable
-      {...props}
-      aria-label={label}
-      aria-busy={busy}
-      style={[styles.round, floating && styles.floating, style]}
-    >
+    <Tappable {...props} aria-label={label} aria-busy={busy} style={[styles.round, style]}>
       {busy ? (
         <ActivityIndicator aria-hidden color={colors.muted} />
       ) : (
-        <Icon name={icon} color={color} size={floating ? 24 : 20} />
+        <Icon name={icon} color={color} size={iconSize} />
       )}
     </Tappable>
   );
@@ -35,5 +29,4 @@ export function RoundButton({ icon, label, color, busy, floating, style, ...prop
 
 const useRoundStyles = themedStyles((colors) => ({
   round: { alignItems: 'center', borderRadius: RADIUS.round, backgroundColor: colors.card },
-  floating: { width: 50, height: 50, boxShadow: FLOATING_SHADOW },
 }));

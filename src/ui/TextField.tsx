@@ -2,6 +2,7 @@ import type { Ref } from 'react';
 import { TextInput, View, type TextInputProps } from 'react-native';
 
 import { useAnnouncement } from '@/platform/useAnnouncement';
+import { moveSheet } from '@/ui/sheet/sheetLayout';
 import { Text, TYPE } from '@/ui/Text';
 import { RADIUS, SPACE, themedStyles, useColors } from '@/ui/theme';
 
@@ -24,6 +25,11 @@ export function TextField({ label, hint, error, style, ...props }: TextFieldProp
         aria-invalid={Boolean(error)}
         placeholderTextColor={colors.muted}
         {...props}
+        onFocus={(event) => {
+          // The keyboard would cover a sheet at half height.
+          moveSheet('full');
+          props.onFocus?.(event);
+        }}
         style={[TYPE.body, styles.input, error ? styles.invalid : null, style]}
       />
       {error ? (

@@ -1,26 +1,30 @@
-import { Platform, Switch } from 'react-native';
+import { Host, Switch } from '@expo/ui';
+import { View } from 'react-native';
 
-import { THEMES, TOUCH_SIZE, useColors } from '@/ui/theme';
+import { useScheme } from '@/ui/scheme';
+import { Tappable } from '@/ui/Tappable';
+import { useColors } from '@/ui/theme';
 
-const THUMB = THEMES.light.card;
-// The browser's switch is small by default, and has a thumb colour of its own when on.
-const IN_BROWSER = Platform.select({ web: { activeThumbColor: THUMB, style: { height: 26 } } });
-const TARGET = { display: 'flex', alignItems: 'center', minHeight: TOUCH_SIZE };
+// The switch cannot be given a spoken name or a thumb's room, so the control around it takes its part.
+const PICTURE_ONLY = {
+  'aria-hidden': true,
+  inert: true,
+  style: { pointerEvents: 'none' },
+} as const;
 
 type Props = { label: string; on: boolean; onChange: (on: boolean) => void };
 
 /** The system's switch, in the accent colour: green is kept for the verdict. */
 export function Toggle({ label, on, onChange }: Props) {
-  const colors = useColors();
-  const control = (
-    <Switch
-      {...IN_BROWSER}
-      aria-label={label}
-      value={on}
-      onValueChange={onChange}
-      thumbColor={THUMB}
-      trackColor={{ true: colors.accent, false: colors.outline }}
-    />
+  const scheme = useScheme();
+  const { accent } = useColors();
+  return (
+    <Tappable role="switch" aria-label={label} aria-checked={on} onPress={() => onChange(!on)}>
+      <View {...PICTURE_ONLY}>
+        <Host matchContents ignoreSafeArea="all" colorScheme={scheme} seedColor={accent}>
+          <Switch value={on} onValueChange={onChange} />
+        </Host>
+      </View>
+    </Tappable>
   );
-  return Platform.OS === 'web' ? <label style={TARGET}>{control}</label> : control;
 }

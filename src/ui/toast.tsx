@@ -1,6 +1,8 @@
-import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import Toast, { type ToastConfig } from 'react-native-toast-message';
+import { usePathname } from 'expo-router';
+import { useEffect } from 'react';
 import { View } from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
+import Toast, { type ToastConfig, type ToastShowParams } from 'react-native-toast-message';
 
 import { useAnnouncement } from '@/platform/useAnnouncement';
 import { Icon } from '@/ui/Icon';
@@ -8,13 +10,30 @@ import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { FLOATING_SHADOW, RADIUS, SPACE, themedStyles } from '@/ui/theme';
 
+let refusalShown = false;
+
+function show(toast: ToastShowParams): void {
+  refusalShown = false;
+  Toast.show(toast);
+}
+
 export const showDone = (text: string): void =>
-  Toast.show({ type: 'success', text1: text, visibilityTime: 3000 });
+  show({ type: 'success', text1: text, visibilityTime: 3000 });
 
 export const showProblem = (text: string): void =>
-  Toast.show({ type: 'error', text1: text, visibilityTime: 7000 });
+  show({ type: 'error', text1: text, visibilityTime: 7000 });
+
+/** Says why a tap did nothing. Unlike a problem, it goes as soon as the user moves on. */
+export function showRefusal(text: string): void {
+  showProblem(text);
+  refusalShown = true;
+}
 
 export const hideToast = (): void => Toast.hide();
+
+export function hideRefusal(): void {
+  if (refusalShown) hideToast();
+}
 
 type Undo = { label: string; onPress: () => void };
 
@@ -23,7 +42,7 @@ export function showUndo(text: string, label: string, onUndo: () => void): void 
     hideToast();
     onUndo();
   }
-  Toast.show({ type: 'undo', text1: text, props: { label, onPress }, visibilityTime: 10_000 });
+  show({ type: 'undo', text1: text, props: { label, onPress }, visibilityTime: 10_000 });
 }
 
 function ToastBody({ text, problem, undo }: { text?: string; problem?: boolean; undo?: Undo }) {
@@ -57,6 +76,8 @@ const BOTTOM_CLEARANCE = 84;
 
 export function Toasts() {
   const { bottom } = useSafeAreaInsets();
+  const path = usePathname();
+  useEffect(() => hideRefusal, [path]);
   return <Toast config={BODIES} position="bottom" bottomOffset={bottom + BOTTOM_CLEARANCE} />;
 }
 

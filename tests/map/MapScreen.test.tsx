@@ -1,3 +1,4 @@
+import BottomSheet from '@gorhom/bottom-sheet';
 import Constants from 'expo-constants';
 import { act, fireEvent, screen } from 'expo-router/testing-library';
 import { Dimensions, Platform } from 'react-native';
@@ -120,7 +121,6 @@ test.each([
   async (width, bottom) => {
     Dimensions.set({ window: { ...PHONE, width }, screen: { ...PHONE, width } });
     await renderApp('/menu');
-    const sheet = screen.UNSAFE_getAllByProps({ role: 'main' }).at(-1);
-    expect(sheet).toHaveStyle({ bottom });
+    expect(screen.UNSAFE_getByType(BottomSheet).props.bottomInset).toBe(bottom);
   },
 );

@@ -144,7 +144,7 @@ test('the list switches, edits and deletes', async () => {
   jest.useFakeTimers({ now });
   await renderApp('/reminders', { now });
   const switchTo = async (on) => {
-    fireEvent(screen.getByLabelText(/^Remind me/), 'valueChange', on);
+    fireEvent.press(screen.getByRole('switch', { name: /^Remind me/, checked: !on }));
     await settle();
   };
   await switchTo(false);

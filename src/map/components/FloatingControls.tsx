@@ -1,49 +1,54 @@
-import { StyleSheet, View } from 'react-native';
+import { useState, type ComponentProps } from 'react';
+import { Pressable, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { useMessages } from '@/i18n/messages';
 import { stepZoom } from '@/map/camera';
-import { CoastCredit } from '@/map/components/CoastCredit';
-import { FilterBar } from '@/map/components/FilterBar';
-import { LocateButton } from '@/map/components/LocateButton';
-import { LongPressHint } from '@/map/components/LongPressHint';
 import { drawsOwnCoast } from '@/map/drawingKind';
 import { mapMessages } from '@/map/locales/mapMessages';
+import { askAndCentreOnUser, useUserPosition } from '@/map/location';
 import { openSpot } from '@/map/mapActions';
+import { dismissHint, PIN_KINDS, setFilter, useMapChoices } from '@/map/mapChoices';
+import { CREDIT_LINKS } from '@/safety/creditLinks';
+import { KindDisc } from '@/spots/components/KindDisc';
 import { SpotSwitcher } from '@/spots/components/SpotSwitcher';
+import { openLink } from '@/ui/ExternalLink';
+import { FloatingSurface } from '@/ui/FloatingSurface';
 import { RoundButton } from '@/ui/RoundButton';
 import { openOverMap } from '@/ui/sheet/sheetNavigation';
-import { SPACE } from '@/ui/theme';
+import { Tappable } from '@/ui/Tappable';
+import { Text } from '@/ui/Text';
+import { RADIUS, SPACE, useColors } from '@/ui/theme';
+import { hideRefusal, showRefusal } from '@/ui/toast';
 
+const BUTTON_SIZE = 50;
 /** Keeps the controls off the credit, which on a phone is Google's or Apple's logo. */
 const CREDIT_HEIGHT = 32;
 
-const openMenu = () => openOverMap('/menu');
-const openPlaces = () => openOverMap('/places');
-
 /**
  * The coast runs from top left to bottom right, so the buttons take the other two corners.
- * `hiddenWidth` is how much of the left edge the sheet stands over.
+ * `hidden` is what the sheet stands over. Above a half sheet, the room is left to the pins.
  */
-export function FloatingControls({ hiddenWidth }: { hiddenWidth: number }) {
+export function FloatingControls({ hidden }: { hidden: { left: number; bottom: number } }) {
   const t = useMessages(mapMessages);
-  const { top, bottom, left, right } = useSafeAreaInsets();
+  const { top, right, ...insets } = useSafeAreaInsets();
+  const left = Math.max(insets.left, hidden.left);
+  const bottom = Math.max(insets.bottom, hidden.bottom);
+  const roomy = hidden.bottom === 0;
   const ownCoast = drawsOwnCoast();
   return (
-    <View style={[styles.layer, { top, bottom, right, left: Math.max(left, hiddenWidth) }]}>
-      <View style={styles.switcher}>
-        <SpotSwitcher floating onPick={openSpot} />
-      </View>
+    <View style={[styles.layer, { top, bottom, right, left }]}>
+      <View style={styles.switcher}>{roomy && <SpotSwitcher floating onPick={openSpot} />}</View>
       <View style={styles.between}>
         <View style={styles.topRight}>
-          <LongPressHint />
+          {roomy && <LongPressHint />}
           <View style={styles.column}>
-            <RoundButton floating icon="menu" label={t('menu')} onPress={openMenu} />
+            <MapButton icon="menu" label={t('menu')} onPress={() => openOverMap('/menu')} />
             {ownCoast && (
               <>
-                <RoundButton floating icon="add" label={t('closer')} onPress={() => stepZoom(1)} />
-                <RoundButton
-                  floating
+                <MapButton repeatable icon="add" label={t('closer')} onPress={() => stepZoom(1)} />
+                <MapButton
+                  repeatable
                   icon="minus"
                   label={t('farther')}
                   onPress={() => stepZoom(-1)}
@@ -52,14 +57,101 @@ export function FloatingControls({ hiddenWidth }: { hiddenWidth: number }) {
             )}
           </View>
         </View>
-        <View style={[styles.column, styles.bottomLeft]}>
-          <LocateButton />
-          <RoundButton floating icon="search" label={t('find')} onPress={openPlaces} />
-        </View>
+        {roomy && (
+          <View style={[styles.column, styles.bottomLeft]}>
+            <LocateButton />
+            <MapButton icon="search" label={t('find')} onPress={() => openOverMap('/places')} />
+          </View>
+        )}
       </View>
-      <FilterBar />
-      <View style={styles.credit}>{ownCoast && <CoastCredit />}</View>
+      {roomy && <FilterBar />}
+      <View style={styles.foot}>{ownCoast && <CoastCredit />}</View>
     </View>
+  );
+}
+
+function MapButton(props: ComponentProps<typeof RoundButton>) {
+  return (
+    <FloatingSurface style={styles.pill}>
+      <RoundButton {...props} iconSize={24} style={[styles.button, styles.clear]} />
+    </FloatingSurface>
+  );
+}
+
+function LocateButton() {
+  const t = useMessages(mapMessages);
+  const [busy, setBusy] = useState(false);
+  const color = useUserPosition() ? 'accent' : 'text';
+
+  async function locate() {
+    if (busy) return;
+    hideRefusal();
+    setBusy(true);
+    const outcome = await askAndCentreOnUser();
+    setBusy(false);
+    if (outcome !== 'centred') showRefusal(t(outcome));
+  }
+
+  return <MapButton icon="locate" color={color} label={t('locate')} busy={busy} onPress={locate} />;
+}
+
+/** Shown until it is closed or followed. */
+function LongPressHint() {
+  const t = useMessages(mapMessages);
+  if (useMapChoices().hintSeen) return null;
+  return (
+    <FloatingSurface style={styles.hint}>
+      <Text style={styles.hintWords}>{t('hint')}</Text>
+      <RoundButton
+        icon="close"
+        color="muted"
+        label={t('hideHint')}
+        onPress={dismissHint}
+        style={styles.clear}
+      />
+    </FloatingSurface>
+  );
+}
+
+/** The three filters, which are also the key to the pins. */
+function FilterBar() {
+  const t = useMessages(mapMessages);
+  const shown = useMapChoices();
+  return (
+    <FloatingSurface role="group" aria-label={t('filters')} style={[styles.pill, styles.filters]}>
+      {PIN_KINDS.map((kind) => (
+        <Tappable
+          key={kind}
+          repeatable
+          role="checkbox"
+          aria-checked={shown[kind]}
+          onPress={() => setFilter(kind, !shown[kind])}
+          style={styles.filter}
+        >
+          <KindDisc kind={kind} size={26} hollow={!shown[kind]} />
+          <Text variant="label" color={shown[kind] ? 'text' : 'muted'}>
+            {t(kind)}
+          </Text>
+        </Tappable>
+      ))}
+    </FloatingSurface>
+  );
+}
+
+function CoastCredit() {
+  const t = useMessages(mapMessages);
+  const backgroundColor = `${useColors().card}D9`;
+  return (
+    <Pressable role="link" onPress={() => openLink(CREDIT_LINKS.osm)}>
+      <Text
+        variant="axis"
+        color="muted"
+        allowFontScaling={false}
+        style={[styles.credit, { backgroundColor }]}
+      >
+        {t('credit')}
+      </Text>
+    </Pressable>
   );
 }
 
@@ -68,12 +160,7 @@ const SEE_THROUGH = { pointerEvents: 'box-none' } as const;
 const styles = StyleSheet.create({
   layer: { ...SEE_THROUGH, position: 'absolute', paddingTop: SPACE.s },
   switcher: { ...SEE_THROUGH, flexDirection: 'row' },
-  between: {
-    ...SEE_THROUGH,
-    flex: 1,
-    paddingHorizontal: SPACE.m,
-    paddingTop: SPACE.xs,
-  },
+  between: { ...SEE_THROUGH, flex: 1, paddingHorizontal: SPACE.m, paddingTop: SPACE.xs },
   topRight: {
     ...SEE_THROUGH,
     flexDirection: 'row',
@@ -83,5 +170,30 @@ const styles = StyleSheet.create({
   },
   column: { ...SEE_THROUGH, gap: SPACE.s },
   bottomLeft: { position: 'absolute', left: SPACE.m, bottom: SPACE.m },
-  credit: { ...SEE_THROUGH, height: CREDIT_HEIGHT, alignItems: 'center', justifyContent: 'center' },
+  pill: { borderRadius: BUTTON_SIZE / 2 },
+  button: { width: BUTTON_SIZE, height: BUTTON_SIZE },
+  clear: { backgroundColor: 'transparent' },
+  hint: {
+    flexShrink: 1,
+    maxWidth: 256,
+    flexDirection: 'row',
+    alignItems: 'center',
+    paddingLeft: SPACE.m,
+    paddingVertical: 3,
+    borderRadius: RADIUS.card,
+  },
+  hintWords: { flexShrink: 1 },
+  filters: {
+    alignSelf: 'center',
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    justifyContent: 'center',
+    maxWidth: '98%',
+    paddingHorizontal: SPACE.xs,
+    paddingVertical: 3,
+  },
+  filter: { flexDirection: 'row', alignItems: 'center', gap: 5, paddingHorizontal: 7 },
+  foot: { ...SEE_THROUGH, height: CREDIT_HEIGHT, alignItems: 'center', justifyContent: 'center' },
+  // It keeps its size under large text, which would take the room from the map.
+  credit: { fontSize: 13, lineHeight: 18, paddingHorizontal: SPACE.s, borderRadius: 9 },
 });

@@ -1,24 +1,49 @@
-import { useEffect, useMemo, useState } from 'react';
-import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { findSpot } from '@marine/core/catalogue/spots';
+import type { Spot } from '@marine/core/shapes/spot';
+import { useGlobalSearchParams } from 'expo-router';
+import { useEffect, useLayoutEffect, useMemo } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { useMessages } from '@/i18n/messages';
+import { centreOn, noteHiddenEdges } from '@/map/camera';
 import { FloatingControls } from '@/map/components/FloatingControls';
 import { MapDrawing } from '@/map/components/MapDrawing';
 import type { Size } from '@/map/geometry';
 import { useMapWanted } from '@/map/hooks/useMapWanted';
-import { useSheetOverMap } from '@/map/hooks/useSheetOverMap';
 import { mapMessages } from '@/map/locales/mapMessages';
 import { centreOnUserIfAllowed } from '@/map/location';
+import { pinIdOf } from '@/spots/spotNavigation';
+import { useSheetDetent, useSheetSize } from '@/ui/sheet/sheetLayout';
+import { SPACE } from '@/ui/theme';
 
-/** Mounted for good, under the sheet. */
-export function MapScreen() {
+const HARBOR_ZOOM = 13;
+
+function useSpotInSheet(): Spot | undefined {
+  const { id } = useGlobalSearchParams<{ id?: string }>();
+  return useMemo(() => {
+    const spot = id ? findSpot(id) : undefined;
+    return spot && findSpot(pinIdOf(spot));
+  }, [id]);
+}
+
+/** Mounted for good, under the sheet, and live wherever it can be seen. */
+export function MapScreen({ size }: { size: Size }) {
   const t = useMessages(mapMessages);
-  const { covered, hiddenWidth, active } = useSheetOverMap();
+  const detent = useSheetDetent();
+  const sheet = useSheetSize();
+  const insets = useSafeAreaInsets();
+  const active = useSpotInSheet();
+  const covered = detent === 'full' && !sheet.beside;
   const wanted = useMapWanted(covered, active);
-  const window = useWindowDimensions();
-  const [{ width, height }, setLayout] = useState<Size>(window);
-  const size = useMemo(() => ({ width, height }), [width, height]);
 
+  const left = detent !== 'closed' && sheet.beside ? insets.left + SPACE.m + sheet.width : 0;
+  const bottom = detent === 'half' && !sheet.beside ? size.height / 2 : 0;
+  useLayoutEffect(() => noteHiddenEdges(left, bottom), [left, bottom]);
+  // A link leaves the map undrawn, and it starts at that spot once it is wanted.
+  useEffect(() => {
+    if (active && !wanted) centreOn(active, HARBOR_ZOOM);
+  }, [active, wanted]);
   useEffect(() => void centreOnUserIfAllowed(), []);
 
   return (
@@ -26,11 +51,10 @@ export function MapScreen() {
       role="region"
       aria-label={t('map')}
       aria-hidden={covered}
-      onLayout={({ nativeEvent }) => setLayout(nativeEvent.layout)}
       style={[styles.map, covered && styles.covered]}
     >
       {wanted && <MapDrawing size={size} active={active} covered={covered} />}
-      {!covered && <FloatingControls hiddenWidth={hiddenWidth} />}
+      {!covered && <FloatingControls hidden={{ left, bottom }} />}
     </View>
   );
 }

@@ -16,7 +16,7 @@ import { useTextScale } from '@/ui/textScale';
 
 export type DrawingProps = {
   size: Size;
-  /** The spot in the sheet beside the map. */
+  /** The spot in the sheet. */
   active?: Spot;
   /** The sheet is over the whole map. */
   covered: boolean;
@@ -50,11 +50,11 @@ function reveal(spot: Spot, index: PinIndex, { width, height }: Size): void {
     index({ center: spot, zoom }, { width: 2, height: 2 }).some(
       ({ count, lead }) => count === 1 && lead.spot.id === spot.id,
     );
-  const { current, hiddenWidth } = mapCamera;
+  const { current, hidden } = mapCamera;
   const { x, y } = offsetOf(spot, current);
   const inSight =
-    Math.abs(x - hiddenWidth / 2) < (width - hiddenWidth) / 2 - EDGE_CLEARANCE &&
-    Math.abs(y) < height / 2 - EDGE_CLEARANCE;
+    Math.abs(x - hidden.left / 2) < (width - hidden.left) / 2 - EDGE_CLEARANCE &&
+    Math.abs(y + hidden.bottom / 2) < (height - hidden.bottom) / 2 - EDGE_CLEARANCE;
   if (inSight && standsAlone(stepOf(current.zoom))) return;
 
   let zoom = Math.max(LEAST_REVEAL_ZOOM, stepOf(current.zoom));
@@ -73,7 +73,8 @@ export function useMarks({ size, active, covered }: DrawingProps, withTowns: boo
   const user = useUserPosition();
 
   const revealActive = useEffectEvent(() => active && reveal(active, index, size));
-  useEffect(() => void revealActive(), [active]);
+  useEffect(() => void revealActive(), [active, covered]);
+  const activeId = covered ? undefined : active?.id;
 
   const marks = useMemo(
     () =>
@@ -84,11 +85,11 @@ export function useMarks({ size, active, covered }: DrawingProps, withTowns: boo
         language,
         textScale,
         nameOf,
-        activeId: active?.id,
+        activeId,
         user,
         withTowns,
       }),
-    [index, center, zoom, size, language, textScale, nameOf, active, user, withTowns],
+    [index, center, zoom, size, language, textScale, nameOf, activeId, user, withTowns],
   );
   // Under the sheet the pins stay and the names go, so that a name is on the page only once.
   return covered ? marks.filter(({ label }) => !label) : marks;

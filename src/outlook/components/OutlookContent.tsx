@@ -5,7 +5,6 @@ import { AlertBanner } from '@/alerts/components/AlertBanner';
 import { DataFooter } from '@/forecast/components/DataFooter';
 import { NothingSaved } from '@/forecast/components/NothingSaved';
 import { DataNotices } from '@/forecast/components/DataNotices';
-import { AfterFirstPaint } from '@/outlook/components/AfterFirstPaint';
 import { BoatingOutlook } from '@/outlook/components/BoatingOutlook';
 import { BorrowedNote } from '@/outlook/components/BorrowedNote';
 import { DayCards } from '@/outlook/components/DayCards';
@@ -32,12 +31,12 @@ export function OutlookContent({ judged, scrolled }: { judged: Judged; scrolled:
       <DataNotices data={data} />
       <AlertBanner spotId={spot.id} data={data} />
       {beach ? <DayCards judged={judged} /> : <BoatingOutlook judged={judged} />}
-      <AfterFirstPaint>
+      <>
         {beach ? <Timeline judged={judged} windows={NO_WINDOWS} /> : <DayCards judged={judged} />}
         <BorrowedNote spot={spot} />
         <SpotTabs judged={judged} inView={scrolled} />
         <DataFooter />
-      </AfterFirstPaint>
+      </>
     </>
   );
 }

@@ -15,7 +15,6 @@ import { useLinkedCursor } from '@/outlook/hooks/useLinkedCursor';
 import { SpotSwitcher } from '@/spots/components/SpotSwitcher';
 import { pinIdOf } from '@/spots/spotNavigation';
 import { useSpotNamer } from '@/spots/spotWords';
-import { OnceSliding } from '@/ui/sheet/OnceSliding';
 import { Sheet } from '@/ui/sheet/Sheet';
 import { useAssessment } from '@/verdict/hooks/useAssessment';
 
@@ -35,9 +34,9 @@ export function OutlookSheet({ spot, data }: { spot: Spot; data: SpotData }) {
         subtitle={<SpotSubtitle query={judged} title={title} />}
         actions={<RefreshButton spotId={spot.id} data={data} />}
         toolbar={
-          <OnceSliding>
+          <>
             <SpotToolbar spot={spot} />
-          </OnceSliding>
+          </>
         }
         pullToRefresh={pullToRefresh}
         onScroll={scrolled ? undefined : () => setScrolled(true)}

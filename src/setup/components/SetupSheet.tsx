@@ -27,7 +27,9 @@ export function SetupSheet() {
       {back && (
         <Button kind="plain" icon="back" label={ui('back')} onPress={back} style={styles.back} />
       )}
-      {page !== 'safety' && (
+      {page === 'safety' ? (
+        <AcceptSafetyButton onAccepted={next} style={styles.forward} />
+      ) : (
         <Button
           kind="primary"
           label={t(page === 'boat' ? 'finish' : 'continue')}
@@ -50,8 +52,6 @@ export function SetupSheet() {
       {page === 'safety' && (
         <>
           <SafetyNotice />
-          {/* Not in the toolbar, where a double tap on Continue would accept it unread. */}
-          <AcceptSafetyButton onAccepted={next} />
           <Button kind="plain" label={t('skip')} onPress={closeSheets} />
         </>
       )}

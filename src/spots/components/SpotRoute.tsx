@@ -9,7 +9,6 @@ import { SafetyGate } from '@/safety/components/SafetyGate';
 import { NotFoundSheet } from '@/spots/components/NotFoundSheet';
 import { setActiveSpot } from '@/spots/spotNavigation';
 import { spotProblemText } from '@/spots/spotWords';
-import { afterPaint } from '@/ui/firstPaint';
 
 /** Every route under /spot/[id] goes through this: it finds the spot and holds the safety gate. */
 export function SpotRoute({ screen: Screen }: { screen: ComponentType<{ spot: Spot }> }) {
@@ -19,7 +18,7 @@ export function SpotRoute({ screen: Screen }: { screen: ComponentType<{ spot: Sp
   const found = useMemo(() => resolveSpotId(id), [id]);
 
   useEffect(() => {
-    if (focused && 'spot' in found) return afterPaint(() => setActiveSpot(found.spot));
+    if (focused && 'spot' in found) setActiveSpot(found.spot);
   }, [focused, found]);
 
   // A browser never shows a covered screen, so it need not be kept up to date.

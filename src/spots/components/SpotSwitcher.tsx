@@ -9,8 +9,7 @@ import { spotMessages } from '@/spots/locales/spotMessages';
 import { useSavedSpots } from '@/spots/savedSpots';
 import { rememberedSideOf, useActiveSpotId } from '@/spots/spotNavigation';
 import { useSpotNamer } from '@/spots/spotWords';
-import { Chip, ChipSpace } from '@/ui/Chip';
-import { useSlidingIn } from '@/ui/sheet/SheetFrame';
+import { Chip } from '@/ui/Chip';
 import { SPACE } from '@/ui/theme';
 
 type Props = { onPick: (spotId: string) => void; floating?: boolean; shownId?: string };
@@ -23,10 +22,8 @@ export function SpotSwitcher({ onPick, floating, shownId }: Props) {
   const activeId = shownId ?? lastOpenedId;
   const saved = useSavedSpots();
   const spots = useMemo(() => saved.flatMap(({ spotId }) => findSpot(spotId) ?? []), [saved]);
-  const slidingIn = useSlidingIn() && !floating;
-  const list = useRevealedItem<Spot>(slidingIn ? -1 : spots.findIndex(({ id }) => id === activeId));
+  const list = useRevealedItem<Spot>(spots.findIndex(({ id }) => id === activeId));
   if (spots.length === 0) return null;
-  if (slidingIn) return <ChipSpace style={styles.inSheet} />;
 
   return (
     <FlatList

@@ -1,7 +1,9 @@
-import type { ReactNode, Ref } from 'react';
+import { useIsFocused } from 'expo-router';
+import { useEffect, useImperativeHandle, useRef, type ReactNode, type Ref } from 'react';
 import { RefreshControl, ScrollView, View, type ViewStyle } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
+import { useSheetDetent } from '@/ui/sheet/sheetLayout';
 import { TitleBar, type TitleBarProps } from '@/ui/sheet/TitleBar';
 import { useTextScale } from '@/ui/textScale';
 import { SPACE, themedStyles } from '@/ui/theme';
@@ -37,6 +39,16 @@ export function Sheet({
   const contentStyle = useSheetContentStyle();
   const { bottom } = useSafeAreaInsets();
   const fixedBars = useTextScale() <= LARGEST_SCALE_WITH_FIXED_BARS || ownScrolling;
+  const scroller = useRef<ScrollView>(null);
+  useImperativeHandle(scrollRef, () => scroller.current!);
+
+  // Pulled down, a screen shows its top, where the answer is.
+  const lowered = useSheetDetent() === 'half';
+  const focused = useIsFocused();
+  useEffect(() => {
+    if (lowered && focused) scroller.current?.scrollTo({ y: 0 });
+  }, [lowered, focused]);
+
   const titleBar = <TitleBar {...bar} />;
   const tools = toolbar && (
     <View style={[styles.toolbar, { paddingBottom: bottom }]}>{toolbar}</View>
@@ -49,7 +61,7 @@ export function Sheet({
         children
       ) : (
         <ScrollView
-          ref={scrollRef}
+          ref={scroller}
           onScroll={onScroll}
           scrollEventThrottle={100}
           tabIndex={0}

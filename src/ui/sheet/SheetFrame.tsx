@@ -1,96 +1,119 @@
-import { createContext, use, useMemo, type ReactNode } from 'react';
-import {
-  Animated,
-  KeyboardAvoidingView,
-  PanResponder,
-  Platform,
-  useWindowDimensions,
-  type GestureResponderHandlers,
-} from 'react-native';
+import BottomSheet from '@gorhom/bottom-sheet';
+import { useSegments } from 'expo-router';
+import { useEffect, useLayoutEffect, useMemo, useRef, type ReactNode } from 'react';
+import { KeyboardAvoidingView, Platform, View, type LayoutRectangle } from 'react-native';
+import Animated, { Easing, useAnimatedStyle, useSharedValue } from 'react-native-reanimated';
 import { SafeAreaInsetsContext, useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { usePainted } from '@/ui/firstPaint';
-import { useSheetOpen, useSheetSize } from '@/ui/sheet/sheetLayout';
-import { closeSheets } from '@/ui/sheet/sheetNavigation';
-import { useSlide } from '@/ui/sheet/useSlide';
+import { DETENTS, moveSheet, useSheetDetent, useSheetSize } from '@/ui/sheet/sheetLayout';
+import { closeSheets, hasUnsavedForm } from '@/ui/sheet/sheetNavigation';
 import { FLOATING_SHADOW, RADIUS, SPACE, themedStyles } from '@/ui/theme';
 
-const DISMISS_DISTANCE = 120;
-const DISMISS_POINTS_PER_MS = 0.8;
+const SLIDE = { duration: 250, easing: Easing.out(Easing.cubic) };
 const LEAST_TOP_GAP = 12;
 const MAP_LOGO_HEIGHT = 40;
 
-/** Spread on a sheet's header, so that dragging it down closes the sheet. */
-export const SheetDragContext = createContext<GestureResponderHandlers>({});
+type Props = {
+  /** The part of the screen that the map and the sheet share, below any banner. */
+  area: LayoutRectangle;
+  children: ReactNode;
+};
 
-const SlidingInContext = createContext(false);
-
-/** True as the sheet starts up from below the screen, when controls and small labels can wait. */
-export const useSlidingIn = (): boolean => use(SlidingInContext);
-
-/** The one sheet over the map. Every route but the map is a screen inside it. */
-export function SheetFrame({ children }: { children: ReactNode }) {
+/**
+ * The one sheet over the map. Every route but the map is a screen inside it.
+ * The router's `formSheet` is experimental on the web, and cannot stand beside the map.
+ */
+export function SheetFrame({ area, children }: Props) {
   const styles = useFrameStyles();
-  const open = useSheetOpen();
-  // A link finds the sheet already up.
-  const slidingIn = !usePainted(open, open);
+  const sheet = useRef<BottomSheet>(null);
+  const detent = useSheetDetent();
   const { beside, width } = useSheetSize();
-  const { height } = useWindowDimensions();
   const insets = useSafeAreaInsets();
-  const { style: slid, hold, release } = useSlide(open ? 0 : height);
+  const screen = useSegments().join('/');
+  useLayoutEffect(() => moveSheet(), [screen]);
 
-  const drag = useMemo(
-    () =>
-      PanResponder.create({
-        onMoveShouldSetPanResponder: (_, { dx, dy }) => dy > 8 && dy > Math.abs(dx),
-        onPanResponderMove: (_, { dy }) => hold(Math.max(0, dy)),
-        onPanResponderRelease: (_, { dy, vy }) => {
-          // A form may refuse to close, so the sheet returns until the route really changes.
-          release();
-          if (dy > DISMISS_DISTANCE || vy > DISMISS_POINTS_PER_MS) closeSheets();
-        },
-        onPanResponderTerminate: release,
-      }).panHandlers,
-    [hold, release],
-  );
-
-  const top = Math.max(insets.top, LEAST_TOP_GAP);
-  const place = beside
-    ? { top, left: insets.left + SPACE.m, width }
-    : { top, left: insets.left, right: insets.right };
   // Google's and Apple's terms keep their logo, at the map's bottom left, in sight.
-  const lifted = beside &&
-    Platform.OS !== 'web' && {
-      bottom: insets.bottom + MAP_LOGO_HEIGHT,
-      borderRadius: RADIUS.sheet,
-    };
+  const lift = beside && Platform.OS !== 'web' ? insets.bottom + MAP_LOGO_HEIGHT : 0;
+  const top = Math.max(insets.top, LEAST_TOP_GAP);
+  const [half, full] = [Math.round(area.height / 2), area.height - top - lift];
+  const snapPoints = useMemo(() => [half, full], [half, full]);
+  const closed = detent === 'closed';
+  const index = closed ? -1 : DETENTS.indexOf(detent);
+
+  // The library follows every `index` but -1. A frame's wait lets one screen replace another.
+  useEffect(() => {
+    if (!closed) return;
+    const frame = requestAnimationFrame(() => sheet.current?.close());
+    return () => cancelAnimationFrame(frame);
+  }, [closed, full]);
+
+  // Screens fit the part in sight, so at half height a list still scrolls to its end.
+  const position = useSharedValue(top);
+  const inSight = useAnimatedStyle(() => ({ height: Math.max(half, full + top - position.get()) }));
+
+  function settle(reached: number) {
+    if (reached === index) return;
+    if (reached >= 0) return moveSheet(DETENTS[reached]);
+    // The form is about to ask whether to discard its text.
+    if (hasUnsavedForm()) sheet.current?.snapToIndex(index);
+    closeSheets();
+  }
+
+  const { left, right } = insets;
   return (
-    <Animated.View
-      role="main"
-      aria-hidden={!open}
-      style={[styles.frame, place, lifted, !open && styles.closed, slid]}
-    >
-      <KeyboardAvoidingView behavior="padding" keyboardVerticalOffset={top} style={styles.fill}>
-        <SafeAreaInsetsContext value={lifted ? { ...insets, bottom: 0 } : insets}>
-          <SheetDragContext value={drag}>
-            <SlidingInContext value={slidingIn}>{children}</SlidingInContext>
-          </SheetDragContext>
-        </SafeAreaInsetsContext>
-      </KeyboardAvoidingView>
-    </Animated.View>
+    <View style={[styles.column, beside ? { left: left + SPACE.m, width } : { left, right }]}>
+      <BottomSheet
+        ref={sheet}
+        index={index}
+        snapPoints={snapPoints}
+        onChange={settle}
+        animatedPosition={position}
+        animationConfigs={SLIDE}
+        animateOnMount={false}
+        detached
+        bottomInset={lift}
+        enablePanDownToClose
+        enableDynamicSizing={false}
+        enableOverDrag={false}
+        // Drags on the content scroll, scrub and refresh. Each screen's title bar is the handle.
+        enableContentPanningGesture={false}
+        handleComponent={null}
+        backgroundComponent={null}
+        // By default VoiceOver would read the whole sheet as one slider.
+        accessible={false}
+        accessibilityRole={null}
+        accessibilityLabel={null}
+      >
+        <Animated.View
+          role="main"
+          aria-hidden={closed}
+          style={[styles.frame, lift > 0 && styles.lifted, closed && styles.closed, inSight]}
+        >
+          <KeyboardAvoidingView
+            behavior="padding"
+            keyboardVerticalOffset={area.y + top}
+            style={styles.fill}
+          >
+            <SafeAreaInsetsContext value={lift > 0 ? { ...insets, bottom: 0 } : insets}>
+              {children}
+            </SafeAreaInsetsContext>
+          </KeyboardAvoidingView>
+        </Animated.View>
+      </BottomSheet>
+    </View>
   );
 }
 
 const useFrameStyles = themedStyles((colors) => ({
+  column: { position: 'absolute', top: 0, bottom: 0, pointerEvents: 'box-none' },
   frame: {
-    position: 'absolute',
-    bottom: 0,
     overflow: 'hidden',
     borderTopLeftRadius: RADIUS.sheet,
     borderTopRightRadius: RADIUS.sheet,
     backgroundColor: colors.sheet,
     boxShadow: FLOATING_SHADOW,
   },
-  closed: { pointerEvents: 'none' },
+  lifted: { borderRadius: RADIUS.sheet },
+  closed: { pointerEvents: 'none', boxShadow: 'none' },
   fill: { flex: 1 },
 }));

@@ -1,11 +1,13 @@
+import { useBottomSheetGestureHandlers } from '@gorhom/bottom-sheet';
 import { useNavigation } from 'expo-router';
-import { use, useState, type ReactNode } from 'react';
-import { View } from 'react-native';
+import { useMemo, useState, type ReactNode } from 'react';
+import { Pressable, View } from 'react-native';
+import { Gesture, GestureDetector } from 'react-native-gesture-handler';
 
 import { useMessages } from '@/i18n/messages';
 import { uiMessages } from '@/ui/locales/uiMessages';
 import { RoundButton } from '@/ui/RoundButton';
-import { SheetDragContext } from '@/ui/sheet/SheetFrame';
+import { moveSheet, useSheetDetent } from '@/ui/sheet/sheetLayout';
 import { closeSheets, goBack } from '@/ui/sheet/sheetNavigation';
 import { Text } from '@/ui/Text';
 import { RADIUS, SPACE, themedStyles } from '@/ui/theme';
@@ -17,44 +19,76 @@ export type TitleBarProps = {
   actions?: ReactNode;
 };
 
+/** A finger that moves less than this, in points, is tapping a button of the bar. */
+const DRAG_SLOP = 8;
+
+function useSheetDrag() {
+  const { handlePanGestureHandler: sheet } = useBottomSheetGestureHandlers();
+  return useMemo(
+    () =>
+      Gesture.Pan()
+        .activeOffsetY([-DRAG_SLOP, DRAG_SLOP])
+        .onStart(sheet.handleOnStart)
+        .onChange(sheet.handleOnChange)
+        .onEnd(sheet.handleOnEnd)
+        .onFinalize(sheet.handleOnFinalize),
+    [sheet],
+  );
+}
+
+/** Also a button, for those who cannot drag. */
+function Grabber() {
+  const t = useMessages(uiMessages);
+  const styles = useTitleStyles();
+  const other = useSheetDetent() === 'half' ? 'full' : 'half';
+  return (
+    <Pressable
+      role="button"
+      aria-label={t(other)}
+      hitSlop={SPACE.l}
+      onPress={() => moveSheet(other)}
+      style={styles.grip}
+    >
+      <View style={styles.grabber} />
+    </Pressable>
+  );
+}
+
+/** Dragging it moves the sheet. */
 export function TitleBar({ title, subtitle, actions }: TitleBarProps) {
   const t = useMessages(uiMessages);
   const styles = useTitleStyles();
+  const drag = useSheetDrag();
   const navigation = useNavigation();
   // The map is the stack's first route, so a second sheet is its third.
   const [overAnotherSheet] = useState(() => (navigation.getState()?.routes.length ?? 0) > 2);
   return (
-    <View {...use(SheetDragContext)} style={styles.bar}>
-      <View style={styles.grabber} />
-      <View style={styles.row}>
-        {overAnotherSheet && <RoundButton icon="back" label={t('back')} onPress={goBack} />}
-        <View style={styles.words}>
-          <Text role="heading" variant="title" numberOfLines={3}>
-            {title}
-          </Text>
-          {typeof subtitle === 'string' ? <Text color="muted">{subtitle}</Text> : subtitle}
+    <GestureDetector gesture={drag}>
+      <View collapsable={false} style={styles.bar}>
+        <Grabber />
+        <View style={styles.row}>
+          {overAnotherSheet && <RoundButton icon="back" label={t('back')} onPress={goBack} />}
+          <View style={styles.words}>
+            <Text role="heading" variant="title" numberOfLines={3}>
+              {title}
+            </Text>
+            {typeof subtitle === 'string' ? <Text color="muted">{subtitle}</Text> : subtitle}
+          </View>
+          {actions}
+          {/* A third button would leave the title no room; Back and the grabber still lead out. */}
+          {!(overAnotherSheet && actions) && (
+            <RoundButton icon="close" label={t('close')} onPress={closeSheets} />
+          )}
         </View>
-        {actions}
-        {/* A third button would leave the title no room; Back and the grabber still lead out. */}
-        {!(overAnotherSheet && actions) && (
-          <RoundButton icon="close" label={t('close')} onPress={closeSheets} />
-        )}
       </View>
-    </View>
+    </GestureDetector>
   );
 }
 
 const useTitleStyles = themedStyles((colors) => ({
   bar: { paddingHorizontal: SPACE.m, paddingBottom: 6, userSelect: 'none' },
-  grabber: {
-    alignSelf: 'center',
-    width: 36,
-    height: 5,
-    marginTop: 5,
-    marginBottom: 2,
-    borderRadius: RADIUS.round,
-    backgroundColor: colors.line,
-  },
+  grip: { alignSelf: 'center', paddingTop: 5, paddingBottom: 2, paddingHorizontal: SPACE.l },
+  grabber: { width: 36, height: 5, borderRadius: RADIUS.round, backgroundColor: colors.line },
   row: { flexDirection: 'row', alignItems: 'center', gap: SPACE.s },
   words: { flex: 1, paddingLeft: 2 },
 }));

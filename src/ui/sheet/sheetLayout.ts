@@ -1,7 +1,6 @@
 import { usePathname } from 'expo-router';
 import { useWindowDimensions } from 'react-native';
-
-export const SLIDE_MS = 220;
+import { proxy, useSnapshot } from 'valtio';
 
 const SIDE_SHEET_WIDTH = 430;
 const LEAST_MAP_WIDTH = 300;
@@ -13,4 +12,20 @@ export function useSheetSize(): { beside: boolean; width: number } {
   return { beside, width: beside ? SIDE_SHEET_WIDTH : width };
 }
 
-export const useSheetOpen = (): boolean => usePathname() !== '/';
+export const DETENTS = ['half', 'full'] as const;
+export type Detent = (typeof DETENTS)[number];
+
+const sheetState = proxy<{ movedTo?: Detent }>({});
+
+/** With no detent, the sheet returns to the one that its screen opens at. */
+export function moveSheet(detent?: Detent): void {
+  sheetState.movedTo = detent;
+}
+
+export function useSheetDetent(): Detent | 'closed' {
+  const path = usePathname();
+  const { beside } = useSheetSize();
+  const { movedTo } = useSnapshot(sheetState, { sync: true });
+  if (path === '/') return 'closed';
+  return movedTo ?? (path === '/saved' && !beside ? 'half' : 'full');
+}

@@ -1,5 +1,7 @@
 import { router, type Href } from 'expo-router';
 
+import { moveSheet } from '@/ui/sheet/sheetLayout';
+
 export const closeSheets = (): void => router.dismissTo('/');
 
 export function goBack(): void {
@@ -9,6 +11,8 @@ export function goBack(): void {
 
 let unsavedForms = 0;
 
+export const hasUnsavedForm = (): boolean => unsavedForms > 0;
+
 /** Keeps a form from being closed by `openOverMap`. Returns the way to let go. */
 export function holdUnsavedForm(): () => void {
   unsavedForms++;
@@ -17,6 +21,7 @@ export function holdUnsavedForm(): () => void {
 
 /** Shows a screen as the only one in the sheet, as a tap on the map does, or over an unsaved form. */
 export function openOverMap(href: Href): void {
-  if (unsavedForms === 0 && router.canDismiss()) closeSheets();
+  if (!hasUnsavedForm() && router.canDismiss()) closeSheets();
+  moveSheet();
   router.push(href);
 }

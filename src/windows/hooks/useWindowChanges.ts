@@ -4,14 +4,13 @@ import type { DeparturePlan } from '@marine/core/windows/plan';
 import { useIsFocused } from 'expo-router';
 import { useEffect, useMemo } from 'react';
 
-import { usePainted } from '@/ui/firstPaint';
 import type { Judged } from '@/verdict/hooks/useAssessment';
 import { isConclusive } from '@/windows/planSummary';
 import { noteWindowsSeen, windowsSeenBefore } from '@/windows/seenWindows';
 
 /** How the windows have got worse since the user last saw them, with this boat. */
 export function useWindowChanges(judged: Judged, plan: DeparturePlan): WindowChange[] {
-  const shown = usePainted(useIsFocused());
+  const shown = useIsFocused();
   const conclusive = isConclusive(plan);
 
   useEffect(() => {

@@ -11,7 +11,6 @@ import { useWordedTime } from '@/outlook/components/WordsFollowCursor';
 import { laneMessages } from '@/outlook/locales/laneMessages';
 import { READOUTS, type LaneName } from '@/outlook/readouts';
 import { RichText } from '@/ui/RichText';
-import { OnceSliding } from '@/ui/sheet/OnceSliding';
 import { Text } from '@/ui/Text';
 import { SPACE, type ColorRole } from '@/ui/theme';
 
@@ -64,9 +63,9 @@ export function Lane({ name, source, chart, now, notes, children }: Props) {
       </View>
       <View aria-hidden style={styles.plot}>
         {children}
-        <OnceSliding>
+        <>
           <CursorBand chart={chart} now={now} />
-        </OnceSliding>
+        </>
       </View>
       {down && (
         <Text color="yellowInk">

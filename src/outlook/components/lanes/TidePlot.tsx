@@ -8,7 +8,6 @@ import type { Chart } from '@/outlook/chart';
 import { ChartLabel, spreadLabels } from '@/outlook/components/lanes/ChartLabel';
 import { Plot } from '@/outlook/components/lanes/Plot';
 import { laneMessages } from '@/outlook/locales/laneMessages';
-import { OnceSliding } from '@/ui/sheet/OnceSliding';
 import { Text } from '@/ui/Text';
 import { useColors } from '@/ui/theme';
 
@@ -62,7 +61,7 @@ export function TidePlot({ chart }: { chart: Chart }) {
           {format.list(turns.map(({ label }) => label))}
         </Text>
       ) : (
-        <OnceSliding>
+        <>
           {turns.map(({ left, top, label }, index) => (
             <ChartLabel
               key={left}
@@ -72,7 +71,7 @@ export function TidePlot({ chart }: { chart: Chart }) {
               text={label}
             />
           ))}
-        </OnceSliding>
+        </>
       )}
     </>
   );

@@ -11,7 +11,6 @@ import {
 import { LimitedLine, LimitLabel } from '@/outlook/components/lanes/LimitedLine';
 import { Plot } from '@/outlook/components/lanes/Plot';
 import { laneMessages } from '@/outlook/locales/laneMessages';
-import { OnceSliding } from '@/ui/sheet/OnceSliding';
 import { useColors } from '@/ui/theme';
 
 const HEIGHT = 38;
@@ -42,7 +41,7 @@ export function WavesPlot({ chart }: { chart: Chart }) {
         />
       </Plot>
       {boat && (
-        <OnceSliding>
+        <>
           <LimitLabel
             chart={chart}
             limitY={y(boat.maxWaveM)}
@@ -51,7 +50,7 @@ export function WavesPlot({ chart }: { chart: Chart }) {
               limit: format.amount('height', boat.maxWaveM),
             })}
           />
-        </OnceSliding>
+        </>
       )}
     </>
   );

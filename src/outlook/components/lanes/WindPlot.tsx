@@ -5,7 +5,6 @@ import { LimitedLine, LimitLabel } from '@/outlook/components/lanes/LimitedLine'
 import { Plot } from '@/outlook/components/lanes/Plot';
 import { WindArrows } from '@/outlook/components/lanes/WindArrows';
 import { laneMessages } from '@/outlook/locales/laneMessages';
-import { OnceSliding } from '@/ui/sheet/OnceSliding';
 import { useColors } from '@/ui/theme';
 
 const HEIGHT = 58;
@@ -54,7 +53,7 @@ export function WindPlot({ chart }: { chart: Chart }) {
         />
       </Plot>
       {boat && (
-        <OnceSliding>
+        <>
           <LimitLabel
             chart={chart}
             limitY={y(boat.maxWindKn)}
@@ -67,7 +66,7 @@ export function WindPlot({ chart }: { chart: Chart }) {
             side="right"
             text={t('gustLimit', { limit: format.figure('wind', boat.maxGustKn) })}
           />
-        </OnceSliding>
+        </>
       )}
       <WindArrows chart={chart} />
     </>

@@ -5,7 +5,6 @@ import type { Chart } from '@/outlook/chart';
 import { ChartLabel } from '@/outlook/components/lanes/ChartLabel';
 import { pillCentre } from '@/outlook/components/timeline/CursorPill';
 import { Follower } from '@/outlook/components/timeline/Follower';
-import { useSlidingIn } from '@/ui/sheet/SheetFrame';
 
 const LABELS_HEIGHT = 24;
 const LEAST_GAP = 42;
@@ -16,9 +15,7 @@ const STEPS_H = [4, 6];
 export function HourLabels({ chart, now }: { chart: Chart; now: number }) {
   const { day, x, width, textScale, format } = chart;
   const step = STEPS_H.find((hours) => (hours * width) / 24 >= LEAST_GAP * textScale) ?? 12;
-  const ticks = useSlidingIn()
-    ? []
-    : day.hours.slice(1).filter(({ time }) => pacificClock(time).hour % step === 0);
+  const ticks = day.hours.slice(1).filter(({ time }) => pacificClock(time).hour % step === 0);
   const clearOfPill = (tick: number) => (time: number) => ({
     opacity: Math.abs(x(tick) - pillCentre(chart, time)) < LEAST_GAP_TO_PILL * textScale ? 0 : 1,
   });

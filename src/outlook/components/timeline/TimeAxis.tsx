@@ -2,13 +2,11 @@ import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import type { Chart } from '@/outlook/chart';
-import { AfterFirstPaint } from '@/outlook/components/AfterFirstPaint';
 import { CursorBand } from '@/outlook/components/timeline/CursorBand';
 import { CursorPill } from '@/outlook/components/timeline/CursorPill';
 import { HourLabels } from '@/outlook/components/timeline/HourLabels';
 import { HourTargets } from '@/outlook/components/timeline/HourTargets';
 import type { CursorControls } from '@/outlook/hooks/useCursorControls';
-import { OnceSliding } from '@/ui/sheet/OnceSliding';
 import { VerdictStrip } from '@/verdict/components/VerdictStrip';
 
 type Props = { chart: Chart; now: number; controls: CursorControls };
@@ -22,17 +20,17 @@ export const TimeAxis = memo(function TimeAxis({ chart, now, controls }: Props) 
       {day.boat && (
         <View style={styles.anchor}>
           <VerdictStrip hours={day.hours} />
-          <OnceSliding>
+          <>
             <CursorBand chart={chart} now={now} />
-          </OnceSliding>
+          </>
         </View>
       )}
-      <OnceSliding>
+      <>
         <CursorPill chart={chart} now={now} onStep={controls.step} />
-      </OnceSliding>
-      <AfterFirstPaint>
+      </>
+      <>
         <HourTargets chart={chart} onPick={controls.moveTo} />
-      </AfterFirstPaint>
+      </>
     </View>
   );
 });

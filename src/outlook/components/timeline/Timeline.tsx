@@ -3,7 +3,6 @@ import { startOfPacificDay } from '@marine/core/time';
 import { memo, useCallback } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { AfterFirstPaint } from '@/outlook/components/AfterFirstPaint';
 import { Lanes } from '@/outlook/components/lanes/Lanes';
 import { ChartKey } from '@/outlook/components/timeline/ChartKey';
 import { DayTabs } from '@/outlook/components/timeline/DayTabs';
@@ -39,9 +38,9 @@ export const Timeline = memo(function Timeline({ judged, windows }: Props) {
         <TimeAxis chart={chart} now={now} controls={controls} />
         <Lanes chart={chart} now={now} />
       </Scrubber>
-      <AfterFirstPaint>
+      <>
         <ChartKey chart={chart} />
-      </AfterFirstPaint>
+      </>
     </Card>
   );
 });

@@ -1,0 +1,113 @@
+import { savedRecords } from '../packages/core/tests/support/savedRecords';
+import { expect, expectAccessible, test } from './support/fixtures';
+
+const [FULL, HALF] = [12, 422];
+const FRESH = { preferences: { setupDone: false, safetyAcknowledged: false } };
+
+const saved = (...ids) => ({ 'saved-spots': { records: savedRecords(ids) } });
+const button = (page, name) => page.getByRole('button', { name, exact: true });
+const heading = (page, name) => page.getByRole('heading', { name, exact: true });
+const expectSheetAt = (page, top) =>
+  expect.poll(async () => (await page.locator('main').boundingBox()).y).toBe(top);
+
+/** Drags the title, and stops before letting go, so that it is not a fling. */
+async function pullSheet(page, points) {
+  const title = page.getByRole('heading').first();
+  await title.hover();
+  const { x, y } = await title.boundingBox();
+  await page.mouse.move(x + 5, y + 5);
+  await page.mouse.down();
+  await page.mouse.move(x + 5, y + 5 + points, { steps: 10 });
+  await expect.poll(async () => ((await title.boundingBox()).y - y) / points).toBeGreaterThan(0.5);
+  await page.mouse.move(x + 35, y + 5 + points, { steps: 30 });
+  await page.mouse.up();
+}
+
+test('a spot opens full, pulls down to its verdict over a live map, and then away', async ({
+  page,
+  openApp,
+}) => {
+  await openApp('/spot/shelter-cove', { stores: saved('noyo-harbor') });
+  await expectSheetAt(page, FULL);
+  await pullSheet(page, 80);
+  await expectSheetAt(page, FULL);
+
+  await page.getByText(/^For reference only/).scrollIntoViewIfNeeded();
+  await pullSheet(page, 400);
+  await expectSheetAt(page, HALF);
+  await expect(page.getByTestId('verdict')).toBeInViewport({ ratio: 1 });
+  await button(page, 'Shelter Cove, boating').click({ trial: true });
+  await expectAccessible(page);
+
+  await page.getByTestId('spot-switcher').getByRole('button').click();
+  await expect(heading(page, 'Noyo Harbor')).toBeVisible();
+  await expectSheetAt(page, HALF);
+  await page.getByRole('button', { name: /^Noyo Harbor, saved/ }).click();
+  await expectSheetAt(page, FULL);
+
+  await pullSheet(page, 800);
+  await expect(page).toHaveURL('/');
+  await expect(page.locator('main')).not.toBeInViewport();
+});
+
+test('saved spots open at half height, and the grabber raises them', async ({ page, openApp }) => {
+  await openApp('/menu', { stores: saved('noyo-harbor') });
+  await button(page, 'Saved Spots').click();
+  await expectSheetAt(page, HALF);
+  await button(page, 'Raise the sheet').press('Enter');
+  await expectSheetAt(page, FULL);
+  await page.reload();
+  await expectSheetAt(page, HALF);
+  await page.setViewportSize({ width: 844, height: 390 });
+  await expectSheetAt(page, FULL);
+  await button(page, 'Close').click();
+  await page.setViewportSize({ width: 390, height: 844 });
+  await expectSheetAt(page, 844);
+});
+
+test('a form that is pulled away comes back to ask', async ({ page, openApp }) => {
+  await openApp('/boats/edit');
+  await page.getByRole('textbox', { name: 'Name' }).fill('Petrel');
+  await pullSheet(page, 800);
+  await button(page, 'Keep editing').click();
+  await expectSheetAt(page, FULL);
+  await expect(page.getByRole('textbox', { name: 'Name' })).toHaveValue('Petrel');
+  await pullSheet(page, 800);
+  await button(page, 'Discard').click();
+  await expect(page.locator('main')).not.toBeInViewport();
+});
+
+test('on a small phone a double tap takes one step of setup, and safety is in sight', async ({
+  page,
+  openApp,
+}) => {
+  await page.setViewportSize({ width: 375, height: 667 });
+  await openApp('/', FRESH);
+  for (const [label, next] of [
+    ['Continue', 'Your location'],
+    ['Continue', 'Safety notice'],
+    ['I understand', 'Your boat'],
+  ]) {
+    await expect(button(page, label)).toBeInViewport({ ratio: 1 });
+    await button(page, label).dblclick();
+    await expect(heading(page, next)).toBeVisible();
+  }
+});
+
+test('a double tap neither answers nor dismisses the question that it raises', async ({
+  page,
+  openApp,
+}) => {
+  await openApp('/boats/edit');
+  await page.getByRole('textbox', { name: 'Name' }).fill('Petrel');
+  await button(page, 'Close').dblclick();
+  await button(page, 'Keep editing').click();
+  await expect(page).toHaveURL('/boats/edit');
+});
+
+test('an open screen follows the system into the dark', async ({ page, openApp }) => {
+  await openApp('/menu');
+  await expect(heading(page, 'Menu')).toHaveCSS('color', 'rgb(14, 23, 38)');
+  await page.emulateMedia({ colorScheme: 'dark' });
+  await expect(heading(page, 'Menu')).toHaveCSS('color', 'rgb(242, 245, 250)');
+});
