@@ -4,6 +4,7 @@ import { isIPv6, type AddressInfo } from 'node:net';
 import { fileURLToPath } from 'node:url';
 
 import { getRequestListener } from '@hono/node-server';
+import { SERVER_TIME_HEADER } from '@marine/core/shapes/answers';
 import type { Hono } from 'hono';
 import pTimeout from 'p-timeout';
 import type { Logger } from 'pino';
@@ -35,7 +36,7 @@ const COMMON_HEADERS = new Map([
   ['X-Content-Type-Options', 'nosniff'],
   // There are no cookies, so another origin gets only what it could ask for by itself.
   ['Access-Control-Allow-Origin', '*'],
-  ['Access-Control-Expose-Headers', 'ETag, Retry-After'],
+  ['Access-Control-Expose-Headers', `ETag, Retry-After, ${SERVER_TIME_HEADER}`],
 ]);
 
 export async function startServer(options: ServerOptions): Promise<RunningServer> {

@@ -1,10 +1,11 @@
 import { parseArgs } from 'node:util';
 
 import { SCENARIOS, type ScenarioName } from './climate/scenarios';
-import { FAULTS, PROVIDER_NAMES } from './exchange';
+import { FAULTS, LATE_FAULTS, PROVIDER_NAMES } from './exchange';
 
 export const DEMO_PORT = '3001';
 const DEFAULT_FAULT = '500';
+const FAULT_NAMES = [...FAULTS, ...LATE_FAULTS];
 const SCENARIO_NAMES = Object.keys(SCENARIOS) as ScenarioName[];
 
 export const DEMO_HELP = `Runs the app on sample data from local stand-in providers, with no network.
@@ -14,7 +15,7 @@ Usage: npm run demo -- [--scenario NAME] [--fail PROVIDER[:FAULT]]...
   --scenario NAME           ${SCENARIO_NAMES.join(', ')} (default typical)
   --fail PROVIDER[:FAULT]   Makes a provider fail; may be repeated
       PROVIDER              ${PROVIDER_NAMES.join(', ')}
-      FAULT                 ${FAULTS.join(', ')} (default ${DEFAULT_FAULT})
+      FAULT                 ${FAULT_NAMES.join(', ')} (default ${DEFAULT_FAULT})
   -h, --help                Shows this text
 
 Settings: PORT (default ${DEMO_PORT}), HOST, LOG_LEVEL. All others are ignored.`;
@@ -43,7 +44,7 @@ export function readDemoOptions(args: string[]) {
         const [provider = '', fault = DEFAULT_FAULT] = failure.split(':');
         return {
           provider: oneOf(PROVIDER_NAMES, 'provider', provider),
-          fault: oneOf(FAULTS, 'fault', fault),
+          fault: oneOf(FAULT_NAMES, 'fault', fault),
         };
       }),
   };

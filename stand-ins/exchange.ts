@@ -15,7 +15,9 @@ export type ProviderEnv = Record<(typeof ORIGIN_SETTINGS)[ProviderName], string>
 export const PROVIDER_NAMES = Object.keys(ORIGIN_SETTINGS) as ProviderName[];
 
 export const FAULTS = ['hang', '429', '500', 'cut-off', 'html', 'error-200', 'nulls'] as const;
-export type Fault = (typeof FAULTS)[number];
+/** These still give a good answer: after 7 s, or from model runs that are four days old. */
+export const LATE_FAULTS = ['slow', 'stalled'] as const;
+export type Fault = (typeof FAULTS | typeof LATE_FAULTS)[number];
 
 export type Incoming = { url: URL; headers: IncomingHttpHeaders };
 

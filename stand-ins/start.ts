@@ -1,3 +1,5 @@
+import { setTimeout as pause } from 'node:timers/promises';
+
 import type { ScenarioName } from './climate/scenarios';
 import { answerAsCoops } from './coops';
 import {
@@ -35,10 +37,20 @@ export type StandIns = {
   close(): Promise<void>;
 };
 
-/** These three faults look the same at every provider; the rest are each provider's own. */
+type Options = {
+  scenario?: ScenarioName;
+  now?: () => number;
+  /** How long Open-Meteo takes over each request, which it serves one at a time. */
+  serviceMs?: number;
+};
+
+const SLOW_MS = 7000;
+
+/** These four faults look the same at every provider; the rest are each provider's own. */
 async function deliver(respond: Responder, asked: Asked): Promise<Reply> {
   if (asked.fault === 'hang') return new Promise(() => {});
   if (asked.fault === 'html') return htmlReply(200, 'Down for maintenance');
+  if (asked.fault === 'slow') await pause(SLOW_MS);
   const reply = await respond(asked);
   return asked.fault === 'cut-off' ? { ...reply, cutOff: true } : reply;
 }
@@ -46,8 +58,9 @@ async function deliver(respond: Responder, asked: Asked): Promise<Reply> {
 export async function startStandIns({
   scenario = 'typical',
   now = Date.now,
-}: { scenario?: ScenarioName; now?: () => number } = {}): Promise<StandIns> {
-  const withinAllowance = createAllowance();
+  serviceMs,
+}: Options = {}): Promise<StandIns> {
+  const withinAllowance = createAllowance(serviceMs);
   const responders: Record<ProviderName, Responder> = {
     weather: withinAllowance((asked) => answerAsOpenMeteo(WEATHER_API, asked)),
     marine: withinAllowance((asked) => answerAsOpenMeteo(MARINE_API, asked)),

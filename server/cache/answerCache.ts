@@ -12,7 +12,7 @@ export type Draft<Body = object> = {
   build: () => Body;
 };
 
-export type Encoded = {
+type Encoded = {
   etag: string;
   bytes: Uint8Array<ArrayBuffer>;
   headers: Record<string, string>;
@@ -81,8 +81,9 @@ export function createAnswerEncoder(): (c: Context, draft: Draft) => Encoded | P
 }
 
 /** The answer, or a 304 when the caller has it. */
-export function sendAnswer(c: Context, { etag, bytes, headers }: Encoded): Response {
+export function sendAnswer(c: Context, answer: Encoded, extra?: Record<string, string>): Response {
+  const { etag, bytes, headers } = answer;
   return c.req.header('If-None-Match')?.includes(etag.slice('W/'.length))
-    ? new Response(null, { status: 304, headers: validators(etag) })
-    : new Response(bytes, { headers: { ...headers } });
+    ? new Response(null, { status: 304, headers: { ...validators(etag), ...extra } })
+    : new Response(bytes, { headers: { ...headers, ...extra } });
 }

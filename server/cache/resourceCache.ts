@@ -3,8 +3,8 @@ import { LRUCache } from 'lru-cache';
 import pTimeout from 'p-timeout';
 import type { Logger } from 'pino';
 
-import { ProviderError, toProviderError } from '../providers/providerError';
-import type { CopyStore } from './copyStore';
+import { AllowanceError, ProviderError, toProviderError } from '../providers/providerError';
+import { CLOCK_SLACK_MS, type CopyStore } from './copyStore';
 
 /** Something read from a provider, which any number of spots may share. */
 type Resource<Value> = {
@@ -25,35 +25,30 @@ export type Reading<Value> = {
   lastAttemptAt: number;
   /** Why the last attempt failed. */
   error?: ProviderError;
+  /** More is to come, so it is worth asking again after `ms`. */
+  waiting?: { on: 'reading' | 'allowance'; ms: number };
 };
 
 export type ResourceCache = <Value>(resource: Resource<Value>) => Promise<Reading<Value>>;
 
 type Entry = Reading<unknown> & { failures: number; jsonLength: number };
 
-/** The app gives up at 15 s. */
-const LONGEST_WAIT_MS = 7000;
+/** A read that takes longer goes on behind the answer. */
+const LONGEST_WAIT_MS = 6000;
 /** With a recent copy in hand, or a provider that has just failed. */
 const SHORT_WAIT_MS = 1000;
+const STILL_READING = { on: 'reading', ms: 2000 } as const;
 const JUST_FAILED_MS = 2 * MINUTE_MS;
-/** How far apart the clocks of two instances may be. */
-const CLOCK_SLACK_MS = MINUTE_MS;
 const FIRST_PAUSE_MS = 15_000;
 const LONGEST_PAUSE_MS = 15 * MINUTE_MS;
 /** Counted as JSON. About twice what every bundled spot needs. */
-const MAX_CACHED_BYTES = 12_000_000;
+const MAX_CACHED_BYTES = 16_000_000;
 const ENTRY_OVERHEAD_BYTES = 2000;
 
-type CacheOptions = {
-  store: CopyStore;
-  now: () => number;
-  log: Logger;
-  /** Called after each attempt to refresh, good or bad. */
-  onAttempt?: () => void;
-};
+type CacheOptions = { store: CopyStore; now: () => number; log: Logger };
 
 /** Memory, then the store, then the provider: one request however many callers ask at once. */
-export function createResourceCache({ store, now, log, onAttempt }: CacheOptions): ResourceCache {
+export function createResourceCache({ store, now, log }: CacheOptions): ResourceCache {
   const entries = new LRUCache<string, Entry>({
     maxSize: MAX_CACHED_BYTES,
     sizeCalculation: (entry) => ENTRY_OVERHEAD_BYTES + entry.jsonLength,
@@ -71,14 +66,15 @@ export function createResourceCache({ store, now, log, onAttempt }: CacheOptions
   const isOverdue = ({ overdueAfterMs }: Resource<unknown>, entry?: Entry) =>
     !entry?.copy || since(entry.copy.fetchedAt) >= overdueAfterMs;
 
+  function pauseAfter({ error, failures, lastAttemptAt }: Entry): number {
+    if (!error) return Infinity;
+    if (error instanceof AllowanceError) return error.renewedAt - lastAttemptAt;
+    return Math.min(FIRST_PAUSE_MS * 2 ** Math.max(0, failures - 1), LONGEST_PAUSE_MS);
+  }
+
   function isDue(resource: Resource<unknown>, entry: Entry): boolean {
     const { refreshAfterMs, hasSpare } = resource;
-    const backOff = FIRST_PAUSE_MS * 2 ** Math.max(0, entry.failures - 1);
-    const pause = Math.min(
-      entry.error ? Math.min(backOff, LONGEST_PAUSE_MS) : Infinity,
-      refreshAfterMs,
-    );
-    if (since(entry.lastAttemptAt) < pause) return false;
+    if (since(entry.lastAttemptAt) < Math.min(pauseAfter(entry), refreshAfterMs)) return false;
     return isOverdue(resource, entry) || (hasSpare?.() ?? true);
   }
 
@@ -112,7 +108,8 @@ export function createResourceCache({ store, now, log, onAttempt }: CacheOptions
     } catch (thrown) {
       const error = toProviderError(thrown);
       const wasSent = error.kind !== 'held-back';
-      if (wasSent) log.warn({ detail: error.detail }, `Could not read ${name}: ${error.message}`);
+      const level = wasSent && error.kind !== 'absent' ? 'warn' : 'debug';
+      log[level]({ detail: error.detail }, `Could not read ${name}: ${error.message}`);
       const failures = (known?.failures ?? 0) + Number(wasSent);
       const entry = { jsonLength: 0, ...known, lastAttemptAt: now(), error, failures };
       // Otherwise a flood of new custom spots would push out good copies.
@@ -126,16 +123,14 @@ export function createResourceCache({ store, now, log, onAttempt }: CacheOptions
     let flight = flights.get(key);
     if (!flight) {
       const startedAt = now();
-      const result = refresh(resource, startedAt).finally(() => {
-        flights.delete(key);
-        onAttempt?.();
-      });
+      const result = refresh(resource, startedAt).finally(() => flights.delete(key));
       flights.set(key, (flight = { startedAt, result }));
     }
     const { startedAt, result } = flight;
     const justFailed = entry?.error && since(entry.lastAttemptAt) < JUST_FAILED_MS;
     if (entry?.copy && (justFailed || !isOverdue(resource, entry))) {
-      return pTimeout(result, { milliseconds: SHORT_WAIT_MS, fallback: () => entry });
+      const fallback = () => ({ ...entry, waiting: STILL_READING });
+      return pTimeout(result, { milliseconds: SHORT_WAIT_MS, fallback });
     }
     return pTimeout(result, {
       milliseconds: LONGEST_WAIT_MS,
@@ -145,6 +140,7 @@ export function createResourceCache({ store, now, log, onAttempt }: CacheOptions
         ...recall(key),
         lastAttemptAt: startedAt,
         error: new ProviderError('it did not answer in time', 'timeout'),
+        waiting: STILL_READING,
       }),
     });
   }
@@ -152,6 +148,7 @@ export function createResourceCache({ store, now, log, onAttempt }: CacheOptions
   return async <Value>(resource: Resource<Value>) => {
     const entry = recall(resource.key);
     const current = entry && !isDue(resource, entry) ? entry : await awaitRefresh(resource, entry);
-    return current as Reading<Value>;
+    const ms = current.error instanceof AllowanceError ? current.error.renewedAt - now() : 0;
+    return (ms > 0 ? { ...current, waiting: { on: 'allowance', ms } } : current) as Reading<Value>;
   };
 }

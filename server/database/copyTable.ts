@@ -1,6 +1,6 @@
 import { DAY_MS } from '@marine/core/time';
 
-import type { CopyStore } from '../cache/copyStore';
+import { CLOCK_SLACK_MS, type CopyStore } from '../cache/copyStore';
 import type { Database } from './schema';
 
 /** Every bundled spot needs about a quarter of these rows. */
@@ -48,11 +48,15 @@ export function createCopyTable(
         .insertInto('provider_copies')
         .values({ key, ...copy })
         .onConflict((conflict) =>
-          // A slower instance must not put an older copy back.
+          // A slower instance must not put an older copy back. One from before the clock was set back goes.
           conflict
             .column('key')
             .doUpdateSet(copy)
-            .where('provider_copies.fetched_at', '<=', fetchedAt),
+            .where((row) =>
+              row.not(
+                row.between('provider_copies.fetched_at', fetchedAt + 1, now() + CLOCK_SLACK_MS),
+              ),
+            ),
         )
         .execute();
     },

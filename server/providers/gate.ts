@@ -1,10 +1,15 @@
 import { MINUTE_MS } from '@marine/core/time';
 import PQueue from 'p-queue';
 
-import { hasStatus, ProviderError, type StatusError, toProviderError } from './providerError';
+import { PROVIDER_TIMEOUT_MS } from './http';
+import {
+  AllowanceError,
+  hasStatus,
+  ProviderError,
+  type StatusError,
+  toProviderError,
+} from './providerError';
 
-/** By now the caller has had an answer without it. */
-const MAX_QUEUE_WAIT_MS = 7000;
 /** This many different resources failing in a row mean that the provider itself is down. */
 const FAILURES_FOR_OUTAGE = 3;
 const OUTAGE_PAUSE_MS = 30_000;
@@ -19,8 +24,8 @@ type GateOptions = {
 
 type Ticket = {
   key: string;
-  /** Chosen by a caller, so it waits behind the rest and its failure says nothing of the provider. */
-  custom?: boolean;
+  /** The request itself may be at fault, so only a timeout says anything of the provider. */
+  doubtful?: boolean;
 };
 
 export type Gate = <Value>(ticket: Ticket, job: () => Promise<Value>) => Promise<Value>;
@@ -33,24 +38,40 @@ export function createGate({ concurrency, now, resumeAt = afterRetryHeader }: Ga
   const queue = new PQueue({ concurrency });
   const failing = new Set<string>();
   let outagePauses = 0;
-  let pausedUntil = 0;
+  let pause: { from: number; until: number; reason: ProviderError } | undefined;
 
-  function refuseWhilePaused(): void {
-    if (now() < pausedUntil) {
-      throw new ProviderError(
-        'it is failing or limiting requests, so they are paused',
-        'held-back',
-      );
-    }
+  function currentPause() {
+    // A clock that is set back ends the pause, which it would otherwise stretch.
+    if (pause && (now() < pause.from || now() >= pause.until)) pause = undefined;
+    return pause;
   }
 
-  function noteFailure({ key, custom }: Ticket, error: ProviderError): void {
+  function refuseWhilePaused(): void {
+    const reason = currentPause()?.reason;
+    if (reason) throw reason;
+  }
+
+  function noteWorking(): void {
+    failing.clear();
+    outagePauses = 0;
+  }
+
+  /** Gives the error as the caller should see it. */
+  function noteFailure({ key, doubtful }: Ticket, error: ProviderError): ProviderError {
     if (hasStatus(error, 429)) {
-      pausedUntil = Math.max(pausedUntil, resumeAt(error, now()));
-    } else if (!custom && error.kind !== 'held-back' && now() >= pausedUntil) {
-      if (failing.add(key).size < FAILURES_FOR_OUTAGE) return;
-      pausedUntil = now() + Math.min(OUTAGE_PAUSE_MS * 2 ** outagePauses++, MAX_PAUSE_MS);
+      const until = Math.max(currentPause()?.until ?? 0, resumeAt(error, now()));
+      pause = { from: now(), until, reason: new AllowanceError('its allowance', until) };
+      return new AllowanceError('its allowance', until, error);
     }
+    const isProvidersFault = error.kind === 'timeout' || (error.kind === 'failed' && !doubtful);
+    if (error.kind === 'absent') noteWorking();
+    else if (isProvidersFault && !currentPause()) {
+      if (failing.add(key).size < FAILURES_FOR_OUTAGE) return error;
+      const until = now() + Math.min(OUTAGE_PAUSE_MS * 2 ** outagePauses++, MAX_PAUSE_MS);
+      const reason = new ProviderError('it is failing, so requests are paused', 'held-back');
+      pause = { from: now(), until, reason };
+    }
+    return error;
   }
 
   return async (ticket, job) => {
@@ -58,19 +79,17 @@ export function createGate({ concurrency, now, resumeAt = afterRetryHeader }: Ga
     const queuedAt = performance.now();
     const run = async () => {
       refuseWhilePaused();
-      if (performance.now() - queuedAt > MAX_QUEUE_WAIT_MS) {
+      if (performance.now() - queuedAt > PROVIDER_TIMEOUT_MS) {
         throw new ProviderError('too many requests are waiting for it', 'held-back');
       }
       try {
         const value = await job();
-        failing.clear();
-        outagePauses = 0;
+        noteWorking();
         return value;
       } catch (error) {
-        noteFailure(ticket, toProviderError(error));
-        throw error;
+        throw noteFailure(ticket, toProviderError(error));
       }
     };
-    return queue.add(run, { priority: ticket.custom ? 0 : 1, throwOnTimeout: true });
+    return queue.add(run, { throwOnTimeout: true });
   };
 }

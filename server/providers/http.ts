@@ -1,11 +1,34 @@
+import { setDefaultAutoSelectFamilyAttemptTimeout } from 'node:net';
+import { unescape } from 'node:querystring';
+
 import ky, { HTTPError } from 'ky';
 
 import { briefly, ProviderError, StatusError } from './providerError';
 
 export const APP_NAME = 'marine-weather';
 
-/** For the whole exchange, body and retry included. */
-const TIMEOUT_MS = 6000;
+/** For the whole exchange, body and retry included. Callers are answered sooner, and ask again. */
+export const PROVIDER_TIMEOUT_MS = 15_000;
+/** Once unpacked. The largest real answers, a batch of forecasts or a buoy's file, are near 1 MB. */
+const MAX_ANSWER_MB = 16;
+
+// Node gives each of a host's addresses 250 ms, so a slower handshake fails where IPv6 has no route.
+setDefaultAutoSelectFamilyAttemptTimeout(2500);
+
+/** Fetch refuses an address that holds a password, and quotes it, so that goes in a header. */
+export function splitCredentials(address: string) {
+  const url = new URL(address);
+  const credentials = Buffer.from(unescape(`${url.username}:${url.password}`)).toString('base64');
+  const Authorization = url.username || url.password ? `Basic ${credentials}` : undefined;
+  url.username = url.password = '';
+  return { url, Authorization };
+}
+
+function refuseOversized({ transferredBytes }: { transferredBytes: number }): void {
+  if (transferredBytes > MAX_ANSWER_MB * 1e6) {
+    throw new ProviderError(`its answer is over ${MAX_ANSWER_MB} MB`);
+  }
+}
 
 type Request = {
   query?: Record<string, string | number>;
@@ -14,30 +37,30 @@ type Request = {
 };
 
 export async function fetchText(
-  url: string,
+  address: string,
   { query, headers, retries = 1 }: Request = {},
 ): Promise<string> {
-  const signal = AbortSignal.timeout(TIMEOUT_MS);
+  const { url, Authorization } = splitCredentials(address);
+  const signal = AbortSignal.timeout(PROVIDER_TIMEOUT_MS);
   try {
-    return await ky(url, {
+    const response = await ky(url, {
       searchParams: query,
-      headers: { 'User-Agent': APP_NAME, ...headers },
+      headers: { 'User-Agent': APP_NAME, Authorization, ...headers },
       retry: { limit: retries, statusCodes: [500, 502, 503, 504], afterStatusCodes: [] },
+      // A refusal's body gives its reason, and only a response that is returned has its size watched.
+      throwHttpErrors: (status) => status >= 500,
+      onDownloadProgress: refuseOversized,
       timeout: false,
       signal,
-    }).text();
-  } catch (cause) {
-    if (cause instanceof HTTPError) {
-      const { response } = cause;
-      const body = briefly(await response.text().catch(() => ''));
-      throw new StatusError(response.status, body, response.headers.get('Retry-After'));
-    }
-    throw signal.aborted
-      ? new ProviderError('it did not answer in time', 'timeout')
-      : new ProviderError(
-          'the connection failed',
-          'failed',
-          briefly((cause as Error).cause ?? cause),
-        );
+    });
+    const text = await response.text();
+    if (response.ok) return text;
+    throw new StatusError(response.status, briefly(text), response.headers.get('Retry-After'));
+  } catch (error) {
+    if (error instanceof ProviderError) throw error;
+    if (error instanceof HTTPError) throw new StatusError(error.response.status, '', null);
+    if (signal.aborted) throw new ProviderError('it did not answer in time', 'timeout');
+    const detail = briefly((error as Error).cause ?? error);
+    throw new ProviderError('the connection failed', 'failed', detail);
   }
 }

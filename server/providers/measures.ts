@@ -33,11 +33,14 @@ export const MEASURES = {
   },
   heightM: { units: { m: same, ft: feetToM }, range: [0, 35], round: roundUp },
   periodS: { units: { s: same, sec: same }, range: [0, 40], round: roundDown },
-  distanceKm: {
+  visibilityKm: {
     units: { m: (value) => value / 1000, ft: (value) => feetToM(value) / 1000 },
-    range: [0, 1000],
-    round: roundDown,
+    // Smoothing between a model's steps can overshoot dense fog to a little below zero.
+    range: [-1, 1000],
+    round: (value) => roundDown(Math.max(0, value)),
   },
+  rainMm: { units: { mm: same, inch: (value) => value * 25.4 }, range: [0, 400], round: roundUp },
+  weatherCode: { units: { 'wmo code': same }, range: [0, 99], round: Math.round },
   bearingDeg: { units: { '°': same }, range: [0, 360], round: Math.round },
   percent: { units: { '%': same }, range: [0, 100], round: roundNearest },
   tempC: {

@@ -28,8 +28,8 @@ const LINES_READ = 100;
 /** A row dated further ahead than clocks can differ would pass for fresh, and hide the true ones. */
 const CLOCK_SLACK_MS = 15 * MINUTE_MS;
 
-/** The station still writes rows, but none of the sensors that we read is working. */
-export class DeadSensorsError extends ProviderError {}
+/** The station has no file, as when its buoy has been taken out of the water. */
+export class NoFileError extends ProviderError {}
 
 /** The newest value of each quantity in a `realtime2` file, each with its own time. */
 export function parseBuoyFile(text: string, now: number): BuoyReading {
@@ -70,7 +70,8 @@ export function parseBuoyFile(text: string, now: number): BuoyReading {
     readingsOf(quantity, LOOK_BACK_MS).slice(0, 1),
   );
   if (found.length === 0) {
-    throw new (rows.length > 0 ? DeadSensorsError : ProviderError)('its file holds no readings');
+    // A station goes on writing rows when none of the sensors that we read is working.
+    throw new ProviderError('its file holds no readings', rows.length > 0 ? 'absent' : 'failed');
   }
 
   return {
@@ -84,19 +85,10 @@ export function parseBuoyFile(text: string, now: number): BuoyReading {
   };
 }
 
-/** Null for a station with no file, as when its buoy has been taken out of the water. */
-export async function fetchBuoy(
-  origin: string,
-  stationId: string,
-  now: number,
-): Promise<BuoyReading | null> {
+export async function fetchBuoy(origin: string, id: string, now: number): Promise<BuoyReading> {
   try {
-    return parseBuoyFile(
-      await fetchText(`${origin}/data/realtime2/${stationId.toUpperCase()}.txt`),
-      now,
-    );
+    return parseBuoyFile(await fetchText(`${origin}/data/realtime2/${id.toUpperCase()}.txt`), now);
   } catch (error) {
-    if (hasStatus(error, 404)) return null;
-    throw error;
+    throw hasStatus(error, 404) ? new NoFileError(error.message, 'absent') : error;
   }
 }

@@ -1,5 +1,8 @@
-/** `held-back` means that nothing was sent: the provider is paused, busy or out of allowance. */
-type FailureKind = 'timeout' | 'failed' | 'held-back';
+/**
+ * `held-back`: nothing was sent, since the provider is paused, busy or out of allowance.
+ * `absent`: the provider works, and has nothing for this station or model.
+ */
+type FailureKind = 'timeout' | 'failed' | 'held-back' | 'absent';
 
 const DETAIL_LENGTH = 500;
 
@@ -25,6 +28,18 @@ export class StatusError extends ProviderError {
     readonly retryAfter: string | null,
   ) {
     super(`it answered with status ${status}`, 'failed', body);
+  }
+}
+
+/** By our own count, or by the provider's 429. */
+export class AllowanceError extends ProviderError {
+  constructor(
+    allowance: string,
+    readonly renewedAt: number,
+    refusal?: StatusError,
+  ) {
+    const detail = refusal && `Status ${refusal.status}: ${refusal.detail}`;
+    super(`${allowance} is used up for now`, refusal ? 'failed' : 'held-back', detail);
   }
 }
 

@@ -20,6 +20,13 @@ onEachDatabase('provider copies', (emptyDatabase) => {
     assert.deepEqual(await store.read('tides'), { value: '"新"', fetchedAt: NOW });
   });
 
+  test('a copy from before the clock was set back gives way to a new one', async (t) => {
+    const store = createCopyTable(await open(t), () => NOW);
+    await store.write('alerts', { value: 'none', fetchedAt: NOW + DAY_MS });
+    await store.write('alerts', { value: 'gale', fetchedAt: NOW });
+    assert.equal((await store.read('alerts')).value, 'gale');
+  });
+
   test('usage adds up exactly, fractions and refunds included, from many at once', async (t) => {
     const store = createCopyTable(await open(t), () => NOW);
     const add = (amount) => store.addUsage('day', amount, NOW + DAY_MS);

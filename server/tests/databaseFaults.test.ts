@@ -9,7 +9,7 @@ import Sqlite from 'better-sqlite3';
 import { pino } from 'pino';
 
 import { savedSpot } from '../../packages/core/tests/support/savedSpots';
-import { guardStore } from '../cache/guardedStore';
+import { guardStore } from '../cache/copyStore';
 import { cleanUp, emptyPostgres, emptySqlite, NEEDS_POSTGRES } from './support/databases';
 import { NOW } from './support/providerBodies';
 import { OUTLOOK_PATHS, standInsForTest } from './support/providers';

@@ -37,18 +37,20 @@ export function createAlertsFeed({ settings, origins, read, now }: FeedContext):
       .join();
     const point = spot.alertZoneIds.map((id) => POINT_IN_RETIRED_ZONE[id]).find(Boolean);
     const key = `${SOURCE_NAMES.alerts}:${zone}:${point ?? ''}`;
-    const { copy, lastAttemptAt, error } = await read({
+    const reading = await read({
       name: SOURCE_NAMES.alerts,
       key,
       load: () => gate({ key }, () => load(zone, point)),
       refreshAfterMs: REFRESH_AFTER_MS,
       overdueAfterMs: OVERDUE_AFTER_MS,
     });
-    const sources = [{ name: SOURCE_NAMES.alerts, copy, lastAttemptAt, error }];
+    const { copy } = reading;
+    const sources = [{ name: SOURCE_NAMES.alerts, ...reading }];
     if (!copy) return { unavailable: sources };
 
     const minute = Math.floor(now() / MINUTE_MS) * MINUTE_MS;
     return {
+      sources,
       version: versionForSpot(spot, sources, minute),
       build: () => ({ ...provenance(sources), alerts: alertsFor(spot, copy.value, minute) }),
     };

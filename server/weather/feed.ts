@@ -18,19 +18,26 @@ export type FeedContext = {
   log: Logger;
 };
 
-export type Source<Value = unknown> = Reading<Value> & { name: string };
+export type Source<Value = unknown> = Reading<Value> &
+  Pick<SourceStatus, 'name' | 'models' | 'notReporting'>;
 
 /** One endpoint's answer for a spot, or the sources that left it with nothing to say. */
 export type Feed<Name extends FeedName> = (
   spot: Spot,
-) => Promise<Draft<Answers[Name]> | { unavailable: Source[] }>;
+) => Promise<(Draft<Answers[Name]> & { sources?: Source[] }) | { unavailable: Source[] }>;
 
-export const statusOf = ({ name, error, copy, lastAttemptAt }: Source): SourceStatus => ({
-  name,
-  ok: !error,
-  fetchedAt: copy ? toIso(copy.fetchedAt) : null,
-  lastAttemptAt: toIso(lastAttemptAt),
-});
+export function statusOf(source: Source): SourceStatus {
+  const { name, error, copy, lastAttemptAt, waiting, models, notReporting } = source;
+  return {
+    name,
+    ok: !error,
+    fetchedAt: copy ? toIso(copy.fetchedAt) : null,
+    lastAttemptAt: toIso(lastAttemptAt),
+    waiting: waiting?.on,
+    models,
+    notReporting,
+  };
+}
 
 /** The fields that every answer has. `madeAt` dates one that no provider's copy is behind. */
 export function provenance(sources: Source[], madeAt?: number) {
@@ -41,8 +48,8 @@ export function provenance(sources: Source[], madeAt?: number) {
 /** Differs whenever a source, or anything else that the answer is made from, does. */
 export function versionOf(sources: Source[], ...inputs: (string | number | undefined)[]): string {
   let version = inputs.join();
-  for (const { copy, lastAttemptAt, error } of sources) {
-    version += ` ${copy?.fetchedAt} ${error ? lastAttemptAt : 'ok'}`;
+  for (const { copy, lastAttemptAt, error, waiting } of sources) {
+    version += ` ${copy?.fetchedAt} ${error ? lastAttemptAt : 'ok'} ${waiting?.on}`;
   }
   return version;
 }

@@ -1,18 +1,28 @@
 import type { Spot } from '@marine/core/shapes/spot';
 import { type HourlyForecast, hourlyForecastSchema } from '@marine/core/shapes/weather';
-import { toIso } from '@marine/core/time';
+import type { Span } from '@marine/core/span';
+import { HOUR_MS, toIso } from '@marine/core/time';
 
-import type { ForecastField, ModelRun } from '../providers/openMeteo/products';
+import type { ModelForecast } from '../providers/openMeteo/products';
 import { shelteredWaveM } from './shelteredWaves';
 
 const EMPTY_ROW = hourlyForecastSchema.parse({ time: toIso(0), model: '' });
 
-function rowAt({ model, times, fields }: ModelRun, index: number): HourlyForecast {
-  const row = { ...EMPTY_ROW, time: toIso(times[index]!), model };
-  for (const [field, series] of Object.entries(fields)) {
-    row[field as ForecastField] = series[index] ?? null;
+/** Joins one model's forecasts, which may have been read at different hours. It skips hours with no value. */
+function modelRows(model: string, forecasts: ModelForecast[], span: Span): HourlyForecast[] {
+  const columns = forecasts.flatMap(({ start, fields }) =>
+    Object.entries(fields).map(([field, series]) => ({ start, field, series })),
+  );
+  const rows: HourlyForecast[] = [];
+  for (let time = span.start; time < span.end; time += HOUR_MS) {
+    let row: Record<string, unknown> | undefined;
+    for (const { start, field, series } of columns) {
+      const value = series[(time - start) / HOUR_MS] ?? null;
+      if (value !== null) (row ??= { ...EMPTY_ROW, time: toIso(time), model })[field] = value;
+    }
+    if (row) rows.push(row as HourlyForecast);
   }
-  return row;
+  return rows;
 }
 
 function withShelteredWaves(row: HourlyForecast, fetchKm: number[]): HourlyForecast {
@@ -21,11 +31,13 @@ function withShelteredWaves(row: HourlyForecast, fetchKm: number[]): HourlyForec
   return { ...row, waveM, windWaveM: waveM };
 }
 
-/** One row per hour and model from `start` on, model by model, which compresses best. */
-export function forecastRows(runs: ModelRun[], spot: Spot, start: number): HourlyForecast[] {
-  const rows = runs.flatMap((run) =>
-    run.times.flatMap((time, index) => (time >= start ? [rowAt(run, index)] : [])),
-  );
+/** One row per hour and model, model by model, which compresses best. */
+export function forecastRows(forecasts: ModelForecast[], spot: Spot, span: Span): HourlyForecast[] {
+  const models = [...new Set(forecasts.map(({ model }) => model))];
+  const rows = models.flatMap((model) => {
+    const own = forecasts.filter((forecast) => forecast.model === model);
+    return modelRows(model, own, span);
+  });
   return spot.water === 'sheltered'
     ? rows.map((row) => withShelteredWaves(row, spot.fetchKm ?? []))
     : rows;

@@ -1,13 +1,13 @@
 import { hash } from 'node:crypto';
 
 import { BUNDLED_SPOTS } from '@marine/core/catalogue/spots';
+import { SERVER_TIME_HEADER } from '@marine/core/shapes/answers';
+import { toIso } from '@marine/core/time';
 import { type Context, Hono } from 'hono';
 import type { Logger } from 'pino';
 
 import { createAnswerEncoder, sendAnswer } from '../cache/answerCache';
-import type { CopyStore } from '../cache/copyStore';
-import { guardStore } from '../cache/guardedStore';
-import { createHotAnswers } from '../cache/hotAnswers';
+import { type CopyStore, guardStore } from '../cache/copyStore';
 import { createResourceCache } from '../cache/resourceCache';
 import { providerOrigins } from '../providers/origins';
 import { createAlertsFeed } from './alertsFeed';
@@ -32,18 +32,24 @@ type WeatherOptions = {
 /** Raise it when the shape of a stored copy changes. */
 const COPY_FORMAT = 1;
 
-function createFeedContext(
-  { settings, store, now, log }: WeatherOptions,
-  onAttempt: () => void,
-): FeedContext {
+function createFeedContext({ settings, store, now, log }: WeatherOptions): FeedContext {
   const origins = providerOrigins(settings);
   // Copies from other origins, such as the demo's, are never read back.
   const scope = hash('sha256', JSON.stringify([COPY_FORMAT, origins])).slice(0, 12);
   const shared = { store: guardStore(store, scope, log), now, log };
-  return { ...shared, settings, origins, read: createResourceCache({ ...shared, onAttempt }) };
+  return { ...shared, settings, origins, read: createResourceCache(shared) };
 }
 
-function refuseUnavailable(c: Context, sources: Source[]): Response {
+/** These change with every request, so they stay out of the body and its ETag. */
+function timingHeaders(sources: Source[], now: number): Record<string, string> {
+  const waitMs = Math.min(...sources.map(({ waiting }) => waiting?.ms ?? Infinity));
+  return {
+    [SERVER_TIME_HEADER]: toIso(now),
+    ...(waitMs < Infinity && { 'Retry-After': String(Math.ceil(waitMs / 1000)) }),
+  };
+}
+
+function refuseUnavailable(c: Context, sources: Source[], now: number): Response {
   const failed = sources.filter(({ error }) => error);
   const timedOut = failed.every(({ error }) => error?.kind === 'timeout');
   const causes = failed.map(({ name, error }) => `Could not read ${name}: ${error?.message}.`);
@@ -51,12 +57,13 @@ function refuseUnavailable(c: Context, sources: Source[]): Response {
   return c.json(
     { error: { code, message: causes.join(' ') }, sources: sources.map(statusOf) },
     timedOut ? 504 : 502,
+    timingHeaders(sources, now),
   );
 }
 
 export function createWeatherRoutes(options: WeatherOptions): Hono {
-  const hot = createHotAnswers(options.now);
-  const context = createFeedContext(options, hot.forget);
+  const { now } = options;
+  const context = createFeedContext(options);
   const feeds = {
     forecast: createForecastFeed(context),
     tides: createTidesFeed(context),
@@ -68,20 +75,12 @@ export function createWeatherRoutes(options: WeatherOptions): Hono {
   const routes = new Hono();
 
   for (const [name, feed] of Object.entries(feeds)) {
-    // Not async, so that a hot answer is sent without waiting a turn.
-    routes.get(`/${name}`, (c): Response | Promise<Response> => {
-      const batch = hot.batch();
-      const request = `${c.req.url} ${c.req.header('Accept-Encoding')}`;
-      const known = batch.get(request);
-      if (known) return sendAnswer(c, known);
-
-      return feed(requestedSpot(c.req.query('spotId'))).then(async (draft) => {
-        if ('unavailable' in draft) return refuseUnavailable(c, draft.unavailable);
-        const build = () => ({ ...draft.build(), sampleData });
-        const answer = await encode(c, { version: draft.version, build });
-        batch.add(request, answer);
-        return sendAnswer(c, answer);
-      });
+    routes.get(`/${name}`, async (c) => {
+      const draft = await feed(requestedSpot(c.req.query('spotId')));
+      if ('unavailable' in draft) return refuseUnavailable(c, draft.unavailable, now());
+      const build = () => ({ ...draft.build(), sampleData });
+      const answer = await encode(c, { version: draft.version, build });
+      return sendAnswer(c, answer, timingHeaders(draft.sources ?? [], now()));
     });
   }
   routes.get('/spots', async (c) =>

@@ -6,6 +6,8 @@ import { SCENARIOS, seaBreeze, type Pattern, type ScenarioName } from './scenari
 
 export type Conditions = ReturnType<typeof conditionsAt>;
 
+export const WMO_CODES = { dry: 1, showers: 80, thunder: 95 };
+
 const CLEAR_AIR_M = 32_000;
 const DENSE_FOG_M = 250;
 const YEAR_DAYS = 365.2425;
@@ -17,16 +19,18 @@ function exposureOf({ lat, lon }: Position): number {
 
 /** The simulated truth. Models forecast it with small errors, and buoys measure it. */
 export function conditionsAt(scenario: ScenarioName, place: Position, time: number) {
-  const hour = ((time + pacificOffsetMin(time) * MINUTE_MS) % DAY_MS) / HOUR_MS;
+  const local = time + pacificOffsetMin(time) * MINUTE_MS;
+  const hour = (local % DAY_MS) / HOUR_MS;
+  const weekday = new Date(local).getUTCDay();
   const day = time / DAY_MS + place.lat / 4;
   const exposure = exposureOf(place);
-  const pattern: Pattern = SCENARIOS[scenario]({ day, hour, exposure });
-  const { swellM, fog, overcast, dissentKn = 0 } = pattern;
+  const pattern: Pattern = SCENARIOS[scenario]({ day, hour, weekday, exposure });
+  const { swellM, fog, overcast, dissentKn = 0, surpriseKn = 0, rainMm = 0 } = pattern;
 
   const windKn = pattern.windKn * (1 + 0.06 * wander(10, (place.lat - place.lon) * 5));
   const windWaveM = 0.0075 * windKn ** 1.6;
   const windWavePeriodS = 1.8 + 3.2 * Math.sqrt(windWaveM);
-  const swellPeriodS = 13 + 2.5 * wander(11, day / 2);
+  const swellPeriodS = pattern.swellPeriodS ?? 13 + 2.5 * wander(11, day / 2);
   const waveM = Math.hypot(swellM, windWaveM);
   const lateSummer = Math.cos((2 * Math.PI * (time / DAY_MS - 235)) / YEAR_DAYS);
   const waterTempC = blend(18, 11, ramp(place.lat, 31, 39)) + (3 - 1.5 * exposure) * lateSummer;
@@ -41,6 +45,13 @@ export function conditionsAt(scenario: ScenarioName, place: Position, time: numb
     windDirDeg:
       (blend(420, 262 + 60 * exposure, ramp(windKn, 3, 9)) + 18 * wander(13, day * 3)) % 360,
     dissentKn,
+    surpriseKn,
+    rainMm,
+    weatherCode: pattern.thunder
+      ? WMO_CODES.thunder
+      : rainMm >= 0.1
+        ? WMO_CODES.showers
+        : WMO_CODES.dry,
     waveM,
     peakPeriodS: swellM > windWaveM ? swellPeriodS : windWavePeriodS,
     meanPeriodS: blend(windWavePeriodS, 0.85 * swellPeriodS, (swellM / waveM) ** 2),

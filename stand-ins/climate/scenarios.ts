@@ -5,6 +5,8 @@ export type Setting = {
   day: number;
   /** On the Pacific clock, with its fraction. */
   hour: number;
+  /** In Pacific time, from 0 for Sunday. */
+  weekday: number;
   /** From 0 in the lee of Point Conception to 1 at the Oregon border. */
   exposure: number;
 };
@@ -19,12 +21,32 @@ export type Pattern = {
   overcast: number;
   /** How much more wind the day's odd model out expects. */
   dissentKn?: number;
+  swellPeriodS?: number;
+  /** In mm an hour. */
+  rainMm?: number;
+  /** Only one of the models foresees it. */
+  thunder?: boolean;
+  /** Wind that the buoys measure and no model expects. */
+  surpriseKn?: number;
 };
 
 /** From 0 overnight to 1 in mid-afternoon. */
 export const seaBreeze = (hour: number): number => ramp(hour, 10.5, 14.5) * ramp(hour, 21, 16.5);
 
-function typical({ day, hour, exposure }: Setting): Pattern {
+const THURSDAY = 4;
+const FRIDAY = 5;
+const SMALL_SWELL = { swellM: 0.26, swellPeriodS: 11.5 };
+/** Under a kayak's wave limit, and well over it once it breaks. */
+const LONG_SWELL = { swellM: 0.6, swellPeriodS: 16 };
+/** By weekday, so that every week has a day to launch from a southern beach and a day not to. */
+const SOUTHERN_SWELLS = [SMALL_SWELL, LONG_SWELL, {}, {}, {}, {}, SMALL_SWELL];
+
+function showers(hour: number): Pick<Pattern, 'rainMm' | 'thunder' | 'overcast'> {
+  const strength = ramp(hour, 9.5, 13.5) * ramp(hour, 19, 14.5);
+  return { rainMm: 4 * strength, thunder: strength > 0.95, overcast: 0.6 + 0.4 * strength };
+}
+
+function typical({ day, hour, weekday, exposure }: Setting): Pattern {
   const blow = ramp(wander(1, day / 1.7), 0.3, 0.9) * (0.15 + 0.85 * exposure);
   const breezeKn = 8.5 + 4 * wander(2, day);
   const foggyHours = Math.max(ramp(hour, 10.5, 7.5), ramp(hour, 21, 24));
@@ -34,6 +56,9 @@ function typical({ day, hour, exposure }: Setting): Pattern {
     fog: ramp(wander(5, day), 0.25, 0.55) * foggyHours * ramp(blow, 0.35, 0.1),
     overcast: ramp(wander(6, day * 0.9), -0.3, 0.9),
     dissentKn: 7 * ramp(wander(7, day * 1.5), 0.45, 0.75),
+    surpriseKn: weekday === THURSDAY ? 7 * seaBreeze(hour) : 0,
+    ...(exposure === 0 && SOUTHERN_SWELLS[weekday]),
+    ...(weekday === FRIDAY && showers(hour)),
   };
 }
 
@@ -52,6 +77,12 @@ export const SCENARIOS = {
   },
   calm: settled,
   fog: (setting) => ({ ...settled(setting), fog: 1 - 0.2 * seaBreeze(setting.hour) }),
+  thunder: (setting) => ({ ...settled(setting), ...showers(setting.hour) }),
+  swell: (setting) => ({
+    ...settled(setting),
+    ...(setting.exposure === 0 ? LONG_SWELL : { swellM: 1.1, swellPeriodS: 12 }),
+  }),
+  rising: (setting) => ({ ...settled(setting), surpriseKn: 4 + 1.7 * (setting.hour % 8) }),
   gale: ({ day, hour, exposure }) => ({
     windKn: 34 + 4 * exposure + 3 * seaBreeze(hour) + 2 * wander(3, day * 4),
     swellM: 3 + 1.5 * exposure + 0.4 * wander(4, day),

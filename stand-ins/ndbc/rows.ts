@@ -36,7 +36,11 @@ function row(station: Station, scenario: ScenarioName, time: number, blank: bool
   const hasWaves = !blank && waveMinutes.includes(minute % 60);
   const hasPeriod = hasWaves && (!hasWind || minute % 60 === 50);
   const speed = (knots: number) =>
-    Number(knotsToMetresPerSecond(knots * ANEMOMETER_SHARE * jitter(0)).toFixed(windDigits!));
+    Number(
+      knotsToMetresPerSecond((knots + sea.surpriseKn) * ANEMOMETER_SHARE * jitter(0)).toFixed(
+        windDigits!,
+      ),
+    );
   return [
     toIso(time).slice(0, 16).replace(/\D/g, ' '),
     column(hasWind ? 10 * Math.round(sea.windDirDeg / 10) : null, 4, 0),

@@ -20,7 +20,7 @@ const SERVICE_MS = 2;
  * The free tier's limits for one caller, counted across the hosts that it wraps. The counters
  * follow the injected clock and reset on the UTC minute, hour and day.
  */
-export function createAllowance(): (respond: Responder) => Responder {
+export function createAllowance(serviceMs = SERVICE_MS): (respond: Responder) => Responder {
   const queue = new PQueue({ concurrency: 1 });
   const counters = [
     { spanMs: DAY_MS, limit: 10_000, reason: LIMIT_REASONS.day },
@@ -29,7 +29,7 @@ export function createAllowance(): (respond: Responder) => Responder {
   ].map((counter) => ({ ...counter, period: NaN, spent: 0 }));
 
   const metered: (respond: Responder) => Responder = (respond) => async (asked) => {
-    await pause(SERVICE_MS);
+    await pause(serviceMs);
     for (const counter of counters) {
       const period = Math.floor(asked.now / counter.spanMs);
       if (period !== counter.period) Object.assign(counter, { period, spent: 0 });
@@ -42,7 +42,7 @@ export function createAllowance(): (respond: Responder) => Responder {
 
   return (respond) => (asked) => {
     const paid = asked.url.searchParams.has('apikey') || 'x-api-key' in asked.headers;
-    if (paid) return respond(asked);
+    if (paid || asked.url.pathname.endsWith('/meta.json')) return respond(asked);
     if (queue.size + queue.pending >= MAX_IN_FLIGHT) {
       return refusal(429, 'Too many concurrent requests');
     }

@@ -3,7 +3,7 @@ import type { Position } from '@marine/core/shapes/common';
 import { jsonReply, listParam, type Asked, type Reply } from '../exchange';
 import { LIMIT_REASONS } from './allowance';
 import { BadRequest, lookUp, refusal, unknownValue, type Api } from './api';
-import { cellOf, runModel } from './series';
+import { cellOf, runFile, runModel } from './series';
 import { timeAxis } from './timeAxis';
 import { requestedUnit } from './units';
 
@@ -77,6 +77,9 @@ export function answerAsOpenMeteo(api: Api, asked: Asked): Reply {
   const { url, fault } = asked;
   if (fault === '429') return refusal(429, LIMIT_REASONS.minute);
   if (fault === '500') return refusal(500, 'Something went wrong.');
+  if (api.runFiles.some((name) => url.pathname === `/data/${name}/static/meta.json`)) {
+    return jsonReply(200, runFile(asked));
+  }
   if (url.pathname !== api.path) return refusal(404, 'Not Found');
   if (url.searchParams.has('daily') || url.searchParams.has('current')) {
     return refusal(501, 'This stand-in serves hourly values only');

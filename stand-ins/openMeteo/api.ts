@@ -20,7 +20,7 @@ export type Model = {
 
 export type Variable = {
   field: keyof Conditions;
-  unit: 'kn' | 'm' | '°C' | '°' | '%' | 's';
+  unit: 'kn' | 'm' | '°C' | '°' | '%' | 's' | 'mm' | 'wmo code';
   digits: number;
 };
 
@@ -31,6 +31,8 @@ export type Api = {
   models: Record<string, Model | null>;
   variables: Record<string, Variable>;
   bestMatchSuffix: string;
+  /** The names under which runs are described, which are not always a model's id. */
+  runFiles: string[];
   /** A model's forecast of `truth`, or null where it has no cell. */
   forecast(truth: Conditions, view: ModelView): Conditions | null;
 };

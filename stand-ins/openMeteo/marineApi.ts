@@ -67,6 +67,7 @@ const inSanFranciscoBay = ({ lat, lon }: Position) => lat > 37.45 && lat < 38.3 
 export const MARINE_API: Api = {
   path: '/v1/marine',
   bestMatchSuffix: 'marine_best_match',
+  runFiles: ['meteofrance_wave', 'ncep_gfswave016', 'ncep_gfswave025', 'ecmwf_wam', 'dwd_gwam'],
   models: {
     best_match: { ...METEO_FRANCE, lacks: PEAK_PERIODS },
     meteofrance_wave: METEO_FRANCE,

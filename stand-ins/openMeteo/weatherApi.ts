@@ -1,5 +1,6 @@
 import { DAY_MS, HOUR_MS } from '@marine/core/time';
 
+import { WMO_CODES } from '../climate/conditions';
 import { scatter, wander } from '../climate/noise';
 import { underIds, type Api, type Model } from './api';
 
@@ -52,6 +53,15 @@ function dissenterOn(time: number): Model {
 export const WEATHER_API: Api = {
   path: '/v1/forecast',
   bestMatchSuffix: 'best_match',
+  runFiles: [
+    'ncep_nbm_conus',
+    'ncep_rrfs_conus',
+    'ncep_gfs013',
+    'ncep_gfs025',
+    'ecmwf_ifs',
+    'dwd_icon_global_native',
+    'dwd_icon',
+  ],
   models: {
     ncep_nbm_conus: NBM,
     ncep_rrfs_conus: RRFS,
@@ -74,6 +84,8 @@ export const WEATHER_API: Api = {
     wind_gusts_10m: { field: 'gustKn', unit: 'kn', digits: 1 },
     wind_direction_10m: { field: 'windDirDeg', unit: '°', digits: 0 },
     visibility: { field: 'visibilityM', unit: 'm', digits: 2 },
+    precipitation: { field: 'rainMm', unit: 'mm', digits: 1 },
+    weather_code: { field: 'weatherCode', unit: 'wmo code', digits: 0 },
     cloud_cover: { field: 'cloudPct', unit: '%', digits: 0 },
     cloud_cover_low: { field: 'cloudLowPct', unit: '%', digits: 0 },
     cloud_cover_mid: { field: 'cloudMidPct', unit: '%', digits: 0 },
@@ -94,6 +106,11 @@ export const WEATHER_API: Api = {
       gustKn: truth.gustKn * scale + 1.3 * extraKn,
       windDirDeg: (truth.windDirDeg + 10 * error(3) + 360) % 360,
       visibilityM: 20 * Math.round((truth.visibilityM * (1 + 0.25 * error(4))) / 20),
+      rainMm: truth.rainMm * (1 + 0.4 * error(6)),
+      weatherCode:
+        model.seed === IFS.seed
+          ? truth.weatherCode
+          : Math.min(truth.weatherCode, WMO_CODES.showers),
       cloudPct: truth.cloudPct * cloudScale,
       cloudLowPct: truth.cloudLowPct * cloudScale,
       cloudMidPct: truth.cloudMidPct * cloudScale,

@@ -24,7 +24,7 @@ test('options are read as people type them, and a wrong one lists the choices', 
   });
   assert.throws(() => readDemoOptions(['--scenario', 'storm']), /"storm".*sea-breeze/);
   assert.throws(() => readDemoOptions(['--fail', 'tides']), /"tides".*coops/);
-  assert.throws(() => readDemoOptions(['--fail', 'nws:slow']), /"slow".*hang/);
+  assert.throws(() => readDemoOptions(['--fail', 'nws:sleepy']), /"sleepy".*hang/);
 });
 
 test('the demo marks its answers, keeps out of the live database and cleans up', async (t) => {

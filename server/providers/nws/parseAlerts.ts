@@ -1,3 +1,4 @@
+import { FORECAST_DAYS } from '@marine/core/horizons';
 import { isoTimeSchema, type Position } from '@marine/core/shapes/common';
 import type { Alert } from '@marine/core/shapes/weather';
 import { DAY_MS, toIso } from '@marine/core/time';
@@ -14,7 +15,7 @@ export type IssuedAlert = {
 };
 
 /** An alert whose end cannot be read is taken to outlast the forecast. */
-const UNKNOWN_DURATION_MS = 4 * DAY_MS;
+const UNKNOWN_DURATION_MS = (FORECAST_DAYS + 1) * DAY_MS;
 const UNREADABLE_EVENT = 'Unreadable NWS Alert';
 
 const SIGNIFICANCE = { W: 'warning', Y: 'advisory', A: 'watch', S: 'statement' } as const;
@@ -51,6 +52,7 @@ const featureSchema = z.object({
       .nullable()
       .default(null)
       .or(z.unknown().transform(() => undefined)),
+    references: lenient(z.array(z.object({ identifier: text }))),
     geocode: lenient(z.object({ UGC: z.array(z.string().regex(/^[A-Z]{2}[CZ]\d{3}$/)) })),
     parameters: lenient(z.object({ VTEC: z.array(z.string()) })),
   }),
@@ -61,14 +63,40 @@ const feedSchema = z.object({
   features: z.array(featureSchema.catch({ properties: { ends: undefined } })),
 });
 
+const isTestCode = (vtec: string) => vtec.startsWith('/T.');
 /** Test products, and alerts that were cancelled or replaced by a stronger one. */
-const isDeadCode = (vtec: string) => /^\/(T\.|\w\.(CAN|UPG)\.)/.test(vtec);
+const isDeadCode = (vtec: string) => isTestCode(vtec) || /^\/\w\.(CAN|UPG)\./.test(vtec);
 
-function isInForce({ properties }: Feature): boolean {
-  const { status = '', messageType = '', urgency, parameters } = properties;
-  if (/^(Exercise|System|Test|Draft)$/i.test(status)) return false;
-  if (/^(Cancel|Ack|Error)$/i.test(messageType)) return false;
+/** Not a test, a drill or a receipt. */
+function isReal({ properties: { status = '', messageType = '', parameters } }: Feature): boolean {
+  const isTestProduct = !!parameters?.VTEC.length && parameters.VTEC.every(isTestCode);
+  return !(
+    isTestProduct ||
+    /^(Exercise|System|Test|Draft)$/i.test(status) ||
+    /^(Ack|Error)$/i.test(messageType)
+  );
+}
+
+function isInForce({ properties: { messageType = '', urgency, parameters } }: Feature): boolean {
+  if (/^Cancel$/i.test(messageType)) return false;
   return parameters?.VTEC.length ? !parameters.VTEC.every(isDeadCode) : urgency !== 'Past';
+}
+
+const zonesOf = ({ properties }: Feature): string[] => properties.geocode?.UGC ?? [];
+
+/** What is left of an alert that later messages name. Each replaces it only in its own zones. */
+function lessWhatIsReplaced(feature: Feature, messages: Feature[]): Feature[] {
+  const { id } = feature.properties;
+  const newer = messages.filter(
+    ({ properties }) =>
+      id && properties.id !== id && properties.references?.some((named) => named.identifier === id),
+  );
+  if (newer.length === 0) return [feature];
+  const replaced = newer.flatMap(zonesOf);
+  const UGC = zonesOf(feature).filter((zone) => !replaced.includes(zone));
+  return UGC.length
+    ? [{ ...feature, properties: { ...feature.properties, geocode: { UGC } } }]
+    : [];
 }
 
 /** The gravest among its live VTEC codes. */
@@ -105,5 +133,9 @@ export function parseAlerts(body: string, now: number): IssuedAlert[] {
   if (features.length > 0 && !features.some(({ properties }) => properties.event)) {
     throw new ProviderError('none of its alerts could be read');
   }
-  return features.filter(isInForce).map((feature, index) => toIssuedAlert(feature, index, now));
+  const messages = features.filter(isReal);
+  return messages
+    .filter(isInForce)
+    .flatMap((feature) => lessWhatIsReplaced(feature, messages))
+    .map((feature, index) => toIssuedAlert(feature, index, now));
 }

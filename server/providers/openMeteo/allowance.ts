@@ -1,7 +1,9 @@
-import { DAY_MS, HOUR_MS, MINUTE_MS } from '@marine/core/time';
+import { maxBy } from '@marine/core/lists';
+import { DAY_MS, HOUR_MS, MINUTE_MS, toIso } from '@marine/core/time';
+import type { Logger } from 'pino';
 
 import type { CopyStore } from '../../cache/copyStore';
-import { ProviderError } from '../providerError';
+import { AllowanceError } from '../providerError';
 
 type Limit = { name: string; windowMs: number; calls: number };
 
@@ -27,13 +29,17 @@ const TENTHS = 10;
 export type Allowance = {
   /** Whether a refresh that could wait can be afforded. */
   hasSpare(custom: boolean): boolean;
-  /** Throws when a limit is known to be reached. Spends nothing. */
-  check(weight: number, custom: boolean): void;
+  /** The calls that can be made now, as far as this instance knows. */
+  left(custom: boolean): number;
   /** Throws when a limit is reached, by this instance or another. */
   spend(weight: number, custom: boolean): Promise<void>;
 };
 
-export const UNLIMITED: Allowance = { hasSpare: () => true, check() {}, async spend() {} };
+export const UNLIMITED: Allowance = {
+  hasSpare: () => true,
+  left: () => Infinity,
+  async spend() {},
+};
 
 /** Open-Meteo's own formula, for up to 14 days of one location. */
 export const requestWeight = (variables: number, models: number): number =>
@@ -43,31 +49,43 @@ export const windowEnd = (time: number, windowMs: number): number =>
   (Math.floor(time / windowMs) + 1) * windowMs;
 
 /** The free plan's limits, which reset on the UTC minute, hour and day. */
-export function createFreeAllowance(store: CopyStore, now: () => number): Allowance {
-  const lastSeen = new Map<Limit, { endsAt: number; calls: number }>();
+export function createFreeAllowance(store: CopyStore, now: () => number, log: Logger): Allowance {
+  const counts = new Map<Limit, { endsAt: number; tenths: number; logged?: boolean }>();
   const limitsFor = (custom: boolean) => [MINUTE, HOUR, DAY, ...(custom ? CUSTOM_SHARE : [])];
 
-  function used(limit: Limit): number {
-    const seen = lastSeen.get(limit);
-    return seen?.endsAt === windowEnd(now(), limit.windowMs) ? seen.calls : 0;
-  }
-
-  function check(weight: number, custom: boolean): void {
-    const full = limitsFor(custom).find((limit) => used(limit) + weight > limit.calls);
-    if (!full) return;
-    const whose = CUSTOM_SHARE.includes(full) ? ' for custom spots' : '';
-    throw new ProviderError(`the free allowance${whose} is used up for now`, 'held-back');
-  }
-
-  async function add(limit: Limit, weight: number): Promise<void> {
+  function countOf(limit: Limit) {
     const endsAt = windowEnd(now(), limit.windowMs);
-    const counter = `open-meteo:${limit.name}:${endsAt}`;
-    const total = await store.addUsage(counter, Math.round(weight * TENTHS), endsAt);
-    lastSeen.set(limit, { endsAt, calls: Math.max(total / TENTHS, used(limit) + weight) });
+    if (counts.get(limit)?.endsAt !== endsAt) counts.set(limit, { endsAt, tenths: 0 });
+    return counts.get(limit)!;
+  }
+  const used = (limit: Limit) => countOf(limit).tenths / TENTHS;
+
+  function refuseWithoutRoom(tenths: number, custom: boolean): void {
+    const full = maxBy(
+      limitsFor(custom).filter((limit) => countOf(limit).tenths + tenths > limit.calls * TENTHS),
+      ({ windowMs }) => windowMs,
+    );
+    if (!full) return;
+    const count = countOf(full);
+    const whose = CUSTOM_SHARE.includes(full) ? ' for custom spots' : '';
+    const error = new AllowanceError(`the free allowance${whose}`, count.endsAt);
+    if (!count.logged) {
+      log.warn({ limit: full.name, until: toIso(count.endsAt) }, `Open-Meteo: ${error.message}`);
+      count.logged = true;
+    }
+    throw error;
+  }
+
+  async function add(limit: Limit, tenths: number): Promise<void> {
+    const count = countOf(limit);
+    count.tenths += tenths;
+    const counter = `open-meteo:${limit.name}:${count.endsAt}`;
+    const total = await store.addUsage(counter, tenths, count.endsAt);
+    count.tenths = Math.max(count.tenths, total);
   }
 
   return {
-    check,
+    left: (custom) => Math.min(...limitsFor(custom).map((limit) => limit.calls - used(limit))),
     hasSpare(custom) {
       const dayGone = (now() % DAY_MS) / DAY_MS;
       const released = OPENING_CALLS + (DAY.calls - OPENING_CALLS - CLOSING_CALLS) * dayGone;
@@ -76,9 +94,10 @@ export function createFreeAllowance(store: CopyStore, now: () => number): Allowa
       );
     },
     async spend(weight, custom) {
-      check(weight, custom);
-      await Promise.all(limitsFor(custom).map((limit) => add(limit, weight)));
-      check(0, custom);
+      const tenths = Math.round(weight * TENTHS);
+      refuseWithoutRoom(tenths, custom);
+      await Promise.all(limitsFor(custom).map((limit) => add(limit, tenths)));
+      refuseWithoutRoom(0, custom);
     },
   };
 }

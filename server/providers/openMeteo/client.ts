@@ -1,23 +1,28 @@
+import { FORECAST_DAYS } from '@marine/core/horizons';
 import type { Position } from '@marine/core/shapes/common';
 import { DAY_MS, HOUR_MS, MINUTE_MS, startOfHour } from '@marine/core/time';
+import type PQueue from 'p-queue';
 import type { Logger } from 'pino';
 
 import { createGate } from '../gate';
 import { fetchText } from '../http';
-import { hasStatus, ProviderError, type StatusError } from '../providerError';
+import { hasStatus, ProviderError, type StatusError, toProviderError } from '../providerError';
 import { type Allowance, requestWeight, windowEnd } from './allowance';
-import type { ModelRun, Product } from './products';
+import { type Batch, createBatcher } from './batches';
+import { parseLocations } from './parseHourly';
+import type { ModelForecast, Product } from './products';
 
 /** Back to midnight on a 25-hour day. */
 const PAST_HOURS = 25;
-/** 78 hours ahead, even from a copy that is 12 hours old. */
-const FORECAST_HOURS = 92;
-const PAID_CONCURRENCY = 8;
+/** The whole week from a copy made 12 hours before it began, a clock change, and the last hour's end. */
+const FORECAST_HOURS = FORECAST_DAYS * 24 + 12 + 2;
 const RETRY_REFUSED_MODEL_MS = 6 * HOUR_MS;
 
 export type PointForecast = {
-  runs: ModelRun[];
-  /** The last hour for which any model has wind, or waves. */
+  forecasts: ModelForecast[];
+  /** Asked for, and with nothing from the hour of the request on. */
+  emptyModels: string[];
+  /** The last hour for which any model has a forecast. */
   lastHour: number;
 };
 
@@ -27,6 +32,7 @@ type ClientOptions = {
   models: string[];
   apiKey: string | undefined;
   allowance: Allowance;
+  turns: PQueue;
   now: () => number;
   log: Logger;
 };
@@ -40,22 +46,25 @@ const nextReset = ({ detail }: StatusError, now: number): number =>
 const isOutsideCoverage = ({ detail }: StatusError) => detail.includes('No data is available');
 
 export function createOpenMeteoClient(options: ClientOptions): OpenMeteoClient {
-  const { product, origin, apiKey, allowance, now, log } = options;
-  const gate = createGate({ concurrency: apiKey ? PAID_CONCURRENCY : 1, now, resumeAt: nextReset });
-  const refusedUntil = new Map<string, number>();
+  const { product, origin, apiKey, allowance, turns, now, log } = options;
+  const gate = createGate({ concurrency: turns.concurrency, now, resumeAt: nextReset });
+  const refusedAt = new Map<string, number>();
+  const emptyLoggedInHour = new Map<string, number>();
   const weightOf = (models: string[]) => requestWeight(product.variables.length, models.length);
 
   function acceptedModels(): string[] {
-    const accepted = options.models.filter((model) => now() >= (refusedUntil.get(model) ?? 0));
+    const accepted = options.models.filter(
+      (model) => Math.abs(now() - (refusedAt.get(model) ?? 0)) >= RETRY_REFUSED_MODEL_MS,
+    );
     return accepted.length > 0 ? accepted : options.models;
   }
 
-  async function ask(point: Position, models: string[], custom: boolean): Promise<ModelRun[]> {
-    await allowance.spend(weightOf(models), custom);
+  async function ask({ points, custom }: Batch, models: string[]): Promise<unknown[]> {
+    await allowance.spend(weightOf(models) * points.length, custom);
     const text = await fetchText(origin + product.path, {
       query: {
-        latitude: point.lat,
-        longitude: point.lon,
+        latitude: points.map(({ lat }) => lat).join(),
+        longitude: points.map(({ lon }) => lon).join(),
         hourly: product.variables.join(),
         models: models.join(),
         cell_selection: 'sea',
@@ -69,16 +78,17 @@ export function createOpenMeteoClient(options: ClientOptions): OpenMeteoClient {
       headers: { 'X-Api-Key': apiKey || undefined },
       retries: 0,
     });
-    return product.parse(text, models);
+    return parseLocations(text, points.length);
   }
 
   /** One retired id fails a whole request, so this finds it and keeps the others' forecasts. */
-  async function askOneByOne(point: Position, models: string[], custom: boolean) {
-    const runs: ModelRun[] = [];
+  async function askModelByModel(onePoint: Batch, models: string[]): Promise<ModelForecast[]> {
+    const forecasts: ModelForecast[] = [];
     const refusals = new Map<string, StatusError>();
     for (const model of models) {
       try {
-        runs.push(...(await ask(point, [model], custom)));
+        const [location] = await ask(onePoint, [model]);
+        forecasts.push(...product.parse(location, [model]));
       } catch (error) {
         if (!hasStatus(error, 400)) throw error;
         refusals.set(model, error);
@@ -87,28 +97,48 @@ export function createOpenMeteoClient(options: ClientOptions): OpenMeteoClient {
     if (refusals.size === models.length) throw refusals.get(models[0]!);
     for (const [model, error] of refusals) {
       if (isOutsideCoverage(error)) continue;
-      refusedUntil.set(model, now() + RETRY_REFUSED_MODEL_MS);
+      refusedAt.set(model, now());
       log.warn({ model, reason: error.detail }, 'Open-Meteo refuses a model, so it is left out');
     }
-    return runs;
+    return forecasts;
   }
 
-  async function load(point: Position, custom: boolean): Promise<PointForecast> {
+  function toPointForecast(forecasts: ModelForecast[]): PointForecast {
+    const thisHour = startOfHour(now());
+    const current = forecasts.filter((forecast) => product.lastHourOf(forecast) >= thisHour);
+    if (current.length === 0) throw new ProviderError('it has no values for this place');
+
+    const answered = current.map(({ model }) => model);
+    // A model that answers under another name could be any of those that seem to be empty.
+    const allNamed = answered.every((model) => options.models.includes(model));
+    const emptyModels = options.models.filter((model) => allNamed && !answered.includes(model));
+    for (const model of emptyModels.filter((id) => emptyLoggedInHour.get(id) !== thisHour)) {
+      emptyLoggedInHour.set(model, thisHour);
+      log.warn({ model }, `Open-Meteo gave no ${product.name} forecast from a model`);
+    }
+    return { forecasts, emptyModels, lastHour: Math.max(...current.map(product.lastHourOf)) };
+  }
+
+  async function load(batch: Batch): Promise<(PointForecast | ProviderError)[]> {
     const models = acceptedModels();
-    const runs = await ask(point, models, custom).catch((error: unknown) => {
-      if (!hasStatus(error, 400) || isOutsideCoverage(error) || models.length === 1) throw error;
-      return askOneByOne(point, models, custom);
-    });
-    const forecastHours = runs.flatMap(({ times, fields }) =>
-      times.filter((_, i) => product.essentials.some((field) => fields[field]?.[i] != null)),
-    );
-    const lastHour = Math.max(...forecastHours);
-    if (lastHour < startOfHour(now())) throw new ProviderError('it has no values for this place');
-    return { runs, lastHour };
+    const read = async (location: unknown) => toPointForecast(product.parse(location, models));
+    try {
+      const locations = await ask(batch, models);
+      return await Promise.all(locations.map((location) => read(location).catch(toProviderError)));
+    } catch (error) {
+      const mayBeModel = hasStatus(error, 400) && !isOutsideCoverage(error) && models.length > 1;
+      if (!mayBeModel || batch.points.length > 1) throw error;
+      return [toPointForecast(await askModelByModel(batch, models))];
+    }
   }
 
-  return async (point, custom) => {
-    allowance.check(weightOf(acceptedModels()), custom);
-    return gate({ key: `${point.lat},${point.lon}`, custom }, () => load(point, custom));
-  };
+  return createBatcher({
+    turns,
+    room: (custom) => Math.floor(allowance.left(custom) / weightOf(acceptedModels())),
+    send(batch) {
+      // Neither a caller's choice of point, nor the halves around a bad one, may pass for an outage.
+      const doubtful = batch.custom || batch.points.length > 1;
+      return gate({ key: JSON.stringify(batch.points), doubtful }, () => load(batch));
+    },
+  });
 }

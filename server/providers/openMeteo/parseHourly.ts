@@ -6,10 +6,10 @@ import { ProviderError } from '../providerError';
 
 export type Series = (number | null)[];
 
-/** One model's values, in step with `times`. */
+/** One model's values, hour by hour from `start`. */
 type ModelSeries<Name extends string> = {
   model: string;
-  times: number[];
+  start: number;
   values: Record<Name, Series>;
 };
 
@@ -21,6 +21,13 @@ const responseSchema = z.object({
 
 // A point outside the first model's area has come back with `"latitude":nan`.
 const BARE_NAN = /(?<=[:,[]\s?)-?nan\b/g;
+
+/** A response is one object for one place, and a list in the order asked for several. */
+export function parseLocations(text: string, count: number): unknown[] {
+  const locations: unknown[] = [JSON.parse(text.replace(BARE_NAN, 'null'))].flat();
+  if (locations.length !== count) throw new ProviderError('it answered for other places');
+  return locations;
+}
 
 function readTimes(labels: (number | string)[], utcOffsetS: number): number[] {
   const times = labels.map((label) =>
@@ -41,12 +48,12 @@ type Asked<Variable extends string> = {
   unnamedModel: string;
 };
 
-/** Every variable for every model that the response names; what it lacks is all nulls. */
+/** Every variable for every model that one location names; what it lacks is all nulls. */
 export function parseHourly<Variable extends string>(
-  text: string,
+  location: unknown,
   { variables, models, unnamedModel }: Asked<Variable>,
 ): ModelSeries<Variable>[] {
-  const response = responseSchema.parse(JSON.parse(text.replace(BARE_NAN, 'null')));
+  const response = responseSchema.parse(location);
   const { hourly, hourly_units: units } = response;
   const times = readTimes(hourly.time, response.utc_offset_seconds);
 
@@ -60,7 +67,7 @@ export function parseHourly<Variable extends string>(
     // The marine API spells best_match as marine_best_match.
     const named = suffix.replace(/^_(marine_)?/, '');
     const model = named || (models.length === 1 ? models[0]! : unnamedModel);
-    return { model, times, values: Object.fromEntries(entries) };
+    return { model, start: times[0]!, values: Object.fromEntries(entries) };
   }
 
   // Longest first, or cloud_cover_low would be cloud_cover from a model named low.

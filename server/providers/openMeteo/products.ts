@@ -1,91 +1,130 @@
-import type { ModelQuantity } from '@marine/core/conditions/combine';
+import type { HourlyForecast } from '@marine/core/shapes/weather';
+import { HOUR_MS } from '@marine/core/time';
 
 import { type Measure, MEASURES } from '../measures';
 import { parseHourly, type Series } from './parseHourly';
 
-export type ForecastField = ModelQuantity;
-type Fields = Partial<Record<ForecastField, Series>>;
+type Field = Exclude<keyof HourlyForecast, 'time' | 'model'>;
+type Fields = { [Name in Field]?: (HourlyForecast[Name] | null)[] };
 
-/** One model's forecast for a point, in step with `times`. */
-export type ModelRun = { model: string; times: number[]; fields: Fields };
+/** One model's forecast for a point, hour by hour from `start`. */
+export type ModelForecast = { model: string; start: number; fields: Fields };
 
-/** One of Open-Meteo's two APIs. */
+/** One kind of request to Open-Meteo. */
 export type Product = {
+  name: string;
   path: string;
   variables: string[];
-  /** A response that has none of these holds no forecast. */
-  essentials: ForecastField[];
-  /** Leaves out the models that have no value at all. */
-  parse: (text: string, models: string[]) => ModelRun[];
+  /** Reads one location of a response, and leaves out the models that have no value at all. */
+  parse: (location: unknown, models: string[]) => ModelForecast[];
+  /** The last hour with what the request is chiefly for; -Infinity when there is none. */
+  lastHourOf: (forecast: ModelForecast) => number;
 };
 
-function defineProduct<Variable extends string>(
-  { path, essentials }: Pick<Product, 'path' | 'essentials'>,
-  asked: { variables: Record<Variable, Measure>; unnamedModel: string },
-  toFields: (values: Record<Variable, Series>) => Fields,
-): Product {
-  const parse: Product['parse'] = (text, models) =>
-    parseHourly(text, { ...asked, models })
-      .map(({ model, times, values }) => ({ model, times, fields: toFields(values) }))
-      .filter((run) => Object.values(run.fields).some((series) => series.some((v) => v !== null)));
-  return { path, essentials, variables: Object.keys(asked.variables), parse };
+type Definition<Variable extends string> = Pick<Product, 'name' | 'path'> & {
+  essentials: Field[];
+  unnamedModel: string;
+  variables: Record<Variable, Measure>;
+  toFields: (values: Record<Variable, Series>, model: string) => Fields;
+};
+
+function defineProduct<Variable extends string>(definition: Definition<Variable>): Product {
+  const { name, path, essentials, variables, unnamedModel, toFields } = definition;
+  const hasValue = (value: unknown) => value !== null;
+  return {
+    name,
+    path,
+    variables: Object.keys(variables),
+    parse: (location, models) =>
+      parseHourly(location, { variables, unnamedModel, models })
+        .map(({ model, start, values }) => ({ model, start, fields: toFields(values, model) }))
+        .filter(({ fields }) => Object.values(fields).some((series) => series.some(hasValue))),
+    lastHourOf({ start, fields }) {
+      const last = Math.max(...essentials.map((key) => fields[key]?.findLastIndex(hasValue) ?? -1));
+      return last < 0 ? -Infinity : start + last * HOUR_MS;
+    },
+  };
 }
 
-/** A gust stamped T + 1 may describe the hour before it. */
-const worstGusts = (gusts: Series): Series =>
-  gusts.map((gust, i) => {
-    const next = gusts[i + 1] ?? null;
-    return gust === null || next === null ? (gust ?? next) : Math.max(gust, next);
+/** The greater of the values at each hour's start and end, since a stamp may describe the hour before it. */
+const worstOfHour = (series: Series): Series =>
+  series.map((value, i) => {
+    const next = series[i + 1] ?? null;
+    return value === null || next === null ? (value ?? next) : Math.max(value, next);
   });
 
-export const WEATHER = defineProduct(
-  { path: '/v1/forecast', essentials: ['windKn'] },
-  {
-    unnamedModel: 'unnamed_weather_model',
-    variables: {
-      wind_speed_10m: MEASURES.speedKn,
-      wind_gusts_10m: MEASURES.speedKn,
-      wind_direction_10m: MEASURES.bearingDeg,
-      visibility: MEASURES.distanceKm,
-      cloud_cover: MEASURES.percent,
-      cloud_cover_low: MEASURES.percent,
-      cloud_cover_mid: MEASURES.percent,
-      cloud_cover_high: MEASURES.percent,
-      temperature_2m: MEASURES.tempC,
-    },
+/** WMO weather codes end at 99, and all from this one up are thunderstorms. */
+const FIRST_THUNDER_CODE = 95;
+
+export const WEATHER = defineProduct({
+  name: 'wind',
+  path: '/v1/forecast',
+  essentials: ['windKn'],
+  unnamedModel: 'unnamed_weather_model',
+  variables: {
+    wind_speed_10m: MEASURES.speedKn,
+    wind_gusts_10m: MEASURES.speedKn,
+    wind_direction_10m: MEASURES.bearingDeg,
+    visibility: MEASURES.visibilityKm,
+    precipitation: MEASURES.rainMm,
+    weather_code: MEASURES.weatherCode,
   },
-  (values) => ({
+  toFields: (values) => ({
     windKn: values.wind_speed_10m,
-    gustKn: worstGusts(values.wind_gusts_10m),
+    gustKn: worstOfHour(values.wind_gusts_10m),
     windDirDeg: values.wind_direction_10m,
     visibilityKm: values.visibility,
+    // The provider stamps each total with the end of its hour.
+    precipMm: [...values.precipitation.slice(1), null],
+    thunder: worstOfHour(values.weather_code).map((code) =>
+      code === null ? null : code >= FIRST_THUNDER_CODE,
+    ),
+  }),
+});
+
+/** No verdict rests on these, so they are asked of fewer models, which pays for rain and thunder. */
+export const SKY = defineProduct({
+  name: 'sky',
+  path: '/v1/forecast',
+  essentials: ['cloudPct', 'tempC'],
+  unnamedModel: 'unnamed_weather_model',
+  variables: {
+    cloud_cover: MEASURES.percent,
+    cloud_cover_low: MEASURES.percent,
+    cloud_cover_mid: MEASURES.percent,
+    cloud_cover_high: MEASURES.percent,
+    temperature_2m: MEASURES.tempC,
+  },
+  toFields: (values) => ({
     cloudPct: values.cloud_cover,
     cloudLowPct: values.cloud_cover_low,
     cloudMidPct: values.cloud_cover_mid,
     cloudHighPct: values.cloud_cover_high,
     tempC: values.temperature_2m,
   }),
-);
+});
 
 /** Where a wave model has no value it may write zeros: no height, and no period to go with it. */
 const withoutFalseZeros = (heights: Series, periods: Series) => (series: Series) =>
   series.map((value, i) => (heights[i] === 0 && !periods[i] ? null : value));
 
-export const MARINE = defineProduct(
-  { path: '/v1/marine', essentials: ['waveM', 'swellM'] },
-  {
-    unnamedModel: 'unnamed_wave_model',
-    variables: {
-      wave_height: MEASURES.heightM,
-      wave_period: MEASURES.periodS,
-      wave_peak_period: MEASURES.periodS,
-      swell_wave_height: MEASURES.heightM,
-      swell_wave_period: MEASURES.periodS,
-      swell_wave_direction: MEASURES.bearingDeg,
-      wind_wave_height: MEASURES.heightM,
-    },
+export const MARINE = defineProduct({
+  name: 'wave',
+  path: '/v1/marine',
+  essentials: ['waveM', 'swellM'],
+  unnamedModel: 'unnamed_wave_model',
+  variables: {
+    wave_height: MEASURES.heightM,
+    wave_period: MEASURES.periodS,
+    wave_peak_period: MEASURES.periodS,
+    swell_wave_height: MEASURES.heightM,
+    swell_wave_period: MEASURES.periodS,
+    swell_wave_direction: MEASURES.bearingDeg,
+    wind_wave_height: MEASURES.heightM,
   },
-  (values) => {
+  toFields(values, model) {
+    // GFS gives its peak as the plain period. Every other model gives a mean there.
+    const peaks = model.includes('gfswave') ? values.wave_period : values.wave_peak_period;
     const periods = values.wave_peak_period.map((peak, i) => peak || values.wave_period[i] || null);
     const swellPeriods = values.swell_wave_period.map((period) => period || null);
     const ofSea = withoutFalseZeros(values.wave_height, periods);
@@ -93,10 +132,11 @@ export const MARINE = defineProduct(
     return {
       waveM: ofSea(values.wave_height),
       wavePeriodS: periods,
+      periodIsMean: values.wave_period.map((period, i) => (period && !peaks[i] ? true : null)),
       swellM: ofSwell(values.swell_wave_height),
       swellPeriodS: swellPeriods,
       swellDirDeg: ofSwell(values.swell_wave_direction),
       windWaveM: ofSea(values.wind_wave_height),
     };
   },
-);
+});

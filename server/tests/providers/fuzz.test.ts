@@ -2,12 +2,14 @@ import assert from 'node:assert/strict';
 import { describe, it } from 'node:test';
 
 import { alertSchema, buoyObsSchema, hourlyForecastSchema } from '@marine/core/shapes/weather';
+import { DAY_MS } from '@marine/core/time';
 import fc from 'fast-check';
 import { ZodError } from 'zod';
 
 import { parseExtremes } from '../../providers/coops';
 import { parseBuoyFile } from '../../providers/ndbc';
 import { parseAlerts } from '../../providers/nws/parseAlerts';
+import { parseLocations } from '../../providers/openMeteo/parseHourly';
 import { MARINE, WEATHER } from '../../providers/openMeteo/products';
 import { ProviderError } from '../../providers/providerError';
 import { forecastRows } from '../../weather/forecastRows';
@@ -77,9 +79,13 @@ describe('damaged provider responses', () => {
     it(`Open-Meteo ${product.path}`, () => {
       fuzz(
         body,
-        (text) => product.parse(text, ['a']),
+        (text) => product.parse(parseLocations(text, 1)[0], ['a']),
         (runs) => {
-          for (const row of forecastRows(runs, { water, fetchKm: Array(16).fill(5) }, -Infinity)) {
+          for (const row of forecastRows(
+            runs,
+            { water, fetchKm: Array(16).fill(5) },
+            { start: NOW, end: NOW + DAY_MS },
+          )) {
             hourlyForecastSchema.parse(row);
             assertNoneNegative(row.windKn, row.gustKn, row.waveM, row.visibilityKm);
             assert.notEqual(row.wavePeriodS, 0);

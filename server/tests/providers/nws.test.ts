@@ -65,10 +65,34 @@ describe('NWS responses', () => {
     );
   });
 
+  it('lets an update or a cancellation replace the alert that it names, and a test none', () => {
+    const idsAfter = (newer) =>
+      parse(
+        gale({ id: 'old' }),
+        gale({ id: 'new', references: [{ identifier: 'old' }], ...newer }),
+      ).map(({ id }) => id);
+    assert.deepEqual(idsAfter({ messageType: 'Update' }), ['new']);
+    assert.deepEqual(idsAfter({ messageType: 'Cancel' }), []);
+    assert.deepEqual(idsAfter(vtec('O.CAN.KMTR.GL.W')), []);
+    assert.deepEqual(idsAfter({ messageType: 'Cancel', status: 'Test' }), ['old']);
+    assert.deepEqual(idsAfter(vtec('T.CAN.KMTR.GL.W')), ['old']);
+  });
+
+  it('keeps an alert in the zones that its cancellation does not name', () => {
+    const body = alertsBody(
+      alertFeature('Gale Warning', ['PZZ540', 'PZZ545'], { id: 'old' }),
+      gale({ messageType: 'Cancel', references: [{ identifier: 'old' }] }),
+    );
+    assert.deepEqual(
+      parseAlerts(body, NOW).map(({ zoneIds }) => zoneIds),
+      [['PZZ540']],
+    );
+  });
+
   it('keeps a damaged alert in force through the whole forecast', () => {
     const alerts = parse(gale({ ends: 'soon', status: 7, description: null }), null);
     assert.deepEqual(
-      alerts.map(({ event, expires }) => [event, Date.parse(expires) > NOW + 90 * HOUR_MS]),
+      alerts.map(({ event, expires }) => [event, Date.parse(expires) > NOW + 169 * HOUR_MS]),
       [
         ['Gale Warning', true],
         ['Unreadable NWS Alert', true],

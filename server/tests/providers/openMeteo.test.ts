@@ -1,14 +1,15 @@
 import assert from 'node:assert/strict';
 import { describe, it } from 'node:test';
 
-import { HOUR_MS } from '@marine/core/time';
-
-import { MARINE, WEATHER } from '../../providers/openMeteo/products';
+import { parseLocations } from '../../providers/openMeteo/parseHourly';
+import { MARINE, SKY, WEATHER } from '../../providers/openMeteo/products';
 import { hourlyBody, NOW } from '../support/providerBodies';
 import { sample, WITH_SAMPLES } from '../support/samples';
 
-const weather = (columns, extra) => WEATHER.parse(hourlyBody(columns, extra), ['only'])[0];
-const marine = (columns) => MARINE.parse(hourlyBody(columns), ['only'])[0];
+const read = (product, text, models) => product.parse(parseLocations(text, 1)[0], models);
+const weather = (columns, extra) => read(WEATHER, hourlyBody(columns, extra), ['only'])[0];
+const marine = (columns, model = 'ncep_gfswave016') =>
+  read(MARINE, hourlyBody(columns), [model])[0];
 const valuesAt = ({ fields }, i) =>
   Object.fromEntries(
     Object.entries(fields).flatMap(([field, values]) =>
@@ -31,9 +32,12 @@ describe('Open-Meteo responses', () => {
     const run = weather({
       wind_speed_10m: ['km/h', [18.52]],
       visibility: ['ft', [10000]],
-      temperature_2m: ['°F', [59]],
     });
-    assert.deepEqual(valuesAt(run, 0), { windKn: 10, visibilityKm: 3.04, tempC: 15 });
+    assert.deepEqual(valuesAt(run, 0), { windKn: 10, visibilityKm: 3.04 });
+    assert.deepEqual(
+      read(SKY, hourlyBody({ temperature_2m: ['°F', [59]] }), ['a'])[0].fields.tempC,
+      [15],
+    );
     assert.equal(marine({ wave_height: ['ft', [10]] }).fields.waveM[0], 3.05);
   });
 
@@ -59,7 +63,7 @@ describe('Open-Meteo responses', () => {
   it('applies the declared offset to local times', () => {
     const hourly = { time: ['2027-01-06T08:00', '2027-01-06T09:00'], wind_speed_10m: [1, 2] };
     const run = weather({ wind_speed_10m: ['kn', []] }, { utc_offset_seconds: -28800, hourly });
-    assert.deepEqual(run.times, [NOW, NOW + HOUR_MS]);
+    assert.deepEqual([run.start, run.fields.windKn], [NOW, [1, 2]]);
   });
 
   it('leaves out a model that is all nulls or absent', () => {
@@ -68,13 +72,13 @@ describe('Open-Meteo responses', () => {
       wind_speed_10m_b: ['kn', [5]],
     });
     assert.deepEqual(
-      WEATHER.parse(body, ['a', 'b', 'c']).map((run) => run.model),
+      read(WEATHER, body, ['a', 'b', 'c']).map((run) => run.model),
       ['b'],
     );
   });
 
   it('does not guess which of several models gave plain keys', () => {
-    const [run, ...rest] = WEATHER.parse(hourlyBody({ wind_speed_10m: ['kn', [5]] }), ['a', 'b']);
+    const [run, ...rest] = read(WEATHER, hourlyBody({ wind_speed_10m: ['kn', [5]] }), ['a', 'b']);
     assert.deepEqual([run.model, run.fields.windKn, rest], ['unnamed_weather_model', [5], []]);
   });
 
@@ -85,10 +89,13 @@ describe('Open-Meteo responses', () => {
       wind_speed_10m_icon_seamless: ['kn', [34]],
     });
     assert.deepEqual(
-      WEATHER.parse(body, ['a', 'b']).map((run) => [run.model, valuesAt(run, 0)]),
+      [WEATHER, SKY]
+        .flatMap((product) => read(product, body, ['a', 'b']))
+        .map((run) => [run.model, valuesAt(run, 0)]),
       [
-        ['gfs_global', { windKn: 5, cloudLowPct: 40 }],
+        ['gfs_global', { windKn: 5 }],
         ['icon_seamless', { windKn: 34 }],
+        ['gfs_global', { cloudLowPct: 40 }],
       ],
     );
   });
@@ -96,12 +103,12 @@ describe('Open-Meteo responses', () => {
   it('reads times as UTC, as they were asked for, when no offset is declared', () => {
     const hourly = { time: ['2027-01-06T16:00'], wind_speed_10m: [1] };
     const run = weather({ wind_speed_10m: ['kn', []] }, { utc_offset_seconds: undefined, hourly });
-    assert.deepEqual(run.times, [NOW]);
+    assert.equal(run.start, NOW);
   });
 
   it('finds best_match under its marine suffix', () => {
     const body = hourlyBody({ wave_height_marine_best_match: ['m', [1]] });
-    assert.equal(MARINE.parse(body, ['best_match', 'b'])[0].model, 'best_match');
+    assert.equal(read(MARINE, body, ['best_match', 'b'])[0].model, 'best_match');
   });
 
   it('takes a height of 0 with a period of 0 as missing', () => {
@@ -118,36 +125,56 @@ describe('Open-Meteo responses', () => {
     assert.equal(run.fields.waveM[2], 0);
   });
 
-  it('prefers the peak period', () => {
-    const run = marine({ wave_period: ['s', [8, 8]], wave_peak_period: ['s', [14, null]] });
-    assert.deepEqual(run.fields.wavePeriodS, [14, 8]);
+  it('prefers the peak period, and marks a mean, which the plain period of GFS is not', () => {
+    const columns = { wave_period: ['s', [8, 8]], wave_peak_period: ['s', [14, null]] };
+    const { wavePeriodS, periodIsMean } = marine(columns, 'ecmwf_wam').fields;
+    assert.deepEqual(wavePeriodS, [14, 8]);
+    assert.deepEqual(periodIsMean, [null, true]);
+    assert.deepEqual(marine(columns, 'ncep_gfswave016').fields.periodIsMean, [null, null]);
+  });
+
+  it('takes visibility a little below zero as fog, and below -1,000 m as missing', () => {
+    const run = weather({ visibility: ['m', [-20, -1000, -1001]] });
+    assert.deepEqual(run.fields.visibilityKm, [0, 0, null]);
+  });
+
+  it('puts rain in the hour before its stamp', () => {
+    const run = weather({ precipitation: ['inch', [0, 0.1, 0]] });
+    assert.deepEqual(run.fields.precipMm, [2.54, 0, null]);
+  });
+
+  it('has thunder in the hours that a code from 95 to 99 ends and starts', () => {
+    for (const code of [95, 96, 97, 99]) {
+      const run = weather({ weather_code: ['wmo code', [3, 82, code, 86, null]] });
+      assert.deepEqual(run.fields.thunder, [false, true, true, false, null]);
+    }
   });
 
   it('reads a body whose position is a bare nan', () => {
     const body = hourlyBody({ wind_speed_10m: ['kn', [5]] })
       .replace('37.75', 'nan')
       .replace('-122.55', '-nan');
-    assert.deepEqual(WEATHER.parse(body, ['a'])[0].fields.windKn, [5]);
+    assert.deepEqual(read(WEATHER, body, ['a'])[0].fields.windKn, [5]);
   });
 
   it('refuses a body that breaks off, and hours with a gap', () => {
     const body = hourlyBody({ wind_speed_10m: ['kn', [5, 6]] });
     const broken = `${body.slice(0, -8)}Unexpected error while streaming data: timeout`;
-    assert.throws(() => WEATHER.parse(broken, ['a']), SyntaxError);
+    assert.throws(() => read(WEATHER, broken, ['a']), SyntaxError);
     const gap = body.replace(String(NOW / 1000), String(NOW / 1000 - 3600));
-    assert.throws(() => WEATHER.parse(gap, ['a']), /consecutive/);
+    assert.throws(() => read(WEATHER, gap, ['a']), /consecutive/);
   });
 });
 
 describe('captured Open-Meteo responses', WITH_SAMPLES, () => {
   const parse = (product, name, ...models) =>
-    product.parse(sample(`open-meteo/${name}.json`), models);
+    read(product, sample(`open-meteo/${name}.json`), models);
 
   it('Mission Bay: three models in knots, one with no visibility', () => {
     const models = ['ecmwf_ifs', 'ncep_gfs_seamless', 'dwd_icon_seamless'];
     const runs = parse(WEATHER, 'forecast-mission-bay-3models-20261101.excerpt', ...models);
     assert.deepEqual(
-      runs.map((run) => [run.model, run.times.length, run.times[0]]),
+      runs.map((run) => [run.model, run.fields.windKn.length, run.start]),
       models.map((model) => [model, 192, Date.parse('2026-11-01T00:00Z')]),
     );
     assert.deepEqual(
@@ -169,7 +196,7 @@ describe('captured Open-Meteo responses', WITH_SAMPLES, () => {
 
   it('Ocean Beach: m/s and times with no offset', () => {
     const [run] = parse(WEATHER, 'forecast-sf-ocean-beach-20261113', 'best_match');
-    assert.equal(run.times[1], Date.parse('2026-11-13T01:00Z'));
+    assert.equal(run.start, Date.parse('2026-11-13T00:00Z'));
     assert.deepEqual(valuesAt(run, 1), { windKn: 9.32, gustKn: 33.63, windDirDeg: 175 });
   });
 
@@ -191,8 +218,25 @@ describe('captured Open-Meteo responses', WITH_SAMPLES, () => {
     },
   })) {
     it(name, () =>
-      assert.deepEqual(valuesAt(parse(MARINE, name, 'meteofrance_wave')[0], 0), first),
+      assert.deepEqual(valuesAt(parse(MARINE, name, 'meteofrance_wave')[0], 0), {
+        ...first,
+        ...(first.wavePeriodS && { periodIsMean: true }),
+      }),
     );
+  }
+
+  for (const [name, mmPerUnit] of [
+    ['forecast-new-york-drizzle-mm-20260206', 1],
+    ['forecast-toronto-rain-inches-20260304', 25.4],
+  ]) {
+    it(`${name}: rain, and no thunder`, () => {
+      const { precipitation } = JSON.parse(sample(`open-meteo/${name}.json`)).hourly;
+      const { precipMm, thunder } = parse(WEATHER, name, 'best_match')[0].fields;
+      const most = Math.max(...precipitation);
+      assert.ok(most > 0);
+      assert.ok(Math.abs(precipMm[precipitation.indexOf(most) - 1] - most * mmPerUnit) < 0.01);
+      assert.deepEqual([...new Set(thunder)], [false]);
+    });
   }
 
   it('Panama: four wave models, each with its own period', () => {

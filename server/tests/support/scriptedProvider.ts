@@ -1,12 +1,12 @@
 import { once } from 'node:events';
 import { createServer } from 'node:http';
 
-/** A loopback origin. `answer(url, headers)` gives a body, or a status and a body. */
+/** A loopback origin. `answer(url, headers)` gives a body, or a status, a body and any headers. */
 export async function startScriptedProvider(t, answer) {
   const server = createServer(async (request, response) => {
     const reply = await answer(new URL(request.url, 'http://127.0.0.1'), request.headers);
-    const [status, body] = Array.isArray(reply) ? reply : [200, reply];
-    response.writeHead(status).end(body);
+    const [status, body, headers] = Array.isArray(reply) ? reply : [200, reply];
+    response.writeHead(status, headers).end(body);
   });
   await once(server.listen(0, '127.0.0.1'), 'listening');
   t.after(() => server.close().closeAllConnections());

@@ -28,12 +28,15 @@ export async function startWeather(t, { at = NOW, scenario, env, ...options } = 
   t.after(standIns.close);
   const settings = weatherSettingsSchema.parse({ ...standIns.env, ...env });
   const store = createMemoryStore();
-  const create = () => createWeatherRoutes({ settings, store, now, log: silentLog, ...options });
+  const logged = [];
+  const log = pino({}, { write: (line) => logged.push(line) });
+  const create = () => createWeatherRoutes({ settings, store, now, log, ...options });
   let routes = create();
 
   async function get(feed, spot) {
     const response = await routes.request(`/${feed}?spotId=${spot.id}`);
-    return { status: response.status, ...(await response.json()) };
+    const retryAfter = response.headers.get('Retry-After');
+    return { status: response.status, retryAfter, ...(await response.json()) };
   }
 
   return {
@@ -42,7 +45,12 @@ export async function startWeather(t, { at = NOW, scenario, env, ...options } = 
     now,
     advance: (ms) => void (time += ms),
     restart: () => void (routes = create()),
-    requestsTo: (provider) => standIns.requests.filter((sent) => sent.provider === provider),
+    logged,
+    /** Without those for model runs. */
+    requestsTo: (name) =>
+      standIns.requests.filter(
+        ({ provider, url }) => provider === name && !url.endsWith('meta.json'),
+      ),
     request: (path, headers) => routes.request(path, { headers }),
     get,
     /** Asks until the answer passes, since a slow refresh may finish behind a recent copy. */

@@ -135,6 +135,33 @@ describe('GET /alerts', () => {
     assert.equal(fetchedAt, toIso(rig.now()));
   });
 
+  it('finishes a 7 s read behind the request, and says when to ask for it', async (t) => {
+    const rig = await startWeather(t, { scenario: 'gale' });
+    rig.setFault('nws', 'slow');
+    const { status, retryAfter, sources } = await rig.get('alerts', OPEN_SPOT);
+    assert.deepEqual([status, retryAfter, sources[0].waiting], [504, '2', 'reading']);
+
+    const next = await rig.get('alerts', OPEN_SPOT);
+    assert.ok(next.alerts.some(({ event }) => event === 'Gale Warning'));
+    assert.deepEqual([next.retryAfter, rig.requestsTo('nws').length], [null, 1]);
+  });
+
+  it('says that more is to come when it answers from a copy during a slow read', async (t) => {
+    let reply = alertsBody();
+    let answer;
+    const origin = await startScriptedProvider(t, () => reply);
+    const rig = await startWeather(t, { env: { NWS_URL: origin } });
+    await rig.get('alerts', OPEN_SPOT);
+    reply = new Promise((resolve) => (answer = resolve));
+    rig.advance(1.5 * MINUTE_MS);
+    const { alerts, retryAfter } = await rig.get('alerts', OPEN_SPOT);
+    assert.deepEqual([alerts, retryAfter], [[], '2']);
+
+    answer(alertsBody(alertFeature('Gale Warning', OPEN_SPOT.alertZoneIds)));
+    const next = await rig.refresh('alerts', OPEN_SPOT, (each) => !each.retryAfter);
+    assert.equal(next.alerts.length, 1);
+  });
+
   it('never names a retired zone, and asks for a point ashore in its place', async (t) => {
     const points = [];
     const origin = await startScriptedProvider(t, ({ searchParams }) => {

@@ -2,14 +2,13 @@ import assert from 'node:assert/strict';
 import { describe, it } from 'node:test';
 
 import { DAY_MS, HOUR_MS, MINUTE_MS } from '@marine/core/time';
-import { pino } from 'pino';
 
 import { createFreeAllowance } from '../../providers/openMeteo/allowance';
 import { providerOrigins } from '../../providers/origins';
 import { weatherSettingsSchema } from '../../weather/settings';
 import { startScriptedProvider } from '../support/scriptedProvider';
 import { customSpotsAfloat, OPEN_SPOT, SHELTERED_SPOT, SPOT_PER_POINT } from '../support/spots';
-import { createMemoryStore, startWeather } from '../support/weatherRig';
+import { createMemoryStore, silentLog, startWeather } from '../support/weatherRig';
 
 const MIDNIGHT_UTC = Date.parse('2027-01-06T00:00Z');
 const spentOn = (rig) => rig.requests.reduce((sum, { cost }) => sum + cost, 0);
@@ -28,7 +27,7 @@ async function spendAll(allowance, custom = false) {
 describe("Open-Meteo's free allowance", () => {
   it('is kept by the minute, the hour and the day', async () => {
     let time = MIDNIGHT_UTC;
-    const allowance = createFreeAllowance(createMemoryStore(), () => time);
+    const allowance = createFreeAllowance(createMemoryStore(), () => time, silentLog);
     const byMinute = [];
     for (; time <= MIDNIGHT_UTC + DAY_MS; time += MINUTE_MS)
       byMinute.push(await spendAll(allowance));
@@ -38,13 +37,13 @@ describe("Open-Meteo's free allowance", () => {
 
   it('is shared through the store', async () => {
     const store = createMemoryStore();
-    const instance = () => createFreeAllowance(store, () => MIDNIGHT_UTC);
+    const instance = () => createFreeAllowance(store, () => MIDNIGHT_UTC, silentLog);
     assert.deepEqual([await spendAll(instance()), await spendAll(instance())], [550, 0]);
   });
 
   it('gives custom spots an eighth of the day', async () => {
     let time = MIDNIGHT_UTC;
-    const allowance = createFreeAllowance(createMemoryStore(), () => time);
+    const allowance = createFreeAllowance(createMemoryStore(), () => time, silentLog);
     let calls = 0;
     for (; time < MIDNIGHT_UTC + DAY_MS; time += HOUR_MS) calls += await spendAll(allowance, true);
     assert.equal(calls, 1200);
@@ -52,7 +51,7 @@ describe("Open-Meteo's free allowance", () => {
 
   it('has nothing to spare while spending is ahead of the day', async () => {
     let time = MIDNIGHT_UTC;
-    const allowance = createFreeAllowance(createMemoryStore(), () => time);
+    const allowance = createFreeAllowance(createMemoryStore(), () => time, silentLog);
     for (let i = 0; i < 3; i++, time += MINUTE_MS) await spendAll(allowance);
     assert.equal(allowance.hasSpare(false), false);
     time += 3 * HOUR_MS;
@@ -69,6 +68,29 @@ describe("Open-Meteo's free allowance", () => {
     assert.ok(spentOn(rig) > 0 && spentOn(rig) <= 600);
   });
 
+  it('says when it is renewed, logs that once, and serves the rest then', async (t) => {
+    const rig = await startWeather(t, { at: MIDNIGHT_UTC + 55_000 });
+    const [last, ...others] = SPOT_PER_POINT;
+    await Promise.all(others.map((spot) => rig.get('forecast', spot)));
+    const { status, retryAfter, sources, error } = await rig.get('forecast', last);
+    assert.deepEqual([status, retryAfter, sources[0].waiting], [502, '5', 'allowance']);
+    assert.match(error.message, /allowance is used up/);
+    assert.equal(rig.logged.filter((line) => /allowance is used up/.test(line)).length, 1);
+
+    rig.advance(5000);
+    for (const answer of await Promise.all(
+      SPOT_PER_POINT.map((spot) => rig.get('forecast', spot)),
+    )) {
+      assert.ok(answer.sources.every(({ ok }) => ok) && answer.hourly.some((row) => row.tempC));
+    }
+  });
+
+  it('pays 5.5 for a week at one point', async (t) => {
+    const rig = await startWeather(t);
+    await rig.get('forecast', OPEN_SPOT);
+    assert.equal(spentOn(rig), 5.5);
+  });
+
   it('keeps serving bundled spots once custom spots have spent their share', async (t) => {
     const rig = await startWeather(t);
     const spots = customSpotsAfloat();
@@ -82,18 +104,22 @@ describe("Open-Meteo's free allowance", () => {
 
   it('waits out the hour that a 429 names', async (t) => {
     let asked = 0;
-    const origin = await startScriptedProvider(t, () => {
-      asked++;
+    const origin = await startScriptedProvider(t, ({ search }) => {
+      if (search.includes('wind_gusts')) asked++;
       return [429, '{"error":true,"reason":"Hourly API request limit exceeded."}'];
     });
     const rig = await startWeather(t, { env: { OPEN_METEO_URL: origin } });
     const askedBy = [];
     for (const minutes of [0, 59, 1]) {
       rig.advance(minutes * MINUTE_MS);
-      await rig.get('forecast', SHELTERED_SPOT);
-      askedBy.push(asked);
+      const { retryAfter } = await rig.get('forecast', SHELTERED_SPOT);
+      askedBy.push([asked, retryAfter]);
     }
-    assert.deepEqual(askedBy, [1, 1, 2]);
+    assert.deepEqual(askedBy, [
+      [1, '3600'],
+      [1, '60'],
+      [2, '3600'],
+    ]);
   });
 });
 
@@ -122,12 +148,10 @@ describe('an Open-Meteo key', () => {
       keys.push(headers['x-api-key']);
       return [403, '{"error":true,"reason":"Plan too small"}'];
     });
-    const lines = [];
-    const log = pino({}, { write: (line) => lines.push(line) });
-    const rig = await startWeather(t, { env: { ...env, OPEN_METEO_URL: origin }, log });
+    const rig = await startWeather(t, { env: { ...env, OPEN_METEO_URL: origin } });
     const answer = await rig.get('forecast', SHELTERED_SPOT);
-    assert.deepEqual(keys, ['secret-key']);
-    assert.match(lines.join(), /Plan too small/);
-    assert.doesNotMatch(lines.join() + JSON.stringify(answer), /secret-key/);
+    assert.deepEqual([...new Set(keys)], ['secret-key']);
+    assert.match(rig.logged.join(), /Plan too small/);
+    assert.doesNotMatch(rig.logged.join() + JSON.stringify(answer), /secret-key/);
   });
 });

@@ -3,6 +3,7 @@ import { describe, it } from 'node:test';
 
 import { BUNDLED_SPOTS } from '@marine/core/catalogue/spots';
 import { answerSchemas } from '@marine/core/shapes/answers';
+import { HOUR_MS } from '@marine/core/time';
 
 import { buoyFile } from '../support/providerBodies';
 import { startScriptedProvider } from '../support/scriptedProvider';
@@ -10,6 +11,10 @@ import { OPEN_SPOT } from '../support/spots';
 import { startWeather } from '../support/weatherRig';
 
 const [FIRST, ...OTHERS] = OPEN_SPOT.buoyIds;
+const THREE_STATIONS = BUNDLED_SPOTS.find(({ buoyIds }) => buoyIds.length === 3);
+const ELSEWHERE = BUNDLED_SPOTS.find(
+  ({ buoyIds }) => buoyIds.length === 1 && !THREE_STATIONS.buoyIds.includes(buoyIds[0]),
+);
 const GOOD_FILE = buoyFile({ at: '2027 01 06 15 40', wave: '1.9' });
 
 async function buoysWhen(t, firstReply, otherReply = GOOD_FILE) {
@@ -52,6 +57,39 @@ describe('GET /buoys', () => {
       OTHERS,
     );
     assert.ok(sources.every(({ ok }) => ok));
+  });
+
+  it('keeps a reading when its file turns into a 404, even across a restart', async (t) => {
+    let reply = buoyFile({ at: '2027 01 06 15 40', wind: '14.0' });
+    const origin = await startScriptedProvider(t, () => reply);
+    const rig = await startWeather(t, { env: { NDBC_URL: origin } });
+    const before = await rig.get('buoys', THREE_STATIONS);
+    reply = [404, ''];
+    for (const step of [() => rig.advance(HOUR_MS), rig.restart]) {
+      step();
+      const { buoys, sources } = await rig.get('buoys', THREE_STATIONS);
+      assert.deepEqual([buoys, buoys[0].windKn], [before.buoys, 27.22]);
+      assert.ok(sources.every(({ ok, notReporting }) => ok && notReporting));
+    }
+  });
+
+  it('fails, and says why in the log, when NDBC_URL has a wrong path', async (t) => {
+    const { env } = await startWeather(t);
+    const rig = await startWeather(t, { env: { NDBC_URL: `${env.NDBC_URL}/wrong` } });
+    assert.equal((await rig.get('buoys', THREE_STATIONS)).status, 502);
+    assert.equal((await rig.get('buoys', ELSEWHERE)).status, 502);
+    assert.equal(rig.logged.filter((line) => line.includes('NDBC_URL')).length, 1);
+  });
+
+  it('goes on reading other stations after three with dead sensors', async (t) => {
+    const origin = await startScriptedProvider(t, ({ pathname }) =>
+      THREE_STATIONS.buoyIds.some((id) => pathname.includes(id))
+        ? buoyFile({ at: '2027 01 06 15 40' })
+        : GOOD_FILE,
+    );
+    const rig = await startWeather(t, { env: { NDBC_URL: origin } });
+    await rig.get('buoys', THREE_STATIONS);
+    assert.equal((await rig.get('buoys', ELSEWHERE)).buoys.length, 1);
   });
 
   it('names the one station that failed', async (t) => {

@@ -42,7 +42,7 @@ async function survivesWithCopy(t, provider, fault) {
   const kept = await rig.refresh(
     feed,
     OPEN_SPOT,
-    (answer) => !sourcesOf(answer, source).some(({ ok }) => ok),
+    (answer) => !sourcesOf(answer, source).some(({ ok, waiting }) => ok || waiting === 'reading'),
   );
   assert.deepEqual([kept.status, kept.fetchedAt, kept.computed], [200, toIso(at), undefined]);
   assert.deepEqual(ownRows(kept), ownRows(good));
@@ -158,13 +158,25 @@ describe('while a provider fails', () => {
     ['429', 1],
     ['500', 3],
   ]) {
-    it(`status ${fault} pauses it for every spot`, async (t) => {
+    it(`status ${fault} pauses it for every spot, and a clock set back does not stretch the pause`, async (t) => {
       const rig = await startWeather(t);
-      rig.setFault('weather', fault);
-      await Promise.all(SPOT_PER_POINT.slice(0, 20).map((spot) => rig.get('forecast', spot)));
-      assert.equal(rig.requestsTo('weather').length, sent);
+      const spots = SPOT_PER_POINT.filter(({ water }) => water === 'open').slice(0, 10);
+      rig.setFault('marine', fault);
+      for (const spot of spots) await rig.get('forecast', spot);
+      assert.equal(rig.requestsTo('marine').length, sent);
+
+      rig.setFault('marine', null);
+      rig.advance(-HOUR_MS);
+      assert.ok(allOk(await rig.get('forecast', spots[0])));
     });
   }
+
+  it('an outage is found without asking for every point of a batch alone', async (t) => {
+    const rig = await startWeather(t);
+    rig.setFault('marine', '500');
+    await Promise.all(SPOT_PER_POINT.slice(0, 40).map((spot) => rig.get('forecast', spot)));
+    assert.ok(rig.requestsTo('marine').length <= 10);
+  });
 
   it('weather is served though the database is down', async (t) => {
     const down = () => Promise.reject(new Error('connection refused'));

@@ -1,6 +1,8 @@
 import assert from 'node:assert/strict';
 import { describe, it } from 'node:test';
 
+import { summarizeHours } from '@marine/core/conditions/hours';
+import { endOfForecastWeek } from '@marine/core/horizons';
 import { answerSchemas } from '@marine/core/shapes/answers';
 import { DAY_MS, HOUR_MS, MINUTE_MS, startOfPacificDay, toIso } from '@marine/core/time';
 
@@ -10,6 +12,7 @@ import { startScriptedProvider } from '../support/scriptedProvider';
 import { OPEN_SPOT, SHELTERED_SPOT } from '../support/spots';
 import { startWeather } from '../support/weatherRig';
 
+const ENDS_EARLY = ['ncep_rrfs_conus', 'dwd_icon_seamless'];
 const modelsOf = ({ hourly }) => [...new Set(hourly.map((row) => row.model))];
 
 function assertEveryHour(answer, now) {
@@ -21,7 +24,7 @@ function assertEveryHour(answer, now) {
       times,
       times.map((_, i) => startOfPacificDay(now) + i * HOUR_MS),
     );
-    assert.ok(times.at(-1) >= Math.max(now + 78 * HOUR_MS, startOfPacificDay(now, 3)));
+    if (!ENDS_EARLY.includes(model)) assert.equal(times.at(-1), endOfForecastWeek(now) - HOUR_MS);
   }
 }
 
@@ -33,7 +36,9 @@ describe('GET /forecast', () => {
     const modelsWith = (field) =>
       modelsOf({ hourly: answer.hourly.filter((row) => row[field] !== null) });
     assert.deepEqual(modelsWith('windKn'), rig.settings.WEATHER_MODELS);
-    assert.deepEqual(modelsWith('cloudHighPct'), rig.settings.WEATHER_MODELS);
+    assert.deepEqual(modelsWith('precipMm'), rig.settings.WEATHER_MODELS);
+    assert.deepEqual(modelsWith('thunder'), rig.settings.WEATHER_MODELS);
+    assert.deepEqual(modelsWith('cloudHighPct'), ['ecmwf_ifs', 'ncep_gfs_global']);
     assert.deepEqual(modelsWith('waveM'), rig.settings.WAVE_MODELS);
     assert.equal(modelsOf(answer).length, 7);
     assert.equal(answer.fetchedAt, toIso(NOW));
@@ -45,8 +50,8 @@ describe('GET /forecast', () => {
     assertEveryHour(await rig.get('forecast', OPEN_SPOT), rig.now());
   });
 
-  it('still reaches 78 hours ahead from a copy made 12 hours ago, yesterday', async (t) => {
-    const rig = await startWeather(t, { at: Date.parse('2027-01-07T05:59Z') });
+  it('still fills the week from a copy made 12 hours ago, yesterday', async (t) => {
+    const rig = await startWeather(t, { at: Date.parse('2026-10-28T19:00Z') });
     const { fetchedAt } = await rig.get('forecast', OPEN_SPOT);
     rig.setFault('weather', '500');
     rig.setFault('marine', '500');
@@ -55,9 +60,64 @@ describe('GET /forecast', () => {
     assert.equal(answer.fetchedAt, fetchedAt);
     assertEveryHour(answer, rig.now());
 
-    rig.advance(4 * DAY_MS);
+    rig.advance(8 * DAY_MS);
     await rig.get('forecast', OPEN_SPOT);
     assert.equal((await rig.get('forecast', OPEN_SPOT)).status, 502, 'once the copy has run out');
+  });
+
+  it('has every value in every hour of the week, and no rows where a model has ended', async (t) => {
+    const rig = await startWeather(t);
+    const { hourly } = await rig.get('forecast', OPEN_SPOT);
+    const hours = summarizeHours(hourly);
+    assert.equal(hours.length, 7 * 24);
+    for (const field of [
+      'windKn',
+      'gustKn',
+      'waveM',
+      'visibilityKm',
+      'precipMm',
+      'cloudPct',
+      'tempC',
+    ]) {
+      assert.ok(
+        hours.every((hour) => hour[field] !== null),
+        field,
+      );
+    }
+    assert.notEqual(hourly.findLast(({ model }) => model === 'ncep_rrfs_conus').windKn, null);
+  });
+
+  it('names and logs a model that is all nulls, and takes the peak period that is left', async (t) => {
+    const marine = await startScriptedProvider(t, () =>
+      hourlyBody({
+        wave_height_meteofrance_wave: ['m', [1]],
+        wave_period_meteofrance_wave: ['s', [7]],
+        wave_height_ncep_gfswave016: ['m', [1]],
+        wave_period_ncep_gfswave016: ['s', [14]],
+        wave_height_ecmwf_wam: ['m', [null]],
+      }),
+    );
+    const rig = await startWeather(t, { env: { OPEN_METEO_MARINE_URL: marine } });
+    const { hourly, sources } = await rig.get('forecast', OPEN_SPOT);
+    assert.deepEqual(
+      sources[1].models.filter(({ empty }) => empty),
+      [{ model: 'ecmwf_wam', empty: true }],
+    );
+    assert.match(rig.logged.join(), /"model":"ecmwf_wam","msg":"Open-Meteo gave no wave forecast/);
+    assert.equal(summarizeHours(hourly).find(({ time }) => time === NOW).wavePeriodS, 14);
+  });
+
+  it('keeps its wind, and its last cloud, when only the request for cloud fails', async (t) => {
+    let sky = hourlyBody({ cloud_cover: ['%', Array(9).fill(40)] });
+    const origin = await startScriptedProvider(t, ({ search }) =>
+      search.includes('cloud') ? sky : hourlyBody({ wind_speed_10m: ['kn', Array(9).fill(5)] }),
+    );
+    const rig = await startWeather(t, { env: { OPEN_METEO_URL: origin } });
+    await rig.get('forecast', SHELTERED_SPOT);
+    sky = [500, ''];
+    rig.advance(6 * HOUR_MS);
+    const { hourly, fetchedAt } = await rig.get('forecast', SHELTERED_SPOT);
+    assert.deepEqual([fetchedAt, hourly[8].windKn, hourly[8].cloudPct], [toIso(rig.now()), 5, 40]);
   });
 
   it('is refreshed within the hour when the allowance has room', async (t) => {
@@ -101,7 +161,7 @@ describe('GET /forecast', () => {
         .requestsTo('weather')
         .slice(before)
         .map(({ status }) => status),
-      [200],
+      [200, 200],
     );
   });
 

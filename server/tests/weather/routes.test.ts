@@ -4,7 +4,7 @@ import { brotliDecompressSync, gunzipSync } from 'node:zlib';
 
 import { FEED_NAMES } from '@marine/core/shapes/answers';
 import { spotSchema } from '@marine/core/shapes/spot';
-import { HOUR_MS, MINUTE_MS } from '@marine/core/time';
+import { HOUR_MS, MINUTE_MS, toIso } from '@marine/core/time';
 
 import { createApp } from '../../app';
 import { readSettings } from '../../settings';
@@ -89,7 +89,10 @@ describe('the weather routes', () => {
     await (await startWeather(t, { store })).get('forecast', OPEN_SPOT);
     const other = await startWeather(t, { store });
     await other.get('forecast', OPEN_SPOT);
-    assert.equal(other.requests.length, 2);
+    assert.deepEqual(
+      [other.requestsTo('weather').length, other.requestsTo('marine').length],
+      [2, 1],
+    );
   });
 
   it('compress as the caller allows', async (t) => {
@@ -114,6 +117,7 @@ describe('the weather routes', () => {
       rig.advance(ms);
       const response = await rig.request(FORECAST, { 'If-None-Match': etag });
       etag = response.headers.get('ETag');
+      assert.equal(response.headers.get('Server-Time'), toIso(rig.now()));
       return response.status;
     }
     assert.equal(await statusAfter(30 * MINUTE_MS), 304);

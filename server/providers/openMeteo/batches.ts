@@ -1,0 +1,81 @@
+import type { Position } from '@marine/core/shapes/common';
+import PQueue from 'p-queue';
+
+import { AllowanceError, ProviderError, toProviderError } from '../providerError';
+
+/** About 1 MB of JSON, and a tenth of a minute's free allowance. */
+const MAX_BATCH_POINTS = 25;
+/** Bundled points are few, but anyone can ask for any number of custom ones. */
+const MAX_CUSTOM_WAITING = 500;
+/** A request that takes longer no longer holds up the other kinds, so one host cannot stall both. */
+const LONGEST_TURN_MS = 1500;
+
+/** A custom point was chosen by a caller. It waits behind bundled ones, and is never mixed with them. */
+export type Batch = { points: Position[]; custom: boolean };
+
+type Waiter<Value> = {
+  point: Position;
+  resolve: (value: Value) => void;
+  reject: (error: ProviderError) => void;
+};
+
+type BatcherOptions<Value> = {
+  turns: PQueue;
+  /** How many points the allowance has room for. */
+  room: (custom: boolean) => number;
+  /** One result for each point, in order. */
+  send: (batch: Batch) => Promise<(Value | ProviderError)[]>;
+};
+
+/** Shared by every kind of request, since the free plan serves one at a time across its hosts. */
+export const createTurns = (concurrency: number): PQueue =>
+  new PQueue({ concurrency, timeout: LONGEST_TURN_MS });
+
+/** Gathers the points that are wanted while a request waits its turn, and asks for them together. */
+export function createBatcher<Value>({ turns, room, send }: BatcherOptions<Value>) {
+  const underWay = new PQueue({ concurrency: turns.concurrency });
+  const waiting = { bundled: [] as Waiter<Value>[], custom: [] as Waiter<Value>[] };
+
+  /** One bad point can fail a whole request, so a batch that fails is halved until it stands alone. */
+  async function settle(waiters: Waiter<Value>[], custom: boolean): Promise<void> {
+    try {
+      const results = await send({ points: waiters.map(({ point }) => point), custom });
+      for (const [index, { resolve, reject }] of waiters.entries()) {
+        const result = results[index]!;
+        if (result instanceof ProviderError) reject(result);
+        else resolve(result);
+      }
+    } catch (thrown) {
+      const error = toProviderError(thrown);
+      if (waiters.length === 1 || error.kind !== 'failed' || error instanceof AllowanceError) {
+        return waiters.forEach(({ reject }) => reject(error));
+      }
+      await settle(waiters.slice(0, waiters.length >> 1), custom);
+      await settle(waiters.slice(waiters.length >> 1), custom);
+    }
+  }
+
+  async function sendNext(): Promise<void> {
+    const custom = waiting.bundled.length === 0;
+    // With no room, a point is still passed on, to be refused with the reason.
+    const size = Math.min(Math.max(room(custom), 1), MAX_BATCH_POINTS);
+    const waiters = waiting[custom ? 'custom' : 'bundled'].splice(0, size);
+    if (waiters.length > 0) await settle(waiters, custom);
+  }
+
+  async function sendInTurn(): Promise<void> {
+    if (waiting.bundled.length + waiting.custom.length === 0) return;
+    let sent: Promise<void> | undefined;
+    await turns.add(() => (sent = sendNext()));
+    await sent;
+  }
+
+  return (point: Position, custom: boolean): Promise<Value> =>
+    new Promise((resolve, reject) => {
+      if (custom && waiting.custom.length >= MAX_CUSTOM_WAITING) {
+        throw new ProviderError('too many requests are waiting for it', 'held-back');
+      }
+      waiting[custom ? 'custom' : 'bundled'].push({ point, resolve, reject });
+      void underWay.add(sendInTurn);
+    });
+}

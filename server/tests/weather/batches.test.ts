@@ -1,0 +1,61 @@
+import assert from 'node:assert/strict';
+import { describe, it } from 'node:test';
+
+import { hourlyBody } from '../support/providerBodies';
+import { startScriptedProvider } from '../support/scriptedProvider';
+import { customSpotsAfloat, SPOT_PER_POINT } from '../support/spots';
+import { startWeather } from '../support/weatherRig';
+
+const SPOTS = SPOT_PER_POINT.filter(({ water }) => water === 'open').slice(0, 20);
+const latitudesIn = (url) => new URL(url).searchParams.get('latitude').split(',').map(Number);
+const openAll = (rig, spots) => Promise.all(spots.map((spot) => rig.get('forecast', spot)));
+
+describe('forecast points that are wanted together', () => {
+  it('share requests, and each gets what it would have got alone', async (t) => {
+    const [together, alone] = [await startWeather(t), await startWeather(t)];
+    const answers = await openAll(together, SPOTS);
+    assert.ok(together.requestsTo('marine').length <= 2);
+    assert.ok(together.requestsTo('weather').length <= 4);
+    for (const [index, spot] of SPOTS.entries()) {
+      assert.deepEqual(answers[index], await alone.get('forecast', spot));
+    }
+  });
+
+  it('go before custom spots, and never with them', async (t) => {
+    const rig = await startWeather(t);
+    const custom = customSpotsAfloat().next().value;
+    await openAll(rig, [custom, ...SPOTS]);
+    assert.deepEqual(
+      rig.requestsTo('marine').map(({ url }) => latitudesIn(url)),
+      [SPOTS.map(({ forecastPoint }) => forecastPoint.lat), [custom.lat]],
+    );
+  });
+
+  const waves = (height) => hourlyBody({ wave_height: ['m', [height]], wave_period: ['s', [9]] });
+  const listed = (bodies) => (bodies.length > 1 ? `[${bodies}]` : bodies[0]);
+  const withBad = (body) => (bodies, bad) => listed(bodies.with(bad, body));
+
+  for (const [fault, spoil] of Object.entries({
+    'is refused': () => [400, '{"reason":"No data is available for this location"}'],
+    'draws a server error': () => [500, ''],
+    'breaks off the answer': withBad('Unexpected error while streaming data'),
+    'is left out': (bodies, bad) => `[${bodies.toSpliced(bad, 1)}]`,
+    'has only nulls': withBad(waves(null)),
+    'has no position and no hours': withBad('{"latitude":nan,"longitude":-nan}'),
+  })) {
+    it(`are not spoilt by one that ${fault}`, async (t) => {
+      const heightAt = (lat) => Math.round(lat * 10) / 100;
+      const origin = await startScriptedProvider(t, (url) => {
+        if (!url.search) return [404, ''];
+        const bodies = latitudesIn(url).map((lat) => waves(heightAt(lat)));
+        const bad = latitudesIn(url).indexOf(SPOTS[0].forecastPoint.lat);
+        return bad < 0 ? listed(bodies) : spoil(bodies, bad);
+      });
+      const rig = await startWeather(t, { env: { OPEN_METEO_MARINE_URL: origin } });
+      assert.deepEqual(
+        (await openAll(rig, SPOTS)).map(({ hourly }) => hourly.at(-1).waveM),
+        [null, ...SPOTS.slice(1).map(({ forecastPoint }) => heightAt(forecastPoint.lat))],
+      );
+    });
+  }
+});

@@ -1,0 +1,117 @@
+import { type ModelStatus, SOURCE_NAMES } from '@marine/core/shapes/answers';
+import type { Position } from '@marine/core/shapes/common';
+import { HOUR_MS, MINUTE_MS, startOfHour } from '@marine/core/time';
+import pTimeout from 'p-timeout';
+
+import { createGate } from '../providers/gate';
+import { createFreeAllowance, UNLIMITED } from '../providers/openMeteo/allowance';
+import { createTurns } from '../providers/openMeteo/batches';
+import { createOpenMeteoClient, type PointForecast } from '../providers/openMeteo/client';
+import { fetchRun, newestRun, type Run, runFileUrl } from '../providers/openMeteo/modelRuns';
+import { MARINE, type Product, SKY, WEATHER } from '../providers/openMeteo/products';
+import { ProviderError } from '../providers/providerError';
+import type { FeedContext, Source } from './feed';
+
+/** The app marks a forecast as ageing at 1 h, and as out of date at 6 h. */
+const REFRESH_AFTER_MS = 45 * MINUTE_MS;
+const OVERDUE_AFTER_MS = 5 * HOUR_MS;
+const PAID_CONCURRENCY = 8;
+
+const RUN_REFRESH_MS = 10 * MINUTE_MS;
+/** An older copy of a run's file would make a model that has run since look stalled. */
+const RUN_TRUSTED_MS = HOUR_MS;
+/** A forecast is not held up for longer by its run times. */
+const RUN_WAIT_MS = 2500;
+/** For each host. With a forecast request that makes five, the most that the free plan lets wait. */
+const RUN_CONCURRENCY = 2;
+
+type Host = 'weather' | 'marine';
+
+/** The run times are kept with the forecast, since what counts is how old they were when it was read. */
+export type ForecastCopy = Omit<PointForecast, 'emptyModels'> & { models: ModelStatus[] };
+
+export const pointKey = ({ lat, lon }: Position): string => `${lat},${lon}`;
+
+/** Two of the weather models, those that reach the seventh day first. */
+function skyModels(models: string[]): string[] {
+  const reachingWeek = models.filter((model) => /ecmwf|gfs_(global|seamless)/.test(model));
+  return [...new Set([...reachingWeek, ...models])].slice(0, 2);
+}
+
+function createRunReader({ settings, origins, read, now }: FeedContext, host: Host) {
+  const gate = createGate({ concurrency: RUN_CONCURRENCY, now });
+
+  async function readFile(file: string): Promise<Run | undefined> {
+    const key = `${SOURCE_NAMES[host]}:run:${file}`;
+    const url = runFileUrl(origins[host], file);
+    const reading = read({
+      name: key,
+      key,
+      load: () => gate({ key }, () => fetchRun(url, settings.OPEN_METEO_API_KEY)),
+      refreshAfterMs: RUN_REFRESH_MS,
+      overdueAfterMs: RUN_REFRESH_MS,
+    });
+    const copy = (await pTimeout(reading, { milliseconds: RUN_WAIT_MS, message: false }))?.copy;
+    return copy && now() - copy.fetchedAt <= RUN_TRUSTED_MS ? copy.value : undefined;
+  }
+
+  return (model: string) => newestRun(model, readFile);
+}
+
+/** A cached reader for each of the three requests that a forecast point needs. */
+export function createForecastSources(context: FeedContext) {
+  const { settings, origins, read, store, now, log } = context;
+  const apiKey = settings.OPEN_METEO_API_KEY;
+  const plan = apiKey
+    ? { apiKey, allowance: UNLIMITED, turns: createTurns(PAID_CONCURRENCY) }
+    : { apiKey, allowance: createFreeAllowance(store, now, log), turns: createTurns(1) };
+
+  function createSource(
+    host: Host,
+    product: Product,
+    models: string[],
+    runOf?: (model: string) => Promise<Run | undefined>,
+  ) {
+    const name = SOURCE_NAMES[host];
+    const origin = origins[host];
+    const ask = createOpenMeteoClient({ ...plan, product, origin, models, now, log });
+
+    async function load(point: Position, custom: boolean): Promise<ForecastCopy> {
+      const [{ emptyModels, ...forecast }, runs] = await Promise.all([
+        ask(point, custom),
+        Promise.all(models.map((model) => runOf?.(model))),
+      ]);
+      const named = new Set([...forecast.forecasts.map(({ model }) => model), ...emptyModels]);
+      const statuses = Array.from(named, (model) => ({
+        model,
+        empty: emptyModels.includes(model) || undefined,
+        run: runs[models.indexOf(model)],
+      }));
+      return { ...forecast, models: statuses };
+    }
+
+    const request = `${name}:${product.name}:${models.join()}`;
+    return async (point: Position, custom: boolean): Promise<Source<ForecastCopy>> => {
+      const { copy, lastAttemptAt, error, waiting } = await read({
+        name,
+        key: `${request}:${pointKey(point)}`,
+        load: () => load(point, custom),
+        refreshAfterMs: REFRESH_AFTER_MS,
+        overdueAfterMs: OVERDUE_AFTER_MS,
+        hasSpare: () => plan.allowance.hasSpare(custom),
+      });
+      if (copy && copy.value.lastHour < startOfHour(now())) {
+        const cause = error ?? new ProviderError('its forecast has run out');
+        return { name, lastAttemptAt, error: cause, waiting };
+      }
+      return { name, copy, lastAttemptAt, error, waiting, models: copy?.value.models };
+    };
+  }
+
+  const { WEATHER_MODELS, WAVE_MODELS } = settings;
+  return {
+    weather: createSource('weather', WEATHER, WEATHER_MODELS, createRunReader(context, 'weather')),
+    marine: createSource('marine', MARINE, WAVE_MODELS, createRunReader(context, 'marine')),
+    sky: createSource('weather', SKY, skyModels(WEATHER_MODELS)),
+  };
+}
