@@ -83,7 +83,8 @@ async function tellsTruthWithoutCopy(t, provider, fault) {
   }
 }
 
-for (const fault of FAULTS) {
+// The hangs run together, so they go last, when the stand-ins have their buoy files ready.
+for (const fault of FAULTS.toReversed()) {
   describe(`a provider fault: ${fault}`, { concurrency: fault === 'hang' }, () => {
     for (const provider of Object.keys(PROVIDERS)) {
       if (READABLE_FAULTS[provider] === fault) continue;
