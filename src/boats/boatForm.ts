@@ -1,22 +1,89 @@
 import {
   BOAT_RANGES,
-  BOAT_TYPES,
   boatProfileSchema,
   type BoatProfile,
   type BoatType,
 } from '@marine/core/shapes/boat';
+import { isUnder } from '@marine/core/thresholds';
+import { fromDisplayUnit } from '@marine/core/units';
+import { NEAR_LIMIT_SHARE } from '@marine/core/verdict/limits';
 import { z } from 'zod';
 
-import { BOAT_PRESETS, LIMIT_NAMES, type LimitName, type Limits } from '@/boats/boatPresets';
-import { limitField } from '@/boats/limitFields';
+import { BOAT_PRESETS, type Limits } from '@/boats/boatPresets';
 import { boatFormMessages } from '@/boats/locales/boatFormMessages';
 import type { Format } from '@/i18n/format';
+import { readTypedAmount } from '@/i18n/typedAmount';
 
+export type LimitName = keyof Limits;
 export type TypedBoat = Record<LimitName | 'name', string> & { type: BoatType };
-export type BoatDetails = Omit<BoatProfile, 'id' | 'active'>;
+type BoatDetails = Omit<BoatProfile, 'id' | 'active'>;
+
+/** In the order of the form. */
+const MEASURES = {
+  maxWindKn: 'wind',
+  maxGustKn: 'wind',
+  maxWaveM: 'height',
+  minPeriodS: 'period',
+  maxCurrentKn: 'current',
+  maxSurfM: 'height',
+  wantedWindKn: 'wind',
+} as const satisfies Record<LimitName, string>;
+
+export const LIMIT_NAMES = Object.keys(MEASURES) as LimitName[];
+
+const TYPED_DIGITS = { wind: 1, current: 2, height: 2, period: 1 };
+const TYPES_THAT_SAIL: BoatType[] = ['dinghy', 'sailboat'];
+
+export const limitNamesFor = (type: BoatType): LimitName[] =>
+  LIMIT_NAMES.filter((name) => name !== 'wantedWindKn' || TYPES_THAT_SAIL.includes(type));
+
+/** `shown` is the number in the field, and `value` the same in knots, metres or seconds. */
+type Reading = { value: number; shown: number; untouched: boolean };
+
+/** One of a boat's limits, as a field in the user's units. */
+export function limitField(name: LimitName, format: Format) {
+  const t = boatFormMessages[format.language];
+  const measure = MEASURES[name];
+  const { min, max } = BOAT_RANGES[name];
+  const isOptional = boatProfileSchema.shape[name].safeParse(undefined).success;
+  // Rounded inwards, so that both printed ends are allowed.
+  const ends = {
+    min: Math.ceil(format.convert(measure, min) * 10) / 10,
+    max: Math.floor(format.convert(measure, max) * 10) / 10,
+    unit: format.unit(measure),
+  };
+
+  /** A value that was typed in this unit shows as typed; any other as on every screen. */
+  function text(value: number | undefined): string {
+    if (value === undefined) return '';
+    const exact = format.convert(measure, value);
+    const short = Number(exact.toFixed(TYPED_DIGITS[measure]));
+    return Math.abs(exact - short) < 1e-9 ? String(short) : format.figure(measure, value);
+  }
+
+  /** Gives a message for bad input. Text that still shows `start` gives its unrounded value. */
+  function read(typed: string, start: number | undefined): Reading | string | undefined {
+    if (isOptional && !typed.trim()) return undefined;
+    if (start !== undefined && typed === text(start)) {
+      return { value: start, shown: Number(typed), untouched: true };
+    }
+    const shown = readTypedAmount(typed, format.units[measure]);
+    if (typeof shown === 'string') return t(shown, ends);
+    const value = fromDisplayUnit(shown, format.units[measure]);
+    if (value < min || value > max) return t(isOptional ? 'outOfRangeOrEmpty' : 'outOfRange', ends);
+    return { value, shown, untouched: false };
+  }
+
+  return {
+    label: t(name, { unit: format.readout.unit(measure) }),
+    hint: t(`hint.${name}`, { range: t('range', ends) }),
+    text,
+    read,
+  };
+}
 
 export function typedBoat(boat: BoatDetails, format: Format): TypedBoat {
-  const limits = LIMIT_NAMES.map((name) => [name, limitField(name, format).text(boat)]);
+  const limits = LIMIT_NAMES.map((name) => [name, limitField(name, format).text(boat[name])]);
   return { name: boat.name, type: boat.type, ...Object.fromEntries(limits) };
 }
 
@@ -26,39 +93,41 @@ export const typedPreset = (type: BoatType, format: Format): TypedBoat =>
 /** Turns the form's text into a boat. `saved` is the boat being edited, if there is one. */
 export function boatFormSchema(format: Format, saved?: Limits) {
   const t = boatFormMessages[format.language];
-  const text = z.string();
-  const fields = z.object({
-    name: text,
-    type: z.enum(BOAT_TYPES),
-    maxWindKn: text,
-    maxGustKn: text,
-    maxWaveM: text,
-    minPeriodS: text,
-  });
 
-  return fields.transform((typed, context): BoatDetails => {
+  return z.custom<TypedBoat>().transform((typed, context): BoatDetails => {
+    const { type } = typed;
     const refuse = (name: keyof TypedBoat, message: string) =>
       context.addIssue({ code: 'custom', path: [name], message });
 
     const name = boatProfileSchema.shape.name.safeParse(typed.name).data;
     if (!name) refuse('name', t(typed.name.trim() ? 'longName' : 'noName', BOAT_RANGES.nameLength));
 
-    const [wind, gust, wave, period] = LIMIT_NAMES.map((limit) => {
-      const reading = limitField(limit, format).read(
-        typed[limit],
-        saved ?? BOAT_PRESETS[typed.type],
-      );
+    const [wind, gust, wave, period, current, surf, wanted] = limitNamesFor(type).map((limit) => {
+      const start = (saved ?? BOAT_PRESETS[type])[limit];
+      const reading = limitField(limit, format).read(typed[limit], start);
       return typeof reading === 'string' ? void refuse(limit, reading) : reading;
     });
     if (wind && gust && gust.shown < wind.shown) {
       refuse('maxGustKn', t('gustBelowWind', { wind: wind.shown, unit: format.unit('wind') }));
     }
+    if (wind && wanted && !isUnder(wanted.value, wind.value * NEAR_LIMIT_SHARE)) {
+      const yellow = Number((wind.shown * NEAR_LIMIT_SHARE).toFixed(1));
+      refuse('wantedWindKn', t('wantedIsYellow', { yellow, unit: format.unit('wind') }));
+    }
     if (!name || !wind || !gust || !wave || !period) return z.NEVER;
 
     // Rounding can hide a gust limit just under the wind's; the one that was typed gives way.
     const maxWindKn = gust.untouched ? Math.min(wind.value, gust.value) : wind.value;
-    const maxGustKn = Math.max(gust.value, maxWindKn);
-    const { type } = typed;
-    return { name, type, maxWindKn, maxGustKn, maxWaveM: wave.value, minPeriodS: period.value };
+    return {
+      name,
+      type,
+      maxWindKn,
+      maxGustKn: Math.max(gust.value, maxWindKn),
+      maxWaveM: wave.value,
+      minPeriodS: period.value,
+      maxCurrentKn: current?.value,
+      maxSurfM: surf?.value,
+      wantedWindKn: wanted?.value,
+    };
   });
 }

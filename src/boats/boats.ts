@@ -1,12 +1,27 @@
-import { boatProfileSchema, DEFAULT_BOAT, type BoatProfile } from '@marine/core/shapes/boat';
+import {
+  boatProfileSchema,
+  DEFAULT_BOAT,
+  type BoatProfile,
+  type BoatType,
+} from '@marine/core/shapes/boat';
+import { router } from 'expo-router';
 import { z } from 'zod';
 
+import { BOAT_PRESETS } from '@/boats/boatPresets';
+import { migrateEach } from '@/platform/storedFormat';
 import { storedState } from '@/platform/storedState';
 import { usePlainSnapshot } from '@/platform/useSelected';
 
 export const boatsState = storedState({
   key: 'boats',
-  version: 1,
+  version: 2,
+  migrations: {
+    // From version 2 on, a boat with no current limit is one whose owner wants none.
+    2: migrateEach('boats', (boat) => ({
+      maxCurrentKn: BOAT_PRESETS[boat.type as BoatType]?.maxCurrentKn,
+      ...boat,
+    })),
+  },
   fields: { boats: z.array(boatProfileSchema) },
   defaults: { boats: [] },
 });
@@ -31,4 +46,13 @@ export function saveBoat(boat: BoatProfile): void {
 
 export function deleteBoat(id: string): void {
   boatsState.boats = boatsState.boats.filter((boat) => boat.id !== id);
+}
+
+/** Opens the form at one limit. The default kayak cannot be changed, so it starts a kayak of one's own. */
+export function editLimit({ id }: BoatProfile, quantity: 'current' | 'surf'): void {
+  const limit = quantity === 'current' ? 'maxCurrentKn' : 'maxSurfM';
+  router.push({
+    pathname: '/boats/edit',
+    params: id === DEFAULT_BOAT.id ? { limit } : { id, limit },
+  });
 }

@@ -1,8 +1,7 @@
 import { boatProfileSchema, BOAT_TYPES, DEFAULT_BOAT } from '@marine/core/shapes/boat';
 
-import { boatFormSchema, typedBoat, typedPreset } from '@/boats/boatForm';
-import { BOAT_PRESETS, LIMIT_NAMES } from '@/boats/boatPresets';
-import { limitField } from '@/boats/limitFields';
+import { boatFormSchema, LIMIT_NAMES, limitField, typedBoat, typedPreset } from '@/boats/boatForm';
+import { BOAT_PRESETS } from '@/boats/boatPresets';
 import { formatFor } from '@/i18n/format';
 
 const formatOf = (units, boatingWind = 'auto', language = 'en') =>
@@ -39,7 +38,7 @@ describe.each(Object.entries(FORMATS))('in %s', (_, format) => {
   test.each([0, 1])('the printed ends of every range are accepted (end %i)', (end) => {
     const ends = LIMIT_NAMES.map((name) => [
       name,
-      limitField(name, format).range.match(/[\d.]+/g)[end],
+      limitField(name, format).hint.match(/\d+(\.\d+)?/g)[end],
     ]);
     expect(storable(submit(Object.fromEntries(ends), format))).toBe(true);
   });
@@ -82,6 +81,8 @@ test.each([
   ['maxGustKn', '11', 'Must be at least the wind limit, 12 kn.'],
   ['maxWaveM', '20', 'Must be from 0.7 to 19.6 ft.'],
   ['minPeriodS', '-1', 'Must be from 0 to 20 s.'],
+  ['maxCurrentKn', '0', 'Must be from 0.2 to 10 kn, or empty.'],
+  ['maxSurfM', '1 m', 'Enter this in ft. You can change units in Settings.'],
   ['name', '  ', 'Enter a name.'],
   ['name', 'x'.repeat(41), 'Use 40 characters or fewer.'],
 ])('%s "%s" is refused with the cause', (name, text, message) => {
@@ -98,5 +99,25 @@ test('a gust limit that reads the same as the wind limit is accepted, and the un
 
 test('messages follow the language and the units', () => {
   const { maxWindKn } = submit({ maxWindKn: '200' }, formatOf('metric', 'auto', 'zh-Hans'));
-  expect(maxWindKn).toContain('1.9 至 111.1 km/h');
+  expect(maxWindKn).toContain('1.9 至 111.1 公里/小时');
+});
+
+test('current and surf are read in the user’s units, and an empty field sets no limit of its own', () => {
+  const set = submit({ maxCurrentKn: '3.7 km/h', maxSurfM: '1,2' }, FORMATS['km/h']);
+  expect(set).toMatchObject({ maxCurrentKn: expect.closeTo(2, 2), maxSurfM: 1.2 });
+  expect(submit({ maxCurrentKn: ' ', maxSurfM: '' }, FORMATS.kn, set)).toMatchObject({
+    maxCurrentKn: undefined,
+    maxSurfM: undefined,
+  });
+});
+
+test('only a boat that sails keeps a wanted wind, and it must leave room for Green', () => {
+  expect(submit({ type: 'dinghy', wantedWindKn: '6 kts' }).wantedWindKn).toBe(6);
+  expect(submit({ type: 'powerboat', wantedWindKn: 'plenty' })).toMatchObject({
+    type: 'powerboat',
+    wantedWindKn: undefined,
+  });
+  expect(submit({ type: 'sailboat', wantedWindKn: '9.6' })).toEqual({
+    wantedWindKn: 'Must be under 9.6 kn, where wind turns Yellow for this boat.',
+  });
 });

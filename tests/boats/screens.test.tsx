@@ -1,7 +1,7 @@
 import { DEFAULT_BOAT } from '@marine/core/shapes/boat';
 import { act, fireEvent, screen } from 'expo-router/testing-library';
 
-import { boatsState } from '@/boats/boats';
+import { boatsState, editLimit } from '@/boats/boats';
 
 import { renderApp } from '../support/app';
 
@@ -97,4 +97,30 @@ test('a link to a deleted boat says so', async () => {
   await open('/boats/edit?id=gone');
   await press('Show my boats');
   expect(screen).toHavePathname('/boats');
+});
+
+test('a link to a limit opens at that field, and for the default kayak makes a kayak of one’s own', async () => {
+  const CURRENT = 'Max tidal current (kn)';
+  await open('/boats');
+  await act(async () => editLimit(DEFAULT_BOAT, 'current'));
+  expect(screen.getByLabelText(CURRENT).props).toMatchObject({ autoFocus: true, value: '2' });
+  await type(CURRENT, '');
+  await press('Save boat');
+  const [own] = boatsState.boats;
+  expect(own).toMatchObject({ type: 'kayak', maxCurrentKn: undefined, active: true });
+
+  await act(async () => editLimit(own, 'surf'));
+  await type('Max surf at a beach launch (ft)', '5');
+  await press('Save boat');
+  expect(boatsState.boats).toMatchObject([{ id: own.id, maxSurfM: expect.closeTo(1.524) }]);
+});
+
+test('the wanted wind is asked only of a boat that sails', async () => {
+  const WANTED = 'Least wind for a good sail (kn)';
+  await open('/boats/edit');
+  expect(screen.queryByLabelText(WANTED)).toBeNull();
+  await press('Sailboat', 'radio');
+  await type(WANTED, '8');
+  await press('Save boat');
+  expect(boatsState.boats).toMatchObject([{ wantedWindKn: 8, maxCurrentKn: undefined }]);
 });

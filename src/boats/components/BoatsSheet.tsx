@@ -1,13 +1,21 @@
-import { DEFAULT_BOAT } from '@marine/core/shapes/boat';
+import { DEFAULT_BOAT, type BoatProfile } from '@marine/core/shapes/boat';
 import { router } from 'expo-router';
+import { StyleSheet, View } from 'react-native';
 
-import { activeBoatOf, useBoats } from '@/boats/boats';
-import { BoatRow } from '@/boats/components/BoatRow';
+import { activateBoat, activeBoatOf, deleteBoat, useBoats } from '@/boats/boats';
+import { boatLimits, boatName } from '@/boats/boatWords';
 import { boatMessages } from '@/boats/locales/boatMessages';
+import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { Button } from '@/ui/Button';
+import { askToConfirm } from '@/ui/dialog';
 import { Group } from '@/ui/Group';
+import { Icon } from '@/ui/Icon';
+import { RoundButton } from '@/ui/RoundButton';
+import { Row } from '@/ui/Row';
 import { Sheet } from '@/ui/sheet/Sheet';
+import { Text } from '@/ui/Text';
+import { SPACE } from '@/ui/theme';
 
 export function BoatsSheet() {
   const t = useMessages(boatMessages);
@@ -29,3 +37,55 @@ export function BoatsSheet() {
     </Sheet>
   );
 }
+
+function BoatRow({ boat, active }: { boat: BoatProfile; active: boolean }) {
+  const t = useMessages(boatMessages);
+  const format = useFormat();
+  const name = boatName(boat, format);
+
+  async function confirmDeletion() {
+    const sure = await askToConfirm({
+      title: t('deleteTitle', { name }),
+      text: active ? t('deleteActive', { limits: boatLimits(DEFAULT_BOAT, format) }) : undefined,
+      action: t('delete'),
+      destructive: true,
+    });
+    if (sure) deleteBoat(boat.id);
+  }
+
+  const edit = () => router.push({ pathname: '/boats/edit', params: { id: boat.id } });
+  const controls = boat.id !== DEFAULT_BOAT.id && (
+    <>
+      <RoundButton icon="edit" color="accent" label={t('editLabel', { name })} onPress={edit} />
+      <RoundButton
+        icon="trash"
+        color="muted"
+        label={t('deleteLabel', { name })}
+        onPress={confirmDeletion}
+      />
+    </>
+  );
+
+  return (
+    <Row
+      title={name}
+      detail={boatLimits(boat, format)}
+      accessory={null}
+      controls={controls}
+      onPress={() => activateBoat(boat.id)}
+    >
+      {active && (
+        <View style={styles.mark}>
+          <Icon name="check" size={16} color="accent" />
+          <Text variant="label" color="accent">
+            {t('active')}
+          </Text>
+        </View>
+      )}
+    </Row>
+  );
+}
+
+const styles = StyleSheet.create({
+  mark: { flexDirection: 'row', alignItems: 'center', gap: SPACE.xs, paddingTop: 2 },
+});

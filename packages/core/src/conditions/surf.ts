@@ -8,17 +8,12 @@ import { conditionsAt, type HourConditions } from './hours';
 
 const GRAVITY = 9.81;
 
-/** Komar and Gaughan's breaker height, from the height and period in deep water. */
-export const breakerHeightM = (waveM: number, periodS: number): number =>
-  0.39 * GRAVITY ** 0.2 * (periodS * waveM ** 2) ** 0.4;
-
-/** Estimated breakers on an exposed beach. Null with no height or no period. */
-export function surfHeightM({ waveM, rows }: HourConditions): number | null {
-  let periodS = 0;
-  for (const row of rows) periodS = Math.max(periodS, row.wavePeriodS ?? 0);
-  // The open ocean is never flat: there a height of 0 is a model's fill value.
-  return waveM && periodS ? breakerHeightM(waveM, periodS) : null;
-}
+/**
+ * Breakers on an exposed beach, by Komar and Gaughan's formula from the waves in deep water. Null with
+ * no period or no height, and on the open ocean a height of 0 is a model's fill value.
+ */
+export const surfHeightM = ({ waveM, longestPeriodS }: HourConditions): number | null =>
+  waveM && longestPeriodS ? 0.39 * GRAVITY ** 0.2 * (longestPeriodS * waveM ** 2) ** 0.4 : null;
 
 export const launchesThroughSurf = (spot: Spot): boolean =>
   spot.water === 'open' && (spot.kind === 'beach' || Boolean(spot.onBeach));

@@ -110,8 +110,8 @@ test('fetch is measured from the spot itself, through the mouth of its bay too',
 test('a spot picks its own current station, never across land', () => {
   assert.equal(findSpot('at_37.830_-122.440').currentStationId, 'PCT0556');
   assert.equal(findSpot('at_32.700_-117.160').currentStationId, 'PCT0091');
-  // In the ocean, 2 km from the stations behind the Samoa spit.
-  assert.equal(findSpot('at_40.812_-124.203').currentStationId, undefined);
+  // In the ocean, 2 km from the stations behind the Samoa spit and 6 km from the entrance's.
+  assert.equal(findSpot('at_40.812_-124.203').currentStationId, 'HUB0402');
   assert.equal(isCurrentUnknown(findSpot('at_38.160_-122.900')), true);
   assert.equal(isCurrentUnknown(findSpot('at_33.950_-119.700')), false);
 });
