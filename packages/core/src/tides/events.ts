@@ -5,7 +5,7 @@ import type { Span } from '../span';
 import { daylightOn } from '../sun/times';
 
 /** Null where there is no copy, which every function here takes as having no tides. */
-export type Tides = Pick<Answers['tides'], 'tides' | 'curve'> | null;
+export type Tides = Pick<Answers['tides'], 'tides' | 'curve' | 'currents'> | null;
 
 /** A high or a low, with its time in epoch ms. */
 export type TideTurn = Readonly<Omit<TideEvent, 'time'> & { time: number }>;

@@ -1,5 +1,6 @@
 import type { TidePoint } from '../shapes/weather';
 import type { Span } from '../span';
+import { HOUR_MS } from '../time';
 import { nextTurns } from './events';
 import type { Tides } from './events';
 
@@ -22,6 +23,20 @@ function stretchAt(curve: readonly TidePoint[], time: number): number {
 export function curveAround(tides: Tides, { start, end }: Span): TidePoint[] {
   const curve = tides?.curve ?? [];
   return curve.slice(stretchAt(curve, start), stretchAt(curve, end) + 2);
+}
+
+/** Negative while the tide only rises. Null unless the curve covers all of `span`. */
+export function fastestFallMPerHour(tides: Tides, span: Span): number | null {
+  const points = curveAround(tides, { start: span.start, end: span.end - 1 });
+  const times = points.map(({ time }) => Date.parse(time));
+  if (!(times[0]! <= span.start && times[times.length - 1]! >= span.end)) return null;
+  const falls = points
+    .slice(1)
+    .map(
+      ({ heightM }, index) =>
+        (points[index]!.heightM - heightM) / (times[index + 1]! - times[index]!),
+    );
+  return Math.max(...falls) * HOUR_MS;
 }
 
 /** Null outside the curve. */

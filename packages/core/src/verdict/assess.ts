@@ -11,6 +11,7 @@ import { isGap, worstFirst } from './factor';
 import type { Factor, Level } from './factor';
 import { forecastFactors } from './limits';
 import { modelGaps, timedFactors } from './sourceFactors';
+import { waterFactors } from './water';
 
 export type HourVerdict = {
   readonly time: number;
@@ -77,6 +78,7 @@ export function assessSpot({ spot, data, boat, now }: SpotQuery): Assessment {
   const byTime = new Map(forecast.map((hour) => [hour.time, hour]));
   const timed = timedFactors(spot, data, boat, now);
   const gapsOf = modelGaps(data, now);
+  const water = { spot, boat, tides: data.tides.value, hours: byTime };
   const end = Math.max(
     endOfForecastWeek(now),
     Math.min(forecastEnd ?? 0, startOfHour(now) + MOST_DAYS * 24 * HOUR_MS),
@@ -94,7 +96,7 @@ export function assessSpot({ spot, data, boat, now }: SpotQuery): Assessment {
         factors.push(factor);
       }
     }
-    if (conditions) factors.push(...gapsOf(conditions));
+    if (conditions) factors.push(...waterFactors(water, conditions), ...gapsOf(conditions));
     if (factors.length > 1) factors.sort(worstFirst);
     hours.push(
       conditions ? withForecast(conditions, factors) : withoutForecast(time, factors, data),
