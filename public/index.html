@@ -32,12 +32,30 @@
       .unbroken {
         white-space: nowrap;
       }
+      #not-at-root {
+        position: fixed;
+        top: 0;
+        max-width: 32em;
+        padding: 24px;
+        font: 17px/1.4 sans-serif;
+      }
+      #root:not(:empty) + #not-at-root {
+        display: none;
+      }
     </style>
+    <link rel="stylesheet" href="/atRoot.css" />
   </head>
   <body>
     <noscript>
       This app needs JavaScript. <span lang="zh-Hans">本应用需要启用 JavaScript。</span>
     </noscript>
     <div id="root"></div>
+    <div id="not-at-root">
+      <p>
+        The app’s files could not be loaded. It must be served at the root of its address, such as
+        weather.example.com, and not under a sub-path, such as example.com/weather.
+      </p>
+      <p lang="zh-Hans">无法加载应用文件。本应用必须部署在网址的根路径下，不能放在子路径中。</p>
+    </div>
   </body>
 </html>
