@@ -27,6 +27,15 @@ test('a spot is found by name, boating first, and opens', async ({ page, openApp
   await expect(page.getByRole('textbox')).toHaveValue('cruz  SANTA');
 });
 
+test("a spot is found by its town, or by the user's own name for it", async ({ page, openApp }) => {
+  await openApp('/places', withSaved(OWN, ['noyo-harbor', 'Home']));
+  await page.getByRole('textbox').fill('Fort Bragg');
+  await expect(button(page, 'Home Noyo Harbor')).toBeVisible();
+  await page.getByRole('textbox').fill('kelp');
+  await button(page, 'Kelp bed Your own spot').click();
+  await expect(page).toHaveURL(`/spot/${OWN[0]}`);
+});
+
 test('a Chinese name has the English beneath it', async ({ page, openApp }) => {
   await openApp('/places', { preferences: { language: 'zh-Hans' } });
   await page.getByRole('textbox').fill('圣克鲁斯港');

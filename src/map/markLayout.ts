@@ -1,3 +1,4 @@
+import { TOWNS } from '@marine/core/catalogue/towns';
 import type { Position } from '@marine/core/shapes/common';
 import type { Spot } from '@marine/core/shapes/spot';
 
@@ -6,7 +7,6 @@ import { createLabelLayout } from '@/map/labelLayout';
 import { mapMessages } from '@/map/locales/mapMessages';
 import { toMark, type Mark } from '@/map/mark';
 import { byPrecedence, type PinGroup, type PinIndex } from '@/map/pinIndex';
-import { TOWNS } from '@/map/towns';
 import type { Language } from '@/preferences/preferences';
 
 type Scene = {

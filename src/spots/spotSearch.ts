@@ -1,14 +1,23 @@
-import { BUNDLED_SPOTS } from '@marine/core/catalogue/spots';
-import type { Spot } from '@marine/core/shapes/spot';
+import { namesOf, placesOf } from '@marine/core/catalogue/places';
+import { BUNDLED_SPOTS, findSpot } from '@marine/core/catalogue/spots';
+import type { SavedSpot, Spot } from '@marine/core/shapes/spot';
 
 import { countyName } from '@/spots/counties';
 
-const SPELLINGS = new Map([
-  ['harbour', 'harbor'],
-  ['pt', 'point'],
-  ['saint', 'st'],
-  ['ft', 'fort'],
-]);
+const OTHER_SPELLING = new Map(
+  Object.entries({ harbor: 'harbour', point: 'pt', st: 'saint', fort: 'ft', gray: 'grey' }).flatMap(
+    ([one, other]) => [[one, other] as const, [other, one] as const],
+  ),
+);
+
+/** Words that people put around a name, as in "Eureka, CA boat ramp" or "beaches near Malibu". */
+const FILLER = 'california ca the of in near state county park pier 加州 市 县 的 附近';
+const FILLER_BY_KIND = {
+  custom: [],
+  boating: `${FILLER} harbor harbour marina port boat ramp launch 港 港口 码头`.split(' '),
+  beach: `${FILLER} beach beaches 海滩 沙滩 海灘`.split(' '),
+};
+const KINDS = Object.keys(FILLER_BY_KIND);
 
 /** Plain lower-case words. Chinese has no spaces, so each of its characters counts as one. */
 function wordsOf(text: string): string[] {
@@ -17,36 +26,111 @@ function wordsOf(text: string): string[] {
     .normalize('NFKD')
     .replace(/[\u0300-\u036F]/g, '')
     .toLowerCase();
-  return plain.match(/[a-z0-9]+|\p{L}/gu) ?? [];
+  return plain.match(/[a-z0-9]+|[\p{L}\p{So}]/gu) ?? [];
 }
 
-/** The text from each word on, run together, so that "halfmoon" finds Half Moon Bay. */
-function tailsOf(text: string): string[] {
-  const words = wordsOf(text);
-  return words.map((_, index) => words.slice(index).join(''));
+const spellingsOf = (text: string): string[][] =>
+  wordsOf(text).reduce<string[][]>(
+    (spellings, word) => {
+      const ways = [...new Set([word, OTHER_SPELLING.get(word) ?? word])];
+      return spellings.flatMap((words) => ways.map((way) => [...words, way]));
+    },
+    [[]],
+  );
+
+/** A text with its words run together, so that "halfmoon" finds Half Moon Bay. */
+const keysOf = (text: string): string[] => spellingsOf(text).map((words) => words.join(''));
+
+/** The same from each word on, since people type any part of a spot's name. */
+const tailsOf = (text: string): string[] =>
+  spellingsOf(text).flatMap((words) => words.map((_, index) => words.slice(index).join('')));
+
+function describe(spot: Spot, ownName = '') {
+  const names = [ownName, ...(spot.kind === 'custom' ? [] : [spot.name, spot.nameZh ?? ''])];
+  const county = [countyName(spot, 'en'), countyName(spot, 'zh-Hans')];
+  return {
+    spot,
+    names: names.flatMap(keysOf),
+    tails: names.flatMap(tailsOf),
+    places: placesOf(spot).map(({ name, km }) => ({ km, keys: namesOf(name).flatMap(keysOf) })),
+    county: spot.county ? [...county, ...namesOf(spot.county)].flatMap(keysOf) : [],
+  };
 }
 
-const describe = (spot: Spot) => ({
-  spot,
-  name: [spot.name, spot.nameZh ?? ''].flatMap(tailsOf),
-  county: [countyName(spot, 'en'), countyName(spot, 'zh-Hans')].flatMap(tailsOf),
-});
+type Entry = ReturnType<typeof describe>;
 
-let entries: ReturnType<typeof describe>[] | undefined;
-
-const starts = (tails: string[], word: string): boolean =>
-  tails.some((tail) => tail.startsWith(word) || tail.startsWith(SPELLINGS.get(word) ?? word));
-
-/** The bundled spots that have every typed word: best match first, then north to south. */
-export function searchSpots(typed: string): readonly Spot[] {
-  const words = wordsOf(typed);
-  if (words.length === 0) return typed.trim() ? [] : BUNDLED_SPOTS;
-
-  const [asTyped, inName, inCounty]: [Spot[], Spot[], Spot[]] = [[], [], []];
-  for (const { spot, name, county } of (entries ??= BUNDLED_SPOTS.map(describe))) {
-    if (starts(name, words.join(''))) asTyped.push(spot);
-    else if (words.every((word) => starts(name, word))) inName.push(spot);
-    else if (words.every((word) => starts(name, word) || starts(county, word))) inCounty.push(spot);
+/**
+ * Whether the words divide into runs that each begin a tail or are a whole key. The last run may
+ * still be being typed, so it need only begin a key.
+ */
+function covers(words: string[], tails: string[], keys: string[]): boolean {
+  const runStarts = new Set([0]);
+  for (const start of runStarts) {
+    for (let end = start + 1; end <= words.length; end++) {
+      const run = words.slice(start, end).join('');
+      const inName = tails.some((tail) => tail.startsWith(run));
+      if (!inName && !keys.some((key) => key.startsWith(run))) break;
+      if (end === words.length) return true;
+      // The "la" of "LA county" is not short for Lagoon.
+      if (keys.includes(run) || (inName && !/^\w\w?$/.test(run))) runStarts.add(end);
+    }
   }
-  return [...asTyped, ...inName, ...inCounty];
+  return false;
+}
+
+/** Tier 0 is a name that begins as typed, 1 any other match in a name or place, and 2 a county. */
+function rank({ names, tails, places, county }: Entry, words: string[], filler: string[]) {
+  const typed = words.join('');
+  const found = (keys: string[]) => covers(words, tails, [...keys, ...filler]);
+  if (names.includes(typed)) return { tier: 0, order: 0 };
+  if (names.some((name) => name.startsWith(typed))) return { tier: 0, order: 1 };
+  if (tails.some((tail) => tail.startsWith(typed))) return { tier: 1, order: -3 };
+  if (covers(words, tails, [])) return { tier: 1, order: -2 };
+  if (found([])) return { tier: 1, order: -1 };
+  const place = places.find(({ keys }) => found(keys));
+  if (place) return { tier: 1, order: place.km };
+  return found(county) ? { tier: 2, order: 0 } : undefined;
+}
+
+let bundled: Entry[] | undefined;
+
+function entriesWith(saved: readonly SavedSpot[]): Entry[] {
+  bundled ??= BUNDLED_SPOTS.map((spot) => describe(spot));
+  const entries = new Map(bundled.map((entry) => [entry.spot.id, entry]));
+  for (const { spotId, customName } of saved) {
+    const spot = customName && findSpot(spotId);
+    if (spot) entries.set(spotId, describe(spot, customName));
+  }
+  return [...entries.values()];
+}
+
+const byKind = (a: Spot, b: Spot): number => KINDS.indexOf(a.kind) - KINDS.indexOf(b.kind);
+
+/** Finds spots by their names, the user's own included, or by where they are. Best match first. */
+export function searchSpots(typed: string, saved: readonly SavedSpot[] = []): readonly Spot[] {
+  const words = wordsOf(typed);
+  if (words.length === 0) return typed.trim() ? [] : [...BUNDLED_SPOTS].sort(byKind);
+
+  const entries = entriesWith(saved);
+  const whole = words.join('');
+  const isThere = ({ places, county }: Entry) =>
+    county.includes(whole) || places.some(({ keys }) => keys.includes(whole));
+  const namesPlace = entries.some(isThere);
+  const onlyFiller = covers(words, [], Object.values(FILLER_BY_KIND).flat());
+
+  function match(entry: Entry) {
+    if (!namesPlace) return rank(entry, words, onlyFiller ? [] : FILLER_BY_KIND[entry.spot.kind]);
+    // "Monterey" is a place of its own, and not the start of "Monterey Bay".
+    const places = entry.places.filter(({ keys }) => keys.includes(whole));
+    if (isThere(entry)) return rank({ ...entry, places }, words, []);
+    // Namesakes elsewhere come last.
+    return entry.tails.some((tail) => tail.startsWith(whole)) && { tier: 3, order: 0 };
+  }
+  return entries
+    .flatMap((entry) => {
+      const found = match(entry);
+      return found ? { ...found, spot: entry.spot } : [];
+    })
+    .sort((a, b) => a.tier - b.tier || byKind(a.spot, b.spot) || a.order - b.order)
+    .map(({ spot }) => spot);
 }

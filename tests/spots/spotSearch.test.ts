@@ -1,5 +1,7 @@
 import { searchSpots } from '@/spots/spotSearch';
 
+import { savedRecords } from '../../packages/core/tests/support/savedRecords';
+
 const namesFor = (typed) => searchSpots(typed).map(({ name }) => name);
 
 test.each([
@@ -17,7 +19,64 @@ test.each([
   ['pt saint george', 'Point St. George'],
   ['baker humboldt county', 'Baker Beach (Trinidad)'],
   ['旧金山 海洋海滩', 'Ocean Beach (San Francisco)'],
+  ['pt st george', 'Point St. George'],
+  ['huntington harbor', 'Huntington Harbour'],
+  ['grey whale', 'Gray Whale Cove State Beach'],
+  ['Eureka', 'Woodley Island Marina'],
+  ['eureka boat ramp', 'Woodley Island Marina'],
+  ['Fort Bragg', 'Noyo Harbor'],
+  ['Ft. Bragg, CA', 'Noyo Harbor'],
+  ['Oakland', 'Alameda (Grand Marina)'],
+  ['San Pedro', 'Cabrillo Marina'],
+  ['Pacifica', 'Rockaway Beach'],
+  ['Half Moon Bay', 'Pillar Point Harbor'],
+  ['Manhattan Beach', 'Manhattan Beach'],
+  ['Port of Redwood City', 'Redwood City Marina'],
+  ['Patricks Point', 'Sue-meg State Park'],
+  ['ocean beach SF', 'Ocean Beach (San Francisco)'],
+  ['state beach', 'Pelican State Beach'],
+  ['半月湾', 'Pillar Point Harbor'],
+  ['蒙特利', 'Monterey Harbor'],
+  ['三藩市', 'South Beach Harbor'],
+  ['拉荷亚', 'La Jolla Cove'],
+  ['尔湾', 'Newport Harbor'],
 ])('%s finds %s first', (typed, name) => expect(namesFor(typed)[0]).toBe(name));
+
+test.each([
+  ['Catalina', ['Avalon Harbor', 'Two Harbors', 'Descanso Beach'], 'Cabrillo Marina'],
+  ['Santa Cruz Island', ['Scorpion Anchorage', 'Prisoners Harbor'], 'Santa Cruz Harbor'],
+  ['Santa Cruz', ['Santa Cruz Harbor', 'Cowell Beach'], 'Scorpion Anchorage'],
+  ['Humboldt Bay', ['Samoa Boat Ramp', 'Fields Landing'], 'Trinidad Harbor'],
+  ['SF Bay', ['Berkeley Marina', 'Coyote Point Marina'], 'Pillar Point Harbor'],
+  ['Long Beach', ['Alamitos Bay', 'Belmont Shore'], 'Newport Harbor'],
+  ['L.A. county', ['Marina del Rey', 'Zuma Beach'], 'Big Lagoon County Park'],
+  ['圣地亚哥', ['Shelter Island', 'Mission Bay', 'La Jolla Shores'], 'Dana Point Harbor'],
+  ['聖地牙哥的海灘', ['Mission Beach', 'Sunset Cliffs'], 'Shelter Island'],
+  ['beaches near Malibu', ['Zuma Beach', 'Leo Carrillo State Park'], 'Venice Beach'],
+])('%s finds %j, but not %s', (typed, names, other) => {
+  expect(namesFor(typed)).toEqual(expect.arrayContaining(names));
+  expect(namesFor(typed)).not.toContain(other);
+});
+
+test('the harbor stays in the list while its town is typed', () => {
+  const typed = 'fort bragg harbour, california';
+  for (let end = 1; end <= typed.length; end++) {
+    expect(namesFor(typed.slice(0, end))).toContain('Noyo Harbor');
+  }
+});
+
+test("the user's own names are found, and a custom spot by its town too", () => {
+  const own = 'at_36.940_-122.060';
+  const saved = savedRecords([
+    [own, 'Kelp bed 🐟'],
+    ['noyo-harbor', '老家'],
+    ['unknown', 'Kelp'],
+  ]);
+  const idsFor = (typed) => searchSpots(typed, saved).map(({ id }) => id);
+  for (const typed of ['kelp', '🐟']) expect(idsFor(typed)).toEqual([own]);
+  for (const typed of ['老家', 'noyo harbor']) expect(idsFor(typed)).toEqual(['noyo-harbor']);
+  expect(idsFor('santa cruz')).toContain(own);
+});
 
 test('a county finds its spots, in either language', () => {
   const marin = searchSpots('').filter(({ county }) => county === 'Marin');

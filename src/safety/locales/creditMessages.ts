@@ -22,7 +22,7 @@ export const creditMessages = defineMessages(
     osm: '© OpenStreetMap contributors',
     osmDetail: 'The coastline and some marinas, under the ODbL 1.0',
     geoNames: 'GeoNames',
-    geoNamesDetail: 'Town positions on the map, rounded, under CC BY 4.0',
+    geoNamesDetail: 'Town names and positions, rounded, under CC BY 4.0',
     note: 'Chinese names and texts are model-labelled: an AI model wrote them. None of these sources endorses this app.',
   },
   {
@@ -45,7 +45,7 @@ export const creditMessages = defineMessages(
     osm: '© OpenStreetMap 贡献者',
     osmDetail: '海岸线和部分游艇码头，依据 ODbL 1.0 许可',
     geoNames: 'GeoNames',
-    geoNamesDetail: '地图上的城镇位置（已取整），依据 CC BY 4.0 许可',
+    geoNamesDetail: '城镇名称和位置（已取整），依据 CC BY 4.0 许可',
     note: '中文地名和文字由 AI 模型生成。以上机构均未对本应用作出认可或背书。',
   },
 );

@@ -3,33 +3,33 @@ import { useDeferredValue, useMemo, useState } from 'react';
 import { SectionList, StyleSheet, View } from 'react-native';
 
 import { useMessages } from '@/i18n/messages';
-import { usePreferences } from '@/preferences/preferences';
 import { SpotRow } from '@/spots/components/SpotRow';
 import { listMessages } from '@/spots/locales/listMessages';
+import { useSavedSpots } from '@/spots/savedSpots';
 import { searchSpots } from '@/spots/spotSearch';
-import { spotNamer } from '@/spots/spotWords';
+import { useSpotNamer } from '@/spots/spotWords';
 import { EmptyState } from '@/ui/EmptyState';
 import { GroupTitle } from '@/ui/Group';
 import { Sheet, useSheetContentStyle } from '@/ui/sheet/Sheet';
 import { TextField } from '@/ui/TextField';
 import { SPACE } from '@/ui/theme';
 
-const KINDS = ['boating', 'beach'] as const;
-
+/** One section for each kind, led by that of the best match. */
 const inSections = (spots: readonly Spot[]) =>
-  KINDS.map((key) => ({ key, data: spots.filter(({ kind }) => kind === key) })).filter(
-    ({ data }) => data.length > 0,
-  );
+  [...new Set(spots.map(({ kind }) => kind))].map((key) => ({
+    key,
+    data: spots.filter(({ kind }) => kind === key),
+  }));
 
 /** Every bundled spot, for those who know a name or cannot use a map. */
 export function PlacesScreen() {
   const t = useMessages(listMessages);
-  const { language } = usePreferences();
+  const saved = useSavedSpots();
   const contentStyle = useSheetContentStyle();
   const [typed, setTyped] = useState('');
   const query = useDeferredValue(typed);
-  const sections = useMemo(() => inSections(searchSpots(query)), [query]);
-  const nameOf = useMemo(() => spotNamer(language, []), [language]);
+  const sections = useMemo(() => inSections(searchSpots(query, saved)), [query, saved]);
+  const nameOf = useSpotNamer();
 
   return (
     <Sheet title={t('all')} ownScrolling>

@@ -1,8 +1,6 @@
-import type { Position } from '@marine/core/shapes/common';
+import type { Position } from '../shapes/common';
 
-import type { Language } from '@/preferences/preferences';
-
-export type Town = Position & Record<Language, string> & { fromZoom: number };
+export type Town = Position & { en: string; 'zh-Hans': string; fromZoom: number };
 
 // Positions from GeoNames (CC BY 4.0), rounded. The Chinese is model-labelled. Best known first.
 const ROWS: [en: string, zh: string, lat: number, lon: number, fromZoom: number][] = [
@@ -50,6 +48,7 @@ const ROWS: [en: string, zh: string, lat: number, lon: number, fromZoom: number]
   ['Chula Vista', '丘拉维斯塔', 32.64, -117.084, 10],
 ];
 
+/** The towns that the map labels. */
 export const TOWNS: readonly Town[] = ROWS.map(([en, zh, lat, lon, fromZoom]) => ({
   en,
   'zh-Hans': zh,
