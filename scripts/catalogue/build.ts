@@ -13,6 +13,7 @@ import { readMarineZones } from './marineZones';
 import { readPlaces } from './places';
 import { buildSpots } from './spots';
 import { readTideStations } from './tideStations';
+import { readCoastTowns } from './towns';
 import { packRing, readWaters } from './waters';
 
 const CORE_DATA = 'packages/core/src/catalogue/data';
@@ -54,6 +55,7 @@ const coast: GeoJSON.Feature = {
 };
 
 writeRows(`${CORE_DATA}/spots.json`, spots);
+writeRows(`${CORE_DATA}/coastTowns.json`, readCoastTowns(folder));
 writeRows(`${CORE_DATA}/buoyStations.json`, buoyStations);
 writeRows(`${CORE_DATA}/currentSites.json`, currentSites);
 writeRows('server/data/currentStations.json', currentStations);
