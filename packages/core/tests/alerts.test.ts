@@ -81,7 +81,7 @@ test('the same event on two zones is one factor', () => {
   assert.deepEqual(scene({ alerts }).brief(10), ['yellow', 'alert Dense Fog Advisory']);
 });
 
-test('the banner lists current and coming alerts of every zone, most serious first', () => {
+test('the banner lists current and coming alerts of every zone, those in effect first', () => {
   const alerts = [
     buildAlert('Rip Current Statement', at(0), at(20), { zoneId: 'CAZ350' }),
     buildAlert('Gale Warning', at(0), at(10)),
@@ -92,10 +92,10 @@ test('the banner lists current and coming alerts of every zone, most serious fir
   assert.deepEqual(
     currentAlerts(alerts, at(10)).map(({ hazard, inEffect }) => [hazard, inEffect]),
     [
-      ['surf', false],
       ['tsunami', true],
       ['small-craft', true],
       ['rip-current', true],
+      ['surf', false],
     ],
   );
 });

@@ -102,25 +102,33 @@ test('rising waves count, and the gusts of the next hour do not', () => {
   assert.deepEqual(scene({ weather: during(12, 13, { gustKn: 30 }) }).brief(11), ['green']);
 });
 
-test('an hour with no forecast has no rating unless a warning covers it', () => {
-  const { brief } = scene({
+test('with the weather down every hour is Yellow at least, and says what is missing', () => {
+  const { brief, assessment } = scene({
     feeds: { forecast: NO_COPY },
     alerts: [
       buildAlert('Small Craft Advisory', at(8), at(9)),
       buildAlert('Gale Warning', at(9), at(10)),
     ],
   });
+  const missing = ['missing wind', 'missing wave'];
   assert.deepEqual([7, 8, 9].map(brief), [
-    [null],
-    [null, 'alert Small Craft Advisory'],
-    ['red', 'alert Gale Warning'],
+    ['yellow', ...missing],
+    ['yellow', 'alert Small Craft Advisory', ...missing],
+    ['red', 'alert Gale Warning', ...missing],
   ]);
+  assert.equal(nextChange(assessment, at(9)), 'unknown');
 });
 
-test('the hours run without gaps through the third day, or the forecast if longer', () => {
+test('past the end of the forecast an hour has no rating, unless an alert covers it', () => {
+  const alerts = [buildAlert('Small Craft Advisory', at(20), at(21))];
+  const { hour } = scene({ hoursAhead: 5, alerts });
+  assert.deepEqual([hour(19).level, hour(20).level], [null, 'yellow']);
+});
+
+test('the hours run without gaps through the seventh day, or the forecast if longer', () => {
   for (const [hoursAhead, count] of [
-    [5, 72],
-    [100, 105],
+    [5, 168],
+    [200, 205],
   ]) {
     const { hours, forecastEnd } = scene({ hoursAhead }).assessment;
     assert.deepEqual(
@@ -131,9 +139,9 @@ test('the hours run without gaps through the third day, or the forecast if longe
   }
 });
 
-test('three days that hold the autumn clock change have 73 hours', () => {
+test('a week that holds the autumn clock change has 169 hours', () => {
   const now = Date.parse('2026-11-01T18:00Z');
-  assert.equal(scene({ now, hoursAhead: 5 }).assessment.hours.length, 73);
+  assert.equal(scene({ now, hoursAhead: 5 }).assessment.hours.length, 169);
 });
 
 test('a clock that is years behind gives unrated hours, and a bounded number of them', () => {
