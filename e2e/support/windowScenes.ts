@@ -29,4 +29,4 @@ export const answersWith = (changes) => buildAnswers({ now: NOW, ...changes });
 export const windowId = (start, end) =>
   `window-${toIso(start).slice(0, 16)}_${toIso(end).slice(0, 16)}`;
 
-export const windowsOn = (page) => page.getByTestId(/^window-/);
+export const windowsOn = (page) => page.getByTestId(/^window-\d/);

@@ -1,10 +1,12 @@
 import { findSpot } from '@marine/core/catalogue/spots';
 import type { Spot } from '@marine/core/shapes/spot';
 import { router } from 'expo-router';
+import { useCallback } from 'react';
 import { useSnapshot } from 'valtio';
 import { z } from 'zod';
 
 import { storedState } from '@/platform/storedState';
+import { useSelected } from '@/platform/useSelected';
 
 const viewingState = storedState({
   key: 'viewing',
@@ -28,12 +30,18 @@ export function setActiveSpot(spot: Spot): void {
 }
 
 /** What to open for a pin or a chip. A link or reminder names its water, and skips this. */
-export const rememberedSideOf = (pinId: string): string =>
-  (viewingState.onOtherSide.includes(pinId) && findSpot(pinId)?.otherSideId) || pinId;
+export const rememberedSideOf = (pinId: string, onOtherSide = viewingState.onOtherSide): string =>
+  (onOtherSide.includes(pinId) && findSpot(pinId)?.otherSideId) || pinId;
 
 /** Turns the current spot screen to the other side of a bay or harbor, and remembers it. */
 export function switchSide(spot: Spot): void {
   const others = viewingState.onOtherSide.filter((id) => id !== pinIdOf(spot));
   viewingState.onOtherSide = spot.side ? others : [...others, spot.id];
   router.setParams({ id: spot.otherSideId });
+}
+
+/** `rememberedSideOf` for lists: a new function whenever a side is switched. */
+export function useRememberedSides(): (pinId: string) => string {
+  const onOtherSide = useSelected(viewingState, (state) => state.onOtherSide);
+  return useCallback((pinId) => rememberedSideOf(pinId, onOtherSide), [onOtherSide]);
 }

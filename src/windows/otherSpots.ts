@@ -1,12 +1,14 @@
 import { distanceKm } from '@marine/core/catalogue/distance';
 import { findSpot, nearestSpots } from '@marine/core/catalogue/spots';
 import type { Spot } from '@marine/core/shapes/spot';
+import { compareBestWindows, type DepartureWindow } from '@marine/core/windows/window';
 
 import { pinIdOf } from '@/spots/spotNavigation';
 
 const NEAREST_COUNT = 5;
 const SHELTERED_COUNT = 3;
 const SHELTERED_WITHIN_KM = 80;
+const DAY_TRIP_KM = 100;
 /** Each spot costs four requests, perhaps on one bar of signal. */
 export const MOST_SAVED = 12;
 
@@ -24,7 +26,7 @@ export const OFFSHORE_ISLAND_SPOTS = new Set([
   'two-harbors',
 ]);
 
-export type OtherSpot = { spot: Spot; distanceKm: number; saved: boolean };
+export type OtherSpot = { spot: Spot; distanceKm: number };
 
 const otherSideOf = ({ otherSideId }: Spot): Spot | undefined =>
   otherSideId ? findSpot(otherSideId) : undefined;
@@ -33,7 +35,7 @@ const shelteredSideOf = (spot: Spot): Spot | undefined =>
   [spot, otherSideOf(spot)].find((side) => side?.water === 'sheltered');
 
 /** Saved spots, the nearest boating spots and the nearest sheltered waters, nearest first. */
-export function otherSpotsFor(here: Spot, savedIds: readonly string[]): OtherSpot[] {
+export function otherSpotsFor(here: Spot, savedSpots: readonly Spot[]): OtherSpot[] {
   const nearestFirst = (a: Spot, b: Spot) => distanceKm(here, a) - distanceKm(here, b);
   const [home] = nearestSpots(here, 1, ({ kind }) => kind === 'boating');
   const onIsland = OFFSHORE_ISLAND_SPOTS.has(home!.spot.id);
@@ -42,8 +44,7 @@ export function otherSpotsFor(here: Spot, savedIds: readonly string[]): OtherSpo
     spot.id !== pinIdOf(here) &&
     (onIsland || !OFFSHORE_ISLAND_SPOTS.has(spot.id));
 
-  const saved = savedIds
-    .flatMap((id) => findSpot(id) ?? [])
+  const saved = savedSpots
     .filter((spot) => spot.id !== pinIdOf(here))
     .sort(nearestFirst)
     .slice(0, MOST_SAVED);
@@ -57,9 +58,14 @@ export function otherSpotsFor(here: Spot, savedIds: readonly string[]): OtherSpo
   const all = [otherSideOf(here) ?? [], saved, nearest, sheltered].flat();
   return [...new Map(all.map((spot) => [spot.id, spot])).values()]
     .sort(nearestFirst)
-    .map((spot) => ({
-      spot,
-      distanceKm: distanceKm(here, spot),
-      saved: savedIds.includes(pinIdOf(spot)),
-    }));
+    .map((spot) => ({ spot, distanceKm: distanceKm(here, spot) }));
 }
+
+type Ranked = { distanceKm: number; best: DepartureWindow | null };
+
+const hasWindowNearby = ({ best, distanceKm: away }: Ranked): boolean =>
+  Boolean(best?.fitsTrip) && away <= DAY_TRIP_KM;
+
+/** A saved spot at the other end of the coast is no alternative while a near one has a window. */
+export const byBestWindow = (a: Ranked, b: Ranked): number =>
+  Number(hasWindowNearby(b)) - Number(hasWindowNearby(a)) || compareBestWindows(a.best, b.best);

@@ -1,59 +1,93 @@
-import { oldestReadOf, recordsOf } from '@marine/core/sources/values';
-import type { SpotQuery } from '@marine/core/verdict/assess';
-import { SOURCES } from '@marine/core/shapes/answers';
-import type { DepartureWindow } from '@marine/core/windows/window';
+import { surfLimitOf } from '@marine/core/shapes/boat';
+import { isLoading } from '@marine/core/sources/state';
+import { contains, overlaps } from '@marine/core/span';
+import {
+  forgetChanged,
+  rememberWindows,
+  windowChanges,
+  type SeenWindow,
+  type WindowChange,
+} from '@marine/core/windows/changes';
+import type { DeparturePlan } from '@marine/core/windows/plan';
+import { useIsFocused } from 'expo-router';
+import { useEffect, useMemo } from 'react';
 import { z } from 'zod';
 
+import { migrateEach, type StoredData } from '@/platform/storedFormat';
 import { storedState } from '@/platform/storedState';
+import { useSelected } from '@/platform/useSelected';
+import type { Judged } from '@/verdict/hooks/useAssessment';
 
 const MOST_RECORDS = 50;
 
 const windowsSchema = z.array(
-  z.object({
-    start: z.number(),
-    end: z.number(),
-    ending: z.object({ cause: z.enum(['factor', 'sunset', 'forecast-end', 'horizon']) }),
-  }),
+  z.object({ start: z.number(), end: z.number(), changedAt: z.number().optional() }),
 );
 
+// A record is for one spot and one set of limits, since editing a boat changes its windows with no
+// change in the forecast.
 const recordSchema = z.object({
   key: z.string(),
-  edition: z.string(),
-  /** What was shown of this edition of the data, and of the one seen before it. */
-  shown: windowsSchema,
-  before: windowsSchema,
+  /** Absent from a record made before boats had current and surf limits, which then fits any. */
+  waterLimits: z.string().optional(),
+  windows: windowsSchema,
 });
-type SeenRecord = z.infer<typeof recordSchema>;
+
+/** Version 1 held the windows last shown, and those before them for the sake of an open note. */
+function joinShownAndBefore({ key, shown, before }: StoredData): StoredData {
+  const latest = windowsSchema.safeParse(shown).data;
+  if (!latest) return { key };
+  const lost = (windowsSchema.safeParse(before).data ?? []).filter(
+    (old) => !latest.some((window) => contains(window, old)),
+  );
+  const rest = latest.filter((window) => !lost.some((old) => overlaps(window, old)));
+  return { key, windows: [...lost, ...rest] };
+}
 
 /** Most recently seen first. */
 export const seenState = storedState({
   key: 'seen-windows',
-  version: 1,
+  version: 2,
+  migrations: { 2: migrateEach('records', joinShownAndBefore) },
   fields: { records: z.array(recordSchema) },
   defaults: { records: [] },
 });
 
-// By limits, since editing a boat changes its windows with no change in the forecast.
-const keyOf = ({ spot, boat }: SpotQuery): string =>
-  [spot.id, boat.maxWindKn, boat.maxGustKn, boat.maxWaveM, boat.minPeriodS].join();
+const keysOf = ({ spot, boat }: Judged) => ({
+  key: [spot.id, boat.maxWindKn, boat.maxGustKn, boat.maxWaveM, boat.minPeriodS].join(),
+  waterLimits: [boat.maxCurrentKn, surfLimitOf(boat)].join(),
+});
 
-const editionOf = ({ data }: SpotQuery): string =>
-  SOURCES.map((name) => oldestReadOf(recordsOf(data, name))).join();
-
-/** What the user saw before this data arrived. Noting the new windows leaves it as it is. */
-export function windowsSeenBefore(query: SpotQuery): SeenRecord['before'] {
-  const record = seenState.records.find(({ key }) => key === keyOf(query));
-  if (!record) return [];
-  return record.edition === editionOf(query) ? record.before : record.shown;
+function recordOf(judged: Judged) {
+  const wanted = keysOf(judged);
+  return seenState.records.find(
+    ({ key, waterLimits = wanted.waterLimits }) =>
+      key === wanted.key && waterLimits === wanted.waterLimits,
+  );
 }
 
-export function noteWindowsSeen(query: SpotQuery, windows: readonly DepartureWindow[]): void {
-  const record = {
-    key: keyOf(query),
-    edition: editionOf(query),
-    shown: windows.map(({ start, end, ending: { cause } }) => ({ start, end, ending: { cause } })),
-    before: windowsSeenBefore(query),
-  };
-  const others = seenState.records.filter(({ key }) => key !== record.key);
+function updateSeen(judged: Judged, update: (seen: SeenWindow[]) => SeenWindow[]): void {
+  const known = recordOf(judged);
+  const record = { ...keysOf(judged), windows: update(known?.windows ?? []) };
+  const others = seenState.records.filter((other) => other !== known);
   seenState.records = [record, ...others].slice(0, MOST_RECORDS);
+}
+
+export const dismissChanges = (judged: Judged, plan: DeparturePlan): void =>
+  updateSeen(judged, (seen) => rememberWindows(forgetChanged(seen, judged), plan.week, judged));
+
+/**
+ * How the windows have got worse since the user saw them. Only a screen in sight marks windows as
+ * seen, so a refresh in the background loses no note.
+ */
+export function useWindowChanges(judged: Judged, plan: DeparturePlan): WindowChange[] {
+  const focused = useIsFocused();
+  useEffect(() => {
+    // The answers of a refresh arrive one by one, and only the whole of it counts as seen.
+    if (!focused || isLoading(judged.data)) return;
+    updateSeen(judged, (seen) => rememberWindows(seen, plan.week, judged));
+  }, [focused, judged, plan]);
+
+  const seen = useSelected(seenState, () => recordOf(judged)?.windows);
+  return useMemo(() => windowChanges(seen ?? [], judged), [seen, judged]);
 }

@@ -1,34 +1,52 @@
 import { findSpot } from '@marine/core/catalogue/spots';
-import { DEFAULT_BOAT } from '@marine/core/shapes/boat';
-import { assessSpot } from '@marine/core/verdict/assess';
-import { planDepartures } from '@marine/core/windows/plan';
+import { act, fireEvent, screen } from 'expo-router/testing-library';
 
+import { boatsState } from '@/boats/boats';
 import { formatFor } from '@/i18n/format';
-import { asSpotData, buildAnswers } from '../../packages/core/tests/support/answers';
+import { storesOpened } from '@/platform/storedState';
+import { tripState } from '@/windows/chosenTrip';
+import { buildAnswers } from '../../packages/core/tests/support/answers';
+import { scene } from '../../packages/core/tests/support/scene';
+import { renderApp, serveAnswers } from '../support/app';
 
 export const june = (day, time) => Date.parse(`2027-06-${day}T${time}:00-07:00`);
 export const NOW = june(12, '06:20');
-export const ENGLISH = formatFor({
-  language: 'en',
-  units: 'imperial',
-  temp: 'F',
-  boatingWind: 'auto',
-});
+const UNITS = { units: 'imperial', temp: 'F', boatingWind: 'auto' };
+export const ENGLISH = formatFor({ language: 'en', ...UNITS });
+export const CHINESE = formatFor({ language: 'zh-Hans', ...UNITS });
 
-/** Green from 8 AM to noon on the first day alone, with Red straight after. */
-export const oneMorning = (time) =>
-  time >= june(12, '08:00') && time < june(12, '12:00') ? {} : { gustKn: 25 };
+/** Green only between these times on these days, as `[12, '08:00', '12:00']`, and Red otherwise. */
+export const calmOnly =
+  (...spans) =>
+  (time) =>
+    spans.some(([day, from, to]) => time >= june(day, from) && time < june(day, to))
+      ? {}
+      : { gustKn: 25 };
 
-export function planned({
-  spotId = 'shelter-cove',
-  boat = DEFAULT_BOAT,
-  tripHours = 2,
-  feeds,
-  ...changes
-} = {}) {
-  const answers = buildAnswers({ now: NOW, ...changes });
-  const data = asSpotData({ ...answers, ...feeds }, changes.fetchedAt ?? NOW, findSpot(spotId));
-  const query = { spot: findSpot(spotId), data, boat, now: NOW };
-  const judged = { ...query, assessment: assessSpot(query) };
-  return { judged, plan: planDepartures({ ...judged, tripHours }) };
+export const oneMorning = calmOnly([12, '08:00', '12:00']);
+
+export function planned({ spotId = 'shelter-cove', ...changes } = {}) {
+  const { query, assessment, plan } = scene({ now: NOW, spot: findSpot(spotId), ...changes });
+  return { judged: { ...query, assessment }, plan };
+}
+
+/** Long enough for the next press not to count as a double tap. */
+export const settle = (ms = 600) => act(() => jest.advanceTimersByTimeAsync(ms));
+
+export async function press(target) {
+  fireEvent.press(typeof target === 'string' ? screen.getByText(target) : target);
+  await settle();
+}
+
+export const serve = (changes, failures = {}) =>
+  serveAnswers({ ...buildAnswers({ now: NOW, ...changes }), ...failures });
+
+/** What a spot loads is kept between tests, so each opens another. */
+export async function open(path, changes = {}, { boats = [], hours = 2, failures } = {}) {
+  await storesOpened();
+  Object.assign(tripState, { hours, picked: null });
+  boatsState.boats = boats;
+  serve(changes, failures);
+  await renderApp(path, { now: NOW, preferences: UNITS });
+  await settle();
 }

@@ -1,1 +1,1 @@
-export { EditSavedScreen as default } from '@/spots/components/EditSavedScreen';
+export { SavedWeekScreen as default } from '@/windows/components/SavedWeekScreen';

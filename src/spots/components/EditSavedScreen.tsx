@@ -66,6 +66,15 @@ function SavedRow({ record: { spotId, customName }, nameOf, index, last }: Props
   return <SpotRow spot={spot} name={name} first={first} last={last} controls={controls} />;
 }
 
+export function NoSavedSpots() {
+  const t = useMessages(listMessages);
+  return (
+    <EmptyState icon="star" title={t('noneSaved')} text={t('noneSavedText')}>
+      <Button icon="search" label={t('find')} onPress={() => router.push('/places')} />
+    </EmptyState>
+  );
+}
+
 export function EditSavedScreen() {
   const t = useMessages(listMessages);
   const contentStyle = useSheetContentStyle();
@@ -82,11 +91,7 @@ export function EditSavedScreen() {
         renderItem={({ item, index }) => (
           <SavedRow record={item} nameOf={nameOf} index={index} last={index === saved.length - 1} />
         )}
-        ListEmptyComponent={
-          <EmptyState icon="star" title={t('noneSaved')} text={t('noneSavedText')}>
-            <Button icon="search" label={t('find')} onPress={() => router.push('/places')} />
-          </EmptyState>
-        }
+        ListEmptyComponent={NoSavedSpots}
       />
     </Sheet>
   );

@@ -22,10 +22,19 @@ function barOutline(height: number): string {
   return `m1 ${-r}v${-up}${corner(r, -r)}h${across}${corner(r, r)}v${up}${corner(-r, r)}h${-across}${corner(-r, -r)}z`;
 }
 
-type Props = { hours: readonly HourVerdict[]; height?: number };
+type Props = {
+  hours: readonly HourVerdict[];
+  height?: number;
+  /** With no gaps between the bars, for a strip too small to show them. */
+  joined?: boolean;
+};
 
 /** One bar an hour, of equal widths. The worse the hour, the taller its bar. */
-export const VerdictStrip = memo(function VerdictStrip({ hours, height = FULL_HEIGHT }: Props) {
+export const VerdictStrip = memo(function VerdictStrip({
+  hours,
+  height = FULL_HEIGHT,
+  joined,
+}: Props) {
   const colors = useColors();
   return (
     <Svg
@@ -36,7 +45,8 @@ export const VerdictStrip = memo(function VerdictStrip({ hours, height = FULL_HE
       preserveAspectRatio="none"
     >
       {BARS.map(({ level, share }) => {
-        const outline = barOutline(Math.round(height * share));
+        const tall = Math.round(height * share);
+        const outline = joined ? `v${-tall}h${SLOT}v${tall}z` : barOutline(tall);
         const bars = hours.map((hour, index) =>
           hour.level === level ? `M${index * SLOT} ${height}${outline}` : '',
         );

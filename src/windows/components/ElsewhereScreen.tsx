@@ -1,66 +1,133 @@
+import { findSpot } from '@marine/core/catalogue/spots';
+import { firstBy } from '@marine/core/lists';
 import type { Spot } from '@marine/core/shapes/spot';
-import { useState } from 'react';
+import { isLoading, sourceState } from '@marine/core/sources/state';
+import { toIso } from '@marine/core/time';
+import { planDay, type DayPlan } from '@marine/core/windows/plan';
+import { tripLengthMs } from '@marine/core/windows/window';
+import { router } from 'expo-router';
+import { useMemo, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { BoatPicker } from '@/boats/components/BoatPicker';
-import { DataFooter } from '@/forecast/components/DataFooter';
+import { useLaunchFilter } from '@/boats/launches';
+import { useOpenSpots } from '@/forecast/hooks/useSpotData';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
-import { useNow } from '@/platform/clock';
 import { safetyMessages } from '@/safety/locales/safetyMessages';
 import { useSavedSpots } from '@/spots/savedSpots';
-import { useSpotNamer } from '@/spots/spotWords';
+import { useSpotNamer, waterName } from '@/spots/spotWords';
 import { Button } from '@/ui/Button';
-import { Group } from '@/ui/Group';
+import { Card } from '@/ui/Card';
+import { Row } from '@/ui/Row';
 import { Sheet } from '@/ui/sheet/Sheet';
-import { BestElsewhere } from '@/windows/components/BestElsewhere';
-import { OtherSpotRow } from '@/windows/components/OtherSpotRow';
-import { TripPicker } from '@/windows/components/TripPicker';
-import { byBestWindow, useOtherPlans } from '@/windows/hooks/useOtherPlans';
-import { elsewhereMessages } from '@/windows/locales/elsewhereMessages';
-import { MOST_SAVED } from '@/windows/otherSpots';
+import type { Judged } from '@/verdict/hooks/useAssessment';
+import { useTripHours } from '@/windows/chosenTrip';
+import { PlanPickers } from '@/windows/components/PlanPickers';
+import { WeekRow } from '@/windows/components/WeekRow';
+import { DayTabs, TableFoot, useChosenDay } from '@/windows/components/WeekTable';
+import { usePlanner } from '@/windows/hooks/usePlan';
+import { tableMessages } from '@/windows/locales/tableMessages';
+import { byBestWindow, MOST_SAVED, otherSpotsFor, type OtherSpot } from '@/windows/otherSpots';
+import { dotted, windowDayAndTimes, windowsAsOf } from '@/windows/windowWords';
 
-/** Other spots by their best window. The rows change order only when the user asks. */
-export function ElsewhereScreen({ spot }: { spot: Spot }) {
-  const t = useMessages(elsewhereMessages);
+type Candidate = OtherSpot & DayPlan & { judged: Judged; name: string; note: string };
+
+const openWindows = ({ id }: Spot, at: number) =>
+  router.push({ pathname: '/spot/[id]/windows', params: { id, day: toIso(at) } });
+
+const hasAnswered = ({ judged: { data, now } }: Candidate): boolean =>
+  !isLoading(data) && sourceState(data, 'weather', now).attemptedAt !== null;
+
+const isSettled = (day: DayPlan): boolean =>
+  day.status === 'none' ? !day.noWindow.gap : day.status !== 'no-forecast';
+
+/** The best of the other spots that day, named only once all of them have answered. */
+function BestElsewhere({ all }: { all: Candidate[] }) {
+  const t = useMessages(tableMessages);
+  const format = useFormat();
+  const length = format.duration(tripLengthMs(useTripHours()));
+  const done = all.filter(hasAnswered).length;
+  if (done < all.length)
+    return <Row color="muted" title={t('progress', { done, total: all.length })} />;
+
+  const total = all.filter(isSettled).length;
+  const { spot, name, note, judged, best } = firstBy(all, byBestWindow)!;
+  if (!total) return <Row title={t('noneChecked')} />;
+  if (!best?.fitsTrip) {
+    const count = all.length - total;
+    return (
+      <Row
+        title={t('noneOf', { length })}
+        detail={t(count ? 'someUnchecked' : 'tryAnotherDay', { count })}
+      />
+    );
+  }
+  return (
+    <Row
+      title={t('bestOf', { total, name })}
+      detail={dotted(windowDayAndTimes(best, judged, format), windowsAsOf(judged, format), note)}
+      onPress={() => openWindows(spot, best.start)}
+    />
+  );
+}
+
+/** Other spots across the week. The rows change order only when the user asks. */
+export function ElsewhereScreen({ spot: here }: { spot: Spot }) {
+  const t = useMessages(tableMessages);
   const safety = useMessages(safetyMessages);
   const format = useFormat();
   const nameOf = useSpotNamer();
-  const zone = format.zoneLabel(useNow());
-  const savedCount = useSavedSpots().length;
-  const others = useOtherPlans(spot);
-  const [ranking, setRanking] = useState<string[] | null>(null);
+  const planner = usePlanner();
+  const isLaunch = useLaunchFilter();
+  const saved = useSavedSpots();
+  const others = useMemo(
+    () =>
+      otherSpotsFor(here, saved.flatMap(({ spotId }) => findSpot(spotId) ?? []).filter(isLaunch)),
+    [here, saved, isLaunch],
+  );
+  const loaded = useOpenSpots(others.map(({ spot }) => spot.id));
+  const [day, setDay] = useChosenDay(here);
+  const [bestFirst, setBestFirst] = useState(false);
 
-  const rank = () => setRanking([...others].sort(byBestWindow).map((other) => other.spot.id));
-  const rows = ranking
-    ? [...others].sort((a, b) => ranking.indexOf(a.spot.id) - ranking.indexOf(b.spot.id))
-    : others;
+  const all = others.map(({ spot, distanceKm }, index): Candidate => {
+    const { judged, plan } = planner(spot, loaded[index]!);
+    const distance = distanceKm > 0 && format.amount('distance', distanceKm);
+    const note = dotted(waterName(spot, format.language), distance);
+    return { spot, distanceKm, judged, name: nameOf(spot), note, ...planDay(judged, plan, day) };
+  });
+  const rows = bestFirst ? [...all].sort(byBestWindow) : all;
   const notes = [t('footnote'), safety('notJudged')];
-  if (savedCount > MOST_SAVED) notes.unshift(t('leftOut', { count: MOST_SAVED }));
+  if (saved.length > MOST_SAVED) notes.unshift(t('leftOut', { count: MOST_SAVED }));
 
   return (
     <Sheet
-      title={t('title')}
-      subtitle={[t('near', { name: nameOf(spot) }), zone].filter(Boolean).join(' · ')}
+      title={t('elsewhere')}
+      subtitle={dotted(t('near', { name: nameOf(here) }), format.zoneLabel(day))}
     >
       <View style={styles.controls}>
-        <BoatPicker />
+        <PlanPickers />
         <Button
           kind="plain"
-          icon="list"
-          label={t(ranking ? 'nearestFirst' : 'bestFirst')}
-          onPress={ranking ? () => setRanking(null) : rank}
+          label={t(bestFirst ? 'nearestFirst' : 'bestFirst')}
+          onPress={() => setBestFirst(!bestFirst)}
           style={styles.order}
         />
       </View>
-      <TripPicker />
-      <BestElsewhere others={others} />
-      <Group testID="other-spots" footnote={format.sentences(notes)}>
-        {rows.map((other) => (
-          <OtherSpotRow key={other.spot.id} other={other} />
+      <Card flush testID="best-elsewhere" style={styles.best}>
+        <BestElsewhere all={all} />
+      </Card>
+      <View testID="other-spots">
+        <DayTabs spot={here} day={day} onDay={setDay} />
+        {rows.map(({ spot, name, note }) => (
+          <WeekRow
+            key={spot.id}
+            testID={`other-${spot.id}`}
+            {...{ spot, name, note, day, planner }}
+            onOpen={openWindows}
+          />
         ))}
-      </Group>
-      <DataFooter />
+        <TableFoot footnote={format.sentences(notes)} />
+      </View>
     </Sheet>
   );
 }
@@ -73,4 +140,6 @@ const styles = StyleSheet.create({
     paddingLeft: 2,
   },
   order: { paddingHorizontal: 2 },
+  // Room for the answer is kept from the start, so that the table does not move.
+  best: { minHeight: 80, justifyContent: 'center' },
 });

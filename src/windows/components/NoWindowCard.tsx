@@ -1,55 +1,143 @@
-import type { DeparturePlan, NoWindow } from '@marine/core/windows/plan';
+import { DEFAULT_BOAT } from '@marine/core/shapes/boat';
+import type { NoWindow } from '@marine/core/windows/obstacles';
+import { boatsWithBetterWindows, type DeparturePlan } from '@marine/core/windows/plan';
+import { router } from 'expo-router';
+import { useMemo } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+import { activateBoat, useBoats } from '@/boats/boats';
+import { boatName } from '@/boats/boatWords';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
-import { unbroken } from '@/i18n/unbroken';
+import { Button } from '@/ui/Button';
 import { Card } from '@/ui/Card';
+import { Group } from '@/ui/Group';
+import { RichText } from '@/ui/RichText';
+import { Row } from '@/ui/Row';
 import { Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
 import { LevelMark } from '@/verdict/components/LevelMark';
+import type { Judged } from '@/verdict/hooks/useAssessment';
 import { factorText } from '@/verdict/verdictWords';
-import { blockerText } from '@/windows/blockerWords';
+import { useTripHours } from '@/windows/chosenTrip';
+import { cautionName } from '@/windows/conditionWords';
 import { noWindowMessages } from '@/windows/locales/noWindowMessages';
-import { summaryMessages } from '@/windows/locales/summaryMessages';
-import { blindingGap } from '@/windows/planSummary';
+import { dotted, windowDayAndTimes } from '@/windows/windowWords';
 
-/** That there is no window, and what rules out the daylight hours, each cause at its worst. */
-export function NoWindowCard({ plan, tally }: { plan: DeparturePlan; tally: NoWindow }) {
+/** What rules out the daylight hours, each cause at its worst. */
+export function Blockers({ noWindow }: { noWindow: NoWindow }) {
   const t = useMessages(noWindowMessages);
-  const summary = useMessages(summaryMessages);
   const format = useFormat();
-  const gap = blindingGap(plan);
-  const headline = gap
-    ? summary('unconfirmed')
-    : plan.stopsEarly
-      ? summary('noneBeforeEnd')
-      : t('none');
+  const { blockers, daylightHours: total, greenHours, gap } = noWindow;
   return (
-    <Card testID="no-window">
-      <Text role="heading" aria-level={2} variant="title">
-        {headline}
-      </Text>
-      {tally.blockers.map((blocker) => (
-        <View key={blocker.cause} style={styles.blocker}>
-          <LevelMark level={blocker.worst.level} size={20} />
+    <>
+      {blockers.map(({ cause, hours: count, worst }) => (
+        <View key={cause} style={styles.blocker}>
+          <LevelMark level={worst.level} size={20} />
           <View style={styles.words}>
             <Text variant="label">
-              {blocker.worst === gap
-                ? factorText(gap, format)
-                : blockerText(blocker, tally, format)}
+              {t(cause, { hours: t(count === total ? 'allHours' : 'someHours', { count, total }) })}
             </Text>
-            <Text color="muted">
-              {blocker.worst === gap ? t('blinded') : unbroken(factorText(blocker.worst, format))}
-            </Text>
+            <RichText prose color="muted">
+              {factorText(worst, format)}
+            </RichText>
           </View>
         </View>
       ))}
-      {gap && !plan.stopsEarly && <Text color="muted">{t('none')}</Text>}
-      {tally.greenHours > 0 && (
-        <Text color="muted">{t('scattered', { count: tally.greenHours })}</Text>
+      {gap && <Text color="muted">{t('blinded')}</Text>}
+      {greenHours > 0 && <Text color="muted">{t('scattered', { count: greenHours })}</Text>}
+    </>
+  );
+}
+
+/** For people who stay in a cove or are at home in surf: the one limit in their way. */
+export function OnlyLimit({
+  noWindow: { onlyLimit },
+  judged,
+}: {
+  noWindow: NoWindow;
+  judged: Judged;
+}) {
+  const t = useMessages(noWindowMessages);
+  if (!onlyLimit) return null;
+  return (
+    <>
+      <Text>{t(`only.${onlyLimit}`)}</Text>
+      <Button
+        label={t(`edit.${onlyLimit}`)}
+        onPress={() =>
+          router.push({
+            pathname: '/boats/edit',
+            params: judged.boat === DEFAULT_BOAT ? {} : { id: judged.boat.id },
+          })
+        }
+      />
+    </>
+  );
+}
+
+type Props = { judged: Judged; plan: DeparturePlan };
+
+/** That the next 48 hours have no window, why not, and what comes closest. */
+export function NoWindowCard({ judged, plan: { noWindow, stopsEarly } }: Props) {
+  const t = useMessages(noWindowMessages);
+  const format = useFormat();
+  if (!noWindow) return null;
+
+  const { gap, closestMiss: miss } = noWindow;
+  const headline = gap ? 'unconfirmed' : stopsEarly ? 'noneBeforeEnd' : 'none';
+  return (
+    <Card testID="no-window">
+      <Text role="heading" aria-level={2} variant="title">
+        {t(headline)}
+      </Text>
+      <Blockers noWindow={noWindow} />
+      {gap && !stopsEarly && <Text color="muted">{t('none')}</Text>}
+      {miss && (
+        <View testID="closest-miss">
+          <RichText prose variant="label">
+            {t('closest', {
+              when: `${format.day(miss.start, judged.now)} ${format.timeRange(miss.start, miss.end)}`,
+            })}
+          </RichText>
+          <RichText prose color="muted">
+            {miss.factors.map((factor) => factorText(factor, format)).join('\n')}
+          </RichText>
+        </View>
       )}
+      <OnlyLimit noWindow={noWindow} judged={judged} />
     </Card>
+  );
+}
+
+/** The user's boats that have the window which this one lacks. A tap makes one active. */
+export function OtherBoats({ judged, plan }: Props) {
+  const t = useMessages(noWindowMessages);
+  const format = useFormat();
+  const boats = useBoats();
+  const tripHours = useTripHours();
+  const able = useMemo(() => {
+    const others = [...boats, DEFAULT_BOAT].filter(({ id }) => id !== judged.boat.id);
+    return boatsWithBetterWindows(others, { ...judged, tripHours }, plan);
+  }, [boats, judged, plan, tripHours]);
+  if (!able.length) return null;
+
+  return (
+    <Group testID="other-boats" title={t('otherBoats')}>
+      {able.map(({ boat, best }) => (
+        <Row
+          key={boat.id}
+          icon="boat"
+          title={boatName(boat, format)}
+          detail={dotted(
+            windowDayAndTimes(best, judged, format),
+            ...best.cautions.map((caution) => cautionName(caution, format)),
+          )}
+          accessory="swap"
+          onPress={() => activateBoat(boat.id)}
+        />
+      ))}
+    </Group>
   );
 }
 

@@ -1,63 +1,171 @@
-import { toIso } from '@marine/core/time';
-import type { WindowChange } from '@marine/core/windows/changes';
-import type { DepartureWindow } from '@marine/core/windows/window';
-import { Pressable, StyleSheet, View } from 'react-native';
+import { lengthOf } from '@marine/core/span';
+import { pacificDaysBetween, toIso } from '@marine/core/time';
+import type { WeekEntry } from '@marine/core/windows/plan';
+import { router } from 'expo-router';
+import { useState } from 'react';
+import { StyleSheet, View } from 'react-native';
 
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
+import { Button } from '@/ui/Button';
 import { Card } from '@/ui/Card';
-import { Notice } from '@/ui/Notice';
+import { Icon } from '@/ui/Icon';
+import { RichText } from '@/ui/RichText';
 import { Tappable } from '@/ui/Tappable';
+import { Text } from '@/ui/Text';
+import { useTextScale } from '@/ui/textScale';
 import { SPACE } from '@/ui/theme';
+import { LevelMark } from '@/verdict/components/LevelMark';
 import type { Judged } from '@/verdict/hooks/useAssessment';
-import { Cautions } from '@/windows/components/Cautions';
-import { DayStrip } from '@/windows/components/DayStrip';
-import { Fact } from '@/windows/components/Fact';
-import { ModelAgreement } from '@/windows/components/ModelAgreement';
-import { WindowActions } from '@/windows/components/WindowActions';
-import { WindowHeading } from '@/windows/components/WindowHeading';
+import { factorText } from '@/verdict/verdictWords';
+import { DayStrip, isDayLessCertain } from '@/windows/components/DayStrip';
+import { Blockers, OnlyLimit } from '@/windows/components/NoWindowCard';
+import { TripPlanner } from '@/windows/components/TripPlanner';
+import { cautionName, windRangeText } from '@/windows/conditionWords';
 import { windowMessages } from '@/windows/locales/windowMessages';
-import { showInOutlook } from '@/windows/outlookLink';
-import { endingText, limitingText } from '@/windows/windowWords';
+import {
+  agreementBrief,
+  dayAnswer,
+  dotted,
+  windowDayAndTimes,
+  windowsAsOf,
+} from '@/windows/windowWords';
 
-const utcMinute = (time: number): string => toIso(time).slice(0, 16);
+const LARGEST_ROOMY_SCALE = 1.4;
 
-type Props = { window: DepartureWindow; judged: Judged; best: boolean; change?: WindowChange };
+type Props = { entry: WeekEntry; judged: Judged; best: boolean };
 
-export function WindowCard({ window, judged, best, change }: Props) {
-  const t = useMessages(windowMessages);
+function testIdOf({ best: window, later, daylight }: WeekEntry, now: number): string {
+  if (!window) return `ruled-out-${pacificDaysBetween(now, daylight.end)}`;
+  const [start, end] = [window.start, window.end].map((time) => toIso(time).slice(0, 16));
+  return `${later ? 'later' : 'window'}-${start}_${end}`;
+}
+
+const startOf = (entry: WeekEntry): number =>
+  (entry.best ?? ((entry.status === 'none' && entry.noWindow.closestMiss) || entry.daylight)).start;
+
+const showInOutlook = ({ entry, judged }: Props) =>
+  router.dismissTo({
+    pathname: '/spot/[id]',
+    params: { id: judged.spot.id, at: toIso(startOf(entry)) },
+  });
+
+function Details({ entry, judged, onPick }: Props & { onPick?: () => void }) {
   const format = useFormat();
-  const open = () => showInOutlook(judged.spot.id, window.start);
+  const noWindow = entry.status === 'none' && entry.noWindow;
   return (
-    // A finger can tap anywhere. A screen reader gets the heading as the button, then each line.
-    <Pressable
-      testID={`window-${utcMinute(window.start)}_${utcMinute(window.end)}`}
-      accessible={false}
-      tabIndex={-1}
-      onPress={open}
-    >
-      <Card>
-        <Tappable onPress={open} style={styles.top}>
-          <WindowHeading window={window} judged={judged} best={best} />
-          <DayStrip judged={judged} day={window.start} underlined={window} />
-        </Tappable>
-        {change?.current && (
-          <Notice
-            icon="clock"
-            title={t(change.kind)}
-            text={t('was', { times: format.timeRange(change.previous.start, change.previous.end) })}
-          />
-        )}
-        <View style={styles.facts}>
-          <Fact label={t('limit')}>{limitingText(window.limiting, format)}</Fact>
-          <Fact label={t('ends')}>{endingText(window.ending, format)}</Fact>
-        </View>
-        <Cautions window={window} />
-        <ModelAgreement window={window} />
-        <WindowActions window={window} judged={judged} />
-      </Card>
-    </Pressable>
+    <>
+      {entry.best?.gapBefore && (
+        <Text color="yellowInk">{factorText(entry.best.gapBefore, format)}</Text>
+      )}
+      {noWindow && <Blockers noWindow={noWindow} />}
+      <TripPlanner judged={judged} around={entry.best ?? startOf(entry)} onPick={onPick} />
+      {noWindow && <OnlyLimit noWindow={noWindow} judged={judged} />}
+    </>
   );
 }
 
-const styles = StyleSheet.create({ top: { gap: SPACE.s }, facts: { gap: SPACE.xs } });
+/** The window, or the day without one, that heads the screen. */
+export function WindowCard(props: Props & { onPick: () => void }) {
+  const { entry, judged, best } = props;
+  const t = useMessages(windowMessages);
+  const format = useFormat();
+  const roomy = useTextScale() <= LARGEST_ROOMY_SCALE;
+  const { level, answer } = dayAnswer(entry, judged, format);
+  const day = entry.daylight.end;
+  const caveats = dotted(
+    isDayLessCertain(judged, day) && t('lessCertain'),
+    windowsAsOf(judged, format),
+  );
+  const length = level === 'green' && format.duration(lengthOf(entry.best!));
+  return (
+    <Card testID={testIdOf(entry, judged.now)}>
+      <Tappable accessibilityHint={t('showHours')} onPress={() => showInOutlook(props)}>
+        <View style={styles.eyebrow}>
+          {level && <LevelMark level={level} size={18} />}
+          <Text variant="label" color={level ? `${level}Ink` : 'muted'} style={styles.day}>
+            {dotted(best && t('best'), format.day(day, judged.now))}
+          </Text>
+          <Text color="muted">{caveats || length}</Text>
+        </View>
+        <View style={styles.line}>
+          <RichText
+            prose
+            variant={roomy && level === 'green' ? 'display' : 'title'}
+            style={styles.words}
+          >
+            {answer}
+          </RichText>
+          <Icon name="forward" size={18} color="muted" />
+        </View>
+      </Tappable>
+      <Details {...props} />
+    </Card>
+  );
+}
+
+/** The same in a short row that opens. */
+export function WindowRow(props: Props & { startsOpen: boolean }) {
+  const { entry, judged, best } = props;
+  const t = useMessages(windowMessages);
+  const format = useFormat();
+  const roomy = useTextScale() <= LARGEST_ROOMY_SCALE;
+  const [open, setOpen] = useState(props.startsOpen);
+  const { answer, reason } = dayAnswer(entry, judged, format);
+  const window = entry.best;
+  const day = entry.daylight.end;
+  const redAfter = window?.cautions.find(({ kind }) => kind === 'red-after');
+  const remark = dotted(reason, redAfter && cautionName(redAfter, format));
+  return (
+    <View testID={testIdOf(entry, judged.now)}>
+      <Tappable
+        aria-expanded={open}
+        onPress={() => setOpen(!open)}
+        style={[styles.line, styles.row]}
+      >
+        <View style={styles.words}>
+          <RichText
+            prose
+            variant={window ? 'heading' : 'body'}
+            color={window?.fitsTrip ? 'text' : 'muted'}
+          >
+            {window
+              ? windowDayAndTimes(window, judged, format)
+              : dotted(format.day(day, judged.now), answer)}
+          </RichText>
+          <RichText prose color="muted">
+            {window
+              ? dotted(
+                  best && t('best'),
+                  windRangeText(window, judged, format),
+                  remark || agreementBrief(window.agreement, format),
+                )
+              : remark}
+          </RichText>
+        </View>
+        {roomy && !open && (
+          <View style={styles.strip}>
+            <DayStrip judged={judged} day={day} />
+          </View>
+        )}
+        <Icon name={open ? 'up' : 'down'} size={18} color="muted" />
+      </Tappable>
+      {open && (
+        <View style={styles.details}>
+          <Details {...props} />
+          <Button kind="plain" label={t('showHours')} onPress={() => showInOutlook(props)} />
+        </View>
+      )}
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  eyebrow: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: 6 },
+  day: { flexGrow: 1, flexShrink: 1, textTransform: 'uppercase' },
+  line: { flexDirection: 'row', alignItems: 'center', gap: SPACE.s },
+  words: { flex: 1 },
+  row: { paddingHorizontal: SPACE.m, paddingVertical: SPACE.s },
+  strip: { width: 56 },
+  details: { gap: SPACE.s, paddingHorizontal: SPACE.m, paddingBottom: SPACE.xs },
+});

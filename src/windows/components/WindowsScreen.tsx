@@ -1,96 +1,161 @@
 import type { Spot } from '@marine/core/shapes/spot';
-import { router } from 'expo-router';
+import { hasNothingToShow } from '@marine/core/sources/state';
+import {
+  entryAt,
+  weekEntries,
+  type DeparturePlan,
+  type WeekEntry,
+} from '@marine/core/windows/plan';
+import { tripLengthMs } from '@marine/core/windows/window';
+import { router, useLocalSearchParams } from 'expo-router';
+import { useMemo, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { BoatPicker } from '@/boats/components/BoatPicker';
+import { AlertBanner } from '@/alerts/components/AlertBanner';
 import { DataFooter } from '@/forecast/components/DataFooter';
+import { DataNotices } from '@/forecast/components/DataNotices';
 import { FreshnessChip } from '@/forecast/components/FreshnessChip';
+import { NothingSaved } from '@/forecast/components/NothingSaved';
 import { RefreshButton } from '@/forecast/components/RefreshButton';
-import { useOpenSpot } from '@/forecast/hooks/useSpotData';
 import { usePullToRefresh } from '@/forecast/hooks/usePullToRefresh';
+import { useOpenSpot } from '@/forecast/hooks/useSpotData';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { safetyMessages } from '@/safety/locales/safetyMessages';
-import { useSpotNamer, waterName } from '@/spots/spotWords';
-import { Group } from '@/ui/Group';
+import { useSpotNamer } from '@/spots/spotWords';
+import { EmptyState } from '@/ui/EmptyState';
+import { Footnote, Group } from '@/ui/Group';
+import { Notice } from '@/ui/Notice';
 import { Row } from '@/ui/Row';
 import { Sheet } from '@/ui/sheet/Sheet';
 import { Text } from '@/ui/Text';
-import { SPACE } from '@/ui/theme';
-import { useAssessment } from '@/verdict/hooks/useAssessment';
-import { Alternatives } from '@/windows/components/Alternatives';
-import { DataNotices } from '@/windows/components/DataNotices';
-import { PlanAnswer } from '@/windows/components/PlanAnswer';
-import { TripPicker } from '@/windows/components/TripPicker';
-import { WaterPicker } from '@/windows/components/WaterPicker';
+import { useAssessment, type Judged } from '@/verdict/hooks/useAssessment';
+import { usePickedTrip, useTripHours } from '@/windows/chosenTrip';
+import { ChangeNote } from '@/windows/components/ChangeNote';
+import { NoWindowCard, OtherBoats } from '@/windows/components/NoWindowCard';
+import { PlanPickers } from '@/windows/components/PlanPickers';
+import { WindowCard, WindowRow } from '@/windows/components/WindowCard';
 import { usePlan } from '@/windows/hooks/usePlan';
-import { elsewhereMessages } from '@/windows/locales/elsewhereMessages';
-import { summaryMessages } from '@/windows/locales/summaryMessages';
+import { noWindowMessages } from '@/windows/locales/noWindowMessages';
+import { tableMessages } from '@/windows/locales/tableMessages';
 import { windowMessages } from '@/windows/locales/windowMessages';
+import { dotted } from '@/windows/windowWords';
+
+// An open window's start moves on with the clock, so its last moment stands for it.
+const lastMomentOf = (entry: WeekEntry): number => (entry.best ?? entry.daylight).end - 1;
+
+/** The best window whole, or the day that was asked for, and then the rest of the week in rows. */
+function Week({ judged, plan }: { judged: Judged; plan: DeparturePlan }) {
+  const t = useMessages(windowMessages);
+  const none = useMessages(noWindowMessages);
+  const format = useFormat();
+  const length = format.duration(tripLengthMs(useTripHours()));
+  const picked = usePickedTrip(judged);
+  const { day = '' } = useLocalSearchParams<{ day?: string }>();
+  // Typing a longer trip can make another window the best. The card being edited stays put.
+  const [editedAt, setEditedAt] = useState<number | null>(null);
+  const entries = useMemo(() => weekEntries(judged, plan), [judged, plan]);
+
+  const best = entries.find((entry) => entry.best && entry.best === plan.best);
+  const asked = (picked && editedAt) ?? Date.parse(day);
+  const first = (asked && entryAt(entries, asked)) || best;
+  const holdsTrip = picked && entryAt(entries, picked.start);
+  const listed = entries.filter(
+    (entry) => entry.best || entry.status === 'none' || entry === holdsTrip,
+  );
+  const propsOf = (entry: WeekEntry) => ({
+    entry,
+    judged,
+    best: entry === best && !plan.pending && plan.best!.fitsTrip,
+  });
+  function section(title: string, later: boolean) {
+    const rows = listed.filter((entry) => entry !== first && entry.later === later);
+    return (
+      rows.length > 0 && (
+        <Group title={title}>
+          {rows.map((entry) => (
+            <WindowRow
+              key={lastMomentOf(entry)}
+              {...propsOf(entry)}
+              startsOpen={entry === holdsTrip}
+            />
+          ))}
+        </Group>
+      )
+    );
+  }
+
+  return (
+    <>
+      {plan.pending && <Notice role="status" icon="clock" text={t('checking')} />}
+      <ChangeNote judged={judged} plan={plan} />
+      {first && first === best && !plan.pending && !plan.best!.fitsTrip && (
+        <Notice tone="yellow" title={t('noneLongEnough', { length })} />
+      )}
+      {first && (
+        <WindowCard
+          key={lastMomentOf(first)}
+          {...propsOf(first)}
+          onPick={() => setEditedAt(lastMomentOf(first))}
+        />
+      )}
+      {plan.status === 'no-forecast' && (
+        <EmptyState icon="warning" title={none('noForecast')} text={none('noForecastText')} />
+      )}
+      <NoWindowCard judged={judged} plan={plan} />
+      <OtherBoats judged={judged} plan={plan} />
+      {section(t(first?.later === false ? 'also' : 'next'), false)}
+      {plan.stopsEarly && (
+        <Notice text={t('stopsEarly', { time: format.timeFrom(plan.forecastEnd!, judged.now) })} />
+      )}
+      {section(t('later'), true)}
+    </>
+  );
+}
 
 export function WindowsScreen({ spot }: { spot: Spot }) {
   const t = useMessages(windowMessages);
-  const summary = useMessages(summaryMessages);
-  const elsewhere = useMessages(elsewhereMessages);
+  const table = useMessages(tableMessages);
   const safety = useMessages(safetyMessages);
   const format = useFormat();
   const nameOf = useSpotNamer();
   const data = useOpenSpot(spot.id);
   const judged = useAssessment(spot, data);
   const plan = usePlan(judged);
-  const pullToRefresh = usePullToRefresh(spot.id);
-  const place = [nameOf(spot), waterName(spot, format.language), format.zoneLabel(judged.now)];
-  const limitsOfJudging = [safety('notJudged'), spot.water === 'sheltered' ? t('estimated') : ''];
+  const subtitle = (
+    <View style={styles.subtitle}>
+      <Text color="muted">{dotted(nameOf(spot), format.zoneLabel(judged.now))} · </Text>
+      <FreshnessChip data={data} />
+    </View>
+  );
 
   return (
     <Sheet
-      title={summary('title')}
-      subtitle={place.filter(Boolean).join(' · ')}
-      pullToRefresh={pullToRefresh}
+      title={t('title')}
+      subtitle={subtitle}
+      actions={<RefreshButton spotId={spot.id} data={data} />}
+      pullToRefresh={usePullToRefresh(spot.id)}
     >
-      <View style={styles.status}>
-        <BoatPicker />
-        <View style={styles.age}>
-          <View style={styles.chip}>
-            <FreshnessChip data={data} />
-          </View>
-          <RefreshButton spotId={spot.id} data={data} />
-        </View>
-      </View>
-      <WaterPicker spot={spot} />
-      <TripPicker />
-      <DataNotices spotId={spot.id} data={data} />
-      <PlanAnswer judged={judged} plan={plan} />
+      <PlanPickers spot={spot} />
+      <AlertBanner spotId={spot.id} data={data} />
+      <DataNotices data={data} />
+      {hasNothingToShow(data) ? (
+        <NothingSaved spotId={spot.id} data={data} />
+      ) : (
+        <Week judged={judged} plan={plan} />
+      )}
       <Group>
         <Row
           icon="locate"
-          title={elsewhere('title')}
-          detail={elsewhere('invitation')}
+          title={table('elsewhere')}
+          detail={table('invitation')}
           onPress={() => router.push(`/spot/${spot.id}/elsewhere`)}
         />
       </Group>
-      {plan.noWindow && <Alternatives judged={judged} plan={plan} />}
-      <Text style={styles.note}>{format.sentences(limitsOfJudging).trim()}</Text>
+      <Footnote>{safety('notJudged')}</Footnote>
       <DataFooter />
     </Sheet>
   );
 }
 
-const styles = StyleSheet.create({
-  status: {
-    flexDirection: 'row',
-    flexWrap: 'wrap',
-    justifyContent: 'space-between',
-    columnGap: SPACE.s,
-    paddingLeft: 2,
-  },
-  age: {
-    flexDirection: 'row',
-    alignItems: 'center',
-    marginLeft: 'auto',
-    flexShrink: 1,
-    gap: SPACE.s,
-  },
-  chip: { flexShrink: 1 },
-  note: { paddingHorizontal: SPACE.xs, paddingTop: SPACE.xs },
-});
+const styles = StyleSheet.create({ subtitle: { flexDirection: 'row', flexWrap: 'wrap' } });

@@ -1,11 +1,38 @@
+import type { Spot } from '@marine/core/shapes/spot';
+import type { SpotData } from '@marine/core/shapes/spotData';
+import { assessSpot, type SpotQuery } from '@marine/core/verdict/assess';
 import { planDepartures, type DeparturePlan } from '@marine/core/windows/plan';
 import { useMemo } from 'react';
 
+import { useActiveBoat } from '@/boats/boats';
+import { useNow } from '@/platform/clock';
 import type { Judged } from '@/verdict/hooks/useAssessment';
-import { useTripHours } from '@/windows/tripLength';
+import { useTripHours } from '@/windows/chosenTrip';
 
 /** The spot's departure windows, for the remembered trip length. */
 export function usePlan(judged: Judged): DeparturePlan {
   const tripHours = useTripHours();
   return useMemo(() => planDepartures({ ...judged, tripHours }), [judged, tripHours]);
+}
+
+export type Planner = (spot: Spot, data: SpotData) => { judged: Judged; plan: DeparturePlan };
+
+function createPlanner(common: Pick<SpotQuery, 'boat' | 'now'>, tripHours: number): Planner {
+  const planned = new Map<string, ReturnType<Planner>>();
+  return (spot, data) => {
+    if (planned.get(spot.id)?.judged.data !== data) {
+      const query = { ...common, spot, data };
+      const judged = { ...query, assessment: assessSpot(query) };
+      planned.set(spot.id, { judged, plan: planDepartures({ ...judged, tripHours }) });
+    }
+    return planned.get(spot.id)!;
+  };
+}
+
+/** For many spots. Each is planned again when its own data changes, not when another's arrives. */
+export function usePlanner(): Planner {
+  const boat = useActiveBoat();
+  const now = useNow();
+  const tripHours = useTripHours();
+  return useMemo(() => createPlanner({ boat, now }, tripHours), [boat, now, tripHours]);
 }

@@ -4,7 +4,7 @@ import type { Span } from '../span';
 import { verdictsWithin } from '../verdict/assess';
 import type { Assessment, HourVerdict } from '../verdict/assess';
 import { isGap, weightOf, worstFirst } from '../verdict/factor';
-import type { Factor, Quantity } from '../verdict/factor';
+import type { Factor, GapFactor, Quantity } from '../verdict/factor';
 import { findRuns } from './runs';
 import type { Daylight } from './runs';
 
@@ -17,7 +17,7 @@ export type Blocker = {
   readonly worst: Factor;
 };
 
-export type DaylightTally = {
+type DaylightTally = {
   /** Clock hours with any daylight left in the 48 hours. */
   readonly daylightHours: number;
   /** Green, but never for long enough. */
@@ -31,6 +31,18 @@ export type DaylightTally = {
 export type ClosestMiss = Span & {
   /** The worst factor of each cause, worst first. */
   readonly factors: readonly Factor[];
+};
+
+const WATER_LIMITS = ['current', 'surf'] as const;
+
+export type NoWindow = DaylightTally & {
+  readonly closestMiss: ClosestMiss | null;
+  /** There would be a window but for this limit, which does not apply in every cove. */
+  readonly onlyLimit: (typeof WATER_LIMITS)[number] | null;
+  /** The missing data that rules out hours which the weather does not, so nothing is settled. */
+  readonly gap: GapFactor | null;
+  /** The one factor to name: what spoils the closest miss, or else the most hours. */
+  readonly reason: Factor | null;
 };
 
 const causeOf = (factor: Factor): BlockCause =>
@@ -55,10 +67,7 @@ function blockersOf(hours: readonly HourVerdict[]): Blocker[] {
 const daylightHours = (assessment: Assessment, daylight: readonly Daylight[]): HourVerdict[] =>
   daylight.flatMap((day) => verdictsWithin(assessment, day));
 
-export function tallyDaylight(
-  assessment: Assessment,
-  daylight: readonly Daylight[],
-): DaylightTally {
+function tallyDaylight(assessment: Assessment, daylight: readonly Daylight[]): DaylightTally {
   const hours = daylightHours(assessment, daylight);
   return {
     daylightHours: hours.length,
@@ -68,17 +77,17 @@ export function tallyDaylight(
   };
 }
 
-/** How far an hour is from Green. What is Red or unknown is never nearly fine. */
+const isNeverNearlyFine = (factor: Factor): boolean =>
+  isGap(factor) || factor.rule === 'thunder' || factor.rule === 'bar';
+
+/** How far an hour is from Green. */
 function shortfall({ level, factors }: HourVerdict): number {
   if (level === 'green') return 0;
-  return level === 'yellow' && !factors.some(isGap) ? weightOf(factors[0]!) : Infinity;
+  return level === 'yellow' && !factors.some(isNeverNearlyFine) ? weightOf(factors[0]!) : Infinity;
 }
 
 /** The stretch as long as a window whose worst hour is the mildest; the longest of those. */
-export function closestMiss(
-  assessment: Assessment,
-  daylight: readonly Daylight[],
-): ClosestMiss | null {
+function closestMiss(assessment: Assessment, daylight: readonly Daylight[]): ClosestMiss | null {
   const shortfalls = new Map(
     daylightHours(assessment, daylight).map((hour) => [hour, shortfall(hour)]),
   );
@@ -91,4 +100,24 @@ export function closestMiss(
     return { start: run.start, end: run.end, factors: factors.sort(worstFirst) };
   }
   return null;
+}
+
+/** Why this daylight has no window. */
+export function explainNoWindow(assessment: Assessment, daylight: readonly Daylight[]): NoWindow {
+  const windowBut = (excused: (factor: Factor) => boolean) =>
+    findRuns(assessment, daylight, (hour) => hour.level !== null && hour.factors.every(excused))[0];
+  const tally = tallyDaylight(assessment, daylight);
+  const miss = closestMiss(assessment, daylight);
+  const gap =
+    windowBut(isGap)
+      ?.hours.flatMap(({ factors }) => factors)
+      .find(isGap) ?? null;
+  const weather = tally.blockers.find(({ worst }) => !isGap(worst)) ?? tally.blockers[0];
+  return {
+    ...tally,
+    closestMiss: miss,
+    onlyLimit: WATER_LIMITS.find((limit) => windowBut(({ rule }) => rule === limit)) ?? null,
+    gap,
+    reason: gap ?? miss?.factors[0] ?? weather?.worst ?? null,
+  };
 }

@@ -1,18 +1,16 @@
-import { endOfForecastWeek, WINDOW_LIST_MS } from '../horizons';
+import { endOfForecastWeek, FORECAST_DAYS, WINDOW_LIST_MS } from '../horizons';
 import { firstBy } from '../lists';
 import type { BoatProfile } from '../shapes/boat';
 import { intersect, lengthOf, overlaps } from '../span';
 import type { Span } from '../span';
 import { daylightOn } from '../sun/times';
-import { MINUTE_MS } from '../time';
+import { MINUTE_MS, pacificDaysBetween, startOfPacificDay } from '../time';
 import { assessSpot, verdictsWithin } from '../verdict/assess';
-import { closestMiss, tallyDaylight } from './obstacles';
-import type { ClosestMiss, DaylightTally } from './obstacles';
+import { explainNoWindow } from './obstacles';
+import type { NoWindow } from './obstacles';
 import { daylightWithin, findRuns, SHORTEST_WINDOW_MS } from './runs';
 import { bestFirst, describeWindows } from './window';
 import type { DepartureWindow, PlanQuery } from './window';
-
-export type NoWindow = DaylightTally & { readonly closestMiss: ClosestMiss | null };
 
 export type DeparturePlan = {
   /** Of the next 48 hours. Only `none` means that a forecast was judged and has no window. */
@@ -63,12 +61,13 @@ export function planDepartures(query: PlanQuery): DeparturePlan {
     searched,
     forecastEnd,
     stopsEarly: hasForecast && daylight.some(({ end }) => end > forecastEnd!),
-    noWindow:
-      status === 'none'
-        ? { ...tallyDaylight(assessment, daylight), closestMiss: closestMiss(assessment, daylight) }
-        : null,
+    noWindow: status === 'none' ? explainNoWindow(assessment, daylight) : null,
   };
 }
+
+/** The midnight that starts each of the seven days. */
+export const daysOfWeek = (now: number): number[] =>
+  Array.from({ length: FORECAST_DAYS }, (_, index) => startOfPacificDay(now, index));
 
 export type DayPlan = Readonly<
   { /** What is left of the day's daylight. */ daylight: Span } & (
@@ -93,11 +92,42 @@ export function planDay(
   const windows = plan.week.filter((window) => overlaps(window, sun));
   if (windows.length) return { status: 'found', best: firstBy(windows, bestFirst)!, daylight };
 
-  const days = [{ ...daylight, sun }];
-  const tally = tallyDaylight(assessment, days);
-  if (!tally.blockers.length) return { status: 'no-forecast', best: null, daylight };
-  const noWindow = { ...tally, closestMiss: closestMiss(assessment, days) };
+  const noWindow = explainNoWindow(assessment, [{ ...daylight, sun }]);
+  if (!noWindow.reason) return { status: 'no-forecast', best: null, daylight };
   return { status: 'none', best: null, daylight, noWindow };
+}
+
+/** One window, or one day that has none. `later` is outside the list for the next 48 hours. */
+export type WeekEntry = DayPlan & { readonly later: boolean };
+
+/** The whole week in time order. */
+export function weekEntries(
+  query: Pick<PlanQuery, 'spot' | 'assessment'>,
+  plan: DeparturePlan,
+): WeekEntry[] {
+  return daysOfWeek(plan.searched.start).flatMap((midnight): WeekEntry[] => {
+    const day = planDay(query, plan, midnight);
+    const { daylight } = day;
+    const windows = plan.week.filter((window) => overlaps(window, daylight));
+    return windows.length
+      ? windows.map((best) => ({
+          status: 'found',
+          best,
+          daylight,
+          later: plan.later.includes(best),
+        }))
+      : [{ ...day, later: daylight.start + SHORTEST_WINDOW_MS > plan.searched.end }];
+  });
+}
+
+/** The window that holds `time` or, failing that, the best entry of its day. */
+export function entryAt(entries: readonly WeekEntry[], time: number): WeekEntry | null {
+  const sameDay = entries.filter(({ daylight }) => pacificDaysBetween(time, daylight.end) === 0);
+  return (
+    sameDay.find(({ best }) => best && best.start <= time && time < best.end) ??
+    // A day has several entries only when they are all windows.
+    firstBy(sameDay, (a, b) => bestFirst(a.best!, b.best!))
+  );
 }
 
 export type BoatWindow = { readonly boat: BoatProfile; readonly best: DepartureWindow };

@@ -1,10 +1,15 @@
 import type { Position } from '../shapes/common';
+import { contains } from '../span';
 import type { Span } from '../span';
 import { daylightOn } from '../sun/times';
 import { HOUR_MS, MINUTE_MS, startOfHour } from '../time';
 import { verdictAt } from '../verdict/assess';
 import type { Assessment, HourVerdict } from '../verdict/assess';
 import type { Factor, Level } from '../verdict/factor';
+import { cautionsFor } from './cautions';
+import type { Caution } from './cautions';
+import { tripLengthMs } from './window';
+import type { DepartureWindow, PlanQuery } from './window';
 
 export const TRIP_MINUTES = { min: 30, max: 12 * 60 } as const;
 
@@ -56,4 +61,38 @@ export function judgeTrip(
     sunrise: start < sun.start ? sun.start : null,
     sunset: end > sun.end ? sun.end : null,
   };
+}
+
+/** A trip as a screen, a reminder and a float plan all describe it. */
+export type Outing = {
+  /** The one that the user picked, or else a suggestion. */
+  readonly trip: TripVerdict;
+  readonly window: DepartureWindow | null;
+  /** The window, while it fits the trip and the user has picked no start. */
+  readonly anyStartIn: DepartureWindow | null;
+  readonly cautions: readonly Caution[];
+};
+
+/**
+ * `around` is a window or, on a day with none, the start to suggest. In a window the suggestion is
+ * as early as the wanted wind allows.
+ */
+export function planOuting(
+  query: PlanQuery,
+  around: DepartureWindow | number,
+  picked: Span | null,
+): Outing {
+  const [window, start] =
+    typeof around === 'number'
+      ? [null, around]
+      : [
+          around,
+          Math.min((around.wantedWind?.span ?? around).start, around.leaveBy ?? around.start),
+        ];
+  const trip = judgeTrip(query, picked ?? { start, end: start + tripLengthMs(query.tripHours) });
+  const cautions =
+    window && contains(window, trip)
+      ? window.cautions
+      : cautionsFor(trip, query).filter(({ kind }) => kind !== 'red-after' || trip.level !== 'red');
+  return { trip, window, anyStartIn: !picked && window?.fitsTrip ? window : null, cautions };
 }

@@ -1,9 +1,11 @@
 import { FOG_VISIBILITY_KM } from '../conditions/fog';
+import { launchesThroughSurf, surfHeightM } from '../conditions/surf';
 import { maxBy } from '../lists';
-import type { BoatProfile } from '../shapes/boat';
+import { surfLimitOf } from '../shapes/boat';
 import { lengthOf } from '../span';
 import type { Span } from '../span';
 import { isUnder } from '../thresholds';
+import { strongestCurrent } from '../tides/currents';
 import { MINUTE_MS, pacificDaysBetween } from '../time';
 import { verdictAt, verdictsWithin } from '../verdict/assess';
 import type { Assessment, SpotQuery } from '../verdict/assess';
@@ -51,7 +53,7 @@ export type WantedWind = {
 /** `start` and `end` are whole minutes. `end` is the time to be back by. */
 export type DepartureWindow = Span & {
   readonly opening: WindowOpening;
-  /** Missing data, not weather, sets the start, so it may move with the clock and is no promise. */
+  /** Data that is missing now sets the start, which may move with the clock and is no promise. */
   readonly gapBefore: GapFactor | null;
   readonly ending: WindowEnding;
   readonly limiting: LimitingFactor;
@@ -69,28 +71,28 @@ export type DepartureWindow = Span & {
 const spanOf = ({ start, end }: Span): Span => ({ start, end });
 
 // To the minute, since typed times give lengths such as 2⅓ hours.
-const tripLengthMs = (hours: number): number => Math.round(hours * 60) * MINUTE_MS;
+export const tripLengthMs = (hours: number): number => Math.round(hours * 60) * MINUTE_MS;
 
-function limitingFactor(run: Run, boat: BoatProfile): LimitingFactor {
-  const limits = [
-    ...LIMITED.map(({ quantity, field, limitField }) => ({
-      quantity,
-      field,
-      limit: boat[limitField],
-    })),
-    { quantity: 'period', field: 'wavePeriodS', limit: boat.minPeriodS } as const,
-    { quantity: 'visibility', field: 'visibilityKm', limit: FOG_VISIBILITY_KM } as const,
-  ];
+function limitingFactor(run: Run, { spot, data, boat }: PlanQuery): LimitingFactor {
   let nearest: LimitingFactor | undefined;
-  for (const { quantity, field, limit } of limits) {
-    for (const { time, conditions } of run.hours) {
-      const value = conditions![field];
-      if (value === null) continue;
-      const share = shareOfLimit(quantity, value, limit);
-      if (!nearest || share > nearest.share) nearest = { quantity, time, value, limit, share };
-    }
+  function consider(quantity: Quantity, time: number, value: number | null, limit?: number) {
+    if (value === null || limit === undefined) return;
+    const share = shareOfLimit(quantity, value, limit);
+    if (!nearest || share > nearest.share) nearest = { quantity, time, value, limit, share };
   }
-  // A Green hour always has wind, gust, wave and visibility values.
+
+  for (const { time, conditions } of run.hours) {
+    // A Green hour always has wind, gust, wave and visibility values.
+    const hour = conditions!;
+    for (const { quantity, field, limitField } of LIMITED) {
+      consider(quantity, time, hour[field], boat[limitField]);
+    }
+    consider('period', time, hour.wavePeriodS, boat.minPeriodS);
+    consider('visibility', time, hour.visibilityKm, FOG_VISIBILITY_KM);
+    if (launchesThroughSurf(spot)) consider('surf', time, surfHeightM(hour), surfLimitOf(boat));
+  }
+  const current = strongestCurrent(data.tides.value?.currents, run);
+  if (current) consider('current', current.time, current.speedKn, boat.maxCurrentKn);
   return nearest!;
 }
 
@@ -101,7 +103,7 @@ function endingOf(run: Run, assessment: Assessment): WindowEnding {
 }
 
 function wantedWindIn(run: Run, { assessment, boat, tripHours }: PlanQuery): WantedWind | null {
-  const wanted = (boat as { wantedWindKn?: number }).wantedWindKn;
+  const wanted = boat.wantedWindKn;
   if (!wanted) return null;
   const breezes = findRuns(
     assessment,
@@ -119,7 +121,7 @@ function wantedWindIn(run: Run, { assessment, boat, tripHours }: PlanQuery): Wan
 function barCrossing(out: Run | undefined, back: Run | undefined, assessment: Assessment) {
   if (!out || !back || out.sun.start !== back.sun.start) return null;
   const onlyTheBar = verdictsWithin(assessment, { start: out.end, end: back.start }).every(
-    ({ level, factors }) => level !== null && factors.every(({ rule }) => String(rule) === 'bar'),
+    ({ level, factors }) => level !== null && factors.every(({ rule }) => rule === 'bar'),
   );
   return onlyTheBar ? { out: spanOf(out), back: spanOf(back) } : null;
 }
@@ -127,6 +129,7 @@ function barCrossing(out: Run | undefined, back: Run | undefined, assessment: As
 /** Everything that a skipper needs to know of each run of Green hours. They come in time order. */
 export function describeWindows(runs: readonly Run[], query: PlanQuery): DepartureWindow[] {
   const { assessment, boat, now, tripHours } = query;
+  const blindNow = verdictAt(assessment, now).factors.some(isGap);
   return runs.map((run, index) => {
     const { start, end } = run;
     const opening = start <= now ? 'now' : start === run.sun.start ? 'sunrise' : 'conditions';
@@ -136,9 +139,9 @@ export function describeWindows(runs: readonly Run[], query: PlanQuery): Departu
       start,
       end,
       opening,
-      gapBefore: opening === 'conditions' && before && isGap(before) ? before : null,
+      gapBefore: opening === 'conditions' && blindNow && before && isGap(before) ? before : null,
       ending: endingOf(run, assessment),
-      limiting: limitingFactor(run, boat),
+      limiting: limitingFactor(run, query),
       agreement: agreementOn(run, assessment, boat),
       fitsTrip: leaveBy >= start,
       leaveBy: leaveBy >= start ? leaveBy : null,

@@ -15,11 +15,44 @@ function worstFirst(rows, field, lowIsWorse = false) {
     .sort((a, b) => (lowIsWorse ? a - b : b - a));
 }
 
+const limitsOf = (boat) => ({
+  windKn: boat.maxWindKn,
+  gustKn: boat.maxGustKn,
+  waveM: boat.maxWaveM,
+});
+
 const judged = (values) => values[Math.ceil(values.length / 2) - 1];
 
-function isGreen(hour, rowsByHour, { spot, data, boat, now }) {
+/** The current, the bar, the surf and thunder. The random tides and currents have a point an hour. */
+function waterIsGreen(hour, rows, { spot, answers, boat }) {
+  const { curve, currents } = answers.tides;
+  const index = (hour - Date.parse(curve[0].time)) / HOUR;
+  if (!curve[index + 1] || rows.some((row) => row.thunder)) return false;
+
+  const [from, to] = currents?.curve.velocitiesKn.slice(index, index + 2).map(hundredths) ?? [];
+  const flows = [];
+  for (let minute = 0; to !== undefined && minute <= 60; minute++)
+    flows.push(from + ((to - from) * minute) / 60);
+  if (spot.currentStationId && boat.maxCurrentKn) {
+    if (!flows.length || flows.some((flow) => Math.abs(flow) > boat.maxCurrentKn * 100))
+      return false;
+  }
+
+  const wave = judged(worstFirst(rows, 'waveM'));
+  const fall = hundredths(curve[index].heightM) - hundredths(curve[index + 1].heightM);
+  const ebbing = flows.length ? flows.some((flow) => flow <= -100) : fall >= 15;
+  if (spot.bar && wave >= 100 && ebbing) return false;
+
+  if (spot.kind !== 'beach' || spot.water !== 'open') return true;
+  const [period] = worstFirst(rows, 'wavePeriodS');
+  const breakers = 0.39 * 9.81 ** 0.2 * ((period / 100) * (wave / 100) ** 2) ** 0.4;
+  return breakers <= (boat.maxSurfM ?? boat.maxWaveM);
+}
+
+function isGreen(hour, rowsByHour, query) {
+  const { spot, answers, boat, now } = query;
   const rows = rowsByHour.get(hour) ?? [];
-  const limits = { windKn: boat.maxWindKn, gustKn: boat.maxGustKn, waveM: boat.maxWaveM };
+  const limits = limitsOf(boat);
   const sheltered = spot.water === 'sheltered';
   for (const field of Object.keys(limits)) {
     const limit = hundredths(limits[field]);
@@ -28,8 +61,8 @@ function isGreen(hour, rowsByHour, { spot, data, boat, now }) {
     const next = judged(worstFirst(rowsByHour.get(hour + HOUR) ?? [], field));
     if (field !== 'gustKn' && next > limit) return false;
 
-    const buoyOver = Object.values(data.buoys).some(
-      ({ value: buoy }) =>
+    const buoyOver = answers.buoys.buoys.some(
+      (buoy) =>
         now - Date.parse(buoy.time) < 2 * HOUR &&
         buoy.distanceKm <= (sheltered ? 10 : 25) &&
         !(sheltered && field === 'waveM') &&
@@ -43,45 +76,111 @@ function isGreen(hour, rowsByHour, { spot, data, boat, now }) {
     return false;
   }
 
-  const { curve } = data.tides.value;
-  if (Date.parse(curve[curve.length - 1].time) < hour + HOUR || !data.alerts.value) return false;
-  return !data.alerts.value.some(
+  if (!waterIsGreen(hour, rows, query) || !answers.alerts) return false;
+  return alertsAt(hour, answers).length === 0;
+}
+
+const alertsAt = (hour, answers) =>
+  answers.alerts.alerts.filter(
     ({ event, onset, expires, openEnded }) =>
       Date.parse(onset) < hour + HOUR &&
       (Date.parse(expires) > hour || (openEnded && event.endsWith('Warning'))),
   );
+
+const isRed = (hour, rowsByHour, { answers, boat }) =>
+  alertsAt(hour, answers).some(({ event }) => event.endsWith('Warning')) ||
+  Object.entries(limitsOf(boat)).some(
+    ([field, limit]) => judged(worstFirst(rowsByHour.get(hour) ?? [], field)) > hundredths(limit),
+  );
+
+function dissents(row, nextRows, boat) {
+  const next = nextRows.filter(({ model }) => model === row.model);
+  const own = (field) => worstFirst([row], field)[0];
+  return (
+    own('visibilityKm') < 200 ||
+    own('wavePeriodS') < boat.minPeriodS * 100 ||
+    Object.entries(limitsOf(boat)).some(
+      ([field, limit]) =>
+        own(field) * 5 >= hundredths(limit) * 4 ||
+        (field !== 'gustKn' && worstFirst(next, field)[0] > hundredths(limit)),
+    )
+  );
 }
 
-/** Each window's `[start, end]`, found by looking at every minute of the next `hours`. */
-export function bruteForceWindows(query, hours = 48) {
-  const { spot, data, now } = query;
-  const rowsByHour = new Map();
-  for (const row of [data.weather, data.marine].flatMap((source) => source?.value?.hourly ?? [])) {
-    const hour = Date.parse(row.time);
-    rowsByHour.set(hour, [...(rowsByHour.get(hour) ?? []), row]);
-  }
-  const suns = [];
-  for (let day = now - DAY; day <= now + hours * HOUR + DAY; day += DAY) {
-    const { sunrise, sunset } = getTimes(new Date(day), spot.lat, spot.lon);
-    suns.push([sunrise, sunset].map((date) => Math.round(date.getTime() / MINUTE) * MINUTE));
-  }
-
-  const windows = [];
-  const first = now - (now % MINUTE);
-  let start = null;
-  let green = false;
-  for (let step = 0; step <= hours * 60; step++) {
-    const minute = first + step * MINUTE;
-    if (step === 0 || minute % HOUR === 0) {
-      green = isGreen(minute - (minute % HOUR), rowsByHour, query);
+/** A window's score in each test for the best but the last, the margin. Lower is better. */
+function scoresOf([start, end], rowsByHour, query) {
+  const { boat, tripHours } = query;
+  const dissenters = new Set();
+  let [windy, stretch, longest] = [false, 0, 0];
+  for (let minute = start; minute < end; minute += MINUTE) {
+    const hour = minute - (minute % HOUR);
+    if (minute === start || minute === hour) {
+      const rows = rowsByHour.get(hour);
+      windy = judged(worstFirst(rows, 'windKn')) >= boat.wantedWindKn * 100;
+      for (const row of rows) {
+        if (dissents(row, rowsByHour.get(hour + HOUR) ?? [], boat)) dissenters.add(row.model);
+      }
     }
-    const usable =
-      step < hours * 60 && green && suns.some((sun) => sun[0] <= minute && minute < sun[1]);
-    if (usable && start === null) start = minute;
-    if (!usable && start !== null) {
-      if (minute - start >= 2 * HOUR) windows.push([start, minute]);
-      start = null;
+    stretch = windy ? stretch + 1 : 0;
+    longest = Math.max(longest, stretch);
+  }
+  let redAfter = false;
+  for (let minute = end; minute <= end + 2 * HOUR; minute += MINUTE) {
+    redAfter ||= minute % HOUR === 0 && isRed(minute, rowsByHour, query);
+  }
+  return {
+    fit: Number(end - start < tripHours * HOUR),
+    redAfter: Number(redAfter),
+    wantedWind: -Math.min(longest, tripHours * 60),
+    dissent: dissenters.size,
+    day: dayOf(start),
+  };
+}
+
+// Standard time all year, which gives the right day for any minute of daylight.
+const dayOf = (time) => Math.floor((time - 8 * HOUR) / DAY);
+
+/** Each window's `[start, end]`, found by looking at every minute of the seven days. */
+function windowsOf(rowsByHour, query) {
+  const { spot, answers, now } = query;
+  const firstNoon = Date.parse(answers.tides.curve[0].time) + 12 * HOUR;
+  const windows = [];
+  for (let day = 0; day < 7; day++) {
+    const { sunrise, sunset } = getTimes(new Date(firstNoon + day * DAY), spot.lat, spot.lon);
+    const [light, dark] = [sunrise, sunset].map((date) => Math.round(date / MINUTE) * MINUTE);
+    const first = Math.max(light, now - (now % MINUTE));
+    let [start, green] = [null, false];
+    for (let minute = first; minute <= dark; minute += MINUTE) {
+      if (minute === first || minute % HOUR === 0) {
+        green = isGreen(minute - (minute % HOUR), rowsByHour, query);
+      }
+      const usable = green && minute < dark;
+      if (usable) start ??= minute;
+      if (!usable && start !== null) {
+        if (minute - start >= 2 * HOUR) windows.push([start, minute]);
+        start = null;
+      }
     }
   }
   return windows;
+}
+
+/** The week's windows, those of the list, and those of them that only the margin can separate. */
+export function bruteForcePlan(query) {
+  const rowsByHour = new Map();
+  for (const row of query.answers.forecast.hourly) {
+    const hour = Date.parse(row.time);
+    rowsByHour.set(hour, [...(rowsByHour.get(hour) ?? []), row]);
+  }
+  const week = windowsOf(rowsByHour, query);
+  const listed = week.filter(([start]) => start + 2 * HOUR <= query.now + 48 * HOUR);
+
+  let leaders = listed.map((window) => ({ window, scores: scoresOf(window, rowsByHour, query) }));
+  const decidedBy = [];
+  for (const name of ['fit', 'redAfter', 'wantedWind', 'dissent', 'day']) {
+    const lowest = Math.min(...leaders.map(({ scores }) => scores[name]));
+    if (leaders.some(({ scores }) => scores[name] > lowest)) decidedBy.push(name);
+    leaders = leaders.filter(({ scores }) => scores[name] === lowest);
+  }
+  return { week, listed, leaders: leaders.map(({ window }) => window), decidedBy };
 }

@@ -9,6 +9,9 @@ const EVENTS = ['Small Craft Advisory', 'Gale Warning', 'Gale Watch', 'Special M
 // Two days before each clock change, so that the 23 and 25 hour days come up often.
 const CLOCK_CHANGES = [Date.UTC(2027, 2, 12), Date.UTC(2027, 10, 5)];
 
+const WEEK_HOURS = 170;
+const TIDE_CYCLE_HOURS = 12.4;
+
 /** A Lehmer generator: the same seed always gives the same numbers. */
 function dice(seed) {
   let state = seed + 1;
@@ -46,6 +49,7 @@ function randomHourly({ between, chance, whole }, from, hours, boat) {
         windKn: near(wind * boat.maxWindKn, 10),
         gustKn: near(wind * boat.maxGustKn, 10),
         windDirDeg: whole(0, 360),
+        thunder: chance(0.002),
         visibilityKm: near(foggy ? 1.9 : 15, 10),
       });
     }
@@ -69,15 +73,27 @@ export function randomQuery(seed) {
   const from = startOfPacificDay(now);
   const boat = chance(0.5)
     ? DEFAULT_BOAT
-    : { ...DEFAULT_BOAT, maxWindKn: 20, maxGustKn: 25, maxWaveM: 1.5, minPeriodS: whole(0, 8) };
+    : {
+        ...DEFAULT_BOAT,
+        maxWindKn: 20,
+        maxGustKn: 25,
+        maxWaveM: 1.5,
+        minPeriodS: whole(0, 8),
+        maxCurrentKn: chance(0.5) ? 3 : undefined,
+        maxSurfM: chance(0.5) ? 1.2 : undefined,
+        wantedWindKn: chance(0.5) ? whole(5, 12) : undefined,
+      };
   const spot = {
     ...OPEN_SPOT,
     lat: between(32.5, 42),
     lon: between(-124.4, -117.1),
     water: chance(0.2) ? 'sheltered' : 'open',
+    kind: chance(0.2) ? 'beach' : 'boating',
+    currentStationId: chance(0.3) ? 'SFB1201' : undefined,
   };
+  spot.bar = spot.water === 'open' && chance(0.3);
   const alerts = Array.from({ length: chance(0.3) ? whole(1, 3) : 0 }, () => {
-    const onset = from + whole(0, 72 * 4) * 15 * MINUTE_MS;
+    const onset = from + whole(0, WEEK_HOURS * 4) * 15 * MINUTE_MS;
     const expires = onset + whole(1, 40) * 15 * MINUTE_MS;
     return buildAlert(EVENTS[whole(0, 3)], onset, expires, { openEnded: chance(0.1) });
   });
@@ -88,17 +104,36 @@ export function randomQuery(seed) {
       waveM: whole(2, 12) / 10,
     }),
   ];
-  const curve = [from, from + (chance(0.05) ? whole(10, 60) : 100) * HOUR_MS].map((time) => ({
-    time: toIso(time),
-    heightM: 1,
+  const hourlyWave = (size) => {
+    const phase = between(0, TIDE_CYCLE_HOURS);
+    return Array.from(
+      { length: chance(0.05) ? whole(10, 90) : WEEK_HOURS },
+      (_, hour) =>
+        Math.round(100 * size * Math.sin((2 * Math.PI * (hour + phase)) / TIDE_CYCLE_HOURS)) / 100,
+    );
+  };
+  const curve = hourlyWave(between(0.2, 1)).map((heightM, hour) => ({
+    time: toIso(from + hour * HOUR_MS),
+    heightM,
   }));
+  const flow = { start: toIso(from), stepMin: 60, velocitiesKn: hourlyWave(between(0.5, 3.5)) };
+  const currents = spot.currentStationId
+    ? { stationName: 'The Narrows', events: [], curve: flow }
+    : null;
   const envelope = { fetchedAt: toIso(now), sources: [] };
-  const hourly = randomHourly(random, from, chance(0.1) ? whole(0, 60) : 80, boat);
+  const hourly = randomHourly(random, from, chance(0.1) ? whole(0, 90) : WEEK_HOURS, boat);
   const answers = {
     forecast: { ...envelope, hourly },
-    tides: { ...envelope, tides: [], curve },
+    tides: { ...envelope, tides: [], curve, currents },
     buoys: { ...envelope, buoys },
     alerts: chance(0.02) ? null : { ...envelope, alerts },
   };
-  return { spot, boat, now, data: asSpotData(answers, now, spot), tripHours: whole(2, 8) };
+  return {
+    spot,
+    boat,
+    now,
+    answers,
+    data: asSpotData(answers, now, spot),
+    tripHours: whole(1, 24) / 2,
+  };
 }

@@ -4,7 +4,16 @@ import { test } from 'node:test';
 import { DEFAULT_BOAT } from '../../src/shapes/boat';
 import { boatsWithBetterWindows, planDay } from '../../src/windows/plan';
 import { buildAlert } from '../support/answers';
-import { at, during, everyFeed, FIRST_LOAD, NO_COPY, scene, together } from '../support/scene';
+import {
+  at,
+  during,
+  everyFeed,
+  FIRST_LOAD,
+  NO_COPY,
+  OPEN_SPOT,
+  scene,
+  together,
+} from '../support/scene';
 
 const ROUGH = during(0, 200, { waveM: 2 });
 
@@ -113,4 +122,19 @@ test('each day has its best window, or what rules it out', () => {
   );
   assert.equal(days[2].noWindow.blockers[0].cause, 'wave');
   assert.equal(days[3].best, plan.later[1]);
+});
+
+test('current or surf is named as the only limit just when there would be a window without it', () => {
+  const onlyLimit = (changes) => scene(changes).plan.noWindow.onlyLimit;
+  const narrows = {
+    spot: { ...OPEN_SPOT, currentStationId: 'PCT0556' },
+    currents: { ebbKn: 5, floodKn: 5 },
+  };
+  const beach = { spot: { ...OPEN_SPOT, kind: 'beach' }, sea: { waveM: 0.7, wavePeriodS: 16 } };
+  assert.deepEqual([narrows, beach].map(onlyLimit), ['current', 'surf']);
+  assert.equal(onlyLimit({ ...narrows, weather: { gustKn: 15 } }), null);
+});
+
+test('thunder is no closest miss', () => {
+  assert.equal(scene({ weather: { thunder: true } }).plan.noWindow.closestMiss, null);
 });

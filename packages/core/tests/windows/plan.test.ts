@@ -1,9 +1,10 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
+import { planOuting } from '../../src/windows/trip';
 import { compareBestWindows } from '../../src/windows/window';
 import { buildAlert, WAVE_MODELS, WEATHER_MODELS } from '../support/answers';
-import { at, BAY_SPOT, during, scene, together } from '../support/scene';
+import { at, BAY_SPOT, during, OPEN_SPOT, scene, together } from '../support/scene';
 
 const NEAR = { gustKn: 15 };
 const outline = ({ windows }) =>
@@ -136,4 +137,34 @@ test('spots are ordered by their best windows: usable, then sooner, with none la
     ['breezyToday', 'calmBayToday', 'tomorrow', 'redAfter', 'none'],
   );
   assert.equal(compareBestWindows(spots.calmBayToday, spots.breezyToday), 0);
+});
+
+test('a day with the wanted wind beats a sooner drifter, and the trip is offered when it blows', () => {
+  const weather = during(37, 41, { windKn: 9 });
+  const { query, assessment, plan } = scene({ weather, boat: { wantedWindKn: 8 } });
+  assert.deepEqual(outline(plan), outline(scene({ weather }).plan));
+  assert.equal(plan.best, plan.windows[1]);
+  assert.equal(planOuting({ ...query, assessment }, plan.best, null).trip.start, at(37));
+});
+
+test('two windows are joined by a crossing only when the bar is all that parts them', () => {
+  const windows = (weather) =>
+    scene({
+      spot: { ...OPEN_SPOT, bar: true, currentStationId: 'PCT0556' },
+      boat: { maxWaveM: 2, maxCurrentKn: undefined },
+      sea: { waveM: 1.1 },
+      currents: { ebbKn: 3, ebbAt: at(12) },
+      weather,
+    }).plan.windows;
+  const crossing = {
+    out: { start: at(5, 46), end: at(9) },
+    back: { start: at(15), end: at(20, 12) },
+  };
+  assert.deepEqual(
+    windows()
+      .slice(0, 2)
+      .map(({ barCrossing }) => barCrossing),
+    [crossing, crossing],
+  );
+  assert.equal(windows(during(12, 13, NEAR))[0].barCrossing, null);
 });

@@ -1,0 +1,81 @@
+import type { WindowChange } from '@marine/core/windows/changes';
+import type { DeparturePlan } from '@marine/core/windows/plan';
+import { useState } from 'react';
+import { StyleSheet, View } from 'react-native';
+
+import { useFormat, type Format } from '@/i18n/format';
+import { useMessages } from '@/i18n/messages';
+import { Button } from '@/ui/Button';
+import { Notice } from '@/ui/Notice';
+import { RichText, strong } from '@/ui/RichText';
+import { SPACE } from '@/ui/theme';
+import type { Judged } from '@/verdict/hooks/useAssessment';
+import { factorText } from '@/verdict/verdictWords';
+import { windowMessages } from '@/windows/locales/windowMessages';
+import { dismissChanges, useWindowChanges } from '@/windows/seenWindows';
+import { levelFromText, sentence } from '@/windows/windowWords';
+
+/** A new forecast can change the whole week, and the note must leave the best window in sight. */
+const SHOWN_AT_FIRST = 2;
+
+function changeText({ kind, previous, current, cause }: WindowChange, now: number, format: Format) {
+  const was = `${format.day(previous.start, now)} ${format.timeRange(previous.start, previous.end)}`;
+  return format.sentences([
+    windowMessages[format.language](kind, {
+      was: strong(was),
+      times: current ? format.timeRange(current.start, current.end) : '',
+    }),
+    ...(kind === 'closed'
+      ? [sentence(levelFromText(cause.factor.level, format.time(cause.time), format), format)]
+      : []),
+    sentence(factorText(cause.factor, format), format),
+  ]);
+}
+
+/** The windows that have got worse since the user saw them. It stays until it is dismissed. */
+export function ChangeNote({ judged, plan }: { judged: Judged; plan: DeparturePlan }) {
+  const t = useMessages(windowMessages);
+  const format = useFormat();
+  const changes = useWindowChanges(judged, plan);
+  const [most, setMost] = useState(SHOWN_AT_FIRST);
+  if (!changes.length) return null;
+
+  const hidden = changes.length - most;
+  return (
+    <Notice
+      testID="window-changes"
+      role="alert"
+      tone="yellow"
+      icon="clock"
+      title={t('sinceYouLooked')}
+      style={styles.note}
+    >
+      {changes.slice(0, most).map((change) => (
+        <RichText prose key={change.previous.start} style={styles.change}>
+          {changeText(change, judged.now, format)}
+        </RichText>
+      ))}
+      <View style={styles.actions}>
+        {hidden > 0 && (
+          <Button
+            kind="plain"
+            label={t('moreChanges', { count: hidden })}
+            onPress={() => setMost(Infinity)}
+          />
+        )}
+        <Button kind="plain" label={t('dismiss')} onPress={() => dismissChanges(judged, plan)} />
+      </View>
+    </Notice>
+  );
+}
+
+const styles = StyleSheet.create({
+  note: { alignItems: 'flex-start', paddingBottom: 0 },
+  change: { paddingTop: SPACE.xs },
+  actions: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    justifyContent: 'flex-end',
+    marginRight: -SPACE.m,
+  },
+});

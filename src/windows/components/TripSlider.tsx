@@ -1,0 +1,185 @@
+import { lengthOf, type Span } from '@marine/core/span';
+import { daylightOn } from '@marine/core/sun/times';
+import {
+  HOUR_MS,
+  MINUTE_MS,
+  pacificClock,
+  startOfHour,
+  startOfPacificDay,
+} from '@marine/core/time';
+import { judgeTrip } from '@marine/core/windows/trip';
+import { useState } from 'react';
+import { View } from 'react-native';
+import { Gesture, GestureDetector } from 'react-native-gesture-handler';
+import Animated, { useAnimatedStyle, useSharedValue } from 'react-native-reanimated';
+import { scheduleOnRN } from 'react-native-worklets';
+
+import { useFormat } from '@/i18n/format';
+import { useMessages } from '@/i18n/messages';
+import { Text } from '@/ui/Text';
+import { useTextScale } from '@/ui/textScale';
+import { RADIUS, themedStyles } from '@/ui/theme';
+import { VerdictStrip } from '@/verdict/components/VerdictStrip';
+import type { Judged } from '@/verdict/hooks/useAssessment';
+import { windowMessages } from '@/windows/locales/windowMessages';
+import { dotted, tripLevelText, tripTimes } from '@/windows/windowWords';
+
+const STEP_MS = 15 * MINUTE_MS;
+/** How much of the dark is drawn at each end, for a start at dawn or a return after dusk. */
+const DARK_MARGIN_MS = 2 * HOUR_MS;
+const LABEL_WIDTH = 50;
+const WIDTH_FOR_A_NAME = 84;
+const KEY_STEPS: Record<string, number> = { ArrowLeft: -1, ArrowRight: 1 };
+
+/** The whole hours that hold the day and the trip. They never shrink, so none moves under a finger. */
+function useAxis(sun: Span, trip: Span): Span {
+  const [widest, setWidest] = useState({ start: Infinity, end: -Infinity });
+  const start = Math.min(
+    widest.start,
+    startOfHour(Math.min(sun.start - DARK_MARGIN_MS, trip.start)),
+  );
+  const last = Math.max(startOfHour(sun.end) + DARK_MARGIN_MS, trip.end);
+  const end = Math.max(widest.end, Math.ceil(last / HOUR_MS) * HOUR_MS);
+  if (start !== widest.start || end !== widest.end) setWidest({ start, end });
+  return { start, end };
+}
+
+type Props = { judged: Judged; trip: Span; onChange: (trip: Span) => void };
+
+/** One day's verdicts with the trip beneath them. A sideways drag or a tap moves the trip. */
+export function TripSlider({ judged, trip, onChange }: Props) {
+  const t = useMessages(windowMessages);
+  const format = useFormat();
+  const styles = useSliderStyles();
+  const scale = useTextScale();
+  const [width, setWidth] = useState(0);
+  const { start } = trip;
+  const length = lengthOf(trip);
+  const sun = daylightOn(judged.spot, start);
+  const axis = useAxis(sun, trip);
+  const { hours } = judgeTrip(judged, axis);
+
+  const pointsPerMs = width / lengthOf(axis);
+  const earliest = Math.max(axis.start, judged.now - (judged.now % MINUTE_MS));
+  const latest = Math.min(axis.end - length, startOfPacificDay(start, 1) - STEP_MS);
+  const allowed = (time: number) => {
+    'worklet';
+    return Math.max(earliest, Math.min(latest, time));
+  };
+  function moveTo(time: number) {
+    const snapped = allowed(Math.round(time / STEP_MS) * STEP_MS);
+    onChange({ start: snapped, end: snapped + length });
+  }
+
+  // The trip follows the finger on the UI thread, and the words follow it a step at a time.
+  const grabbedAt = useSharedValue(0);
+  const dragged = useSharedValue<number | null>(null);
+  function drop(time: number) {
+    moveTo(time);
+    requestAnimationFrame(() => dragged.set(null));
+  }
+  const drag = Gesture.Pan()
+    .withTestId('trip-drag')
+    .activeOffsetX([-5, 5])
+    .failOffsetY([-12, 12])
+    .onBegin(({ x }) => {
+      const touched = axis.start + x / pointsPerMs;
+      const onTrip = touched > start - HOUR_MS && touched < start + length + HOUR_MS;
+      grabbedAt.set(onTrip ? touched - start : length / 2);
+    })
+    .onUpdate(({ x }) => {
+      const time = allowed(axis.start + x / pointsPerMs - grabbedAt.get());
+      const stepped = Math.round(time / STEP_MS) !== Math.round((dragged.get() ?? 0) / STEP_MS);
+      dragged.set(time);
+      if (stepped) scheduleOnRN(moveTo, time);
+    })
+    .onEnd(() => scheduleOnRN(drop, dragged.get() ?? start));
+  const tap = Gesture.Tap()
+    .maxDistance(5)
+    .onStart(({ x }) => scheduleOnRN(moveTo, axis.start + x / pointsPerMs - length / 2));
+  const position = useAnimatedStyle(() => ({
+    transform: [{ translateX: ((dragged.get() ?? start) - axis.start) * pointsPerMs }],
+  }));
+
+  const xOf = (time: number) => Math.max(0, Math.min(width, (time - axis.start) * pointsPerMs));
+  const hoursPerLabel = 3 * HOUR_MS * pointsPerMs >= LABEL_WIDTH * scale ? 3 : 6;
+  const labelled = hours
+    .slice(1)
+    .filter(({ time }) => pacificClock(time).hour % hoursPerLabel === 0);
+  const tripWidth = length * pointsPerMs;
+  const step = (steps = 0) => steps && moveTo(start + steps * STEP_MS);
+  // React Native's types lack it, and a browser has no accessibility actions.
+  const keys = { onKeyDown: ({ key }: { key: string }) => step(KEY_STEPS[key]) };
+
+  return (
+    <GestureDetector gesture={Gesture.Race(drag, tap)} touchAction="pan-y">
+      <View
+        {...keys}
+        testID="trip-slider"
+        accessible
+        tabIndex={0}
+        accessibilityRole="adjustable"
+        aria-label={t('yourTrip')}
+        aria-valuemin={0}
+        aria-valuemax={lengthOf(axis) / MINUTE_MS}
+        aria-valuenow={(start - axis.start) / MINUTE_MS}
+        aria-valuetext={dotted(
+          tripTimes(trip, format),
+          tripLevelText(judgeTrip(judged, trip), judged, format),
+        )}
+        accessibilityActions={[{ name: 'increment' }, { name: 'decrement' }]}
+        onAccessibilityAction={({ nativeEvent }) =>
+          step(nativeEvent.actionName === 'increment' ? 1 : -1)
+        }
+        onLayout={({ nativeEvent }) => setWidth(nativeEvent.layout.width)}
+        style={styles.slider}
+      >
+        <View style={styles.day}>
+          <View style={[styles.dark, { left: 0, width: xOf(sun.start) }]} />
+          <View style={[styles.dark, { right: 0, left: xOf(sun.end) }]} />
+          <VerdictStrip hours={hours} height={22} />
+          <View style={[styles.past, { width: xOf(judged.now) }]} />
+        </View>
+        <View style={styles.track}>
+          <Animated.View style={[styles.trip, { width: tripWidth }, position]}>
+            <Text
+              variant="axis"
+              color="card"
+              numberOfLines={1}
+              ellipsizeMode="clip"
+              style={styles.name}
+            >
+              {tripWidth >= WIDTH_FOR_A_NAME * scale ? `‹ ${t('yourTrip')} ›` : '‹ ›'}
+            </Text>
+          </Animated.View>
+        </View>
+        <View style={{ height: 16 * scale }}>
+          {labelled.map(({ time }) => (
+            <Text
+              key={time}
+              variant="axis"
+              color="muted"
+              style={[
+                styles.label,
+                { width: LABEL_WIDTH * scale, left: xOf(time) - (LABEL_WIDTH * scale) / 2 },
+              ]}
+            >
+              {format.time(time)}
+            </Text>
+          ))}
+        </View>
+      </View>
+    </GestureDetector>
+  );
+}
+
+const useSliderStyles = themedStyles((colors) => ({
+  slider: { gap: 3 },
+  day: { paddingTop: 3 },
+  dark: { position: 'absolute', top: 0, bottom: 0, borderRadius: 4, backgroundColor: colors.fill },
+  past: { position: 'absolute', top: 0, bottom: 0, backgroundColor: colors.card, opacity: 0.7 },
+  track: { borderRadius: RADIUS.round, backgroundColor: colors.sheet },
+  trip: { paddingVertical: 5, borderRadius: RADIUS.round, backgroundColor: colors.text },
+  name: { textAlign: 'center', fontWeight: '700' },
+  label: { position: 'absolute', textAlign: 'center' },
+}));

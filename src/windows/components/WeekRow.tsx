@@ -1,0 +1,153 @@
+import { ageLevel } from '@marine/core/freshness';
+import type { Spot } from '@marine/core/shapes/spot';
+import { isLoading, isUnreached, sourceState } from '@marine/core/sources/state';
+import { forecastTimeOf } from '@marine/core/sources/values';
+import { daylightOn } from '@marine/core/sun/times';
+import { daysOfWeek, planDay, type DayPlan } from '@marine/core/windows/plan';
+import { memo } from 'react';
+import { View } from 'react-native';
+
+import { useIsLaunch } from '@/boats/launches';
+import { useSavedData } from '@/forecast/hooks/useSpotData';
+import { dataMessages } from '@/forecast/locales/dataMessages';
+import { useFormat, type Format } from '@/i18n/format';
+import { Icon } from '@/ui/Icon';
+import { RichText } from '@/ui/RichText';
+import { Tappable } from '@/ui/Tappable';
+import { Text } from '@/ui/Text';
+import { SPACE, themedStyles } from '@/ui/theme';
+import { LevelMark } from '@/verdict/components/LevelMark';
+import type { Judged } from '@/verdict/hooks/useAssessment';
+import { verdictMessages } from '@/verdict/locales/verdictMessages';
+import { shownLevelText } from '@/verdict/verdictWords';
+import { DayStrip } from '@/windows/components/DayStrip';
+import { cautionName, windRangeText } from '@/windows/conditionWords';
+import type { Planner } from '@/windows/hooks/usePlan';
+import { noWindowMessages } from '@/windows/locales/noWindowMessages';
+import { tableMessages } from '@/windows/locales/tableMessages';
+import { dayAnswer, dotted, type DayAnswer } from '@/windows/windowWords';
+
+const AGE_INKS = { fresh: 'muted', aging: 'yellowInk', old: 'redInk' } as const;
+
+function rowAnswer(day: DayPlan, isLaunch: boolean, judged: Judged, format: Format): DayAnswer {
+  const { language } = format;
+  const t = tableMessages[language];
+  const { spot, data, now } = judged;
+  if (forecastTimeOf(data) === null) {
+    const failed = !isLoading(data) && sourceState(data, 'weather', now).attemptedAt !== null;
+    return { level: null, answer: failed ? t('failed') : verdictMessages[language]('checking') };
+  }
+  if (isLaunch) return dayAnswer(day, judged, format);
+
+  // A beach that the user does not launch from has no verdict.
+  const sun = daylightOn(spot, day.daylight.end);
+  const wind = windRangeText(sun, judged, format);
+  const answer = wind && t('beach', { wind, time: format.time(sun.end) });
+  return { level: null, answer: answer ?? noWindowMessages[language]('no-forecast') };
+}
+
+type Props = {
+  testID: string;
+  spot: Spot;
+  name: string;
+  /** A line under the name, such as the water and the distance. */
+  note?: string;
+  /** The midnight that starts the chosen day. */
+  day: number;
+  planner: Planner;
+  /** `at` is the start of the day's best window, or of what is left of its daylight. */
+  onOpen: (spot: Spot, at: number) => void;
+};
+
+/** One spot across seven days, with its answer for the chosen one. It shows data and loads none. */
+export const WeekRow = memo(function WeekRow(props: Props) {
+  const { testID, spot, name, note, day, planner, onOpen } = props;
+  const styles = useRowStyles();
+  const isLaunch = useIsLaunch(spot);
+  const format = useFormat(isLaunch ? 'boating' : 'beach');
+  const { judged, plan } = planner(spot, useSavedData([spot.id])[0]!);
+  const {
+    data,
+    now,
+    assessment: { asOf },
+  } = judged;
+  const planned = planDay(judged, plan, day);
+  const { level, answer, reason } = rowAnswer(planned, isLaunch, judged, format);
+  const window = isLaunch ? planned.best : null;
+  const redAfter = window?.cautions.find(({ kind }) => kind === 'red-after');
+
+  const readAt = forecastTimeOf(data);
+  const age = ageLevel(readAt ?? now, now);
+  const ageText = dotted(
+    level === 'green' &&
+      asOf !== null &&
+      shownLevelText({ level, checking: false, asOf }, now, format),
+    readAt !== null &&
+      (age !== 'fresh' || isUnreached(data)) &&
+      dataMessages[format.language]('updated', { ago: format.ago(readAt, now) }),
+  );
+
+  return (
+    <Tappable
+      testID={testID}
+      onPress={() => onOpen(spot, (window ?? planned.daylight).start)}
+      style={styles.row}
+    >
+      <View style={styles.words}>
+        <View style={styles.name}>
+          {isLaunch ? (
+            <LevelMark level={level} size={20} />
+          ) : (
+            <Icon name="beach" size={20} color="sun" />
+          )}
+          <Text variant="label" style={styles.shrinking}>
+            {name}
+          </Text>
+        </View>
+        <RichText prose color={level === 'green' ? 'text' : 'muted'} style={styles.shrinking}>
+          {level && level !== 'green' ? reason! : dotted(answer, reason)}
+        </RichText>
+      </View>
+      <View style={styles.words}>
+        {note && <Text color="muted">{note}</Text>}
+        {ageText ? (
+          <Text color={AGE_INKS[age]} style={styles.shrinking}>
+            {ageText}
+          </Text>
+        ) : null}
+        {note && redAfter && <Text color="redInk">{cautionName(redAfter, format)}</Text>}
+      </View>
+      {isLaunch && (
+        <View style={styles.week}>
+          {daysOfWeek(now).map((each) => (
+            <View key={each} style={[styles.day, each === day && styles.chosen]}>
+              <DayStrip judged={judged} day={each} />
+            </View>
+          ))}
+        </View>
+      )}
+    </Tappable>
+  );
+});
+
+const useRowStyles = themedStyles((colors) => ({
+  row: {
+    padding: SPACE.xs,
+    paddingTop: SPACE.s,
+    borderTopWidth: 1,
+    borderColor: colors.line,
+    backgroundColor: colors.card,
+  },
+  words: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    justifyContent: 'space-between',
+    columnGap: SPACE.s,
+    paddingHorizontal: SPACE.s,
+  },
+  name: { flexDirection: 'row', alignItems: 'center', flexShrink: 1, gap: 6 },
+  shrinking: { flexShrink: 1 },
+  week: { flexDirection: 'row', marginTop: 2 },
+  day: { flex: 1, padding: SPACE.xs, borderRadius: 6 },
+  chosen: { backgroundColor: colors.fill },
+}));

@@ -1,0 +1,106 @@
+import type { Spot } from '@marine/core/shapes/spot';
+import { daylightOn } from '@marine/core/sun/times';
+import { pacificDaysBetween, startOfPacificDay } from '@marine/core/time';
+import { daysOfWeek } from '@marine/core/windows/plan';
+import { SHORTEST_WINDOW_MS } from '@marine/core/windows/runs';
+import { useState } from 'react';
+import { View } from 'react-native';
+
+import { DataFooter } from '@/forecast/components/DataFooter';
+import { useFormat } from '@/i18n/format';
+import { useMessages } from '@/i18n/messages';
+import { useNow } from '@/platform/clock';
+import { Footnote } from '@/ui/Group';
+import { Tappable } from '@/ui/Tappable';
+import { Text } from '@/ui/Text';
+import { useTextScale } from '@/ui/textScale';
+import { RADIUS, SPACE, themedStyles } from '@/ui/theme';
+import { isDayLessCertain } from '@/windows/components/DayStrip';
+import { tableMessages } from '@/windows/locales/tableMessages';
+
+/** The chosen day's midnight. It starts as today, or as tomorrow once no window can fit in today. */
+export function useChosenDay(spot: Spot): [number, (day: number) => void] {
+  const now = useNow();
+  const [day, setDay] = useState(() =>
+    startOfPacificDay(now, daylightOn(spot, now).end - now < SHORTEST_WINDOW_MS ? 1 : 0),
+  );
+  return [Math.max(day, startOfPacificDay(now)), setDay];
+}
+
+type Props = { spot: Spot; day: number; onDay: (day: number) => void };
+
+/** The head of a table of `WeekRow`s. */
+export function DayTabs({ spot, day, onDay }: Props) {
+  const t = useMessages(tableMessages);
+  const format = useFormat();
+  const styles = useTableStyles();
+  const now = useNow();
+  const wraps = useTextScale() > 1.2;
+  const isFarOff = (each: number) => isDayLessCertain({ spot, now }, each);
+  return (
+    <View style={styles.head}>
+      <View role="tablist" aria-label={t('day')} style={[styles.tabs, wraps && styles.wrapping]}>
+        {daysOfWeek(now).map((each, index) => (
+          <Tappable
+            key={each}
+            testID={`day-${index}`}
+            role="tab"
+            aria-selected={each === day}
+            onPress={() => onDay(each)}
+            style={[
+              styles.tab,
+              wraps ? styles.wideTab : styles.evenTab,
+              each === day && styles.chosen,
+            ]}
+          >
+            <Text
+              variant={each === day ? 'label' : 'note'}
+              color={each === day ? 'card' : isFarOff(each) ? 'muted' : 'text'}
+            >
+              {index === 0 ? format.day(each, now) : format.weekday(each)}
+            </Text>
+          </Tappable>
+        ))}
+      </View>
+      {isFarOff(day) && (
+        <Text color="muted" style={styles.farOff}>
+          {t('farOff', { count: pacificDaysBetween(now, day) })}
+        </Text>
+      )}
+    </View>
+  );
+}
+
+export function TableFoot({ footnote }: { footnote: string }) {
+  const styles = useTableStyles();
+  return (
+    <View style={styles.footer}>
+      <View style={styles.foot} />
+      <Footnote>{footnote}</Footnote>
+      <DataFooter />
+    </View>
+  );
+}
+
+const useTableStyles = themedStyles((colors) => ({
+  head: {
+    paddingHorizontal: SPACE.xs,
+    borderTopLeftRadius: RADIUS.card,
+    borderTopRightRadius: RADIUS.card,
+    backgroundColor: colors.card,
+  },
+  tabs: { flexDirection: 'row', paddingVertical: SPACE.xs },
+  wrapping: { flexWrap: 'wrap' },
+  tab: { alignItems: 'center', borderRadius: RADIUS.card - SPACE.xs },
+  evenTab: { flex: 1, minWidth: 0 },
+  wideTab: { flexGrow: 1, paddingHorizontal: SPACE.s },
+  chosen: { backgroundColor: colors.text },
+  farOff: { paddingHorizontal: SPACE.s, paddingBottom: SPACE.xs },
+  footer: { gap: SPACE.s },
+  foot: {
+    height: SPACE.m,
+    borderBottomLeftRadius: RADIUS.card,
+    borderBottomRightRadius: RADIUS.card,
+    backgroundColor: colors.card,
+  },
+}));
