@@ -83,7 +83,7 @@ test('missing wind is a gap in the line, never a zero', async ({ page, openApp }
   const missing = (time) => time >= june(12, '10:00') && time <= june(12, '12:00');
   const weather = (time) => (missing(time) ? { windKn: null } : {});
   await openApp(COVE, { answers: buildAnswers({ now: NOW, weather }) });
-  await expect(page.getByTestId('wind-line').first()).toHaveAttribute('d', /^M[^M]+M[^M]+$/);
+  await expect(page.getByTestId('wind-line')).toHaveAttribute('d', /^M[^M]+M[^M]+$/);
   await hourCell(page, june(12, '11:00')).click();
   await expect(page.getByTestId('verdict')).toHaveText('Yellow at 11 AM');
   await expect(page.getByTestId('factors')).toContainText('wind data missing');
@@ -123,7 +123,7 @@ test('saved on Friday night and opened offline on Saturday, it is dated', async 
   await expect(page.getByTestId('verdict')).toContainText('Green as of Fri 10 PM');
   await expect(page.getByTestId('freshness')).toHaveText('Updated 9 h ago');
   await expect(page.getByTestId('age-notice')).toContainText('may differ from current conditions');
-  await expect(page.getByTestId('day-card-0')).toContainText('TodaySat, Jun 12');
+  await expect(page.getByTestId('day-caption')).toContainText('Sat, Jun 12');
 });
 
 test('with nothing saved it says so, and loads once it can', async ({ page, openApp, context }) => {

@@ -75,7 +75,7 @@ test.describe('real captures', () => {
   test('Mission Bay has a morning window inside, and is Red on waves outside', async ({ page }) => {
     await replay(page, 'mission-bay');
     await expect(page.getByTestId('other-side')).toContainText(
-      /Outside the entrance: RedWaves .* exceed/,
+      /Outside the entrance: Red\sWaves .* over/,
     );
     await page.getByTestId('open-windows').click();
     await expect(page.getByTestId('window-2026-11-03T14:09_2026-11-03T20:00')).toBeVisible();

@@ -9,6 +9,22 @@ export const LANES = ['wind', 'waves', 'tide', 'visibility', 'sunset'];
 export const hourCell = (page, time) =>
   page.getByTestId(`hour-${new Date(time).toISOString().slice(0, 13)}`);
 
+/** The left edge and the middle of an hour, at the height of the wind's plot. */
+export async function placeOf(page, time) {
+  const { x, width } = await hourCell(page, time).boundingBox();
+  const { y } = await page.getByTestId('lane-wind').boundingBox();
+  return { left: x, x: x + width / 2, y: y + 60 };
+}
+
+/** Where each lane starts, once the sheet has come to rest. */
+export async function laneTops(page) {
+  await page.getByTestId('day-0').waitFor();
+  await (await page.getByTestId('day-0').elementHandle()).waitForElementState('stable');
+  return page
+    .getByTestId(/^lane-/)
+    .evaluateAll((lanes) => lanes.map((lane) => Math.round(lane.getBoundingClientRect().top)));
+}
+
 /** Fog until 7 AM, a calm morning, then a sea breeze of 17 kn at 3 PM, every day. */
 export function seaBreeze(changes = {}) {
   const winds = { 12: 10, 13: 13, 14: 15, 15: 17, 16: 15, 17: 13, 18: 10 };

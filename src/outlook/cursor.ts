@@ -1,52 +1,58 @@
+import { endOfForecastWeek } from '@marine/core/horizons';
+import type { Span } from '@marine/core/span';
 import { startOfHour, startOfPacificDay } from '@marine/core/time';
-import { createContext, use } from 'react';
-import { proxy } from 'valtio';
+import { router, useLocalSearchParams } from 'expo-router';
+import { createContext, use, useLayoutEffect, useMemo, useState } from 'react';
+import { proxy, subscribe } from 'valtio';
 
 import { useSelected } from '@/platform/useSelected';
 
-export const DAYS_SHOWN = 3;
-/** Points that a finger moves sideways before a touch becomes a drag. */
-export const DRAG_SLOP = 6;
+/**
+ * The start of the hour that was chosen; null follows the clock. It is a store, so that a drag
+ * redraws only the words that read it.
+ */
+export type Cursor = { hour: number | null };
 
-/** Outside React state, so that a drag redraws only what reads it. */
-export type Cursor = {
-  /** The start of the hour that was touched; null follows the clock. */
-  hour: number | null;
-  dragging: boolean;
-};
+const createCursor = (): Cursor => proxy({ hour: null });
 
-export const createCursor = (): Cursor => proxy({ hour: null, dragging: false });
+export const CursorContext = createContext(createCursor());
 
-export const CursorContext = createContext<Cursor>(createCursor());
+const isInWeek = (time: number, now: number): boolean =>
+  time >= startOfPacificDay(now) && time < endOfForecastWeek(now);
 
-const isOnTimeline = (time: number, now: number): boolean =>
-  time >= startOfPacificDay(now) && time < startOfPacificDay(now, DAYS_SHOWN);
-
-/** The time that the screen describes. An hour that midnight has taken off the timeline is now. */
-export const timeUnder = ({ hour }: Pick<Cursor, 'hour'>, now: number): number =>
-  hour !== null && hour !== startOfHour(now) && isOnTimeline(hour, now) ? hour : now;
-
-/** Where the cursor is drawn. Under a finger it keeps to whole hours, the present one included. */
-export function markedTime(cursor: Cursor, now: number): number {
-  const time = timeUnder(cursor, now);
-  return cursor.dragging ? startOfHour(time) : time;
-}
-
-/** Redraws the caller only when what it picks from the cursor changes. */
-export const useCursor = <Value>(select: (cursor: Cursor) => Value): Value =>
-  useSelected(use(CursorContext), select);
-
-export const useMarkedTime = (now: number): number =>
-  useCursor((cursor) => markedTime(cursor, now));
-
-export const useDragging = (): boolean => useCursor((cursor) => cursor.dragging);
+/** The time that the screen describes. An hour that midnight has taken out of the week is now. */
+export const timeUnder = ({ hour }: Cursor, now: number): number =>
+  hour !== null && hour !== startOfHour(now) && isInWeek(hour, now) ? hour : now;
 
 export function moveCursor(cursor: Cursor, time: number, now: number): void {
-  if (!isOnTimeline(time, now)) return;
+  if (!isInWeek(time, now)) return;
   const hour = startOfHour(time);
   cursor.hour = hour === startOfHour(now) ? null : hour;
 }
 
-export function holdCursor(cursor: Cursor, dragging: boolean): void {
-  cursor.dragging = dragging;
+export const useCursorTime = (now: number): number =>
+  useSelected(use(CursorContext), (cursor) => timeUnder(cursor, now));
+
+/** The Pacific day that the cursor is in. A move within the day does not redraw the caller. */
+export function useCursorDay(now: number): Span {
+  const start = useSelected(use(CursorContext), (cursor) =>
+    startOfPacificDay(timeUnder(cursor, now)),
+  );
+  return useMemo(() => ({ start, end: startOfPacificDay(start, 1) }), [start]);
+}
+
+/** A cursor that starts at the hour which a window or a link names in `?at=`. */
+export function useLinkedCursor(): Cursor {
+  const [cursor] = useState(createCursor);
+  const { at } = useLocalSearchParams<{ at?: string }>();
+  useLayoutEffect(() => {
+    if (!at) return;
+    moveCursor(cursor, Date.parse(at), Date.now());
+    const linked = cursor.hour;
+    // Kept any longer, it would pull the cursor back on return, and the same link would not move it.
+    return subscribe(cursor, () => {
+      if (cursor.hour !== linked) router.setParams({ at: undefined });
+    });
+  }, [cursor, at]);
+  return cursor;
 }

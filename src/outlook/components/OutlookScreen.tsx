@@ -1,8 +1,167 @@
+import { findSpot } from '@marine/core/catalogue/spots';
 import type { Spot } from '@marine/core/shapes/spot';
+import { NOT_LOADED } from '@marine/core/shapes/spotData';
+import { hasNothingToShow } from '@marine/core/sources/state';
+import { startOfPacificDay } from '@marine/core/time';
+import { router } from 'expo-router';
+import { useState } from 'react';
+import { StyleSheet, View, type ViewProps } from 'react-native';
 
+import { AlertBanner } from '@/alerts/components/AlertBanner';
+import { useIsLaunch } from '@/boats/launches';
+import { DataFooter } from '@/forecast/components/DataFooter';
+import { DataNotices } from '@/forecast/components/DataNotices';
+import { FreshnessChip } from '@/forecast/components/FreshnessChip';
+import { NothingSaved } from '@/forecast/components/NothingSaved';
+import { RefreshButton } from '@/forecast/components/RefreshButton';
+import { usePullToRefresh } from '@/forecast/hooks/usePullToRefresh';
 import { useOpenSpot } from '@/forecast/hooks/useSpotData';
-import { OutlookSheet } from '@/outlook/components/OutlookSheet';
+import { useFormat } from '@/i18n/format';
+import { useMessages } from '@/i18n/messages';
+import { unbroken } from '@/i18n/unbroken';
+import { DayCards } from '@/outlook/components/DayCards';
+import { SpotTabs } from '@/outlook/components/SpotTabs';
+import { SpotToolbar } from '@/outlook/components/SpotToolbar';
+import { VerdictCard } from '@/outlook/components/VerdictCard';
+import { CursorContext, useLinkedCursor } from '@/outlook/cursor';
+import { dayInWords } from '@/outlook/dayWords';
+import { outlookMessages } from '@/outlook/locales/outlookMessages';
+import { Timeline } from '@/outlook/timeline/Timeline';
+import { SpotSwitcher } from '@/spots/components/SpotSwitcher';
+import { pinIdOf } from '@/spots/spotNavigation';
+import { useSpotNamer, waterName } from '@/spots/spotWords';
+import { Card } from '@/ui/Card';
+import { Notice } from '@/ui/Notice';
+import { Sheet } from '@/ui/sheet/Sheet';
+import { Text } from '@/ui/Text';
+import { SPACE } from '@/ui/theme';
+import { useAssessment, type Judged } from '@/verdict/hooks/useAssessment';
+import { usePlan } from '@/windows/hooks/usePlan';
+
+type Props = { judged: Judged };
+
+// In points, for the frame before they are measured.
+const USUAL_TITLE_HEIGHT = 47;
+const USUAL_ANSWER_END = 226;
+
+/** How far down its parent a view ends, and the `onLayout` that measures it. */
+function useBottomEdge(guess: number): [number, ViewProps['onLayout']] {
+  const [edge, setEdge] = useState(guess);
+  return [
+    edge,
+    ({ nativeEvent: { layout } }) => layout.height > 0 && setEdge(layout.y + layout.height),
+  ];
+}
+
+/** The official name under another one, which water this is, and the forecast's age. */
+function Subtitle({
+  judged: { spot, data, now },
+  title,
+  ...view
+}: Props & ViewProps & { title: string }) {
+  const format = useFormat();
+  const parts = [waterName(spot, format.language), format.zoneLabel(now)];
+  return (
+    <View {...view} style={styles.subtitle}>
+      {spot.kind !== 'custom' && title !== spot.name && (
+        <Text color="muted" style={styles.ownLine}>
+          {spot.name}
+        </Text>
+      )}
+      <Text color="muted" style={styles.shrink}>
+        {parts.filter(Boolean).join(' · ')}
+      </Text>
+      <FreshnessChip data={data} />
+    </View>
+  );
+}
+
+/** What a beach leads with, in place of a verdict. */
+function BeachDays({ judged }: Props) {
+  const format = useFormat('beach');
+  const today = dayInWords(judged, startOfPacificDay(judged.now), format);
+  return (
+    <>
+      <DayCards judged={judged} format={format} />
+      {today !== '' && (
+        <Card style={styles.story}>
+          <Text testID="today-story">{unbroken(today)}</Text>
+        </Card>
+      )}
+    </>
+  );
+}
+
+type ContentProps = Props & { scrolled: boolean; titleHeight: number };
+
+/** The answer first, then the hours behind it, then the detail. */
+function Content({ judged, scrolled, titleHeight }: ContentProps) {
+  const { spot, data } = judged;
+  const t = useMessages(outlookMessages);
+  const format = useFormat();
+  const nameOf = useSpotNamer();
+  const launch = useIsLaunch(spot);
+  const plan = usePlan(judged);
+  const [answerEnd, measureAnswer] = useBottomEdge(USUAL_ANSWER_END);
+  const lender = spot.borrowedFromId && findSpot(spot.borrowedFromId);
+  if (hasNothingToShow(data)) return <NothingSaved spotId={spot.id} data={data} />;
+  return (
+    <>
+      <View onLayout={measureAnswer} style={styles.answer}>
+        <DataNotices data={data} />
+        <AlertBanner spotId={spot.id} data={data} />
+        {launch ? <VerdictCard judged={judged} plan={plan} /> : <BeachDays judged={judged} />}
+      </View>
+      <Timeline
+        judged={judged}
+        windows={launch ? plan.week : null}
+        heightAbove={titleHeight + answerEnd}
+      />
+      {launch && <DayCards judged={judged} format={format} />}
+      {lender && <Notice text={t('borrowedPoint', { name: nameOf(lender) })} />}
+      <SpotTabs judged={judged} inView={scrolled} />
+    </>
+  );
+}
+
+const showSpot = (id: string): void => router.setParams({ id, at: undefined });
 
 export function OutlookScreen({ spot }: { spot: Spot }) {
-  return <OutlookSheet spot={spot} data={useOpenSpot(spot.id)} />;
+  const data = useOpenSpot(spot.id);
+  const judged = useAssessment(spot, data);
+  const title = useSpotNamer()(spot);
+  const pullToRefresh = usePullToRefresh(spot.id);
+  const cursor = useLinkedCursor();
+  const [scrolled, setScrolled] = useState(false);
+  const [titleHeight, measureTitle] = useBottomEdge(USUAL_TITLE_HEIGHT);
+
+  return (
+    <CursorContext value={cursor}>
+      <Sheet
+        title={title}
+        subtitle={<Subtitle judged={judged} title={title} onLayout={measureTitle} />}
+        actions={<RefreshButton spotId={spot.id} data={data} />}
+        toolbar={<SpotToolbar judged={judged} />}
+        pullToRefresh={pullToRefresh}
+        onScroll={scrolled ? undefined : () => setScrolled(true)}
+      >
+        <SpotSwitcher shownId={pinIdOf(spot)} onPick={showSpot} />
+        {/* The saved copy is moments away, and waiting for it spares drawing everything twice. */}
+        {data !== NOT_LOADED && (
+          <>
+            <Content judged={judged} scrolled={scrolled} titleHeight={titleHeight} />
+            <DataFooter />
+          </>
+        )}
+      </Sheet>
+    </CursorContext>
+  );
 }
+
+const styles = StyleSheet.create({
+  subtitle: { flexDirection: 'row', flexWrap: 'wrap', columnGap: 10 },
+  ownLine: { width: '100%' },
+  shrink: { flexShrink: 1 },
+  answer: { gap: SPACE.s },
+  story: { paddingVertical: SPACE.s },
+});

@@ -8,7 +8,7 @@ import { hourlyCharts } from '@/charts/hourlyCharts';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { modelCharts } from '@/models/modelCharts';
-import { tabMessages } from '@/outlook/locales/tabMessages';
+import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { Button } from '@/ui/Button';
 import { Footnote } from '@/ui/Group';
 import { Segmented } from '@/ui/Segmented';
@@ -29,7 +29,7 @@ type Props = { judged: Judged; inView: boolean };
 
 /** The detail behind the outlook. No panel is built until it is `inView` or a tab is pressed. */
 export const SpotTabs = memo(function SpotTabs({ judged, inView }: Props) {
-  const t = useMessages(tabMessages);
+  const t = useMessages(outlookMessages);
   const zoneLabel = useFormat().zoneLabel(judged.now);
   const [pressed, setPressed] = useState<Tab | null>(null);
   const tab = pressed ?? 'hourly';

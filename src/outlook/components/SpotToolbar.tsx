@@ -1,9 +1,11 @@
-import type { Spot } from '@marine/core/shapes/spot';
+import { HOUR_MS, toIso } from '@marine/core/time';
 import { router } from 'expo-router';
-import { memo } from 'react';
+import { use } from 'react';
 import { ActivityIndicator, StyleSheet, View } from 'react-native';
 
+import { setLaunchHere, useIsLaunch } from '@/boats/launches';
 import { useMessages } from '@/i18n/messages';
+import { CursorContext, timeUnder } from '@/outlook/cursor';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { usePackAction } from '@/packs/hooks/usePackAction';
 import { useSavedSpots } from '@/spots/savedSpots';
@@ -14,6 +16,7 @@ import type { IconName } from '@/ui/symbols';
 import { Tappable, type TappableProps } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { SPACE, useColors } from '@/ui/theme';
+import type { Judged } from '@/verdict/hooks/useAssessment';
 
 type ToolProps = Omit<TappableProps, 'children'> & {
   icon: IconName;
@@ -37,11 +40,24 @@ function Tool({ icon, label, busy, ...press }: ToolProps) {
   );
 }
 
-export const SpotToolbar = memo(function SpotToolbar({ spot }: { spot: Spot }) {
+export function SpotToolbar({ judged: { spot, boat, now } }: { judged: Judged }) {
   const t = useMessages(outlookMessages);
   const pack = usePackAction(spot.id);
   const pinId = pinIdOf(spot);
   const saved = useSavedSpots().some(({ spotId }) => spotId === pinId);
+  const launch = useIsLaunch(spot);
+  const cursor = use(CursorContext);
+
+  function remind() {
+    const time = timeUnder(cursor, now);
+    // A reminder comes at least an hour before its trip.
+    const trip = time - now > HOUR_MS && { tripAt: toIso(time) };
+    router.push({
+      pathname: '/reminders/edit',
+      params: { spotId: spot.id, profileId: boat.id, ...trip },
+    });
+  }
+
   return (
     <View style={styles.toolbar}>
       <Tool
@@ -58,16 +74,9 @@ export const SpotToolbar = memo(function SpotToolbar({ spot }: { spot: Spot }) {
         busy={pack.busy}
         onPress={pack.save}
       />
-      {spot.kind !== 'beach' && (
+      {launch && (
         <>
-          <Tool
-            testID="set-reminder"
-            icon="bell"
-            label={t('remind')}
-            onPress={() =>
-              router.push({ pathname: '/reminders/edit', params: { spotId: spot.id } })
-            }
-          />
+          <Tool testID="set-reminder" icon="bell" label={t('remind')} onPress={remind} />
           <Tool
             testID="open-windows"
             icon="clock"
@@ -76,9 +85,17 @@ export const SpotToolbar = memo(function SpotToolbar({ spot }: { spot: Spot }) {
           />
         </>
       )}
+      {spot.kind === 'beach' && (
+        <Tool
+          testID="launch-here"
+          icon={launch ? 'beach' : 'boat'}
+          label={t(launch ? 'beachPage' : 'launchHere')}
+          onPress={() => setLaunchHere(spot, !launch)}
+        />
+      )}
     </View>
   );
-});
+}
 
 const styles = StyleSheet.create({
   toolbar: { flexDirection: 'row', flexWrap: 'wrap' },
@@ -87,7 +104,7 @@ const styles = StyleSheet.create({
     alignItems: 'center',
     paddingHorizontal: SPACE.xs,
     paddingVertical: SPACE.xs,
-    minWidth: '25%',
+    minWidth: '20%',
   },
   icon: { height: 22, justifyContent: 'center' },
 });

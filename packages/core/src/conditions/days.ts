@@ -11,13 +11,9 @@ import type { StoryPart } from './story';
 /** One day from sunrise to sunset. A range is null when no hour has that value. */
 export type DaySummary = {
   readonly wind: Range | null;
-  /** The wind's direction at its peak. */
-  readonly windDirDeg: number | null;
-  readonly gust: Range | null;
-  readonly wave: Range | null;
   readonly visibility: Range | null;
   readonly temp: Range | null;
-  /** Fog, then wind, then waves. Empty with no forecast. */
+  /** Fog, rain and thunder, then wind, then waves. Empty with no forecast. */
   readonly story: readonly StoryPart[];
   /** False when the forecast lacks some of the daylight hours, so the ranges may be too narrow. */
   readonly complete: boolean;
@@ -31,12 +27,8 @@ export function summarizeDay(
 ): DaySummary {
   const daylight = daylightOn(position, day);
   const lit = hours.filter(({ time }) => overlaps(daylight, { start: time, end: time + HOUR_MS }));
-  const wind = rangeOf(lit, 'windKn');
   return {
-    wind,
-    windDirDeg: lit.find(({ time }) => time === wind?.maxAt)?.windDirDeg ?? null,
-    gust: rangeOf(lit, 'gustKn'),
-    wave: rangeOf(lit, 'waveM'),
+    wind: rangeOf(lit, 'windKn'),
     visibility: rangeOf(lit, 'visibilityKm'),
     temp: rangeOf(lit, 'tempC'),
     story: storyOf(lit),

@@ -7,12 +7,22 @@ import { rangeOf } from './range';
 const LIGHT_WIND_UNDER_KN = 7;
 const WIND_CHANGE_KN = 4;
 const WAVE_CHANGE_M = 0.3;
+/** In an hour. Less than this hardly wets a deck. */
+const LEAST_RAIN_MM = 0.2;
+
+type Weather = 'fog' | 'rain' | 'thunder';
+
+export const HAS_WEATHER: Record<Weather, (hour: HourConditions) => boolean> = {
+  fog: ({ visibilityKm }) => isFog(visibilityKm),
+  rain: ({ precipMm }) => (precipMm ?? 0) >= LEAST_RAIN_MM,
+  thunder: ({ thunderModels }) => thunderModels.length > 0,
+};
 
 /** One sentence of a day's outlook, as data. */
 export type StoryPart = Readonly<
-  | { kind: 'fog-all-day' }
-  | { kind: 'fog-until' | 'fog-from'; time: number }
-  | { kind: 'fog-between'; start: number; end: number }
+  | { kind: 'all-day'; weather: Weather }
+  | { kind: 'until' | 'from'; weather: Weather; time: number }
+  | { kind: 'between'; weather: Weather; start: number; end: number }
   | { kind: 'wind-light'; maxKn: number }
   | { kind: 'wind-steady'; minKn: number; maxKn: number; windDirDeg: number | null }
   /** From `fromKn` to `toKn` by `time`. The direction is that of the stronger wind. */
@@ -28,19 +38,20 @@ export type StoryPart = Readonly<
 
 type Hours = readonly HourConditions[];
 
-function fogStory(hours: Hours): StoryPart[] {
-  const known = hours.filter(({ visibilityKm }) => visibilityKm !== null);
-  const foggy = known.map(({ visibilityKm }) => isFog(visibilityKm));
-  if (!foggy.includes(true)) return [];
-  const clears = foggy.indexOf(false);
-  if (clears < 0) return [{ kind: 'fog-all-day' }];
+function spellStory(hours: Hours, weather: Weather): StoryPart[] {
+  const present = hours.map(HAS_WEATHER[weather]);
+  if (!present.includes(true)) return [];
+  const clears = present.indexOf(false);
+  if (clears < 0) return [{ kind: 'all-day', weather }];
 
-  const parts: StoryPart[] = clears > 0 ? [{ kind: 'fog-until', time: known[clears]!.time }] : [];
+  const parts: StoryPart[] =
+    clears > 0 ? [{ kind: 'until', weather, time: hours[clears]!.time }] : [];
   // Later patches are told as one, from the first to the last.
-  const comes = known[foggy.indexOf(true, clears)];
-  const leaves = known[foggy.lastIndexOf(true) + 1];
-  if (comes && leaves) parts.push({ kind: 'fog-between', start: comes.time, end: leaves.time });
-  else if (comes) parts.push({ kind: 'fog-from', time: comes.time });
+  const comes = hours[present.indexOf(true, clears)];
+  const leaves = hours[present.lastIndexOf(true) + 1];
+  if (comes && leaves)
+    parts.push({ kind: 'between', weather, start: comes.time, end: leaves.time });
+  else if (comes) parts.push({ kind: 'from', weather, time: comes.time });
   return parts;
 }
 
@@ -80,8 +91,15 @@ function waveStory(hours: Hours): StoryPart[] {
   return [{ kind, fromM: trend.from, toM: trend.to, time: trend.time }];
 }
 
-export const storyOf = (hours: Hours): StoryPart[] => [
-  ...fogStory(hours),
-  ...windStory(hours),
-  ...waveStory(hours),
-];
+export function storyOf(hours: Hours): StoryPart[] {
+  // An hour with no value must not read as the end of a spell.
+  const having = (quantity: 'visibilityKm' | 'precipMm') =>
+    hours.filter((hour) => hour[quantity] !== null);
+  return [
+    ...spellStory(having('visibilityKm'), 'fog'),
+    ...spellStory(having('precipMm'), 'rain'),
+    ...spellStory(hours, 'thunder'),
+    ...windStory(hours),
+    ...waveStory(hours),
+  ];
+}

@@ -1,0 +1,89 @@
+import { waterTemperature } from '@marine/core/conditions/buoys';
+import { summarizeDay, type DaySummary } from '@marine/core/conditions/days';
+import type { StoryPart } from '@marine/core/conditions/story';
+import { isGoodForTidePools } from '@marine/core/conditions/surf';
+import { sourceState } from '@marine/core/sources/state';
+import { buoysOf, hoursOf } from '@marine/core/sources/values';
+import { daylightMinusTides } from '@marine/core/tides/events';
+import { compassPoint } from '@marine/core/units';
+import type { SpotQuery } from '@marine/core/verdict/assess';
+
+import type { Format } from '@/i18n/format';
+import { dayMessages } from '@/outlook/locales/dayMessages';
+
+/** "West wind builds to 17 kn by 3 PM." */
+function storySentence(part: StoryPart, format: Format): string {
+  const t = dayMessages[format.language];
+  const windFrom = (degrees: number | null) =>
+    t(degrees === null ? 'anyWind' : compassPoint(degrees));
+  switch (part.kind) {
+    case 'all-day':
+      return t(part.kind, { weather: t(part.weather) });
+    case 'until':
+    case 'from':
+      return t(part.kind, { weather: t(part.weather), time: format.time(part.time) });
+    case 'between':
+      return t(part.kind, {
+        weather: t(part.weather),
+        start: format.time(part.start),
+        end: format.time(part.end),
+      });
+    case 'wind-light':
+      return t(part.kind, { speed: format.amount('wind', part.maxKn) });
+    case 'wind-steady':
+      return t(part.kind, {
+        wind: windFrom(part.windDirDeg),
+        speed: format.range('wind', part.minKn, part.maxKn),
+      });
+    case 'wind-builds':
+    case 'wind-eases':
+      return t(part.kind, {
+        wind: windFrom(part.windDirDeg),
+        from: format.amount('wind', part.fromKn),
+        speed: format.amount('wind', part.toKn),
+        time: format.time(part.time),
+      });
+    case 'waves-build':
+    case 'waves-ease':
+      return t(part.kind, {
+        height: format.amount('height', part.toM),
+        time: format.time(part.time),
+      });
+  }
+}
+
+function story({ story: parts, complete }: DaySummary, format: Format): string[] {
+  const sentences = parts.map((part) => storySentence(part, format));
+  return complete || !parts.length
+    ? sentences
+    : [...sentences, dayMessages[format.language]('partial')];
+}
+
+type Query = Omit<SpotQuery, 'boat'>;
+
+/** The daylight lows below the datum that are still to come. Tide pools only where that is safe. */
+function minusTides({ spot, data, now }: Query, day: number, format: Format): string[] {
+  const alerts = sourceState(data, 'alerts', now).status === 'ok' ? data.alerts.value : null;
+  const shore = { spot, hours: hoursOf(data), alerts };
+  return daylightMinusTides(data.tides.value, spot, day)
+    .filter(({ time }) => time > now)
+    .map(({ time, heightM }) =>
+      dayMessages[format.language](isGoodForTidePools(shore, time) ? 'tidePools' : 'minusTide', {
+        height: format.amount('height', heightM),
+        time: format.time(time),
+      }),
+    );
+}
+
+/** The daylight of the day that starts at `day`, in words. Empty when nothing is known of it. */
+export function dayInWords(query: Query, day: number, format: Format): string {
+  const { spot, data, now } = query;
+  const water = day <= now && waterTemperature(buoysOf(data), now);
+  return format.sentences([
+    ...story(summarizeDay(hoursOf(data), spot, day), format),
+    ...(spot.kind === 'beach' ? minusTides(query, day, format) : []),
+    ...(water
+      ? [dayMessages[format.language]('water', { temp: format.amount('temp', water.value) })]
+      : []),
+  ]);
+}

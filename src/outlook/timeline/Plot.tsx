@@ -1,0 +1,79 @@
+import type { ReactNode } from 'react';
+import { View } from 'react-native';
+import { Path, Svg } from 'react-native-svg';
+
+import { boxesPath, type Chart } from '@/outlook/timeline/chart';
+import { placeLabels, type Label, type PlacedLabel, type Point } from '@/outlook/timeline/labels';
+import { CursorLine } from '@/outlook/timeline/Scrubber';
+import { Text } from '@/ui/Text';
+import { themedStyles, useColors } from '@/ui/theme';
+
+type Drawing = { chart: Chart; labels: Label[]; children: ReactNode };
+type PlotProps = Drawing & {
+  height: number;
+  /** What the labels keep clear of. */
+  lines: Point[][];
+};
+
+function Labels({ placed, backed }: { placed: PlacedLabel[]; backed?: boolean }) {
+  const styles = usePlotStyles();
+  return placed.map(({ text, color, bold, box }, index) => (
+    <View key={index} style={[styles.place, box]}>
+      <Text
+        testID="chart-label"
+        variant="axis"
+        color={color}
+        style={[backed && styles.backed, bold && styles.bold]}
+      >
+        {text}
+      </Text>
+    </View>
+  ));
+}
+
+/** A lane's lines over the shaded night and the windows. The cursor passes behind its labels. */
+export function Plot({ chart, height, labels, lines, children }: PlotProps) {
+  const colors = useColors();
+  const styles = usePlotStyles();
+  const { day, sun, windows, x, width, textScale } = chart;
+  const nights = [
+    { start: day.start, end: sun.sunrise },
+    { start: sun.sunset, end: day.end },
+  ];
+  return (
+    <View aria-hidden style={styles.plot}>
+      <Svg width={width} height={height}>
+        <Path d={boxesPath(x, nights, 0, height)} fill={colors.night} />
+        <Path d={boxesPath(x, windows, 0, height)} fill={colors.greenWash} opacity={0.7} />
+        {children}
+      </Svg>
+      <CursorLine />
+      <Labels backed placed={placeLabels(labels, lines, { width, height }, textScale)} />
+    </View>
+  );
+}
+
+export const bandHeight = ({ textScale }: Chart): number => Math.round(18 * textScale);
+
+/** A strip one label high. The cursor skips its labels. */
+export function Band({ chart, labels, children }: Drawing) {
+  const styles = usePlotStyles();
+  const size = { width: chart.width, height: bandHeight(chart) };
+  const placed = placeLabels(labels, [], size, chart.textScale);
+  return (
+    <View aria-hidden style={[styles.plot, styles.band]}>
+      <Svg {...size}>{children}</Svg>
+      <CursorLine hiddenOver={placed.map(({ box }) => box)} />
+      <Labels placed={placed} />
+    </View>
+  );
+}
+
+const usePlotStyles = themedStyles((colors) => ({
+  // A browser drops a drag whose first target is removed, as marks are when the day turns.
+  plot: { pointerEvents: 'none' },
+  band: { marginVertical: 2, borderRadius: 5, overflow: 'hidden' },
+  place: { position: 'absolute', alignItems: 'center' },
+  backed: { paddingHorizontal: 2, borderRadius: 5, backgroundColor: colors.card },
+  bold: { fontWeight: '700' },
+}));

@@ -1,0 +1,98 @@
+import { currentAt, currentEventsWithin } from '@marine/core/tides/currents';
+import { turnsWithin } from '@marine/core/tides/events';
+import { curveAround } from '@marine/core/tides/height';
+import { scaleLinear } from 'd3-scale';
+import { curveMonotoneX, line } from 'd3-shape';
+import { useId } from 'react';
+import { View } from 'react-native';
+import { Circle, Defs, LinearGradient, Path, Rect, Stop } from 'react-native-svg';
+
+import { laneMessages } from '@/outlook/locales/laneMessages';
+import type { Chart } from '@/outlook/timeline/chart';
+import { beside, type Label, type Point } from '@/outlook/timeline/labels';
+import { Band, bandHeight, Plot } from '@/outlook/timeline/Plot';
+import { currentsOfDay } from '@/outlook/timeline/readouts';
+import { useColors } from '@/ui/theme';
+
+const HEIGHT = 48;
+const DOT_RADIUS = 3.5;
+/** The speed at which the current's band is at its darkest. */
+const STRONG_CURRENT_KN = 3;
+
+/** The middle of the day first, since its labels matter most. */
+function fromMidday<Event extends { time: number }>(events: Event[], { sun }: Chart): Event[] {
+  const distance = ({ time }: Event) => Math.abs(time - (sun.sunrise + sun.sunset) / 2);
+  return events.sort((a, b) => distance(a) - distance(b));
+}
+
+export function TidePlot({ chart }: { chart: Chart }) {
+  const colors = useColors();
+  const { day, tides, sun, x, format } = chart;
+  const height = Math.round(HEIGHT * chart.stretch);
+  const curve = curveAround(tides, day);
+  const heights = curve.map(({ heightM }) => heightM);
+  const y = scaleLinear(
+    [Math.min(0, ...heights), Math.max(1, ...heights)],
+    [height - DOT_RADIUS - 1, DOT_RADIUS + 1],
+  );
+  const points = curve.map(({ time, heightM }): Point => [x(Date.parse(time)), y(heightM)]);
+  const turns = fromMidday(turnsWithin(tides, day), chart);
+  const labels = turns.map(({ time, type, heightM }): Label => ({
+    text: `${format.figure('height', heightM)} · ${format.time(time)}`,
+    color: 'muted',
+    places: beside([x(time), y(heightM)], type === 'H' ? 'below' : 'above'),
+    optional: time < sun.dawn || time > sun.dusk,
+  }));
+  const path = line<Point>().curve(curveMonotoneX).digits(1)(points) ?? '';
+  return (
+    <Plot chart={chart} height={height} labels={labels} lines={[points]}>
+      <Path d={path} fill="none" stroke={colors.tide} strokeWidth={2.2} />
+      {turns.map(({ time, heightM }) => (
+        <Circle key={time} cx={x(time)} cy={y(heightM)} r={DOT_RADIUS} fill={colors.tide} />
+      ))}
+    </Plot>
+  );
+}
+
+/** Flood, slack and ebb: the faster the water, the darker the band. */
+export function CurrentBand({ chart }: { chart: Chart }) {
+  const colors = useColors();
+  const gradientId = useId().replace(/\W/g, '');
+  const { day, x, width, format } = chart;
+  const t = laneMessages[format.language];
+  const height = bandHeight(chart);
+  const currents = chart.tides?.currents;
+  const events = currentEventsWithin(currents, day);
+  const stops = [...events, ...chart.points.flatMap(({ time }) => currentAt(currents, time) ?? [])];
+  const labels = fromMidday(events, chart).map(({ time, type, speedKn }): Label => ({
+    text: t(`${type}Label`, {
+      time: format.bareTime(time),
+      speed: format.figure('current', speedKn),
+    }),
+    color: 'text',
+    bold: speedKn > (chart.boat?.maxCurrentKn ?? Infinity),
+    places: () => [0, 4, -4, 8, -8, 12, -12].map((nudge) => [x(time) + nudge, height / 2]),
+  }));
+  return (
+    <View testID="lane-current" accessible role="img" aria-label={currentsOfDay(chart)}>
+      <Band chart={chart} labels={labels}>
+        <Defs>
+          <LinearGradient id={gradientId} x1="0" y1="0" x2="1" y2="0">
+            {stops
+              .sort((a, b) => a.time - b.time)
+              .map(({ time, type, speedKn }, index) => (
+                <Stop
+                  key={index}
+                  offset={x(time) / width}
+                  stopColor={type === 'ebb' ? colors.waves : colors.tide}
+                  stopOpacity={0.45 * Math.min(1, speedKn / STRONG_CURRENT_KN)}
+                />
+              ))}
+          </LinearGradient>
+        </Defs>
+        <Rect width={width} height={height} fill={colors.tide} opacity={0.06} />
+        {stops.length > 0 && <Rect width={width} height={height} fill={`url(#${gradientId})`} />}
+      </Band>
+    </View>
+  );
+}

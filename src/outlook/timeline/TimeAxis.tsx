@@ -1,0 +1,162 @@
+import { HOUR_MS, pacificClock, toIso } from '@marine/core/time';
+import { useRef } from 'react';
+import { Pressable, StyleSheet, View } from 'react-native';
+import Animated, { clamp, useAnimatedStyle } from 'react-native-reanimated';
+
+import { useCursorTime } from '@/outlook/cursor';
+import { outlookMessages } from '@/outlook/locales/outlookMessages';
+import type { Chart } from '@/outlook/timeline/chart';
+import { labelSize } from '@/outlook/timeline/labels';
+import { spokenHour, spokenVerdict } from '@/outlook/timeline/readouts';
+import { CursorLine, DRAG_SLOP, useCursorX } from '@/outlook/timeline/Scrubber';
+import { VerdictBars } from '@/outlook/timeline/VerdictBars';
+import { Text } from '@/ui/Text';
+import { RADIUS, themedStyles } from '@/ui/theme';
+
+const PILL = { width: 58, height: 20 };
+const BARS_HEIGHT = 16;
+const ADJUSTMENTS = [{ name: 'increment' }, { name: 'decrement' }];
+
+/** The round hours, as close together as labels like `sample` can stand without touching. */
+function ticksOf({ hours, x, width, textScale }: Chart, sample: string) {
+  const room = labelSize(sample, textScale).width;
+  const noon = hours[12]!.time;
+  const step = [2, 3, 4, 6].find((count) => count * (x(noon + HOUR_MS) - x(noon)) > room + 4) ?? 12;
+  const round = hours.filter(({ time }) => pacificClock(time).hour % step === 0);
+  // The night is narrow, so an hour there gives way to its neighbour on the side of noon.
+  return round
+    .filter(({ time }, index) => {
+      const inner = round[time < noon ? index + 1 : index - 1];
+      const clear = !inner || Math.abs(x(inner.time) - x(time)) >= room;
+      return clear && x(time) >= room / 2 && x(time) <= width - room / 2;
+    })
+    .map((hour) => ({ hour, box: { left: x(hour.time) - room / 2, width: room } }));
+}
+
+type LabelProps = { chart: Chart; text: string; box: { left: number; width: number } };
+
+/** An hour on the axis, which gives way to the cursor's pill. */
+function HourLabel({ chart: { width, textScale }, text, box }: LabelProps) {
+  const styles = useAxisStyles();
+  const cursorX = useCursorX();
+  const half = (PILL.width * textScale) / 2;
+  const clearOfPill = useAnimatedStyle(() => {
+    const pill = clamp(cursorX.get(), half, width - half);
+    return {
+      opacity: pill + half > box.left + 2 && pill - half < box.left + box.width - 2 ? 0 : 1,
+    };
+  });
+  return (
+    <Animated.View aria-hidden style={[styles.tick, box, clearOfPill]}>
+      <Text variant="axis" color="muted">
+        {text}
+      </Text>
+    </Animated.View>
+  );
+}
+
+type Props = { chart: Chart; onPick: (time: number) => void };
+
+/** Names the cursor's hour. To a screen reader, it is a slider that speaks every lane. */
+function HourSlider({ chart, onPick }: Props) {
+  const styles = useAxisStyles();
+  const { day, now, format } = chart;
+  const t = outlookMessages[format.language];
+  const time = useCursorTime(now);
+  return (
+    <View
+      testID="hour-slider"
+      accessible
+      // VoiceOver adjusts only this role, and `role="slider"` does not give it.
+      accessibilityRole="adjustable"
+      accessibilityActions={ADJUSTMENTS}
+      onAccessibilityAction={({ nativeEvent }) =>
+        onPick(time + (nativeEvent.actionName === 'increment' ? HOUR_MS : -HOUR_MS))
+      }
+      tabIndex={0}
+      aria-label={t('hour')}
+      aria-valuemin={0}
+      aria-valuemax={chart.hours.length - 1}
+      aria-valuenow={Math.floor((time - day.start) / HOUR_MS)}
+      aria-valuetext={spokenHour(chart, time)}
+      style={styles.pill}
+    >
+      <Text variant="label" color="card" numberOfLines={1}>
+        {time === now ? t('now') : format.time(time)}
+      </Text>
+    </View>
+  );
+}
+
+/** An unseen button over each hour's bar, which names its verdict to a screen reader. */
+function HourButtons({ chart, onPick }: Props) {
+  const styles = useAxisStyles();
+  const pressedAt = useRef<number>(undefined);
+  return (
+    <View style={styles.buttons}>
+      {chart.hours.map((hour, index) => (
+        <Pressable
+          key={index}
+          testID={`hour-${toIso(hour.time).slice(0, 13)}`}
+          role="button"
+          tabIndex={-1}
+          aria-label={spokenVerdict(chart, hour)}
+          onPointerDown={({ nativeEvent }) => (pressedAt.current = nativeEvent.pageX)}
+          onPress={(event) => {
+            // A mouse that is let go after a drag clicks the hour where it went down.
+            const from = pressedAt.current;
+            pressedAt.current = undefined;
+            if (!from || Math.abs(event.nativeEvent.pageX - from) <= DRAG_SLOP) onPick(hour.time);
+          }}
+          style={{ width: chart.x(hour.time + HOUR_MS) - chart.x(hour.time) }}
+        />
+      ))}
+    </View>
+  );
+}
+
+/** The hours and the cursor's pill, over each hour's verdict or, at a beach, its temperature. */
+export function TimeAxis({ chart, onPick }: Props) {
+  const styles = useAxisStyles();
+  const cursorX = useCursorX();
+  const { hours, x, width, textScale, format } = chart;
+  const pillWidth = PILL.width * textScale;
+  const pillPlace = useAnimatedStyle(() => ({
+    transform: [{ translateX: clamp(cursorX.get() - pillWidth / 2, 0, width - pillWidth) }],
+  }));
+  const row = { height: PILL.height * textScale };
+  return (
+    <View>
+      <View style={row}>
+        {ticksOf(chart, format.time(hours[12]!.time)).map(({ hour, box }, index) => (
+          <HourLabel key={index} chart={chart} text={format.time(hour.time)} box={box} />
+        ))}
+        <Animated.View style={[{ width: pillWidth }, pillPlace]}>
+          <HourSlider chart={chart} onPick={onPick} />
+        </Animated.View>
+      </View>
+      {chart.boat ? (
+        <View style={styles.bars}>
+          <VerdictBars hours={hours} x={x} height={BARS_HEIGHT} gap={2} now={chart.now} />
+          <CursorLine />
+        </View>
+      ) : (
+        <View testID="temperatures" aria-hidden style={row}>
+          {ticksOf(chart, '100°').map(({ hour: { time, conditions }, box }) => (
+            <View key={time} style={[styles.tick, box]}>
+              {conditions?.tempC != null && <Text>{format.figure('temp', conditions.tempC)}°</Text>}
+            </View>
+          ))}
+        </View>
+      )}
+      <HourButtons chart={chart} onPick={onPick} />
+    </View>
+  );
+}
+
+const useAxisStyles = themedStyles((colors) => ({
+  tick: { position: 'absolute', top: 0, bottom: 0, alignItems: 'center', justifyContent: 'center' },
+  pill: { alignItems: 'center', borderRadius: RADIUS.round, backgroundColor: colors.text },
+  bars: { paddingTop: 2, marginBottom: 2 },
+  buttons: { ...StyleSheet.absoluteFill, flexDirection: 'row' },
+}));

@@ -1,0 +1,93 @@
+import type { Spot } from '@marine/core/shapes/spot';
+import type { Span } from '@marine/core/span';
+import { HOUR_MS } from '@marine/core/time';
+import { verdictAt } from '@marine/core/verdict/assess';
+import { selectionAsync } from 'expo-haptics';
+import { memo, use, useCallback, useMemo } from 'react';
+import { StyleSheet, useWindowDimensions } from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
+
+import { useSampleDataShown } from '@/forecast/sampleData';
+import { useFormat } from '@/i18n/format';
+import { CursorContext, moveCursor, timeUnder, useCursorDay } from '@/outlook/cursor';
+import { useArrowKeys } from '@/outlook/hooks/useArrowKeys';
+import { buildChart } from '@/outlook/timeline/chart';
+import { ChartNotes } from '@/outlook/timeline/ChartNotes';
+import { Lanes } from '@/outlook/timeline/Lanes';
+import { Scrubber } from '@/outlook/timeline/Scrubber';
+import { TimeAxis } from '@/outlook/timeline/TimeAxis';
+import { WeekTabs } from '@/outlook/timeline/WeekTabs';
+import { Card } from '@/ui/Card';
+import { useSheetSize } from '@/ui/sheet/sheetLayout';
+import { useTextScale } from '@/ui/textScale';
+import { SPACE } from '@/ui/theme';
+import type { Judged } from '@/verdict/hooks/useAssessment';
+
+// Heights in points, at the usual text size.
+const PLOTS_HEIGHT = 158;
+/** The sheet's grabber and toolbar, and the week, axis, headings and bands of this card. */
+const FIXED_HEIGHT = 370;
+const LINE_HEIGHT = 22;
+const STRETCH = { least: 0.85, most: 1.5, atBeach: 1.1 };
+
+/** The plots share what the screen has left, so that the last lane ends just above the toolbar. */
+function useStretch(spot: Spot, heightAbove: number): number {
+  const { top, bottom } = useSafeAreaInsets();
+  const lines = [spot.water === 'open', spot.currentStationId, useSampleDataShown()];
+  const taken =
+    top + bottom + heightAbove + FIXED_HEIGHT + lines.filter(Boolean).length * LINE_HEIGHT;
+  const left = useWindowDimensions().height - taken;
+  return Math.max(STRETCH.least, Math.min(STRETCH.most, left / PLOTS_HEIGHT));
+}
+
+/** The width inside a card: the sheet's, less its padding and the card's. */
+export const useCardWidth = (): number => useSheetSize().width - 4 * SPACE.m;
+
+type Props = {
+  judged: Judged;
+  /** Null at a beach that is not a launch. */
+  windows: readonly Span[] | null;
+  /** Of the title and the cards that share the screen with it. */
+  heightAbove: number;
+};
+
+/** The week, and five lanes on one time axis for the day that the cursor is in. */
+export const Timeline = memo(function Timeline({ judged, windows, heightAbove }: Props) {
+  const { spot, assessment, now } = judged;
+  const cursor = use(CursorContext);
+  const day = useCursorDay(now);
+  const format = useFormat(windows ? 'boating' : 'beach');
+  const textScale = useTextScale();
+  const fitted = useStretch(spot, heightAbove);
+  const stretch = Math.max(windows ? fitted : STRETCH.atBeach, textScale > 1 ? textScale : 0);
+  const width = useCardWidth();
+  const chart = useMemo(
+    () => buildChart(judged, windows, day, { width, stretch, textScale, format }),
+    [judged, windows, day, width, stretch, textScale, format],
+  );
+
+  // The phone ticks under the finger when the verdict's colour changes.
+  const pick = useCallback(
+    (time: number) => {
+      const level = () => verdictAt(assessment, timeUnder(cursor, now)).level;
+      const before = level();
+      moveCursor(cursor, time, now);
+      if (windows && level() !== before) selectionAsync();
+    },
+    [cursor, windows, assessment, now],
+  );
+  useArrowKeys((hours) => pick(timeUnder(cursor, now) + hours * HOUR_MS));
+
+  return (
+    <Card testID="timeline" style={styles.card}>
+      <WeekTabs chart={chart} judged={judged} windows={windows} onPick={pick} />
+      <Scrubber chart={chart} onPick={pick}>
+        <TimeAxis chart={chart} onPick={pick} />
+        <Lanes chart={chart} />
+      </Scrubber>
+      <ChartNotes chart={chart} />
+    </Card>
+  );
+});
+
+const styles = StyleSheet.create({ card: { paddingTop: 3, gap: 0 } });

@@ -1,0 +1,150 @@
+import { summarizeDay } from '@marine/core/conditions/days';
+import { FORECAST_DAYS, isLessCertain, LESS_CERTAIN_AFTER_MS } from '@marine/core/horizons';
+import { hoursOf } from '@marine/core/sources/values';
+import { overlaps, type Span } from '@marine/core/span';
+import { daylightOn } from '@marine/core/sun/times';
+import { fromPacificClock, HOUR_MS, pacificClock, startOfPacificDay } from '@marine/core/time';
+import { verdictsWithin, type HourVerdict } from '@marine/core/verdict/assess';
+import { scaleLinear } from 'd3-scale';
+import { memo } from 'react';
+import { View } from 'react-native';
+
+import type { Format } from '@/i18n/format';
+import { outlookMessages } from '@/outlook/locales/outlookMessages';
+import type { Chart } from '@/outlook/timeline/chart';
+import { VerdictBars } from '@/outlook/timeline/VerdictBars';
+import { Tappable } from '@/ui/Tappable';
+import { Text } from '@/ui/Text';
+import { RADIUS, SPACE, themedStyles } from '@/ui/theme';
+import type { Judged } from '@/verdict/hooks/useAssessment';
+import { levelName } from '@/verdict/verdictWords';
+
+/** The tabs reach this far into the card's padding. */
+const OVERHANG = 9;
+// At the usual text size: the room for a weekday, and for the word "Today".
+const LEAST_TAB_WIDTH = 40;
+const TODAY_WIDTH = 48;
+
+/** "Green from 7 AM, Red from 1 PM": a tab's strip, for a screen reader. */
+function spokenStrip(hours: HourVerdict[], format: Format): string {
+  const t = outlookMessages[format.language];
+  return format.list(
+    hours
+      .filter(({ level }, index) => level !== hours[index - 1]?.level)
+      .map(({ level, time }) =>
+        t('hourLabel', { time: format.time(time), level: levelName(level, format) }),
+      ),
+  );
+}
+
+type Shared = { judged: Judged; windows: readonly Span[] | null; onPick: (time: number) => void };
+type TabProps = Shared & {
+  index: number;
+  chosen: boolean;
+  width: number;
+  name: string;
+  format: Format;
+};
+
+const DayTab = memo(function DayTab(props: TabProps) {
+  const { judged, windows, onPick, index, chosen, width, name, format } = props;
+  const { spot, data, assessment, now } = judged;
+  const styles = useTabStyles();
+  const start = startOfPacificDay(now, index);
+  const daylight = daylightOn(spot, start);
+  const hours = verdictsWithin(assessment, daylight);
+  const warmest = windows ? null : summarizeDay(hoursOf(data), spot, start).temp?.max;
+  const spoken = [
+    format.date(start),
+    windows ? spokenStrip(hours, format) : format.amount('temp', warmest),
+    ...(isLessCertain(daylight.end, now) ? [outlookMessages[format.language]('lessCertain')] : []),
+  ];
+
+  // A later day opens at the hour that a trip would start.
+  function open() {
+    const first = windows?.find((window) => overlaps(window, daylight));
+    const morning = fromPacificClock({ ...pacificClock(start), hour: 9 });
+    onPick(index === 0 ? now : (first?.start ?? morning));
+  }
+
+  return (
+    <Tappable
+      testID={`day-${index}`}
+      repeatable
+      role="tab"
+      aria-selected={chosen}
+      aria-label={format.list(spoken)}
+      onPress={open}
+      style={[styles.tab, { width }, chosen && styles.chosen]}
+    >
+      <Text variant={chosen ? 'label' : 'note'}>{name}</Text>
+      {windows ? (
+        <VerdictBars
+          hours={hours}
+          x={scaleLinear([hours[0]!.time, hours.at(-1)!.time + HOUR_MS], [0, width - SPACE.m])}
+          height={11}
+          gap={0}
+          now={now}
+        />
+      ) : (
+        <Text color="muted">{warmest == null ? '–' : `${format.figure('temp', warmest)}°`}</Text>
+      )}
+    </Tappable>
+  );
+});
+
+/** The seven days, each with its daylight verdicts or, at a beach, its highest temperature. */
+export function WeekTabs({ chart, ...shared }: Shared & { chart: Chart }) {
+  const styles = useTabStyles();
+  const { day, now, textScale, format } = chart;
+  const t = outlookMessages[format.language];
+  const room = chart.width + 2 * OVERHANG;
+  const fitting = Math.floor(room / (LEAST_TAB_WIDTH * textScale));
+  const width = Math.floor(
+    room / (fitting >= FORECAST_DAYS ? FORECAST_DAYS : Math.min(4, fitting)),
+  );
+  return (
+    <>
+      <View role="tablist" aria-label={t('days')} style={styles.tabs}>
+        {Array.from({ length: FORECAST_DAYS }, (_, index) => {
+          const start = startOfPacificDay(now, index);
+          const today = index === 0 && width >= TODAY_WIDTH * textScale;
+          return (
+            <DayTab
+              key={index}
+              {...shared}
+              index={index}
+              name={today ? format.day(start, now) : format.weekday(start)}
+              chosen={start === day.start}
+              width={width}
+              format={format}
+            />
+          );
+        })}
+      </View>
+      <View
+        testID="day-caption"
+        style={[styles.caption, fitting < FORECAST_DAYS && styles.stacked]}
+      >
+        <Text variant="axis" color="muted">
+          {format.date(day.start)}
+        </Text>
+        <Text variant="axis" color={isLessCertain(day.end, now) ? 'yellowInk' : 'muted'}>
+          {t('lessCertainFrom', { day: format.weekday(now + LESS_CERTAIN_AFTER_MS) })}
+        </Text>
+      </View>
+    </>
+  );
+}
+
+const useTabStyles = themedStyles((colors) => ({
+  tabs: { flexDirection: 'row', flexWrap: 'wrap', marginHorizontal: -OVERHANG },
+  tab: {
+    minWidth: 0,
+    alignItems: 'center',
+    borderRadius: RADIUS.card - 3,
+  },
+  chosen: { backgroundColor: colors.fill, boxShadow: `inset 0 0 0 1px ${colors.outline}` },
+  caption: { flexDirection: 'row', justifyContent: 'space-between', paddingVertical: 2 },
+  stacked: { flexDirection: 'column' },
+}));

@@ -1,0 +1,117 @@
+import type { HourConditions } from '@marine/core/conditions/hours';
+import { modelEnds, type ModelEnd } from '@marine/core/conditions/modelEnds';
+import { observedNear, type Observed } from '@marine/core/conditions/observed';
+import type { BoatProfile } from '@marine/core/shapes/boat';
+import type { Spot } from '@marine/core/shapes/spot';
+import type { SpotData } from '@marine/core/shapes/spotData';
+import type { HistoryQuantity } from '@marine/core/shapes/weather';
+import { buoysOf, hoursOf } from '@marine/core/sources/values';
+import { intersect, overlaps, type Span } from '@marine/core/span';
+import { sunsetOutlook, type SunsetOutlook } from '@marine/core/sun/sunset';
+import { sunTimes, type SunTimes } from '@marine/core/sun/times';
+import { HOUR_MS, startOfHour } from '@marine/core/time';
+import { verdictAt, verdictsWithin, type HourVerdict } from '@marine/core/verdict/assess';
+import { scaleLinear, type ScaleLinear } from 'd3-scale';
+
+import type { Format } from '@/i18n/format';
+import type { Judged } from '@/verdict/hooks/useAssessment';
+
+export type Scale = ScaleLinear<number, number>;
+
+export type ChartLayout = {
+  width: number;
+  /** Multiplies the plots' heights, for tall screens and large text. */
+  stretch: number;
+  textScale: number;
+  format: Format;
+};
+
+/** What the lanes draw for one Pacific day. It keeps its identity while the cursor stays in the day. */
+export type Chart = ChartLayout & {
+  day: Span;
+  now: number;
+  /** Time to points from the left. */
+  x: Scale;
+  spot: Spot;
+  data: SpotData;
+  /** Null at a beach that is not a launch, which has no limits, verdicts or windows. */
+  boat: BoatProfile | null;
+  /** 23, 24 or 25 of them. */
+  hours: readonly HourVerdict[];
+  /** The hours and the midnight after them, so that lines reach the edge. */
+  points: readonly HourVerdict[];
+  /** The whole forecast, for what comes after this day. */
+  forecast: readonly HourConditions[];
+  tides: SpotData['tides']['value'];
+  windows: readonly Span[];
+  sun: SunTimes;
+  sunset: SunsetOutlook;
+  observed: Record<HistoryQuantity, Observed | null>;
+  /** The models that have ended by the end of this day. */
+  ended: Record<HistoryQuantity, ModelEnd[]>;
+};
+
+/** The longest row of words, at the usual text size. */
+const WIDEST_ROW = 310;
+
+/** More than 1 on a narrow phone or with large text. */
+export const linesPerRow = ({
+  width,
+  textScale,
+}: Pick<ChartLayout, 'width' | 'textScale'>): number => Math.ceil((WIDEST_ROW * textScale) / width);
+
+/** The width of an hour of night, where an hour with any light in it is 1. */
+const NIGHT_HOUR_WIDTH = 0.3;
+
+/** The whole day across `width`, with the night squeezed. */
+export function timeScale(day: Span, { dawn, dusk }: SunTimes, width: number): Scale {
+  const [first, last] = [startOfHour(dawn), startOfHour(dusk) + HOUR_MS];
+  const morning = (first - day.start) * NIGHT_HOUR_WIDTH;
+  const evening = morning + (last - first);
+  const whole = evening + (day.end - last) * NIGHT_HOUR_WIDTH;
+  return scaleLinear(
+    [day.start, first, last, day.end],
+    [0, morning, evening, whole].map((part) => (part / whole) * width),
+  );
+}
+
+/** `windows` is null where there is no boat to judge for. */
+export function buildChart(
+  { spot, data, boat, now, assessment }: Judged,
+  windows: readonly Span[] | null,
+  day: Span,
+  layout: ChartLayout,
+): Chart {
+  const forecast = hoursOf(data);
+  const sun = sunTimes(spot, day.start);
+  const hours = verdictsWithin(assessment, day);
+  const observed = (quantity: HistoryQuantity) =>
+    observedNear(spot, buoysOf(data), quantity, forecast, now);
+  const ended = (quantity: HistoryQuantity) =>
+    modelEnds(forecast, quantity).filter(({ time }) => time < day.end);
+  return {
+    ...layout,
+    day,
+    now,
+    x: timeScale(day, sun, layout.width),
+    spot,
+    data,
+    boat: windows && boat,
+    hours,
+    points: [...hours, verdictAt(assessment, day.end)],
+    forecast,
+    tides: data.tides.value,
+    windows: (windows ?? []).filter((w) => overlaps(w, day)).map((w) => intersect(w, day)),
+    sun,
+    sunset: sunsetOutlook(forecast, spot, day.start),
+    observed: { windKn: observed('windKn'), waveM: observed('waveM') },
+    ended: { windKn: ended('windKn'), waveM: ended('waveM') },
+  };
+}
+
+/** An SVG path of a box over each span. */
+export const boxesPath = (x: Scale, spans: readonly Span[], top: number, bottom: number): string =>
+  spans
+    .map(({ start, end }) => [x(start).toFixed(1), x(end).toFixed(1)])
+    .map(([left, right]) => `M${left} ${top}H${right}V${bottom}H${left}z`)
+    .join('');
