@@ -1,54 +1,68 @@
 import { isBeingAsked } from '@marine/core/sources/state';
-import { turnsWithin } from '@marine/core/tides/events';
+import type { Span } from '@marine/core/span';
+import { nextTurns, type Tides } from '@marine/core/tides/events';
 import { startOfPacificDay } from '@marine/core/time';
 import type { SpotQuery } from '@marine/core/verdict/assess';
 import { useMemo } from 'react';
 
+import type { ChartSpec } from '@/charts/chartSpec';
 import { Charts } from '@/charts/components/Charts';
-import { TideTable } from '@/charts/components/TideTable';
+import { CurrentTable, TideTable } from '@/charts/components/TideTables';
 import { tideMessages } from '@/charts/locales/tideMessages';
-import { tideChart } from '@/charts/tideChart';
-import { LoadingCard } from '@/forecast/components/LoadingCard';
 import { SourceNotice } from '@/forecast/components/DataNotices';
+import { LoadingCard } from '@/forecast/components/LoadingCard';
 import { useFormat } from '@/i18n/format';
-import { useMessages } from '@/i18n/messages';
+import { useMessages, type TranslateOf } from '@/i18n/messages';
 import { audienceOf } from '@/spots/spotWords';
 import { EmptyState } from '@/ui/EmptyState';
-import { Footnote } from '@/ui/Group';
 import { Notice } from '@/ui/Notice';
 
-export function TidesPanel({ query: { spot, data, now } }: { query: SpotQuery }) {
+/** No chart where the curve has run out. */
+function tideChart(tides: Tides, span: Span, t: TranslateOf<typeof tideMessages>): ChartSpec[] {
+  const samples = (tides?.curve ?? [])
+    .map(({ time, heightM }) => ({ time: Date.parse(time), value: heightM }))
+    .filter(({ time }) => time >= span.start && time <= span.end);
+  if (samples.length < 2) return [];
+  const lines = [{ label: t('predicted'), color: 'tide' as const, samples }];
+  return [{ id: 'tide', title: t('tide'), measure: 'height', span, lines }];
+}
+
+/** The curve and the current of one day, which is today unless given, and the week's highs and lows. */
+export function TidesPanel({ query: { spot, data, now }, day }: { query: SpotQuery; day?: Span }) {
   const t = useMessages(tideMessages);
   const format = useFormat(audienceOf(spot));
-  const answer = data.tides.value;
-  const loading = isBeingAsked(data, 'tides');
+  const tides = data.tides.value;
   const today = startOfPacificDay(now);
-  const turns = useMemo(
-    () => turnsWithin(answer, { start: today, end: Infinity }),
-    [answer, today],
-  );
-  const specs = useMemo(
-    () => (answer ? tideChart(answer, today, format) : []),
-    [answer, today, format],
-  );
+  const start = day?.start ?? today;
+  const span = useMemo(() => ({ start, end: startOfPacificDay(start, 1) }), [start]);
+  const specs = useMemo(() => tideChart(tides, span, t), [tides, span, t]);
 
-  if (!answer || turns.length === 0) {
+  if (!tides || nextTurns(tides, today, 1).length === 0) {
     return (
       <>
         <SourceNotice data={data} source="tides" />
-        {loading ? <LoadingCard /> : answer && <EmptyState icon="clock" title={t('none')} />}
+        {isBeingAsked(data, 'tides') ? (
+          <LoadingCard />
+        ) : (
+          tides && <EmptyState icon="clock" title={t('none')} />
+        )}
       </>
     );
   }
 
-  const station = answer.stationName ? [t('station', { name: answer.stationName })] : [];
   return (
     <>
       <SourceNotice data={data} source="tides" />
-      {answer.computed && <Notice text={t('computed')} />}
+      {tides.computed && <Notice text={t('computed')} />}
       <Charts specs={specs} format={format} />
-      <Footnote>{format.sentences([...station, t('datum')])}</Footnote>
-      <TideTable turns={turns} today={today} format={format} />
+      <CurrentTable
+        spot={spot}
+        currents={tides.currents}
+        day={span}
+        today={today}
+        format={format}
+      />
+      <TideTable tides={tides} today={today} format={format} />
     </>
   );
 }
