@@ -9,6 +9,7 @@ import { DEFAULT_BOAT } from '@marine/core/shapes/boat';
 import { assessSpot } from '@marine/core/verdict/assess';
 import { planDepartures } from '@marine/core/windows/plan';
 
+import { asSpotData } from '../../packages/core/tests/support/answers';
 import { startServer } from '../../server/start';
 
 /** Starts the real server on `env`, and returns a function that judges a spot as the app would. */
@@ -24,13 +25,13 @@ export async function judgeThroughServer(t, env, clock) {
     const now = clock();
     const spot = findSpot(spotId);
     assert.ok(spot, `${spotId} is not in the catalogue`);
-    const data = { lastAnswerAt: now };
+    const answers = {};
     for (const name of FEED_NAMES) {
       const response = await fetch(`${server.url}/${name}?spotId=${spotId}`);
       const body = await response.json();
-      const answer = response.ok ? answerSchemas[name].parse(body) : null;
-      data[name] = { answer, loading: false, failed: !response.ok, lastAttemptAt: now };
+      answers[name] = response.ok ? answerSchemas[name].parse(body) : null;
     }
+    const data = asSpotData(answers, now, spot);
     const query = { spot, data, boat, now };
     const assessment = assessSpot(query);
     return { data, assessment, plan: planDepartures({ ...query, assessment, tripHours: 2 }) };
