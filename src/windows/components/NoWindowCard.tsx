@@ -1,11 +1,10 @@
 import { DEFAULT_BOAT } from '@marine/core/shapes/boat';
 import type { NoWindow } from '@marine/core/windows/obstacles';
 import { boatsWithBetterWindows, type DeparturePlan } from '@marine/core/windows/plan';
-import { router } from 'expo-router';
 import { useMemo } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { activateBoat, useBoats } from '@/boats/boats';
+import { activateBoat, editLimit, useBoats } from '@/boats/boats';
 import { boatName } from '@/boats/boatWords';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
@@ -63,15 +62,7 @@ export function OnlyLimit({
   return (
     <>
       <Text>{t(`only.${onlyLimit}`)}</Text>
-      <Button
-        label={t(`edit.${onlyLimit}`)}
-        onPress={() =>
-          router.push({
-            pathname: '/boats/edit',
-            params: judged.boat === DEFAULT_BOAT ? {} : { id: judged.boat.id },
-          })
-        }
-      />
+      <Button label={t(`edit.${onlyLimit}`)} onPress={() => editLimit(judged.boat, onlyLimit)} />
     </>
   );
 }

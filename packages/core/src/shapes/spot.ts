@@ -32,7 +32,6 @@ export const spotSchema = z.object({
   otherSideId: z.string().optional(),
   /** Trips from here cross a bar. */
   bar: z.boolean().optional(),
-  strongCurrents: z.boolean().optional(),
   /** In a bay or at its mouth, where the tide makes a current. */
   bayOrMouth: z.boolean().optional(),
   tidePools: z.boolean().optional(),

@@ -40,7 +40,9 @@ function waterIsGreen(hour, rows, { spot, answers, boat }) {
 
   const wave = judged(worstFirst(rows, 'waveM'));
   const fall = hundredths(curve[index].heightM) - hundredths(curve[index + 1].heightM);
-  const ebbing = flows.length ? flows.some((flow) => flow <= -100) : fall >= 15;
+  const ebbing = spot.currentStationId
+    ? !flows.length || flows.some((flow) => flow <= -100)
+    : fall >= 15;
   if (spot.bar && wave >= 100 && ebbing) return false;
 
   if (spot.kind !== 'beach' || spot.water !== 'open') return true;
@@ -96,6 +98,7 @@ const isRed = (hour, rowsByHour, { answers, boat }) =>
 function dissents(row, nextRows, boat) {
   const next = nextRows.filter(({ model }) => model === row.model);
   const own = (field) => worstFirst([row], field)[0];
+  if (row.model.startsWith('wave') && own('waveM') === undefined) return false;
   return (
     own('visibilityKm') < 200 ||
     own('wavePeriodS') < boat.minPeriodS * 100 ||
