@@ -1,106 +1,165 @@
-import { buildAnswers } from '../../packages/core/tests/support/answers';
-import { serveAnswers } from '../support/app';
+import { BUNDLED_SPOTS } from '@marine/core/catalogue/spots';
+import { SERVER_TIME_HEADER } from '@marine/core/shapes/answers';
+import { isLoading, isUnreached, sourceState } from '@marine/core/sources/state';
+import { HOUR_MS, toIso } from '@marine/core/time';
 
-import { openSpotData, refreshSpotData } from '@/forecast/loadSpot';
-import { onCopyChanged, readCopy, writeCopy } from '@/forecast/savedCopy';
-import { holdData, spotDataState } from '@/forecast/spotDataStore';
-import { readFile, writeFile } from '@/platform/files';
+import { buildAlert, buildAnswers } from '../../packages/core/tests/support/answers';
+import { COVE, freshInstall, goOffline, NOW } from '../packs/support';
+import { serveAnswers } from '../support/app';
+import { respond } from './support';
+
+import { openSpotData, readSavedData, refreshSpotData } from '@/forecast/loadSpot';
+import { MOST_RECENT_COPIES, readCopy, writeCopy } from '@/forecast/savedCopies';
+import { setSpotData, spotDataOf, spotDataState } from '@/forecast/spotDataStore';
+import { listFiles, readFile, writeFile } from '@/platform/files';
 import { storageProblems } from '@/platform/storageProblems';
 
-const answers = () => buildAnswers({ now: Date.now() });
-const restart = (spotId) => delete spotDataState[spotId];
+const { id } = COVE;
+const answers = (changes = {}) => buildAnswers({ now: Date.now(), hoursAhead: 6, ...changes });
+const restart = () => delete spotDataState[id];
+const GALE = [buildAlert('Gale Warning', NOW, NOW + 9 * HOUR_MS)];
+
+beforeEach(() => {
+  jest.useFakeTimers({ now: NOW });
+  freshInstall();
+  serveAnswers(answers());
+});
 
 test('a spot is saved to disk, and opens from there after a restart', async () => {
-  const served = answers();
-  serveAnswers(served);
-  await openSpotData('saved');
-  restart('saved');
-  expect((await openSpotData('saved')).forecast.answer).toEqual(served.forecast);
+  const loaded = await openSpotData(id);
+  restart();
+  expect(await openSpotData(id)).toEqual(loaded);
+  expect(fetch).toHaveBeenCalledTimes(4);
+});
+
+test('what is saved can be read without a request, however old', async () => {
+  await openSpotData(id);
+  restart();
+  jest.setSystemTime(NOW + 5 * HOUR_MS);
+  expect((await readSavedData(id)).weather.readAt).toBe(NOW);
   expect(fetch).toHaveBeenCalledTimes(4);
 });
 
 test('two screens that open a spot at once share its requests', async () => {
-  serveAnswers(answers());
-  const both = await Promise.all([openSpotData('shared'), refreshSpotData('shared')]);
-  expect(both.map((data) => data.alerts.loading)).toEqual([false, false]);
+  const both = await Promise.all([openSpotData(id), refreshSpotData(id)]);
+  expect(both.map(isLoading)).toEqual([false, false]);
   expect(fetch).toHaveBeenCalledTimes(4);
 });
 
-test('a failure is remembered beside the last good answer', async () => {
-  const served = answers();
-  serveAnswers(served);
-  await openSpotData('failing');
-  serveAnswers({ ...served, buoys: 500 });
-  await refreshSpotData('failing');
-  const { buoys, tides } = await readCopy('recent', 'failing');
-  expect([buoys.failed, tides.failed]).toEqual([true, false]);
-  expect(buoys.answer).toEqual(served.buoys);
+test('a refresh does not wait for requests that hang, and their end changes nothing', async () => {
+  const giveUp = [];
+  globalThis.fetch = () => new Promise((_, reject) => giveUp.push(reject));
+  const first = openSpotData(id);
+  await jest.advanceTimersByTimeAsync(5000);
+  serveAnswers(answers());
+  const refreshed = await refreshSpotData(id);
+  giveUp.forEach((reject) => reject(new Error('Timed out')));
+  expect(refreshed.alerts.attempt.worked).toBe(true);
+  expect(await first).toBe(refreshed);
 });
 
-/** Holds an hour-old copy in memory, with a newer one on disk. */
-async function fallBehindDisk(spotId) {
-  serveAnswers(buildAnswers({ now: Date.now() - 3_600_000 }));
-  const behind = await openSpotData(spotId);
-  const newer = answers();
-  serveAnswers(newer);
-  await refreshSpotData(spotId);
-  holdData(spotId, behind);
-  return newer;
+test('a failure is remembered beside the last good value', async () => {
+  serveAnswers(answers({ alerts: GALE }));
+  await openSpotData(id);
+  serveAnswers({ ...answers(), alerts: 500 });
+  await refreshSpotData(id);
+  const { alerts, tides } = await readCopy('recent', COVE);
+  expect([alerts.attempt.worked, tides.attempt.worked, alerts.value]).toEqual([false, true, GALE]);
+});
+
+test.each([
+  ['a Wi-Fi sign-in page', 200, '<html>Sign in</html>', true],
+  ['a proxy’s error page', 503, '<html>Service Unavailable</html>', true],
+  ['a gateway’s own JSON', 502, { message: 'Bad gateway' }, true],
+  ['the backend’s refusal', 502, { error: { code: 'provider_unavailable', message: '' } }, false],
+])('%s on all four requests', async (_, status, body, unreached) => {
+  await openSpotData(id);
+  globalThis.fetch = async () => respond(status, body);
+  const data = await refreshSpotData(id);
+  expect(isUnreached(data)).toBe(unreached);
+  expect(sourceState(data, 'alerts', NOW).status).toBe(unreached ? 'ok' : 'unavailable');
+});
+
+test('an answer is asked for by its tag, and judged by the server’s clock', async () => {
+  const served = answers();
+  const headers = { ETag: '"one"', [SERVER_TIME_HEADER]: toIso(NOW) };
+  globalThis.fetch = jest.fn(async (url, request) =>
+    request.headers['If-None-Match'] === headers.ETag
+      ? respond(304, '', headers)
+      : respond(200, served[/\w+/.exec(url)[0]], headers),
+  );
+  const first = await openSpotData(id);
+  jest.setSystemTime(NOW + 3 * HOUR_MS);
+  const second = await refreshSpotData(id);
+  expect(second.weather.value).toEqual(first.weather.value);
+  expect((await fetch.mock.results[4].value).status).toBe(304);
+  expect(second.alerts.attempt).toMatchObject({ worked: true, at: NOW + 3 * HOUR_MS });
+});
+
+/** Holds a calm copy in memory, with a newer one on disk that has a gale. */
+async function fallBehindDisk() {
+  const behind = await openSpotData(id);
+  jest.setSystemTime(NOW + 60_000);
+  serveAnswers(answers({ alerts: GALE }));
+  await refreshSpotData(id);
+  setSpotData(id, behind);
+  jest.setSystemTime(NOW + 120_000);
 }
 
 test('a failed refresh takes up a newer copy on disk, and still says that it failed', async () => {
-  const newer = await fallBehindDisk('behind');
-  serveAnswers({});
-  const held = await refreshSpotData('behind');
-  for (const copy of [held, await readCopy('recent', 'behind')]) {
-    expect(copy.forecast).toMatchObject({ answer: newer.forecast, failed: true });
-    expect(copy.alerts).toMatchObject({ answer: newer.alerts, failed: true });
+  await fallBehindDisk();
+  serveAnswers({ ...answers(), alerts: 500 });
+  for (const copy of [await refreshSpotData(id), await readCopy('recent', COVE)]) {
+    expect(copy.alerts).toMatchObject({ value: GALE, attempt: { worked: false } });
   }
 });
 
-test('a feed that answers first does not write older alerts over the newer ones on disk', async () => {
-  const newer = await fallBehindDisk('partly');
-  serveAnswers({ ...newer, alerts: 'hang' });
-  refreshSpotData('partly');
-  await new Promise((written) => onCopyChanged(written));
-  expect((await readCopy('recent', 'partly')).alerts.answer).toEqual(newer.alerts);
-});
-
-test("the backend's answer stands over a copy on disk with a later date", async () => {
-  await fallBehindDisk('answered');
-  const served = buildAnswers({ now: Date.now() - 600_000 });
-  serveAnswers({ ...served, tides: 500 });
-  expect((await refreshSpotData('answered')).forecast.answer).toEqual(served.forecast);
+test('a slow load is saved as it goes, and writes no older alerts over newer ones', async () => {
+  await fallBehindDisk();
+  serveAnswers({ ...answers(), alerts: 'hang' });
+  refreshSpotData(id);
+  await jest.advanceTimersByTimeAsync(2000);
+  const { weather, alerts } = await readCopy('recent', COVE);
+  expect([weather.readAt, alerts.value]).toEqual([NOW + 120_000, GALE]);
+  expect(isLoading(spotDataOf(id))).toBe(true);
 });
 
 test('a damaged copy is set aside and the spot loads afresh', async () => {
-  await writeFile('recent', 'damaged', '{"version":1,"da');
-  serveAnswers(answers());
-  expect((await openSpotData('damaged')).forecast.answer).not.toBeNull();
-  expect(await readFile('recent', 'damaged.damaged')).toBe('{"version":1,"da');
+  await writeFile('recent', id, '{"version":1,"da');
+  expect((await openSpotData(id)).weather.value).not.toBeNull();
+  expect(await readFile('recent', `${id}.damaged`)).toBe('{"version":1,"da');
   expect(storageProblems).toContain('damaged');
+});
+
+test('only the latest recent copies are kept, and a pack outlives its recent copy', async () => {
+  await writeCopy('packs', id, await openSpotData(id));
+  await writeFile('recent', 'from-an-earlier-release', '{}');
+  const others = BUNDLED_SPOTS.filter((spot) => spot !== COVE).slice(0, MOST_RECENT_COPIES).map((spot) => spot.id);
+  for (const other of others) await openSpotData(other);
+  expect((await listFiles('recent')).sort()).toEqual(others.sort());
+  expect(await listFiles('packs')).toEqual([id]);
 });
 
 test('sample data saved from the demo is dropped when a real backend answers', async () => {
   const served = answers();
   serveAnswers({ ...served, forecast: { ...served.forecast, sampleData: true } });
-  await openSpotData('demo');
-  restart('demo');
+  await openSpotData(id);
+  restart();
   serveAnswers({ health: { status: 'ok', sampleData: false } });
-  expect((await openSpotData('demo')).forecast.answer).toBeNull();
+  expect((await openSpotData(id)).weather.value).toBeNull();
 });
 
 test("the demo's answers never fill a gap in real ones", async () => {
   const served = answers();
   serveAnswers({ ...served, alerts: { ...served.alerts, sampleData: true } });
-  const sample = await openSpotData('source');
+  const sample = await openSpotData('ventura-harbor');
   serveAnswers({ ...served, alerts: 502 });
-  await openSpotData('gap');
+  await openSpotData(id);
 
-  await writeCopy('packs', 'gap', sample);
-  restart('gap');
-  fetch.mockRejectedValue(new TypeError('Network request failed'));
-  expect((await openSpotData('gap')).alerts.answer).toBeNull();
-  await writeCopy('recent', 'gap', sample);
-  expect((await refreshSpotData('gap')).alerts.answer).toBeNull();
+  await writeCopy('packs', id, sample);
+  restart();
+  goOffline();
+  expect((await openSpotData(id)).alerts.value).toBeNull();
+  await writeCopy('recent', id, sample);
+  expect((await refreshSpotData(id)).alerts.value).toBeNull();
 });

@@ -1,3 +1,4 @@
+import { findSpot } from '@marine/core/catalogue/spots';
 import { HOUR_MS } from '@marine/core/time';
 import { act, fireEvent, screen } from 'expo-router/testing-library';
 
@@ -5,8 +6,10 @@ import { buildAnswers } from '../../packages/core/tests/support/answers';
 import { renderApp, serveAnswers } from '../support/app';
 import { COVE, freshInstall, goOffline, NOW, restartWithPacksAlone } from './support';
 
+import { openSpotData } from '@/forecast/loadSpot';
 import { savePack } from '@/packs/packFiles';
-import { writeFile } from '@/platform/files';
+import { fileSizeBytes, writeFile } from '@/platform/files';
+import { savedSpotsState, saveSpot } from '@/spots/savedSpots';
 
 const settle = () => act(() => jest.advanceTimersByTimeAsync(100));
 const row = () => screen.getByTestId(`pack-${COVE.id}`);
@@ -76,4 +79,42 @@ test('a pack of sample data is marked', async () => {
   await saveCove({ sampleData: true });
   await open('/packs');
   expect(row()).toHaveTextContent(/Sample data/);
+});
+
+test('the storage figure counts the recent copies, with or without a pack', async () => {
+  jest.useFakeTimers({ now: NOW });
+  serveAnswers(buildAnswers({ now: NOW }));
+  await openSpotData(COVE.id);
+  const kilobytes = (await fileSizeBytes('recent', COVE.id)) / 1000;
+  await open('/packs');
+  expect(screen.getByText(new RegExp(`^0 packs · ${Math.round(kilobytes)} KB used`))).toBeOnTheScreen();
+  await act(() => savePack(COVE));
+  expect(screen.getByText(new RegExp(`^1 pack · ${Math.round(2 * kilobytes)} KB used`))).toBeOnTheScreen();
+});
+
+test('the toolbar says when a pack’s forecast has run out', async () => {
+  await saveCove({ hourly: buildAnswers({ now: NOW, hoursAhead: 20 }).forecast.hourly });
+  await open(`/spot/${COVE.id}`, NOW + 20 * HOUR_MS);
+  expect(screen.getByTestId('save-pack')).toHaveTextContent('Offline');
+  await act(() => jest.advanceTimersByTimeAsync(HOUR_MS));
+  expect(screen.getByTestId('save-pack')).toHaveTextContent('Refresh pack');
+  expect(screen.getByTestId('save-pack')).toHaveAccessibleName(/needs a refresh/);
+});
+
+test('a custom spot’s pack is hidden with its account’s spots, and a harbor’s is not', async () => {
+  const custom = findSpot('at_37.812_-122.457');
+  await saveCove();
+  serveAnswers(buildAnswers({ now: NOW }));
+  await savePack(custom);
+  await open('/packs');
+  await act(async () => [custom, COVE].forEach(({ id }) => saveSpot(id)));
+  const records = JSON.parse(JSON.stringify(savedSpotsState.records));
+  async function rowsWith(lists) {
+    await act(async () => void Object.assign(savedSpotsState, lists));
+    return screen.getAllByTestId(/^pack-/).map(({ props }) => props.testID);
+  }
+  const setAside = [{ uid: 'first', records }];
+  expect(await rowsWith({ setAside })).toHaveLength(2);
+  expect(await rowsWith({ records: [] })).toEqual([`pack-${COVE.id}`]);
+  expect(await rowsWith({ records, setAside: [] })).toHaveLength(2);
 });

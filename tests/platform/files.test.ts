@@ -4,7 +4,7 @@ import { readFile, removeFile, writeFile } from '@/platform/files';
 
 afterEach(() => jest.restoreAllMocks());
 
-test('each shelf keeps its own file until it is removed', async () => {
+test('each folder keeps its own file until it is removed', async () => {
   await writeFile('packs', 'cove', 'old');
   await writeFile('packs', 'cove', '新');
   expect([await readFile('packs', 'cove'), await readFile('recent', 'cove')]).toEqual(['新', null]);

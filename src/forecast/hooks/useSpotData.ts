@@ -1,7 +1,7 @@
 import type { SpotData } from '@marine/core/shapes/spotData';
 import { retryTimeOf } from '@marine/core/sources/state';
 import PQueue from 'p-queue';
-import { useEffect, useMemo, useState } from 'react';
+import { useEffect, useLayoutEffect, useMemo, useReducer, useState } from 'react';
 
 import { openSpotData, readSavedData, retrySpotData } from '@/forecast/loadSpot';
 import { spotDataOf, spotDataState } from '@/forecast/spotDataStore';
@@ -71,11 +71,15 @@ export function useOpenSpots(spotIds: readonly string[]): SpotData[] {
   const ids = useStableIds(spotIds);
   const all = useStoredData(ids);
   const [opener] = useState(createOpener);
+  const [, redraw] = useReducer((count: number) => count + 1, 0);
 
-  useEffect(() => {
+  useLayoutEffect(() => {
     const { open, stop } = opener;
     const again = () => open(ids, 'all');
+    const before = ids.map(spotDataOf);
     open(ids, 'new');
+    // Before the first paint, or an old Green would show for a frame and then start to wait.
+    if (ids.some((id, index) => spotDataOf(id) !== before[index])) redraw();
     const stops = [onForeground(again), onReconnect(again), stop];
     return () => stops.forEach((each) => each());
   }, [opener, ids]);

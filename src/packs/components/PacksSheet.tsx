@@ -1,8 +1,9 @@
 import { findSpot } from '@marine/core/catalogue/spots';
-import { useEffect } from 'react';
-import { FlatList, StyleSheet } from 'react-native';
-import { useSnapshot } from 'valtio';
+import { useEffect, useState } from 'react';
+import { FlatList, StyleSheet, View } from 'react-native';
+import { useSnapshot, type Snapshot } from 'valtio';
 
+import { MOST_RECENT_COPIES, recentCopiesBytes } from '@/forecast/savedCopies';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { PackRow } from '@/packs/components/PackRow';
@@ -11,6 +12,9 @@ import { packIndex, packStatus } from '@/packs/packIndex';
 import { checkPacks } from '@/packs/packFiles';
 import { sizeText } from '@/packs/packWords';
 import { useNow } from '@/platform/clock';
+import { reportStorageProblem } from '@/platform/storageProblems';
+import { usePlainSnapshot } from '@/platform/useSelected';
+import { savedSpotsState } from '@/spots/savedSpots';
 import { useSpotNamer } from '@/spots/spotWords';
 import { Button } from '@/ui/Button';
 import { EmptyState } from '@/ui/EmptyState';
@@ -21,28 +25,45 @@ import { SPACE } from '@/ui/theme';
 
 const ROWS_ON_A_SCREEN = 8;
 
+/** A custom spot's position is as private as the list that it was saved in. */
+function isAnotherAccounts(spotId: string, { records, setAside }: Snapshot<typeof savedSpotsState>): boolean {
+  const holdsSpot = (list: typeof records) => list.some((record) => record.spotId === spotId);
+  return setAside.some((list) => holdsSpot(list.records)) && !holdsSpot(records) && findSpot(spotId)?.kind === 'custom';
+}
+
 export function PacksSheet() {
   const t = useMessages(packMessages);
   const format = useFormat();
   const nameOf = useSpotNamer();
   const contentStyle = useSheetContentStyle();
   const zoneLabel = format.zoneLabel(useNow());
-  const { packs } = useSnapshot(packIndex);
+  const all = useSnapshot(packIndex).packs;
+  const savedSpots = usePlainSnapshot(savedSpotsState);
+  const packs = all.filter(({ spotId }) => !isAnotherAccounts(spotId, savedSpots));
   const { lost } = useSnapshot(packStatus);
-  useEffect(() => void checkPacks(), []);
+  const [recentBytes, setRecentBytes] = useState(0);
+  useEffect(() => {
+    checkPacks();
+    recentCopiesBytes().then(setRecentBytes, () => reportStorageProblem('unreadable'));
+  }, []);
+
+  const bytes = all.reduce((sum, pack) => sum + (lost[pack.spotId] ? 0 : pack.sizeBytes), recentBytes);
+  const storage = t('storage', { count: packs.length, size: sizeText(bytes, format) });
+  const recentNote = recentBytes > 0 && (
+    <Footnote>{t('recentCopies', { size: sizeText(recentBytes, format), most: MOST_RECENT_COPIES })}</Footnote>
+  );
 
   if (packs.length === 0) {
     return (
-      <Sheet title={t('title')}>
+      <Sheet title={t('title')} subtitle={bytes > 0 ? storage : undefined}>
         <EmptyState icon="download" title={t('none')} text={t('howToSave')}>
           <Button label={t('showMap')} onPress={closeSheets} />
         </EmptyState>
+        {recentNote}
       </Sheet>
     );
   }
 
-  const bytes = packs.reduce((sum, pack) => sum + (lost[pack.spotId] ? 0 : pack.sizeBytes), 0);
-  const storage = t('storage', { count: packs.length, size: sizeText(bytes, format) });
   return (
     <Sheet
       title={t('title')}
@@ -60,7 +81,7 @@ export function PacksSheet() {
           const pin = findSpot(item.spotId);
           return pin ? <PackRow pack={item} pin={pin} name={nameOf(pin)} /> : null;
         }}
-        ListFooterComponent={<Footnote>{t('mayDiffer')}</Footnote>}
+        ListFooterComponent={<View style={styles.list}><Footnote>{t('mayDiffer')}</Footnote>{recentNote}</View>}
       />
     </Sheet>
   );
