@@ -6,7 +6,7 @@ const RED_WASH = 'rgb(253, 228, 225)';
 
 async function savePack(page) {
   await page.getByTestId('save-pack').click();
-  await expect(page.getByText('Offline pack saved. It covers the next 72 hours.')).toBeVisible();
+  await expect(page.getByText('Offline pack saved. It covers the next 7 days.')).toBeVisible();
 }
 
 /** Removes the saved files whose names start so, as a system short of space does to `recent/`. */
@@ -65,10 +65,11 @@ test('a pack is listed, kept through a failed refresh, refreshed and deleted', a
 
   const newer = seaBreeze({ now: await page.evaluate(() => Date.now()) });
   const refresh = page.getByRole('button', { name: 'Refresh the pack for Shelter Cove' });
-  backend.answerWith({ ...newer, tides: 500 });
+  backend.setReachable(false);
   await refresh.click();
-  await expect(page.getByText('Could not refresh tides. The old pack was kept.')).toBeVisible();
+  await expect(page.getByText('Could not refresh. The old pack was kept.')).toBeVisible();
   await expect(pack).toContainText('Updated 3 h ago');
+  backend.setReachable(true);
   backend.answerWith(newer);
   await refresh.click();
   await expect(pack).toContainText(/Saved: Today 9:2\d AM/);

@@ -71,9 +71,9 @@ test('a source that hangs is given up on', async ({ page, openApp }) => {
   await expect(page.getByTestId('unavailable-alerts')).toContainText('Last tried');
 });
 
-test('a failed forecast has no rating', async ({ page, openApp }) => {
+test('a failed forecast is Yellow, and the tides still show', async ({ page, openApp }) => {
   await openApp(COVE, { answers: { ...calm(), forecast: 500 } });
-  await expect(page.getByTestId('verdict')).toContainText('No rating');
+  await expect(page.getByTestId('verdict')).toHaveText('Yellow now');
   await expect(page.getByTestId('factors')).toContainText('wave data missing');
   await expect(page.getByTestId('lane-wind')).toContainText('Unavailable');
   await expect(page.getByTestId('lane-tide')).toContainText(/rising|falling/);
@@ -167,10 +167,10 @@ test('opening refreshes only after 30 minutes; the button always does', async ({
 test('a failed refresh keeps the saved copy on screen', async ({ page, openApp }) => {
   const backend = await openApp(COVE);
   await expect(page.getByTestId('verdict')).toHaveText('Green now');
-  backend.answerWith({ ...calm(), tides: { error: 'not tides' } });
+  backend.answerWith({ ...calm(), forecast: { error: 'not a forecast' } });
   await page.getByTestId('refresh').click();
-  await expect(page.getByTestId('lane-tide')).toContainText(
-    /(rising|falling).*Unavailable.*Showing the copy/,
+  await expect(page.getByTestId('lane-wind')).toContainText(
+    /4 kn.*Unavailable.*Showing the copy/,
   );
 });
 

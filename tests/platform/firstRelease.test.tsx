@@ -1,0 +1,85 @@
+import { HOUR_MS } from '@marine/core/time';
+import AsyncStorage from '@react-native-async-storage/async-storage';
+import { act, screen } from 'expo-router/testing-library';
+import * as SecureStore from 'expo-secure-store';
+
+import { RELEASE_FILES, RELEASE_NOW, RELEASE_SESSION, RELEASE_STORES } from '../fixtures/release-0.1.0';
+
+import { writeFile } from '@/platform/files';
+import { storageProblems } from '@/platform/storageProblems';
+
+const mockStores = {};
+jest.mock('@/platform/storedState', () => {
+  const real = jest.requireActual('@/platform/storedState');
+  return { ...real, storedState: (options) => (mockStores[options.key] = real.storedState(options)) };
+});
+
+// A store is read when its module is first imported, so the app is imported after the data is in place.
+const app = (path) => jest.requireActual(path);
+
+async function openOffline(path) {
+  await app('../support/app').renderApp(path, { now: RELEASE_NOW + 2 * HOUR_MS });
+  await act(() => jest.advanceTimersByTimeAsync(100));
+}
+
+beforeAll(async () => {
+  await AsyncStorage.multiSet(Object.entries(RELEASE_STORES).map(([key, stored]) => [key, JSON.stringify(stored)]));
+  await SecureStore.setItemAsync('session', JSON.stringify(RELEASE_SESSION));
+  for (const [path, text] of Object.entries(RELEASE_FILES)) await writeFile(...path.split('/'), text);
+});
+
+afterEach(async () => {
+  expect(screen.queryByText(/damaged|could not be read/)).toBeNull();
+  expect([...storageProblems]).toEqual([]);
+  expect((await AsyncStorage.getAllKeys()).filter((key) => key.startsWith('damaged'))).toEqual([]);
+});
+
+test('every store opens with all that it held, and the user is still signed in', async () => {
+  await openOffline('/account');
+  expect(screen.getByText(RELEASE_SESSION.account.email)).toBeOnTheScreen();
+  const { 'seen-windows': seen, 'sync-status': sync, ...unchanged } = RELEASE_STORES;
+  for (const [key, { data }] of Object.entries(unchanged)) {
+    expect({ [key]: mockStores[key] }).toMatchObject({ [key]: data });
+  }
+  expect(mockStores['sync-status'].syncedAt).toBe(sync.data.syncedAt);
+  const seenNow = JSON.stringify(mockStores['seen-windows']);
+  for (const { start, end } of seen.data.records.flatMap(({ shown }) => shown)) {
+    expect(seenNow).toContain(`"start":${start},"end":${end}`);
+  }
+});
+
+test('every file opens with each of its values and their times', async () => {
+  await openOffline('/packs');
+  expect(screen.getByTestId('pack-santa-barbara-harbor')).toHaveTextContent(/Runs to Wed 2 AM/);
+  const { findSpot } = app('@marine/core/catalogue/spots');
+  const { buoysOf, forecastTimeOf } = app('@marine/core/sources/values');
+  for (const [path, text] of Object.entries(RELEASE_FILES)) {
+    const [folder, spotId] = path.split('/');
+    const data = await app('@/forecast/savedCopies').readCopy(folder, findSpot(spotId));
+    const { forecast, tides, buoys, alerts } = JSON.parse(text).data;
+    expect([...data.weather.value.hourly, ...(data.marine?.value.hourly ?? [])]).toMatchObject(forecast.answer.hourly);
+    expect(forecastTimeOf(data)).toBe(Date.parse(forecast.answer.fetchedAt));
+    const { fetchedAt, sources: _sources, ...predictions } = tides.answer;
+    expect(data.tides).toMatchObject({ value: predictions, readAt: Date.parse(fetchedAt) });
+    expect(buoysOf(data)).toEqual(buoys.answer.buoys);
+    expect(data.alerts.value).toEqual(alerts.answer.alerts);
+  }
+});
+
+test('the pack judges both sides of its harbor offline', async () => {
+  await openOffline('/spot/santa-barbara-harbor');
+  expect(screen.getByTestId('verdict')).toHaveTextContent(/^Green as of 6:20 AM/);
+  expect(screen.getByTestId('other-side')).toHaveTextContent(/Green as of 6:20 AM/);
+});
+
+test('alerts that had failed are still Unavailable', async () => {
+  await openOffline('/spot/shelter-cove');
+  expect(screen.getByTestId('verdict')).toHaveTextContent(/^Yellow/);
+  expect(screen.getByTestId('unavailable-alerts')).toHaveTextContent(/Last tried 6:20 AM/);
+});
+
+test('a refresh that had found no signal is no failure', async () => {
+  await openOffline('/spot/baker-beach');
+  expect(screen.getByTestId('day-card-0')).toHaveTextContent(/km\/h/);
+  expect(screen.queryByText(/Unavailable/)).toBeNull();
+});
