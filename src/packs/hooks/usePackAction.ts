@@ -4,23 +4,21 @@ import { useMemo } from 'react';
 import { useSnapshot } from 'valtio';
 
 import { useFormat } from '@/i18n/format';
+import { useMessages } from '@/i18n/messages';
+import { packMessages } from '@/packs/locales/packMessages';
 import { packIndex, packStatus } from '@/packs/packIndex';
 import { saveReport } from '@/packs/packWords';
 import { savePack } from '@/packs/packFiles';
 import { useNow } from '@/platform/clock';
 import { pinIdOf } from '@/spots/spotNavigation';
+import type { IconName } from '@/ui/symbols';
 import { showDone, showProblem } from '@/ui/toast';
 
-type PackAction = {
-  saved: boolean;
-  /** The pack has expired, or its forecast has run out. */
-  needsRefresh: boolean;
-  busy: boolean;
-  save(): void;
-};
+type PackAction = { saved: boolean; busy: boolean; save(): void; icon: IconName; label: string; spoken: string };
 
 /** Saves or refreshes a spot's pack and says how it went. Both sides of an entrance share one. */
 export function usePackAction(spotId: string): PackAction {
+  const t = useMessages(packMessages);
   const format = useFormat();
   const now = useNow();
   const { packs } = useSnapshot(packIndex);
@@ -41,5 +39,9 @@ export function usePackAction(spotId: string): PackAction {
   const needsRefresh =
     !!pack &&
     (isPackExpired(Date.parse(pack.fetchedAt), now) || Date.parse(pack.coversUntil) <= now);
-  return { saved: !!pack, needsRefresh, busy: busy[pinId] ?? false, save };
+  return { saved: !!pack,
+ icon: needsRefresh ? 'refresh' : pack ? 'check' : 'download',
+ label: t(needsRefresh ? 'refreshButton' : 'button'),
+ spoken: t(needsRefresh ? 'refreshSpoken' : 'spoken'),
+ busy: busy[pinId] ?? false, save };
 }

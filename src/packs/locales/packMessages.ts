@@ -3,6 +3,10 @@ import { defineMessages } from '@/i18n/messages';
 export const packMessages = defineMessages(
   'packs',
   {
+    button: 'Offline',
+    spoken: 'Save offline pack',
+    refreshButton: 'Refresh pack',
+    refreshSpoken: 'Refresh pack. The offline pack is out of date and needs a refresh.',
     title: 'Offline Packs',
     storage: { one: '%{count} pack · %{size} used', other: '%{count} packs · %{size} used' },
     none: 'No offline packs',
@@ -11,7 +15,7 @@ export const packMessages = defineMessages(
     mayDiffer: 'A pack shows the forecast as it was saved. It may differ from current conditions.',
     created: 'Saved: %{time}',
     covers: 'Runs to %{time} · %{size}',
-    ended: 'Forecast ended · %{size}',
+    ended: 'Forecast ended, needs a refresh · %{size}',
     expired: 'Expired',
     recentCopies:
       'Recently opened spots take %{size} of the storage used. The app keeps the last %{most}.',
@@ -39,6 +43,10 @@ export const packMessages = defineMessages(
     'other-side': 'the other side of the entrance',
   },
   {
+    button: '离线',
+    spoken: '保存离线包',
+    refreshButton: '刷新离线包',
+    refreshSpoken: '刷新离线包。离线包已过时，需要刷新。',
     title: '离线包',
     storage: '%{count} 个离线包 · 已用 %{size}',
     none: '没有离线包',
@@ -47,7 +55,7 @@ export const packMessages = defineMessages(
     mayDiffer: '离线包显示的是保存时的预报，可能与当前实况不同。',
     created: '保存于：%{time}',
     covers: '预报至 %{time} · %{size}',
-    ended: '预报已结束 · %{size}',
+    ended: '预报已结束，需要刷新 · %{size}',
     expired: '已过期',
     recentCopies: '已用空间中有 %{size} 来自最近打开的地点，应用最多保留 %{most} 个。',
     sample: '示例数据',
