@@ -169,9 +169,7 @@ test('a failed refresh keeps the saved copy on screen', async ({ page, openApp }
   await expect(page.getByTestId('verdict')).toHaveText('Green now');
   backend.answerWith({ ...calm(), forecast: { error: 'not a forecast' } });
   await page.getByTestId('refresh').click();
-  await expect(page.getByTestId('lane-wind')).toContainText(
-    /4 kn.*Unavailable.*Showing the copy/,
-  );
+  await expect(page.getByTestId('lane-wind')).toContainText(/4 kn.*Unavailable.*Showing the copy/);
 });
 
 test('reopening a spot with old data never paints Green before it is checked', async ({

@@ -134,7 +134,9 @@ test('a damaged copy is set aside and the spot loads afresh', async () => {
 test('only the latest recent copies are kept, and a pack outlives its recent copy', async () => {
   await writeCopy('packs', id, await openSpotData(id));
   await writeFile('recent', 'from-an-earlier-release', '{}');
-  const others = BUNDLED_SPOTS.filter((spot) => spot !== COVE).slice(0, MOST_RECENT_COPIES).map((spot) => spot.id);
+  const others = BUNDLED_SPOTS.filter((spot) => spot !== COVE)
+    .slice(0, MOST_RECENT_COPIES)
+    .map((spot) => spot.id);
   for (const other of others) await openSpotData(other);
   expect((await listFiles('recent')).sort()).toEqual(others.sort());
   expect(await listFiles('packs')).toEqual([id]);

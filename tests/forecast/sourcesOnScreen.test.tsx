@@ -23,7 +23,9 @@ function promiseMore(feed, status, seconds) {
   const others = fetch;
   const refusal = { error: { code: 'provider_unavailable', message: '' } };
   globalThis.fetch = jest.fn(async (url) =>
-    url.startsWith(`/${feed}`) ? respond(status, refusal, { 'Retry-After': `${seconds}` }) : others(url),
+    url.startsWith(`/${feed}`)
+      ? respond(status, refusal, { 'Retry-After': `${seconds}` })
+      : others(url),
   );
 }
 

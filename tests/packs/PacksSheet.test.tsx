@@ -87,9 +87,13 @@ test('the storage figure counts the recent copies, with or without a pack', asyn
   await openSpotData(COVE.id);
   const kilobytes = (await fileSizeBytes('recent', COVE.id)) / 1000;
   await open('/packs');
-  expect(screen.getByText(new RegExp(`^0 packs · ${Math.round(kilobytes)} KB used`))).toBeOnTheScreen();
+  expect(
+    screen.getByText(new RegExp(`^0 packs · ${Math.round(kilobytes)} KB used`)),
+  ).toBeOnTheScreen();
   await act(() => savePack(COVE));
-  expect(screen.getByText(new RegExp(`^1 pack · ${Math.round(2 * kilobytes)} KB used`))).toBeOnTheScreen();
+  expect(
+    screen.getByText(new RegExp(`^1 pack · ${Math.round(2 * kilobytes)} KB used`)),
+  ).toBeOnTheScreen();
 });
 
 test('the toolbar says when a pack’s forecast has run out', async () => {

@@ -119,16 +119,23 @@ test.each([
 test.each([
   ['alerts', 'alerts', { feeds: { alerts: 500 } }],
   ['waves', 'marine', { waveModels: [] }],
-])('an expired pack takes what arrived, and keeps and names its old %s', async (name, part, fault) => {
-  await save(COVE);
-  restartWithPacksAlone();
-  const expired = NOW + 80 * HOUR_MS;
-  serveAt(expired, fault);
-  expect(await save(COVE)).toMatch(new RegExp(`^Offline pack saved.*Could not refresh ${name}.`));
-  expect(packOf(COVE.id)).toMatchObject({ createdAt: toIso(expired), notRenewed: [part], lacks: [] });
-  const saved = await readCopy('packs', COVE);
-  expect([saved.weather.readAt, saved[part].readAt]).toEqual([expired, NOW]);
-});
+])(
+  'an expired pack takes what arrived, and keeps and names its old %s',
+  async (name, part, fault) => {
+    await save(COVE);
+    restartWithPacksAlone();
+    const expired = NOW + 80 * HOUR_MS;
+    serveAt(expired, fault);
+    expect(await save(COVE)).toMatch(new RegExp(`^Offline pack saved.*Could not refresh ${name}.`));
+    expect(packOf(COVE.id)).toMatchObject({
+      createdAt: toIso(expired),
+      notRenewed: [part],
+      lacks: [],
+    });
+    const saved = await readCopy('packs', COVE);
+    expect([saved.weather.readAt, saved[part].readAt]).toEqual([expired, NOW]);
+  },
+);
 
 test('a pack whose waves have run out takes a new wind forecast, and is as new as that', async () => {
   await save(COVE);

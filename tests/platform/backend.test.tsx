@@ -7,7 +7,12 @@ import { renderApp } from '../support/app';
 test('a body that never ends fails the request, and the spot can be asked for again', async () => {
   await renderApp('/');
   const neverEnding = () => new Promise(() => {});
-  globalThis.fetch = jest.fn(async () => ({ status: 200, ok: true, headers: new Headers(), json: neverEnding }));
+  globalThis.fetch = jest.fn(async () => ({
+    status: 200,
+    ok: true,
+    headers: new Headers(),
+    json: neverEnding,
+  }));
   const settled = jest.fn();
   for (const round of [1, 2]) {
     refreshSpotData('ventura-harbor').then(settled);
@@ -15,7 +20,10 @@ test('a body that never ends fails the request, and the spot can be asked for ag
     expect(settled).toHaveBeenCalledTimes(round);
     expect(fetch).toHaveBeenCalledTimes(4 * round);
   }
-  expect(settled.mock.lastCall[0]).toMatchObject({ load: undefined, unreachedAt: expect.any(Number) });
+  expect(settled.mock.lastCall[0]).toMatchObject({
+    load: undefined,
+    unreachedAt: expect.any(Number),
+  });
 });
 
 test.each([

@@ -68,9 +68,9 @@ export function SpotToolbar({ judged: { spot, boat, now } }: { judged: Judged })
       />
       <Tool
         testID="save-pack"
-        icon={pack.saved ? 'check' : 'download'}
-        label={t('offline')}
-        aria-label={t('saveOffline')}
+        icon={pack.icon}
+        label={pack.label}
+        aria-label={pack.spoken}
         busy={pack.busy}
         onPress={pack.save}
       />

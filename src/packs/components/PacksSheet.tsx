@@ -26,9 +26,16 @@ import { SPACE } from '@/ui/theme';
 const ROWS_ON_A_SCREEN = 8;
 
 /** A custom spot's position is as private as the list that it was saved in. */
-function isAnotherAccounts(spotId: string, { records, setAside }: Snapshot<typeof savedSpotsState>): boolean {
+function isAnotherAccounts(
+  spotId: string,
+  { records, setAside }: Snapshot<typeof savedSpotsState>,
+): boolean {
   const holdsSpot = (list: typeof records) => list.some((record) => record.spotId === spotId);
-  return setAside.some((list) => holdsSpot(list.records)) && !holdsSpot(records) && findSpot(spotId)?.kind === 'custom';
+  return (
+    setAside.some((list) => holdsSpot(list.records)) &&
+    !holdsSpot(records) &&
+    findSpot(spotId)?.kind === 'custom'
+  );
 }
 
 export function PacksSheet() {
@@ -47,10 +54,15 @@ export function PacksSheet() {
     recentCopiesBytes().then(setRecentBytes, () => reportStorageProblem('unreadable'));
   }, []);
 
-  const bytes = all.reduce((sum, pack) => sum + (lost[pack.spotId] ? 0 : pack.sizeBytes), recentBytes);
+  const bytes = all.reduce(
+    (sum, pack) => sum + (lost[pack.spotId] ? 0 : pack.sizeBytes),
+    recentBytes,
+  );
   const storage = t('storage', { count: packs.length, size: sizeText(bytes, format) });
   const recentNote = recentBytes > 0 && (
-    <Footnote>{t('recentCopies', { size: sizeText(recentBytes, format), most: MOST_RECENT_COPIES })}</Footnote>
+    <Footnote>
+      {t('recentCopies', { size: sizeText(recentBytes, format), most: MOST_RECENT_COPIES })}
+    </Footnote>
   );
 
   if (packs.length === 0) {
@@ -81,7 +93,12 @@ export function PacksSheet() {
           const pin = findSpot(item.spotId);
           return pin ? <PackRow pack={item} pin={pin} name={nameOf(pin)} /> : null;
         }}
-        ListFooterComponent={<View style={styles.list}><Footnote>{t('mayDiffer')}</Footnote>{recentNote}</View>}
+        ListFooterComponent={
+          <View style={styles.list}>
+            <Footnote>{t('mayDiffer')}</Footnote>
+            {recentNote}
+          </View>
+        }
       />
     </Sheet>
   );

@@ -14,7 +14,14 @@ import { pinIdOf } from '@/spots/spotNavigation';
 import type { IconName } from '@/ui/symbols';
 import { showDone, showProblem } from '@/ui/toast';
 
-type PackAction = { saved: boolean; busy: boolean; save(): void; icon: IconName; label: string; spoken: string };
+type PackAction = {
+  saved: boolean;
+  busy: boolean;
+  save(): void;
+  icon: IconName;
+  label: string;
+  spoken: string;
+};
 
 /** Saves or refreshes a spot's pack and says how it went. Both sides of an entrance share one. */
 export function usePackAction(spotId: string): PackAction {
@@ -39,9 +46,12 @@ export function usePackAction(spotId: string): PackAction {
   const needsRefresh =
     !!pack &&
     (isPackExpired(Date.parse(pack.fetchedAt), now) || Date.parse(pack.coversUntil) <= now);
-  return { saved: !!pack,
- icon: needsRefresh ? 'refresh' : pack ? 'check' : 'download',
- label: t(needsRefresh ? 'refreshButton' : 'button'),
- spoken: t(needsRefresh ? 'refreshSpoken' : 'spoken'),
- busy: busy[pinId] ?? false, save };
+  return {
+    saved: !!pack,
+    icon: needsRefresh ? 'refresh' : pack ? 'check' : 'download',
+    label: t(needsRefresh ? 'refreshButton' : 'button'),
+    spoken: t(needsRefresh ? 'refreshSpoken' : 'spoken'),
+    busy: busy[pinId] ?? false,
+    save,
+  };
 }
