@@ -48,10 +48,10 @@ const shoreline = {
   mouths: bays.map(({ mouth }) => packRing(toRing(mouth))),
   bars: waysOverBars.map(toRing).map(packRing),
 };
-const coast: GeoJSON.Feature = {
-  type: 'Feature',
-  properties: { credit: '© OpenStreetMap contributors', license: 'ODbL-1.0' },
-  geometry: { type: 'MultiPolygon', coordinates: waters.land },
+const coast = {
+  credit: '© OpenStreetMap contributors',
+  license: 'ODbL-1.0',
+  rings: waters.land.flat().map(packRing),
 };
 
 writeRows(`${CORE_DATA}/spots.json`, spots);

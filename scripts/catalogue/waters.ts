@@ -19,7 +19,7 @@ const MAP_FRAME: Frame = [-132, 27, -104, 46];
 const RULE_FRAME: Frame = [-125, 32.2, -116.5, 42.3];
 const MOUTH_CUT_KM = 0.02;
 
-const toPolygon = ([west, south, east, north]: Frame): Polygon => [
+export const toPolygon = ([west, south, east, north]: Frame): Polygon => [
   [
     [west, south],
     [east, south],

@@ -41,6 +41,7 @@ export function restoreCamera(): void {
 
 export const useCameraGoal = (): Camera => useSnapshot(mapCamera).goal;
 export const useCurrentCamera = (): Camera => useSnapshot(mapCamera).current;
+export const useHiddenBottom = (): number => useSnapshot(mapCamera).hidden.bottom;
 
 export const limitZoom = (zoom: number): number => Math.min(MOST_ZOOM, Math.max(LEAST_ZOOM, zoom));
 

@@ -15,14 +15,18 @@ export function toPoint({ lat, lon }: Position, zoom: number): Point {
   return { x: (0.5 + lon / 360) * width, y: (0.5 - north) * width };
 }
 
+export function fromPoint({ x, y }: Point, zoom: number): Position {
+  const width = worldWidth(zoom);
+  return {
+    lat: Math.atan(Math.sinh((0.5 - y / width) * 2 * Math.PI)) / RADIANS,
+    lon: (x / width - 0.5) * 360,
+  };
+}
+
 /** The position that is this many points right of and below the camera's centre. */
 export function positionAt({ center, zoom }: Camera, right: number, down: number): Position {
-  const width = worldWidth(zoom);
   const { x, y } = toPoint(center, zoom);
-  return {
-    lat: Math.atan(Math.sinh((0.5 - (y + down) / width) * 2 * Math.PI)) / RADIANS,
-    lon: ((x + right) / width - 0.5) * 360,
-  };
+  return fromPoint({ x: x + right, y: y + down }, zoom);
 }
 
 /** The reverse of `positionAt`. */

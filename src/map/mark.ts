@@ -1,4 +1,5 @@
 import type { Position } from '@marine/core/shapes/common';
+import type { Level } from '@marine/core/verdict/factor';
 
 import { boxOf, type LabelPlace } from '@/map/labelLayout';
 import type { PinKind } from '@/map/mapChoices';
@@ -14,6 +15,8 @@ export type Mark = {
   spoken?: string;
   label?: LabelPlace & { text: string };
   active?: boolean;
+  /** A saved spot's level for now. */
+  level?: Level;
   cluster?: { count: number; hasSaved: boolean };
   /** What a tap does: opens a spot, or zooms in until a cluster splits. */
   target?: { spotId: string } | { splitZoom: number };

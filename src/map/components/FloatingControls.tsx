@@ -11,7 +11,6 @@ import { openSpot } from '@/map/mapActions';
 import { dismissHint, PIN_KINDS, setFilter, useMapChoices } from '@/map/mapChoices';
 import { CREDIT_LINKS } from '@/safety/creditLinks';
 import { KindDisc } from '@/spots/components/KindDisc';
-import { SpotSwitcher } from '@/spots/components/SpotSwitcher';
 import { openLink } from '@/ui/ExternalLink';
 import { FloatingSurface } from '@/ui/FloatingSurface';
 import { RoundButton } from '@/ui/RoundButton';
@@ -20,6 +19,7 @@ import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { RADIUS, SPACE, useColors } from '@/ui/theme';
 import { hideRefusal, showRefusal } from '@/ui/toast';
+import { SpotSwitcher } from '@/verdict/components/SpotSwitcher';
 
 const BUTTON_SIZE = 50;
 /** Keeps the controls off the credit, which on a phone is Google's or Apple's logo. */

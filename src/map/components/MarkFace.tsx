@@ -1,11 +1,12 @@
 import { Platform, View, type TextStyle } from 'react-native';
 
-import { MarkSymbol } from '@/map/components/MarkSymbol';
 import { boxOf, LABEL_LINE_HEIGHT, MOST_LABEL_LINES } from '@/map/labelLayout';
 import { DOT_RADIUS, frameOf, type Mark } from '@/map/mark';
+import { KindDisc } from '@/spots/components/KindDisc';
 import { Text } from '@/ui/Text';
 import { scalablePoints } from '@/ui/textScale';
-import { themedStyles } from '@/ui/theme';
+import { RADIUS, themedStyles } from '@/ui/theme';
+import { LevelMark } from '@/verdict/components/LevelMark';
 
 const HUGGING_THE_POINT = {
   right: { alignItems: 'flex-start', justifyContent: 'center' },
@@ -64,5 +65,81 @@ const useFaceStyles = themedStyles((colors) => ({
     paddingHorizontal: 1,
     lineHeight: scalablePoints(LABEL_LINE_HEIGHT),
     ...halo(colors.land),
+  },
+}));
+
+/** The round part of a mark. */
+function MarkSymbol({ mark: { look, cluster, active, level } }: { mark: Mark }) {
+  const styles = useSymbolStyles();
+  const star = (
+    <View style={styles.star}>
+      <KindDisc kind="saved" size={17} />
+    </View>
+  );
+  if (look === 'user') {
+    return (
+      <View style={styles.userGlow}>
+        <View style={[styles.rim, styles.user]} />
+      </View>
+    );
+  }
+  if (look === 'boating' || look === 'beach' || look === 'saved') {
+    return (
+      <View style={[styles.rim, active && styles.active]}>
+        {level ? (
+          <>
+            <View style={styles.level}>
+              <LevelMark level={level} size={active ? 28 : 25} />
+            </View>
+            {star}
+          </>
+        ) : (
+          <KindDisc kind={look} size={active ? 34 : 29} />
+        )}
+      </View>
+    );
+  }
+  return (
+    <View style={[styles.rim, styles.cluster]}>
+      <Text variant="label" allowFontScaling={false} style={styles.count}>
+        {cluster?.count}
+      </Text>
+      {cluster?.hasSaved && star}
+    </View>
+  );
+}
+
+const CENTRED = {
+  alignItems: 'center',
+  justifyContent: 'center',
+  borderRadius: RADIUS.round,
+} as const;
+
+const useSymbolStyles = themedStyles((colors) => ({
+  rim: {
+    ...CENTRED,
+    padding: 2,
+    backgroundColor: colors.card,
+    boxShadow: '0 1px 3px rgba(8, 14, 24, 0.4)',
+  },
+  active: { borderWidth: 3, borderColor: colors.text },
+  cluster: {
+    width: 36,
+    height: 36,
+    padding: 0,
+    borderWidth: 2,
+    borderColor: colors.accent,
+  },
+  // The disc does not grow with the text size, so neither may its number.
+  count: { fontSize: 15, lineHeight: 20 },
+  level: { padding: 3 },
+  star: { position: 'absolute', top: -4, right: -4 },
+  userGlow: { ...CENTRED, width: 36, height: 36, backgroundColor: `${colors.accent}33` },
+  user: {
+    width: 18,
+    height: 18,
+    borderWidth: 3,
+    borderColor: colors.card,
+    backgroundColor: colors.accent,
   },
 }));

@@ -2,17 +2,20 @@ import { findSpot } from '@marine/core/catalogue/spots';
 import type { Spot } from '@marine/core/shapes/spot';
 import { useDeferredValue, useEffect, useEffectEvent, useMemo } from 'react';
 
+import { useMessages } from '@/i18n/messages';
 import { mapCamera, centreOn, MOST_ZOOM, stepOf, useCurrentCamera } from '@/map/camera';
 import { offsetOf, type Size } from '@/map/geometry';
 import { useUserPosition } from '@/map/location';
 import { useMapChoices } from '@/map/mapChoices';
-import type { Mark } from '@/map/mark';
+import { toMark, type Mark } from '@/map/mark';
 import { layOutMarks } from '@/map/markLayout';
 import { choosePins, indexPins, type PinIndex } from '@/map/pinIndex';
 import { usePreferences } from '@/preferences/preferences';
 import { useSavedSpots } from '@/spots/savedSpots';
 import { useSpotNamer } from '@/spots/spotWords';
 import { useTextScale } from '@/ui/textScale';
+import { usePinLevels } from '@/verdict/hooks/usePinLevels';
+import { verdictMessages } from '@/verdict/locales/verdictMessages';
 
 export type DrawingProps = {
   size: Size;
@@ -62,6 +65,18 @@ function reveal(spot: Spot, index: PinIndex, { width, height }: Size): void {
   centreOn(spot, zoom);
 }
 
+function useLevelledMarks(marks: Mark[]): Mark[] {
+  const t = useMessages(verdictMessages);
+  const savedIdOf = ({ look, target }: Mark) =>
+    look === 'saved' && target && 'spotId' in target ? target.spotId : '';
+  const ids = marks.map(savedIdOf).filter(Boolean);
+  const levels = usePinLevels(ids);
+  return marks.map((mark) => {
+    const level = levels[ids.indexOf(savedIdOf(mark))];
+    return level ? toMark({ ...mark, level, spoken: `${mark.spoken} · ${t(level)}` }) : mark;
+  });
+}
+
 /** What to draw for the camera, the filters and the saved spots as they are now. */
 export function useMarks({ size, active, covered }: DrawingProps, withTowns: boolean): Mark[] {
   const index = usePinIndex(active);
@@ -91,6 +106,7 @@ export function useMarks({ size, active, covered }: DrawingProps, withTowns: boo
       }),
     [index, center, zoom, size, language, textScale, nameOf, activeId, user, withTowns],
   );
+  const judged = useLevelledMarks(covered ? [] : marks);
   // Under the sheet the pins stay and the names go, so that a name is on the page only once.
-  return covered ? marks.filter(({ label }) => !label) : marks;
+  return covered ? marks.filter(({ label }) => !label) : judged;
 }

@@ -2,8 +2,9 @@ import type { Map } from 'leaflet';
 import { useCallback, useEffect, useState, type CSSProperties } from 'react';
 
 import { useCameraGoal } from '@/map/camera';
+import { useLandRings } from '@/map/coast';
 import { useMarks, type DrawingProps } from '@/map/hooks/useMarks';
-import { createMap } from '@/map/leaflet/createMap';
+import { createMap, drawLand } from '@/map/leaflet/createMap';
 import { LeafletMark } from '@/map/leaflet/LeafletMark';
 import { useColors } from '@/ui/theme';
 
@@ -12,6 +13,7 @@ export function LeafletMap(props: DrawingProps) {
   const colors = useColors();
   const [map, setMap] = useState<Map>();
   const goal = useCameraGoal();
+  const land = useLandRings();
   const marks = useMarks(props, true);
 
   const mount = useCallback((container: HTMLDivElement) => {
@@ -20,6 +22,7 @@ export function LeafletMap(props: DrawingProps) {
     return () => void created.remove();
   }, []);
 
+  useEffect(() => map && drawLand(map, land), [map, land]);
   useEffect(() => void map?.invalidateSize(), [map, size]);
   useEffect(() => void map?.setView([goal.center.lat, goal.center.lon], goal.zoom), [map, goal]);
 

@@ -1,10 +1,11 @@
 import 'leaflet/dist/leaflet.css';
 import '@/map/leaflet/map.css';
 
+import type { Ring } from '@marine/core/catalogue/outline';
 import * as L from 'leaflet';
 
 import { mapCamera, LEAST_ZOOM, MOST_ZOOM, noteCamera } from '@/map/camera';
-import { LAND_RINGS, MAP_LIMITS, STATE_LINE } from '@/map/coast';
+import { MAP_LIMITS, STATE_LINE } from '@/map/coast';
 import { onLongPress } from '@/map/leaflet/longPress';
 import { startCustomSpot } from '@/map/mapActions';
 
@@ -26,13 +27,6 @@ export function createMap(container: HTMLElement): L.Map {
     renderer: L.svg({ padding: 1 }),
   });
 
-  const rings = L.GeoJSON.coordsToLatLngs(LAND_RINGS, 1);
-  const plain = { interactive: false, smoothFactor: 0.5 };
-  L.polygon(rings, { ...plain, smoothFactor: 2, className: 'map-shallows' }).addTo(map);
-  L.polygon(rings, { ...plain, className: 'map-land' }).addTo(map);
-  const border = L.GeoJSON.coordsToLatLngs(STATE_LINE);
-  L.polyline(border, { ...plain, className: 'map-border' }).addTo(map);
-
   const note = () => {
     const { lat, lng } = map.getCenter();
     noteCamera({ center: { lat, lon: lng }, zoom: map.getZoom() });
@@ -45,4 +39,16 @@ export function createMap(container: HTMLElement): L.Map {
     startCustomSpot({ lat, lon: lng });
   });
   return map.on('unload', stop);
+}
+
+/** Returns the way to take it off again. */
+export function drawLand(map: L.Map, land: Ring[]): () => void {
+  const rings = L.GeoJSON.coordsToLatLngs(land, 1);
+  const plain = { interactive: false, smoothFactor: 0.5 };
+  const layers = L.layerGroup([
+    L.polygon(rings, { ...plain, smoothFactor: 2, className: 'map-shallows' }),
+    L.polygon(rings, { ...plain, className: 'map-land' }),
+    L.polyline(L.GeoJSON.coordsToLatLngs(STATE_LINE), { ...plain, className: 'map-border' }),
+  ]).addTo(map);
+  return () => void layers.remove();
 }

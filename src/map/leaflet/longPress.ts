@@ -15,7 +15,7 @@ export function onLongPress(element: HTMLElement, callback: (at: MouseEvent) => 
   const cancel = () => clearTimeout(timer);
   function fire(event: MouseEvent) {
     cancel();
-    if (fired || (event.target as Element).closest('.leaflet-interactive')) return;
+    if (fired || (event.target as Element).closest('[role="button"]')) return;
     fired = true;
     callback(event);
   }
@@ -45,6 +45,8 @@ export function onLongPress(element: HTMLElement, callback: (at: MouseEvent) => 
   element.addEventListener('pointerdown', press, options);
   element.addEventListener('contextmenu', openMenu, options);
   element.addEventListener('touchend', lift, options);
+  // Nor may a mouse that was held on a name go on to open its spot.
+  element.addEventListener('click', (event) => fired && event.stopPropagation(), options);
   window.addEventListener('pointermove', move, options);
   window.addEventListener('pointerup', cancel, options);
   window.addEventListener('pointercancel', cancel, options);

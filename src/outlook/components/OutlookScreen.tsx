@@ -27,7 +27,6 @@ import { CursorContext, useLinkedCursor } from '@/outlook/cursor';
 import { dayInWords } from '@/outlook/dayWords';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { Timeline } from '@/outlook/timeline/Timeline';
-import { SpotSwitcher } from '@/spots/components/SpotSwitcher';
 import { pinIdOf } from '@/spots/spotNavigation';
 import { useSpotNamer, waterName } from '@/spots/spotWords';
 import { Card } from '@/ui/Card';
@@ -35,6 +34,7 @@ import { Notice } from '@/ui/Notice';
 import { Sheet } from '@/ui/sheet/Sheet';
 import { Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
+import { SpotSwitcher } from '@/verdict/components/SpotSwitcher';
 import { useAssessment, type Judged } from '@/verdict/hooks/useAssessment';
 import { usePlan } from '@/windows/hooks/usePlan';
 

@@ -3,7 +3,7 @@ import { StyleSheet, View } from 'react-native';
 import { Icon } from '@/ui/Icon';
 import { RADIUS, useColors } from '@/ui/theme';
 
-// No verdict colour: a pin says what a place is, never whether it is safe.
+// No verdict colour: a disc says what a place is, and only a level mark how it is.
 const KIND_LOOKS = {
   boating: { icon: 'boat', color: 'accent' },
   beach: { icon: 'beach', color: 'waves' },

@@ -1,6 +1,6 @@
 import { findSpot } from '@marine/core/catalogue/spots';
 import type { Spot } from '@marine/core/shapes/spot';
-import { useMemo } from 'react';
+import { useMemo, type ComponentProps } from 'react';
 import { FlatList, StyleSheet } from 'react-native';
 
 import { useMessages } from '@/i18n/messages';
@@ -11,6 +11,22 @@ import { rememberedSideOf, useActiveSpotId } from '@/spots/spotNavigation';
 import { useSpotNamer } from '@/spots/spotWords';
 import { Chip } from '@/ui/Chip';
 import { SPACE } from '@/ui/theme';
+import { LevelMark } from '@/verdict/components/LevelMark';
+import { usePinLevels } from '@/verdict/hooks/usePinLevels';
+import { verdictMessages } from '@/verdict/locales/verdictMessages';
+
+function SpotChip({ pinId, ...chip }: ComponentProps<typeof Chip> & { pinId: string }) {
+  const t = useMessages(verdictMessages);
+  const [level] = usePinLevels([pinId]);
+  if (!level) return <Chip {...chip} />;
+  return (
+    <Chip
+      {...chip}
+      aria-label={`${chip.label} · ${t(level)}`}
+      mark={<LevelMark level={level} size={18} />}
+    />
+  );
+}
 
 type Props = { onPick: (spotId: string) => void; floating?: boolean; shownId?: string };
 
@@ -38,7 +54,8 @@ export function SpotSwitcher({ onPick, floating, shownId }: Props) {
       data={spots}
       keyExtractor={(spot) => spot.id}
       renderItem={({ item }) => (
-        <Chip
+        <SpotChip
+          pinId={item.id}
           label={nameOf(item)}
           chosen={item.id === activeId}
           aria-current={item.id === activeId}
