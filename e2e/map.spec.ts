@@ -49,6 +49,33 @@ for (const [how, longPress] of Object.entries(LONG_PRESSES)) {
   });
 }
 
+for (const how of ['a held finger', 'a held mouse button']) {
+  test(`${how} on a name starts a custom spot`, async ({ page, openApp }) => {
+    await openApp('/', { stores: { 'map-view': { lat: 40.024, lon: -124.067, zoom: 15 } } });
+    const name = await middleOf(page.getByText('Shelter Cove', { exact: true }));
+    await LONG_PRESSES[how](page, name, page.getByRole('textbox', { name: 'Name' }));
+    await page.clock.runFor(500);
+    await expect(page).toHaveURL(/\/saved\/new/);
+  });
+}
+
+test('the map follows a spot from the list, loads its harbor, and is there after a restart', async ({
+  page,
+  openApp,
+}) => {
+  const fineCoasts = [];
+  page.on('request', (request) => /harborCoast/.test(request.url()) && fineCoasts.push(request));
+  await openApp('/');
+  await expect(clusters(page).first()).toBeAttached();
+  await button(page, 'Find a spot').click();
+  await page.getByRole('main').locator('input').fill('noyo');
+  expect(fineCoasts).toHaveLength(0);
+  await button(page, /^Noyo Harbor/).click();
+  await expect.poll(() => fineCoasts.length).toBe(1);
+  await page.goto('/');
+  await expect(button(page, 'Noyo Harbor, boating')).toBeInViewport();
+});
+
 test('a slow drag is not a long-press', async ({ page, openApp }) => {
   await openApp('/');
   const { x, y } = await sacramento(page);
@@ -151,7 +178,7 @@ test('a link to a spot loads the map only once it can be seen', async ({ page, o
   await expect(page.getByTestId('verdict')).toBeVisible();
   expect(chunks).toHaveLength(0);
   await button(page, 'Close').click();
-  await expect(clusters(page).first()).toBeAttached();
+  await expect(button(page, 'Santa Cruz Harbor, boating')).toBeInViewport();
   expect(chunks).toHaveLength(1);
 });
 

@@ -1,13 +1,23 @@
-import { createElement } from 'react';
+import { createElement, type ElementType } from 'react';
+import { Circle, Line, Path, Polyline, Rect, Svg } from 'react-native-svg';
 
 import type { IconProps } from '@/ui/Icon';
 import { OUTLINES } from '@/ui/outlines';
 import { useColors } from '@/ui/theme';
 
+const SHAPES: Record<string, ElementType> = {
+  circle: Circle,
+  line: Line,
+  path: Path,
+  polyline: Polyline,
+  rect: Rect,
+};
+
+/** A browser has neither Apple's symbols nor Android's. */
 export function Icon({ name, size = 22, color = 'text' }: IconProps) {
   const ink = useColors()[color];
   return (
-    <svg
+    <Svg
       aria-hidden
       strokeWidth={2}
       strokeLinecap="round"
@@ -19,7 +29,9 @@ export function Icon({ name, size = 22, color = 'text' }: IconProps) {
       fill={name === 'starFilled' ? ink : 'none'}
       stroke={ink}
     >
-      {OUTLINES[name].map(([tag, attributes], key) => createElement(tag, { key, ...attributes }))}
-    </svg>
+      {OUTLINES[name].map(([tag, attributes], key) =>
+        createElement(SHAPES[tag]!, { key, ...attributes }),
+      )}
+    </Svg>
   );
 }

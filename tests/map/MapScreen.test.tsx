@@ -1,7 +1,9 @@
 import BottomSheet from '@gorhom/bottom-sheet';
 import Constants from 'expo-constants';
+import { router } from 'expo-router';
 import { act, fireEvent, screen } from 'expo-router/testing-library';
-import { Dimensions, Platform } from 'react-native';
+import { Dimensions, KeyboardAvoidingView, Platform } from 'react-native';
+import { fireGestureHandler, getByGestureTestId } from 'react-native-gesture-handler/jest-utils';
 import MapView, { Marker } from 'react-native-maps';
 
 import { mapCamera, centreOn, MID_COAST, noteCamera } from '@/map/camera';
@@ -9,7 +11,9 @@ import { offsetOf } from '@/map/geometry';
 import { savedSpotsState } from '@/spots/savedSpots';
 import { THEMES } from '@/ui/theme';
 
-import { renderApp } from '../support/app';
+import { buildAnswers } from '../../packages/core/tests/support/answers';
+import { savedRecords } from '../../packages/core/tests/support/savedRecords';
+import { renderApp, serveAnswers } from '../support/app';
 
 jest.mock('expo-constants', () => {
   const actual = jest.requireActual('expo-constants');
@@ -34,6 +38,16 @@ async function send(element, event, nativeEvent) {
 
 const press = (name) => send(screen.getByRole('button', { name }), 'press');
 const longPress = (coordinate) => send(screen.getByTestId('map'), 'longPress', { coordinate });
+
+async function gesture(id, ...events) {
+  act(() => fireGestureHandler(getByGestureTestId(id), events));
+  await settle(50);
+}
+
+async function goTo(path) {
+  act(() => router.navigate(path));
+  await settle(1000);
+}
 
 beforeEach(() => {
   Dimensions.set({ window: PHONE, screen: PHONE });
@@ -95,15 +109,73 @@ test("with no key the pins stay, and Google's map is never started", async () =>
   expect(providers).toEqual(Platform.OS === 'ios' ? [undefined] : []);
 
   const { x, y } = offsetOf({ lat: SACRAMENTO.latitude, lon: SACRAMENTO.longitude }, MID_COAST);
-  await send(screen.getByTestId('map'), 'longPress', {
-    coordinate: SACRAMENTO,
-    locationX: PHONE.width / 2 + x,
-    locationY: PHONE.height / 2 + y,
-  });
+  if (Platform.OS === 'ios') await longPress(SACRAMENTO);
+  else await gesture('map-hold', { x: PHONE.width / 2 + x, y: PHONE.height / 2 + y });
   expect(screen.getByText(/from any coastal spot/)).toBeOnTheScreen();
 
   await press(/spots near Santa Cruz$/);
   expect(mapCamera.current.zoom).toBeCloseTo(9);
+});
+
+if (Platform.OS === 'android') {
+  test('the bundled coast follows a drag, and a pinch keeps its middle under the fingers', async () => {
+    await openMap({ googleMaps: false });
+    await gesture('map-pan', { translationX: 0 }, { translationX: 0 }, { translationX: 100 });
+    expect(offsetOf(MID_COAST.center, mapCamera.current).x).toBeCloseTo(100);
+
+    const focus = { focalX: PHONE.width / 2 + 100, focalY: PHONE.height / 2 };
+    await gesture('map-pinch', ...[1, 1, 4].map((scale) => ({ ...focus, scale })));
+    expect(mapCamera.current.zoom).toBeCloseTo(MID_COAST.zoom + 2);
+    expect(offsetOf(MID_COAST.center, mapCamera.current).x).toBeCloseTo(100);
+  });
+}
+
+test.each([
+  ['a good point', () => longPress(OFF_SANTA_CRUZ)],
+  ['another screen', () => press('Menu')],
+])('the refusal of a point goes with %s', async (_, moveOn) => {
+  await openMap();
+  await longPress(SACRAMENTO);
+  await moveOn();
+  expect(screen.queryByText(/from any coastal spot/)).toBeNull();
+});
+
+test('a saved pin and chip carry the level while it needs no time, and ask for nothing', async () => {
+  const now = Date.parse('2027-06-12T15:20:00Z');
+  const levels = () =>
+    screen.queryAllByRole('button', { name: /^Shelter Cove(, saved)? · Green$/ });
+  const spotRequests = () => fetch.mock.calls.filter(([url]) => url.includes('spotId'));
+  Constants.expoConfig.extra.googleMaps = { [Platform.OS]: true };
+  savedSpotsState.records = savedRecords(['shelter-cove']);
+  serveAnswers(buildAnswers({ now }));
+  await renderApp('/', { now });
+  await settle(1000);
+  expect([levels(), spotRequests()]).toEqual([[], []]);
+
+  await goTo('/spot/shelter-cove');
+  await press('Close');
+  fetch.mockClear();
+  expect(levels()).toHaveLength(2);
+
+  jest.setSystemTime(now + 61 * 60_000);
+  await settle(60_000);
+  expect(screen.getByRole('button', { name: 'Shelter Cove, saved' })).toBeOnTheScreen();
+  expect([levels(), spotRequests()]).toEqual([[], []]);
+});
+
+test('the keyboard is avoided from below the banner', async () => {
+  await renderApp('/boats/edit');
+  const offset = () => screen.UNSAFE_getByType(KeyboardAvoidingView).props.keyboardVerticalOffset;
+  const without = offset();
+  const layout = { x: 0, y: 67, width: 390, height: 777 };
+  await send(screen.getByTestId('below-banner'), 'layout', { layout });
+  expect(offset()).toBe(without + 67);
+});
+
+test("the vendor's logo is lifted above a half sheet", async () => {
+  await openMap();
+  await goTo('/saved');
+  expect(screen.getByTestId('map').props.mapPadding.bottom).toBe(PHONE.height / 2);
 });
 
 test('the locate button says why it cannot centre', async () => {

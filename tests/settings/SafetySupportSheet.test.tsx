@@ -43,9 +43,10 @@ test('every link opens an https page, the four forecast offices among them', asy
   );
 });
 
-test('with no support address there is no contact row, and 911 is still a tap away', async () => {
+test('with no support address there is still help, and 911 is a tap away', async () => {
   const openURL = await open(undefined);
   expect(screen.queryByText('Contact us')).toBeNull();
+  expect(screen.getByText('A reminder did not come')).toBeVisible();
   fireEvent.press(screen.getByText('Call 911'));
   expect(openURL).toHaveBeenCalledWith('tel:911');
 });

@@ -57,6 +57,20 @@ test('a link to a spot opens the safety notice, not setup', async () => {
   expect(screen.getByTestId('safety-accept')).toBeVisible();
 });
 
+test('the second half of a double tap does not accept the notice, and a later tap does', async () => {
+  const tap = (label) =>
+    fireEvent.press(screen.getByText(label), { nativeEvent: { pageX: 200, pageY: 800 } });
+  await launch();
+  await press('Continue');
+  tap('Continue');
+  tap('I understand');
+  expect(preferences.safetyAcknowledged).toBe(false);
+  await settle();
+  tap('I understand');
+  await settle();
+  expect(preferences.safetyAcknowledged).toBe(true);
+});
+
 const at = (latitude, longitude) => async () => ({ coords: { latitude, longitude } });
 
 test.each([

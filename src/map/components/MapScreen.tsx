@@ -17,7 +17,7 @@ import { pinIdOf } from '@/spots/spotNavigation';
 import { useSheetDetent, useSheetSize } from '@/ui/sheet/sheetLayout';
 import { SPACE } from '@/ui/theme';
 
-const HARBOR_ZOOM = 13;
+const HARBOR_ZOOM = 14;
 
 function useSpotInSheet(): Spot | undefined {
   const { id } = useGlobalSearchParams<{ id?: string }>();

@@ -12,7 +12,7 @@ export const creditMessages = defineMessages(
     dwdDetail: 'Wave and weather models, beside those of NOAA, ECMWF and others',
     noaa: 'NOAA',
     noaaDetail:
-      'Alerts and zones from the National Weather Service, buoys from NDBC, and tides from CO-OPS, with stations by way of the Neaps tide database',
+      'Alerts, zones and the close-up coastline from the National Weather Service, buoys from NDBC, and tides and currents from CO-OPS, with stations by way of the Neaps tide database',
     cdip: 'CDIP, Scripps Institution of Oceanography',
     cdipDetail: 'Wave buoys',
     coastal: 'California Coastal Commission',
@@ -35,7 +35,7 @@ export const creditMessages = defineMessages(
     dwdDetail: '海浪和天气预报模型，另有 NOAA、ECMWF 等机构的预报模型',
     noaa: '美国国家海洋和大气管理局（NOAA）',
     noaaDetail:
-      '预警和分区来自国家气象局，浮标来自 NDBC，潮汐来自 CO-OPS，验潮站资料取自 Neaps 潮汐数据库',
+      '预警、分区和近景海岸线来自国家气象局，浮标来自 NDBC，潮汐和潮流来自 CO-OPS，验潮站资料取自 Neaps 潮汐数据库',
     cdip: '斯克里普斯海洋研究所 CDIP',
     cdipDetail: '测波浮标',
     coastal: '加州海岸委员会',

@@ -12,7 +12,8 @@ export const safetyMessages = defineMessages(
     dataTitle: 'Data can be wrong or late',
     data: 'Forecasts and observations may be incomplete, delayed or unavailable. Always check their age.',
     notJudgedTitle: 'Some dangers are not judged',
-    notJudged: 'Currents, surf at the launch and bar closures are not judged.',
+    notJudged:
+      'Current is judged only near a NOAA station, and surf is an estimate. Rip currents, eddies and bar closures are not judged.',
     accept: 'I understand',
   },
   {
@@ -24,7 +25,7 @@ export const safetyMessages = defineMessages(
     dataTitle: '数据可能有误或滞后',
     data: '预报和观测数据可能不完整、有延迟或无法获取。请务必留意更新时间。',
     notJudgedTitle: '部分危险未纳入评估',
-    notJudged: '水流、下水点的拍岸浪和港口沙坝封航不在评估范围内。',
+    notJudged: '潮流仅在官方测站附近评估，碎浪为估算值。离岸流、涡流和拦门沙封航不在评估范围内。',
     accept: '我已了解',
   },
 );

@@ -1,14 +1,24 @@
+import { FOG_VISIBILITY_KM } from '@marine/core/conditions/fog';
+import Constants from 'expo-constants';
+import { StyleSheet, View } from 'react-native';
+
+import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
-import { ContactLink } from '@/safety/components/ContactLink';
-import { DataCredits } from '@/safety/components/DataCredits';
-import { EmergencyHelp } from '@/safety/components/EmergencyHelp';
-import { OfficialLinks } from '@/safety/components/OfficialLinks';
-import { SafetyNotice } from '@/safety/components/SafetyNotice';
+import { SafetyNotice } from '@/safety/components/SafetyGate';
+import { CREDIT_LINKS } from '@/safety/creditLinks';
+import { creditMessages } from '@/safety/locales/creditMessages';
 import { safetyMessages } from '@/safety/locales/safetyMessages';
 import { supportMessages } from '@/safety/locales/supportMessages';
-import { ColorKey } from '@/settings/components/ColorKey';
-import { GroupTitle } from '@/ui/Group';
+import { Button } from '@/ui/Button';
+import { Card } from '@/ui/Card';
+import { openLink } from '@/ui/ExternalLink';
+import { Group, GroupTitle } from '@/ui/Group';
+import { Row } from '@/ui/Row';
 import { Sheet } from '@/ui/sheet/Sheet';
+import { Text } from '@/ui/Text';
+import { SPACE } from '@/ui/theme';
+import { LevelMark } from '@/verdict/components/LevelMark';
+import { verdictMessages } from '@/verdict/locales/verdictMessages';
 
 export function SafetySupportSheet() {
   const t = useMessages(supportMessages);
@@ -20,8 +30,123 @@ export function SafetySupportSheet() {
       <SafetyNotice />
       <ColorKey />
       <OfficialLinks />
-      <ContactLink />
+      <Help />
       <DataCredits />
     </Sheet>
   );
 }
+
+function EmergencyHelp() {
+  const t = useMessages(supportMessages);
+  return (
+    <Card>
+      <Text role="heading" aria-level={2} variant="heading" color="redInk">
+        {t('radio')}
+      </Text>
+      <Text variant="body">{t('mayday')}</Text>
+      <Text variant="body">{t('callDetail')}</Text>
+      <Button kind="danger" label={t('call')} onPress={() => openLink('tel:911')} />
+    </Card>
+  );
+}
+
+function LinkRow({ url, ...words }: { title: string; detail: string; url: string }) {
+  return <Row {...words} role="link" accessory="external" onPress={() => openLink(url)} />;
+}
+
+/** California's four coastal forecast offices, north to south. */
+const OFFICES = [
+  { code: 'EKA', office: 'Eureka' },
+  { code: 'MTR', office: 'Monterey' },
+  { code: 'LOX', office: 'Los Angeles' },
+  { code: 'SGX', office: 'San Diego' },
+] as const;
+
+const coastalWatersForecast = (code: string): string =>
+  `https://forecast.weather.gov/product.php?site=${code}&issuedby=${code}&product=CWF`;
+
+function OfficialLinks() {
+  const t = useMessages(supportMessages);
+  return (
+    <Group title={t('official')} footnote={t('officialNote')}>
+      {OFFICES.map(({ code, office }) => (
+        <LinkRow
+          key={code}
+          title={t(code)}
+          detail={t('office', { office })}
+          url={coastalWatersForecast(code)}
+        />
+      ))}
+      <LinkRow title={t('buoys')} detail="NOAA NDBC" url="https://www.ndbc.noaa.gov/" />
+      <LinkRow title={t('tides')} detail="NOAA CO-OPS" url="https://tidesandcurrents.noaa.gov/" />
+      <LinkRow title={t('tsunami')} detail="Tsunami.gov" url="https://www.tsunami.gov/" />
+    </Group>
+  );
+}
+
+const QUESTIONS = ['noForecast', 'wrongColor', 'noReminder', 'newPhone'] as const;
+
+function Help() {
+  const t = useMessages(supportMessages);
+  const url: unknown = Constants.expoConfig?.extra?.supportUrl;
+  return (
+    <Group title={t('support')}>
+      {QUESTIONS.map((question) => (
+        <Row key={question} title={t(question)} detail={t(`${question}Help`)} />
+      ))}
+      {typeof url === 'string' && (
+        <LinkRow title={t('contact')} detail={t('contactDetail')} url={url} />
+      )}
+    </Group>
+  );
+}
+
+const SOURCES = Object.keys(CREDIT_LINKS) as (keyof typeof CREDIT_LINKS)[];
+
+function DataCredits() {
+  const t = useMessages(creditMessages);
+  return (
+    <Group title={t('title')} footnote={t('note')}>
+      {SOURCES.map((source) => (
+        <LinkRow
+          key={source}
+          title={t(source)}
+          detail={t(`${source}Detail`)}
+          url={CREDIT_LINKS[source]}
+        />
+      ))}
+    </Group>
+  );
+}
+
+const LEVELS = ['green', 'yellow', 'red'] as const;
+
+function ColorKey() {
+  const t = useMessages(supportMessages);
+  const levelName = useMessages(verdictMessages);
+  const visibility = useFormat().amount('distance', FOG_VISIBILITY_KM);
+  return (
+    <Group title={t('colors')}>
+      {LEVELS.map((level) => (
+        <View key={level} style={styles.row}>
+          <LevelMark level={level} />
+          <View style={styles.words}>
+            <Text variant="body">{levelName(level)}</Text>
+            <Text color="muted">{t(level, { visibility })}</Text>
+          </View>
+        </View>
+      ))}
+    </Group>
+  );
+}
+
+const styles = StyleSheet.create({
+  row: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: SPACE.m,
+    paddingHorizontal: SPACE.m,
+    paddingVertical: SPACE.s,
+  },
+  words: { flex: 1 },
+});

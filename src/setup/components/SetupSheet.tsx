@@ -1,20 +1,116 @@
-import { StyleSheet, View } from 'react-native';
+import { router } from 'expo-router';
+import { useEffect, useRef, useState } from 'react';
+import { Image, StyleSheet, View, type ScrollView } from 'react-native';
 
+import { useActiveBoat, useBoats } from '@/boats/boats';
+import { boatLimits, boatName } from '@/boats/boatWords';
+import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
-import { AcceptSafetyButton } from '@/safety/components/AcceptSafetyButton';
-import { SafetyNotice } from '@/safety/components/SafetyNotice';
+import { askAndCentreOnUser, type LocationOutcome } from '@/map/location';
+import { changePreferences } from '@/preferences/preferences';
+import { AcceptSafetyButton, SafetyNotice } from '@/safety/components/SafetyGate';
 import { safetyMessages } from '@/safety/locales/safetyMessages';
-import { BoatStep } from '@/setup/components/BoatStep';
-import { LocationStep } from '@/setup/components/LocationStep';
+import { PreferenceControls } from '@/setup/components/PreferenceControls';
 import { StepIndicator } from '@/setup/components/StepIndicator';
-import { WelcomeStep } from '@/setup/components/WelcomeStep';
-import { useSetupPages } from '@/setup/hooks/useSetupPages';
 import { setupMessages } from '@/setup/locales/setupMessages';
 import { Button } from '@/ui/Button';
+import { Card } from '@/ui/Card';
+import { EmptyState } from '@/ui/EmptyState';
+import { Group } from '@/ui/Group';
 import { uiMessages } from '@/ui/locales/uiMessages';
+import { Notice } from '@/ui/Notice';
+import { Row } from '@/ui/Row';
 import { Sheet } from '@/ui/sheet/Sheet';
 import { closeSheets } from '@/ui/sheet/sheetNavigation';
+import { Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
+import { useSystemBack } from '@/ui/useSystemBack';
+
+/** The boat is the second half of the safety step. */
+const PAGES = [
+  { page: 'welcome', step: 1 },
+  { page: 'location', step: 2 },
+  { page: 'safety', step: 3 },
+  { page: 'boat', step: 3 },
+] as const;
+
+function useSetupPages() {
+  const [index, setIndex] = useState(0);
+  const scrollRef = useRef<ScrollView>(null);
+
+  // However the sheet is left, setup does not open by itself again.
+  useEffect(() => () => changePreferences({ setupDone: true }), []);
+
+  useEffect(() => {
+    scrollRef.current?.scrollTo({ y: 0, animated: false });
+  }, [index]);
+
+  const back = index > 0 ? () => setIndex(index - 1) : undefined;
+  useSystemBack(back);
+
+  return { ...PAGES[index]!, scrollRef, next: () => setIndex(index + 1), back };
+}
+
+const APP_MARK = require('../../../assets/favicon.png');
+
+function WelcomeStep() {
+  const t = useMessages(setupMessages);
+  return (
+    <>
+      <View style={styles.greeting}>
+        <Image aria-hidden source={APP_MARK} style={styles.mark} />
+        <Text variant="body" style={styles.words}>
+          {t('welcome')}
+        </Text>
+      </View>
+      <PreferenceControls />
+    </>
+  );
+}
+
+function LocationStep() {
+  const t = useMessages(setupMessages);
+  const [outcome, setOutcome] = useState<LocationOutcome | 'asking'>();
+
+  async function ask(): Promise<void> {
+    setOutcome('asking');
+    setOutcome(await askAndCentreOnUser());
+  }
+
+  return (
+    <>
+      <EmptyState icon="locate" title={t('locationOffer')} text={t('locationUse')}>
+        <Button label={t('useLocation')} busy={outcome === 'asking'} onPress={ask} />
+      </EmptyState>
+      {outcome && outcome !== 'asking' && (
+        <Notice role="alert" icon={outcome === 'centred' ? 'check' : 'info'} text={t(outcome)} />
+      )}
+    </>
+  );
+}
+
+function BoatStep() {
+  const t = useMessages(setupMessages);
+  const format = useFormat();
+  const boat = useActiveBoat();
+  const hasBoats = useBoats().length > 0;
+  return (
+    <>
+      <Card>
+        <Text variant="body">{t('boatUse')}</Text>
+      </Card>
+      <Group title={t('judgedFor')}>
+        <Row icon="boat" title={boatName(boat, format)} detail={boatLimits(boat, format)} />
+        <Row
+          icon="add"
+          color="accent"
+          title={t(hasBoats ? 'addAnotherBoat' : 'addBoat')}
+          onPress={() => router.push('/boats/edit')}
+        />
+      </Group>
+    </>
+  );
+}
 
 export function SetupSheet() {
   const t = useMessages(setupMessages);
@@ -61,6 +157,9 @@ export function SetupSheet() {
 }
 
 const styles = StyleSheet.create({
+  greeting: { flexDirection: 'row', alignItems: 'center', gap: SPACE.m, paddingVertical: SPACE.s },
+  mark: { width: 48, height: 48 },
+  words: { flex: 1 },
   toolbar: { flexDirection: 'row', flexWrap: 'wrap', gap: SPACE.s, padding: SPACE.m },
   back: { minHeight: 50 },
   forward: { flexGrow: 1, flexShrink: 1 },
