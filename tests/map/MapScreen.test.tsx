@@ -109,8 +109,9 @@ test("with no key the pins stay, and Google's map is never started", async () =>
   expect(providers).toEqual(Platform.OS === 'ios' ? [undefined] : []);
 
   const { x, y } = offsetOf({ lat: SACRAMENTO.latitude, lon: SACRAMENTO.longitude }, MID_COAST);
+  const finger = { x: PHONE.width / 2 + x, y: PHONE.height / 2 + y };
   if (Platform.OS === 'ios') await longPress(SACRAMENTO);
-  else await gesture('map-hold', { x: PHONE.width / 2 + x, y: PHONE.height / 2 + y });
+  else await gesture('map-hold', finger, finger);
   expect(screen.getByText(/from any coastal spot/)).toBeOnTheScreen();
 
   await press(/spots near Santa Cruz$/);
