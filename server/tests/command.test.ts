@@ -4,11 +4,12 @@ import { closeSync, existsSync, openSync, readFileSync, writeFileSync } from 'no
 import { request } from 'node:http';
 import { join } from 'node:path';
 import { test } from 'node:test';
+import { setTimeout as sleep } from 'node:timers/promises';
 
 import { settingsSchema } from '../settings';
 import { runCommand } from './support/command';
 import { emptySqlite, temporaryFolder } from './support/databases';
-import { apiClient, outcome, SAM, serveForTest } from './support/runningServer';
+import { outcome, SAM, serveForTest } from './support/runningServer';
 
 test('--help describes every setting, even when one is set wrongly', async (t) => {
   const { status, stdout } = await runCommand(t, { args: ['--help'], env: { PORT: 'x' } }).ended;
@@ -93,10 +94,15 @@ test('SIGTERM lets a request finish, then exits cleanly with only JSON on standa
 const NEEDS_FULL_DEVICE = { skip: !existsSync('/dev/full'), timeout: 60_000 };
 
 test("with the log's disk full it serves on, and still stops", NEEDS_FULL_DEVICE, async (t) => {
-  const stdout = openSync('/dev/full', 'w');
-  const command = runCommand(t, { env: await emptySqlite(t), stdout });
-  closeSync(stdout);
-  const api = apiClient(await command.address());
+  // The command cannot print its address, so it takes over the port of a server that has stopped.
+  const storage = await emptySqlite(t);
+  const api = await serveForTest(t, storage);
+  await api.close();
+  const outputTo = openSync('/dev/full', 'w');
+  const command = runCommand(t, { env: { ...storage, PORT: new URL(api.url).port }, outputTo });
+  closeSync(outputTo);
+  while (!(await api.call('GET', '/health').catch(() => {})))
+    await sleep(100, null, { signal: t.signal });
 
   assert.equal(outcome(await api.call('GET', '/nothing')), '404 not_found');
   assert.deepEqual(await api.list(await api.register()), []);

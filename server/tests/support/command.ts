@@ -9,16 +9,16 @@ const FROM_SOURCE = ['--import', 'tsx', 'server/main.ts'];
 /** Runs the marine-weather command in a process of its own. */
 export function runCommand(
   t,
-  { args = [], env, program = FROM_SOURCE, cwd, stdout = 'pipe' } = {},
+  { args = [], env, program = FROM_SOURCE, cwd, outputTo = 'pipe' } = {},
 ) {
   const child = spawn(process.execPath, [...program, ...args], {
     cwd,
-    stdio: ['ignore', stdout, 'pipe'],
+    stdio: ['ignore', outputTo, outputTo],
     env: { PATH: process.env.PATH, PORT: '0', ...CLOSED_PROVIDERS, ...env },
   });
   const output = { stdout: '', stderr: '' };
   child.stdout?.on('data', (chunk) => (output.stdout += chunk));
-  child.stderr.on('data', (chunk) => (output.stderr += chunk));
+  child.stderr?.on('data', (chunk) => (output.stderr += chunk));
   const ended = once(child, 'close').then(([status]) => ({ status, ...output }));
   const stop = (signal) => (child.kill(signal), ended);
   cleanUp(t, () => stop('SIGKILL'));
