@@ -2,6 +2,7 @@ import type { Spot } from '@marine/core/shapes/spot';
 import { useCallback } from 'react';
 import { z } from 'zod';
 
+import { useFormat, type Format } from '@/i18n/format';
 import { storedState } from '@/platform/storedState';
 import { usePlainSnapshot, useSelected } from '@/platform/useSelected';
 
@@ -19,6 +20,9 @@ export const isLaunch = (spot: Spot, beachIds: readonly string[] = launchesState
 
 export const useIsLaunch = (spot: Spot): boolean =>
   useSelected(launchesState, ({ beachIds }) => isLaunch(spot, beachIds));
+
+export const useSpotFormat = (spot: Spot): Format =>
+  useFormat(useIsLaunch(spot) ? 'boating' : 'beach');
 
 /** `isLaunch` for lists: a new function whenever the choice changes. */
 export function useLaunchFilter(): (spot: Spot) => boolean {

@@ -2,7 +2,6 @@ import { waterTemperature } from '@marine/core/conditions/buoys';
 import { summarizeDay, type DaySummary } from '@marine/core/conditions/days';
 import type { StoryPart } from '@marine/core/conditions/story';
 import { isGoodForTidePools } from '@marine/core/conditions/surf';
-import { sourceState } from '@marine/core/sources/state';
 import { buoysOf, hoursOf } from '@marine/core/sources/values';
 import { daylightMinusTides } from '@marine/core/tides/events';
 import { compassPoint } from '@marine/core/units';
@@ -62,13 +61,12 @@ function story({ story: parts, complete }: DaySummary, format: Format): string[]
 type Query = Omit<SpotQuery, 'boat'>;
 
 /** The daylight lows below the datum that are still to come. Tide pools only where that is safe. */
-function minusTides({ spot, data, now }: Query, day: number, format: Format): string[] {
-  const alerts = sourceState(data, 'alerts', now).status === 'ok' ? data.alerts.value : null;
-  const shore = { spot, hours: hoursOf(data), alerts };
+function minusTides(query: Query, day: number, format: Format): string[] {
+  const { spot, data, now } = query;
   return daylightMinusTides(data.tides.value, spot, day)
     .filter(({ time }) => time > now)
     .map(({ time, heightM }) =>
-      dayMessages[format.language](isGoodForTidePools(shore, time) ? 'tidePools' : 'minusTide', {
+      dayMessages[format.language](isGoodForTidePools(query, time) ? 'tidePools' : 'minusTide', {
         height: format.amount('height', heightM),
         time: format.time(time),
       }),

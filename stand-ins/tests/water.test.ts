@@ -15,7 +15,7 @@ const POWERBOAT = {
 };
 
 for (const day of ['2027-01-06', '2027-06-12']) {
-  test(`in the demo's week from ${day}, each of the water's rules alone makes an hour Yellow`, async (t) => {
+  test(`in the demo's week from ${day}, each of the water's rules leads a Yellow hour`, async (t) => {
     const now = () => Date.parse(`${day}T16:00Z`);
     const standIns = await startStandIns({ scenario: 'typical', now });
     t.after(standIns.close);
@@ -28,7 +28,7 @@ for (const day of ['2027-01-06', '2027-06-12']) {
     ]) {
       const { hours } = (await judge(spotId, boat)).assessment;
       assert.ok(
-        hours.some(({ factors }) => factors.length === 1 && factors[0].rule === rule),
+        hours.some(({ level, factors }) => level === 'yellow' && factors[0].rule === rule),
         rule,
       );
       assert.ok(

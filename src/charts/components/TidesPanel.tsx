@@ -5,15 +5,14 @@ import { startOfPacificDay } from '@marine/core/time';
 import type { SpotQuery } from '@marine/core/verdict/assess';
 import { useMemo } from 'react';
 
+import { useSpotFormat } from '@/boats/launches';
 import type { ChartSpec } from '@/charts/chartSpec';
 import { Charts } from '@/charts/components/Charts';
 import { CurrentTable, TideTable } from '@/charts/components/TideTables';
 import { tideMessages } from '@/charts/locales/tideMessages';
 import { SourceNotice } from '@/forecast/components/DataNotices';
 import { LoadingCard } from '@/forecast/components/LoadingCard';
-import { useFormat } from '@/i18n/format';
 import { useMessages, type TranslateOf } from '@/i18n/messages';
-import { audienceOf } from '@/spots/spotWords';
 import { EmptyState } from '@/ui/EmptyState';
 import { Notice } from '@/ui/Notice';
 
@@ -30,7 +29,7 @@ function tideChart(tides: Tides, span: Span, t: TranslateOf<typeof tideMessages>
 /** The curve and the current of one day, which is today unless given, and the week's highs and lows. */
 export function TidesPanel({ query: { spot, data, now }, day }: { query: SpotQuery; day?: Span }) {
   const t = useMessages(tideMessages);
-  const format = useFormat(audienceOf(spot));
+  const format = useSpotFormat(spot);
   const tides = data.tides.value;
   const today = startOfPacificDay(now);
   const start = day?.start ?? today;

@@ -1,7 +1,11 @@
 import { hazardOf, type Hazard } from '../alerts/classify';
 import { alertSpan } from '../alerts/timing';
+import type { SourceName } from '../shapes/answers';
 import type { Spot } from '../shapes/spot';
+import type { SpotData } from '../shapes/spotData';
 import type { Alert } from '../shapes/weather';
+import { sourceState } from '../sources/state';
+import { hoursOf } from '../sources/values';
 import { overlaps } from '../span';
 import { HOUR_MS, startOfHour } from '../time';
 import { conditionsAt, type HourConditions } from './hours';
@@ -25,23 +29,22 @@ const TIDE_POOL_VISIT_MS = HOUR_MS;
 // Sneaker waves are warned of in a Beach Hazards Statement.
 const SHORE_HAZARDS: Hazard[] = ['tsunami', 'surf', 'beach', 'tropical', 'coastal-flood'];
 
-type Shore = {
-  spot: Spot;
-  hours: readonly HourConditions[];
-  /** Null when they could not be checked. */
-  alerts: readonly Alert[] | null;
-};
-
 /** Whether to suggest tide pools at a minus tide. Surf or alerts that are not known count against. */
-export function isGoodForTidePools({ spot, hours, alerts }: Shore, lowAt: number): boolean {
-  if (!spot.tidePools || !alerts) return false;
+export function isGoodForTidePools(
+  { spot, data, now }: { spot: Spot; data: SpotData; now: number },
+  lowAt: number,
+): boolean {
+  const isOpen = spot.water === 'open';
+  const isRead = (source: SourceName) => sourceState(data, source, now).status === 'ok';
+  if (!spot.tidePools || !isRead('alerts') || !isRead(isOpen ? 'marine' : 'weather')) return false;
   const visit = { start: lowAt - TIDE_POOL_VISIT_MS, end: lowAt + TIDE_POOL_VISIT_MS };
   const isWarnedOf = (alert: Alert) =>
     SHORE_HAZARDS.includes(hazardOf(alert)) && overlaps(alertSpan(alert), visit);
-  if (alerts.some(isWarnedOf)) return false;
+  if (data.alerts.value?.some(isWarnedOf)) return false;
   for (let time = startOfHour(visit.start); time < visit.end; time += HOUR_MS) {
-    const hour = conditionsAt(hours, time);
-    const surfM = hour && (spot.water === 'open' ? surfHeightM(hour) : hour.waveM);
+    const hour = conditionsAt(hoursOf(data), time);
+    if (!hour || hour.withoutStalled?.waveM === null) return false;
+    const surfM = isOpen ? surfHeightM(hour) : hour.waveM;
     if (surfM === null || surfM >= HEAVY_SURF_M) return false;
   }
   return true;

@@ -2,7 +2,6 @@ import assert from 'node:assert/strict';
 import { describe, it } from 'node:test';
 
 import { isGoodForTidePools } from '../../src/conditions/surf';
-import { hoursOf } from '../../src/sources/values';
 import { currentAt, currentEventsWithin } from '../../src/tides/currents';
 import { HOUR_MS, toIso } from '../../src/time';
 import { afterLoad, asSpotData, buildAlert, buildAnswers, buildCurrents } from '../support/answers';
@@ -194,10 +193,7 @@ describe('tide pools', () => {
   const LOW = at(10, 20);
   const REEF = { ...BEACH, tidePools: true };
   const during10 = (event) => ({ alerts: [buildAlert(event, at(8), at(10))] });
-  function suggested({ spot = REEF, ...changes }) {
-    const { data } = scene({ spot, ...changes });
-    return isGoodForTidePools({ spot, hours: hoursOf(data), alerts: data.alerts.value }, LOW);
-  }
+  const suggested = (changes) => isGoodForTidePools(scene({ spot: REEF, ...changes }).query, LOW);
 
   it('are suggested at a reef in small surf, whatever is warned of for boats or for later', () => {
     assert.ok(suggested(during10('Small Craft Advisory')));
@@ -212,6 +208,7 @@ describe('tide pools', () => {
     'under a High Surf Advisory': during10('High Surf Advisory'),
     'under a Beach Hazards Statement': during10('Beach Hazards Statement'),
     'when the surf is not known': { waveModels: [] },
+    'on a stalled wave model': { waveModels: ['ecmwf_wam'], runArrivals: { ecmwf_wam: at(-96) } },
     'when alerts could not be checked': { feeds: { alerts: NO_COPY } },
   })) {
     it(`are not suggested ${name}`, () => assert.equal(suggested(changes), false));
