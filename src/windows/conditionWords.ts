@@ -94,7 +94,7 @@ const tide: Describe = (span, { data }, format) => {
   const turns = turnsWithin(tides, span).map((turn) =>
     t(turn.type, { height: height(turn), time: format.time(turn.time) }),
   );
-  return format.list(turns) || t(from.trend, { from: height(from), to: height(to) });
+  return turns.join('\n') || t(from.trend, { from: height(from), to: height(to) });
 };
 
 /** "Waves 2.1 ft, 0.9 ft under your limit". */

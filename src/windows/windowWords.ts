@@ -57,14 +57,14 @@ export function leaveTimes(window: DepartureWindow, format: Format): string {
   const { start, leaveBy, opening, gapBefore } = window;
   const end = leaveBy ?? start;
   return opening === 'now' || gapBefore
-    ? windowMessages[format.language]('by', { time: format.time(end) })
-    : timesBetween({ start, end }, format);
+    ? windowMessages[format.language]('by', { time: strong(format.time(end)) })
+    : strong(timesBetween({ start, end }, format));
 }
 
 /** "Leave 7:41 to 11:05 AM, back by 5:05 PM", for `RichText`. */
 export const leaveText = (window: DepartureWindow, format: Format): string =>
   windowMessages[format.language]('leaveAndBackBy', {
-    leave: strong(leaveTimes(window, format)),
+    leave: leaveTimes(window, format),
     back: strong(format.time(window.end)),
   });
 

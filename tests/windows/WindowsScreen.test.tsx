@@ -147,7 +147,7 @@ test('with no window come the closest miss and another boat', async () => {
 
 test('a beach has windows, and surf that alone rules them out leads to that limit', async () => {
   await open('/spot/la-jolla-shores/windows', { sea: { waveM: 0.7, wavePeriodS: 16 } });
-  expect(byId('no-window')).toHaveTextContent(/Surf alone rules this out/);
+  expect(byId('no-window')).toHaveTextContent(/There would be a window but for the surf/);
   await press('Change your limit for surf');
   expect(screen).toHavePathname('/boats/edit');
 });

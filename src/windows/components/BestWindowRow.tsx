@@ -3,7 +3,7 @@ import { planDay, type DeparturePlan } from '@marine/core/windows/plan';
 import type { TripVerdict } from '@marine/core/windows/trip';
 import type { DepartureWindow } from '@marine/core/windows/window';
 import { router } from 'expo-router';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
 import { useFormat, type Format } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
@@ -11,6 +11,7 @@ import { Icon } from '@/ui/Icon';
 import { RichText } from '@/ui/RichText';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
+import { useTextScale } from '@/ui/textScale';
 import { SPACE, type ColorRole } from '@/ui/theme';
 import type { Judged } from '@/verdict/hooks/useAssessment';
 import { verdictMessages } from '@/verdict/locales/verdictMessages';
@@ -31,11 +32,15 @@ import {
   windowsAsOf,
 } from '@/windows/windowWords';
 
+// From this width the row keeps one height, so that the lanes below it hold still.
+const WIDTH_FOR_ONE_LINE = 375;
+
 /** `at` is the moment to open the windows at, when that is not the best one. */
 type Summary = { answer: string; caption: string; remark?: string; ink?: ColorRole; at?: number };
 
 function ofWindow(window: DepartureWindow, judged: Judged, format: Format): Summary {
   const { answer, reason } = windowAnswer(window, judged, format);
+  const asOf = windowsAsOf(judged, format);
   const [caution] = window.cautions;
   const daysAway = pacificDaysBetween(judged.now, window.start);
   const caption = windowMessages[format.language](
@@ -44,7 +49,7 @@ function ofWindow(window: DepartureWindow, judged: Judged, format: Format): Summ
   );
   return {
     answer: window.fitsTrip ? leaveText(window, format) : answer,
-    caption: dotted(caption, windowsAsOf(judged, format)),
+    caption: asOf ? dotted(format.day(window.start, judged.now), asOf) : caption,
     remark: reason ?? (caution && cautionName(caution, format)),
     ink: !reason && caution?.kind === 'red-after' ? 'redInk' : 'yellowInk',
   };
@@ -97,6 +102,7 @@ type Props = {
 export function BestWindowRow({ judged, plan, day = judged.now }: Props) {
   const t = useMessages(windowMessages);
   const format = useFormat();
+  const lines = useWindowDimensions().width / useTextScale() >= WIDTH_FOR_ONE_LINE ? 1 : undefined;
   const changed = useWindowChanges(judged, plan).length;
   const today = pacificDaysBetween(judged.now, day) <= 0;
   const tripThatDay = usePickedTrip(judged, day);
@@ -119,10 +125,10 @@ export function BestWindowRow({ judged, plan, day = judged.now }: Props) {
   return (
     <Tappable testID="best-window" onPress={open} style={styles.row}>
       <View style={styles.words}>
-        <RichText prose variant="label">
+        <RichText prose variant="label" numberOfLines={lines}>
           {answer}
         </RichText>
-        <Text color="muted">
+        <Text color="muted" numberOfLines={lines}>
           {caption}
           {remark && <Text color={ink}> · {remark}</Text>}
           {changed > 0 && <Text color="yellowInk"> · {t('changed', { count: changed })}</Text>}

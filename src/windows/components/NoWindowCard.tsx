@@ -1,6 +1,8 @@
 import { DEFAULT_BOAT } from '@marine/core/shapes/boat';
+import { toIso } from '@marine/core/time';
 import type { NoWindow } from '@marine/core/windows/obstacles';
 import { boatsWithBetterWindows, type DeparturePlan } from '@marine/core/windows/plan';
+import { router } from 'expo-router';
 import { useMemo } from 'react';
 import { StyleSheet, View } from 'react-native';
 
@@ -70,7 +72,14 @@ export function OnlyLimit({
 type Props = { judged: Judged; plan: DeparturePlan };
 
 /** That the next 48 hours have no window, why not, and what comes closest. */
-export function NoWindowCard({ judged, plan: { noWindow, stopsEarly } }: Props) {
+export function NoWindowCard({
+  judged,
+  plan: {
+    noWindow,
+    stopsEarly,
+    later: [next],
+  },
+}: Props) {
   const t = useMessages(noWindowMessages);
   const format = useFormat();
   if (!noWindow) return null;
@@ -82,6 +91,12 @@ export function NoWindowCard({ judged, plan: { noWindow, stopsEarly } }: Props) 
       <Text role="heading" aria-level={2} variant="title">
         {t(headline)}
       </Text>
+      {next && (
+        <Button
+          label={t('nextOne', { when: windowDayAndTimes(next, judged, format) })}
+          onPress={() => router.setParams({ day: toIso(next.start) })}
+        />
+      )}
       <Blockers noWindow={noWindow} />
       {gap && !stopsEarly && <Text color="muted">{t('none')}</Text>}
       {miss && (

@@ -59,12 +59,20 @@ function TripLevel({ trip, judged }: { trip: TripVerdict; judged: Judged }) {
   );
 }
 
-function TripActions({ outing, judged }: { outing: Outing; judged: Judged }) {
+function TripActions({
+  outing,
+  judged,
+  picked,
+}: {
+  outing: Outing;
+  judged: Judged;
+  picked: boolean;
+}) {
   const t = useMessages(tripMessages);
   const format = useFormat();
   const nameOf = useSpotNamer();
   const { spot, boat, now } = judged;
-  const { trip, anyStartIn } = outing;
+  const { trip, window, anyStartIn } = outing;
   // When the first time to leave is too near for a reminder, the last may not be.
   const tripAt = [trip.start, anyStartIn?.leaveBy].find(
     (time) => time && time > now + SHORTEST_LEAD_MS,
@@ -78,10 +86,11 @@ function TripActions({ outing, judged }: { outing: Outing; judged: Judged }) {
         profileId: boat.id,
         tripAt: toIso(time),
         tripMinutes: tripMinutes(),
-        ...(anyStartIn && {
-          windowStart: toIso(anyStartIn.start),
-          windowEnd: toIso(anyStartIn.end),
-        }),
+        ...(window &&
+          !picked && {
+            windowStart: toIso(window.start),
+            windowEnd: toIso(window.end),
+          }),
       },
     });
 
@@ -123,6 +132,7 @@ export function TripPlanner({ judged, around, onPick }: Props) {
   const [typing, setTyping] = useState(false);
   const outing = planOuting({ ...judged, tripHours }, around, picked);
   const { trip, window, anyStartIn } = outing;
+  const described = picked ?? window;
 
   const pickBy = (byTyping: boolean) => (span: Span) => {
     setTyping(byTyping);
@@ -160,10 +170,12 @@ export function TripPlanner({ judged, around, onPick }: Props) {
           <Icon name="edit" size={18} color="accent" />
         </Tappable>
       )}
-      {(picked || window) && (
-        <WindowFacts span={picked ?? window!} outing={outing} judged={judged} />
+      {described && (
+        <>
+          <WindowFacts span={described} outing={outing} judged={judged} />
+          <TripActions outing={outing} judged={judged} picked={picked !== null} />
+        </>
       )}
-      {(picked || window) && <TripActions outing={outing} judged={judged} />}
     </>
   );
 }

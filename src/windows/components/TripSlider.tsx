@@ -134,10 +134,12 @@ export function TripSlider({ judged, trip, onChange }: Props) {
         onLayout={({ nativeEvent }) => setWidth(nativeEvent.layout.width)}
         style={styles.slider}
       >
-        <View style={styles.day}>
+        <View>
           <View style={[styles.dark, { left: 0, width: xOf(sun.start) }]} />
           <View style={[styles.dark, { right: 0, left: xOf(sun.end) }]} />
-          <VerdictStrip hours={hours} height={22} />
+          <View style={styles.bars}>
+            <VerdictStrip hours={hours} height={22} />
+          </View>
           <View style={[styles.past, { width: xOf(judged.now) }]} />
         </View>
         <View style={styles.track}>
@@ -175,7 +177,7 @@ export function TripSlider({ judged, trip, onChange }: Props) {
 
 const useSliderStyles = themedStyles((colors) => ({
   slider: { gap: 3 },
-  day: { paddingTop: 3 },
+  bars: { paddingTop: 3 },
   dark: { position: 'absolute', top: 0, bottom: 0, borderRadius: 4, backgroundColor: colors.fill },
   past: { position: 'absolute', top: 0, bottom: 0, backgroundColor: colors.card, opacity: 0.7 },
   track: { borderRadius: RADIUS.round, backgroundColor: colors.sheet },

@@ -75,6 +75,7 @@ export const WeekRow = memo(function WeekRow(props: Props) {
   const { level, answer, reason } = rowAnswer(planned, isLaunch, judged, format);
   const window = isLaunch ? planned.best : null;
   const redAfter = window?.cautions.find(({ kind }) => kind === 'red-after');
+  const caution = note && redAfter && cautionName(redAfter, format);
 
   const readAt = forecastTimeOf(data);
   const age = ageLevel(readAt ?? now, now);
@@ -90,6 +91,7 @@ export const WeekRow = memo(function WeekRow(props: Props) {
   return (
     <Tappable
       testID={testID}
+      aria-label={dotted(name, note, answer, reason, ageText, caution)}
       onPress={() => onOpen(spot, (window ?? planned.daylight).start)}
       style={styles.row}
     >
@@ -115,7 +117,7 @@ export const WeekRow = memo(function WeekRow(props: Props) {
             {ageText}
           </Text>
         ) : null}
-        {note && redAfter && <Text color="redInk">{cautionName(redAfter, format)}</Text>}
+        {caution && <Text color="redInk">{caution}</Text>}
       </View>
       {isLaunch && (
         <View style={styles.week}>

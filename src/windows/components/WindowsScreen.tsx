@@ -29,6 +29,7 @@ import { Notice } from '@/ui/Notice';
 import { Row } from '@/ui/Row';
 import { Sheet } from '@/ui/sheet/Sheet';
 import { Text } from '@/ui/Text';
+import { SPACE } from '@/ui/theme';
 import { useAssessment, type Judged } from '@/verdict/hooks/useAssessment';
 import { usePickedTrip, useTripHours } from '@/windows/chosenTrip';
 import { ChangeNote } from '@/windows/components/ChangeNote';
@@ -89,7 +90,7 @@ function Week({ judged, plan }: { judged: Judged; plan: DeparturePlan }) {
     <>
       {plan.pending && <Notice role="status" icon="clock" text={t('checking')} />}
       <ChangeNote judged={judged} plan={plan} />
-      {first && first === best && !plan.pending && !plan.best!.fitsTrip && (
+      {!picked && first && first === best && !plan.pending && !plan.best!.fitsTrip && (
         <Notice tone="yellow" title={t('noneLongEnough', { length })} />
       )}
       {first && (
@@ -124,7 +125,7 @@ export function WindowsScreen({ spot }: { spot: Spot }) {
   const plan = usePlan(judged);
   const subtitle = (
     <View style={styles.subtitle}>
-      <Text color="muted">{dotted(nameOf(spot), format.zoneLabel(judged.now))} · </Text>
+      <Text color="muted">{dotted(nameOf(spot), format.zoneLabel(judged.now))}</Text>
       <FreshnessChip data={data} />
     </View>
   );
@@ -158,4 +159,6 @@ export function WindowsScreen({ spot }: { spot: Spot }) {
   );
 }
 
-const styles = StyleSheet.create({ subtitle: { flexDirection: 'row', flexWrap: 'wrap' } });
+const styles = StyleSheet.create({
+  subtitle: { flexDirection: 'row', flexWrap: 'wrap', columnGap: SPACE.s },
+});

@@ -91,7 +91,7 @@ export function planOuting(
         ];
   const trip = judgeTrip(query, picked ?? { start, end: start + tripLengthMs(query.tripHours) });
   const cautions =
-    window && contains(window, trip)
+    window && (!picked || contains(window, trip))
       ? window.cautions
       : cautionsFor(trip, query).filter(({ kind }) => kind !== 'red-after' || trip.level !== 'red');
   return { trip, window, anyStartIn: !picked && window?.fitsTrip ? window : null, cautions };
