@@ -29,16 +29,9 @@ export function setActiveSpot(spot: Spot): void {
   viewingState.activeSpotId = pinIdOf(spot);
 }
 
-const sideOf = (pinId: string, onOtherSide: readonly string[]): string =>
-  (onOtherSide.includes(pinId) && findSpot(pinId)?.otherSideId) || pinId;
-
 /** What to open for a pin or a chip. A link or reminder names its water, and skips this. */
-export const rememberedSideOf = (pinId: string): string => sideOf(pinId, viewingState.onOtherSide);
-
-export function useRememberedSides(pinIds: readonly string[]): string[] {
-  const { onOtherSide } = useSnapshot(viewingState);
-  return pinIds.map((id) => sideOf(id, onOtherSide));
-}
+export const rememberedSideOf = (pinId: string, onOtherSide = viewingState.onOtherSide): string =>
+  (onOtherSide.includes(pinId) && findSpot(pinId)?.otherSideId) || pinId;
 
 /** Turns the current spot screen to the other side of a bay or harbor, and remembers it. */
 export function switchSide(spot: Spot): void {

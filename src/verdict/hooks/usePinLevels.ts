@@ -10,7 +10,7 @@ import { useCurrentLevels } from '@/verdict/hooks/useAssessment';
  */
 export function usePinLevels(pinIds: readonly string[]): (Level | null)[] {
   const { safetyAcknowledged } = usePreferences();
-  const ids = useRememberedSides(pinIds);
+  const ids = pinIds.map(useRememberedSides());
   const shown = useCurrentLevels(ids);
   return ids.map((id) => (safetyAcknowledged && shown[id]?.asOf === null ? shown[id].level : null));
 }
