@@ -32,7 +32,7 @@ type WeatherOptions = {
 /** Raise it when the shape of a stored copy changes. */
 const COPY_FORMAT = 1;
 
-function createFeedContext({ settings, store, now, log }: WeatherOptions): FeedContext {
+export function createFeedContext({ settings, store, now, log }: WeatherOptions): FeedContext {
   const origins = providerOrigins(settings);
   // Copies from other origins, such as the demo's, are never read back.
   const scope = hash('sha256', JSON.stringify([COPY_FORMAT, origins])).slice(0, 12);
