@@ -1,9 +1,9 @@
-import type { HourConditions } from '@marine/core/conditions/hours';
+import { conditionsAt, type HourConditions } from '@marine/core/conditions/hours';
 import type { Span } from '@marine/core/span';
 import { HOUR_MS } from '@marine/core/time';
 
 import type { Measure } from '@/i18n/measureFormat';
-import type { ColorRole } from '@/ui/theme';
+import type { ColorRole, Colors } from '@/ui/theme';
 
 /** In the inside unit. A null value is a gap. */
 export type Sample = { time: number; value: number | null };
@@ -21,6 +21,7 @@ export type ChartSpec = {
   id: string;
   title: string;
   measure: Measure;
+  /** One Pacific day. */
   span: Span;
   /** Empty when there is nothing to draw. */
   lines: Line[];
@@ -30,16 +31,19 @@ export type ChartSpec = {
   note?: string;
 };
 
+export type Column = { label: string; measure: Measure; samples: Sample[] };
+export type TableSpec = { id: string; title: string; columns: Column[]; note?: string };
+
 /** A sample for every hour of `span`, so that an hour with no forecast is a gap too. */
 export function hourlySamples(
   hours: readonly HourConditions[],
   span: Span,
   pick: (hour: HourConditions) => number | null | undefined,
 ): Sample[] {
-  const values = new Map(hours.map((hour) => [hour.time, pick(hour)]));
   const samples: Sample[] = [];
   for (let time = span.start; time < span.end; time += HOUR_MS) {
-    samples.push({ time, value: values.get(time) ?? null });
+    const hour = conditionsAt(hours, time);
+    samples.push({ time, value: (hour && pick(hour)) ?? null });
   }
   return samples;
 }
@@ -49,3 +53,24 @@ export const valuesOf = (samples: Sample[]): number[] =>
 
 export const hasValues = ({ samples }: Pick<Line, 'samples'>): boolean =>
   samples.some(({ value }) => value !== null);
+
+export const DASH = {
+  dotted: '0.5 4',
+  short: '4 4',
+  long: '10 4',
+  dashDot: '8 4 0.5 4',
+  dashDotDot: '8 3 0.5 3 0.5 3',
+};
+
+export const BAND_OPACITY = 0.18;
+
+/** For a line and its sample in the key. Round ends turn a lone hour between two gaps into a dot. */
+export const strokeProps = ({ color, dash, width = 2 }: Stroke, colors: Colors) =>
+  ({
+    fill: 'none',
+    stroke: colors[color],
+    strokeWidth: width,
+    strokeDasharray: dash,
+    strokeLinecap: 'round',
+    strokeLinejoin: 'round',
+  }) as const;

@@ -1,4 +1,5 @@
-import { lengthOf } from '@marine/core/span';
+import { lengthOf, type Span } from '@marine/core/span';
+import { HOUR_MS, pacificClock } from '@marine/core/time';
 import { scaleLinear } from 'd3-scale';
 
 import { valuesOf, type ChartSpec } from '@/charts/chartSpec';
@@ -18,7 +19,7 @@ export function plotFrame({ span, bars }: ChartSpec, width: number, textScale: n
   const padding = {
     top: barsHeight + fontSize * 0.7,
     right: 2,
-    bottom: fontSize * 2.6 + 6,
+    bottom: fontSize * 1.3 + 6,
     left: fontSize * 2 + 4,
   };
   const plotWidth = width - padding.left - padding.right;
@@ -51,4 +52,13 @@ export function valueAxis({ lines, limits = [], measure }: ChartSpec, format: Fo
     ticks,
     label: (tick: number): string => format.number(tick, digits),
   };
+}
+
+/** The moments within `span` at which a Pacific clock shows 12 or 6. */
+export function clockTicks({ start, end }: Span): number[] {
+  const ticks: number[] = [];
+  for (let time = start; time < end; time += HOUR_MS) {
+    if (pacificClock(time).hour % 6 === 0) ticks.push(time);
+  }
+  return ticks;
 }

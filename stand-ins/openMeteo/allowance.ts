@@ -29,7 +29,7 @@ export function createAllowance(serviceMs = SERVICE_MS): (respond: Responder) =>
   ].map((counter) => ({ ...counter, period: NaN, spent: 0 }));
 
   const metered: (respond: Responder) => Responder = (respond) => async (asked) => {
-    await pause(serviceMs);
+    const served = pause(serviceMs);
     for (const counter of counters) {
       const period = Math.floor(asked.now / counter.spanMs);
       if (period !== counter.period) Object.assign(counter, { period, spent: 0 });
@@ -37,6 +37,7 @@ export function createAllowance(serviceMs = SERVICE_MS): (respond: Responder) =>
     const exhausted = counters.find(({ spent, limit }) => spent >= limit);
     const reply = exhausted ? refusal(429, exhausted.reason) : await respond(asked);
     for (const counter of counters) counter.spent += reply.cost ?? 0;
+    await served;
     return reply;
   };
 

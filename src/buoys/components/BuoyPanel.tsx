@@ -1,19 +1,70 @@
+import { buoyOrigin } from '@marine/core/catalogue/buoyChoice';
+import { distanceKm } from '@marine/core/catalogue/distance';
+import { findBuoyStation } from '@marine/core/catalogue/stations';
+import { BUOY_QUANTITIES, type BuoyObs } from '@marine/core/shapes/weather';
 import { isBeingAsked } from '@marine/core/sources/state';
 import type { SpotQuery } from '@marine/core/verdict/assess';
+import { StyleSheet, View } from 'react-native';
 
-import { StationCard } from '@/buoys/components/StationCard';
+import { ReadingRow } from '@/buoys/components/ReadingRow';
 import { buoyMessages } from '@/buoys/locales/buoyMessages';
-import { nearbyStations } from '@/buoys/nearbyStations';
-import { LoadingCard } from '@/forecast/components/LoadingCard';
 import { SourceNotice } from '@/forecast/components/DataNotices';
+import { LoadingCard } from '@/forecast/components/LoadingCard';
+import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { EmptyState } from '@/ui/EmptyState';
+import { Group } from '@/ui/Group';
 import { Notice } from '@/ui/Notice';
+import { Text } from '@/ui/Text';
+import { SPACE } from '@/ui/theme';
+
+type Station = { id: string; name?: string; km?: number; reading: BuoyObs | null; failed: boolean };
+
+/** Each of the spot's stations that has been asked for, reporting or not, nearest first. */
+function nearbyStations({ spot, data }: SpotQuery): Station[] {
+  return Object.entries(data.buoys)
+    .filter(([, { attempt }]) => attempt)
+    .map(([id, { value: reading, attempt }]) => {
+      const known = findBuoyStation(id);
+      const km = reading?.distanceKm ?? (known && distanceKm(buoyOrigin(spot), known));
+      return { id, name: reading?.name ?? known?.name, km, reading, failed: !attempt?.worked };
+    })
+    .sort((a, b) => (a.km ?? Infinity) - (b.km ?? Infinity));
+}
+
+function StationCard({ query, station }: { query: SpotQuery; station: Station }) {
+  const t = useMessages(buoyMessages);
+  const format = useFormat();
+  const { id, name, km, reading, failed } = station;
+  const details = [
+    name && t('station', { id }),
+    km !== undefined && t('away', { distance: format.amount('distance', km) }),
+  ].filter(Boolean);
+  return (
+    <Group testID={`buoy-${id}`}>
+      <View style={styles.heading}>
+        <Text role="heading" aria-level={2} variant="heading">
+          {name ?? t('station', { id })}
+        </Text>
+        {details.length > 0 && <Text color="muted">{details.join(' · ')}</Text>}
+        {!reading && (
+          <Text variant="label" color="yellowInk">
+            {t(failed ? 'unread' : 'silent')}
+          </Text>
+        )}
+      </View>
+      {reading &&
+        BUOY_QUANTITIES.map((quantity) => (
+          <ReadingRow key={quantity} query={query} buoy={reading} quantity={quantity} />
+        ))}
+    </Group>
+  );
+}
 
 export function BuoyPanel({ query }: { query: SpotQuery }) {
   const t = useMessages(buoyMessages);
   const { spot, data } = query;
-  const stations = nearbyStations(spot, data);
+  const stations = nearbyStations(query);
   const noneNearby = stations.length === 0 && spot.buoyIds.length === 0;
   return (
     <>
@@ -27,3 +78,5 @@ export function BuoyPanel({ query }: { query: SpotQuery }) {
     </>
   );
 }
+
+const styles = StyleSheet.create({ heading: { padding: SPACE.m } });

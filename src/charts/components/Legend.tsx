@@ -2,9 +2,8 @@ import { memo, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Path, Rect, Svg } from 'react-native-svg';
 
-import type { ChartSpec } from '@/charts/chartSpec';
+import { BAND_OPACITY, strokeProps, type ChartSpec } from '@/charts/chartSpec';
 import { chartMessages } from '@/charts/locales/chartMessages';
-import { BAND_OPACITY, strokeProps } from '@/charts/strokes';
 import { useMessages } from '@/i18n/messages';
 import { Text } from '@/ui/Text';
 import { SPACE, useColors } from '@/ui/theme';
@@ -28,7 +27,7 @@ function Entry({ label, width = PATCH_WIDTH, children }: EntryProps) {
   );
 }
 
-export const Legend = memo(function Legend({ spec }: { spec: ChartSpec }) {
+export const Legend = memo(function Legend({ spec, today }: { spec: ChartSpec; today: boolean }) {
   const t = useMessages(chartMessages);
   const colors = useColors();
   const { lines, limits = [], band, bars } = spec;
@@ -45,9 +44,11 @@ export const Legend = memo(function Legend({ spec }: { spec: ChartSpec }) {
             <Rect width={PATCH_WIDTH} height={HEIGHT} fill={colors.fog} opacity={BAND_OPACITY} />
           </Entry>
         )}
-        <Entry label={t('now')} width={2}>
-          <Rect width={1} height={HEIGHT} fill={colors.text} />
-        </Entry>
+        {today && (
+          <Entry label={t('now')} width={2}>
+            <Rect width={1} height={HEIGHT} fill={colors.text} />
+          </Entry>
+        )}
       </View>
       {bars && (
         <View style={styles.entries}>

@@ -1,12 +1,14 @@
 import { memo } from 'react';
 import Svg, { G, Rect } from 'react-native-svg';
+// One by one, since the package's index would double the size of the chunk.
+import { VictoryArea } from 'victory-native/lib/components/victory-area';
+import { VictoryAxis } from 'victory-native/lib/components/victory-axis';
+import { VictoryLine } from 'victory-native/lib/components/victory-line';
 
-import type { ChartSpec, Sample } from '@/charts/chartSpec';
-import { Axes } from '@/charts/components/Axes';
-import { valueAxis, type PlotFrame } from '@/charts/plotFrame';
-import { BAND_OPACITY, strokeProps } from '@/charts/strokes';
-import { VictoryArea, VictoryLine } from '@/charts/victory';
+import { BAND_OPACITY, strokeProps, type ChartSpec, type Sample } from '@/charts/chartSpec';
+import { clockTicks, valueAxis, type PlotFrame } from '@/charts/plotFrame';
 import type { Format } from '@/i18n/format';
+import { TYPE } from '@/ui/Text';
 import { useColors } from '@/ui/theme';
 
 const NO_THEME = {};
@@ -17,7 +19,7 @@ export type PlotProps = { spec: ChartSpec; frame: PlotFrame; format: Format };
 export const Plot = memo(function Plot({ spec, frame, format }: PlotProps) {
   const colors = useColors();
   const { span, lines, limits = [], band, bars = [] } = spec;
-  const { width, height, padding, barsHeight, xOf } = frame;
+  const { width, height, padding, fontSize, barsHeight, xOf } = frame;
   const values = valueAxis(spec, format);
   const domain = { x: [span.start, span.end] as [number, number], y: values.domain };
   const shared = {
@@ -29,6 +31,13 @@ export const Plot = memo(function Plot({ spec, frame, format }: PlotProps) {
     padding,
     domain,
   };
+  const fontFamily = TYPE.axis.fontFamily ?? 'System';
+  const axisStyle = {
+    axis: { stroke: colors.line },
+    grid: { stroke: colors.line },
+    tickLabels: { fontSize, fontFamily, fill: colors.muted, stroke: 'none', padding: 4 },
+  };
+  const axis = { ...shared, crossAxis: false, style: axisStyle };
 
   const shown = (value: number | null) =>
     value === null ? null : format.convert(spec.measure, value);
@@ -39,7 +48,21 @@ export const Plot = memo(function Plot({ spec, frame, format }: PlotProps) {
 
   return (
     <Svg width={width} height={height}>
-      <Axes shared={shared} frame={frame} span={span} values={values} format={format} />
+      <VictoryAxis
+        {...axis}
+        dependentAxis
+        orientation="left"
+        offsetX={padding.left}
+        tickValues={values.ticks}
+        tickFormat={values.label}
+      />
+      <VictoryAxis
+        {...axis}
+        orientation="bottom"
+        offsetY={padding.bottom}
+        tickValues={clockTicks(span)}
+        tickFormat={format.time}
+      />
       {bars.flatMap((kind) =>
         kind.spans.map(({ start, end }) => (
           <Rect

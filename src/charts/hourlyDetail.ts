@@ -1,6 +1,7 @@
 import type { ModelQuantity } from '@marine/core/conditions/combine';
 
 import {
+  DASH,
   hasValues,
   hourlySamples,
   type ChartSpec,
@@ -8,28 +9,43 @@ import {
   type Line,
   type Stroke,
 } from '@/charts/chartSpec';
-import type { ForecastView } from '@/charts/components/ForecastCharts';
+import type { DayDetail, ForecastView } from '@/charts/components/ForecastPanel';
 import { chartMessages } from '@/charts/locales/chartMessages';
-import { DASH } from '@/charts/strokes';
 import type { Measure } from '@/i18n/measureFormat';
 
 type Key = Parameters<typeof chartMessages.en>[0];
 
+const COLUMNS: [Key, ModelQuantity, Measure][] = [
+  ['wind', 'windKn', 'wind'],
+  ['gusts', 'gustKn', 'wind'],
+  ['waves', 'waveM', 'height'],
+  ['period', 'wavePeriodS', 'period'],
+  ['swell', 'swellM', 'height'],
+  ['windWaves', 'windWaveM', 'height'],
+];
+
 /** The judged value of each quantity, against the boat's limits where there is a boat. */
-export function hourlyCharts({ hours, span, water, boat, format }: ForecastView): ChartSpec[] {
+export function hourlyDetail({ hours, span, water, boat, format }: ForecastView): DayDetail {
   const t = chartMessages[format.language];
   const inBay = (key: Key) => (water === 'sheltered' ? t(key) : undefined);
 
-  const line = (label: Key, quantity: ModelQuantity, stroke: Stroke): Line => ({
-    ...stroke,
+  const series = (label: Key, quantity: ModelQuantity) => ({
     label: t(label),
     samples: hourlySamples(hours, span, (hour) => hour[quantity]),
+  });
+  const line = (label: Key, quantity: ModelQuantity, stroke: Stroke): Line => ({
+    ...stroke,
+    ...series(label, quantity),
   });
   const limit = (label: Key, measure: Measure, value?: number, dash = DASH.long): Limit[] => {
     if (!value) return [];
     const words = t(label, { limit: format.readout.amount(measure, value) });
     return [{ label: words, value, color: 'red', dash, width: 1.5 }];
   };
+  const hasMeanPeriod = hours.some(
+    ({ time, periodIsMean }) => periodIsMean && time >= span.start && time < span.end,
+  );
+  const meanNote = hasMeanPeriod ? t('meanPeriod') : undefined;
 
   const charts: Omit<ChartSpec, 'span'>[] = [
     {
@@ -62,7 +78,7 @@ export function hourlyCharts({ hours, span, water, boat, format }: ForecastView)
         line('swellPeriod', 'swellPeriodS', { color: 'tide', dash: DASH.short }),
       ],
       limits: limit('periodLimit', 'period', boat?.minPeriodS),
-      note: inBay('notInBays'),
+      note: inBay('notInBays') ?? meanNote,
     },
     {
       id: 'swell',
@@ -75,10 +91,16 @@ export function hourlyCharts({ hours, span, water, boat, format }: ForecastView)
       note: inBay('noSwellInBays'),
     },
   ];
-  return charts.map(({ lines, note, ...chart }) => {
+  const specs = charts.map(({ lines, note, ...chart }) => {
     const missing = lines.filter((each) => !hasValues(each));
     const gaps = missing.length < lines.length ? missing : [];
     const gapNote = format.sentences(gaps.map(({ label }) => t('lineMissing', { label })));
     return { ...chart, span, lines: lines.filter(hasValues), note: note ?? (gapNote || undefined) };
   });
+  const columns = COLUMNS.map(([label, quantity, measure]) => ({
+    ...series(label, quantity),
+    measure,
+  })).filter(hasValues);
+  const table = { id: 'hourly', title: t('hourByHour'), columns, note: meanNote };
+  return { charts: specs, tables: [table], tablesFirst: true };
 }
