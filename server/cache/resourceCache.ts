@@ -41,8 +41,8 @@ const STILL_READING = { on: 'reading', ms: 2000 } as const;
 const JUST_FAILED_MS = 2 * MINUTE_MS;
 const FIRST_PAUSE_MS = 15_000;
 const LONGEST_PAUSE_MS = 15 * MINUTE_MS;
-/** Counted as JSON. About twice what every bundled spot needs. */
-const MAX_CACHED_BYTES = 16_000_000;
+/** Counted as JSON. Every bundled spot together needs about three quarters of it. */
+const MAX_CACHED_BYTES = 20_000_000;
 const ENTRY_OVERHEAD_BYTES = 2000;
 
 type CacheOptions = { store: CopyStore; now: () => number; log: Logger };

@@ -33,7 +33,7 @@ export function createForecastFeed(context: FeedContext): Feed<'forecast'> {
       sources,
       version: versionOf(parts, key, today, spot.fetchKm?.join()),
       build() {
-        const forecasts = parts.flatMap(({ copy }) => copy?.value.forecasts ?? []);
+        const forecasts = parts.flatMap(({ copy }) => copy?.value.runs ?? []);
         const week = { start: today, end: endOfForecastWeek(today) };
         return { ...provenance(sources), hourly: forecastRows(forecasts, spot, week) };
       },

@@ -10,8 +10,8 @@ const EMPTY_ROW = hourlyForecastSchema.parse({ time: toIso(0), model: '' });
 
 /** Joins one model's forecasts, which may have been read at different hours. It skips hours with no value. */
 function modelRows(model: string, forecasts: ModelForecast[], span: Span): HourlyForecast[] {
-  const columns = forecasts.flatMap(({ start, fields }) =>
-    Object.entries(fields).map(([field, series]) => ({ start, field, series })),
+  const columns = forecasts.flatMap(({ times, fields }) =>
+    Object.entries(fields).map(([field, series]) => ({ start: times[0]!, field, series })),
   );
   const rows: HourlyForecast[] = [];
   for (let time = span.start; time < span.end; time += HOUR_MS) {

@@ -28,7 +28,7 @@ const RUN_CONCURRENCY = 2;
 type Host = 'weather' | 'marine';
 
 /** The run times are kept with the forecast, since what counts is how old they were when it was read. */
-export type ForecastCopy = Omit<PointForecast, 'emptyModels'> & { models: ModelStatus[] };
+export type ForecastCopy = Omit<PointForecast, 'emptyModels'> & { models?: ModelStatus[] };
 
 export const pointKey = ({ lat, lon }: Position): string => `${lat},${lon}`;
 
@@ -77,20 +77,20 @@ export function createForecastSources(context: FeedContext) {
     const ask = createOpenMeteoClient({ ...plan, product, origin, models, now, log });
 
     async function load(point: Position, custom: boolean): Promise<ForecastCopy> {
-      const [{ emptyModels, ...forecast }, runs] = await Promise.all([
+      const [{ emptyModels, ...forecast }, runTimes] = await Promise.all([
         ask(point, custom),
         Promise.all(models.map((model) => runOf?.(model))),
       ]);
-      const named = new Set([...forecast.forecasts.map(({ model }) => model), ...emptyModels]);
+      const named = new Set([...forecast.runs.map(({ model }) => model), ...emptyModels]);
       const statuses = Array.from(named, (model) => ({
         model,
         empty: emptyModels.includes(model) || undefined,
-        run: runs[models.indexOf(model)],
+        run: runTimes[models.indexOf(model)],
       }));
       return { ...forecast, models: statuses };
     }
 
-    const request = `${name}:${product.name}:${models.join()}`;
+    const request = `${product === SKY ? `${name}:sky` : name}:${models.join()}`;
     return async (point: Position, custom: boolean): Promise<Source<ForecastCopy>> => {
       const { copy, lastAttemptAt, error, waiting } = await read({
         name,

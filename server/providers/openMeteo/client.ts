@@ -19,7 +19,7 @@ const FORECAST_HOURS = FORECAST_DAYS * 24 + 12 + 2;
 const RETRY_REFUSED_MODEL_MS = 6 * HOUR_MS;
 
 export type PointForecast = {
-  forecasts: ModelForecast[];
+  runs: ModelForecast[];
   /** Asked for, and with nothing from the hour of the request on. */
   emptyModels: string[];
   /** The last hour for which any model has a forecast. */
@@ -116,7 +116,7 @@ export function createOpenMeteoClient(options: ClientOptions): OpenMeteoClient {
       emptyLoggedInHour.set(model, thisHour);
       log.warn({ model }, `Open-Meteo gave no ${product.name} forecast from a model`);
     }
-    return { forecasts, emptyModels, lastHour: Math.max(...current.map(product.lastHourOf)) };
+    return { runs: forecasts, emptyModels, lastHour: Math.max(...current.map(product.lastHourOf)) };
   }
 
   async function load(batch: Batch): Promise<(PointForecast | ProviderError)[]> {

@@ -6,10 +6,10 @@ import { ProviderError } from '../providerError';
 
 export type Series = (number | null)[];
 
-/** One model's values, hour by hour from `start`. */
+/** One model's values, in step with `times`. */
 type ModelSeries<Name extends string> = {
   model: string;
-  start: number;
+  times: number[];
   values: Record<Name, Series>;
 };
 
@@ -67,7 +67,7 @@ export function parseHourly<Variable extends string>(
     // The marine API spells best_match as marine_best_match.
     const named = suffix.replace(/^_(marine_)?/, '');
     const model = named || (models.length === 1 ? models[0]! : unnamedModel);
-    return { model, start: times[0]!, values: Object.fromEntries(entries) };
+    return { model, times, values: Object.fromEntries(entries) };
   }
 
   // Longest first, or cloud_cover_low would be cloud_cover from a model named low.

@@ -1,5 +1,4 @@
 import type { HourlyForecast } from '@marine/core/shapes/weather';
-import { HOUR_MS } from '@marine/core/time';
 
 import { type Measure, MEASURES } from '../measures';
 import { parseHourly, type Series } from './parseHourly';
@@ -7,8 +6,8 @@ import { parseHourly, type Series } from './parseHourly';
 type Field = Exclude<keyof HourlyForecast, 'time' | 'model'>;
 type Fields = { [Name in Field]?: (HourlyForecast[Name] | null)[] };
 
-/** One model's forecast for a point, hour by hour from `start`. */
-export type ModelForecast = { model: string; start: number; fields: Fields };
+/** One model's forecast for a point, in step with `times`. */
+export type ModelForecast = { model: string; times: number[]; fields: Fields };
 
 /** One kind of request to Open-Meteo. */
 export type Product = {
@@ -37,11 +36,11 @@ function defineProduct<Variable extends string>(definition: Definition<Variable>
     variables: Object.keys(variables),
     parse: (location, models) =>
       parseHourly(location, { variables, unnamedModel, models })
-        .map(({ model, start, values }) => ({ model, start, fields: toFields(values, model) }))
+        .map(({ model, times, values }) => ({ model, times, fields: toFields(values, model) }))
         .filter(({ fields }) => Object.values(fields).some((series) => series.some(hasValue))),
-    lastHourOf({ start, fields }) {
+    lastHourOf({ times, fields }) {
       const last = Math.max(...essentials.map((key) => fields[key]?.findLastIndex(hasValue) ?? -1));
-      return last < 0 ? -Infinity : start + last * HOUR_MS;
+      return times[last] ?? -Infinity;
     },
   };
 }

@@ -63,7 +63,7 @@ describe('Open-Meteo responses', () => {
   it('applies the declared offset to local times', () => {
     const hourly = { time: ['2027-01-06T08:00', '2027-01-06T09:00'], wind_speed_10m: [1, 2] };
     const run = weather({ wind_speed_10m: ['kn', []] }, { utc_offset_seconds: -28800, hourly });
-    assert.deepEqual([run.start, run.fields.windKn], [NOW, [1, 2]]);
+    assert.deepEqual([run.times[0], run.fields.windKn], [NOW, [1, 2]]);
   });
 
   it('leaves out a model that is all nulls or absent', () => {
@@ -103,7 +103,7 @@ describe('Open-Meteo responses', () => {
   it('reads times as UTC, as they were asked for, when no offset is declared', () => {
     const hourly = { time: ['2027-01-06T16:00'], wind_speed_10m: [1] };
     const run = weather({ wind_speed_10m: ['kn', []] }, { utc_offset_seconds: undefined, hourly });
-    assert.equal(run.start, NOW);
+    assert.equal(run.times[0], NOW);
   });
 
   it('finds best_match under its marine suffix', () => {
@@ -174,7 +174,7 @@ describe('captured Open-Meteo responses', WITH_SAMPLES, () => {
     const models = ['ecmwf_ifs', 'ncep_gfs_seamless', 'dwd_icon_seamless'];
     const runs = parse(WEATHER, 'forecast-mission-bay-3models-20261101.excerpt', ...models);
     assert.deepEqual(
-      runs.map((run) => [run.model, run.fields.windKn.length, run.start]),
+      runs.map((run) => [run.model, run.fields.windKn.length, run.times[0]]),
       models.map((model) => [model, 192, Date.parse('2026-11-01T00:00Z')]),
     );
     assert.deepEqual(
@@ -196,7 +196,7 @@ describe('captured Open-Meteo responses', WITH_SAMPLES, () => {
 
   it('Ocean Beach: m/s and times with no offset', () => {
     const [run] = parse(WEATHER, 'forecast-sf-ocean-beach-20261113', 'best_match');
-    assert.equal(run.start, Date.parse('2026-11-13T00:00Z'));
+    assert.equal(run.times[0], Date.parse('2026-11-13T00:00Z'));
     assert.deepEqual(valuesAt(run, 1), { windKn: 9.32, gustKn: 33.63, windDirDeg: 175 });
   });
 

@@ -52,6 +52,9 @@ export function differenceFromModel(
   if (!reading || quantity === 'waterTempC') return null;
   // A forecast gust covers the hour that starts at its time; the other values are for that instant.
   const time = reading.observedAt + (quantity === 'gustKn' ? 0 : HOUR_MS / 2);
-  const modelled = conditionsAt(hours, time)?.[MODELLED_AS[quantity]] ?? null;
+  const hour = conditionsAt(hours, time);
+  // A buoy gives the peak period, which a mean says nothing of.
+  if (quantity === 'periodS' && hour?.periodIsMean) return null;
+  const modelled = hour?.[MODELLED_AS[quantity]] ?? null;
   return modelled === null ? null : { modelled, difference: reading.value - modelled };
 }

@@ -156,3 +156,11 @@ test('each buoy value is compared with the models at its own time', () => {
     ],
   );
 });
+
+test("a buoy's peak period is not compared with a model's mean", () => {
+  const difference = (periodIsMean) => {
+    const hours = summarizeHours([row(9, 'a', { waveM: 1, wavePeriodS: 7, periodIsMean })]);
+    return differenceFromModel(buildBuoy(at(9), { periodS: 15 }), 'periodS', hours)?.difference;
+  };
+  assert.deepEqual([difference(false), difference(true)], [8, undefined]);
+});
