@@ -1,6 +1,6 @@
 import { summarizeHours } from '@marine/core/conditions/hours';
 import { DEFAULT_BOAT } from '@marine/core/shapes/boat';
-import { HOUR_MS } from '@marine/core/time';
+import { DAY_MS } from '@marine/core/time';
 
 import { buildAnswers } from '../../packages/core/tests/support/answers';
 
@@ -13,7 +13,7 @@ export function viewOf(changes = {}, units = 'imperial') {
   const hours = summarizeHours(buildAnswers({ now: june12('06:20'), ...changes }).forecast.hourly);
   return {
     hours,
-    span: { start: hours[0].time, end: hours.at(-1).time + HOUR_MS },
+    span: { start: hours[0].time, end: hours[0].time + DAY_MS },
     water: 'open',
     boat: DEFAULT_BOAT,
     format: formatFor({ language: 'en', units, temp: 'F', boatingWind: 'auto' }),
