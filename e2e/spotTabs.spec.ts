@@ -26,7 +26,7 @@ test('the chart library waits for the first scroll, and a chart lets the sheet s
 
   await page.getByTestId('tab-panel').scrollIntoViewIfNeeded();
   const chart = page.getByTestId('chart-waves');
-  await expect(plotOf(page, 'waves')).toContainText('Sat');
+  await expect(plotOf(page, 'waves')).toContainText('12 PM');
   await chart.evaluate((card) => card.scrollIntoView({ block: 'center' }));
   const { y } = await chart.boundingBox();
   const devTools = await page.context().newCDPSession(page);
@@ -54,7 +54,7 @@ test('when the chart library fails to load, the values are in words until a retr
 });
 
 test('missing hours break the line and the band', async ({ page, openApp }) => {
-  const weather = (time) => (time === june(13, '10:00') ? { windKn: null } : {});
+  const weather = (time) => (time === june(12, '10:00') ? { windKn: null } : {});
   await openApp(COVE, { answers: buildAnswers({ now: NOW, weather }) });
   await openTab(page, 'Models');
   const paths = plotOf(page, 'models-wind').locator('path');

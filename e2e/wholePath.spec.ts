@@ -53,6 +53,23 @@ for (const [provider, factor, lane, note] of [
   });
 }
 
+test('wave models that last ran four days ago make a calm day Yellow, with that time', async ({
+  page,
+}) => {
+  backend = await serveAppOnStandIns({ scenario: 'calm', now: () => NOW });
+  backend.providers.setFault('marine', 'stalled');
+  await open(page, '/spot/santa-barbara-harbor', NOW);
+  await expect(page.getByTestId('factors')).toContainText('have not run since Mon, Jun 7');
+  await expect(page.getByTestId('verdict')).toHaveText('Yellow now');
+});
+
+test('a Gale Warning that the NWS takes 7 s to give appears unasked', async ({ page }) => {
+  backend = await serveAppOnStandIns({ scenario: 'gale', now: () => NOW });
+  backend.providers.setFault('nws', 'slow');
+  await open(page, '/spot/santa-barbara-harbor', NOW);
+  await expect(page.getByTestId('alert-banner')).toContainText('Gale Warning', { timeout: 25_000 });
+});
+
 test('with the tide service down, tides are computed and labelled', async ({ page }) => {
   backend = await serveAppOnStandIns({ scenario: 'calm', now: () => NOW });
   backend.providers.setFault('coops', 'error-200');
@@ -77,6 +94,9 @@ test.describe('real captures', () => {
     await expect(page.getByTestId('other-side')).toContainText(
       /Outside the entrance: Red\sWaves .* over/,
     );
+    await page.getByTestId('day-6').click();
+    await expect(page.getByTestId('lane-wind')).toContainText(/\d+ kn/);
+    await page.getByTestId('day-0').click();
     await page.getByTestId('open-windows').click();
     await expect(page.getByTestId('window-2026-11-03T14:09_2026-11-03T20:00')).toBeVisible();
   });

@@ -82,7 +82,7 @@ export const SCENARIOS = {
     ...settled(setting),
     ...(setting.exposure === 0 ? LONG_SWELL : { swellM: 1.1, swellPeriodS: 12 }),
   }),
-  rising: (setting) => ({ ...settled(setting), surpriseKn: 4 + 1.7 * (setting.hour % 8) }),
+  rising: (setting) => ({ ...settled(setting), surpriseKn: 5 + 2 * (setting.hour % 8) }),
   gale: ({ day, hour, exposure }) => ({
     windKn: 34 + 4 * exposure + 3 * seaBreeze(hour) + 2 * wander(3, day * 4),
     swellM: 3 + 1.5 * exposure + 0.4 * wander(4, day),

@@ -1,7 +1,9 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
+import { observedNear } from '@marine/core/conditions/observed';
 import { DEFAULT_BOAT } from '@marine/core/shapes/boat';
+import { buoysOf, hoursOf } from '@marine/core/sources/values';
 import { DAY_MS, pacificClock } from '@marine/core/time';
 
 import { NOW, standInsFor } from './support';
@@ -59,6 +61,32 @@ test('fog is Yellow on visibility alone', async (t) => {
     );
     assert.deepEqual([...new Set(rules)], ['low-visibility'], id);
   }
+});
+
+const rulesAt = (judged, from, to) => [
+  ...new Set(
+    hoursBetween(judged, from, to).flatMap(({ factors }) => factors.map(({ rule }) => rule)),
+  ),
+];
+
+test('thunder is Yellow in the early afternoon, on one model, with rain', async (t) => {
+  const judged = await (await worldOf(t, 'thunder')).judge(SPOTS[0]);
+  assert.deepEqual([rulesAt(judged, 0, 12), rulesAt(judged, 13, 15)], [[], ['thunder']]);
+  const { thunderModels, precipMm } = hoursBetween(judged, 14, 15)[0].conditions;
+  assert.deepEqual([thunderModels, precipMm > 2], [['ecmwf_ifs'], true]);
+});
+
+test('swell is surf at a southern beach, and a rough ebb on a northern bar', async (t) => {
+  const { judge } = await worldOf(t, 'swell');
+  assert.deepEqual(rulesAt(await judge('la-jolla-shores'), 0, 24), ['surf']);
+  const anyCurrent = { ...SAILBOAT, maxCurrentKn: undefined };
+  assert.deepEqual(rulesAt(await judge('samoa-boat-ramp-outside', anyCurrent), 0, 24), ['bar']);
+});
+
+test('rising has a buoy well above the forecast', async (t) => {
+  const { data } = await (await worldOf(t, 'rising')).judge(SPOTS[0]);
+  const observed = observedNear({ water: 'open' }, buoysOf(data), 'windKn', hoursOf(data), NOW);
+  assert.ok(observed.overForecast > 4 && observed.rising);
 });
 
 test('gale is Red, with its four alerts', async (t) => {

@@ -2,11 +2,14 @@ import { findSpot } from '@marine/core/catalogue/spots';
 import { DEFAULT_BOAT } from '@marine/core/shapes/boat';
 import { MINUTE_MS, toIso } from '@marine/core/time';
 import { fireEvent, render, screen, waitFor } from '@testing-library/react-native';
+import { Linking } from 'react-native';
+import { proxy } from 'valtio';
 
 import { asSpotData, buildAnswers } from '../../packages/core/tests/support/answers';
 
 import * as plotFrame from '@/charts/plotFrame';
 import { SpotTabs } from '@/outlook/components/SpotTabs';
+import { CursorContext } from '@/outlook/cursor';
 import { changePreferences } from '@/preferences/preferences';
 
 const now = Date.parse('2027-06-12T13:20:00Z');
@@ -28,7 +31,9 @@ const OFFSHORE = {
 function show(tab, { spotId = 'santa-barbara-harbor', answers = {} } = {}) {
   const data = asSpotData({ ...buildAnswers({ now }), ...answers }, now, findSpot(spotId));
   const judged = { spot: findSpot(spotId), data, boat: DEFAULT_BOAT, now };
-  render(<SpotTabs judged={judged} inView={false} />);
+  const cursor = proxy({ hour: null });
+  const wrapper = ({ children }) => <CursorContext value={cursor}>{children}</CursorContext>;
+  render(<SpotTabs judged={judged} inView={false} />, { wrapper });
   if (tab) fireEvent.press(screen.getByRole('tab', { name: tab }));
   return judged;
 }
@@ -54,10 +59,52 @@ test('charts are drawn once in view, and not again when a minute passes', async 
   expect(screen.queryByTestId('chart-wind', HIDDEN)).toBeNull();
   const drawings = jest.spyOn(plotFrame, 'valueAxis');
   screen.rerender(<SpotTabs judged={judged} inView />);
-  await waitFor(() => expect(drawnText()).toContain('Sat'), { timeout: 60_000 });
+  await waitFor(() => expect(drawnText()).toContain('12 PM'), { timeout: 60_000 });
   screen.rerender(<SpotTabs judged={{ ...judged, now: now + MINUTE_MS }} inView />);
   expect(drawings).toHaveBeenCalledTimes(4);
   expect(screen.UNSAFE_root.findAll(({ props }) => props.onMoveShouldSetResponder)).toEqual([]);
+});
+
+test('Hourly and Models are read hour by hour, on the day that is chosen', async () => {
+  const sunday3pm = Date.parse('2027-06-13T15:00-07:00');
+  const weather = (time, model) =>
+    time === sunday3pm ? { windKn: model === 'ecmwf_ifs' ? 21 : 15, gustKn: null } : {};
+  show('Hourly', { answers: buildAnswers({ now, weather }) });
+  expect(
+    screen.getByLabelText(/^3 PM, Wind 4 kn, Gusts 6 kn, Waves 1.3 ft, Period 12 s/),
+  ).toBeOnTheScreen();
+  expect(screen.getByLabelText('Previous day')).toBeDisabled();
+
+  fireEvent.press(screen.getByLabelText('Next day'));
+  expect(await screen.findByLabelText(/^3 PM, Wind 15 kn, Gusts no data/)).toBeOnTheScreen();
+  fireEvent.press(screen.getByTestId('tab-models'));
+  expect(screen.getByTestId('detail-day')).toHaveTextContent('Sun, Jun 13');
+  expect(screen.getByLabelText(/^3 PM, NBM 15 kn, RRFS 15 kn, ECMWF 21 kn/)).toBeOnTheScreen();
+});
+
+test('Models says when each ran, and which has ended, stalled or given nothing', () => {
+  const answers = buildAnswers({
+    now,
+    modelEnds: { ncep_rrfs_conus: Date.parse('2027-06-15T12:00-07:00') },
+    runArrivals: { ncep_gfswave016: Date.parse('2027-06-08T09:00-07:00') },
+    emptyModels: ['ecmwf_wam'],
+  });
+  show('Models', { answers });
+  for (const words of [
+    /RRFSRan Sat, Jun 12, 1 AM Ends Tue, Jun 15, 12 PM/,
+    /GFS-WaveRan Tue, Jun 8, 5 AMStalled/,
+    /ECMWF WAM.*Gave no forecast/,
+  ]) {
+    expect(screen.getByTestId('model-runs')).toHaveTextContent(words);
+  }
+  expect(screen.getByTestId('chart-models-wave')).toHaveTextContent(/GFS-Wave \(stalled\)/);
+});
+
+test("a spot links to its zone's official forecast", () => {
+  const openURL = jest.spyOn(Linking, 'openURL').mockResolvedValue(true);
+  show(null);
+  fireEvent.press(screen.getByText('Official NWS forecast for zone PZZ650'));
+  expect(openURL).toHaveBeenCalledWith('https://forecast.weather.gov/MapClick.php?zoneid=PZZ650');
 });
 
 test('Acceptance check 11: No buoy', () => {

@@ -11,3 +11,9 @@ export function ZoneLink({ spot, alert }: { spot: Spot; alert?: Alert }) {
   const page = zonePage(spot, alert);
   return page && <ExternalLink label={t('zonePage', { zoneId: page.zoneId })} url={page.url} />;
 }
+
+export function OfficialForecastLink({ spot }: { spot: Spot }) {
+  const t = useMessages(alertMessages);
+  const page = zonePage(spot);
+  return page && <ExternalLink label={t('zoneForecast', { zoneId: page.zoneId })} url={page.url} />;
+}

@@ -12,6 +12,7 @@ export const alertMessages = defineMessages(
     checked: 'Checked %{time} (%{ago})',
     official: 'Official text, in English',
     whatToDo: 'What to do',
+    zoneForecast: 'Official NWS forecast for zone %{zoneId}',
     zonePage: 'Official page for zone %{zoneId}',
   },
   {
@@ -24,6 +25,7 @@ export const alertMessages = defineMessages(
     checked: '查询于 %{time}（%{ago}）',
     official: '官方英文原文',
     whatToDo: '应对措施（英文原文）',
+    zoneForecast: '美国国家气象局 %{zoneId} 区域官方预报',
     zonePage: '查看 %{zoneId} 区域的官方页面',
   },
 );

@@ -1,14 +1,11 @@
 import type { HourConditions } from '@marine/core/conditions/hours';
-import { endOfForecastWeek } from '@marine/core/horizons';
 import type { BoatProfile } from '@marine/core/shapes/boat';
 import type { Spot } from '@marine/core/shapes/spot';
 import { isBeingAsked } from '@marine/core/sources/state';
 import { forecastTimeOf, hoursOf } from '@marine/core/sources/values';
 import type { Span } from '@marine/core/span';
-import { HOUR_MS } from '@marine/core/time';
 import type { SpotQuery } from '@marine/core/verdict/assess';
-import { useMemo } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { useMemo, type ReactNode } from 'react';
 
 import { useIsLaunch } from '@/boats/launches';
 import type { ChartSpec, TableSpec } from '@/charts/chartSpec';
@@ -21,8 +18,6 @@ import { useFormat, type Format } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { audienceOf } from '@/spots/spotWords';
 import { EmptyState } from '@/ui/EmptyState';
-import { RoundButton } from '@/ui/RoundButton';
-import { Text } from '@/ui/Text';
 
 export type ForecastView = {
   /** The whole forecast, of which `span` is the day to show. */
@@ -35,45 +30,19 @@ export type ForecastView = {
 };
 export type DayDetail = { charts: ChartSpec[]; tables: TableSpec[]; tablesFirst?: boolean };
 
-/** The day and hour that are chosen in the outlook, and the way to choose others. */
-export type ChosenTime = { day: Span; hour: number; onHour: (time: number) => void };
-
-const HALF_DAY_MS = 12 * HOUR_MS;
-
-/** The outlook's own day tabs are a screen away from here. A step lands on that day's noon. */
-export function DayStepper({ day, onHour, now }: Omit<ChosenTime, 'hour'> & { now: number }) {
-  const t = useMessages(chartMessages);
-  return (
-    <View style={styles.stepper}>
-      <RoundButton
-        repeatable
-        icon="back"
-        label={t('previousDay')}
-        disabled={day.start <= now}
-        onPress={() => onHour(day.start - HALF_DAY_MS)}
-      />
-      <Text variant="heading" style={styles.day}>
-        {useFormat().date(day.start)}
-      </Text>
-      <RoundButton
-        repeatable
-        icon="forward"
-        label={t('nextDay')}
-        disabled={day.end >= endOfForecastWeek(now)}
-        onPress={() => onHour(day.end + HALF_DAY_MS)}
-      />
-    </View>
-  );
-}
-
-type Props = ChosenTime & {
+type Props = {
   query: SpotQuery;
+  /** The day and the hour that are chosen in the outlook. */
+  day: Span;
+  hour: number;
   build: (view: ForecastView) => DayDetail;
+  /** Goes under the charts. */
+  children?: ReactNode;
 };
 
 /** One day of the forecast as charts and tables, with its loading and failed states. */
-export function ForecastPanel({ query, day, hour, onHour, build }: Props) {
-  const { spot, data, now } = query;
+export function ForecastPanel({ query, day, hour, build, children }: Props) {
+  const { spot, data } = query;
   const t = useMessages(chartMessages);
   const format = useFormat(audienceOf(spot));
   const hours = hoursOf(data);
@@ -92,7 +61,6 @@ export function ForecastPanel({ query, day, hour, onHour, build }: Props) {
     <>
       <SourceNotice data={data} source="weather" />
       <SourceNotice data={data} source="marine" />
-      {hours.length > 0 && <DayStepper day={day} onHour={onHour} now={now} />}
       {detail.tablesFirst && tables}
       {tables.length > 0 ? (
         <Charts specs={detail.charts} format={format} />
@@ -103,12 +71,8 @@ export function ForecastPanel({ query, day, hour, onHour, build }: Props) {
           <EmptyState icon="clock" title={t(ended ? 'forecastEnded' : 'noData')} />
         )
       )}
+      {children}
       {!detail.tablesFirst && tables}
     </>
   );
 }
-
-const styles = StyleSheet.create({
-  stepper: { flexDirection: 'row', alignItems: 'center' },
-  day: { flex: 1, textAlign: 'center' },
-});

@@ -1,29 +1,80 @@
-import { memo, useState, type ReactNode } from 'react';
+import { endOfForecastWeek } from '@marine/core/horizons';
+import { HOUR_MS } from '@marine/core/time';
+import { memo, use, useDeferredValue, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+import { OfficialForecastLink } from '@/alerts/components/ZoneLink';
 import { BuoyPanel } from '@/buoys/components/BuoyPanel';
-import { ForecastCharts } from '@/charts/components/ForecastCharts';
+import { ForecastPanel } from '@/charts/components/ForecastPanel';
 import { TidesPanel } from '@/charts/components/TidesPanel';
-import { hourlyCharts } from '@/charts/hourlyCharts';
+import { hourlyDetail } from '@/charts/hourlyDetail';
+import { chartMessages } from '@/charts/locales/chartMessages';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
-import { modelCharts } from '@/models/modelCharts';
+import { ModelRuns } from '@/models/components/ModelRuns';
+import { modelDetail } from '@/models/modelDetail';
+import { CursorContext, moveCursor, useCursorDay, useCursorTime } from '@/outlook/cursor';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { Button } from '@/ui/Button';
 import { Footnote } from '@/ui/Group';
+import { RoundButton } from '@/ui/RoundButton';
 import { Segmented } from '@/ui/Segmented';
+import { Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
 import type { Judged } from '@/verdict/hooks/useAssessment';
 
 const TABS = ['hourly', 'tides', 'buoy', 'models'] as const;
 type Tab = (typeof TABS)[number];
 
-const PANELS: Record<Tab, (judged: Judged) => ReactNode> = {
-  hourly: (judged) => <ForecastCharts query={judged} build={hourlyCharts} />,
-  tides: (judged) => <TidesPanel query={judged} />,
-  buoy: (judged) => <BuoyPanel query={judged} />,
-  models: (judged) => <ForecastCharts query={judged} build={modelCharts} />,
-};
+const HALF_DAY_MS = 12 * HOUR_MS;
+
+/** The week's own tabs are a screen away from here. A step lands on that day's noon. */
+function DayStepper({ now }: { now: number }) {
+  const t = useMessages(chartMessages);
+  const cursor = use(CursorContext);
+  const { start, end } = useCursorDay(now);
+  return (
+    <View style={styles.stepper}>
+      <RoundButton
+        repeatable
+        icon="back"
+        label={t('previousDay')}
+        disabled={start <= now}
+        onPress={() => moveCursor(cursor, start - HALF_DAY_MS, now)}
+      />
+      <Text testID="detail-day" variant="heading">
+        {useFormat().date(start)}
+      </Text>
+      <RoundButton
+        repeatable
+        icon="forward"
+        label={t('nextDay')}
+        disabled={end >= endOfForecastWeek(now)}
+        onPress={() => moveCursor(cursor, end + HALF_DAY_MS, now)}
+      />
+    </View>
+  );
+}
+
+function Panel({ tab, judged }: { tab: Tab; judged: Judged }) {
+  // A new day's charts can wait for its lanes.
+  const day = useDeferredValue(useCursorDay(judged.now));
+  const hour = useCursorTime(judged.now);
+  switch (tab) {
+    case 'hourly':
+      return <ForecastPanel query={judged} build={hourlyDetail} day={day} hour={hour} />;
+    case 'tides':
+      return <TidesPanel query={judged} day={day} />;
+    case 'buoy':
+      return <BuoyPanel query={judged} />;
+    case 'models':
+      return (
+        <ForecastPanel query={judged} build={modelDetail} day={day} hour={hour}>
+          <ModelRuns query={judged} />
+        </ForecastPanel>
+      );
+  }
+}
 
 type Props = { judged: Judged; inView: boolean };
 
@@ -43,10 +94,11 @@ export const SpotTabs = memo(function SpotTabs({ judged, inView }: Props) {
         onChange={setPressed}
         style={styles.tabs}
       />
+      {tab !== 'buoy' && <DayStepper now={judged.now} />}
       <View testID="tab-panel" role="tabpanel" aria-label={t(tab)} style={styles.panel}>
         {inView || pressed ? (
           <>
-            {PANELS[tab](judged)}
+            <Panel tab={tab} judged={judged} />
             {zoneLabel && tab !== 'buoy' && <Footnote>{zoneLabel}</Footnote>}
           </>
         ) : (
@@ -54,8 +106,13 @@ export const SpotTabs = memo(function SpotTabs({ judged, inView }: Props) {
           <Button kind="plain" label={t('show')} onPress={() => setPressed(tab)} />
         )}
       </View>
+      <OfficialForecastLink spot={judged.spot} />
     </>
   );
 });
 
-const styles = StyleSheet.create({ tabs: { marginTop: SPACE.s }, panel: { gap: SPACE.s } });
+const styles = StyleSheet.create({
+  tabs: { marginTop: SPACE.s },
+  stepper: { flexDirection: 'row', alignItems: 'center', justifyContent: 'space-between' },
+  panel: { gap: SPACE.s },
+});
