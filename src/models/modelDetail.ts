@@ -74,7 +74,7 @@ function modelChart(view: ForecastView, quantity: Compared): ChartSpec {
   if (lines.length === 1) return { ...chart, note: noted(t('alone')) };
 
   const edge = (end: 'min' | 'max') =>
-    hourlySamples(hours, span, (hour) => spreadOf(hour, quantity)?.[end]);
+    hourlySamples(hours, span, (hour) => hour[COMPARED[quantity].spread]?.[end]);
   const bars = LEVEL_BARS.map(({ level, ...look }): Bars => ({
     ...look,
     label: t(level),
