@@ -1,5 +1,4 @@
 import type { SavedSpot, Spot } from '@marine/core/shapes/spot';
-import type { Audience } from '@marine/core/units';
 import { useMemo } from 'react';
 
 import type { Format } from '@/i18n/format';
@@ -8,8 +7,6 @@ import { usePreferences, type Language } from '@/preferences/preferences';
 import { spotMessages } from '@/spots/locales/spotMessages';
 import { savedSpotsState } from '@/spots/savedSpots';
 import { pinIdOf } from '@/spots/spotNavigation';
-
-export const audienceOf = (spot: Spot): Audience => (spot.kind === 'beach' ? 'beach' : 'boating');
 
 /** Names spots: the user's own name first, then the Chinese one where it is wanted and exists. */
 export function spotNamer(

@@ -5,11 +5,11 @@ import type { BuoyObs, BuoyQuantity } from '@marine/core/shapes/weather';
 import type { SpotQuery } from '@marine/core/verdict/assess';
 import { StyleSheet, View } from 'react-native';
 
+import { useIsLaunch } from '@/boats/launches';
 import { buoyMessages } from '@/buoys/locales/buoyMessages';
 import { useFormat, type Format } from '@/i18n/format';
 import type { Measure } from '@/i18n/measureFormat';
 import { useMessages } from '@/i18n/messages';
-import { audienceOf } from '@/spots/spotWords';
 import { Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
 
@@ -38,7 +38,7 @@ function comparison({ query: { spot, data }, buoy, quantity }: Props, format: Fo
 export function ReadingRow(props: Props) {
   const { query, buoy, quantity } = props;
   const t = useMessages(buoyMessages);
-  const format = useFormat(audienceOf(query.spot));
+  const format = useFormat(useIsLaunch(query.spot) ? 'boating' : 'beach');
   const reading = buoyReading(buoy, quantity);
   const stale = reading !== null && isReadingStale(reading.observedAt, query.now);
   const difference = comparison(props, format);

@@ -16,7 +16,6 @@ import { SourceNotice } from '@/forecast/components/DataNotices';
 import { LoadingCard } from '@/forecast/components/LoadingCard';
 import { useFormat, type Format } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
-import { audienceOf } from '@/spots/spotWords';
 import { EmptyState } from '@/ui/EmptyState';
 
 export type ForecastView = {
@@ -44,9 +43,9 @@ type Props = {
 export function ForecastPanel({ query, day, hour, build, children }: Props) {
   const { spot, data } = query;
   const t = useMessages(chartMessages);
-  const format = useFormat(audienceOf(spot));
   const hours = hoursOf(data);
   const boat = useIsLaunch(spot) ? query.boat : null;
+  const format = useFormat(boat ? 'boating' : 'beach');
   const loading = isBeingAsked(data, 'weather');
   const detail = useMemo(
     () => build({ hours, span: day, water: spot.water, boat, format }),

@@ -47,7 +47,10 @@ const waves: Readout = ({ forecast, spot, boat, format }, time) => {
   const height = strong(format.amount('height', hour.waveM));
   if (spot.water === 'sheltered') return t('wavesEstimated', { height });
   if (hour.wavePeriodS === null) return height;
-  const sea = t('wavesAt', { height, period: format.amount('period', hour.wavePeriodS) });
+  const sea = t(hour.periodIsMean ? 'wavesAtMean' : 'wavesAt', {
+    height,
+    period: format.amount('period', hour.wavePeriodS),
+  });
   const surfM = boat && launchesThroughSurf(spot) && surfHeightM(hour);
   return surfM ? t('withSurf', { sea, surf: strong(format.figure('height', surfM)) }) : sea;
 };
