@@ -19,8 +19,8 @@ export function plotFrame({ span, bars }: ChartSpec, width: number, textScale: n
   const padding = {
     top: barsHeight + fontSize * 0.7,
     right: 2,
-    bottom: fontSize * 1.3 + 6,
-    left: fontSize * 2 + 4,
+    bottom: fontSize * 1.3 + 8,
+    left: fontSize * 2 + 7,
   };
   const plotWidth = width - padding.left - padding.right;
   return {

@@ -75,9 +75,10 @@ function modelChart(view: ForecastView, quantity: Compared): ChartSpec {
 
   const edge = (end: 'min' | 'max') =>
     hourlySamples(hours, span, (hour) => hour[COMPARED[quantity].spread]?.[end]);
+  const someStalled = hours.some(({ withoutStalled }) => withoutStalled);
   const bars = LEVEL_BARS.map(({ level, ...look }): Bars => ({
     ...look,
-    label: t(level),
+    label: t(level === 'one-model' && someStalled ? 'fewRunning' : level),
     spans: spansAt(view, quantity, level),
   }));
   const { low, high } = SPREAD_BOUNDS[quantity];

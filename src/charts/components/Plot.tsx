@@ -35,7 +35,7 @@ export const Plot = memo(function Plot({ spec, frame, format }: PlotProps) {
   const axisStyle = {
     axis: { stroke: colors.line },
     grid: { stroke: colors.line },
-    tickLabels: { fontSize, fontFamily, fill: colors.muted, stroke: 'none', padding: 4 },
+    tickLabels: { fontSize, fontFamily, fill: colors.muted, stroke: 'none', padding: 7 },
   };
   const axis = { ...shared, crossAxis: false, style: axisStyle };
 

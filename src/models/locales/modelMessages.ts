@@ -19,6 +19,7 @@ export const modelMessages = defineMessages(
     medium: 'Medium agreement',
     high: 'Low agreement',
     'one-model': 'One model only',
+    fewRunning: 'Too few up-to-date models',
     alone: 'One model only, so there is nothing to compare it with.',
     howToRead:
       'The taller the bar above the chart, the more the models differ. They agree within %{low}, and disagree beyond %{high}.',
@@ -39,6 +40,7 @@ export const modelMessages = defineMessages(
     medium: '一致性中等',
     high: '一致性低',
     'one-model': '仅有一个预报模型',
+    fewRunning: '正常更新的预报模型不足',
     alone: '仅有一个预报模型，无法比较。',
     howToRead:
       '图表上方的色条越高，各预报模型差异越大。相差不足 %{low} 为一致性高，超过 %{high} 为一致性低。',
