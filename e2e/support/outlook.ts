@@ -1,5 +1,5 @@
 import { buildAnswers } from '../../packages/core/tests/support/answers';
-import { june } from './fixtures';
+import { expect, june } from './fixtures';
 
 export const NOW = june(12, '06:20');
 /** Open water, with no other side. */
@@ -18,8 +18,9 @@ export async function placeOf(page, time) {
 
 /** Where each lane starts, once the sheet has come to rest. */
 export async function laneTops(page) {
-  await page.getByTestId('day-0').waitFor();
-  await (await page.getByTestId('day-0').elementHandle()).waitForElementState('stable');
+  const title = page.getByRole('main').getByRole('heading').first();
+  await expect.poll(async () => (await title.boundingBox()).y).toBeLessThan(50);
+  await (await title.elementHandle()).waitForElementState('stable');
   return page
     .getByTestId(/^lane-/)
     .evaluateAll((lanes) => lanes.map((lane) => Math.round(lane.getBoundingClientRect().top)));

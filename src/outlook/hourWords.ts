@@ -59,7 +59,7 @@ export function changeAfter(
     return (
       conditions && {
         level,
-        text: t('unchanged', { time: format.timeFrom(assessment.forecastEnd!, time) }),
+        text: t('unchanged', { day: format.weekday(assessment.hours.at(-1)!.time) }),
       }
     );
   }

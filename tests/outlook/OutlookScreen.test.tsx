@@ -1,4 +1,5 @@
 import { selectionAsync } from 'expo-haptics';
+import { router } from 'expo-router';
 import { act, fireEvent, screen, within } from 'expo-router/testing-library';
 import { AppState, RefreshControl } from 'react-native';
 import { fireGestureHandler, getByGestureTestId } from 'react-native-gesture-handler/jest-utils';
@@ -79,12 +80,10 @@ test('a beach renders in Chinese, with its alert translated', async () => {
   expect(screen.queryByTestId('verdict')).toBeNull();
 });
 
-test('the same window, tapped again, brings the cursor back', async () => {
+test('the same link, followed again, brings the cursor back', async () => {
   await open('arena-cove');
   for (let visit = 0; visit < 2; visit++) {
-    fireEvent.press(screen.getByTestId('best-window'));
-    await settle();
-    fireEvent.press(screen.getByTestId(/^window-2027-06-13/));
+    act(() => router.setParams({ at: '2027-06-13T12:50:00.000Z' }));
     await settle();
     expect(verdict()).toHaveTextContent('Green at Sun 5 AM');
     fireEvent.press(screen.getByTestId('day-0'));

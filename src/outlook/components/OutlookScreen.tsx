@@ -119,7 +119,8 @@ function Content({ judged, scrolled, titleHeight }: ContentProps) {
       />
       {launch && <DayCards judged={judged} format={format} />}
       {lender && <Notice text={t('borrowedPoint', { name: nameOf(lender) })} />}
-      <SpotTabs judged={judged} inView={scrolled} />
+      {/* A launch has its wind in a boat's units. */}
+      <SpotTabs key={String(launch)} judged={judged} inView={scrolled} />
     </>
   );
 }

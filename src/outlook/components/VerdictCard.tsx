@@ -18,7 +18,7 @@ import { refreshSpotData } from '@/forecast/loadSpot';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { unbroken } from '@/i18n/unbroken';
-import { useCursorTime } from '@/outlook/cursor';
+import { useCursorDay, useCursorTime } from '@/outlook/cursor';
 import { changeAfter, mostReasons, reasonsAt } from '@/outlook/hourWords';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { linesPerRow } from '@/outlook/timeline/chart';
@@ -208,12 +208,17 @@ function OtherSide({ here, otherSide }: { here: Judged; otherSide: Spot }) {
 
 /** The answer: the verdict, the best window and, for a bay or harbor, its other side. */
 export function VerdictCard({ judged, plan }: { judged: Judged; plan: DeparturePlan }) {
-  const { spot } = judged;
+  const { spot, now } = judged;
+  const day = useCursorDay(now);
+  const textScale = useTextScale();
+  const lines = 2 * linesPerRow({ width: useCardWidth(), textScale });
   const otherSide = spot.otherSideId && findSpot(spot.otherSideId);
   return (
     <Card flush>
       <Verdict judged={judged} />
-      <BestWindowRow judged={judged} plan={plan} />
+      <View style={[styles.centred, { minHeight: lines * LINE_HEIGHT * textScale + 10 }]}>
+        <BestWindowRow judged={judged} plan={plan} day={day.start} />
+      </View>
       {otherSide && (
         <>
           <Divider />

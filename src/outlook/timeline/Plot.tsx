@@ -6,7 +6,7 @@ import { boxesPath, type Chart } from '@/outlook/timeline/chart';
 import { placeLabels, type Label, type PlacedLabel, type Point } from '@/outlook/timeline/labels';
 import { CursorLine } from '@/outlook/timeline/Scrubber';
 import { Text } from '@/ui/Text';
-import { themedStyles, useColors } from '@/ui/theme';
+import { SPACE, themedStyles, useColors } from '@/ui/theme';
 
 type Drawing = { chart: Chart; labels: Label[]; children: ReactNode };
 type PlotProps = Drawing & {
@@ -23,7 +23,7 @@ function Labels({ placed, backed }: { placed: PlacedLabel[]; backed?: boolean })
         testID="chart-label"
         variant="axis"
         color={color}
-        style={[backed && styles.backed, bold && styles.bold]}
+        style={[styles.label, backed && styles.backed, bold && styles.bold]}
       >
         {text}
       </Text>
@@ -74,6 +74,8 @@ const usePlotStyles = themedStyles((colors) => ({
   plot: { pointerEvents: 'none' },
   band: { marginVertical: 2, borderRadius: 5, overflow: 'hidden' },
   place: { position: 'absolute', alignItems: 'center' },
+  // Its width was an estimate, and it must not wrap in a wider font.
+  label: { marginHorizontal: -SPACE.xl },
   backed: { paddingHorizontal: 2, borderRadius: 5, backgroundColor: colors.card },
   bold: { fontWeight: '700' },
 }));

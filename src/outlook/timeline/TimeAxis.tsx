@@ -9,9 +9,10 @@ import type { Chart } from '@/outlook/timeline/chart';
 import { labelSize } from '@/outlook/timeline/labels';
 import { spokenHour, spokenVerdict } from '@/outlook/timeline/readouts';
 import { CursorLine, DRAG_SLOP, useCursorX } from '@/outlook/timeline/Scrubber';
-import { VerdictBars } from '@/outlook/timeline/VerdictBars';
 import { Text } from '@/ui/Text';
 import { RADIUS, themedStyles } from '@/ui/theme';
+import { VerdictStrip } from '@/verdict/components/VerdictStrip';
+import { isDayLessCertain } from '@/windows/components/DayStrip';
 
 const PILL = { width: 58, height: 20 };
 const BARS_HEIGHT = 16;
@@ -137,7 +138,9 @@ export function TimeAxis({ chart, onPick }: Props) {
       </View>
       {chart.boat ? (
         <View style={styles.bars}>
-          <VerdictBars hours={hours} x={x} height={BARS_HEIGHT} gap={2} now={chart.now} />
+          <View style={isDayLessCertain(chart, chart.day.start) && styles.pale}>
+            <VerdictStrip hours={hours} x={x} height={BARS_HEIGHT} />
+          </View>
           <CursorLine />
         </View>
       ) : (
@@ -158,5 +161,6 @@ const useAxisStyles = themedStyles((colors) => ({
   tick: { position: 'absolute', top: 0, bottom: 0, alignItems: 'center', justifyContent: 'center' },
   pill: { alignItems: 'center', borderRadius: RADIUS.round, backgroundColor: colors.text },
   bars: { paddingTop: 2, marginBottom: 2 },
+  pale: { opacity: 0.65 },
   buttons: { ...StyleSheet.absoluteFill, flexDirection: 'row' },
 }));

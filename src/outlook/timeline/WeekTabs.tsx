@@ -1,23 +1,23 @@
 import { summarizeDay } from '@marine/core/conditions/days';
-import { FORECAST_DAYS, isLessCertain, LESS_CERTAIN_AFTER_MS } from '@marine/core/horizons';
+import { FORECAST_DAYS } from '@marine/core/horizons';
 import { hoursOf } from '@marine/core/sources/values';
 import { overlaps, type Span } from '@marine/core/span';
 import { daylightOn } from '@marine/core/sun/times';
-import { fromPacificClock, HOUR_MS, pacificClock, startOfPacificDay } from '@marine/core/time';
+import { fromPacificClock, pacificClock, pacificDaysBetween } from '@marine/core/time';
 import { verdictsWithin, type HourVerdict } from '@marine/core/verdict/assess';
-import { scaleLinear } from 'd3-scale';
+import { daysOfWeek } from '@marine/core/windows/plan';
 import { memo } from 'react';
 import { View } from 'react-native';
 
 import type { Format } from '@/i18n/format';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import type { Chart } from '@/outlook/timeline/chart';
-import { VerdictBars } from '@/outlook/timeline/VerdictBars';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
-import { RADIUS, SPACE, themedStyles } from '@/ui/theme';
+import { RADIUS, themedStyles } from '@/ui/theme';
 import type { Judged } from '@/verdict/hooks/useAssessment';
 import { levelName } from '@/verdict/verdictWords';
+import { DayStrip, isDayLessCertain } from '@/windows/components/DayStrip';
 
 /** The tabs reach this far into the card's padding. */
 const OVERHANG = 9;
@@ -39,7 +39,7 @@ function spokenStrip(hours: HourVerdict[], format: Format): string {
 
 type Shared = { judged: Judged; windows: readonly Span[] | null; onPick: (time: number) => void };
 type TabProps = Shared & {
-  index: number;
+  start: number;
   chosen: boolean;
   width: number;
   name: string;
@@ -47,29 +47,28 @@ type TabProps = Shared & {
 };
 
 const DayTab = memo(function DayTab(props: TabProps) {
-  const { judged, windows, onPick, index, chosen, width, name, format } = props;
+  const { judged, windows, onPick, start, chosen, width, name, format } = props;
   const { spot, data, assessment, now } = judged;
   const styles = useTabStyles();
-  const start = startOfPacificDay(now, index);
   const daylight = daylightOn(spot, start);
   const hours = verdictsWithin(assessment, daylight);
   const warmest = windows ? null : summarizeDay(hoursOf(data), spot, start).temp?.max;
   const spoken = [
     format.date(start),
     windows ? spokenStrip(hours, format) : format.amount('temp', warmest),
-    ...(isLessCertain(daylight.end, now) ? [outlookMessages[format.language]('lessCertain')] : []),
+    ...(isDayLessCertain(judged, start) ? [outlookMessages[format.language]('lessCertain')] : []),
   ];
 
   // A later day opens at the hour that a trip would start.
   function open() {
     const first = windows?.find((window) => overlaps(window, daylight));
     const morning = fromPacificClock({ ...pacificClock(start), hour: 9 });
-    onPick(index === 0 ? now : (first?.start ?? morning));
+    onPick(start <= now ? now : (first?.start ?? morning));
   }
 
   return (
     <Tappable
-      testID={`day-${index}`}
+      testID={`day-${pacificDaysBetween(now, start)}`}
       repeatable
       role="tab"
       aria-selected={chosen}
@@ -79,13 +78,9 @@ const DayTab = memo(function DayTab(props: TabProps) {
     >
       <Text variant={chosen ? 'label' : 'note'}>{name}</Text>
       {windows ? (
-        <VerdictBars
-          hours={hours}
-          x={scaleLinear([hours[0]!.time, hours.at(-1)!.time + HOUR_MS], [0, width - SPACE.m])}
-          height={11}
-          gap={0}
-          now={now}
-        />
+        <View style={styles.strip}>
+          <DayStrip judged={judged} day={start} />
+        </View>
       ) : (
         <Text color="muted">{warmest == null ? '–' : `${format.figure('temp', warmest)}°`}</Text>
       )}
@@ -98,6 +93,8 @@ export function WeekTabs({ chart, ...shared }: Shared & { chart: Chart }) {
   const styles = useTabStyles();
   const { day, now, textScale, format } = chart;
   const t = outlookMessages[format.language];
+  const days = daysOfWeek(now);
+  const lessCertainFrom = days.find((start) => isDayLessCertain(chart, start))!;
   const room = chart.width + 2 * OVERHANG;
   const fitting = Math.floor(room / (LEAST_TAB_WIDTH * textScale));
   const width = Math.floor(
@@ -106,14 +103,13 @@ export function WeekTabs({ chart, ...shared }: Shared & { chart: Chart }) {
   return (
     <>
       <View role="tablist" aria-label={t('days')} style={styles.tabs}>
-        {Array.from({ length: FORECAST_DAYS }, (_, index) => {
-          const start = startOfPacificDay(now, index);
+        {days.map((start, index) => {
           const today = index === 0 && width >= TODAY_WIDTH * textScale;
           return (
             <DayTab
               key={index}
               {...shared}
-              index={index}
+              start={start}
               name={today ? format.day(start, now) : format.weekday(start)}
               chosen={start === day.start}
               width={width}
@@ -129,8 +125,8 @@ export function WeekTabs({ chart, ...shared }: Shared & { chart: Chart }) {
         <Text variant="axis" color="muted">
           {format.date(day.start)}
         </Text>
-        <Text variant="axis" color={isLessCertain(day.end, now) ? 'yellowInk' : 'muted'}>
-          {t('lessCertainFrom', { day: format.weekday(now + LESS_CERTAIN_AFTER_MS) })}
+        <Text variant="axis" color={day.start >= lessCertainFrom ? 'yellowInk' : 'muted'}>
+          {t('lessCertainFrom', { day: format.weekday(lessCertainFrom) })}
         </Text>
       </View>
     </>
@@ -142,8 +138,9 @@ const useTabStyles = themedStyles((colors) => ({
   tab: {
     minWidth: 0,
     alignItems: 'center',
-    borderRadius: RADIUS.card - 3,
+    borderRadius: RADIUS.control + 2,
   },
+  strip: { alignSelf: 'stretch', paddingHorizontal: 6, paddingBottom: 3 },
   chosen: { backgroundColor: colors.fill, boxShadow: `inset 0 0 0 1px ${colors.outline}` },
   caption: { flexDirection: 'row', justifyContent: 'space-between', paddingVertical: 2 },
   stacked: { flexDirection: 'column' },

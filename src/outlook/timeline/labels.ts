@@ -38,8 +38,8 @@ export function textWidth(text: string, fontSize: number): number {
   return Math.ceil(ems * fontSize);
 }
 
-export const labelSize = (text: string, textScale: number): Size => ({
-  width: textWidth(text, FONT_SIZE * textScale) + PADDING,
+export const labelSize = (text: string, textScale: number, bold = false): Size => ({
+  width: textWidth(text, FONT_SIZE * textScale * (bold ? 1.07 : 1)) + PADDING,
   height: LINE_HEIGHT * textScale,
 });
 
@@ -96,7 +96,7 @@ export function placeLabels(
   for (const label of labels) {
     const inTheWay = ink.concat(...(label.avoids ?? []).map(samples));
     const covered = (box: Box) => inTheWay.filter((point) => holds(box, point)).length;
-    const size = labelSize(label.text, textScale);
+    const size = labelSize(label.text, textScale, label.bold);
     const free = label
       .places(size)
       .map(([x, y]) => ({
