@@ -71,7 +71,7 @@ function BestElsewhere({ all }: { all: Candidate[] }) {
   );
 }
 
-/** Other spots across the week. The rows change order only when the user asks. */
+/** Other spots across the week. They start nearest first, so that none moves as the answers arrive. */
 export function ElsewhereScreen({ spot: here }: { spot: Spot }) {
   const t = useMessages(tableMessages);
   const safety = useMessages(safetyMessages);

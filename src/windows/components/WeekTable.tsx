@@ -3,6 +3,7 @@ import { daylightOn } from '@marine/core/sun/times';
 import { pacificDaysBetween, startOfPacificDay } from '@marine/core/time';
 import { daysOfWeek } from '@marine/core/windows/plan';
 import { SHORTEST_WINDOW_MS } from '@marine/core/windows/runs';
+import { useIsFocused } from 'expo-router';
 import { useState } from 'react';
 import { View } from 'react-native';
 
@@ -17,6 +18,8 @@ import { useTextScale } from '@/ui/textScale';
 import { RADIUS, SPACE, themedStyles } from '@/ui/theme';
 import { isDayLessCertain } from '@/windows/components/DayStrip';
 import { tableMessages } from '@/windows/locales/tableMessages';
+
+const LARGEST_SCALE_FOR_ONE_ROW = 1.15;
 
 /** The chosen day's midnight. It starts as today, or as tomorrow once no window can fit in today. */
 export function useChosenDay(spot: Spot): [number, (day: number) => void] {
@@ -35,7 +38,9 @@ export function DayTabs({ spot, day, onDay }: Props) {
   const format = useFormat();
   const styles = useTableStyles();
   const now = useNow();
-  const wraps = useTextScale() > 1.2;
+  // The outlook, which opens over the table, gives its days the same ids.
+  const focused = useIsFocused();
+  const wraps = useTextScale() > LARGEST_SCALE_FOR_ONE_ROW;
   const isFarOff = (each: number) => isDayLessCertain({ spot, now }, each);
   return (
     <View style={styles.head}>
@@ -43,7 +48,7 @@ export function DayTabs({ spot, day, onDay }: Props) {
         {daysOfWeek(now).map((each, index) => (
           <Tappable
             key={each}
-            testID={`day-${index}`}
+            testID={focused ? `day-${index}` : undefined}
             role="tab"
             aria-selected={each === day}
             onPress={() => onDay(each)}

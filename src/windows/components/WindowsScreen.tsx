@@ -46,19 +46,18 @@ import { dotted } from '@/windows/windowWords';
 const lastMomentOf = (entry: WeekEntry): number => (entry.best ?? entry.daylight).end - 1;
 
 /** The best window whole, or the day that was asked for, and then the rest of the week in rows. */
-function Week({ judged, plan }: { judged: Judged; plan: DeparturePlan }) {
+function Week({ judged, plan, day }: { judged: Judged; plan: DeparturePlan; day: number }) {
   const t = useMessages(windowMessages);
   const none = useMessages(noWindowMessages);
   const format = useFormat();
   const length = format.duration(tripLengthMs(useTripHours()));
   const picked = usePickedTrip(judged);
-  const { day = '' } = useLocalSearchParams<{ day?: string }>();
   // Typing a longer trip can make another window the best. The card being edited stays put.
   const [editedAt, setEditedAt] = useState<number | null>(null);
   const entries = useMemo(() => weekEntries(judged, plan), [judged, plan]);
 
   const best = entries.find((entry) => entry.best && entry.best === plan.best);
-  const asked = (picked && editedAt) ?? Date.parse(day);
+  const asked = (picked && editedAt) ?? day;
   const first = (asked && entryAt(entries, asked)) || best;
   const holdsTrip = picked && entryAt(entries, picked.start);
   const listed = entries.filter(
@@ -120,6 +119,7 @@ export function WindowsScreen({ spot }: { spot: Spot }) {
   const safety = useMessages(safetyMessages);
   const format = useFormat();
   const nameOf = useSpotNamer();
+  const { day = '' } = useLocalSearchParams<{ day?: string }>();
   const data = useOpenSpot(spot.id);
   const judged = useAssessment(spot, data);
   const plan = usePlan(judged);
@@ -143,7 +143,7 @@ export function WindowsScreen({ spot }: { spot: Spot }) {
       {hasNothingToShow(data) ? (
         <NothingSaved spotId={spot.id} data={data} />
       ) : (
-        <Week judged={judged} plan={plan} />
+        <Week key={day} day={Date.parse(day)} judged={judged} plan={plan} />
       )}
       <Group>
         <Row
