@@ -36,7 +36,7 @@ const fromDirection = (wind: string, degrees: number | null, format: Format): st
 /** "5–8 kn". */
 export function windRangeText(span: Span, judged: Judged, format: Format): string | null {
   const wind = rangeOf(conditionsWithin(judged, span), 'windKn');
-  return wind && format.range('wind', wind.min, wind.max);
+  return wind && format.readout.range('wind', wind.min, wind.max);
 }
 
 type Describe = (span: Span, judged: Judged, format: Format) => string | null;
