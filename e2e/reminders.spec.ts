@@ -51,9 +51,10 @@ test('Acceptance check 9: Reminder', async ({ page, openApp }) => {
   await expect(page.getByTestId('reminders')).toContainText('Reminder: Tomorrow 6 AM');
   await expectAccessible(page);
 
+  await expect.poll(() => backend.requests.length).toBe(4);
   backend.answerWith(buildAnswers({ now: june(13, '05:55') }));
   await page.clock.pauseAt(june(13, '05:59'));
-  await expect.poll(() => backend.requests.length).toBe(4);
+  await expect.poll(() => backend.requests.length).toBe(8);
   await page.clock.runFor(59_000);
   expect(await shownOn(page)).toEqual([]);
   await page.clock.runFor(1000);
@@ -61,7 +62,7 @@ test('Acceptance check 9: Reminder', async ({ page, openApp }) => {
     {
       at: june(13, '06:00'),
       title: 'Santa Barbara Harbor · Open coast',
-      body: expect.stringContaining('Trip Sun 8 AM, Kayak (default).'),
+      body: expect.stringContaining('Trip Sun 8 AM – 10 AM, Kayak (default).'),
     },
   ]);
 
@@ -96,14 +97,42 @@ test('a stored reminder is armed at start with the day’s colour, and fires onl
   await expect(page.getByTestId('verdict')).toContainText('Green');
   await page.clock.pauseAt(june(13, '06:00'));
   expect(await shownOn(page)).toMatchObject([
-    { body: expect.stringContaining('Green, by the forecast of Sun 5:50 AM') },
+    { body: expect.stringContaining('Green as of 5:50 AM') },
   ]);
 
   await page.clock.resume();
   await page.goto('/reminders');
+  await expect(page.getByTestId('reminders')).toContainText('Watching for changes');
+  await page.clock.fastForward('04:00:00');
   await expect(page.getByTestId('past-reminders')).toBeVisible();
-  await page.clock.fastForward('20:00');
   expect(await shownOn(page)).toEqual([]);
+});
+
+test('Remind takes the cursor’s hour, and a refresh that turns that trip Red says so', async ({
+  page,
+  openApp,
+}) => {
+  await recordNotifications(page);
+  const now = june(12, '06:20');
+  const backend = await openApp(`/spot/${SPOT_ID}`, { now });
+  await page.getByTestId('day-1').click();
+  await page.getByTestId('hour-2027-06-13T22').click();
+  await page.getByTestId('set-reminder').click();
+  await expect(page.getByLabel(TRIP_TIME)).toHaveValue('2027-06-13T15:00');
+  await page.getByLabel('Trip length').fill('13');
+  await button(page, 'Save reminder').click();
+  await expect(page.getByText('Enter hours, from 0.5 to 12.')).toBeVisible();
+  await page.getByLabel('Trip length').fill('3');
+  await button(page, 'Save reminder').click();
+
+  const weather = (time) => (time >= june(13, '17:00') ? { gustKn: 25 } : {});
+  backend.answerWith(buildAnswers({ now: now + 1000, weather }));
+  await page.getByTestId('refresh').click();
+  await expect
+    .poll(() => shownOn(page))
+    .toMatchObject([{ body: expect.stringContaining('Red from 5 PM (was Green). Gusts 25 kn') }]);
+  await page.evaluate(() => window.shown[0].onclick());
+  await expect(page.getByTestId('verdict')).toHaveText(/Red at Sun 5 PM/);
 });
 
 test('a reminder shown late, after the computer slept, names no colour', async ({
@@ -115,7 +144,7 @@ test('a reminder shown late, after the computer slept, names no colour', async (
   await expect(page.getByTestId('verdict')).toContainText('Green');
   await page.clock.pauseAt(june(13, '07:30'));
   expect(await shownOn(page)).toMatchObject([
-    { body: 'Trip Sun 8 AM, Kayak (default). Check conditions before you go.' },
+    { body: 'Trip Sun 8 AM – 10 AM, Kayak (default). Check conditions before you go.' },
   ]);
 });
 

@@ -1,9 +1,10 @@
 import { BackgroundTaskResult, registerTaskAsync, unregisterTaskAsync } from 'expo-background-task';
 import { defineTask } from 'expo-task-manager';
 
+import { log } from '@/platform/logger';
 import { storesOpened } from '@/platform/storedState';
-import { REFRESH_EVERY_MINUTES, refreshReminders } from '@/reminders/refreshReminders';
-import { waitingReminders } from '@/reminders/reminderStore';
+import { REFRESH_EVERY_MINUTES, refreshReminders } from '@/reminders/notifications';
+import { watchedReminders } from '@/reminders/reminderStore';
 
 const TASK_NAME = 'refresh-reminders';
 
@@ -11,12 +12,12 @@ const TASK_NAME = 'refresh-reminders';
 defineTask(TASK_NAME, async () => {
   await storesOpened();
   await refreshReminders();
-  if (waitingReminders().length === 0) await unregisterTaskAsync(TASK_NAME);
+  if (watchedReminders().length === 0) await unregisterTaskAsync(TASK_NAME);
   return BackgroundTaskResult.Success;
 });
 
-/** Has the system wake the app now and then, until no reminder is waiting. */
+/** Has the system wake the app now and then, until no trip is left to watch. */
 export function startBackgroundRefresh(): void {
   // Where the system refuses, reminders still fire, with the text that they have.
-  registerTaskAsync(TASK_NAME, { minimumInterval: REFRESH_EVERY_MINUTES }).catch(() => {});
+  registerTaskAsync(TASK_NAME, { minimumInterval: REFRESH_EVERY_MINUTES }).catch(log.warn);
 }

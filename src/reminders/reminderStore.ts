@@ -1,12 +1,43 @@
+import { isoTimeSchema } from '@marine/core/shapes/common';
+import type { Span } from '@marine/core/span';
+import { HOUR_MS } from '@marine/core/time';
+import { TRIP_MINUTES, tripSpan } from '@marine/core/windows/trip';
+import { knownTripSchema } from '@marine/core/windows/tripChange';
 import { useSnapshot } from 'valtio';
 import { z } from 'zod';
 
+import { migrateEach } from '@/platform/storedFormat';
 import { storedState } from '@/platform/storedState';
-import { hasPassed, reminderSchema, type Reminder } from '@/reminders/reminder';
+import { tripMinutes as usualTripMinutes } from '@/windows/chosenTrip';
+
+export const LEAD_HOURS = { min: 1, max: 24 } as const;
+
+export const reminderSchema = z.object({
+  id: z.string(),
+  spotId: z.string(),
+  profileId: z.string(),
+  tripAt: isoTimeSchema,
+  tripMinutes: z.int().min(TRIP_MINUTES.min).max(TRIP_MINUTES.max),
+  leadHours: z.int().min(LEAD_HOURS.min).max(LEAD_HOURS.max),
+  /** Empty while nothing is scheduled. */
+  notificationId: z.string(),
+  enabled: z.boolean(),
+  /** Its time has come. Kept, so that setting the clock back cannot fire it again. */
+  passed: z.boolean().default(false),
+  known: knownTripSchema.nullable().default(null),
+});
+export type Reminder = z.infer<typeof reminderSchema>;
+
+export type Trip = Pick<Reminder, 'spotId' | 'profileId' | 'tripAt' | 'tripMinutes'>;
+export type ReminderChoices = Trip & Pick<Reminder, 'leadHours'>;
 
 export const remindersState = storedState({
   key: 'reminders',
-  version: 1,
+  version: 2,
+  migrations: {
+    // Stores are read in the order of their imports, so the trip's has been by now.
+    2: migrateEach('reminders', (reminder) => ({ tripMinutes: usualTripMinutes(), ...reminder })),
+  },
   fields: {
     reminders: z.array(reminderSchema),
     permissionAsked: z.boolean(),
@@ -20,11 +51,26 @@ export const useReminders = (): readonly Reminder[] => useSnapshot(remindersStat
 export const findReminder = (id: string): Reminder | undefined =>
   remindersState.reminders.find((reminder) => reminder.id === id);
 
-/** Switched on, and still to fire. */
-export const waitingReminders = (): Reminder[] =>
-  remindersState.reminders.filter((each) => each.enabled && !hasPassed(each, Date.now()));
-
 export function changeReminder(id: string, changes: Partial<Reminder>): void {
   const reminder = findReminder(id);
   if (reminder) Object.assign(reminder, changes);
 }
+
+export const spanOf = ({ tripAt, tripMinutes }: Pick<Trip, 'tripAt' | 'tripMinutes'>): Span =>
+  tripSpan(Date.parse(tripAt), tripMinutes);
+
+/** The same for every reminder of one trip, whatever their lead times. */
+export const tripKey = ({ spotId, profileId, tripAt, tripMinutes }: Trip): string =>
+  [spotId, profileId, Date.parse(tripAt), tripMinutes].join('/');
+
+export const fireTimeOf = ({ tripAt, leadHours }: Pick<Reminder, 'tripAt' | 'leadHours'>): number =>
+  Date.parse(tripAt) - leadHours * HOUR_MS;
+
+export const hasFired = (reminder: Reminder, now: number): boolean =>
+  reminder.passed || fireTimeOf(reminder) <= now;
+
+export const isOver = (trip: Trip, now: number): boolean => spanOf(trip).end <= now;
+
+/** A trip is watched for changes until it ends, also once its reminder has fired. */
+export const watchedReminders = (): Reminder[] =>
+  remindersState.reminders.filter((each) => each.enabled && !isOver(each, Date.now()));

@@ -1,83 +1,144 @@
+import { findSpot } from '@marine/core/catalogue/spots';
+import { FORECAST_USABLE_MS } from '@marine/core/horizons';
+import { DEFAULT_BOAT, type BoatProfile } from '@marine/core/shapes/boat';
+import type { Spot } from '@marine/core/shapes/spot';
 import { isLoading } from '@marine/core/sources/state';
 import { forecastTimeOf, isSampleData } from '@marine/core/sources/values';
-import { findSpot } from '@marine/core/catalogue/spots';
-import { ageLevel } from '@marine/core/freshness';
-import type { BoatProfile } from '@marine/core/shapes/boat';
-import { MINUTE_MS } from '@marine/core/time';
-import { assessSpot, verdictAt } from '@marine/core/verdict/assess';
+import type { Span } from '@marine/core/span';
+import { MINUTE_MS, toIso } from '@marine/core/time';
+import { assessSpot } from '@marine/core/verdict/assess';
+import { darknessOf, judgeTrip, type TripVerdict } from '@marine/core/windows/trip';
+import type { TripChange } from '@marine/core/windows/tripChange';
 
 import { boatsState } from '@/boats/boats';
 import { boatName } from '@/boats/boatWords';
 import { spotDataOf } from '@/forecast/spotDataStore';
 import { formatFor, type Format } from '@/i18n/format';
-import { preferences } from '@/preferences/preferences';
+import { preferences, type Language } from '@/preferences/preferences';
 import { reminderMessages } from '@/reminders/locales/reminderMessages';
-import type { Trip } from '@/reminders/reminder';
-import { boatWithId, placeWords, withZone } from '@/reminders/reminderWords';
-import type { ReminderText } from '@/reminders/schedulerContract';
+import { spanOf, type Trip } from '@/reminders/reminderStore';
+import type { ReminderText, TripNotification } from '@/reminders/schedulerContract';
 import { savedSpotsState } from '@/spots/savedSpots';
-import { spotNamer } from '@/spots/spotWords';
+import { spotNamer, waterName } from '@/spots/spotWords';
+import type { Judged } from '@/verdict/hooks/useAssessment';
 import { factorText, levelName } from '@/verdict/verdictWords';
+import { darknessText, sentence, tripLevelText } from '@/windows/windowWords';
 
 const LATE_AFTER_MS = 5 * MINUTE_MS;
 
-/** Whether a forecast read at `fetchedAt` will still be under 6 h old at `shownAt`. */
-export const isFreshWhenShown = (fetchedAt: number, shownAt: number): boolean =>
-  // The chip allows exactly 6 h; a reminder does not.
-  ageLevel(fetchedAt, shownAt + 1) !== 'old';
+/** Undefined once the boat has been deleted. No other boat's limits stand in for it. */
+export const boatWithId = (
+  boats: readonly BoatProfile[],
+  id: string | undefined,
+): BoatProfile | undefined => [...boats, DEFAULT_BOAT].find((boat) => boat.id === id);
 
-const weekdayAndTime = (at: number, format: Format): string =>
-  `${format.weekday(at)} ${format.time(at)}`;
-
-/** The colour of the trip's hour, or null wherever it could mislead. */
-function verdictText(
-  trip: Trip,
-  boat: BoatProfile,
-  shownBy: number,
-  format: Format,
-): string | null {
-  const spot = findSpot(trip.spotId);
-  const data = spotDataOf(trip.spotId);
-  const fetchedAt = forecastTimeOf(data);
-  if (!spot || !preferences.safetyAcknowledged || isLoading(data)) return null;
-  if (fetchedAt === null || !isFreshWhenShown(fetchedAt, shownBy)) return null;
-
-  const assessment = assessSpot({ spot, data, boat, now: Date.now() });
-  const {
-    level,
-    factors: [worst],
-  } = verdictAt(assessment, Date.parse(trip.tripAt));
-  if (!level) return null;
-
-  const t = reminderMessages[format.language];
-  const verdict = t('verdict', {
-    level: levelName(level, format),
-    time: weekdayAndTime(fetchedAt, format),
-    reason: worst ? factorText(worst, format) : t('withinLimits'),
-  });
-  const sample = isSampleData(data);
-  return sample ? format.sentences([t('sampleData'), verdict]) : verdict;
+/** A reminder's spot and its water: "Mission Bay", "In the bay". */
+export function placeWords(
+  spotId: string,
+  nameOf: (spot: Spot) => string,
+  language: Language,
+): string[] {
+  const spot = findSpot(spotId);
+  return spot
+    ? [nameOf(spot), waterName(spot, language)]
+    : [reminderMessages[language]('unknownSpot')];
 }
 
-/** A notification's words, from what the app holds now. `shownBy` is the latest that it may fire. */
-export function reminderText(trip: Trip, shownBy: number): ReminderText {
-  const { language } = preferences;
+/** Adds "Pacific time" to a time on a phone whose clock shows another. */
+export function withZone(time: string, at: number, format: Format): string {
+  const zone = format.zoneLabel(at);
+  return zone ? reminderMessages[format.language]('inZone', { time, zone }) : time;
+}
+
+/** "Tomorrow 8 AM – 11 AM". A notification may be read on any day, so it gives no `now`. */
+export function tripDayAndTimes({ start, end }: Span, format: Format, now?: number): string {
+  const first =
+    now === undefined
+      ? `${format.weekday(start)} ${format.time(start)}`
+      : format.dayAndTime(start, now);
+  return withZone(`${first} – ${format.timeFrom(end, start)}`, start, format);
+}
+
+/** The trip's spot, judged for its own boat. Null while no screen would give it a level either. */
+export function judgeSpotOf({ spotId, profileId }: Trip): Judged | null {
+  const spot = findSpot(spotId);
+  const boat = boatWithId(boatsState.boats, profileId);
+  const data = spotDataOf(spotId);
+  if (!spot || !boat || !preferences.safetyAcknowledged || isLoading(data)) return null;
+  const query = { spot, data, boat: { ...boat }, now: Date.now() };
+  return { ...query, assessment: assessSpot(query) };
+}
+
+const readTimeOf = ({ data }: Judged): number | null => forecastTimeOf(data) ?? data.alerts.readAt;
+
+function conditionSentences(verdict: TripVerdict, judged: Judged, shownAt: number): string[] {
   const format = formatFor(preferences);
+  const t = reminderMessages[format.language];
+  const readAt = readTimeOf(judged) ?? judged.now;
+  // A notification is read long after it is written, so its Green is always "as of".
+  const asOf = Math.min(readAt, judged.assessment.asOf ?? readAt);
+  const asRead = { ...judged, now: shownAt, assessment: { ...judged.assessment, asOf } };
+  const level = tripLevelText(verdict, asRead, format);
+  return [
+    isSampleData(judged.data) ? t('sampleData', { level }) : level,
+    ...(verdict.worst
+      ? [
+          factorText(verdict.worst.factor, format),
+          t('forecastOf', { time: format.timeFrom(readAt, shownAt) }),
+        ]
+      : [t('withinLimits')]),
+  ];
+}
+
+function notificationFor(trip: Trip, news: string[], verdict?: TripVerdict): TripNotification {
+  const format = formatFor(preferences);
+  const { language } = format;
   const t = reminderMessages[language];
-  const tripAt = Date.parse(trip.tripAt);
-  const time = withZone(weekdayAndTime(tripAt, format), tripAt, format);
-  // Another boat's limits never stand in for those of a deleted one.
-  const boat = boatWithId(boatsState.boats, trip.profileId);
+  const { spotId, profileId } = trip;
+  const [spot, span] = [findSpot(spotId), spanOf(trip)];
+  const time = tripDayAndTimes(span, format);
+  const boat = boatWithId(boatsState.boats, profileId);
   const plan = boat
     ? t('plan', { time, boat: boatName(boat, format) })
     : t('planWithoutBoat', { time });
-  const verdict = boat && verdictText(trip, boat, shownBy, format);
+  const darkness = spot ? darknessText(darknessOf(spot, span), format) : '';
   return {
-    title: placeWords(trip.spotId, spotNamer(language, savedSpotsState.records), language).join(
-      ' · ',
+    title: placeWords(spotId, spotNamer(language, savedSpotsState.records), language).join(' · '),
+    body: format.sentences(
+      [plan, ...news, darkness].filter(Boolean).map((text) => sentence(text, format)),
     ),
-    body: format.sentences([plan, verdict ?? t('checkConditions')]),
-    plainBody: format.sentences([plan, t('checkConditions')]),
-    lateAt: shownBy + LATE_AFTER_MS,
+    // The first hour of a Red trip can be Green.
+    opens: { spotId, profileId, tripAt: toIso(verdict?.worst?.time ?? span.start) },
   };
+}
+
+/** A reminder's words, from what the app holds now. `shownBy` is the latest that it may fire. */
+export function reminderText(
+  trip: Trip,
+  shownBy: number,
+  judged = judgeSpotOf(trip),
+): ReminderText {
+  const plain = notificationFor(trip, [reminderMessages[preferences.language]('checkConditions')]);
+  const ifLate = { plainBody: plain.body, lateAt: shownBy + LATE_AFTER_MS };
+  const verdict = judged && judgeTrip(judged, spanOf(trip));
+  if (!judged || !verdict?.level || shownBy - (readTimeOf(judged) ?? 0) >= FORECAST_USABLE_MS) {
+    return { ...plain, ...ifLate };
+  }
+  const conditions = conditionSentences(verdict, judged, shownBy);
+  return { ...notificationFor(trip, conditions, verdict), ...ifLate };
+}
+
+export function changeText(
+  trip: Trip,
+  { kind, was, cause }: TripChange,
+  verdict: TripVerdict,
+  judged: Judged,
+): TripNotification {
+  const format = formatFor(preferences);
+  const t = reminderMessages[format.language];
+  const byWeather = { ...verdict, worst: cause };
+  const [level = '', ...reasons] = conditionSentences(byWeather, judged, judged.now);
+  const change = was ? t('levelWas', { level, was: levelName(was, format) }) : level;
+  const notification = notificationFor(trip, [change, ...reasons], byWeather);
+  return { ...notification, title: t(kind, { place: notification.title }) };
 }

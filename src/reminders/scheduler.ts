@@ -13,9 +13,13 @@ import { Linking, Platform } from 'react-native';
 
 import { preferences } from '@/preferences/preferences';
 import { reminderMessages } from '@/reminders/locales/reminderMessages';
-import { tappedTripSchema, type TappedTrip } from '@/reminders/reminder';
 import { remindersState } from '@/reminders/reminderStore';
-import type { PermissionState, ReminderScheduler } from '@/reminders/schedulerContract';
+import {
+  tappedTripSchema,
+  type PermissionState,
+  type ReminderScheduler,
+  type TappedTrip,
+} from '@/reminders/schedulerContract';
 
 const CHANNEL_ID = 'trip-reminders';
 const REMEMBERED_TAPS = 20;
@@ -87,21 +91,23 @@ async function noteEvent({ type, detail }: Event): Promise<void> {
 notifee.onBackgroundEvent(noteEvent);
 notifee.onForegroundEvent(noteEvent);
 
+const createChannel = (): Promise<string> =>
+  notifee.createChannel({
+    id: CHANNEL_ID,
+    name: reminderMessages[preferences.language]('channel'),
+    importance: AndroidImportance.HIGH,
+    sound: 'default',
+  });
+
 export const scheduler: ReminderScheduler = {
-  async schedule({ id, spotId, profileId, tripAt, title, body, plainBody, lateAt }, fireAt) {
-    const name = reminderMessages[preferences.language]('channel');
-    await notifee.createChannel({
-      id: CHANNEL_ID,
-      name,
-      importance: AndroidImportance.HIGH,
-      sound: 'default',
-    });
+  async schedule({ id, opens, title, body, plainBody, lateAt }, fireAt) {
+    await createChannel();
     // Without the permission, an exact alarm is dropped in silence.
     const exact = (await permissionState()) === 'granted';
     const type = exact
       ? AlarmType.SET_EXACT_AND_ALLOW_WHILE_IDLE
       : AlarmType.SET_AND_ALLOW_WHILE_IDLE;
-    const tap = { spotId, profileId, tripAt, occasion: `${id}/${fireAt}` };
+    const tap = { ...opens, occasion: `${id}/${fireAt}` };
     return notifee.createTriggerNotification(
       buildNotification(id, title, body, { ...tap, title, plainBody, lateAt: String(lateAt) }),
       { type: TriggerType.TIMESTAMP, timestamp: fireAt, alarmManager: { type } },
@@ -109,6 +115,12 @@ export const scheduler: ReminderScheduler = {
   },
 
   cancel: (notificationId) => notifee.cancelTriggerNotification(notificationId),
+
+  async showNow(id, { title, body, opens }) {
+    await createChannel();
+    const tap = { ...opens, occasion: `${id}/${Date.now()}` };
+    await notifee.displayNotification(buildNotification(id, title, body, tap));
+  },
 
   permissionState,
 

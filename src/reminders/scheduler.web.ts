@@ -1,7 +1,6 @@
 import { MINUTE_MS } from '@marine/core/time';
 
-import type { TappedTrip } from '@/reminders/reminder';
-import type { ReminderScheduler } from '@/reminders/schedulerContract';
+import type { ReminderScheduler, TappedTrip } from '@/reminders/schedulerContract';
 
 // A timer stands still while the computer sleeps, so the clock is read again at least this often.
 const LONGEST_WAIT_MS = MINUTE_MS;
@@ -9,7 +8,10 @@ const LONGEST_WAIT_MS = MINUTE_MS;
 const timers = new Map<string, ReturnType<typeof setTimeout>>();
 let tapListener: ((trip: TappedTrip) => void) | undefined;
 
-function show(title: string, options: NotificationOptions & { data: TappedTrip }): void {
+function show(
+  title: string,
+  options: NotificationOptions & { data: TappedTrip; renotify?: boolean },
+): void {
   try {
     const notification = new Notification(title, options);
     notification.onclick = () => {
@@ -25,7 +27,7 @@ function show(title: string, options: NotificationOptions & { data: TappedTrip }
 
 /** A page has no alarm clock: these timers last only while it is open. */
 export const scheduler: ReminderScheduler = {
-  async schedule({ id, spotId, profileId, tripAt, title, body, plainBody, lateAt }, fireAt) {
+  async schedule({ id, opens, title, body, plainBody, lateAt }, fireAt) {
     const showWhenDue = () => {
       const wait = fireAt - Date.now();
       if (wait > 0) {
@@ -35,8 +37,7 @@ export const scheduler: ReminderScheduler = {
       timers.delete(id);
       // The tag makes one notification of those from several tabs.
       const tag = `${id}/${fireAt}`;
-      const data = { spotId, profileId, tripAt };
-      show(title, { body: Date.now() > lateAt ? plainBody : body, tag, data });
+      show(title, { body: Date.now() > lateAt ? plainBody : body, tag, data: opens });
     };
     clearTimeout(timers.get(id));
     showWhenDue();
@@ -46,6 +47,11 @@ export const scheduler: ReminderScheduler = {
   async cancel(notificationId) {
     clearTimeout(timers.get(notificationId));
     timers.delete(notificationId);
+  },
+
+  async showNow(id, { title, body, opens }) {
+    if (window.Notification?.permission !== 'granted') return;
+    show(title, { body, tag: id, renotify: true, data: opens });
   },
 
   async permissionState() {

@@ -1,15 +1,29 @@
-import type { Reminder, TappedTrip } from '@/reminders/reminder';
+import type { z } from 'zod';
+
+import { reminderSchema, type Reminder } from '@/reminders/reminderStore';
 
 /** `inexact`: notifications are allowed, but Android may deliver them up to an hour late. */
 export type PermissionState = 'granted' | 'inexact' | 'undetermined' | 'denied' | 'unsupported';
 
-/** Shown after `lateAt` (epoch ms), a notification says `plainBody`, which names no colour. */
-export type ReminderText = { title: string; body: string; plainBody: string; lateAt: number };
+/** What a notification carries, so that a tap shows what it said even after an edit. */
+export const tappedTripSchema = reminderSchema.pick({
+  spotId: true,
+  profileId: true,
+  tripAt: true,
+});
+export type TappedTrip = z.infer<typeof tappedTripSchema>;
+
+export type TripNotification = { title: string; body: string; opens: TappedTrip };
+
+/** Shown after `lateAt` (epoch ms), a reminder says `plainBody`, which names no colour. */
+export type ReminderText = TripNotification & { plainBody: string; lateAt: number };
 
 export type ReminderScheduler = {
   /** Replaces this reminder's earlier notification, if any. Resolves to the notification's id. */
   schedule(reminder: Reminder & ReminderText, fireAt: number): Promise<string>;
   cancel(notificationId: string): Promise<void>;
+  /** Shows a notification at once, in place of an earlier one with this id. */
+  showNow(id: string, notification: TripNotification): Promise<void>;
   permissionState(): Promise<PermissionState>;
   /** Shows the system's question, where it can still be asked. */
   requestPermission(): Promise<void>;

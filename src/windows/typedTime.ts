@@ -72,15 +72,21 @@ export function withTypedStart(text: string, trip: Span, day: Day): Span | TimeP
   return { start, end: start + lengthOf(trip) };
 }
 
+/** Reads "3 h", "1 h 30 min" or "两个半小时". */
+export function readTypedMinutes(text: string): number | null {
+  const [length, hours = '0', minutes = '0'] = LENGTH.exec(plainForm(text)) ?? [];
+  return length ? Math.round(Number(hours.replace(',', '.')) * 60) + Number(minutes) : null;
+}
+
 /** The trip ended at a typed time, the first such after its start, or after a length such as "3 h". */
 export function withTypedEnd(text: string, { start }: Span, day: Day): Span | TimeProblem {
-  const plain = plainForm(text);
-  const [length, hours = '0', minutes = '0'] = LENGTH.exec(plain) ?? [];
-  const lengths = length
-    ? [Math.round(Number(hours.replace(',', '.')) * 60) + Number(minutes)]
-    : [0, 1]
-        .flatMap((daysAhead) => readings(plain, day, daysAhead))
-        .map((time) => (time - start) / MINUTE_MS);
+  const length = readTypedMinutes(text);
+  const lengths =
+    length !== null
+      ? [length]
+      : [0, 1]
+          .flatMap((daysAhead) => readings(plainForm(text), day, daysAhead))
+          .map((time) => (time - start) / MINUTE_MS);
   if (!lengths.length) return 'notTime';
 
   const shortest = Math.min(...lengths.filter((each) => each >= 0));

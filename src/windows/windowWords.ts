@@ -3,7 +3,7 @@ import type { Span } from '@marine/core/span';
 import type { Level } from '@marine/core/verdict/factor';
 import type { ModelVotes, WindowAgreement } from '@marine/core/windows/agreement';
 import type { DayPlan } from '@marine/core/windows/plan';
-import type { TripVerdict } from '@marine/core/windows/trip';
+import type { Darkness, TripVerdict } from '@marine/core/windows/trip';
 import type { DepartureWindow } from '@marine/core/windows/window';
 
 import type { Format } from '@/i18n/format';
@@ -94,7 +94,7 @@ export const levelFromText = (level: Level, time: string, format: Format): strin
   windowMessages[format.language]('levelFrom', { level: levelName(level, format), time });
 
 /** Empty for a trip in daylight. */
-export function darknessText({ sunrise, sunset }: TripVerdict, format: Format): string {
+export function darknessText({ sunrise, sunset }: Darkness, format: Format): string {
   const t = tripMessages[format.language];
   return dotted(
     sunrise !== null && t('darkUntil', { time: format.time(sunrise) }),

@@ -1,4 +1,4 @@
-import { toIso } from '@marine/core/time';
+import { DAY_MS, toIso } from '@marine/core/time';
 import { defineTask } from 'expo-task-manager';
 import { registerTaskAsync, unregisterTaskAsync } from 'expo-background-task';
 
@@ -12,7 +12,15 @@ import { startReminders } from '@/reminders/startReminders';
 import { buildAlert, buildAnswers } from '../../packages/core/tests/support/answers';
 import { serveAnswers } from '../support/app';
 import { advanceClockTo, resetScheduler, scheduler } from './support/recordingScheduler';
-import { forgetEverything, june, settle, SKIFF, SPOT_ID, SUNDAY_TRIP } from './support/trips';
+import {
+  BEACH_ID,
+  forgetEverything,
+  june,
+  settle,
+  SKIFF,
+  SPOT_ID,
+  SUNDAY_TRIP,
+} from './support/trips';
 
 jest.mock('@/reminders/scheduler', () => jest.requireActual('./support/recordingScheduler'));
 
@@ -48,12 +56,43 @@ beforeEach(async () => {
 afterEach(() => stop());
 
 describe('the text', () => {
-  test('names the spot, its water, the boat, and the colour of the trip’s hour with its forecast’s time', async () => {
+  test('names the spot, its water, the boat, and the trip’s colour with its forecast’s time', async () => {
     serve({ weather: gustAtEight });
     await setReminder();
     expect(scheduler.pending.get('of-sunday').title).toBe('Santa Barbara Harbor · Open coast');
-    expect(body()).toMatch(/^Trip Sun 8 AM( Pacific time)?, Kayak \(default\)\. /);
-    expect(body()).toContain('Red, by the forecast of Sun 5 AM. Gusts 25 kn exceed 18 kn limit.');
+    expect(body()).toMatch(/^Trip Sun 8 AM – 10 AM( Pacific time)?, Kayak \(default\)\. /);
+    expect(body()).toContain(
+      'Red from 8 AM. Gusts 25 kn exceed 18 kn limit. By the forecast of 5 AM.',
+    );
+  });
+
+  test.each([
+    [180, 'Red from 12 PM. Gusts 25 kn exceed 18 kn limit.', '11:45'],
+    [181, 'Red from 12 PM.', '09:00'],
+    [180, 'Green as of 5 AM.', '09:00'],
+  ])('with Red from noon, a trip of %i min says "%s" at %s', async (tripMinutes, text, time) => {
+    serve({ weather: (at) => (at >= june(13, '12:00') ? { gustKn: 25 } : {}) });
+    await setReminder({ tripAt: toIso(june(13, time)), tripMinutes });
+    expect(body()).toContain(text);
+  });
+
+  test('says when it is dark, even with no colour to name', async () => {
+    serve();
+    await setReminder();
+    expect(body()).not.toContain('Dark');
+    const evening = { tripAt: toIso(june(13, '18:00')), tripMinutes: 180 };
+    await setReminder({ ...evening, leadHours: 12 });
+    expect(body()).toMatch(/Green.* Dark after sunset at 8:1\d PM\.$/);
+    await setReminder(evening);
+    expect(body()).toMatch(/before you go\. Dark after sunset at 8:1\d PM\.$/);
+    await setReminder({ tripAt: toIso(june(14, '05:00')) });
+    expect(body()).toMatch(/Dark until sunrise at 5:4\d AM\.$/);
+  });
+
+  test('judges the surf at a beach launch', async () => {
+    serve({ sea: { waveM: 0.7, wavePeriodS: 16 } });
+    await setReminder({ spotId: BEACH_ID });
+    expect(body()).toMatch(/Yellow from 8 AM\..*surf/i);
   });
 
   test('follows units and language: 46 and 33 km/h for a gust of 25 kn', async () => {
@@ -87,7 +126,7 @@ describe('the text', () => {
     expect(body()).toContain('Green');
     const alerts = [buildAlert('Gale Warning', june(13, '07:00'), june(13, '20:00'))];
     await refreshAt(june(13, '05:40'), { alerts });
-    expect(body()).toContain('Red, by the forecast of Sun 5:40 AM. Gale Warning in effect.');
+    expect(body()).toContain('Red from 8 AM. Gale Warning in effect. By the forecast of 5:40 AM.');
     expect(scheduler.pending.size).toBe(1);
   });
 
@@ -111,11 +150,14 @@ describe('the text', () => {
     expect(body()).toMatch(CHECK);
   });
 
-  test('names no colour for an hour that the forecast does not reach', async () => {
-    serve({ hoursAhead: 1 });
-    await setReminder();
-    expect(body()).toMatch(CHECK);
-  });
+  test.each([1, 3])(
+    'names no colour for a trip that outlasts a %i h forecast',
+    async (hoursAhead) => {
+      serve({ hoursAhead });
+      await setReminder();
+      expect(body()).toMatch(CHECK);
+    },
+  );
 
   test('is Yellow, never Green, when alerts could not be checked', async () => {
     serve({}, { alerts: 500 });
@@ -224,21 +266,36 @@ describe('scheduling', () => {
 });
 
 describe('the background task', () => {
-  test('loads the spot only once its forecast can last, with no screen open', async () => {
-    jest.setSystemTime(june(12, '12:00'));
+  test('loads a trip’s spot once it is in the week, seldom until it is near, with no screen open', async () => {
+    jest.setSystemTime(june(13, '12:00') - 7 * DAY_MS);
+    serve();
     await setReminder();
     expect(registerTaskAsync).toHaveBeenCalledWith('refresh-reminders', { minimumInterval: 15 });
     stop();
     await runBackgroundTask();
     expect(fetch).not.toHaveBeenCalled();
 
+    const requests = [];
+    for (const time of [
+      june(12, '20:00'),
+      june(12, '22:50'),
+      june(12, '23:10'),
+      june(13, '00:10'),
+    ]) {
+      jest.setSystemTime(time);
+      serve();
+      await runBackgroundTask();
+      requests.push(fetch.mock.calls.length);
+    }
+    expect(requests).toEqual([4, 0, 4, 4]);
+
     jest.setSystemTime(june(13, '03:00'));
     serve({ weather: gustAtEight });
     await runBackgroundTask();
-    expect(body()).toContain('Red, by the forecast of Sun 3 AM');
+    expect(body()).toMatch(/Red.*By the forecast of 3 AM/);
     expect(unregisterTaskAsync).not.toHaveBeenCalled();
 
-    advanceClockTo(june(13, '06:30'));
+    advanceClockTo(june(13, '10:00'));
     await runBackgroundTask();
     expect(unregisterTaskAsync).toHaveBeenCalledWith('refresh-reminders');
   });

@@ -7,9 +7,18 @@ import { boatsState } from '@/boats/boats';
 import { saveReminder, updateNotifications } from '@/reminders/notifications';
 import { scheduler } from '@/reminders/scheduler';
 
-import { renderApp } from '../support/app';
+import { buildAnswers } from '../../packages/core/tests/support/answers';
+import { renderApp, serveAnswers } from '../support/app';
 import { deliverDue, dismiss, phone, resetPhone, tap } from '../support/notifeeMock';
-import { forgetEverything, june, settle, SKIFF, SPOT_ID, SUNDAY_TRIP } from './support/trips';
+import {
+  BEACH_ID,
+  forgetEverything,
+  june,
+  settle,
+  SKIFF,
+  SPOT_ID,
+  SUNDAY_TRIP,
+} from './support/trips';
 
 jest.mock('expo-localization', () => ({
   ...jest.requireActual('expo-localization'),
@@ -20,9 +29,12 @@ const onAndroid = Platform.OS === 'android';
 const FIRE_AT = june(13, '06:00');
 const TAPPED = { spotId: SPOT_ID, profileId: SUNDAY_TRIP.profileId, tripAt: SUNDAY_TRIP.tripAt };
 
-async function schedule(changes = {}) {
+async function schedule({ opens, ...changes } = {}) {
   const text = { title: 'Title', body: 'Green', plainBody: 'Check', lateAt: june(13, '06:05') };
-  const id = await scheduler.schedule({ ...SUNDAY_TRIP, ...text, ...changes }, FIRE_AT);
+  const id = await scheduler.schedule(
+    { ...SUNDAY_TRIP, ...text, opens: { ...TAPPED, ...opens }, ...changes },
+    FIRE_AT,
+  );
   return { id, ...phone.pending.get(id) };
 }
 
@@ -102,13 +114,22 @@ test.each([
   ['a deleted boat', 'gone', true, /boat was deleted. Conditions are judged for Skiff/],
 ])('a tap opens the trip’s hour, and tells of %s', async (_, profileId, skiffActive, told) => {
   boatsState.boats = [{ ...SKIFF, active: true }];
-  const { notification } = await schedule({ profileId });
+  const { notification } = await schedule({ opens: { profileId } });
   await renderApp('/');
   await act(() => tap(notification));
   await settle();
   expect(screen).toHaveSearchParams({ id: SPOT_ID, at: SUNDAY_TRIP.tripAt });
   expect(boatsState.boats[0].active).toBe(skiffActive);
   expect(screen.getByText(told)).toBeTruthy();
+});
+
+test('a tap on a beach’s reminder opens the verdict that it named', async () => {
+  const { notification } = await schedule({ opens: { spotId: BEACH_ID } });
+  serveAnswers(buildAnswers({ now: Date.now() }));
+  await renderApp('/');
+  await act(() => tap(notification));
+  await settle();
+  expect(screen.getByTestId('verdict')).toHaveTextContent(/at Sun 8 AM/);
 });
 
 test('a tap opens the spot, and a dismissal does not', async () => {

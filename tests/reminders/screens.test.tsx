@@ -1,10 +1,13 @@
 import { toIso } from '@marine/core/time';
 import { DateTimePickerAndroid } from '@react-native-community/datetimepicker';
+import { router } from 'expo-router';
 import { act, fireEvent, screen } from 'expo-router/testing-library';
 import { Platform } from 'react-native';
 
 import { saveBoat } from '@/boats/boats';
+import { readTripMinutes } from '@/reminders/reminderForm';
 import { remindersState } from '@/reminders/reminderStore';
+import { setTripHours } from '@/windows/chosenTrip';
 
 import { renderApp } from '../support/app';
 import { advanceClockTo, resetScheduler, scheduler } from './support/recordingScheduler';
@@ -30,6 +33,11 @@ async function openForm(query = '') {
   await renderApp(`/reminders/edit?spotId=${SPOT_ID}${query}`, { now });
 }
 
+async function remind(params) {
+  act(() => router.push({ pathname: '/reminders/edit', params: { spotId: SPOT_ID, ...params } }));
+  await settle();
+}
+
 async function pickTripTime(at) {
   if (Platform.OS === 'android') await press(/^Trip date.*[AP]M$/);
   const picker =
@@ -41,6 +49,7 @@ async function pickTripTime(at) {
 beforeEach(async () => {
   await forgetEverything();
   resetScheduler();
+  setTripHours(2);
 });
 
 test('Acceptance check 9: Reminder', async () => {
@@ -80,6 +89,58 @@ test('a window fills in the form, with a lead time that is still ahead', async (
       enabled: true,
     },
   ]);
+});
+
+test('the form takes a link’s trip length, or else the one last planned with', async () => {
+  await openForm(`&tripAt=${toIso(june(13, '15:00'))}&tripMinutes=200`);
+  expect(screen.getByText('Back at 6:20 PM')).toBeTruthy();
+  await press('Save reminder');
+  setTripHours(4);
+  await remind({ tripAt: toIso(june(14, '09:00')) });
+  await press('Save reminder');
+  expect(remindersState.reminders).toMatchObject([{ tripMinutes: 200 }, { tripMinutes: 240 }]);
+});
+
+test.each([
+  ['2,5', 150],
+  ['2:30', 150],
+  ['90 min', 90],
+  ['1 h 15 min', 75],
+  ['两个半小时', 150],
+  ['13', undefined],
+  ['0.2', undefined],
+  ['', undefined],
+])('a trip length of "%s" is %s minutes', (text, minutes) => {
+  expect(readTripMinutes(text)).toBe(minutes);
+});
+
+test('Remind twice for one window opens the first reminder, and offers the new time', async () => {
+  const window = { windowStart: toIso(june(13, '07:00')), windowEnd: toIso(june(13, '14:00')) };
+  await renderApp('/', { now });
+  await remind({ ...window, tripAt: toIso(june(13, '08:00')) });
+  await type(LEAD, '5');
+  await press('Save reminder');
+
+  await remind({ ...window, tripAt: toIso(june(13, '11:00')) });
+  expect(screen.getByText('You already have a reminder for this trip.')).toBeTruthy();
+  expect(screen.getByText('Back at 10 AM')).toBeTruthy();
+  await press(/^Change to Tomorrow 11 AM – 1 PM/);
+  await press('Save reminder');
+  expect(remindersState.reminders).toMatchObject([
+    { tripAt: toIso(june(13, '11:00')), leadHours: 5 },
+  ]);
+
+  await remind({ tripAt: toIso(june(13, '11:00')) });
+  expect(screen.getByLabelText(LEAD).props.value).toBe('5');
+  await press('Save reminder');
+
+  // Another hour is a new reminder, which takes the first one's place only if it is made the same.
+  await remind({ tripAt: toIso(june(13, '16:00')) });
+  expect(screen.getByLabelText(LEAD).props.value).toBe('2');
+  await pickTripTime(june(13, '11:00'));
+  await type(LEAD, '5');
+  await press('Save reminder');
+  expect([remindersState.reminders.length, scheduler.pending.size]).toEqual([1, 1]);
 });
 
 test.each([

@@ -1,28 +1,46 @@
 import { router, useLocalSearchParams } from 'expo-router';
+import { useState } from 'react';
 
 import { activeBoatOf, useBoats } from '@/boats/boats';
+import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { useNow } from '@/platform/clock';
 import { ReminderForm } from '@/reminders/components/ReminderForm';
 import { reminderFormMessages } from '@/reminders/locales/reminderFormMessages';
-import { startingTrip } from '@/reminders/reminderForm';
-import { useReminders } from '@/reminders/reminderStore';
-import { boatWithId } from '@/reminders/reminderWords';
+import {
+  earlierReminder,
+  linkedTrip,
+  typedValues,
+  type ReminderLink,
+} from '@/reminders/reminderForm';
+import { spanOf, tripKey, useReminders } from '@/reminders/reminderStore';
+import { boatWithId, tripDayAndTimes } from '@/reminders/reminderText';
 import { Button } from '@/ui/Button';
 import { EmptyState } from '@/ui/EmptyState';
+import { Notice } from '@/ui/Notice';
 import { Sheet } from '@/ui/sheet/Sheet';
 
-type Params = { id?: string; spotId?: string; tripAt?: string; profileId?: string };
-
-/** Edits the reminder with `id`, or makes one from whichever of the other parameters are given. */
+/** Edits the reminder with `id`, or the one already set for the linked trip, or else makes one. */
 export function EditReminderSheet() {
+  const link = useLocalSearchParams<ReminderLink>();
+  return <LinkedReminder key={JSON.stringify(link)} link={link} />;
+}
+
+function LinkedReminder({ link }: { link: ReminderLink }) {
   const t = useMessages(reminderFormMessages);
+  const format = useFormat();
   const boats = useBoats();
   const now = useNow();
-  const { id, spotId, tripAt, profileId } = useLocalSearchParams<Params>();
-  const saved = useReminders().find((reminder) => reminder.id === id);
+  const reminders = useReminders();
+  const boatId = (id?: string) => (boatWithId(boats, id) ?? activeBoatOf(boats)).id;
+  const asked = { ...linkedTrip(link, now), profileId: boatId(link.profileId) };
+  // Chosen once, or saving a new reminder would make it the earlier one.
+  const [id] = useState(() => link.id ?? earlierReminder(reminders, asked, link, now)?.id);
+  const [moved, setMoved] = useState(false);
+  const saved = reminders.find((reminder) => reminder.id === id);
 
-  if (id && !saved) {
+  if (!id) return <ReminderForm start={typedValues(asked, now)} />;
+  if (!saved) {
     return (
       <Sheet title={t('editTitle')}>
         <EmptyState icon="bell" title={t('gone')}>
@@ -31,8 +49,21 @@ export function EditReminderSheet() {
       </Sheet>
     );
   }
-  const given = saved ?? { spotId, tripAt, profileId };
-  const boat = boatWithId(boats, given.profileId) ?? activeBoatOf(boats);
-  const start = startingTrip({ ...given, profileId: boat.id }, now);
-  return <ReminderForm key={[id, spotId, tripAt].join()} id={id} start={start} />;
+  const shown = { ...saved, profileId: boatId(saved.profileId), ...(moved && asked) };
+  return (
+    <ReminderForm key={String(moved)} id={id} start={typedValues(shown, now)}>
+      {!link.id && !moved && (
+        <Notice icon="bell" text={t(saved.enabled ? 'alreadySet' : 'alreadySetButOff')}>
+          {link.tripAt && tripKey(asked) !== tripKey(saved) ? (
+            <Button
+              kind="plain"
+              label={t('moveTo', { time: tripDayAndTimes(spanOf(asked), format, now) })}
+              onPress={() => setMoved(true)}
+              style={{ alignSelf: 'flex-start', paddingHorizontal: 0 }}
+            />
+          ) : null}
+        </Notice>
+      )}
+    </ReminderForm>
+  );
 }

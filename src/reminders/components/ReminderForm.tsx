@@ -1,4 +1,5 @@
 import { DEFAULT_BOAT } from '@marine/core/shapes/boat';
+import type { ReactNode } from 'react';
 
 import { useBoats } from '@/boats/boats';
 import { boatLimits, boatName } from '@/boats/boatWords';
@@ -11,7 +12,7 @@ import { TripTimeFields } from '@/reminders/components/TripTimeFields';
 import { useReminderForm } from '@/reminders/hooks/useReminderForm';
 import { reminderFormMessages } from '@/reminders/locales/reminderFormMessages';
 import type { TypedTrip } from '@/reminders/reminderForm';
-import { boatWithId, placeWords } from '@/reminders/reminderWords';
+import { boatWithId, placeWords } from '@/reminders/reminderText';
 import { useSpotNamer } from '@/spots/spotWords';
 import { Button } from '@/ui/Button';
 import { askToChoose } from '@/ui/dialog';
@@ -21,7 +22,9 @@ import { Sheet } from '@/ui/sheet/Sheet';
 import { goBack } from '@/ui/sheet/sheetNavigation';
 import { Text } from '@/ui/Text';
 
-export function ReminderForm({ start, id }: { start: TypedTrip; id?: string }) {
+type Props = { start: TypedTrip; id?: string; children?: ReactNode };
+
+export function ReminderForm({ start, id, children }: Props) {
   const t = useMessages(reminderFormMessages);
   const format = useFormat();
   const nameOf = useSpotNamer();
@@ -52,6 +55,7 @@ export function ReminderForm({ start, id }: { start: TypedTrip; id?: string }) {
   if (choosingSpot) return <SpotChooser onClose={closeChooser} />;
   return (
     <Sheet title={t(id ? 'editTitle' : 'newTitle')}>
+      {children}
       <Group>
         <Row
           testID="reminder-spot"
@@ -75,6 +79,7 @@ export function ReminderForm({ start, id }: { start: TypedTrip; id?: string }) {
         />
       </Group>
       <TripTimeFields form={form} />
+      <Text color="muted">{t('watches')}</Text>
       <PermissionNotice state={form.permission} />
       <Button
         kind="primary"

@@ -7,9 +7,15 @@ import { useMessages } from '@/i18n/messages';
 import { reminderMessages } from '@/reminders/locales/reminderMessages';
 import { deleteReminder, useRefused } from '@/reminders/notifications';
 import { askPermission } from '@/reminders/permission';
-import { fireTimeOf, hasPassed, type Reminder } from '@/reminders/reminder';
-import { changeReminder } from '@/reminders/reminderStore';
-import { boatWithId, placeWords, withZone } from '@/reminders/reminderWords';
+import {
+  changeReminder,
+  fireTimeOf,
+  hasFired,
+  isOver,
+  spanOf,
+  type Reminder,
+} from '@/reminders/reminderStore';
+import { boatWithId, placeWords, tripDayAndTimes } from '@/reminders/reminderText';
 import { canNotify } from '@/reminders/schedulerContract';
 import { useSpotNamer } from '@/spots/spotWords';
 import { askToConfirm } from '@/ui/dialog';
@@ -26,9 +32,11 @@ export function ReminderRow({ reminder, now }: { reminder: Reminder; now: number
   const refused = useRefused(id);
   const boat = boatWithId(useBoats(), reminder.profileId);
   const [place = '', water] = placeWords(reminder.spotId, useSpotNamer(), format.language);
-  const tripAt = Date.parse(reminder.tripAt);
-  const time = withZone(format.dayAndTime(tripAt, now), tripAt, format);
-  const coming = !hasPassed(reminder, now);
+  const time = tripDayAndTimes(spanOf(reminder), format, now);
+  const coming = !isOver(reminder, now);
+  const next = hasFired(reminder, now)
+    ? t('watching')
+    : t('firesAt', { time: format.dayAndTime(fireTimeOf(reminder), now) });
   const problem = refused ? t('refused') : !boat && t('pickAnotherBoat');
 
   async function switchTo(on: boolean) {
@@ -67,9 +75,7 @@ export function ReminderRow({ reminder, now }: { reminder: Reminder; now: number
       <Text color="muted">{t('tripLine', { time })}</Text>
       {coming && (
         <Text variant="label" color={enabled ? 'accent' : 'muted'}>
-          {enabled
-            ? t('firesAt', { time: format.dayAndTime(fireTimeOf(reminder), now) })
-            : t('off')}
+          {enabled ? next : t('off')}
         </Text>
       )}
       {coming && problem ? <Text color="redInk">{problem}</Text> : null}

@@ -6,8 +6,7 @@ import { PermissionNotice } from '@/reminders/components/PermissionNotice';
 import { ReminderRow } from '@/reminders/components/ReminderRow';
 import { reminderMessages } from '@/reminders/locales/reminderMessages';
 import { usePermission } from '@/reminders/permission';
-import { fireTimeOf, hasPassed, type Reminder } from '@/reminders/reminder';
-import { useReminders } from '@/reminders/reminderStore';
+import { isOver, spanOf, useReminders, type Reminder } from '@/reminders/reminderStore';
 import { Button } from '@/ui/Button';
 import { EmptyState } from '@/ui/EmptyState';
 import { Group } from '@/ui/Group';
@@ -17,9 +16,9 @@ export function RemindersSheet() {
   const t = useMessages(reminderMessages);
   const permission = usePermission();
   const now = useNow();
-  const reminders = [...useReminders()].sort((a, b) => fireTimeOf(a) - fireTimeOf(b));
-  const coming = reminders.filter((reminder) => !hasPassed(reminder, now));
-  const past = reminders.filter((reminder) => hasPassed(reminder, now)).reverse();
+  const reminders = [...useReminders()].sort((a, b) => spanOf(a).start - spanOf(b).start);
+  const coming = reminders.filter((reminder) => !isOver(reminder, now));
+  const past = reminders.filter((reminder) => isOver(reminder, now)).reverse();
   const row = (reminder: Reminder) => (
     <ReminderRow key={reminder.id} reminder={reminder} now={now} />
   );

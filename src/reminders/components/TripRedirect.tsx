@@ -1,13 +1,15 @@
+import { findSpot } from '@marine/core/catalogue/spots';
 import { Redirect, useLocalSearchParams } from 'expo-router';
 import { useEffect } from 'react';
 
 import { activateBoat, activeBoatOf, boatsState } from '@/boats/boats';
 import { boatName } from '@/boats/boatWords';
+import { isLaunch, setLaunchHere } from '@/boats/launches';
 import { formatFor } from '@/i18n/format';
 import { preferences } from '@/preferences/preferences';
 import { reminderMessages } from '@/reminders/locales/reminderMessages';
-import { tappedTripSchema } from '@/reminders/reminder';
-import { boatWithId } from '@/reminders/reminderWords';
+import { boatWithId } from '@/reminders/reminderText';
+import { tappedTripSchema } from '@/reminders/schedulerContract';
 import { showProblem } from '@/ui/toast';
 
 function judgeFor(profileId: string): void {
@@ -23,10 +25,13 @@ function judgeFor(profileId: string): void {
 /** Where a tapped reminder lands. Another boat or hour could show Green under a Red notification. */
 export function TripRedirect() {
   const trip = tappedTripSchema.safeParse(useLocalSearchParams()).data;
-  const profileId = trip?.profileId;
+  const { profileId, spotId = '' } = trip ?? {};
   useEffect(() => {
     if (profileId) judgeFor(profileId);
-  }, [profileId]);
+    // A beach shows a boat's verdict only as a launch.
+    const spot = findSpot(spotId);
+    if (spot && !isLaunch(spot)) setLaunchHere(spot, true);
+  }, [profileId, spotId]);
 
   if (!trip) return <Redirect href="/reminders" />;
   return (

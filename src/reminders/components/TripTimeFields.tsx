@@ -1,4 +1,5 @@
 import { toIso } from '@marine/core/time';
+import { tripSpan } from '@marine/core/windows/trip';
 import { StyleSheet, View } from 'react-native';
 
 import { useFormat } from '@/i18n/format';
@@ -9,9 +10,9 @@ import { TripTimeInput } from '@/reminders/components/TripTimeInput';
 import type { useReminderForm } from '@/reminders/hooks/useReminderForm';
 import { reminderFormMessages } from '@/reminders/locales/reminderFormMessages';
 import { reminderMessages } from '@/reminders/locales/reminderMessages';
-import { fireTimeOf, LEAD_HOURS } from '@/reminders/reminder';
-import { readLeadHours } from '@/reminders/reminderForm';
-import { withZone } from '@/reminders/reminderWords';
+import { fireTimeOf, LEAD_HOURS } from '@/reminders/reminderStore';
+import { readLeadHours, readTripMinutes, TRIP_HOURS } from '@/reminders/reminderForm';
+import { withZone } from '@/reminders/reminderText';
 import { Card } from '@/ui/Card';
 import { FormField } from '@/ui/FormField';
 import { Text } from '@/ui/Text';
@@ -29,7 +30,12 @@ export function TripTimeFields({ form }: { form: ReturnType<typeof useReminderFo
   const fireAt = tripAt && leadHours && !error && fireTimeOf({ tripAt: toIso(tripAt), leadHours });
   const hint = fireAt
     ? listWords('firesAt', { time: withZone(format.dayAndTime(fireAt, now), fireAt, format) })
-    : t('leadRange', LEAD_HOURS);
+    : t('hourRange', LEAD_HOURS);
+  const minutes = readTripMinutes(form.typed.tripLength);
+  const lengthHint =
+    tripAt && minutes
+      ? t('backAt', { time: format.timeFrom(tripSpan(tripAt, minutes).end, tripAt) })
+      : t('hourRange', TRIP_HOURS);
 
   return (
     <Card style={styles.fields}>
@@ -47,6 +53,15 @@ export function TripTimeFields({ form }: { form: ReturnType<typeof useReminderFo
           </Text>
         ) : null}
       </View>
+      <FormField
+        control={form.control}
+        name="tripLength"
+        label={t('length')}
+        hint={lengthHint}
+        inputMode="decimal"
+        selectTextOnFocus
+        onSubmitEditing={form.save}
+      />
       <FormField
         control={form.control}
         name="leadHours"

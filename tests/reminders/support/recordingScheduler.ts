@@ -19,6 +19,7 @@ export const scheduler = {
     scheduler.calls.push(['cancel', notificationId]);
     scheduler.pending.delete(notificationId);
   },
+  async showNow() {},
   permissionState: async () => scheduler.permission,
   async requestPermission() {
     if (scheduler.permission === 'undetermined') scheduler.permission = scheduler.answer;

@@ -10,6 +10,7 @@ import { updateNotifications } from '@/reminders/notifications';
 import { remindersState } from '@/reminders/reminderStore';
 
 export const SPOT_ID = 'santa-barbara-harbor';
+export const BEACH_ID = 'la-jolla-shores';
 
 /** Epoch ms of a Pacific time in June 2027, when the 12th is a Saturday. */
 export const june = (day, time) => Date.parse(`2027-06-${day}T${time}:00-07:00`);
@@ -20,6 +21,7 @@ export const SUNDAY_TRIP = {
   spotId: SPOT_ID,
   profileId: 'default-kayak',
   tripAt: toIso(june(13, '08:00')),
+  tripMinutes: 120,
   leadHours: 2,
   enabled: true,
 };

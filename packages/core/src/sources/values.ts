@@ -19,6 +19,12 @@ export function oldestReadOf(records: SourceRecord[]): number | null {
 export const MODEL_SOURCES = ['weather', 'marine'] as const;
 export type ModelSource = (typeof MODEL_SOURCES)[number];
 
+/** Rises with every load that reaches the backend; 0 before the first. */
+export const revisionOf = (data: SpotData): number =>
+  Math.max(
+    ...SOURCES.flatMap((name) => recordsOf(data, name).map(({ attempt }) => attempt?.order ?? 0)),
+  );
+
 export const isSampleData = (data: SpotData): boolean =>
   SOURCES.some((source) => recordsOf(data, source).some(({ sampleData }) => sampleData));
 

@@ -21,17 +21,26 @@ export const tripSpan = (start: number, minutes: number): Span => ({
 /** When a stretch of hours first reaches its worst level, and the worst factor of that hour. */
 export type Worst = { readonly time: number; readonly factor: Factor };
 
-export type TripVerdict = Span & {
-  /** The worst of the hours that it touches. An hour with no rating keeps it from being Green. */
-  readonly level: Level | null;
-  readonly worst: Worst | null;
-  readonly hours: readonly HourVerdict[];
-  readonly unratedFrom: number | null;
+export type Darkness = {
   /** Set when the trip starts before it. */
   readonly sunrise: number | null;
   /** Set when the trip ends after it. */
   readonly sunset: number | null;
 };
+
+export function darknessOf(spot: Position, { start, end }: Span): Darkness {
+  const sun = daylightOn(spot, start);
+  return { sunrise: start < sun.start ? sun.start : null, sunset: end > sun.end ? sun.end : null };
+}
+
+export type TripVerdict = Span &
+  Darkness & {
+    /** The worst of the hours that it touches. An hour with no rating keeps it from being Green. */
+    readonly level: Level | null;
+    readonly worst: Worst | null;
+    readonly hours: readonly HourVerdict[];
+    readonly unratedFrom: number | null;
+  };
 
 /** Null when no hour is Yellow or Red. The time is never before `from`. */
 export function worstOf(hours: readonly HourVerdict[], from: number): Worst | null {
@@ -50,7 +59,6 @@ export function judgeTrip(
   }
   const worst = worstOf(hours, start);
   const unrated = hours.find(({ level }) => level === null);
-  const sun = daylightOn(spot, start);
   return {
     start,
     end,
@@ -58,8 +66,7 @@ export function judgeTrip(
     worst,
     hours,
     unratedFrom: unrated ? Math.max(unrated.time, start) : null,
-    sunrise: start < sun.start ? sun.start : null,
-    sunset: end > sun.end ? sun.end : null,
+    ...darknessOf(spot, { start, end }),
   };
 }
 
