@@ -29,9 +29,6 @@
       #root {
         display: flex;
       }
-      .unbroken {
-        white-space: nowrap;
-      }
       #not-at-root {
         position: fixed;
         top: 0;
