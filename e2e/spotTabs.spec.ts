@@ -101,7 +101,7 @@ test('each panel loads and fails on its own', async ({ page, openApp }) => {
   await expect(panel).toContainText('Tides: Unavailable');
   for (const tab of ['Hourly', 'Models']) {
     await openTab(page, tab);
-    await expect(panel).toContainText(/Weather: UnavailableLast tried 6:2\d AM/);
+    await expect(panel).toContainText(/Weather: Unavailable · Last tried 6:2\d AM/);
   }
 });
 

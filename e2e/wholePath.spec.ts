@@ -39,7 +39,7 @@ test('the demo labels its data on the map and on a spot', async ({ page }) => {
 
 for (const [provider, factor, lane, note] of [
   ['marine', 'wave data missing', 'lane-waves', 'Unavailable · Last tried 6:20 AM'],
-  ['weather', 'wind data missing', 'lane-wind', 'Unavailable · Last tried 6:20 AM'],
+  ['weather', 'Wind data missing', 'lane-wind', 'Unavailable · Last tried 6:20 AM'],
   ['nws', 'alerts could not be checked', 'unavailable-alerts', 'Unavailable'],
   ['ndbc', 'buoy wave data missing', 'lane-waves', 'ft at'],
 ]) {
@@ -106,7 +106,7 @@ test.describe('real captures', () => {
   }) => {
     await replay(page, 'sf-storm');
     await expect(page.getByTestId('verdict')).toHaveText('Red now');
-    await expect(page.getByTestId('factors')).toContainText(/Waves [\d.]+ ft exceed 3\.0 ft limit/);
+    await expect(page.getByTestId('factors')).toContainText(/Waves [\d.]+ over 3\.0 ft/);
     await expect(page.getByTestId('alert-banner')).toContainText('Small Craft Advisory');
   });
 });

@@ -1,6 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
+import { buoysOf } from '@marine/core/sources/values';
 import { HOUR_MS } from '@marine/core/time';
 import { verdictAt, verdictsWithin } from '@marine/core/verdict/assess';
 
@@ -25,14 +26,37 @@ test('Mission Bay has a kayak window on November 3, sunrise to about noon', { sk
   assert.equal(morning?.opening, 'sunrise');
   assert.ok(Math.abs(morning.end - noon) <= HOUR_MS, `ends at ${new Date(morning.end).toJSON()}`);
 
-  assert.deepEqual(data.alerts.answer.alerts, []);
-  assert.ok(!data.tides.answer.computed);
-  assert.ok(data.tides.answer.tides.some(({ heightM }) => heightM === 1.29));
+  assert.deepEqual(data.alerts.value, []);
+  assert.ok(!data.tides.value.computed);
+  assert.ok(data.tides.value.tides.some(({ heightM }) => heightM === 1.29));
   assert.deepEqual(
-    data.buoys.answer.buoys.map(({ waveM, periodS }) => [waveM, periodS]),
+    buoysOf(data).map(({ waveM, periodS }) => [waveM, periodS]),
     [[1.4, 15]],
   );
 });
+
+test(
+  'the real Mission Bay week is judged to its last morning with nothing missing',
+  { skip },
+  async (t) => {
+    const { judge, spotId } = await replayed(t, 'mission-bay');
+    const { assessment } = await judge(spotId);
+    const hours = verdictsWithin(assessment, {
+      start: 0,
+      end: Date.parse('2026-11-08T12:00-08:00'),
+    });
+    assert.equal(hours.length, 6.5 * 24);
+    assert.deepEqual(
+      hours
+        .filter(
+          ({ conditions, factors }) =>
+            !conditions || factors.some(({ rule }) => rule === 'missing'),
+        )
+        .map(({ time }) => time),
+      [],
+    );
+  },
+);
 
 test("outside Mission Bay's entrance it is Red on waves", { skip }, async (t) => {
   const { judge } = await replayed(t, 'mission-bay');
@@ -49,7 +73,7 @@ test('Pillar Point in the storm is Red on waves, under an advisory', { skip }, a
   assert.ok(isOverOn('wave')(hour));
   assert.ok(hour.factors.some(({ alert }) => alert?.event === 'Small Craft Advisory'));
   assert.deepEqual(plan.windows, []);
-  assert.ok(data.alerts.answer.alerts.some(({ event }) => event === 'High Surf Warning'));
-  assert.ok(!data.tides.answer.computed);
-  assert.ok(data.tides.answer.tides.some(({ heightM }) => heightM === 1.674));
+  assert.ok(data.alerts.value.some(({ event }) => event === 'High Surf Warning'));
+  assert.ok(!data.tides.value.computed);
+  assert.ok(data.tides.value.tides.some(({ heightM }) => heightM === 1.674));
 });

@@ -38,8 +38,8 @@ test('calm is Green throughout, and every request of the server is accepted', as
   for (const id of SPOTS) {
     const judged = await judge(id);
     assert.deepEqual(levelsOf(hoursBetween(judged, 0, 24)), ['green'], id);
-    assert.deepEqual(judged.data.alerts.answer.alerts, [], id);
-    assert.ok(!judged.data.tides.answer.computed, id);
+    assert.deepEqual(judged.data.alerts.value, [], id);
+    assert.ok(!judged.data.tides.value.computed, id);
   }
   assert.deepEqual([...new Set(requests.map(({ status }) => status))], [200]);
 });
@@ -94,10 +94,12 @@ test('gale is Red, with its four alerts', async (t) => {
   for (const id of SPOTS) {
     const judged = await judge(id, SAILBOAT);
     assert.ok(hoursBetween(judged, 0, 24).every(isOverOn('wind')), id);
-    assert.deepEqual(
-      [...new Set(judged.data.alerts.answer.alerts.map(({ event }) => event))].sort(),
-      ['Gale Warning', 'High Surf Advisory', 'Rip Current Statement', 'Small Craft Advisory'],
-    );
+    assert.deepEqual([...new Set(judged.data.alerts.value.map(({ event }) => event))].sort(), [
+      'Gale Warning',
+      'High Surf Advisory',
+      'Rip Current Statement',
+      'Small Craft Advisory',
+    ]);
   }
 });
 
