@@ -241,6 +241,7 @@ test('Launch here gives a beach the verdict and the surf, and is remembered for 
   await expect(page.getByTestId('lane-waves')).toContainText(/surf about 4\.\d/);
   await expect(page.getByTestId('chart-notes')).toContainText('A sheltered cove gets less');
   await expect(page.getByTestId('open-windows')).toBeVisible();
+  expect(await page.getByRole('main').evaluate(cutOffWords)).toEqual([]);
 
   await page.goto('/spot/stinson-beach');
   await expect(page.getByTestId('launch-here')).toHaveText('Launch here');
@@ -273,7 +274,9 @@ const cutOffWords = (main) =>
         text.getBoundingClientRect().right > innerWidth ||
         text.scrollWidth > text.clientWidth + 1 ||
         text.scrollHeight > text.clientHeight + 4 ||
-        (text.dataset.testid === 'chart-label' && text.clientHeight > text.parentNode.clientHeight),
+        (text.dataset.testid === 'chart-label' &&
+          (text.clientHeight > text.parentNode.clientHeight ||
+            text.clientWidth > text.parentNode.clientWidth + 8)),
     )
     .map((text) => text.textContent);
 

@@ -1,4 +1,3 @@
-import { maxBy } from '@marine/core/lists';
 import type { Spot } from '@marine/core/shapes/spot';
 import { daylightOn } from '@marine/core/sun/times';
 import { HOUR_MS, startOfHour } from '@marine/core/time';
@@ -39,10 +38,15 @@ export function reasonsAt({ spot, assessment }: Judged, time: number, format: Fo
   return { sentences, brief: parts.join(' · ') };
 }
 
-/** The brief reasons of the hour of the week that has most. */
-export function mostReasons(judged: Judged, format: Format): string {
-  const { time } = maxBy(judged.assessment.hours, ({ factors }) => factors.length)!;
-  return reasonsAt(judged, time, format).brief;
+/** The brief reasons of one hour for each mix of factors that the week holds. */
+export function reasonsOfWeek(judged: Judged, format: Format): string[] {
+  const mixes = new Map(
+    judged.assessment.hours.map(({ time, factors }) => [
+      factors.map(({ rule }) => rule).join(),
+      time,
+    ]),
+  );
+  return Array.from(mixes.values(), (time) => reasonsAt(judged, time, format).brief);
 }
 
 /** "Yellow from 1 PM", with the level that comes. Null where nothing can be promised. */

@@ -18,12 +18,14 @@ import { dayMessages } from '@/outlook/locales/dayMessages';
 import { laneMessages } from '@/outlook/locales/laneMessages';
 import { sunsetReason } from '@/outlook/timeline/readouts';
 import { Card } from '@/ui/Card';
+import { useSheetSize } from '@/ui/sheet/sheetLayout';
 import { Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
 import { SPACE, SUNSET_SKIES, useColors } from '@/ui/theme';
 import type { Judged } from '@/verdict/hooks/useAssessment';
 
 const LARGEST_SCALE_SIDE_BY_SIDE = 1.2;
+const LEAST_WIDTH_FOR_TITLES = 350;
 
 // Strokes in a box of 56 by 36, over a sun in its middle.
 const CLOUDS = {
@@ -93,6 +95,7 @@ function DayCard({
 }: Props & { daysAhead: number }) {
   const t = dayMessages[format.language];
   const lane = laneMessages[format.language];
+  const narrow = useSheetSize().width < LEAST_WIDTH_FOR_TITLES;
   const start = startOfPacificDay(now, daysAhead);
   const { wind, visibility, temp } = summarizeDay(hoursOf(data), spot, start);
   const { time, outlook } = sunsetOutlook(hoursOf(data), spot, start);
@@ -113,7 +116,7 @@ function DayCard({
         <Text role="heading" aria-level={2} variant="label" color="onSunset">
           {format.day(start, now)}
         </Text>
-        <Text variant="title" color="onSunset">
+        <Text variant={narrow ? 'heading' : 'title'} color="onSunset">
           {t('sunset', { time: format.bareTime(time) })}
         </Text>
         <Text color="onSunset">

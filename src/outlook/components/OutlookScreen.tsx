@@ -119,8 +119,7 @@ function Content({ judged, scrolled, titleHeight }: ContentProps) {
       />
       {launch && <DayCards judged={judged} format={format} />}
       {lender && <Notice text={t('borrowedPoint', { name: nameOf(lender) })} />}
-      {/* A launch has its wind in a boat's units. */}
-      <SpotTabs key={String(launch)} judged={judged} inView={scrolled} />
+      <SpotTabs judged={judged} inView={scrolled} />
     </>
   );
 }

@@ -19,7 +19,7 @@ import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { unbroken } from '@/i18n/unbroken';
 import { useCursorDay, useCursorTime } from '@/outlook/cursor';
-import { changeAfter, mostReasons, reasonsAt } from '@/outlook/hourWords';
+import { changeAfter, reasonsAt, reasonsOfWeek } from '@/outlook/hourWords';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { linesPerRow } from '@/outlook/timeline/chart';
 import { textWidth } from '@/outlook/timeline/labels';
@@ -43,8 +43,11 @@ import { BestWindowRow } from '@/windows/components/BestWindowRow';
 const FONT_SIZE = 15;
 const LINE_HEIGHT = 20;
 const LEVEL_HEIGHT = 28;
+const ICON_SIZE = 18;
 /** "Yellow from Sat 10 AM", and what wrapping wastes. */
 const CHANGE_WIDTH = 190;
+/** "Within the limits, but the sun is down". */
+const SENTENCE_WIDTH = 270;
 
 const inkOf = (level: Level | null): ColorRole => (level ? `${level}Ink` : 'muted');
 
@@ -55,13 +58,13 @@ function Reasons({ judged, time, title }: { judged: Judged; time: number; title:
   const t = useMessages(outlookMessages);
   const format = useFormat();
   const textScale = useTextScale();
-  const width = useCardWidth();
+  const width = useCardWidth() - ICON_SIZE;
   const longest = useMemo(
-    () => textWidth(mostReasons(judged, format), FONT_SIZE),
+    () => Math.max(...reasonsOfWeek(judged, format).map((text) => textWidth(text, FONT_SIZE))),
     [judged, format],
   );
   const linesFor = (points: number) => Math.ceil((points * textScale) / width);
-  const least = linesPerRow({ width, textScale }) + linesFor(CHANGE_WIDTH);
+  const least = linesFor(SENTENCE_WIDTH) + linesFor(CHANGE_WIDTH);
   // In a gale the factors keep their room, and the next change may have to wait for the tap.
   const lines = Math.max(
     least,
@@ -70,12 +73,13 @@ function Reasons({ judged, time, title }: { judged: Judged; time: number; title:
   );
 
   const { sentences, brief } = reasonsAt(judged, time, format);
+  const { factors } = verdictAt(judged.assessment, time);
   const change = changeAfter(judged, time, format);
   const ownLine = linesFor(textWidth(brief, FONT_SIZE)) + linesFor(CHANGE_WIDTH) <= lines;
 
   async function explain() {
     // For people who stay in a cove, or are at home in surf.
-    const choices = verdictAt(judged.assessment, time).factors.flatMap(({ rule }) =>
+    const choices = factors.flatMap(({ rule }) =>
       rule === 'current' || rule === 'surf' ? { value: rule, label: t(`change.${rule}`) } : [],
     );
     const text = [...sentences, change?.text ?? []].flat().join('\n');
@@ -87,15 +91,16 @@ function Reasons({ judged, time, title }: { judged: Judged; time: number; title:
     <Tappable
       accessibilityHint={t('explain')}
       onPress={explain}
-      style={{ height: lines * LINE_HEIGHT * textScale }}
+      style={[styles.reasons, { height: lines * LINE_HEIGHT * textScale }]}
     >
-      <Text numberOfLines={lines}>
+      <Text numberOfLines={lines} style={styles.fill}>
         <Text testID="factors">{unbroken(brief)}</Text>
         {change && (ownLine ? '\n' : ' · ')}
         <Text testID="next-change" variant="label" color={inkOf(change?.level ?? null)}>
           {change && unbroken(change.text)}
         </Text>
       </Text>
+      {factors.length > 0 && <Icon name="info" size={ICON_SIZE} color="muted" />}
     </Tappable>
   );
 }
@@ -139,8 +144,8 @@ function Verdict({ judged }: { judged: Judged }) {
         >
           <LevelMark level={level} size={24} />
           <View style={[styles.words, lines === 1 && styles.inLine]}>
-            <Text variant={dated ? 'heading' : 'title'}>{name}</Text>
-            {!shown.checking && <Text color={inkOf(level)}> {hour}</Text>}
+            <Text variant={dated ? 'heading' : 'title'}>{name} </Text>
+            {!shown.checking && <Text color={inkOf(level)}>{hour}</Text>}
           </View>
         </View>
         <View style={[styles.controls, !stacked && styles.besideLevel]}>
@@ -211,7 +216,7 @@ export function VerdictCard({ judged, plan }: { judged: Judged; plan: DepartureP
   const { spot, now } = judged;
   const day = useCursorDay(now);
   const textScale = useTextScale();
-  const lines = 2 * linesPerRow({ width: useCardWidth(), textScale });
+  const lines = Math.max(2, 2 * linesPerRow({ width: useCardWidth(), textScale }) - 1);
   const otherSide = spot.otherSideId && findSpot(spot.otherSideId);
   return (
     <Card flush>
@@ -255,6 +260,7 @@ const styles = StyleSheet.create({
     paddingHorizontal: SPACE.m,
     paddingVertical: 2,
   },
+  reasons: { flexDirection: 'row', alignItems: 'center' },
   fill: { flex: 1 },
   centred: { justifyContent: 'center' },
 });

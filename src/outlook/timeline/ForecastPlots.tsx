@@ -1,4 +1,4 @@
-import type { HourConditions } from '@marine/core/conditions/hours';
+import { conditionsAt, type HourConditions } from '@marine/core/conditions/hours';
 import { maxBy } from '@marine/core/lists';
 import type { HistoryQuantity } from '@marine/core/shapes/weather';
 import { HOUR_MS } from '@marine/core/time';
@@ -19,7 +19,8 @@ type Value = { time: number; value: number };
 type Peak = Value & { text: string };
 type Shade = { low?: ValueOf; high: ValueOf; opacity: number };
 
-const SAME_PEAK_MS = 3 * HOUR_MS;
+/** A peak this many times another gets a number of its own. */
+const WELL_ABOVE = 1.2;
 
 // `leastTop` keeps a light breeze, or a small sea, looking small where there is no limit to show.
 const LOOKS = {
@@ -48,7 +49,7 @@ function peaksOf(chart: Chart, of: Line['of']) {
   const { sunrise, sunset } = chart.sun;
   const lit = values.filter(({ time }) => time + HOUR_MS > sunrise && time < sunset);
   const [byDay, highest] = [lit, values].map((some) => maxBy(some, ({ value }) => value));
-  const atNight = highest && highest.value > 1.2 * (byDay?.value ?? 0) ? highest : null;
+  const atNight = highest && highest.value > WELL_ABOVE * (byDay?.value ?? 0) ? highest : null;
   return [byDay, atNight].flatMap((peak) => peak ?? []);
 }
 
@@ -62,18 +63,22 @@ const wavePeaks = (chart: Chart): Peak[] =>
 function windPeaks(chart: Chart): Peak[] {
   const t = laneMessages[chart.format.language];
   const figure = ({ value }: Value) => chart.format.figure('wind', value);
-  const together = (a: Value) => (b: Value) => Math.abs(a.time - b.time) <= SAME_PEAK_MS;
+  const together = (wind: Value, gust: Value) =>
+    (conditionsAt(chart.forecast, wind.time)?.gustKn ?? 0) * WELL_ABOVE >= gust.value;
   const [winds, gusts] = [peaksOf(chart, 'windKn'), peaksOf(chart, 'gustKn')];
   return [
     ...winds.map((wind) => {
-      const gust = maxBy(gusts.filter(together(wind)), ({ value }) => value);
+      const gust = maxBy(
+        gusts.filter((each) => together(wind, each)),
+        ({ value }) => value,
+      );
       return {
         ...wind,
         text: gust ? t('windAlone', { speed: figure(wind), gust: figure(gust) }) : figure(wind),
       };
     }),
     ...gusts
-      .filter((gust) => !winds.some(together(gust)))
+      .filter((gust) => !winds.some((wind) => together(wind, gust)))
       .map((gust) => ({ ...gust, text: t('gustPeak', { gust: figure(gust) }) })),
   ];
 }

@@ -16,7 +16,7 @@ import { SunBand, VisibilityBand } from '@/outlook/timeline/SkyBands';
 import { CurrentBand, TidePlot } from '@/outlook/timeline/TidePlots';
 import { RichText } from '@/ui/RichText';
 import { Text } from '@/ui/Text';
-import { SPACE, type ColorRole } from '@/ui/theme';
+import type { ColorRole } from '@/ui/theme';
 
 const LINE_HEIGHT = 22;
 
@@ -33,7 +33,7 @@ function Readout({ chart, read, blank = '' }: ReadoutProps) {
       color="muted"
       strongVariant="heading"
       prose={linesPerRow(chart) > 1}
-      style={styles.readout}
+      style={linesPerRow(chart) === 1 && styles.readout}
     >
       {read(chart, useCursorTime(chart.now)) ?? blank}
     </RichText>
@@ -60,13 +60,18 @@ function Lane({ chart, name, ink, source, news, children }: Props) {
   const t = laneMessages[format.language];
   const state = sourceState(data, source, now);
   const blank = state.status === 'loading' ? dataMessages[format.language]('loading') : t('noData');
+  const words = (
+    <>
+      <Text variant="label" color={ink}>
+        {t(name)}{' '}
+      </Text>
+      <Readout chart={chart} read={READOUTS[name]} blank={blank} />
+    </>
+  );
   return (
     <View testID={`lane-${name}`}>
       <View accessible style={[styles.heading, roomOf(chart)]}>
-        <Text variant="label" color={ink}>
-          {t(name)}
-        </Text>
-        <Readout chart={chart} read={READOUTS[name]} blank={blank} />
+        {linesPerRow(chart) > 1 ? <Text style={styles.flowing}>{words}</Text> : words}
       </View>
       {children}
       {state.status === 'unavailable' && (
@@ -125,6 +130,7 @@ export const Lanes = memo(function Lanes({ chart }: { chart: Chart }) {
 });
 
 const styles = StyleSheet.create({
-  heading: { flexDirection: 'row', alignItems: 'center', gap: SPACE.s, marginTop: 1 },
+  heading: { flexDirection: 'row', alignItems: 'center', marginTop: 1 },
   readout: { flex: 1, textAlign: 'right' },
+  flowing: { flex: 1, alignSelf: 'flex-end' },
 });

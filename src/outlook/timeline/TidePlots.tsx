@@ -18,6 +18,8 @@ const HEIGHT = 48;
 const DOT_RADIUS = 3.5;
 /** The speed at which the current's band is at its darkest. */
 const STRONG_CURRENT_KN = 3;
+/** Points that a label may move to make room. A peak is broad, so it may go further than a slack. */
+const NUDGES = [0, 5, -5, 10, -10, 15, -15, 20, -20, 25, -25];
 
 /** The middle of the day first, since its labels matter most. */
 function fromMidday<Event extends { time: number }>(events: Event[], { sun }: Chart): Event[] {
@@ -71,7 +73,11 @@ export function CurrentBand({ chart }: { chart: Chart }) {
     }),
     color: 'text',
     bold: speedKn > (chart.boat?.maxCurrentKn ?? Infinity),
-    places: () => [0, 4, -4, 8, -8, 12, -12].map((nudge) => [x(time) + nudge, height / 2]),
+    places: () =>
+      NUDGES.slice(0, type === 'slack' ? 5 : undefined).map((nudge) => [
+        x(time) + nudge,
+        height / 2,
+      ]),
   }));
   return (
     <View testID="lane-current" accessible role="img" aria-label={currentsOfDay(chart)}>

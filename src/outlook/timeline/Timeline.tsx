@@ -7,8 +7,8 @@ import { memo, use, useCallback, useMemo } from 'react';
 import { StyleSheet, useWindowDimensions } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
+import { useSpotFormat } from '@/boats/launches';
 import { useSampleDataShown } from '@/forecast/sampleData';
-import { useFormat } from '@/i18n/format';
 import { CursorContext, moveCursor, timeUnder, useCursorDay } from '@/outlook/cursor';
 import { useArrowKeys } from '@/outlook/hooks/useArrowKeys';
 import { buildChart } from '@/outlook/timeline/chart';
@@ -56,7 +56,7 @@ export const Timeline = memo(function Timeline({ judged, windows, heightAbove }:
   const { spot, assessment, now } = judged;
   const cursor = use(CursorContext);
   const day = useCursorDay(now);
-  const format = useFormat(windows ? 'boating' : 'beach');
+  const format = useSpotFormat(spot);
   const textScale = useTextScale();
   const fitted = useStretch(spot, heightAbove);
   const stretch = Math.max(windows ? fitted : STRETCH.atBeach, textScale > 1 ? textScale : 0);

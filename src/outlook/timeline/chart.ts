@@ -54,11 +54,14 @@ export type Chart = ChartLayout & {
 /** The longest row of words, at the usual text size. */
 const WIDEST_ROW = 310;
 
-/** More than 1 on a narrow phone or with large text. */
-export const linesPerRow = ({
+/** More than 1 on a narrow phone or with large text, where wrapping also wastes some of each line. */
+export function linesPerRow({
   width,
   textScale,
-}: Pick<ChartLayout, 'width' | 'textScale'>): number => Math.ceil((WIDEST_ROW * textScale) / width);
+}: Pick<ChartLayout, 'width' | 'textScale'>): number {
+  const lines = (WIDEST_ROW * textScale) / width;
+  return lines <= 1 ? 1 : Math.ceil(1.2 * lines);
+}
 
 /** The width of an hour of night, where an hour with any light in it is 1. */
 const NIGHT_HOUR_WIDTH = 0.3;

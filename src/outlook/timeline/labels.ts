@@ -32,7 +32,7 @@ export function textWidth(text: string, fontSize: number): number {
   const ems =
     0.57 * text.length +
     0.45 * count(/[\u2E80-\uFFEF]/g) +
-    0.36 * count(/[MWmw]/g) +
+    0.36 * count(/[MWmw↑]/g) +
     0.1 * count(/[\dA-LN-VX-Z−]/g) -
     0.26 * count(/[ .,:·'’ilftr]/g);
   return Math.ceil(ems * fontSize);
@@ -50,7 +50,7 @@ export const beside =
     const dy = (first === 'above' ? -1 : 1) * (height / 2 + CLEARANCE);
     const dx = width / 2 + CLEARANCE;
     return [0, 0.5, -0.5, 1, -1].flatMap((across) =>
-      [1, -1, 1.4, 1.8].map((up): Point => [x + across * dx, y + up * dy]),
+      [1, -1, 1.4, -1.4, 1.8, -1.8].map((up): Point => [x + across * dx, y + up * dy]),
     );
   };
 

@@ -160,7 +160,9 @@ export function nextChange(assessment: Assessment, time: number): HourVerdict | 
   const change = assessment.hours.find((hour) => hour.time > time && hour.level !== current.level);
   if (change?.level === 'red') return change;
   if (isGapOnly(current) || (current.level && !current.conditions)) return 'unknown';
-  if (!change) return null;
+  if (!change) {
+    return assessment.hours.some((hour) => hour.time > time && isGapOnly(hour)) ? 'unknown' : null;
+  }
   const endsGap = isGapOnly(verdictAt(assessment, change.time - HOUR_MS));
   return change.checking || endsGap ? 'unknown' : change;
 }
