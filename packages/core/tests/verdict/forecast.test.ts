@@ -159,3 +159,8 @@ test('a time finds its hour, and the next change of level', () => {
     [[at(7), 'green'], [at(15), null], null],
   );
 });
+
+test('"no change" is not promised across hours that are Yellow only for want of data', () => {
+  const { assessment } = scene({ weather: during(8, 9, { windKn: 11 }), sea: { waveM: null } });
+  assert.equal(nextChange(assessment, at(8)), 'unknown');
+});
