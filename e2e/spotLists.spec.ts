@@ -46,7 +46,8 @@ test('saved spots are reordered and renamed, and the switcher follows', async ({
   page,
   openApp,
 }) => {
-  await openApp('/saved/edit', withSaved('santa-cruz-harbor', 'baker-beach', OWN));
+  await openApp('/saved', withSaved('santa-cruz-harbor', 'baker-beach', OWN));
+  await page.getByTestId('edit-saved').click();
   await button(page, 'Move Santa Cruz Harbor down').click();
   await choose(page, 'Kelp bed', 'Move to top');
   await expect(button(page, 'Move Kelp bed up')).toBeDisabled();
