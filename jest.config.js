@@ -10,7 +10,6 @@ const SHIPPED_AS_ESM = [
   'd3-',
   'internmap',
   'p-queue',
-  'p-timeout',
 ];
 
 module.exports = {

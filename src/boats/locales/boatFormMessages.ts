@@ -75,7 +75,7 @@ export const boatFormMessages = defineMessages(
     otherUnit: '此处的单位是“%{unit}”。可在“设置”中更改单位。',
     outOfRange: '须在 %{min} 至 %{max} %{unit}之间。',
     outOfRangeOrEmpty: '须在 %{min} 至 %{max} %{unit}之间，或留空。',
-    wantedIsYellow: '须低于 %{yellow} %{unit}，达到该风速时这艘船已是黄色。',
+    wantedIsYellow: '须低于 %{yellow} %{unit}，风速达到这个值就会评为黄色。',
     gustBelowWind: '不能低于持续风速上限 %{wind} %{unit}。',
     save: '保存船只',
   },

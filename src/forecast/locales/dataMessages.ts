@@ -41,7 +41,7 @@ export const dataMessages = defineMessages(
     tryAgain: '重试',
     unavailable: '暂不可用',
     lastTried: '上次尝试 %{time}',
-    savedCopy: '正在显示%{ago}的数据。',
+    savedCopy: '当前显示的是旧数据，%{ago}更新。',
     waiting: '正在等待数据源，稍后会自动补全。',
     weather: '天气',
     marine: '海浪',

@@ -53,7 +53,7 @@ export const dayMessages = defineMessages(
     anyWind: '风力',
     fog: '有雾',
     rain: '有雨',
-    thunder: '可能有雷电',
+    thunder: '可能有雷雨',
     'all-day': '全天%{weather}。',
     until: '%{time} 前%{weather}。',
     from: '%{time} 起%{weather}。',

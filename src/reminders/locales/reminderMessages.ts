@@ -62,7 +62,7 @@ export const reminderMessages = defineMessages(
     better: '行程海况好转：%{place}',
     worse: '行程海况变差：%{place}',
     levelWas: '%{level}，此前为%{was}',
-    withinLimits: '在您的限值之内，仅供参考',
+    withinLimits: '各项均未超限，仅供参考',
     checkConditions: '出发前请查看海况',
     sampleData: '示例数据，并非真实预报：%{level}',
     unknownSpot: '未知地点',

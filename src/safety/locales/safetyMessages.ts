@@ -21,7 +21,7 @@ export const safetyMessages = defineMessages(
     disclaimer:
       '仅供参考。请查阅官方海洋预报和预警，并自行判断。本应用不是导航系统，也不保证海况安全。',
     greenTitle: '绿色不代表安全保证',
-    green: '绿色仅表示预报值在您所选船只的限值之内。实际海况可能比任何预报都差。',
+    green: '绿色仅表示预报值未超过您为船只设定的上限。实际海况可能比任何预报都差。',
     dataTitle: '数据可能有误或滞后',
     data: '预报和观测数据可能不完整、有延迟或无法获取。请务必留意更新时间。',
     notJudgedTitle: '部分危险未纳入评估',

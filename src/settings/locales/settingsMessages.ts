@@ -9,7 +9,7 @@ export const settingsMessages = defineMessages(
   },
   {
     title: '设置',
-    rerunSetup: '重新运行设置向导',
+    rerunSetup: '重新进行初始设置',
     version: '海洋天气 %{version}',
   },
 );

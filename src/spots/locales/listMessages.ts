@@ -44,7 +44,7 @@ export const listMessages = defineMessages(
     all: '全部地点',
     find: '查找地点',
     query: '地点、城镇、岛屿或海湾',
-    example: '例如：半月湾 或 Half Moon Bay',
+    example: '例如：半月湾、Half Moon Bay',
     custom: '自定义地点（%{count}）',
     boating: '出海点（%{count}）',
     beach: '海滩（%{count}）',

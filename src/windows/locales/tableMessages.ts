@@ -23,7 +23,7 @@ export const tableMessages = defineMessages(
   },
   {
     day: '日期',
-    farOff: '这一天在 %{count} 天后，预报不确定性较大。',
+    farOff: '这一天在 %{count} 天后，预报变数较大。',
     failed: '无法加载',
     beach: '风速 %{wind} · %{time} 日落',
     elsewhere: '还能去哪儿？',
