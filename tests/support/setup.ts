@@ -17,6 +17,11 @@ jest.mock('expo-network/build/ExpoNetwork', () => jest.requireActual('./networkM
 
 jest.mock('react-native-get-random-values', () => ({}));
 
+// jest-expo's mock of @expo/ui lacks this function of its Android module.
+jest.mock('../../node_modules/@expo/ui/src/jetpack-compose/ExpoUIModule', () => ({
+  ExpoUIModule: { getMaterialColors: () => ({}) },
+}));
+
 jest.mock('react-native-maps', () => jest.requireActual('./mapsMock'));
 
 jest.mock('expo-location', () => ({
