@@ -50,10 +50,16 @@ test('a spot opens full, pulls down to its verdict over a live map, and then awa
   await expect(page.locator('main')).not.toBeInViewport();
 });
 
-test('saved spots open at half height, and the grabber raises them', async ({ page, openApp }) => {
-  await openApp('/menu', { stores: saved('noyo-harbor') });
+test('saved spots open at half height under their pins, and the grabber raises them', async ({
+  page,
+  openApp,
+}) => {
+  await openApp('/menu', { stores: saved('noyo-harbor', 'shelter-cove') });
   await button(page, 'Saved Spots').click();
   await expectSheetAt(page, HALF);
+  for (const name of [/^Noyo Harbor, saved/, /^Shelter Cove, saved/]) {
+    await page.getByRole('button', { name }).click({ trial: true });
+  }
   await button(page, 'Raise the sheet').press('Enter');
   await expectSheetAt(page, FULL);
   await page.reload();

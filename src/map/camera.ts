@@ -2,7 +2,7 @@ import type { Position } from '@marine/core/shapes/common';
 import { proxy, ref, useSnapshot } from 'valtio';
 import { z } from 'zod';
 
-import { offsetOf, positionAt, type Camera } from '@/map/geometry';
+import { fromPoint, offsetOf, positionAt, toPoint, type Camera, type Size } from '@/map/geometry';
 import { storedState } from '@/platform/storedState';
 
 export const LEAST_ZOOM = 6;
@@ -55,6 +55,28 @@ export function centreOn({ lat, lon }: Position, wantedZoom: number): void {
   const center = positionAt({ center: { lat, lon }, zoom }, -left / 2, bottom / 2);
   mapCamera.goal = ref({ center, zoom });
   remember(mapCamera.goal);
+}
+
+/** Points that a pin and its name need. */
+export const EDGE_CLEARANCE = 80;
+export const NEIGHBOURHOOD_ZOOM = 11;
+
+/** Shows all of these positions, as far as the least zoom allows. */
+export function fitTo(positions: readonly Position[], { width, height }: Size): void {
+  if (positions.length === 0) return;
+  const points = positions.map((position) => toPoint(position, 0));
+  const fit = (axis: 'x' | 'y', room: number) => {
+    const values = points.map((point) => point[axis]);
+    const [least, most] = [Math.min(...values), Math.max(...values)];
+    const scale = Math.max(1, room - EDGE_CLEARANCE) / (most - least);
+    return { middle: (least + most) / 2, zoom: Math.floor(Math.log2(scale)) };
+  };
+  const x = fit('x', width - mapCamera.hidden.left - EDGE_CLEARANCE);
+  const y = fit('y', height - mapCamera.hidden.bottom);
+  centreOn(
+    fromPoint({ x: x.middle, y: y.middle }, 0),
+    Math.min(x.zoom, y.zoom, NEIGHBOURHOOD_ZOOM),
+  );
 }
 
 export function stepZoom(step: 1 | -1): void {

@@ -4,7 +4,7 @@ import * as Location from 'expo-location';
 import pTimeout from 'p-timeout';
 import { proxy, ref, useSnapshot } from 'valtio';
 
-import { centreOn, hasNotMoved } from '@/map/camera';
+import { centreOn, hasNotMoved, NEIGHBOURHOOD_ZOOM } from '@/map/camera';
 import { offsetOf } from '@/map/geometry';
 
 export type LocationOutcome = 'centred' | 'denied' | 'unavailable' | 'far-away';
@@ -14,7 +14,6 @@ const FARTHEST_FROM_A_SPOT_KM = 300;
 const LONGEST_WAIT_MS = 15_000;
 // Android would otherwise open a dialog of its own, and a browser would reuse a fix of any age.
 const FIX_OPTIONS = { mayShowUserSettingsDialog: false, maximumAge: 60_000 };
-const NEIGHBOURHOOD_ZOOM = 11;
 /** Inside the narrowest phone, measured from its middle. */
 const IN_SIGHT_POINTS = 130;
 

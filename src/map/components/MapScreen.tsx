@@ -1,18 +1,19 @@
 import { findSpot } from '@marine/core/catalogue/spots';
 import type { Spot } from '@marine/core/shapes/spot';
-import { useGlobalSearchParams } from 'expo-router';
+import { useGlobalSearchParams, usePathname } from 'expo-router';
 import { useEffect, useLayoutEffect, useMemo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { useMessages } from '@/i18n/messages';
-import { centreOn, noteHiddenEdges } from '@/map/camera';
+import { centreOn, fitTo, noteHiddenEdges } from '@/map/camera';
 import { FloatingControls } from '@/map/components/FloatingControls';
 import { MapDrawing } from '@/map/components/MapDrawing';
 import type { Size } from '@/map/geometry';
 import { useMapWanted } from '@/map/hooks/useMapWanted';
 import { mapMessages } from '@/map/locales/mapMessages';
 import { centreOnUserIfAllowed } from '@/map/location';
+import { savedSpotsState } from '@/spots/savedSpots';
 import { pinIdOf } from '@/spots/spotNavigation';
 import { useSheetDetent, useSheetSize } from '@/ui/sheet/sheetLayout';
 import { SPACE } from '@/ui/theme';
@@ -44,6 +45,13 @@ export function MapScreen({ size }: { size: Size }) {
   useEffect(() => {
     if (active && !wanted) centreOn(active, HARBOR_ZOOM);
   }, [active, wanted]);
+  const onSavedSpots = usePathname() === '/saved';
+  useEffect(() => {
+    if (!onSavedSpots) return;
+    const saved = savedSpotsState.records.filter(({ deleted }) => !deleted);
+    const spots = saved.flatMap(({ spotId }) => findSpot(spotId) ?? []);
+    fitTo(spots, size);
+  }, [onSavedSpots, size]);
   useEffect(() => void centreOnUserIfAllowed(), []);
 
   return (

@@ -133,7 +133,7 @@ const useSymbolStyles = themedStyles((colors) => ({
   // The disc does not grow with the text size, so neither may its number.
   count: { fontSize: 15, lineHeight: 20 },
   level: { padding: 3 },
-  star: { position: 'absolute', top: -4, right: -4 },
+  star: { position: 'absolute', top: -6, right: -6 },
   userGlow: { ...CENTRED, width: 36, height: 36, backgroundColor: `${colors.accent}33` },
   user: {
     width: 18,

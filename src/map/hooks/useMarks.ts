@@ -3,7 +3,15 @@ import type { Spot } from '@marine/core/shapes/spot';
 import { useDeferredValue, useEffect, useEffectEvent, useMemo } from 'react';
 
 import { useMessages } from '@/i18n/messages';
-import { mapCamera, centreOn, MOST_ZOOM, stepOf, useCurrentCamera } from '@/map/camera';
+import {
+  mapCamera,
+  centreOn,
+  EDGE_CLEARANCE,
+  MOST_ZOOM,
+  NEIGHBOURHOOD_ZOOM,
+  stepOf,
+  useCurrentCamera,
+} from '@/map/camera';
 import { offsetOf, type Size } from '@/map/geometry';
 import { useUserPosition } from '@/map/location';
 import { useMapChoices } from '@/map/mapChoices';
@@ -24,9 +32,6 @@ export type DrawingProps = {
   /** The sheet is over the whole map. */
   covered: boolean;
 };
-
-const LEAST_REVEAL_ZOOM = 11;
-const EDGE_CLEARANCE = 80;
 
 function usePinIndex(active?: Spot): PinIndex {
   const { boating, beach, saved } = useMapChoices();
@@ -60,7 +65,7 @@ function reveal(spot: Spot, index: PinIndex, { width, height }: Size): void {
     Math.abs(y + hidden.bottom / 2) < (height - hidden.bottom) / 2 - EDGE_CLEARANCE;
   if (inSight && standsAlone(stepOf(current.zoom))) return;
 
-  let zoom = Math.max(LEAST_REVEAL_ZOOM, stepOf(current.zoom));
+  let zoom = Math.max(NEIGHBOURHOOD_ZOOM, stepOf(current.zoom));
   while (zoom < MOST_ZOOM && !standsAlone(zoom)) zoom++;
   centreOn(spot, zoom);
 }

@@ -1,15 +1,22 @@
 import BottomSheet from '@gorhom/bottom-sheet';
 import { useSegments } from 'expo-router';
-import { useEffect, useLayoutEffect, useMemo, useRef, type ReactNode } from 'react';
+import { useEffect, useLayoutEffect, useMemo, useRef, useState, type ReactNode } from 'react';
 import { KeyboardAvoidingView, Platform, View, type LayoutRectangle } from 'react-native';
-import Animated, { Easing, useAnimatedStyle, useSharedValue } from 'react-native-reanimated';
+import Animated, {
+  Easing,
+  useAnimatedReaction,
+  useAnimatedStyle,
+  useSharedValue,
+} from 'react-native-reanimated';
 import { SafeAreaInsetsContext, useSafeAreaInsets } from 'react-native-safe-area-context';
+import { scheduleOnRN } from 'react-native-worklets';
 
 import { DETENTS, moveSheet, useSheetDetent, useSheetSize } from '@/ui/sheet/sheetLayout';
 import { closeSheets, hasUnsavedForm } from '@/ui/sheet/sheetNavigation';
 import { FLOATING_SHADOW, RADIUS, SPACE, themedStyles } from '@/ui/theme';
 
 const SLIDE = { duration: 250, easing: Easing.out(Easing.cubic) };
+const AT_ONCE = { duration: 1 };
 const LEAST_TOP_GAP = 12;
 const MAP_LOGO_HEIGHT = 40;
 
@@ -48,8 +55,15 @@ export function SheetFrame({ area, children }: Props) {
   }, [closed, full]);
 
   // Screens fit the part in sight, so at half height a list still scrolls to its end.
-  const position = useSharedValue(top);
+  const position = useSharedValue(area.height);
   const inSight = useAnimatedStyle(() => ({ height: Math.max(half, full + top - position.get()) }));
+
+  // A link finds the sheet already up.
+  const [slides, setSlides] = useState(closed);
+  useAnimatedReaction(
+    () => position.get() < area.height,
+    (up) => up && !slides && scheduleOnRN(setSlides, true),
+  );
 
   function settle(reached: number) {
     if (reached === index) return;
@@ -68,7 +82,7 @@ export function SheetFrame({ area, children }: Props) {
         snapPoints={snapPoints}
         onChange={settle}
         animatedPosition={position}
-        animationConfigs={SLIDE}
+        animationConfigs={slides ? SLIDE : AT_ONCE}
         animateOnMount={false}
         detached
         bottomInset={lift}

@@ -1,7 +1,7 @@
 import { useBottomSheetGestureHandlers } from '@gorhom/bottom-sheet';
 import { useNavigation } from 'expo-router';
 import { useMemo, useState, type ReactNode } from 'react';
-import { Pressable, View } from 'react-native';
+import { View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
 
 import { useMessages } from '@/i18n/messages';
@@ -9,6 +9,7 @@ import { uiMessages } from '@/ui/locales/uiMessages';
 import { RoundButton } from '@/ui/RoundButton';
 import { moveSheet, useSheetDetent } from '@/ui/sheet/sheetLayout';
 import { closeSheets, goBack } from '@/ui/sheet/sheetNavigation';
+import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { RADIUS, SPACE, themedStyles } from '@/ui/theme';
 
@@ -42,15 +43,14 @@ function Grabber() {
   const styles = useTitleStyles();
   const other = useSheetDetent() === 'half' ? 'full' : 'half';
   return (
-    <Pressable
-      role="button"
+    <Tappable
       aria-label={t(other)}
       hitSlop={SPACE.l}
       onPress={() => moveSheet(other)}
       style={styles.grip}
     >
       <View style={styles.grabber} />
-    </Pressable>
+    </Tappable>
   );
 }
 
@@ -87,7 +87,13 @@ export function TitleBar({ title, subtitle, actions }: TitleBarProps) {
 
 const useTitleStyles = themedStyles((colors) => ({
   bar: { paddingHorizontal: SPACE.m, paddingBottom: 6, userSelect: 'none' },
-  grip: { alignSelf: 'center', paddingTop: 5, paddingBottom: 2, paddingHorizontal: SPACE.l },
+  grip: {
+    minHeight: 0,
+    alignSelf: 'center',
+    paddingTop: 5,
+    paddingBottom: 2,
+    paddingHorizontal: SPACE.l,
+  },
   grabber: { width: 36, height: 5, borderRadius: RADIUS.round, backgroundColor: colors.line },
   row: { flexDirection: 'row', alignItems: 'center', gap: SPACE.s },
   words: { flex: 1, paddingLeft: 2 },
