@@ -1,5 +1,6 @@
 import { findSpot } from '@marine/core/catalogue/spots';
 import type { Spot } from '@marine/core/shapes/spot';
+import { usePathname } from 'expo-router';
 import { useDeferredValue, useEffect, useEffectEvent, useMemo } from 'react';
 
 import { useMessages } from '@/i18n/messages';
@@ -33,10 +34,16 @@ export type DrawingProps = {
   covered: boolean;
 };
 
+const SAVED_ONLY = { boating: false, beach: false, saved: true };
+
 function usePinIndex(active?: Spot): PinIndex {
-  const { boating, beach, saved } = useMapChoices();
+  const filters = useMapChoices();
+  const records = useSavedSpots();
+  const onTable = usePathname() === '/saved' && records.length > 0;
+  // Beside their table, saved spots stand clear of the clusters that would hide their levels.
+  const { boating, beach, saved } = onTable ? SAVED_ONLY : filters;
   // As text, so that a rename or a new order leaves the index alone.
-  const savedIds = useSavedSpots()
+  const savedIds = records
     .map(({ spotId }) => spotId)
     .sort()
     .join();
