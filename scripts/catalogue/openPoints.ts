@@ -1,6 +1,6 @@
 import { distanceKm, travel } from '@marine/core/catalogue/distance';
 import type { Outline } from '@marine/core/catalogue/outline';
-import { isClearBetween } from '@marine/core/catalogue/exposure';
+import { isClearBetween } from '@marine/core/catalogue/waterAround';
 import type { Position } from '@marine/core/shapes/common';
 
 import { at, linesCross, nearestOf, roundTo, turnBetween } from './geometry';

@@ -2,7 +2,7 @@ import { toDeg, toRad } from 'geolib';
 
 import { travel } from '@marine/core/catalogue/distance';
 import type { Outline } from '@marine/core/catalogue/outline';
-import { launchPoint } from '@marine/core/catalogue/exposure';
+import { launchPoint } from '@marine/core/catalogue/waterAround';
 import type { Position } from '@marine/core/shapes/common';
 
 const BEARING_RADII_KM = [0.5, 1, 1.5, 2, 2.5];

@@ -1,6 +1,6 @@
 import { buoyOrigin } from '@marine/core/catalogue/buoyChoice';
 import { chooseCurrentSite, type CurrentSite } from '@marine/core/catalogue/currentChoice';
-import { FETCH_DIRECTIONS, launchPoint, measureFetch } from '@marine/core/catalogue/exposure';
+import { FETCH_DIRECTIONS, launchPoint, measureFetch } from '@marine/core/catalogue/waterAround';
 import { createOutline, type Outline } from '@marine/core/catalogue/outline';
 import { maxBy } from '@marine/core/lists';
 import type { Position } from '@marine/core/shapes/common';

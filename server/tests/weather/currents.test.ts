@@ -1,39 +1,44 @@
 import assert from 'node:assert/strict';
-import { readFileSync } from 'node:fs';
 import { describe, it } from 'node:test';
 
 import { findSpot } from '@marine/core/catalogue/spots';
 import { answerSchemas } from '@marine/core/shapes/answers';
 import { currentAt, strongestCurrent } from '@marine/core/tides/currents';
-import { DAY_MS, HOUR_MS, MINUTE_MS, startOfPacificDay } from '@marine/core/time';
-import { parse } from 'csv-parse/sync';
+import { DAY_MS, HOUR_MS, MINUTE_MS, startOfPacificDay, toIso } from '@marine/core/time';
 
 import { CURRENT_STATIONS, findCurrentStation } from '../../data/currentStations';
 import { computeCurrents } from '../../weather/harmonicCurrents';
 import { sampleHarmonics } from '../../weather/harmonics';
+import PUBLISHED from '../support/noaaCurrents.json' with { type: 'json' };
 import { startWeather } from '../support/weatherRig';
 
-// Predictions by NOAA CO-OPS, in the public domain, as saved by whenceforth/tidal-currents-filter,
-// shieldsworks/omatide and samwedll/humboldt-fish. Ebb is negative.
-const PUBLISHED = parse(readFileSync(new URL('noaaCurrents.csv', import.meta.url)), {
-  columns: true,
-});
+/**
+ * Predictions by NOAA CO-OPS, in the public domain, as saved by whenceforth/tidal-currents-filter,
+ * shieldsworks/omatide and samwedll/humboldt-fish. Each is a UTC time and knots, with ebb negative.
+ */
+const publishedAt = (stationId) =>
+  Object.keys(PUBLISHED[stationId]).flatMap((day) =>
+    PUBLISHED[stationId][day].split(', ').map((text) => {
+      const [clock, knots] = text.split(' ');
+      const event = ['ebb', 'slack', 'flood'][Math.sign(knots) + 1];
+      return { time: Date.parse(`${day}T${clock}Z`), event, speedKn: Math.abs(knots) };
+    }),
+  );
 
 describe('currents from harmonics', () => {
   for (const id of ['SFB1202', 'SFB1212', 'HUB0203', 'PCT0291']) {
     it(`${id}: NOAA's slacks are met within 20 min, and its peaks within 0.2 kn`, (t) => {
-      const rows = PUBLISHED.filter((row) => row.station_id === id);
+      const rows = publishedAt(id);
       const worst = { slackMin: 0, peakKn: 0 };
-      for (const { time_utc, event, speed_kn } of rows) {
-        const time = Date.parse(time_utc);
+      for (const { time, event, speedKn } of rows) {
         const minutesOff = (ours) => Math.abs(Date.parse(ours.time) - time) / MINUTE_MS;
         const around = { start: time - 2 * HOUR_MS, end: time + 2 * HOUR_MS };
         const [match] = computeCurrents(findCurrentStation(id), around)
           .events.filter(({ type }) => type === event)
           .sort((a, b) => minutesOff(a) - minutesOff(b));
-        assert.ok(match, `no ${event} near ${time_utc}`);
+        assert.ok(match, `no ${event} near ${toIso(time)}`);
         if (event === 'slack') worst.slackMin = Math.max(worst.slackMin, minutesOff(match));
-        else worst.peakKn = Math.max(worst.peakKn, Math.abs(match.speedKn - Math.abs(speed_kn)));
+        else worst.peakKn = Math.max(worst.peakKn, Math.abs(match.speedKn - speedKn));
       }
       t.diagnostic(`${rows.length} events: ${worst.slackMin} min, ${worst.peakKn.toFixed(2)} kn`);
       assert.ok(rows.length > 60 && worst.slackMin <= 20 && worst.peakKn <= 0.2);

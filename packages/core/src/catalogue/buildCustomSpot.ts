@@ -5,7 +5,7 @@ import type { Spot } from '../shapes/spot';
 import { nearestSpots } from './bundledSpots';
 import { chooseCurrentSite } from './currentChoice';
 import currentSites from './data/currentSites.json' with { type: 'json' };
-import { launchPoint, measureFetch } from './exposure';
+import { launchPoint, measureFetch } from './waterAround';
 import { coastalWaters } from './shoreline';
 import { chooseBuoyIds } from './stations';
 

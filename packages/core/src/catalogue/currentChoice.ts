@@ -3,7 +3,7 @@ import { getGreatCircleBearing, toRad } from 'geolib';
 import { maxBy } from '../lists';
 import type { Position } from '../shapes/common';
 import { distanceKm, travel } from './distance';
-import { launchPoint } from './exposure';
+import { launchPoint } from './waterAround';
 import type { Outline } from './outline';
 
 export interface CurrentSite extends Position {
