@@ -33,6 +33,8 @@ test('each lane fills as its source arrives, nothing moves, and Green waits for 
     },
   });
   await expect(page.getByTestId('lane-wind')).toContainText('Loading');
+  // Waits for the sheet to stop sliding.
+  await page.getByTestId('verdict').click({ trial: true });
   const tops = await laneTops(page);
 
   tides.release();
@@ -74,7 +76,7 @@ test('a source that hangs is given up on', async ({ page, openApp }) => {
 test('a failed forecast is Yellow, and the tides still show', async ({ page, openApp }) => {
   await openApp(COVE, { answers: { ...calm(), forecast: 500 } });
   await expect(page.getByTestId('verdict')).toHaveText('Yellow now');
-  await expect(page.getByTestId('factors')).toContainText('wave data missing');
+  await expect(page.getByTestId('factors')).toContainText(/wave data missing/i);
   await expect(page.getByTestId('lane-wind')).toContainText('Unavailable');
   await expect(page.getByTestId('lane-tide')).toContainText(/rising|falling/);
 });

@@ -61,7 +61,7 @@ test('a slow answer does not drop a warning that another window loaded meanwhile
   let release;
   backend.answerWith({ ...calm, alerts: new Promise((done) => (release = done)) });
   await page.getByTestId('refresh').click();
-  await expect.poll(() => savedText(page)).toContain(calm.forecast.fetchedAt);
+  await expect.poll(() => savedText(page)).toContain(`"readAt":${MORNING + 10_000}`);
 
   const alerts = [buildAlert('Gale Warning', MORNING, MORNING + 9 * HOUR_MS)];
   await loadGaleInAnotherWindow(page, { alerts });
@@ -73,7 +73,7 @@ test('a slow answer does not drop a warning that another window loaded meanwhile
 
 for (const { before, after, down, factor } of [
   { before: 'gale', after: 'calm', down: 'ndbc', factor: /buoy wave data missing/i },
-  { before: 'calm', after: 'sea-breeze', down: 'marine', factor: /exceed/ },
+  { before: 'calm', after: 'sea-breeze', down: 'marine', factor: /Gusts \d+ over 18/ },
 ]) {
   test(`both windows agree when ${before} turns to ${after} while ${down} is down`, async ({
     page,

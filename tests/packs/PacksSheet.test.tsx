@@ -100,7 +100,8 @@ test('the toolbar says when a pack’s forecast has run out', async () => {
   await saveCove({ hourly: buildAnswers({ now: NOW, hoursAhead: 20 }).forecast.hourly });
   await open(`/spot/${COVE.id}`, NOW + 20 * HOUR_MS);
   expect(screen.getByTestId('save-pack')).toHaveTextContent('Offline');
-  await act(() => jest.advanceTimersByTimeAsync(HOUR_MS));
+  jest.setSystemTime(NOW + 21 * HOUR_MS);
+  await act(() => jest.advanceTimersByTimeAsync(60_000));
   expect(screen.getByTestId('save-pack')).toHaveTextContent('Refresh pack');
   expect(screen.getByTestId('save-pack')).toHaveAccessibleName(/needs a refresh/);
 });

@@ -54,11 +54,14 @@ test('every store opens with all that it held, and the user is still signed in',
   app('@/app/spot/[id]/windows');
   await openOffline('/account');
   expect(screen.getByText(RELEASE_SESSION.account.email)).toBeOnTheScreen();
-  const { 'seen-windows': seen, 'sync-status': sync, ...unchanged } = RELEASE_STORES;
+  const { 'seen-windows': seen, 'sync-status': sync, viewing, ...unchanged } = RELEASE_STORES;
   for (const [key, { data }] of Object.entries(unchanged)) {
     expect({ [key]: mockStores[key] }).toMatchObject({ [key]: data });
   }
   expect(mockStores['sync-status'].syncedAt).toBe(sync.data.syncedAt);
+  // That list served only to read spots ahead, which the app no longer does.
+  const { recentSpotIds: _unused, ...view } = viewing.data;
+  expect(mockStores.viewing).toMatchObject(view);
   const seenNow = JSON.stringify(mockStores['seen-windows']);
   for (const { start, end } of seen.data.records.flatMap(({ shown }) => shown)) {
     expect(seenNow).toContain(`"start":${start},"end":${end}`);

@@ -33,7 +33,7 @@ export const briefMessages = defineMessages(
     'unavailable.marine': 'Latest wave data missing',
     'unavailable.alerts': 'Alerts not checked',
     'unavailable.tides': 'Tide data missing',
-    'unavailable.buoys': 'Buoy data missing',
+    'unavailable.buoys': 'Buoy wave data missing',
     'loading.weather': 'Checking wind',
     'loading.marine': 'Checking waves',
     'loading.alerts': 'Checking alerts',
