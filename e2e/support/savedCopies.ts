@@ -2,6 +2,8 @@ import { expect } from './fixtures';
 
 export const savedText = (page, spotId = 'shelter-cove') =>
   page.evaluate(async (key) => {
+    // Opening the database before the app has would create it without its store.
+    if ((await indexedDB.databases()).length === 0) return '';
     const result = (request) =>
       new Promise((done) => (request.onsuccess = () => done(request.result)));
     const files = (await result(indexedDB.open('keyval-store'))).transaction('keyval');
