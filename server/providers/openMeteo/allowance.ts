@@ -96,7 +96,10 @@ export function createFreeAllowance(store: CopyStore, now: () => number, log: Lo
     async spend(weight, custom) {
       const tenths = Math.round(weight * TENTHS);
       refuseWithoutRoom(tenths, custom);
-      await Promise.all(limitsFor(custom).map((limit) => add(limit, tenths)));
+      const firstThisMinute = used(MINUTE) === 0;
+      const counted = Promise.all(limitsFor(custom).map((limit) => add(limit, tenths)));
+      // Later requests do not queue behind the database, and hear of other instances one request late.
+      if (firstThisMinute) await counted;
       refuseWithoutRoom(0, custom);
     },
   };
