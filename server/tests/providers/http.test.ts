@@ -1,9 +1,6 @@
 import assert from 'node:assert/strict';
 import dns from 'node:dns';
-import { once } from 'node:events';
-import { connect } from 'node:net';
 import { describe, it } from 'node:test';
-import { Worker } from 'node:worker_threads';
 import { gzipSync } from 'node:zlib';
 
 import { fetchText } from '../../providers/http';
@@ -12,23 +9,21 @@ import { startScriptedProvider } from '../support/scriptedProvider';
 import { OPEN_SPOT } from '../support/spots';
 import { startWeather } from '../support/weatherRig';
 
-// It accepts nothing for 600 ms, so once its short backlog is full a handshake has to wait.
-const SLOW_TO_ACCEPT = `
-const server = require('node:http').createServer((_, response) => response.end('connected'));
-server.listen({ host: '127.0.0.1', port: 0, backlog: 1 }, () => {
-  require('node:worker_threads').parentPort.postMessage(server.address().port);
-  Atomics.wait(new Int32Array(new SharedArrayBuffer(4)), 0, 0, 600);
-});`;
+/** Loopback connects at once, so the news of it is held back. */
+function slowHandshakes(t, ms) {
+  const { prototype } = process.binding('tcp_wrap').TCP;
+  const { connect } = prototype;
+  t.mock.method(prototype, 'connect', function (request, ...address) {
+    const { oncomplete } = request;
+    request.oncomplete = (...outcome) => setTimeout(oncomplete, ms, ...outcome);
+    return connect.call(this, request, ...address);
+  });
+}
 
 describe('a request to a provider', () => {
   it('outwaits a slow handshake when the IPv6 address leads nowhere', async (t) => {
-    const worker = new Worker(SLOW_TO_ACCEPT, { eval: true, execArgv: [] });
-    const [port] = await once(worker, 'message');
-    const backlog = [connect(port, '127.0.0.1'), connect(port, '127.0.0.1')];
-    t.after(() => {
-      backlog.forEach((socket) => socket.destroy());
-      return worker.terminate();
-    });
+    const { port } = new URL(await startScriptedProvider(t, () => 'connected'));
+    slowHandshakes(t, 400);
     t.mock.method(dns, 'lookup', (_name, _options, found) =>
       found(null, [
         { address: '127.0.0.1', family: 4 },
