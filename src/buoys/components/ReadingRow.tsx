@@ -5,9 +5,9 @@ import type { BuoyObs, BuoyQuantity } from '@marine/core/shapes/weather';
 import type { SpotQuery } from '@marine/core/verdict/assess';
 import { StyleSheet, View } from 'react-native';
 
-import { useIsLaunch } from '@/boats/launches';
+import { useSpotFormat } from '@/boats/launches';
 import { buoyMessages } from '@/buoys/locales/buoyMessages';
-import { useFormat, type Format } from '@/i18n/format';
+import type { Format } from '@/i18n/format';
 import type { Measure } from '@/i18n/measureFormat';
 import { useMessages } from '@/i18n/messages';
 import { Text } from '@/ui/Text';
@@ -38,7 +38,7 @@ function comparison({ query: { spot, data }, buoy, quantity }: Props, format: Fo
 export function ReadingRow(props: Props) {
   const { query, buoy, quantity } = props;
   const t = useMessages(buoyMessages);
-  const format = useFormat(useIsLaunch(query.spot) ? 'boating' : 'beach');
+  const format = useSpotFormat(query.spot);
   const reading = buoyReading(buoy, quantity);
   const stale = reading !== null && isReadingStale(reading.observedAt, query.now);
   const difference = comparison(props, format);

@@ -7,14 +7,14 @@ import type { Span } from '@marine/core/span';
 import type { SpotQuery } from '@marine/core/verdict/assess';
 import { useMemo, type ReactNode } from 'react';
 
-import { useIsLaunch } from '@/boats/launches';
+import { useIsLaunch, useSpotFormat } from '@/boats/launches';
 import type { ChartSpec, TableSpec } from '@/charts/chartSpec';
 import { Charts } from '@/charts/components/Charts';
 import { HourTable } from '@/charts/components/HourTable';
 import { chartMessages } from '@/charts/locales/chartMessages';
 import { SourceNotice } from '@/forecast/components/DataNotices';
 import { LoadingCard } from '@/forecast/components/LoadingCard';
-import { useFormat, type Format } from '@/i18n/format';
+import type { Format } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { EmptyState } from '@/ui/EmptyState';
 
@@ -45,7 +45,7 @@ export function ForecastPanel({ query, day, hour, build, children }: Props) {
   const t = useMessages(chartMessages);
   const hours = hoursOf(data);
   const boat = useIsLaunch(spot) ? query.boat : null;
-  const format = useFormat(boat ? 'boating' : 'beach');
+  const format = useSpotFormat(spot);
   const loading = isBeingAsked(data, 'weather');
   const detail = useMemo(
     () => build({ hours, span: day, water: spot.water, boat, format }),
