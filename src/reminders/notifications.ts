@@ -16,6 +16,7 @@ import {
   findReminder,
   fireTimeOf,
   hasFired,
+  isOn,
   isOver,
   remindersState,
   spanOf,
@@ -82,7 +83,7 @@ async function tellOfChange(reminder: Reminder, judged: Judged): Promise<void> {
 async function update(id: string): Promise<void> {
   const inexact = (await scheduler.permissionState()) === 'inexact';
   const stored = findReminder(id);
-  if (!stored?.enabled) {
+  if (!stored || !isOn(stored)) {
     changeReminder(id, { known: null });
     return cancel(id);
   }

@@ -1,5 +1,6 @@
 import { findSpot } from '@marine/core/catalogue/spots';
 import { isoTimeSchema } from '@marine/core/shapes/common';
+import { overlaps } from '@marine/core/span';
 import {
   DAY_MS,
   fromPacificClock,
@@ -66,10 +67,10 @@ export function earlierReminder(
     (each) =>
       each.spotId === trip.spotId && each.profileId === trip.profileId && spanOf(each).start > now,
   );
-  const startsInWindow = (each: Reminder) =>
-    Date.parse(windowStart) <= spanOf(each).start && spanOf(each).start < Date.parse(windowEnd);
+  const window = { start: Date.parse(windowStart), end: Date.parse(windowEnd) };
   return (
-    ahead.find((each) => spanOf(each).start === spanOf(trip).start) ?? ahead.find(startsInWindow)
+    ahead.find((each) => spanOf(each).start === spanOf(trip).start) ??
+    ahead.find((each) => overlaps(spanOf(each), window))
   );
 }
 

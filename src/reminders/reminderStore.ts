@@ -8,6 +8,7 @@ import { z } from 'zod';
 
 import { migrateEach } from '@/platform/storedFormat';
 import { storedState } from '@/platform/storedState';
+import { isAnotherAccounts, savedSpotsState } from '@/spots/savedSpots';
 import { tripMinutes as usualTripMinutes } from '@/windows/chosenTrip';
 
 export const LEAD_HOURS = { min: 1, max: 24 } as const;
@@ -46,7 +47,11 @@ export const remindersState = storedState({
   defaults: { reminders: [], permissionAsked: false, openedTaps: [] },
 });
 
-export const useReminders = (): readonly Reminder[] => useSnapshot(remindersState).reminders;
+export function useReminders(): Reminder[] {
+  const savedSpots = useSnapshot(savedSpotsState);
+  const { reminders } = useSnapshot(remindersState);
+  return reminders.filter(({ spotId }) => !isAnotherAccounts(spotId, savedSpots));
+}
 
 export const findReminder = (id: string): Reminder | undefined =>
   remindersState.reminders.find((reminder) => reminder.id === id);
@@ -71,6 +76,10 @@ export const hasFired = (reminder: Reminder, now: number): boolean =>
 
 export const isOver = (trip: Trip, now: number): boolean => spanOf(trip).end <= now;
 
+/** One for another account's custom spot is silent, as it would show that position. */
+export const isOn = ({ enabled, spotId }: Reminder): boolean =>
+  enabled && !isAnotherAccounts(spotId, savedSpotsState);
+
 /** A trip is watched for changes until it ends, also once its reminder has fired. */
 export const watchedReminders = (): Reminder[] =>
-  remindersState.reminders.filter((each) => each.enabled && !isOver(each, Date.now()));
+  remindersState.reminders.filter((each) => isOn(each) && !isOver(each, Date.now()));

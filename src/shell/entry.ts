@@ -1,4 +1,4 @@
-import '@/platform/noEval';
+import '@/platform/disableZodEval';
 
 // The system can start the app with no screen, so its tasks are defined before any route loads.
 import '@/reminders/backgroundRefresh';

@@ -1,6 +1,8 @@
+import { findSpot } from '@marine/core/catalogue/spots';
 import { savedSpotSchema, type SavedSpot } from '@marine/core/shapes/spot';
 import { liveSpots, withEdit, withMove, withSpot } from '@marine/core/sync/edits';
 import { useMemo } from 'react';
+import type { Snapshot } from 'valtio';
 import { z } from 'zod';
 
 import { newRecordId } from '@/platform/recordId';
@@ -27,6 +29,19 @@ export const savedSpotsState = storedState({
 export function useSavedSpots(): readonly SavedSpot[] {
   const { records } = usePlainSnapshot(savedSpotsState);
   return useMemo(() => liveSpots(records), [records]);
+}
+
+/** A custom spot's position is as private as the list that it was saved in. */
+export function isAnotherAccounts(
+  spotId: string,
+  { records, setAside }: Snapshot<typeof savedSpotsState>,
+): boolean {
+  const holdsSpot = (list: typeof records) => list.some((record) => record.spotId === spotId);
+  return (
+    setAside.some((list) => holdsSpot(list.records)) &&
+    !holdsSpot(records) &&
+    findSpot(spotId)?.kind === 'custom'
+  );
 }
 
 export const isSaved = (spotId: string): boolean =>

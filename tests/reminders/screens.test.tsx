@@ -7,6 +7,7 @@ import { Platform } from 'react-native';
 import { saveBoat } from '@/boats/boats';
 import { readTripMinutes } from '@/reminders/reminderForm';
 import { remindersState } from '@/reminders/reminderStore';
+import { savedSpotsState, saveSpot } from '@/spots/savedSpots';
 import { setTripHours } from '@/windows/chosenTrip';
 
 import { renderApp } from '../support/app';
@@ -226,6 +227,22 @@ test('the list switches, edits and deletes', async () => {
   await press('Delete');
   expect(scheduler.pending.size).toBe(0);
   expect(screen.getByText('No reminders')).toBeTruthy();
+});
+
+test('a reminder for another account’s custom spot is hidden and silent until it is back', async () => {
+  const spotId = 'at_37.812_-122.457';
+  saveSpot(spotId, 'Secret cove');
+  const records = [...savedSpotsState.records];
+  Object.assign(savedSpotsState, { records: [], setAside: [{ uid: 'other', records }] });
+  remindersState.reminders = [{ ...SUNDAY_TRIP, spotId, notificationId: '', passed: false }];
+  jest.useFakeTimers({ now });
+  await renderApp('/reminders', { now });
+  expect([screen.queryByText(/37\.81/), scheduler.pending.size]).toEqual([null, 0]);
+
+  await act(async () => Object.assign(savedSpotsState, { records, setAside: [] }));
+  await settle();
+  expect(screen.getByRole('switch', { name: /Secret cove/ })).toBeTruthy();
+  expect(scheduler.pending.size).toBe(1);
 });
 
 test('a passed reminder has no switch, and one whose boat is gone says so', async () => {

@@ -1,7 +1,7 @@
 import { findSpot } from '@marine/core/catalogue/spots';
 import { useEffect, useState } from 'react';
 import { FlatList, StyleSheet, View } from 'react-native';
-import { useSnapshot, type Snapshot } from 'valtio';
+import { useSnapshot } from 'valtio';
 
 import { MOST_RECENT_COPIES, recentCopiesBytes } from '@/forecast/savedCopies';
 import { useFormat } from '@/i18n/format';
@@ -14,7 +14,7 @@ import { sizeText } from '@/packs/packWords';
 import { useNow } from '@/platform/clock';
 import { reportStorageProblem } from '@/platform/storageProblems';
 import { usePlainSnapshot } from '@/platform/useSelected';
-import { savedSpotsState } from '@/spots/savedSpots';
+import { isAnotherAccounts, savedSpotsState } from '@/spots/savedSpots';
 import { useSpotNamer } from '@/spots/spotWords';
 import { Button } from '@/ui/Button';
 import { EmptyState } from '@/ui/EmptyState';
@@ -24,19 +24,6 @@ import { closeSheets } from '@/ui/sheet/sheetNavigation';
 import { SPACE } from '@/ui/theme';
 
 const ROWS_ON_A_SCREEN = 8;
-
-/** A custom spot's position is as private as the list that it was saved in. */
-function isAnotherAccounts(
-  spotId: string,
-  { records, setAside }: Snapshot<typeof savedSpotsState>,
-): boolean {
-  const holdsSpot = (list: typeof records) => list.some((record) => record.spotId === spotId);
-  return (
-    setAside.some((list) => holdsSpot(list.records)) &&
-    !holdsSpot(records) &&
-    findSpot(spotId)?.kind === 'custom'
-  );
-}
 
 export function PacksSheet() {
   const t = useMessages(packMessages);

@@ -16,7 +16,7 @@ export function RemindersSheet() {
   const t = useMessages(reminderMessages);
   const permission = usePermission();
   const now = useNow();
-  const reminders = [...useReminders()].sort((a, b) => spanOf(a).start - spanOf(b).start);
+  const reminders = useReminders().sort((a, b) => spanOf(a).start - spanOf(b).start);
   const coming = reminders.filter((reminder) => !isOver(reminder, now));
   const past = reminders.filter((reminder) => isOver(reminder, now)).reverse();
   const row = (reminder: Reminder) => (

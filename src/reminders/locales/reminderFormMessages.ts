@@ -58,7 +58,7 @@ export const reminderFormMessages = defineMessages(
     length: '行程时长（小时）',
     backAt: '%{time} 返回',
     badLength: '请输入 %{min} 至 %{max} 之间的小时数。',
-    watches: '预报更新后，如果这次行程的海况好转或变差，也会通知您。',
+    watches: '这次行程的预报好转或变差时，也会通知您。',
     alreadySet: '您已为这次行程设置过提醒。',
     alreadySetButOff: '您已为这次行程设置过提醒，保存即可重新开启。',
     moveTo: '改为%{time}',

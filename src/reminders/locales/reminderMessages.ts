@@ -99,7 +99,6 @@ export const reminderMessages = defineMessages(
     inexact: '提醒最多可能延迟一小时',
     inexactText: '精确闹钟已关闭。请为本应用开启“闹钟和提醒”权限，以便准时收到。',
     openSettings: '打开设置',
-    browserOnly:
-      '只有本应用在标签页中保持打开且设备未休眠时，浏览器才会发出提醒。请勿将其当作闹钟。',
+    browserOnly: '浏览器只在本页面打开且设备未休眠时才会提醒，请不要当作闹钟使用。',
   },
 );

@@ -8,6 +8,7 @@ import { storesOpened } from '@/platform/storedState';
 import { changePreferences } from '@/preferences/preferences';
 import { updateNotifications } from '@/reminders/notifications';
 import { remindersState } from '@/reminders/reminderStore';
+import { savedSpotsState } from '@/spots/savedSpots';
 
 export const SPOT_ID = 'santa-barbara-harbor';
 export const BEACH_ID = 'la-jolla-shores';
@@ -44,6 +45,7 @@ export async function forgetEverything() {
   changePreferences({ safetyAcknowledged: true, language: 'en', units: 'imperial' });
   Object.assign(remindersState, { reminders: [], permissionAsked: false, openedTaps: [] });
   boatsState.boats = [];
+  savedSpotsState.records = [];
   delete spotDataState[SPOT_ID];
   await removeFile('recent', SPOT_ID);
   await updateNotifications();

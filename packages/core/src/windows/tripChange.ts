@@ -11,6 +11,8 @@ export const knownTripSchema = z.object({
   level: z.enum(LEVELS).nullable(),
   /** Of the data that it was judged on. A later refresh has a higher one. */
   revision: z.number(),
+  /** How many models had a forecast for all of it. */
+  models: z.number(),
 });
 export type KnownTrip = z.infer<typeof knownTripSchema>;
 
@@ -44,11 +46,14 @@ export function followTrip(
   const found = cause?.factor.level ?? 'green';
   const worse = LEVELS.indexOf(found) > LEVELS.indexOf(was ?? 'green');
   const hasGaps = trip.hours.some(({ level, factors }) => !level || factors.some(isGap));
-  const known = { level: worse || !hasGaps ? found : was, revision };
+  const models = Math.min(...trip.hours.map(({ conditions }) => conditions?.rows.length ?? 0));
+  const known = { level: worse || !hasGaps ? found : was, revision, models };
 
   if (!before || revision === before.revision || known.level === was)
     return { known, change: null };
-  // Gaps already showed as Yellow. A trip under way gets better just by leaving hours behind.
-  const isNews = was === null ? found === 'red' : worse || trip.start > now;
+  // A trip also gets better by leaving hours behind, or by losing its gloomiest model.
+  const hasEased = trip.start > now && models >= before.models;
+  // Gaps already showed as Yellow.
+  const isNews = was === null ? found === 'red' : worse || hasEased;
   return { known, change: isNews ? { kind: worse ? 'worse' : 'better', was, cause } : null };
 }
