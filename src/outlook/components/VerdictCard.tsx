@@ -48,6 +48,8 @@ const ICON_SIZE = 18;
 const CHANGE_WIDTH = 190;
 /** "Within the limits, but the sun is down". */
 const SENTENCE_WIDTH = 270;
+/** Three lines on most phones. */
+const MOST_WIDTH = 920;
 
 const inkOf = (level: Level | null): ColorRole => (level ? `${level}Ink` : 'muted');
 
@@ -59,17 +61,22 @@ function Reasons({ judged, time, title }: { judged: Judged; time: number; title:
   const format = useFormat();
   const textScale = useTextScale();
   const width = useCardWidth() - ICON_SIZE;
-  const longest = useMemo(
-    () => Math.max(...reasonsOfWeek(judged, format).map((text) => textWidth(text, FONT_SIZE))),
-    [judged, format],
-  );
+  const [present, longest] = useMemo(() => {
+    const widths = [
+      reasonsAt(judged, judged.now, format).brief,
+      ...reasonsOfWeek(judged, format),
+    ].map((text) => textWidth(text, FONT_SIZE));
+    return [widths[0]!, Math.max(...widths)];
+  }, [judged, format]);
   const linesFor = (points: number) => Math.ceil((points * textScale) / width);
   const least = linesFor(SENTENCE_WIDTH) + linesFor(CHANGE_WIDTH);
-  // In a gale the factors keep their room, and the next change may have to wait for the tap.
+  const all = linesFor(longest + CHANGE_WIDTH);
+  // A gale later in the week must not push today's lanes off the screen, so its last words wait for
+  // the tap. Large text scrolls anyway, and loses more to wrapping.
   const lines = Math.max(
     least,
-    Math.min(least + 1, linesFor(longest + CHANGE_WIDTH)),
-    linesFor(longest),
+    linesFor(present),
+    textScale > 1 ? all + 1 : Math.min(all, linesFor(MOST_WIDTH)),
   );
 
   const { sentences, brief } = reasonsAt(judged, time, format);
@@ -82,7 +89,10 @@ function Reasons({ judged, time, title }: { judged: Judged; time: number; title:
     const choices = factors.flatMap(({ rule }) =>
       rule === 'current' || rule === 'surf' ? { value: rule, label: t(`change.${rule}`) } : [],
     );
-    const text = [...sentences, change?.text ?? []].flat().join('\n');
+    const text = [...sentences, change?.text ?? []]
+      .flat()
+      .map((line) => `• ${line}`)
+      .join('\n');
     const limit = await askToChoose({ title, text, choices, cancelLabel: t('done') });
     if (limit) editLimit(judged.boat, limit);
   }
@@ -235,7 +245,7 @@ export function VerdictCard({ judged, plan }: { judged: Judged; plan: DepartureP
 }
 
 const styles = StyleSheet.create({
-  verdict: { paddingHorizontal: SPACE.m, paddingTop: SPACE.s, paddingBottom: 3 },
+  verdict: { paddingHorizontal: SPACE.m, paddingTop: 6, paddingBottom: 4 },
   spread: {
     flexDirection: 'row',
     alignItems: 'center',

@@ -11,6 +11,7 @@ import { laneMessages } from '@/outlook/locales/laneMessages';
 import type { Chart, Scale } from '@/outlook/timeline/chart';
 import { along, beside, type Label, type Point } from '@/outlook/timeline/labels';
 import { Plot } from '@/outlook/timeline/Plot';
+import { WindArrows } from '@/outlook/timeline/WindArrows';
 import { useColors } from '@/ui/theme';
 
 type ValueOf = (hour: HourConditions) => number | null | undefined;
@@ -204,43 +205,6 @@ function ForecastPlot({ chart, quantity, lines, shades, peaks }: Props) {
         />
       ))}
     </Plot>
-  );
-}
-
-const ARROWS_HEIGHT = 14;
-const ARROW_SPACING = 34;
-// Tip first, pointing south: the way that a wind from 0° blows.
-const ARROW: Point[] = [
-  [0, 5.5],
-  [-3.8, -4.5],
-  [0, -2.4],
-  [3.8, -4.5],
-];
-
-function arrowPath(centre: number, fromDeg: number): string {
-  const angle = (fromDeg * Math.PI) / 180;
-  const [sin, cos] = [Math.sin(angle), Math.cos(angle)];
-  const corners = ARROW.map(([x, y]) =>
-    [centre + x * cos - y * sin, ARROWS_HEIGHT / 2 + 1 + x * sin + y * cos].map((n) =>
-      n.toFixed(1),
-    ),
-  );
-  return `M${corners.join('L')}z`;
-}
-
-/** Evenly spaced arrows that fly with the wind. */
-function WindArrows({ chart: { points, x, width } }: { chart: Chart }) {
-  const colors = useColors();
-  const count = Math.round(width / ARROW_SPACING);
-  const arrows = Array.from({ length: count }, (_, index) => {
-    const centre = ((index + 0.5) * width) / count;
-    const from = maxBy(points, ({ time }) => -Math.abs(x(time) - centre))?.conditions?.windDirDeg;
-    return from == null ? '' : arrowPath(centre, from);
-  });
-  return (
-    <Svg aria-hidden width={width} height={ARROWS_HEIGHT}>
-      <Path testID="wind-arrows" d={arrows.join('')} fill={colors.muted} />
-    </Svg>
   );
 }
 

@@ -130,7 +130,7 @@ export const Lanes = memo(function Lanes({ chart }: { chart: Chart }) {
 });
 
 const styles = StyleSheet.create({
-  heading: { flexDirection: 'row', alignItems: 'center', marginTop: 1 },
+  heading: { flexDirection: 'row', alignItems: 'center' },
   readout: { flex: 1, textAlign: 'right' },
   flowing: { flex: 1, alignSelf: 'flex-end' },
 });

@@ -72,7 +72,7 @@ export function Band({ chart, labels, children }: Drawing) {
 const usePlotStyles = themedStyles((colors) => ({
   // A browser drops a drag whose first target is removed, as marks are when the day turns.
   plot: { pointerEvents: 'none' },
-  band: { marginVertical: 2, borderRadius: 5, overflow: 'hidden' },
+  band: { marginTop: 1, borderRadius: 5, overflow: 'hidden' },
   place: { position: 'absolute', alignItems: 'center' },
   // Its width was an estimate, and it must not wrap in a wider font.
   label: { marginHorizontal: -SPACE.xl },

@@ -26,9 +26,9 @@ import type { Judged } from '@/verdict/hooks/useAssessment';
 // Heights in points, at the usual text size.
 const PLOTS_HEIGHT = 158;
 /** The sheet's grabber and toolbar, and the week, axis, headings and bands of this card. */
-const FIXED_HEIGHT = 370;
+const FIXED_HEIGHT = 360;
 const LINE_HEIGHT = 22;
-const STRETCH = { least: 0.85, most: 1.5, atBeach: 1.1 };
+const STRETCH = { least: 0.8, most: 1.5, atBeach: 1.1 };
 
 /** The plots share what the screen has left, so that the last lane ends just above the toolbar. */
 function useStretch(spot: Spot, heightAbove: number): number {

@@ -50,7 +50,7 @@ export const beside =
     const dy = (first === 'above' ? -1 : 1) * (height / 2 + CLEARANCE);
     const dx = width / 2 + CLEARANCE;
     return [0, 0.5, -0.5, 1, -1].flatMap((across) =>
-      [1, -1, 1.4, -1.4, 1.8, -1.8].map((up): Point => [x + across * dx, y + up * dy]),
+      [1, -1, 0.8, -0.8, 1.4, -1.4, 1.8, -1.8].map((up): Point => [x + across * dx, y + up * dy]),
     );
   };
 
