@@ -1,7 +1,7 @@
 import { savedRecords } from '../packages/core/tests/support/savedRecords';
 import { expect, expectAccessible, test } from './support/fixtures';
 
-const [FULL, HALF] = [12, 422];
+const [FULL, HALF] = [12, 428];
 const FRESH = { preferences: { setupDone: false, safetyAcknowledged: false } };
 
 const saved = (...ids) => ({ 'saved-spots': { records: savedRecords(ids) } });
@@ -64,11 +64,24 @@ test('saved spots open at half height under their pins, and the grabber raises t
   await expectSheetAt(page, FULL);
   await page.reload();
   await expectSheetAt(page, HALF);
-  await page.setViewportSize({ width: 844, height: 390 });
-  await expectSheetAt(page, FULL);
+});
+
+test('turning the phone leaves the sheet as it was, open or closed', async ({ page, openApp }) => {
+  async function turnTwice(topAt) {
+    for (const [width, height] of [
+      [844, 390],
+      [390, 844],
+    ]) {
+      await page.setViewportSize({ width, height });
+      await expect(page.locator('main')).toHaveCSS('width', `${Math.min(width, 430)}px`);
+      await page.clock.runFor(1000);
+      await expectSheetAt(page, topAt(height));
+    }
+  }
+  await openApp('/menu');
+  await turnTwice(() => FULL);
   await button(page, 'Close').click();
-  await page.setViewportSize({ width: 390, height: 844 });
-  await expectSheetAt(page, 844);
+  await turnTwice((height) => height);
 });
 
 test('a form that is pulled away comes back to ask', async ({ page, openApp }) => {

@@ -39,7 +39,7 @@ export function MapScreen({ size }: { size: Size }) {
   const wanted = useMapWanted(covered, active);
 
   const left = detent !== 'closed' && sheet.beside ? insets.left + SPACE.m + sheet.width : 0;
-  const bottom = detent === 'half' && !sheet.beside ? size.height / 2 : 0;
+  const bottom = detent === 'half' && !sheet.beside ? (size.height - insets.top) / 2 : 0;
   useLayoutEffect(() => noteHiddenEdges(left, bottom), [left, bottom]);
   // A link leaves the map undrawn, and it starts at that spot once it is wanted.
   useEffect(() => {

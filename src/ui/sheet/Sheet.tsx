@@ -49,7 +49,7 @@ export function Sheet({
     if (lowered && focused) scroller.current?.scrollTo({ y: 0 });
   }, [lowered, focused]);
 
-  const titleBar = <TitleBar {...bar} />;
+  const titleBar = <TitleBar {...bar} fixed={fixedBars} />;
   const tools = toolbar && (
     <View style={[styles.toolbar, { paddingBottom: bottom }]}>{toolbar}</View>
   );

@@ -1,6 +1,13 @@
-import BottomSheet from '@gorhom/bottom-sheet';
+import BottomSheet, { useBottomSheetInternal } from '@gorhom/bottom-sheet';
 import { useSegments } from 'expo-router';
-import { useEffect, useLayoutEffect, useMemo, useRef, useState, type ReactNode } from 'react';
+import {
+  useEffect,
+  useEffectEvent,
+  useLayoutEffect,
+  useRef,
+  useState,
+  type ReactNode,
+} from 'react';
 import { KeyboardAvoidingView, Platform, View, type LayoutRectangle } from 'react-native';
 import Animated, {
   Easing,
@@ -15,10 +22,22 @@ import { DETENTS, moveSheet, useSheetDetent, useSheetSize } from '@/ui/sheet/she
 import { closeSheets, hasUnsavedForm } from '@/ui/sheet/sheetNavigation';
 import { FLOATING_SHADOW, RADIUS, SPACE, themedStyles } from '@/ui/theme';
 
+// As shares: heights in points would lag a turn of the phone, and land on the wrong detent.
+const SNAP_POINTS = ['50%', '100%'];
 const SLIDE = { duration: 250, easing: Easing.out(Easing.cubic) };
 const AT_ONCE = { duration: 1 };
 const LEAST_TOP_GAP = 12;
 const MAP_LOGO_HEIGHT = 40;
+
+/** Reports each height that the library measures. It cannot be moved to a detent before that. */
+function MeasurementListener({ onMeasured }: { onMeasured: (height?: number) => void }) {
+  const { animatedDetentsState } = useBottomSheetInternal();
+  useAnimatedReaction(
+    () => animatedDetentsState.get().closedDetentPosition,
+    (height) => scheduleOnRN(onMeasured, height),
+  );
+  return null;
+}
 
 type Props = {
   /** The part of the screen that the map and the sheet share, below any banner. */
@@ -42,8 +61,7 @@ export function SheetFrame({ area, children }: Props) {
   // Google's and Apple's terms keep their logo, at the map's bottom left, in sight.
   const lift = beside && Platform.OS !== 'web' ? insets.bottom + MAP_LOGO_HEIGHT : 0;
   const top = Math.max(insets.top, LEAST_TOP_GAP);
-  const [half, full] = [Math.round(area.height / 2), area.height - top - lift];
-  const snapPoints = useMemo(() => [half, full], [half, full]);
+  const full = area.height - top - lift;
   const closed = detent === 'closed';
   const index = closed ? -1 : DETENTS.indexOf(detent);
 
@@ -52,18 +70,20 @@ export function SheetFrame({ area, children }: Props) {
     if (!closed) return;
     const frame = requestAnimationFrame(() => sheet.current?.close());
     return () => cancelAnimationFrame(frame);
-  }, [closed, full]);
+  }, [closed]);
 
   // Screens fit the part in sight, so at half height a list still scrolls to its end.
   const position = useSharedValue(area.height);
-  const inSight = useAnimatedStyle(() => ({ height: Math.max(half, full + top - position.get()) }));
+  const inSight = useAnimatedStyle(() => ({
+    height: Math.max(full / 2, full + top - position.get()),
+  }));
 
-  // A link finds the sheet already up.
-  const [slides, setSlides] = useState(closed);
-  useAnimatedReaction(
-    () => position.get() < area.height,
-    (up) => up && !slides && scheduleOnRN(setSlides, true),
+  // A link finds the sheet already up, and a turn of the phone leaves a closed one out of sight.
+  const [measured, setMeasured] = useState<number>();
+  const jump = useEffectEvent(() =>
+    closed ? sheet.current?.close(AT_ONCE) : sheet.current?.snapToIndex(index, AT_ONCE),
   );
+  useEffect(() => jump(), [measured]);
 
   function settle(reached: number) {
     if (reached === index) return;
@@ -79,12 +99,13 @@ export function SheetFrame({ area, children }: Props) {
       <BottomSheet
         ref={sheet}
         index={index}
-        snapPoints={snapPoints}
+        snapPoints={SNAP_POINTS}
         onChange={settle}
         animatedPosition={position}
-        animationConfigs={slides ? SLIDE : AT_ONCE}
+        animationConfigs={measured ? SLIDE : AT_ONCE}
         animateOnMount={false}
         detached
+        topInset={top}
         bottomInset={lift}
         enablePanDownToClose
         enableDynamicSizing={false}
@@ -98,6 +119,7 @@ export function SheetFrame({ area, children }: Props) {
         accessibilityRole={null}
         accessibilityLabel={null}
       >
+        <MeasurementListener onMeasured={setMeasured} />
         <Animated.View
           role="main"
           aria-hidden={closed}

@@ -55,7 +55,7 @@ function Grabber() {
 }
 
 /** Dragging it moves the sheet. */
-export function TitleBar({ title, subtitle, actions }: TitleBarProps) {
+export function TitleBar({ title, subtitle, actions, fixed }: TitleBarProps & { fixed?: boolean }) {
   const t = useMessages(uiMessages);
   const styles = useTitleStyles();
   const drag = useSheetDrag();
@@ -69,7 +69,7 @@ export function TitleBar({ title, subtitle, actions }: TitleBarProps) {
         <View style={styles.row}>
           {overAnotherSheet && <RoundButton icon="back" label={t('back')} onPress={goBack} />}
           <View style={styles.words}>
-            <Text role="heading" variant="title" numberOfLines={3}>
+            <Text role="heading" variant="title" numberOfLines={fixed ? 3 : undefined}>
               {title}
             </Text>
             {typeof subtitle === 'string' ? <Text color="muted">{subtitle}</Text> : subtitle}
