@@ -44,12 +44,28 @@ async function saveRecentCopy(spot: Spot): Promise<void> {
   if (!isLoading(data)) tellOtherTabs(spot.id);
 }
 
+/** Both sides of an entrance share a screen, so news of one's alerts casts doubt on the other's. */
+function shareAlertNews({ otherSideId }: Spot, before: SpotData, { alerts }: SpotData): void {
+  const other = otherSideId && spotDataState[otherSideId];
+  if (!other || isLoading(other) || !other.alerts.attempt?.worked) return;
+  const known = [before, other].flatMap((data) => data.alerts.value ?? []).map(({ id }) => id);
+  const isNews = alerts.attempt?.worked
+    ? alerts.readAt! > other.alerts.readAt! && alerts.value?.some(({ id }) => !known.includes(id))
+    : alerts.attempt !== before.alerts.attempt;
+  if (isNews) sendRequests(findSpot(otherSideId)!, other, Date.now());
+}
+
 type RunningLoad = { startedAt: number; done: Promise<unknown> };
 
 /** Each spot's latest load. */
 const loads = new Map<string, RunningLoad>();
 
-function sendRequests(spot: Spot, known: SpotData, startedAt: number): void {
+function sendRequests(
+  spot: Spot,
+  known: SpotData,
+  startedAt: number,
+  onAlerts?: typeof shareAlertNews,
+): void {
   const isCurrent = () => loads.get(spot.id) === load && spot.id in spotDataState;
   const save = () =>
     writes.add(() => saveRecentCopy(spot)).catch(() => reportStorageProblem('notSaved'));
@@ -57,6 +73,7 @@ function sendRequests(spot: Spot, known: SpotData, startedAt: number): void {
   setSpotData(spot.id, startLoad(known));
   // A quick load is saved once, at its end. A slow one is saved as it goes, lest a warning be lost.
   let slow = false;
+  let answered = false;
   const timer = setTimeout(
     () => {
       if (!isCurrent()) return;
@@ -67,15 +84,16 @@ function sendRequests(spot: Spot, known: SpotData, startedAt: number): void {
     Math.min(GREEN_WAITS_MS, startedAt + GREEN_WAITS_MS - Date.now()),
   );
 
-  let answered = false;
   const requests = FEED_NAMES.map(async (feed) => {
     const outcome = await fetchFeed(feed, spot.id, etagOf(known, feed));
     if (!isCurrent()) return;
     answered ||= outcome.reply !== null;
-    const data = foldOutcome(spotDataOf(spot.id), spot, outcome, Date.now());
+    const held = spotDataOf(spot.id);
+    const data = foldOutcome(held, spot, outcome, Date.now());
     if (isSampleData(data)) noteSampleData();
     setSpotData(spot.id, data);
     if (!isLoading(data)) clearTimeout(timer);
+    if (data.alerts !== held.alerts) onAlerts?.(spot, held, data);
     if (!isLoading(data) || (slow && answered)) await save();
   });
   const load: RunningLoad = { startedAt, done: Promise.all(requests) };
@@ -90,7 +108,7 @@ async function loadIf(spotId: string, isDue: (data: SpotData) => boolean): Promi
   // Another screen may have got there while the disk was being read.
   const known = spotDataState[spotId] ?? saved;
   // One step, so that old data never shows for a moment as if nothing were being checked.
-  if (isDue(known)) sendRequests(spot, known, startedAt);
+  if (isDue(known)) sendRequests(spot, known, startedAt, shareAlertNews);
   else setSpotData(spotId, known);
 }
 

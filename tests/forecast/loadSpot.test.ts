@@ -4,7 +4,7 @@ import { isLoading, isUnreached, sourceState } from '@marine/core/sources/state'
 import { HOUR_MS, toIso } from '@marine/core/time';
 
 import { buildAlert, buildAnswers } from '../../packages/core/tests/support/answers';
-import { COVE, freshInstall, goOffline, NOW } from '../packs/support';
+import { COVE, freshInstall, goOffline, HARBOR, NOW } from '../packs/support';
 import { serveAnswers } from '../support/app';
 import { respond } from './support';
 
@@ -94,6 +94,24 @@ test('an answer is asked for by its tag, and judged by the server’s clock', as
   expect(second.weather.value).toEqual(first.weather.value);
   expect((await fetch.mock.results[4].value).status).toBe(304);
   expect(second.alerts.attempt).toMatchObject({ worked: true, at: NOW + 3 * HOUR_MS });
+});
+
+test.each([
+  ['a new warning', () => answers({ alerts: GALE }), 8],
+  ['that alerts have failed', () => ({ ...answers(), alerts: 502 }), 8],
+  ['nothing new', answers, 4],
+])('opening one side of a harbor and learning %s', async (_, served, requests) => {
+  await openSpotData(HARBOR.otherSideId);
+  jest.setSystemTime(NOW + 600_000);
+  serveAnswers(served());
+  const here = await openSpotData(HARBOR.id);
+  await jest.advanceTimersByTimeAsync(100);
+  const { alerts } = spotDataOf(HARBOR.otherSideId);
+  expect([alerts.value, alerts.attempt.worked]).toEqual([
+    here.alerts.value ?? [],
+    here.alerts.attempt.worked,
+  ]);
+  expect(fetch).toHaveBeenCalledTimes(requests);
 });
 
 /** Holds a calm copy in memory, with a newer one on disk that has a gale. */

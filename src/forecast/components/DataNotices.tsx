@@ -21,16 +21,15 @@ function AgeNotice({ data }: { data: SpotData }) {
   const old = isOutOfDate(data, now);
   const cutOff = offline || isUnreached(data);
   if (forecastTimeOf(data) === null || (!old && !cutOff)) return null;
+  const tried = lastTriedText(data.unreachedAt ?? null, now, format);
   return (
     <Notice
       testID="age-notice"
       tone={old ? 'red' : 'neutral'}
       icon={cutOff ? 'offline' : 'warning'}
       title={t(old ? 'outOfDate' : offline ? 'offline' : 'couldNotRefresh')}
-      text={cutOff ? t('savedForecast') : undefined}
-    >
-      {isUnreached(data) && <Text>{lastTriedText(data.unreachedAt!, now, format)}</Text>}
-    </Notice>
+      text={cutOff ? format.sentences([t('savedForecast'), tried]).trim() : undefined}
+    />
   );
 }
 
