@@ -155,6 +155,14 @@ test('a beach leads with its days, has no verdict, and shows land and marine ale
   await expect(page.getByTestId('best-window')).toHaveCount(0);
 });
 
+test('a minus tide is good for tide pools, until the surf comes up', async ({ page, openApp }) => {
+  const backend = await openApp('/spot/garths-beach');
+  await expect(page.getByTestId('today-story')).toContainText('6:36 PM, good for tide pools.');
+  backend.answerWith(buildAnswers({ now: june(12, '06:21'), sea: { waveM: 3 } }));
+  await page.getByTestId('refresh').click();
+  await expect(page.getByTestId('today-story')).toHaveText(/Low tide −0\.3 ft at 6:36 PM\.$/);
+});
+
 test('the switcher changes spots and brings the active chip into view', async ({
   page,
   openApp,

@@ -235,8 +235,14 @@ test('Launch here gives a beach the verdict and the surf, and is remembered for 
 }) => {
   await openApp(BEACH, {
     answers: buildAnswers({ now: NOW, sea: { waveM: 0.7, wavePeriodS: 16 } }),
+    stores: savedSpots('leadbetter-beach'),
   });
+  const levelOnChip = page.getByTestId('spot-switcher').getByLabel(/Yellow/);
+  await expect(page.getByTestId('refresh')).toHaveAttribute('aria-busy', 'false');
+  await expect(page.getByTestId('today-story')).toContainText('Light wind');
+  await expect(levelOnChip).toHaveCount(0);
   await page.getByTestId('launch-here').click();
+  await expect(levelOnChip).toBeVisible();
   await expect(page.getByTestId('verdict')).toHaveText('Yellow now');
   await expect(page.getByTestId('lane-waves')).toContainText(/surf about 4\.\d/);
   await expect(page.getByTestId('chart-notes')).toContainText('A sheltered cove gets less');

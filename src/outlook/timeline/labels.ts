@@ -24,6 +24,7 @@ const FONT_SIZE = 13;
 const LINE_HEIGHT = 16;
 const PADDING = 4;
 const CLEARANCE = 3;
+const HALF_STROKE = 1.5;
 const SAMPLE_STEP = 2;
 
 /** A slightly generous width for `text`, so that words can be laid out before they are measured. */
@@ -50,7 +51,7 @@ export const beside =
     const dy = (first === 'above' ? -1 : 1) * (height / 2 + CLEARANCE);
     const dx = width / 2 + CLEARANCE;
     return [0, 0.5, -0.5, 1, -1].flatMap((across) =>
-      [1, -1, 0.8, -0.8, 1.4, -1.4, 1.8, -1.8].map((up): Point => [x + across * dx, y + up * dy]),
+      [1, -1, 0.87, -0.87, 1.4, -1.4, 1.8, -1.8].map((up): Point => [x + across * dx, y + up * dy]),
     );
   };
 
@@ -73,7 +74,7 @@ function samples(line: readonly Point[]): Point[] {
 }
 
 const holds = ({ left, top, width, height }: Box, [x, y]: Point): boolean =>
-  x > left && x < left + width && y > top && y < top + height;
+  x > left && x < left + width && y > top - HALF_STROKE && y < top + height + HALF_STROKE;
 
 const collide = (a: Box, b: Box): boolean =>
   a.left < b.left + b.width &&
