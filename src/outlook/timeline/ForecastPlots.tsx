@@ -5,7 +5,7 @@ import { HOUR_MS } from '@marine/core/time';
 import { scaleLinear } from 'd3-scale';
 import { area, curveMonotoneX } from 'd3-shape';
 import { useId } from 'react';
-import { Circle, ClipPath, Path, Rect, Svg } from 'react-native-svg';
+import { Circle, ClipPath, Path, Rect } from 'react-native-svg';
 
 import { laneMessages } from '@/outlook/locales/laneMessages';
 import type { Chart, Scale } from '@/outlook/timeline/chart';
