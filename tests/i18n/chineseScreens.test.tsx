@@ -22,6 +22,8 @@ test.each(['metric', 'imperial'])(
     serveAnswers(buildAnswers({ now, weather, currents: { ebbKn: 1.5 } }));
     const preferences = { language: 'zh-Hans', units, boatingWind: 'system' };
     await renderApp('/spot/berkeley-marina', { now, preferences });
+    expect(screen.getByTestId('hour-slider')).toHaveAccessibilityValue({ text: /里\/小时/ });
+    expect(screen.getByTestId('hour-slider')).not.toHaveAccessibilityValue({ text: LATIN_UNIT });
     for (const name of ['潮汐', '浮标', '预报模型']) {
       fireEvent.press(screen.getByRole('tab', { name }));
       await settle();

@@ -58,7 +58,7 @@ export const chartMessages = defineMessages(
     nextDay: '后一天',
     waves: '浪高',
     period: '周期',
-    meanPeriod: '没有预报模型提供谱峰周期时，显示的是较短的平均周期。',
+    meanPeriod: '预报模型都没有给出主浪周期时，这里显示平均周期，数值会偏短。',
     wind: '风速',
     gusts: '阵风',
     windAndGusts: '风速和阵风',

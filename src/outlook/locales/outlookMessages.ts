@@ -60,7 +60,7 @@ export const outlookMessages = defineMessages(
     forecastMissing: '暂无预报：缺少风速和海浪数据',
     changes: '%{time} 起转为%{level}',
     forecastEnds: '预报只到 %{time}',
-    unchanged: '至%{day}均无变化',
+    unchanged: '到%{day}都不变',
     checkAgain: '重新查询',
     explain: '查看各项原因的完整说明',
     'change.current': '修改潮流上限',

@@ -193,8 +193,10 @@ export function spokenHour(chart: Chart, time: number): string {
       time >= sun.sunrise && time < sun.sunset ? 'daylight' : twilight ? 'twilight' : 'night',
     ),
   };
+  // Read aloud, a readout is part of a sentence, where Chinese spells its unit out.
+  const inWords = { ...chart, format: { ...format, readout: format } };
   const lanes = LANE_NAMES.flatMap((name) => [
-    `${t(name)} ${withoutEmphasis(READOUTS[name](chart, time) ?? t('noData'))}`,
+    `${t(name)} ${withoutEmphasis(READOUTS[name](inWords, time) ?? t('noData'))}`,
     extras[name] || [],
   ]);
   const verdict = `${format.weekday(time)} ${spokenVerdict(chart, hour)}`;
