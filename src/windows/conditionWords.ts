@@ -12,7 +12,7 @@ import { turnsWithin } from '@marine/core/tides/events';
 import { tideAt } from '@marine/core/tides/height';
 import { verdictAt, verdictsWithin } from '@marine/core/verdict/assess';
 import type { Caution } from '@marine/core/windows/cautions';
-import type { DepartureWindow, LimitingFactor } from '@marine/core/windows/window';
+import type { BarCrossing, DepartureWindow, LimitingFactor } from '@marine/core/windows/window';
 
 import { modelName } from '@/forecast/modelNames';
 import type { Format } from '@/i18n/format';
@@ -201,10 +201,8 @@ export const cautionText = (caution: Caution, format: Format): string =>
   ]);
 
 /** When to be across the bar and when to come back, for `RichText`. */
-export function barText(window: DepartureWindow | null, format: Format): string | null {
-  if (!window?.barCrossing) return null;
+export function barText({ out, back }: BarCrossing, format: Format): string {
   const t = conditionMessages[format.language];
-  const { out, back } = window.barCrossing;
   return format.sentences([
     strong(t('barTitle', { times: timesBetween({ start: out.end, end: back.start }, format) })),
     t('barText', { across: format.time(out.end), back: timesBetween(back, format) }),

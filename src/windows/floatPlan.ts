@@ -17,7 +17,7 @@ import { darknessText, dotted, leaveTimes, tripLevelText } from '@/windows/windo
 
 /** For someone ashore, who may read it on another day and in another zone: no "today", no "now". */
 export function floatPlanText(
-  { trip, window, anyStartIn, cautions }: Outing,
+  { trip, barCrossing, anyStartIn, cautions }: Outing,
   judged: Judged,
   spotName: string,
   format: Format,
@@ -45,7 +45,7 @@ export function floatPlanText(
       dotted(tripLevelText(trip, judged, format), cause && factorText(cause, format)),
       darknessText(trip, format),
       ...factsOf(span, null, judged, format).map((fact) => t('plan.fact', fact)),
-      barText(window, format),
+      barCrossing && barText(barCrossing, format),
       ...cautions.map((caution) => cautionText(caution, format)),
     ],
     [

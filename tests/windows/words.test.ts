@@ -44,7 +44,7 @@ test('a sailor is told when the wanted wind blows, or that it does not', () => {
 test('the bar advice says when to be across and when to come back', () => {
   const span = (from, to) => ({ start: june(12, from), end: june(12, to) });
   const barCrossing = { out: span('06:00', '09:00'), back: span('13:00', '20:12') };
-  expect(withoutEmphasis(barText({ barCrossing }, ENGLISH))).toBe(
+  expect(withoutEmphasis(barText(barCrossing, ENGLISH))).toBe(
     'Only the bar is Yellow 9 AM to 1 PM. To stay out through it, be across by 9 AM and come back 1 to 8:12 PM.',
   );
 });

@@ -124,25 +124,24 @@ export function BestWindowRow({ judged, plan, day = judged.now }: Props) {
     });
   return (
     <Tappable testID="best-window" onPress={open} style={styles.row}>
-      <View style={styles.words}>
-        <RichText prose variant="label" numberOfLines={lines}>
-          {answer}
-        </RichText>
-        <Text color="muted" numberOfLines={lines}>
+      <RichText prose variant="label">
+        {answer}
+      </RichText>
+      <View style={styles.caption}>
+        <Text color="muted" numberOfLines={lines} style={styles.words}>
           {caption}
           {remark && <Text color={ink}> · {remark}</Text>}
           {changed > 0 && <Text color="yellowInk"> · {t('changed', { count: changed })}</Text>}
         </Text>
+        <Icon name="forward" size={18} color="muted" />
       </View>
-      <Icon name="forward" size={18} color="muted" />
     </Tappable>
   );
 }
 
 const styles = StyleSheet.create({
+  caption: { flexDirection: 'row', alignItems: 'center' },
   row: {
-    flexDirection: 'row',
-    alignItems: 'center',
     paddingHorizontal: SPACE.m,
     paddingVertical: 5,
   },

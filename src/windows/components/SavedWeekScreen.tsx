@@ -21,6 +21,7 @@ import { pinIdOf, useRememberedSides } from '@/spots/spotNavigation';
 import { useSpotNamer, waterName } from '@/spots/spotWords';
 import { Button } from '@/ui/Button';
 import { Sheet, useSheetContentStyle } from '@/ui/sheet/Sheet';
+import { useTextScale } from '@/ui/textScale';
 import { SPACE } from '@/ui/theme';
 import { PlanPickers } from '@/windows/components/PlanPickers';
 import { WeekRow } from '@/windows/components/WeekRow';
@@ -29,6 +30,8 @@ import { usePlanner } from '@/windows/hooks/usePlan';
 
 /** About as many as a sheet at half height shows. */
 const FIRST_ROWS = 5;
+// Above this, the days would leave the rows no room, so they scroll with them.
+const LARGEST_SCALE_WITH_FIXED_HEAD = 1.15;
 
 type TableRow = { spot: Spot; name: string; note?: string };
 
@@ -52,7 +55,7 @@ function SavedTable({ rows }: { rows: TableRow[] }) {
     (data) => forecastTimeOf(data) ?? [],
   );
 
-  return (
+  const head = (
     <>
       <View style={styles.status}>
         <PlanPickers />
@@ -62,9 +65,14 @@ function SavedTable({ rows }: { rows: TableRow[] }) {
           </View>
         )}
       </View>
-      <View style={styles.days}>
-        <DayTabs spot={first} day={day} onDay={setDay} />
-      </View>
+      <DayTabs spot={first} day={day} onDay={setDay} />
+    </>
+  );
+  const fixedHead = useTextScale() <= LARGEST_SCALE_WITH_FIXED_HEAD;
+
+  return (
+    <>
+      {fixedHead && <View style={styles.head}>{head}</View>}
       <FlatList
         testID="saved-week"
         data={rows}
@@ -82,6 +90,7 @@ function SavedTable({ rows }: { rows: TableRow[] }) {
         windowSize={3}
         onViewableItemsChanged={noteInSight}
         contentContainerStyle={useSheetContentStyle()}
+        ListHeaderComponent={fixedHead ? null : head}
         ListFooterComponent={<TableFoot footnote={safety('notJudged')} />}
       />
     </>
@@ -132,12 +141,12 @@ export function SavedWeekScreen() {
 }
 
 const styles = StyleSheet.create({
-  days: { paddingHorizontal: SPACE.m },
+  head: { paddingHorizontal: SPACE.m },
   status: {
     flexDirection: 'row',
     flexWrap: 'wrap',
     alignItems: 'center',
     justifyContent: 'space-between',
-    paddingHorizontal: SPACE.m + 2,
+    paddingHorizontal: 2,
   },
 });

@@ -182,7 +182,13 @@ export function TripPlanner({ judged, around, onPick }: Props) {
 
 const styles = StyleSheet.create({
   // The target keeps its full height while its line sits as close as the others.
-  times: { flexDirection: 'row', alignItems: 'center', gap: SPACE.xs, marginVertical: -SPACE.s },
+  times: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: SPACE.xs,
+    paddingVertical: SPACE.s,
+    marginVertical: -SPACE.s,
+  },
   words: { flex: 1 },
   level: {
     flexDirection: 'row',

@@ -70,10 +70,9 @@ function ModelAgreement({ window: { agreement, start } }: { window: DepartureWin
 type Props = { span: Span; outing: Outing; judged: Judged };
 
 /** The conditions through a window or a trip, and what to beware of. */
-export function WindowFacts({ span, outing: { window, cautions }, judged }: Props) {
+export function WindowFacts({ span, outing: { window, cautions, barCrossing }, judged }: Props) {
   const format = useFormat();
   const scale = useTextScale();
-  const bar = barText(window, format);
   return (
     <>
       <View style={styles.facts}>
@@ -88,9 +87,9 @@ export function WindowFacts({ span, outing: { window, cautions }, judged }: Prop
           </View>
         ))}
       </View>
-      {bar && (
+      {barCrossing && (
         <Notice testID="bar-advice" tone="yellow" icon="clock">
-          <RichText prose>{bar}</RichText>
+          <RichText prose>{barText(barCrossing, format)}</RichText>
         </Notice>
       )}
       {cautions.map((caution) => {

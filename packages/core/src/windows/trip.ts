@@ -8,8 +8,8 @@ import type { Assessment, HourVerdict } from '../verdict/assess';
 import type { Factor, Level } from '../verdict/factor';
 import { cautionsFor } from './cautions';
 import type { Caution } from './cautions';
-import { tripLengthMs } from './window';
-import type { DepartureWindow, PlanQuery } from './window';
+import { barCrossing, tripLengthMs } from './window';
+import type { BarCrossing, DepartureWindow, PlanQuery } from './window';
 
 export const TRIP_MINUTES = { min: 30, max: 12 * 60 } as const;
 
@@ -78,7 +78,17 @@ export type Outing = {
   /** The window, while it fits the trip and the user has picked no start. */
   readonly anyStartIn: DepartureWindow | null;
   readonly cautions: readonly Caution[];
+  readonly barCrossing: BarCrossing | null;
 };
+
+/** A trip that leaves at dawn can be across before the ebb, though too briefly for a window. */
+function crossingWithin({ start, end, hours }: TripVerdict, assessment: Assessment) {
+  const spoiled = hours.filter(({ level }) => level !== 'green');
+  if (!spoiled.length) return null;
+  const out = { start, end: spoiled[0]!.time };
+  const back = { start: spoiled.at(-1)!.time + HOUR_MS, end };
+  return start < out.end && back.start < end ? barCrossing(out, back, assessment) : null;
+}
 
 /**
  * `around` is a window or, on a day with none, the start to suggest. In a window the suggestion is
@@ -101,5 +111,11 @@ export function planOuting(
     window && (!picked || contains(window, trip))
       ? window.cautions
       : cautionsFor(trip, query).filter(({ kind }) => kind !== 'red-after' || trip.level !== 'red');
-  return { trip, window, anyStartIn: !picked && window?.fitsTrip ? window : null, cautions };
+  return {
+    trip,
+    window,
+    anyStartIn: !picked && window?.fitsTrip ? window : null,
+    cautions,
+    barCrossing: (picked && crossingWithin(trip, query.assessment)) ?? window?.barCrossing ?? null,
+  };
 }

@@ -50,6 +50,9 @@ export type WantedWind = {
   readonly share: number;
 };
 
+/** When to cross a bar on the way out, and when on the way back. */
+export type BarCrossing = { readonly out: Span; readonly back: Span };
+
 /** `start` and `end` are whole minutes. `end` is the time to be back by. */
 export type DepartureWindow = Span & {
   readonly opening: WindowOpening;
@@ -65,7 +68,7 @@ export type DepartureWindow = Span & {
   /** Null for a boat that wants none. */
   readonly wantedWind: WantedWind | null;
   /** Only the bar is Yellow between these two windows, and this is one of them. */
-  readonly barCrossing: Readonly<{ out: Span; back: Span }> | null;
+  readonly barCrossing: BarCrossing | null;
 };
 
 const spanOf = ({ start, end }: Span): Span => ({ start, end });
@@ -118,8 +121,8 @@ function wantedWindIn(run: Run, { assessment, boat, tripHours }: PlanQuery): Wan
   };
 }
 
-function barCrossing(out: Run | undefined, back: Run | undefined, assessment: Assessment) {
-  if (!out || !back || out.sun.start !== back.sun.start) return null;
+/** Null unless the bar is all that keeps the hours between these two from Green. */
+export function barCrossing(out: Span, back: Span, assessment: Assessment): BarCrossing | null {
   const onlyTheBar = verdictsWithin(assessment, { start: out.end, end: back.start }).every(
     ({ level, factors }) => level !== null && factors.every(({ rule }) => rule === 'bar'),
   );
@@ -130,6 +133,8 @@ function barCrossing(out: Run | undefined, back: Run | undefined, assessment: As
 export function describeWindows(runs: readonly Run[], query: PlanQuery): DepartureWindow[] {
   const { assessment, boat, now, tripHours } = query;
   const blindNow = verdictAt(assessment, now).factors.some(isGap);
+  const crossing = (out?: Run, back?: Run) =>
+    out && back?.sun.start === out.sun.start ? barCrossing(out, back, assessment) : null;
   return runs.map((run, index) => {
     const { start, end } = run;
     const opening = start <= now ? 'now' : start === run.sun.start ? 'sunrise' : 'conditions';
@@ -147,9 +152,7 @@ export function describeWindows(runs: readonly Run[], query: PlanQuery): Departu
       leaveBy: leaveBy >= start ? leaveBy : null,
       cautions: cautionsFor(run, query),
       wantedWind: wantedWindIn(run, query),
-      barCrossing:
-        barCrossing(run, runs[index + 1], assessment) ??
-        barCrossing(runs[index - 1], run, assessment),
+      barCrossing: crossing(run, runs[index + 1]) ?? crossing(runs[index - 1], run),
     };
   });
 }

@@ -1,8 +1,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
-import { judgeTrip, tripSpan } from '../../src/windows/trip';
-import { at, during, scene, together } from '../support/scene';
+import { judgeTrip, planOuting, tripSpan } from '../../src/windows/trip';
+import { at, during, OPEN_SPOT, scene, together } from '../support/scene';
 
 function trip(start, minutes, changes = {}) {
   const { query, assessment } = scene(changes);
@@ -36,4 +36,26 @@ test('a trip says when any of it is in the dark', () => {
   assert.deepEqual(dark(at(18, 12), 120), [null, null]);
   assert.deepEqual(dark(at(18, 13), 120), [null, at(20, 12)]);
   assert.deepEqual(dark(at(22), 720), [null, at(20, 12)]);
+});
+
+test('a dawn trip gets the bar advice only when it crosses both ways in Green, and stays Yellow', () => {
+  function advice(start, minutes, weather) {
+    const { query, assessment, plan } = scene({
+      spot: { ...OPEN_SPOT, bar: true, currentStationId: 'PCT0556' },
+      boat: { maxWaveM: 2, maxCurrentKn: undefined },
+      sea: { waveM: 1.1 },
+      currents: { ebbKn: 3, ebbAt: at(9) },
+      weather,
+    });
+    const outing = planOuting({ ...query, assessment }, plan.best, tripSpan(start, minutes));
+    assert.equal(outing.trip.level, 'yellow');
+    return outing.barCrossing;
+  }
+  assert.deepEqual(advice(at(5), 540), {
+    out: { start: at(5), end: at(6) },
+    back: { start: at(12), end: at(14) },
+  });
+  assert.equal(advice(at(6), 540), null);
+  assert.equal(advice(at(5), 420), null);
+  assert.equal(advice(at(5), 540, during(9, 10, { gustKn: 15 })), null);
 });
