@@ -109,7 +109,9 @@ test('saved spots give each day its window or what rules it out, offline too', a
   await expect(page.getByText('4 days off, so it is less certain')).toBeVisible();
 
   await rows.first().click();
-  await expect(page.getByTestId('best-window')).toContainText(/Leave 8 to 10 AM.*Best window Wed/);
+  await expect(page.getByTestId('best-window')).toContainText(
+    /Leave 8 to 10 AM.*Wed · as of 6:20 AM/,
+  );
 });
 
 test('of 200 saved spots, only the rows in sight are loaded', async ({ page, openApp }) => {

@@ -45,7 +45,7 @@ function waterIsGreen(hour, rows, { spot, answers, boat }) {
     : fall >= 15;
   if (spot.bar && wave >= 100 && ebbing) return false;
 
-  if (spot.kind !== 'beach' || spot.water !== 'open') return true;
+  if ((spot.kind !== 'beach' && !spot.onBeach) || spot.water !== 'open') return true;
   const [period] = worstFirst(rows, 'wavePeriodS');
   const breakers = 0.39 * 9.81 ** 0.2 * ((period / 100) * (wave / 100) ** 2) ** 0.4;
   return breakers <= (boat.maxSurfM ?? boat.maxWaveM);

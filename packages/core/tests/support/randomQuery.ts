@@ -88,7 +88,8 @@ export function randomQuery(seed) {
     lat: between(32.5, 42),
     lon: between(-124.4, -117.1),
     water: chance(0.2) ? 'sheltered' : 'open',
-    kind: chance(0.2) ? 'beach' : 'boating',
+    kind: chance(0.15) ? 'beach' : 'custom',
+    onBeach: chance(0.05),
     currentStationId: chance(0.3) ? 'SFB1201' : undefined,
   };
   spot.bar = spot.water === 'open' && chance(0.3);

@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
 import { buildAlert, WEATHER_MODELS } from '../support/answers';
-import { at, BAY_SPOT, buildBuoy, during, OPEN_SPOT, scene, together } from '../support/scene';
+import { at, BAY_SPOT, buildBuoy, during, scene, together } from '../support/scene';
 
 const cautions = (changes) => scene(changes).plan.windows[0].cautions;
 const NEAR = { gustKn: 15 };
