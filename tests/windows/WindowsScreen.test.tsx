@@ -68,6 +68,8 @@ test('a typed trip goes to Remind with no need to leave the field, and a bad tim
     profileId: 'default-kayak',
     tripAt: toIso(june(16, '05:00')),
     tripMinutes: '480',
+    windowStart: toIso(june(16, '05:48')),
+    windowEnd: toIso(june(16, '20:19')),
   });
 });
 

@@ -1,4 +1,4 @@
-import type { Span } from '@marine/core/span';
+import { overlaps, type Span } from '@marine/core/span';
 import { HOUR_MS, toIso } from '@marine/core/time';
 import { planOuting, type Outing, type TripVerdict } from '@marine/core/windows/trip';
 import { tripLengthMs, type DepartureWindow } from '@marine/core/windows/window';
@@ -59,15 +59,7 @@ function TripLevel({ trip, judged }: { trip: TripVerdict; judged: Judged }) {
   );
 }
 
-function TripActions({
-  outing,
-  judged,
-  picked,
-}: {
-  outing: Outing;
-  judged: Judged;
-  picked: boolean;
-}) {
+function TripActions({ outing, judged }: { outing: Outing; judged: Judged }) {
   const t = useMessages(tripMessages);
   const format = useFormat();
   const nameOf = useSpotNamer();
@@ -87,7 +79,7 @@ function TripActions({
         tripAt: toIso(time),
         tripMinutes: tripMinutes(),
         ...(window &&
-          !picked && {
+          overlaps(window, trip) && {
             windowStart: toIso(window.start),
             windowEnd: toIso(window.end),
           }),
@@ -173,7 +165,7 @@ export function TripPlanner({ judged, around, onPick }: Props) {
       {described && (
         <>
           <WindowFacts span={described} outing={outing} judged={judged} />
-          <TripActions outing={outing} judged={judged} picked={picked !== null} />
+          <TripActions outing={outing} judged={judged} />
         </>
       )}
     </>

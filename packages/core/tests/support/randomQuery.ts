@@ -122,7 +122,7 @@ export function randomQuery(seed) {
     ? { stationName: 'The Narrows', events: [], curve: flow }
     : null;
   const envelope = { fetchedAt: toIso(now), sources: [] };
-  const hourly = randomHourly(random, from, chance(0.1) ? whole(0, 70) : WEEK_HOURS, boat);
+  const hourly = randomHourly(random, from, chance(0.15) ? whole(0, 70) : WEEK_HOURS, boat);
   const answers = {
     forecast: { ...envelope, hourly },
     tides: { ...envelope, tides: [], curve, currents },
