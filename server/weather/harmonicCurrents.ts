@@ -39,17 +39,25 @@ function withOffsets(station: CurrentStation, event: Event): Event {
     : { ...event, time: event.time + peakMin * MINUTE_MS, speedKn: event.speedKn * ratio };
 }
 
-/** The slacks and peaks of the span and, at a harmonic station, the curve between them. */
-export function computeCurrents(
-  station: CurrentStation,
-  { start, end }: Span,
-): Pick<Currents, 'events' | 'curve'> {
+/** At the station's reference, with a day to spare at each end for its offsets. */
+export function sampleCurrent(station: CurrentStation, { start, end }: Span): Sample[] {
   const reference = station.type === 'harmonic' ? station : findCurrentStation(station.referenceId);
   if (reference?.type !== 'harmonic') throw new Error(`No harmonics for station ${station.id}`);
-  const samples = sampleHarmonics(reference.constituents, reference.meanFlowKn, {
+  return sampleHarmonics(reference.constituents, reference.meanFlowKn, {
     start: start - DAY_MS,
     end: end + DAY_MS,
   });
+}
+
+/**
+ * The slacks and peaks of the span and, at a harmonic station, the curve between them. Stations with
+ * one reference can share their `samples`.
+ */
+export function computeCurrents(
+  station: CurrentStation,
+  { start, end }: Span,
+  samples = sampleCurrent(station, { start, end }),
+): Pick<Currents, 'events' | 'curve'> {
   const all = eventsOf(samples).map((event) => withOffsets(station, event));
   // Unequal offsets can move an event past its neighbour when a flood or ebb is short.
   for (let index = 1; index < all.length; index++) {

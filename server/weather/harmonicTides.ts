@@ -3,7 +3,7 @@ import { DAY_MS, MINUTE_MS } from '@marine/core/time';
 
 import { findTideStation, type TideStation } from '../data/tideStations';
 import { CURVE_STEP_MIN, type Extreme, type Level } from '../providers/coops';
-import { SAMPLE_STEP_MS, sampleHarmonics, turningPoints } from './harmonics';
+import { type Sample, SAMPLE_STEP_MS, sampleHarmonics, turningPoints } from './harmonics';
 
 export type TidePredictions = { extremes: Extreme[]; curve: Level[] };
 
@@ -33,9 +33,8 @@ function withOffsets(station: TideStation, extreme: Extreme): Extreme {
 const isRealTurn = (from: Extreme, to: Extreme): boolean =>
   to.time > from.time && (to.heightM - from.heightM) * (to.type === 'H' ? 1 : -1) >= LEAST_RANGE_M;
 
-/** Highs and lows from a day before the span to a day after it, so that a curve can cross its ends. */
-export function computeExtremes(station: TideStation, { start, end }: Span): Extreme[] {
-  const samples = sampleTide(station, { start: start - DAY_MS, end: end + DAY_MS });
+/** The station's highs and lows, from the tide at its reference. */
+export function extremesOf(station: TideStation, samples: Sample[]): Extreme[] {
   const extremes: Extreme[] = [];
   for (const { time, value, isCrest } of turningPoints(samples)) {
     const extreme = withOffsets(station, { time, heightM: value, type: isCrest ? 'H' : 'L' });
@@ -46,6 +45,10 @@ export function computeExtremes(station: TideStation, { start, end }: Span): Ext
   }
   return extremes;
 }
+
+/** Highs and lows from a day before the span to a day after it, so that a curve can cross its ends. */
+export const computeExtremes = (station: TideStation, { start, end }: Span): Extreme[] =>
+  extremesOf(station, sampleTide(station, { start: start - DAY_MS, end: end + DAY_MS }));
 
 /** The harmonic tide at any time, or a flat line for a station that has no harmonics of its own. */
 function shapeOf(station: TideStation, start: number, end: number): (time: number) => number {

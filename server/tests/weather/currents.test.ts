@@ -10,9 +10,10 @@ import { DAY_MS, HOUR_MS, MINUTE_MS, startOfPacificDay, toIso } from '@marine/co
 import { parse } from 'csv-parse/sync';
 
 import { CURRENT_STATIONS, findCurrentStation } from '../../data/currentStations';
-import { computeCurrents } from '../../weather/harmonicCurrents';
+import { computeCurrents, sampleCurrent } from '../../weather/harmonicCurrents';
 import { sampleHarmonics } from '../../weather/harmonics';
 import { startWeather } from '../support/weatherRig';
+import { withSamples, YEAR } from '../support/wholeYear';
 
 const geodata = process.env.GEODATA;
 const WITH_PREDICTIONS = { skip: !geodata && 'GEODATA names no folder of source data' };
@@ -53,9 +54,9 @@ describe('currents from harmonics', () => {
   }
 
   it('are in time order all year at every station, with a slack between flood and ebb', () => {
-    const year = { start: Date.UTC(2027, 0, 1), end: Date.UTC(2028, 0, 1) };
-    for (const station of CURRENT_STATIONS) {
-      const { events } = computeCurrents(station, year);
+    const sampleYear = (station) => sampleCurrent(station, YEAR);
+    for (const [station, samples] of withSamples(CURRENT_STATIONS, sampleYear)) {
+      const { events } = computeCurrents(station, YEAR, samples);
       assert.ok(events.length > 4 * 365, station.id);
       events.slice(1).forEach((to, index) => {
         const from = events[index];

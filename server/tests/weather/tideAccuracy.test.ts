@@ -6,8 +6,9 @@ import { DAY_MS, MINUTE_MS } from '@marine/core/time';
 
 import { findTideStation } from '../../data/tideStations';
 import { parseCurve, parseExtremes } from '../../providers/coops';
-import { computeExtremes, curveThrough } from '../../weather/harmonicTides';
+import { computeExtremes, curveThrough, extremesOf, sampleTide } from '../../weather/harmonicTides';
 import { sample, WITH_SAMPLES } from '../support/samples';
+import { withSamples, YEAR } from '../support/wholeYear';
 
 const spanOf = (levels) => ({ start: levels[0].time, end: levels.at(-1).time });
 
@@ -38,15 +39,14 @@ function assertWithin5Cm(curve, published) {
   assert.ok(Math.max(...errors) <= 0.05, `${Math.max(...errors)} m out`);
 }
 
-function assertTurnsAlternate(stationId, span) {
-  const extremes = computeExtremes(findTideStation(stationId), span);
+function assertTurnsAlternate(station, span, extremes = computeExtremes(station, span)) {
   assert.ok(extremes[0].time < span.start && extremes.at(-1).time > span.end);
   extremes.slice(1).forEach((to, index) => {
     const from = extremes[index];
     const [high, low] = to.type === 'H' ? [to, from] : [from, to];
     const isTurn = high.type === 'H' && low.type === 'L' && high.heightM > low.heightM;
     const isInTime = to.time > from.time && to.time - from.time < DAY_MS;
-    if (!isTurn || !isInTime) assert.fail(`${stationId} at ${new Date(to.time).toISOString()}`);
+    if (!isTurn || !isInTime) assert.fail(`${station.id} at ${new Date(to.time).toISOString()}`);
   });
 }
 
@@ -83,14 +83,18 @@ describe('tides from harmonics', () => {
   ]) {
     it(`rise to each high and fall to each low through the neaps of ${day} at ${spotId}`, () => {
       const start = Date.parse(`${day}T00:00-08:00`);
-      assertTurnsAlternate(findSpot(spotId).tideStationId, { start, end: start + DAY_MS });
+      const station = findTideStation(findSpot(spotId).tideStationId);
+      assertTurnsAlternate(station, { start, end: start + DAY_MS });
     });
   }
 
   it('alternate all year at the station of every spot', () => {
     const sides = BUNDLED_SPOTS.flatMap((spot) => [spot, findSpot(spot.otherSideId ?? spot.id)]);
-    for (const id of new Set(sides.map((spot) => spot.tideStationId))) {
-      assertTurnsAlternate(id, { start: Date.UTC(2027, 0, 1), end: Date.UTC(2028, 0, 1) });
+    const stations = [...new Set(sides.map((spot) => findTideStation(spot.tideStationId)))];
+    const sampleYear = (station) =>
+      sampleTide(station, { start: YEAR.start - DAY_MS, end: YEAR.end + DAY_MS });
+    for (const [station, samples] of withSamples(stations, sampleYear)) {
+      assertTurnsAlternate(station, YEAR, extremesOf(station, samples));
     }
   });
 
