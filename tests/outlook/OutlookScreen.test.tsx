@@ -1,3 +1,4 @@
+import { HOUR_MS, MINUTE_MS } from '@marine/core/time';
 import { selectionAsync } from 'expo-haptics';
 import { router } from 'expo-router';
 import { act, fireEvent, screen, within } from 'expo-router/testing-library';
@@ -90,4 +91,38 @@ test('the same link, followed again, brings the cursor back', async () => {
     await settle();
     expect(verdict()).toHaveTextContent('Green now');
   }
+});
+
+describe('a minus tide', () => {
+  const LOW_ALONE = /Low tide −0\.3\sft at 6:36\sPM\./;
+  const INVITATION = /Low tide −0\.3\sft at 6:36\sPM, good for tide pools\./;
+
+  const story = () => screen.getByTestId('today-story');
+
+  async function refresh(changes, failures = {}) {
+    jest.setSystemTime(Date.now() + 15 * MINUTE_MS);
+    serveAnswers({ ...buildAnswers({ now: Date.now(), ...changes }), ...failures });
+    await act(() => screen.UNSAFE_getByType(RefreshControl).props.onRefresh());
+    await settle();
+  }
+
+  test('stands alone at a beach with no tide pools', async () => {
+    await open('mission-beach', buildAnswers({ now }));
+    expect(story()).toHaveTextContent(LOW_ALONE);
+  });
+
+  test('suggests tide pools at a reef, until heavy surf, a tsunami alert or a failed check', async () => {
+    await open('fitzgerald-marine-reserve', buildAnswers({ now }));
+    expect(story()).toHaveTextContent(INVITATION);
+    for (const [changes, failures] of [
+      [{ sea: { waveM: 3, wavePeriodS: 14 } }],
+      [{ alerts: [buildAlert('Tsunami Advisory', now, now + 14 * HOUR_MS)] }],
+      [{}, { alerts: 500 }],
+    ]) {
+      await refresh(changes, failures);
+      expect(story()).toHaveTextContent(LOW_ALONE);
+      await refresh({});
+      expect(story()).toHaveTextContent(INVITATION);
+    }
+  });
 });
