@@ -7,8 +7,7 @@ import { readBuoyStations } from './buoyStations';
 import { readCurrentStations, toCurrentSites } from './currentStations';
 import { writeRows } from './files';
 import { toRing } from './geometry';
-import { BAYS, wayOutOf } from './labels/bays';
-import { HARBOR_BARS, SAN_FRANCISCO_BAR } from './labels/coast';
+import { BARS, BAYS } from './labels/bays';
 import { readMarineZones } from './marineZones';
 import { readPlaces } from './places';
 import { buildSpots } from './spots';
@@ -36,17 +35,11 @@ const spots = buildSpots(readPlaces(folder), {
   currentSites,
 });
 
-const bays = Object.values(BAYS);
-const waysOverBars = [
-  ...bays.filter(({ bar }) => bar).map(wayOutOf),
-  ...Object.values(HARBOR_BARS),
-  SAN_FRANCISCO_BAR,
-];
 const shoreline = {
   ocean: waters.ocean.map(packRing),
   bays: waters.bays.map(packRing),
-  mouths: bays.map(({ mouth }) => packRing(toRing(mouth))),
-  bars: waysOverBars.map(toRing).map(packRing),
+  mouths: Object.values(BAYS).map(({ mouth }) => packRing(toRing(mouth))),
+  bars: BARS.map(toRing).map(packRing),
 };
 const coast = {
   credit: '© OpenStreetMap contributors',

@@ -1,14 +1,19 @@
 import { buoyOrigin } from '@marine/core/catalogue/buoyChoice';
 import { chooseCurrentSite, type CurrentSite } from '@marine/core/catalogue/currentChoice';
-import { FETCH_DIRECTIONS, launchPoint, measureFetch } from '@marine/core/catalogue/waterAround';
+import {
+  FETCH_DIRECTIONS,
+  isOnBar,
+  launchPoint,
+  measureFetch,
+} from '@marine/core/catalogue/waterAround';
 import { createOutline, type Outline } from '@marine/core/catalogue/outline';
 import { maxBy } from '@marine/core/lists';
 import type { Position } from '@marine/core/shapes/common';
 import type { Spot } from '@marine/core/shapes/spot';
 
 import { nearestOf, toRing } from './geometry';
-import { BAYS, wayOutOf, type Bay } from './labels/bays';
-import { HARBOR_BARS, SHORE_BEARINGS, TIDAL_HARBOR_IDS } from './labels/coast';
+import { BARS, BAYS, wayOutOf, type Bay } from './labels/bays';
+import { SHORE_BEARINGS, TIDAL_HARBOR_IDS } from './labels/coast';
 import { HARBORS } from './labels/harbors';
 import { chooseOpenPoints, type FacingPlace } from './openPoints';
 import type { Place } from './places';
@@ -29,8 +34,14 @@ const bays = Object.values(BAYS);
 /** How far to each side of the way out a station is still in the entrance. */
 const ENTRANCE_HALF_WIDTH_KM = 1;
 
+const outlineOfWayOut = (bay: Bay) => createOutline([toRing(wayOutOf(bay))]);
+
+/** The alert zones of the entrance whose bar a launch is on. */
+const barZoneIds = (launch: Position): string[] =>
+  bays.find((bay) => bay.bar && isOnBar(outlineOfWayOut(bay), launch))?.entrance.zoneIds ?? [];
+
 function entranceStationId(bay: Bay, sites: CurrentSite[]): string | undefined {
-  const wayOut = createOutline([toRing(wayOutOf(bay))]);
+  const wayOut = outlineOfWayOut(bay);
   const passed = sites.filter((site) => wayOut.nearestEdge(site, ENTRANCE_HALF_WIDTH_KM));
   return maxBy(passed, (site) => site.topSpeedKn)?.id;
 }
@@ -70,8 +81,7 @@ function inBay(
 }
 
 function onCoast(place: Place, shoreBearingDeg: number, forecastPoint: Position): Draft[] {
-  const bar = place.id in HARBOR_BARS || undefined;
-  const spot: Draft = { ...place, forecastPoint, water: 'open', shoreBearingDeg, bar };
+  const spot: Draft = { ...place, forecastPoint, water: 'open', shoreBearingDeg };
   const harbor = HARBORS[place.id];
   if (!harbor) return [spot];
 
@@ -83,6 +93,7 @@ function onCoast(place: Place, shoreBearingDeg: number, forecastPoint: Position)
     tideStationId: harbor.tideStationId ?? place.tideStationId,
     forecastPoint: harbor.forecastPoint,
     water: 'sheltered',
+    bar: undefined,
     fetchKm: Array(FETCH_DIRECTIONS).fill(harbor.reachKm),
   };
   return [{ ...spot, otherSideId: inside.id }, inside];
@@ -101,7 +112,7 @@ function finish(draft: Draft, { marineZonesAt, chooseBuoyIds }: Surroundings): S
 function checkLabels(places: Place[]): void {
   const labelledIds = [
     ...bays.flatMap((bay) => [...bay.shelteredIds, ...(bay.mouthIds ?? [])]),
-    ...Object.keys({ ...HARBORS, ...HARBOR_BARS, ...SHORE_BEARINGS }),
+    ...Object.keys({ ...HARBORS, ...SHORE_BEARINGS }),
     ...TIDAL_HARBOR_IDS,
   ];
   const strays = labelledIds.filter((id) => !places.some((place) => place.id === id));
@@ -118,6 +129,8 @@ export function buildSpots(places: Place[], surroundings: Surroundings): Spot[] 
     SHORE_BEARINGS[place.id] ?? measureShoreBearing(mouthOf(place) ? sea : ocean, place);
   const launchOf = (place: Place) =>
     launchPoint(shelterOf(place) || mouthOf(place) ? sea : ocean, place);
+  const bars = createOutline(BARS.map(toRing));
+  const barOf = (place: Place) => isOnBar(bars, launchOf(place)) || undefined;
 
   const coastal: FacingPlace[] = places
     .filter((place) => !shelterOf(place) && !mouthOf(place))
@@ -128,7 +141,12 @@ export function buildSpots(places: Place[], surroundings: Surroundings): Spot[] 
   return places
     .map((place) => ({
       ...place,
-      currentStationId: chooseCurrentSite(currentSites, sea, place, launchOf(place))?.id,
+      currentStationId: chooseCurrentSite(
+        currentSites,
+        sea,
+        { ...place, bar: barOf(place) },
+        launchOf(place),
+      )?.id,
       bayOrMouth: TIDAL_HARBOR_IDS.includes(place.id) || undefined,
     }))
     .flatMap((place) => {
@@ -136,7 +154,12 @@ export function buildSpots(places: Place[], surroundings: Surroundings): Spot[] 
       if (shelter) return inBay(place, shelter, surroundings);
       const mouth = mouthOf(place);
       if (mouth) return { ...atEntrance(place, mouth), shoreBearingDeg: bearingOf(place) };
-      return onCoast(place, bearingOf(place), openPoints.get(place.id)!);
+      const alertZoneIds = [...place.alertZoneIds, ...barZoneIds(launchOf(place))];
+      return onCoast(
+        { ...place, alertZoneIds, bar: barOf(place) },
+        bearingOf(place),
+        openPoints.get(place.id)!,
+      );
     })
     .map((draft) => finish(draft, surroundings));
 }

@@ -182,3 +182,17 @@ export const BAYS: Record<string, Bay> = {
 export function wayOutOf({ mouth: [from, to], entrance }: Bay): Position[] {
   return [at((from.lat + to.lat) / 2, (from.lon + to.lon) / 2), entrance.forecastPoint];
 }
+
+/** Lines along which an ebb meets the swell. Model-labelled. */
+export const BARS: Position[][] = [
+  ...Object.values(BAYS)
+    .filter(({ bar }) => bar)
+    .map(wayOutOf),
+  // The way out of Noyo Harbor.
+  [at(39.428, -123.808), at(39.429, -123.818)],
+  // The arc of shoals off the Golden Gate, from the Potatopatch to the South Channel.
+  [at(37.825, -122.56), at(37.8, -122.61), at(37.765, -122.62), at(37.73, -122.57)],
+  // The Golden Gate is too wide for one line: its north shore from Point Bonita, and its south from Lands End.
+  [at(37.812, -122.53), at(37.818, -122.5)],
+  [at(37.793, -122.51), at(37.8, -122.49)],
+];

@@ -48,18 +48,5 @@ export const SHORE_BEARINGS: Record<string, number> = {
   'anacapa-island': 10,
 };
 
-/** The way out of each open harbor that has a bar of its own; the bays name theirs. */
-export const HARBOR_BARS: Record<string, Position[]> = {
-  'noyo-harbor': [at(39.428, -123.808), at(39.429, -123.818)],
-};
-
-/** The arc of shoals off the Golden Gate, from the Potatopatch to the South Channel. */
-export const SAN_FRANCISCO_BAR = [
-  at(37.825, -122.56),
-  at(37.8, -122.61),
-  at(37.765, -122.62),
-  at(37.73, -122.57),
-];
-
 /** Harbors at the mouth of a river, bay or slough, so that the tide runs through them. */
 export const TIDAL_HARBOR_IDS = ['noyo-harbor', 'bodega-harbor', 'moss-landing-harbor'];

@@ -5,9 +5,9 @@ import type { Spot } from '../shapes/spot';
 import { nearestSpots } from './bundledSpots';
 import { chooseCurrentSite } from './currentChoice';
 import currentSites from './data/currentSites.json' with { type: 'json' };
-import { launchPoint, measureFetch } from './waterAround';
 import { coastalWaters } from './shoreline';
 import { chooseBuoyIds } from './stations';
+import { isOnBar, launchPoint, measureFetch } from './waterAround';
 
 /** Covers the outline's error, the reach of swell, and the spits that part a bay from the surf. */
 const SHELTER_CLEARANCE_KM = 1;
@@ -17,8 +17,7 @@ const ON_SHORE_KM = 0.001;
 const SHORE_ERROR_KM = 0.3;
 /** This near a boating spot, a spot ashore is taken to use its ramp. */
 const HARBOR_KM = 1;
-/** To each side of the way over a bar. */
-const BAR_HALF_WIDTH_KM = 1.5;
+const SAME_BAR_KM = 4;
 
 const nearest = (position: Position, filter?: (spot: Spot) => boolean) =>
   nearestSpots(position, 1, filter)[0]!;
@@ -46,7 +45,7 @@ export function buildCustomSpot(id: string, position: Position): Spot {
     [position, launch].every(isClearOfSwell) &&
     (afloat || !ocean.nearestEdge(position, SHELTER_CLEARANCE_KM));
 
-  const closest = nearest(position).spot;
+  const { spot: closest, distanceKm: closestKm } = nearest(position);
   const closestOpen = nearest(position, isOpen).spot;
   // Wave models are blind in a bay, so a spot judged as open never borrows a bay's point.
   const lender = sheltered ? nearest(launch, (spot) => !isOpen(spot)).spot : closestOpen;
@@ -56,15 +55,21 @@ export function buildCustomSpot(id: string, position: Position): Spot {
   const shore = afloat && !inBay ? ocean.nearestEdge(position, SHORE_SEARCH_KM) : undefined;
   const onBeach =
     !sheltered &&
-    (!afloat || (shore !== undefined && shore.km <= SHORE_ERROR_KM)) &&
-    !(closest.kind === 'boating' && nearest(position).distanceKm <= HARBOR_KM);
-  const bar = !sheltered && (lender.bar || Boolean(bars.nearestEdge(launch, BAR_HALF_WIDTH_KM)));
+    (!afloat || Math.min(shore?.km ?? Infinity, closestKm) <= SHORE_ERROR_KM) &&
+    !(closest.kind === 'boating' && closestKm <= HARBOR_KM);
+  const bar = !sheltered && (isOnBar(bars, launch) || (inBay && Boolean(lender.bar)));
+  const zoneLenders = [closest, neighbour, closestOpen];
+  // A bar can have an alert zone of its own, which the beaches beside it lack.
+  const barSpot = bar && nearest(launch, (spot) => Boolean(spot.bar));
+  if (barSpot && barSpot.distanceKm <= SAME_BAR_KM) zoneLenders.push(barSpot.spot);
 
   // These take milliseconds, and a list of spots reads neither.
   const fetchKm = once(() =>
     sheltered ? measureFetch(sea, afloat ? [launch] : [launch, lender.forecastPoint]) : undefined,
   );
-  const currentSite = once(() => chooseCurrentSite(currentSites, sea, position, launch));
+  const currentSite = once(() =>
+    chooseCurrentSite(currentSites, sea, { ...position, bar }, launch),
+  );
 
   return {
     id,
@@ -74,9 +79,7 @@ export function buildCustomSpot(id: string, position: Position): Spot {
     ...position,
     bundled: false,
     marineZoneId: neighbour.marineZoneId,
-    alertZoneIds: [
-      ...new Set([closest, neighbour, closestOpen].flatMap((spot) => spot.alertZoneIds)),
-    ],
+    alertZoneIds: [...new Set(zoneLenders.flatMap((spot) => spot.alertZoneIds))],
     tideStationId: neighbour.tideStationId,
     get currentStationId() {
       return currentSite()?.id;
@@ -91,7 +94,7 @@ export function buildCustomSpot(id: string, position: Position): Spot {
       return fetchKm();
     },
     bar,
-    bayOrMouth: bar || inBay || !isClearOfSwell(launch),
+    bayOrMouth: inBay || !isClearOfSwell(launch),
     onBeach,
     borrowedFromId: afloat ? undefined : lender.id,
   };

@@ -14,6 +14,8 @@ export interface CurrentSite extends Position {
 
 const STRONGEST_WITHIN_KM = 3;
 const NEAREST_WITHIN_KM = 6;
+/** A slower station's ebb seldom reaches the 1 kn that makes a bar a factor. */
+const WEAKEST_ON_BAR_KN = 2;
 /** The way by water may be this much longer, to leave a marina or round a point. */
 const DETOUR_KM = 1;
 /** So near the launch all is taken for water, since the grid is too coarse for a marina's channel. */
@@ -71,16 +73,16 @@ function waysFrom(sea: Outline, launch: Position): (to: Position) => number {
 }
 
 /**
- * The current station of the spot at `position`, whose boats start from `launch`. It is the
- * strongest one close by, since a trip soon reaches that water, or else the nearest.
+ * The current station of a spot whose boats start from `launch`. It is the strongest one close by,
+ * since a trip soon reaches that water, or else the nearest. A bar looks past a weak one.
  */
 export function chooseCurrentSite(
   sites: readonly CurrentSite[],
   sea: Outline,
-  position: Position,
+  spot: Position & { bar?: boolean },
   launch: Position,
 ): CurrentSite | null {
-  const near = sites.filter((site) => distanceKm(position, site) <= NEAREST_WITHIN_KM);
+  const near = sites.filter((site) => distanceKm(spot, site) <= NEAREST_WITHIN_KM);
   if (near.length === 0) return null;
   const wayKmTo = waysFrom(sea, launch);
   // The outline is rough, and puts some stations just ashore.
@@ -90,8 +92,12 @@ export function chooseCurrentSite(
     .sort((a, b) => a.wayKm - b.wayKm);
   const close = reached.filter(
     (site) =>
-      distanceKm(position, site) <= STRONGEST_WITHIN_KM &&
+      distanceKm(spot, site) <= STRONGEST_WITHIN_KM &&
       site.wayKm <= STRONGEST_WITHIN_KM + DETOUR_KM,
   );
-  return maxBy(close, (site) => site.topSpeedKn) ?? reached[0] ?? null;
+  const strongestOf = (among: CurrentSite[]) => maxBy(among, (site) => site.topSpeedKn);
+  const chosen = strongestOf(close) ?? reached[0] ?? null;
+  return spot.bar && chosen && chosen.topSpeedKn < WEAKEST_ON_BAR_KN
+    ? strongestOf(reached)
+    : chosen;
 }

@@ -14,6 +14,11 @@ const THINNEST_LAND_KM = 0.04;
 /** A little more than any spot can be from the shore. */
 const LAUNCH_SEARCH_KM = 11;
 const LAUNCH_OFFSET_KM = 0.05;
+/** To each side of the way over a bar. */
+const BAR_HALF_WIDTH_KM = 1.5;
+
+export const isOnBar = (bars: Outline, position: Position): boolean =>
+  Boolean(bars.nearestEdge(position, BAR_HALF_WIDTH_KM));
 
 /** The position itself if it is afloat, or else just off the nearest shore. */
 export function launchPoint(water: Outline, position: Position): Position {

@@ -37,7 +37,7 @@ export const spotSchema = z.object({
   tidePools: z.boolean().optional(),
   /** Custom spots: on the shore beside a beach, so that a trip starts through the surf. */
   onBeach: z.boolean().optional(),
-  /** Custom spots: the bundled spot whose forecast point or fetch is used. */
+  /** Custom spots: the bundled spot whose forecast point is used. */
   borrowedFromId: z.string().optional(),
 });
 export type Spot = z.infer<typeof spotSchema>;

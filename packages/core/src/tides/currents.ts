@@ -124,4 +124,4 @@ export function strongestCurrent(
 
 /** The tide runs here, and no station says how fast. */
 export const isCurrentUnknown = (spot: Spot): boolean =>
-  !spot.currentStationId && Boolean(spot.bayOrMouth);
+  !spot.currentStationId && Boolean(spot.bayOrMouth || spot.bar);

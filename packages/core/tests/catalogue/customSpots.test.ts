@@ -117,12 +117,43 @@ test('a spot picks its own current station, never across land', () => {
 });
 
 test('a spot on a bar knows it, though its nearest spot is a beach', () => {
-  const onBars = ['at_40.766_-124.245', 'at_37.815_-122.580', 'at_35.362_-120.875'];
+  const onBars = [
+    'at_40.766_-124.245',
+    'at_37.815_-122.580',
+    'at_35.362_-120.875',
+    'at_37.790_-122.510',
+  ];
   assert.deepEqual(
     idsFailing(onBars.map(findSpot), ({ bar }) => bar),
     [],
   );
   assert.equal(findSpot('at_40.812_-124.203').bar, false);
+});
+
+test("every spot on Humboldt's bar gets the alerts of the bar's own zone", () => {
+  const spots = [findSpot('samoa-dunes-recreation-area')];
+  for (let lat = 40.73; lat < 40.81; lat += 0.004) {
+    for (let lon = -124.29; lon < -124.21; lon += 0.004)
+      spots.push(findSpot(customSpotId({ lat, lon })));
+  }
+  const onBar = spots.filter(({ bar }) => bar);
+  assert.ok(onBar.length > 100);
+  assert.deepEqual(
+    idsFailing(onBar, ({ alertZoneIds }) => alertZoneIds.includes('PZZ410')),
+    [],
+  );
+});
+
+test('a spot far out at sea is on no bar, though its nearest spot is', () => {
+  assert.equal(findSpot('at_38.202_-123.090').bar, false);
+});
+
+test("the outer end of Humboldt's bar passes over a station whose ebb is too weak to warn of", () => {
+  assert.equal(findSpot('at_40.787_-124.270').currentStationId, 'HUB0202');
+});
+
+test('a spot a few strokes off a beach that swell reaches in a bay launches through its surf', () => {
+  assert.ok(launchesThroughSurf(findSpot(customSpotId(findSpot('king-salmon-beach')))));
 });
 
 test('a spot on the open shore launches through surf, unless it is at a harbor', () => {

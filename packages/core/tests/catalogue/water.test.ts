@@ -1,6 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
+import { customSpotId } from '@marine/core/catalogue/customSpots';
 import { distanceKm } from '@marine/core/catalogue/distance';
 import { coastalWaters } from '@marine/core/catalogue/shoreline';
 import { BUNDLED_SPOTS, findSpot } from '@marine/core/catalogue/spots';
@@ -113,6 +114,22 @@ test('a bar belongs to the open side of its harbor', () => {
   );
 });
 
+test('a beach on a bar has it too, as does a custom spot in the same place', () => {
+  const onBars = ['noyo-beach', 'samoa-dunes-recreation-area', 'baker-beach'].map(findSpot);
+  assert.deepEqual(
+    idsFailing(onBars, ({ bar }) => bar),
+    [],
+  );
+  const agrees = (spot) => Boolean(spot.bar) === findSpot(customSpotId(spot)).bar;
+  assert.deepEqual(
+    idsFailing(
+      open.filter(({ side }) => !side),
+      agrees,
+    ),
+    [],
+  );
+});
+
 for (const [id, stationId, why] of [
   ['san-francisco-marina', 'PCT0556', 'the strongest within 3 km'],
   ['berkeley-marina', 'SFB1218', 'the only one within 3 km, round its breakwater'],
@@ -142,7 +159,13 @@ test('every spot in Humboldt and San Francisco Bays has a current station', () =
 });
 
 test('with no station, the current is unknown in a bay or at its mouth, and nothing to speak of elsewhere', () => {
-  const unknown = ['morro-bay', 'morro-bay-outside', 'lawsons-landing', 'noyo-harbor'];
+  const unknown = [
+    'morro-bay',
+    'morro-bay-outside',
+    'lawsons-landing',
+    'noyo-harbor',
+    'noyo-beach',
+  ];
   const rest = ['berkeley-marina', 'santa-barbara-harbor', 'la-jolla-shores'];
   assert.deepEqual(idsFailing(unknown.map(findSpot), isCurrentUnknown), []);
   assert.deepEqual(idsFailing(rest.map(findSpot), isCurrentUnknown), rest);
