@@ -1,3 +1,4 @@
+import { SERVER_TIME_HEADER } from '@marine/core/shapes/answers';
 import { MINUTE_MS, toIso } from '@marine/core/time';
 import { act, fireEvent, screen } from 'expo-router/testing-library';
 
@@ -65,6 +66,19 @@ test('left open for four hours, Green is dated, nothing says to leave now, and a
   shown('best-window').toHaveTextContent(/as of 7 AM/);
   await press('check-again');
   shown('verdict').toHaveTextContent('Green now');
+});
+
+test('a phone whose clock is three hours slow says so, and does not say to leave now', async () => {
+  const served = buildAnswers({ now: at(10), hoursAhead: 40 });
+  globalThis.fetch = async (url) =>
+    respond(200, served[/\w+/.exec(url)[0]], { [SERVER_TIME_HEADER]: toIso(at(10)) });
+  await open(`/spot/${COVE.id}`);
+  shown('clock-notice').toHaveTextContent(/clock is behind.*already 10 AM/);
+  shown('verdict').toHaveTextContent(/^Green as of/);
+  expect(screen.queryByText(/Leave now/)).toBeNull();
+  jest.setSystemTime(at(10));
+  await wait(MINUTE_MS);
+  expect(screen.queryByTestId('clock-notice')).toBeNull();
 });
 
 test('the other side’s row learns of a gale from a retry that follows a failed refresh', async () => {

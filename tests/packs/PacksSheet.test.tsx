@@ -2,7 +2,7 @@ import { findSpot } from '@marine/core/catalogue/spots';
 import { HOUR_MS } from '@marine/core/time';
 import { act, fireEvent, screen } from 'expo-router/testing-library';
 
-import { buildAnswers } from '../../packages/core/tests/support/answers';
+import { asSamples, buildAnswers } from '../../packages/core/tests/support/answers';
 import { renderApp, serveAnswers } from '../support/app';
 import { COVE, freshInstall, goOffline, NOW, restartWithPacksAlone } from './support';
 
@@ -24,10 +24,9 @@ async function open(path, now = NOW) {
   await settle();
 }
 
-async function saveCove(changes = {}) {
+async function saveCove(answers = buildAnswers({ now: NOW })) {
   jest.useFakeTimers({ now: NOW });
-  const answers = buildAnswers({ now: NOW });
-  serveAnswers({ ...answers, forecast: { ...answers.forecast, ...changes } });
+  serveAnswers(answers);
   await savePack(COVE);
   goOffline();
 }
@@ -76,7 +75,7 @@ test('a damaged pack says so when it is opened', async () => {
 });
 
 test('a pack of sample data is marked', async () => {
-  await saveCove({ sampleData: true });
+  await saveCove(asSamples(buildAnswers({ now: NOW })));
   await open('/packs');
   expect(row()).toHaveTextContent(/Sample data/);
 });
@@ -97,7 +96,8 @@ test('the storage figure counts the recent copies, with or without a pack', asyn
 });
 
 test('the toolbar says when a pack’s forecast has run out', async () => {
-  await saveCove({ hourly: buildAnswers({ now: NOW, hoursAhead: 20 }).forecast.hourly });
+  const { forecast } = buildAnswers({ now: NOW, hoursAhead: 20 });
+  await saveCove({ ...buildAnswers({ now: NOW }), forecast });
   await open(`/spot/${COVE.id}`, NOW + 20 * HOUR_MS);
   expect(screen.getByTestId('save-pack')).toHaveTextContent(/Offline$/);
   jest.setSystemTime(NOW + 21 * HOUR_MS);

@@ -9,7 +9,7 @@ import { deleteReminder, saveReminder, updateNotifications } from '@/reminders/n
 import { changeReminder, findReminder } from '@/reminders/reminderStore';
 import { startReminders } from '@/reminders/startReminders';
 
-import { buildAlert, buildAnswers } from '../../packages/core/tests/support/answers';
+import { asSamples, buildAlert, buildAnswers } from '../../packages/core/tests/support/answers';
 import { serveAnswers } from '../support/app';
 import { advanceClockTo, resetScheduler, scheduler } from './support/recordingScheduler';
 import {
@@ -192,7 +192,7 @@ describe('the text', () => {
   });
 
   test('marks sample data', async () => {
-    serve({}, { forecast: { ...buildAnswers({ now: Date.now() }).forecast, sampleData: true } });
+    serveAnswers(asSamples(buildAnswers({ now: Date.now() })));
     await setReminder();
     expect(body()).toContain('Sample data, not a real forecast: Green');
   });

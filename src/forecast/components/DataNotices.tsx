@@ -1,6 +1,11 @@
 import { SOURCES, type SourceName } from '@marine/core/shapes/answers';
 import type { SpotData } from '@marine/core/shapes/spotData';
-import { isOutOfDate, isUnreached, sourceState } from '@marine/core/sources/state';
+import {
+  isOutOfDate,
+  isUnreached,
+  sourceState,
+  timeAheadOfClock,
+} from '@marine/core/sources/state';
 import { forecastTimeOf } from '@marine/core/sources/values';
 
 import { dataMessages } from '@/forecast/locales/dataMessages';
@@ -33,6 +38,19 @@ function AgeNotice({ data }: { data: SpotData }) {
   );
 }
 
+/** With a slow clock, the hour that is shown as now has passed. */
+function ClockNotice({ data }: { data: SpotData }) {
+  const t = useMessages(dataMessages);
+  const format = useFormat();
+  const now = useNow();
+  const serverTime = timeAheadOfClock(data, now);
+  if (serverTime === null) return null;
+  const text = t('setClock', { time: format.timeFrom(serverTime, now) });
+  return (
+    <Notice testID="clock-notice" tone="red" icon="clock" title={t('clockBehind')} text={text} />
+  );
+}
+
 /** "Unavailable" and its details for `source`, or for every source. Nothing while they work. */
 export function SourceNotice({ data, source }: { data: SpotData; source?: SourceName }) {
   const t = useMessages(dataMessages);
@@ -58,6 +76,7 @@ export function SourceNotice({ data, source }: { data: SpotData; source?: Source
 export function DataNotices({ data }: { data: SpotData }) {
   return (
     <>
+      <ClockNotice data={data} />
       <AgeNotice data={data} />
       <SourceNotice data={data} />
     </>

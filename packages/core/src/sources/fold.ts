@@ -62,22 +62,38 @@ function foldSource<Answer extends Answers[FeedName], Value>(
   if (value === null) return attempted(NO_RECORD, source === 'buoys' && status?.ok !== false);
   const readAt = Date.parse(status?.fetchedAt ?? answer.fetchedAt);
   const brought = { value, readAt, sampleData: answer.sampleData };
-  if (status?.notReporting) return attempted(brought, status.ok);
   const short = held.value !== null && isShortOf?.(held.value);
+  if (status?.notReporting) return attempted(short ? NO_RECORD : brought, status.ok);
   if (isUsable(readAt) && !short) return attempted({ ...brought, etag }, true);
   const kept = salvage && held.value !== null ? salvage(held.value, now) : value;
   return attempted(kept === null ? NO_RECORD : { ...brought, value: kept }, false);
 }
 
+const withoutSample = <Value>(record: SourceRecord<Value>): SourceRecord<Value> =>
+  record.sampleData
+    ? { ...NO_RECORD, attempt: record.attempt?.worked ? null : record.attempt }
+    : record;
+
+/** The demo's answers never stand beside real ones, or fill a gap in them. */
+const withoutSamples = (data: SpotData): SpotData => ({
+  ...data,
+  weather: withoutSample(data.weather),
+  marine: data.marine && withoutSample(data.marine),
+  tides: withoutSample(data.tides),
+  alerts: withoutSample(data.alerts),
+  buoys: byStation(Object.keys(data.buoys), (id) => withoutSample(data.buoys[id]!)),
+});
+
 type Water = Pick<Spot, 'water'>;
 
 /** Takes in the outcome of a request, when the backend is known to have been reached. */
 export function foldFeed(
-  data: SpotData,
+  held: SpotData,
   spot: Water,
   { feed, reply }: Outcome,
   now: number,
 ): SpotData {
+  const data = reply?.kind === 'answer' && !reply.answer.sampleData ? withoutSamples(held) : held;
   switch (feed) {
     case 'forecast':
       return {

@@ -22,7 +22,7 @@ export type Outcome = {
 export type Part<Value> = {
   value: Value | null;
   status: SourceStatus | undefined;
-  /** It lacks something that `held` has, and that can make an hour Red. */
+  /** It lacks something that `held` has, and that can make an hour worse. */
   isShortOf?: (held: Value) => boolean;
   /** What to take of a copy that is short, or too old to use. It must make no hour better. */
   salvage?: (held: Value, now: number) => Value | null;
@@ -108,7 +108,10 @@ export const stationIdsIn = ({ buoys, sources }: Answers['buoys']): string[] => 
   ...sources.flatMap(({ name }) => name.split(STATION_PREFIX)[1] ?? []),
 ];
 
-export const stationIn = (answer: Answers['buoys'], id: string): Part<BuoyObs> => ({
-  value: answer.buoys.find(({ buoyId }) => buoyId === id) ?? null,
-  status: statusIn(answer, STATION_PREFIX + id),
-});
+export function stationIn(answer: Answers['buoys'], id: string): Part<BuoyObs> {
+  const value = answer.buoys.find(({ buoyId }) => buoyId === id) ?? null;
+  const status = statusIn(answer, STATION_PREFIX + id);
+  if (!value || !status?.notReporting) return { value, status };
+  // A server repeats the last reading that it saw, and another may have seen a later one.
+  return { value, status, isShortOf: (held) => Date.parse(held.time) > Date.parse(value.time) };
+}

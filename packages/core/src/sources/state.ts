@@ -3,6 +3,7 @@ import { AGING_AFTER_MS, REFRESH_AFTER_MS } from '../horizons';
 import { feedOf, SOURCES, type FeedName, type SourceName } from '../shapes/answers';
 import type { SourceRecord, SpotData } from '../shapes/spotData';
 import type { Span } from '../span';
+import { MINUTE_MS } from '../time';
 import { forecastTimeOf, oldestReadOf, recordsOf } from './values';
 
 export const isLoading = (data: SpotData): boolean => data.load !== undefined;
@@ -81,15 +82,39 @@ export function isOutOfDate(data: SpotData, now: number): boolean {
   return readAt !== null && ageLevel(readAt, now) === 'old';
 }
 
+const latestOfAttempts = (data: SpotData, clock: 'at' | 'serverTime'): number =>
+  Math.max(...allRecordsOf(data).map(({ attempt }) => attempt?.[clock] ?? 0));
+
+const CLOCK_TOLERANCE_MS = 15 * MINUTE_MS;
+
+/** The backend's last known time, while the phone's clock is well short of it. Otherwise null. */
+export function timeAheadOfClock(data: SpotData, now: number): number | null {
+  const latest = latestOfAttempts(data, 'serverTime');
+  return latest - now > CLOCK_TOLERANCE_MS ? latest : null;
+}
+
+/** The old records in a copy that was saved halfway through a load. */
+function skippedRecords(data: SpotData, source: SourceName): SourceRecord[] {
+  const cutoff = latestOfAttempts(data, 'at') - REFRESH_AFTER_MS;
+  const records = source === 'tides' ? [] : recordsOf(data, source);
+  return records.filter(({ attempt }) => attempt && attempt.at < cutoff);
+}
+
 /** The time that a Green must name, because it has not been confirmed since. Null while it has. */
 export function unconfirmedSince(data: SpotData, now: number): number | null {
   const { alerts } = data;
-  const alertsAreOld =
-    wasAskedOver(AGING_AFTER_MS, alerts, now) || now - (alerts.readAt ?? now) > AGING_AFTER_MS;
-  if (alerts.readAt !== null && (alertsAreOld || isUnreached(data))) return alerts.readAt;
-  if (isOutOfDate(data, now)) return forecastTimeOf(data);
-  const awaited = SOURCES.flatMap((source) => awaitedRecords(data, source, now));
-  return awaited.length ? Math.min(...awaited.map(({ attempt }) => attempt!.at)) : null;
+  const alertsAreInDoubt =
+    wasAskedOver(AGING_AFTER_MS, alerts, now) ||
+    now - (alerts.readAt ?? now) > AGING_AFTER_MS ||
+    isUnreached(data) ||
+    timeAheadOfClock(data, now) !== null;
+  const times = SOURCES.flatMap((source) => [
+    ...awaitedRecords(data, source, now),
+    ...skippedRecords(data, source),
+  ]).map(({ attempt }) => attempt!.at);
+  if (alerts.readAt !== null && alertsAreInDoubt) times.push(alerts.readAt);
+  else if (isOutOfDate(data, now)) times.push(forecastTimeOf(data)!);
+  return times.length ? Math.min(...times) : null;
 }
 
 /** When an open screen should ask again for what the backend has promised; null when never. */

@@ -9,11 +9,11 @@ import {
   retryTimeOf,
   sourceState,
 } from '../../src/sources/state';
-import { forecastTimeOf, hoursOf } from '../../src/sources/values';
+import { forecastTimeOf, hoursOf, isSampleData } from '../../src/sources/values';
 import { toIso } from '../../src/time';
 import { nextChange, shownLevel } from '../../src/verdict/assess';
 import { windowChanges } from '../../src/windows/changes';
-import { afterLoad, asSpotData, buildAlert, buildAnswers } from '../support/answers';
+import { afterLoad, asSamples, asSpotData, buildAlert, buildAnswers } from '../support/answers';
 import { at, BAY_SPOT, buildBuoy, during, everyFeed, OPEN_SPOT, scene } from '../support/scene';
 
 const loaded = (now, changes = {}) => asSpotData(buildAnswers({ now, ...changes }), now);
@@ -92,6 +92,17 @@ test('fresh alerts do not confirm a saved forecast whose own request is still op
   assert.deepEqual(shown(stopHoldingGreen(data), at(9)), green(at(5)));
 });
 
+test('nor do they once that load is cut short by a restart', () => {
+  for (const feed of ['forecast', 'buoys']) {
+    const cutShort = refreshed(loaded(at(5)), at(9), { feeds: { [feed]: 'hang' } });
+    const saved = { ...cutShort, load: undefined };
+    assert.deepEqual(shown(saved, at(9, 5)), green(at(5)));
+    assert.deepEqual(shown(refreshed(saved, at(12), NO_SIGNAL), at(12)), green(at(5)));
+  }
+  const withoutAlerts = refreshed(loaded(at(8, 15)), at(9), { feeds: { alerts: 'hang' } });
+  assert.deepEqual(shown({ ...withoutAlerts, load: undefined }, at(9)), green(at(8, 15)));
+});
+
 for (const [lacking, source, rough, partial] of [
   ['waves', 'marine', { sea: { waveM: 2 } }, { waveModels: [] }],
   ['wind', 'weather', { weather: { windKn: 20 } }, { weatherModels: [] }],
@@ -130,6 +141,13 @@ test('a buoy that read 27 kn and then has no file keeps the hour Yellow for 2 h'
     [at(7, 15), at(9), at(9, 1)].map((now) => shown(data, now).level),
     ['yellow', 'yellow', 'green'],
   );
+});
+
+test('an earlier reading that a server still holds does not replace it either', () => {
+  const windy = loaded(at(7), { buoys: [buildBuoy(at(7), { windKn: 27 })] });
+  const buoys = { ...stationGone(at(7, 15), true).feeds.buoys, buoys: [buildBuoy(at(6), {})] };
+  const data = refreshed(windy, at(7, 15), { feeds: { buoys } });
+  assert.deepEqual(brief(data, at(7, 15), 7), ['yellow', 'buoy-over wind']);
 });
 
 test('stations that the backend cannot find at all are Unavailable', () => {
@@ -219,6 +237,27 @@ test('a phone clock that is set back lets no pack hide a later failure', () => {
   const pack = loaded(at(9));
   const recent = refreshed(pack, at(6), { feeds: { alerts: null } });
   assert.equal(shown(mergeSpotData(pack, recent), at(10)).level, 'yellow');
+});
+
+test('a phone whose clock is behind the server’s has no confirmed Green until it is put right', () => {
+  const { alerts: answer } = buildAnswers({ now: at(10) });
+  const reply = { kind: 'answer', answer, serverTime: at(10) };
+  const loadedBy = (clock) => withReply(loaded(clock), 'alerts', reply, clock);
+  assert.deepEqual(shown(loadedBy(at(7)), at(7)), green(at(10)));
+  assert.deepEqual(shown(loadedBy(at(9, 40)), at(9, 40)), green(at(10)));
+  assert.deepEqual(shown(loadedBy(at(9, 40)), at(10)), green());
+  assert.deepEqual(shown(loadedBy(at(9, 50)), at(9, 50)), green());
+});
+
+test('the first real answer clears out the demo’s, even where nothing takes their place', () => {
+  const samples = asSamples(buildAnswers({ now: at(7), buoys: [buildBuoy(at(7), {})] }));
+  const data = refreshed(asSpotData(samples, at(7)), at(7, 5), {
+    fetchedAt: at(6, 58),
+    weather: { windKn: 20 },
+    feeds: { tides: null, ...stationGone(at(7, 5), true).feeds },
+  });
+  assert.deepEqual(brief(data, at(7, 5), 7), ['red', 'over-limit wind', 'unavailable tides']);
+  assert.equal(isSampleData(data), false);
 });
 
 test('a value dated in the server’s future gives way to a new one', () => {

@@ -149,6 +149,10 @@ export function buildAnswers({
   };
 }
 
+/** The same answers, from the demo. */
+export const asSamples = (answers) =>
+  Object.fromEntries(FEED_NAMES.map((feed) => [feed, { ...answers[feed], sampleData: true }]));
+
 const OPEN_WATER = { water: 'open', buoyIds: ['46053'] };
 
 /**
