@@ -8,13 +8,15 @@ import { serveAppOnStandIns } from './support/realBackend';
 import { expectSaved, savedText } from './support/savedCopies';
 
 const MORNING = june(12, '09:20');
+const GALE_WIND = { weather: { windKn: 37, gustKn: 45 } };
 
-async function loadGaleInAnotherWindow(page, gale = { weather: { windKn: 37, gustKn: 45 } }) {
+async function loadGaleInAnotherWindow(page, gale = GALE_WIND, feeds = {}) {
   const other = await page.context().newPage();
-  await standInForBackend(other, buildAnswers({ now: MORNING + 60_000, ...gale }));
+  await standInForBackend(other, { ...buildAnswers({ now: MORNING + 60_000, ...gale }), ...feeds });
   await other.goto(COVE);
   await other.getByTestId('refresh').click();
   await expect(other.getByTestId('verdict')).toHaveText('Red now');
+  return other;
 }
 
 test('a copy that another window saved wins over one that was read for a chip', async ({
@@ -42,7 +44,10 @@ test('an open spot takes up what another window loads, and a failed refresh keep
   await expect(page.getByTestId('verdict')).toHaveText('Green now');
   await expectSaved(page);
   backend.setReachable(false);
-  await loadGaleInAnotherWindow(page);
+  // That window is closed while one of its requests still hangs.
+  const other = await loadGaleInAnotherWindow(page, GALE_WIND, { tides: new Promise(() => {}) });
+  await expect.poll(() => savedText(page)).toContain('"windKn":37');
+  await other.close();
   await expect(page.getByTestId('verdict')).toHaveText('Red now');
 
   await page.getByTestId('refresh').click();

@@ -4,7 +4,7 @@ import { FEED_NAMES } from '@marine/core/shapes/answers';
 import type { Spot } from '@marine/core/shapes/spot';
 import type { SpotData } from '@marine/core/shapes/spotData';
 import { foldOutcome, mergeSpotData, startLoad, stopHoldingGreen } from '@marine/core/sources/fold';
-import { etagOf, isLoading, isUnreached, needsRefresh } from '@marine/core/sources/state';
+import { etagOf, isLoading, needsRefresh } from '@marine/core/sources/state';
 import { isSampleData } from '@marine/core/sources/values';
 import PQueue from 'p-queue';
 
@@ -15,15 +15,17 @@ import { setSpotData, spotDataOf, spotDataState } from '@/forecast/spotDataStore
 import { createTabChannel } from '@/platform/otherTabs';
 import { reportStorageProblem } from '@/platform/storageProblems';
 
-/** Takes up what another browser tab has saved. Rejects when the disk cannot be read. */
-async function mergeRecentCopy(spot: Spot): Promise<void> {
-  const saved = await readCopy('recent', spot);
-  const data = spotDataState[spot.id];
-  // The demo's answers never fill a gap in real ones.
-  if (saved && data && isSampleData(saved) === isSampleData(data)) {
-    setSpotData(spot.id, mergeSpotData(data, saved));
+/** Takes up whatever `found` knows that is newer. The demo's answers never mix with real ones. */
+function takeUp(spotId: string, found: SpotData | null): void {
+  const data = spotDataState[spotId];
+  if (found && data && isSampleData(found) === isSampleData(data)) {
+    setSpotData(spotId, mergeSpotData(data, found));
   }
 }
+
+/** Another browser tab may have saved it. Rejects when the disk cannot be read. */
+const mergeRecentCopy = async (spot: Spot): Promise<void> =>
+  takeUp(spot.id, await readCopy('recent', spot));
 
 // Without this, one tab would go on showing Green after another had learned of a gale.
 const tellOtherTabs = createTabChannel('refreshed-spots', (spotId) => {
@@ -33,15 +35,14 @@ const tellOtherTabs = createTabChannel('refreshed-spots', (spotId) => {
 
 const writes = new PQueue({ concurrency: 1 });
 
-async function saveRecentCopy(spot: Spot): Promise<void> {
+async function saveRecentCopy(spot: Spot, hasNews: boolean): Promise<void> {
   const before = spotDataOf(spot.id);
   // What the backend has not just confirmed must not replace something newer on disk.
   if (isLoading(before) || needsRefresh(before, Date.now())) await mergeRecentCopy(spot);
   const data = spotDataState[spot.id];
-  if (!data || isUnreached(data)) return;
+  if (!data || !hasNews) return;
   await writeRecentCopy(spot.id, data);
-  // Half a refresh could pass for Green where the rest will not.
-  if (!isLoading(data)) tellOtherTabs(spot.id);
+  tellOtherTabs(spot.id);
 }
 
 /** Both sides of an entrance share a screen, so news of one's alerts casts doubt on the other's. */
@@ -68,9 +69,10 @@ function sendRequests(
 ): void {
   const isCurrent = () => loads.get(spot.id) === load && spot.id in spotDataState;
   const save = () =>
-    writes.add(() => saveRecentCopy(spot)).catch(() => reportStorageProblem('notSaved'));
+    writes.add(() => saveRecentCopy(spot, answered)).catch(() => reportStorageProblem('notSaved'));
 
-  setSpotData(spot.id, startLoad(known));
+  let own = startLoad(known);
+  setSpotData(spot.id, own);
   // A quick load is saved once, at its end. A slow one is saved as it goes, lest a warning be lost.
   let slow = false;
   let answered = false;
@@ -86,12 +88,19 @@ function sendRequests(
 
   const requests = FEED_NAMES.map(async (feed) => {
     const outcome = await fetchFeed(feed, spot.id, etagOf(known, feed));
-    if (!isCurrent()) return;
     answered ||= outcome.reply !== null;
     const held = spotDataOf(spot.id);
-    const data = foldOutcome(held, spot, outcome, Date.now());
+    if (isCurrent()) {
+      own = foldOutcome(held, spot, outcome, Date.now());
+      setSpotData(spot.id, own);
+    } else {
+      // The load that replaced this one may find no signal. Dated by its start, this one yields to it.
+      own = foldOutcome(own, spot, outcome, startedAt);
+      if (!answered) return;
+      takeUp(spot.id, own);
+    }
+    const data = spotDataOf(spot.id);
     if (isSampleData(data)) noteSampleData();
-    setSpotData(spot.id, data);
     if (!isLoading(data)) clearTimeout(timer);
     if (data.alerts !== held.alerts) onAlerts?.(spot, held, data);
     if (!isLoading(data) || (slow && answered)) await save();

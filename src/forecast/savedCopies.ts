@@ -68,7 +68,10 @@ export async function writeRecentCopy(spotId: string, data: SpotData): Promise<v
   const onDisk = (await listFiles('recent')).map((name) => name.replace(DAMAGED, ''));
   const spotIds = [...new Set([spotId, ...recentCopies.spotIds, ...onDisk])];
   recentCopies.spotIds = spotIds.slice(0, MOST_RECENT_COPIES);
-  await Promise.all(spotIds.slice(MOST_RECENT_COPIES).map((id) => removeCopy('recent', id)));
+  // A spot's copy may hold a warning that came after its pack was saved.
+  const packed = await listFiles('packs');
+  const surplus = spotIds.slice(MOST_RECENT_COPIES).filter((id) => !packed.includes(id));
+  await Promise.all(surplus.map((id) => removeCopy('recent', id)));
   await writeCopy('recent', spotId, data);
 }
 

@@ -3,7 +3,7 @@ import { SERVER_TIME_HEADER } from '@marine/core/shapes/answers';
 import { isLoading, isUnreached, sourceState } from '@marine/core/sources/state';
 import { HOUR_MS, toIso } from '@marine/core/time';
 
-import { buildAlert, buildAnswers } from '../../packages/core/tests/support/answers';
+import { asSamples, buildAlert, buildAnswers } from '../../packages/core/tests/support/answers';
 import { COVE, freshInstall, goOffline, HARBOR, NOW } from '../packs/support';
 import { serveAnswers } from '../support/app';
 import { respond } from './support';
@@ -56,6 +56,39 @@ test('a refresh does not wait for requests that hang, and their end changes noth
   giveUp.forEach((reject) => reject(new Error('Timed out')));
   expect(refreshed.alerts.attempt.worked).toBe(true);
   expect(await first).toBe(refreshed);
+});
+
+/** Starts a refresh whose answers wait on a weak signal. Returns the way to let them through. */
+async function refreshSlowly(served) {
+  serveAnswers(served);
+  const answer = fetch;
+  const held = [];
+  globalThis.fetch = (url) => new Promise((resolve) => held.push(() => resolve(answer(url))));
+  const done = refreshSpotData(id);
+  await jest.advanceTimersByTimeAsync(5000);
+  return () => (held.forEach((release) => release()), done);
+}
+
+test('a warning that arrives after a second refresh has found no signal is shown and saved', async () => {
+  await openSpotData(id);
+  const arrive = await refreshSlowly(answers({ alerts: GALE }));
+  goOffline();
+  await refreshSpotData(id);
+  expect((await arrive()).alerts.value).toEqual(GALE);
+  expect((await readCopy('recent', COVE)).alerts.value).toEqual(GALE);
+});
+
+test.each([
+  ['a warning', answers, () => answers({ alerts: GALE })],
+  ['a failure', answers, () => ({ ...answers(), alerts: 500 })],
+  ['a success', () => ({ ...answers(), alerts: 500 }), answers],
+])('the late end of an earlier refresh does not undo %s', async (_, earlier, later) => {
+  await openSpotData(id);
+  const arrive = await refreshSlowly(earlier());
+  serveAnswers(later());
+  const { alerts } = await refreshSpotData(id);
+  await jest.advanceTimersByTimeAsync(1000);
+  expect((await arrive()).alerts).toEqual(alerts);
 });
 
 test('a failure is remembered beside the last good value', async () => {
@@ -149,20 +182,19 @@ test('a damaged copy is set aside and the spot loads afresh', async () => {
   expect(storageProblems).toContain('damaged');
 });
 
-test('only the latest recent copies are kept, and a pack outlives its recent copy', async () => {
+test('only the latest recent copies are kept, with any that may know more than its pack', async () => {
   await writeCopy('packs', id, await openSpotData(id));
   await writeFile('recent', 'from-an-earlier-release', '{}');
   const others = BUNDLED_SPOTS.filter((spot) => spot !== COVE)
     .slice(0, MOST_RECENT_COPIES)
     .map((spot) => spot.id);
   for (const other of others) await openSpotData(other);
-  expect((await listFiles('recent')).sort()).toEqual(others.sort());
+  expect((await listFiles('recent')).sort()).toEqual([id, ...others].sort());
   expect(await listFiles('packs')).toEqual([id]);
 });
 
 test('sample data saved from the demo is dropped when a real backend answers', async () => {
-  const served = answers();
-  serveAnswers({ ...served, forecast: { ...served.forecast, sampleData: true } });
+  serveAnswers(asSamples(answers()));
   await openSpotData(id);
   restart();
   serveAnswers({ health: { status: 'ok', sampleData: false } });
@@ -171,7 +203,7 @@ test('sample data saved from the demo is dropped when a real backend answers', a
 
 test("the demo's answers never fill a gap in real ones", async () => {
   const served = answers();
-  serveAnswers({ ...served, alerts: { ...served.alerts, sampleData: true } });
+  serveAnswers(asSamples(served));
   const sample = await openSpotData('ventura-harbor');
   serveAnswers({ ...served, alerts: 502 });
   await openSpotData(id);

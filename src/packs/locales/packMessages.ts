@@ -18,7 +18,7 @@ export const packMessages = defineMessages(
     ended: 'Forecast ended, needs a refresh · %{size}',
     expired: 'Expired',
     recentCopies:
-      'Recently opened spots take %{size} of the storage used. The app keeps the last %{most}.',
+      'Recently opened spots take %{size} of the storage used. The app keeps the last %{most}, and any that have a pack.',
     sample: 'Sample data',
     lacks: 'Not included: %{parts}.',
     lost: 'This pack is missing or damaged. Refresh it to save it again.',
@@ -40,6 +40,7 @@ export const packMessages = defineMessages(
     marine: 'waves',
     tides: 'tides',
     alerts: 'alerts',
+    buoys: 'buoys',
     'other-side': 'the other side of the entrance',
   },
   {
@@ -57,7 +58,8 @@ export const packMessages = defineMessages(
     covers: '预报至 %{time} · %{size}',
     ended: '预报已过时效，需要刷新 · %{size}',
     expired: '已过期',
-    recentCopies: '已用空间中有 %{size} 来自最近打开的地点，应用最多保留 %{most} 个。',
+    recentCopies:
+      '已用空间中有 %{size} 来自最近打开的地点。应用会保留最近的 %{most} 个，以及已有离线包的地点。',
     sample: '示例数据',
     lacks: '未包含：%{parts}。',
     lost: '此离线包已丢失或损坏。请刷新以重新保存。',
@@ -79,6 +81,7 @@ export const packMessages = defineMessages(
     marine: '海浪',
     tides: '潮汐',
     alerts: '预警',
+    buoys: '浮标',
     'other-side': '湾口另一侧水域',
   },
 );
