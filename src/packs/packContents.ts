@@ -1,7 +1,8 @@
+import { SOURCES, type SourceName } from '@marine/core/shapes/answers';
 import type { Spot } from '@marine/core/shapes/spot';
 import type { SpotData } from '@marine/core/shapes/spotData';
 import { isUnreached, tideCoverage } from '@marine/core/sources/state';
-import { forecastTimeOf, hoursOf, isSampleData } from '@marine/core/sources/values';
+import { forecastTimeOf, hoursOf, isSampleData, recordsOf } from '@marine/core/sources/values';
 import { HOUR_MS, toIso } from '@marine/core/time';
 
 import { PACK_PARTS, type Pack, type PackPart } from '@/packs/packIndex';
@@ -34,14 +35,19 @@ export function describeSides(
   const ends = all
     .flatMap((data) => PACK_PARTS.map((part) => endOf(data, part)))
     .filter((end) => end > savedAt && end < Infinity);
-  const wasNotRenewed = (part: PackPart) =>
-    all.some((data) => isUnreached(data) || data[part]?.attempt?.worked === false);
+  const wasNotRenewed = (source: SourceName) =>
+    !lacks.some((part) => part === source) &&
+    all.some(
+      (data) =>
+        isUnreached(data) ||
+        recordsOf(data, source).some(({ attempt }) => attempt?.worked === false),
+    );
   return {
     createdAt: toIso(savedAt),
     fetchedAt: toIso(Math.min(...all.map((data) => forecastTimeOf(data) ?? 0))),
     coversUntil: toIso(ends.length > 0 ? Math.min(...ends) : savedAt),
     lacks: pin.otherSideId && sides.length === 1 ? [...lacks, 'other-side'] : lacks,
-    notRenewed: PACK_PARTS.filter((part) => !lacks.includes(part) && wasNotRenewed(part)),
+    notRenewed: SOURCES.filter(wasNotRenewed),
     sampleData: all.some(isSampleData),
   };
 }

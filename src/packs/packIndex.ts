@@ -19,8 +19,8 @@ const packSchema = z.object({
   coversUntil: isoTimeSchema,
   sizeBytes: z.number(),
   lacks: z.array(z.enum([...PACK_PARTS, 'other-side'])),
-  /** These are from an earlier load, because the last one did not bring them. */
-  notRenewed: z.array(z.enum(PACK_PARTS)).default([]),
+  /** The last load did not bring these, so whatever the pack has of them is older. */
+  notRenewed: z.array(z.enum(SOURCES)).default([]),
   sampleData: z.boolean(),
 });
 export type Pack = z.infer<typeof packSchema>;

@@ -145,11 +145,11 @@ test('a pack whose waves have run out takes a new wind forecast, and is as new a
   expect(packOf(COVE.id).fetchedAt).toBe(toIso(nextWeek));
 });
 
-test('a dead buoy does not hold back a newer forecast', async () => {
-  await save(COVE);
+test('a dead buoy is named, and does not hold back a newer forecast', async () => {
+  await save(HARBOR);
   serveAt(LATER, { feeds: { buoys: 502 } });
-  await save(COVE);
-  expect(packOf(COVE.id).fetchedAt).toBe(toIso(LATER));
+  expect(await save(HARBOR)).toContain('Could not refresh buoys.');
+  expect(packOf(HARBOR.id).fetchedAt).toBe(toIso(LATER));
 });
 
 test('a disk that fills during a first save is left as it was', async () => {
