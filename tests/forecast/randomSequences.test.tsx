@@ -81,14 +81,15 @@ function serve({ world: { windKn, waveM, buoyKn, alert }, faults }) {
     if (fault === 'refused')
       return respond(502, { error: { code: 'provider_unavailable', message: '' } });
     const now = Date.now();
+    const lacks = (source) => feed !== 'forecast' || fault === `no ${source}`;
     const answers = buildAnswers({
       now,
       fetchedAt: fault === 'stale' ? now - 6.5 * HOUR_MS : now,
       hoursAhead: 40,
       weather: { windKn },
       sea: { waveM },
-      weatherModels: fault === 'no weather' ? [] : [WEATHER_MODELS[0]],
-      waveModels: fault === 'no marine' ? [] : [WAVE_MODELS[0]],
+      weatherModels: lacks('weather') ? [] : [WEATHER_MODELS[0]],
+      waveModels: lacks('marine') ? [] : [WAVE_MODELS[0]],
       buoys: fault === 'no file' ? [] : [buildBuoy(now, { windKn: buoyKn })],
       alerts: alert ? [buildAlert(alert, now, now + 12 * HOUR_MS)] : [],
     });

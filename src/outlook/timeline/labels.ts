@@ -73,7 +73,8 @@ function samples(line: readonly Point[]): Point[] {
   });
 }
 
-const holds = ({ left, top, width, height }: Box, [x, y]: Point): boolean =>
+// Babel unpacks an array with an iterator, which here took most of the time of drawing a lane.
+const holds = ({ left, top, width, height }: Box, { 0: x, 1: y }: Point): boolean =>
   x > left && x < left + width && y > top - HALF_STROKE && y < top + height + HALF_STROKE;
 
 const collide = (a: Box, b: Box): boolean =>
