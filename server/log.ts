@@ -2,7 +2,7 @@ import pino, { type DestinationStream, type Logger } from 'pino';
 
 import type { Settings } from './settings';
 
-/** Lines wait in memory while they cannot be written. Beyond this they are dropped. */
+/** Lines wait in memory while a pipe is not read. Beyond this they are dropped. */
 const MAX_WAITING_BYTES = 1_000_000;
 
 /** A latitude or longitude in California, but no part of an IP address. */
@@ -22,17 +22,10 @@ const hideSpot = (url: string): string =>
 
 let standardOutput: DestinationStream | undefined;
 
-/** Outlasts a full disk, and writes again once there is room. */
+/** Outlasts a full disk and a reader that stalls. At exit, pino's own stream waits on both for ever. */
 function openStandardOutput(): DestinationStream {
-  const output = pino.destination({ dest: 1, sync: false, maxLength: MAX_WAITING_BYTES });
-  let failing = false;
-  output.on('error', () => (failing = true));
-  output.on('write', () => (failing = false));
-  // Only a line that is accepted makes it try again.
-  output.on('drop', () => output.write(''));
-  // At exit, pino would retry the waiting lines for ever.
-  process.prependListener('exit', () => failing && output.destroy());
-  return output;
+  const output = process.stdout.on('error', () => {});
+  return { write: (line) => output.writableLength < MAX_WAITING_BYTES && output.write(line) };
 }
 
 /** JSON lines, on standard output unless told otherwise. */
@@ -55,7 +48,7 @@ export function createLog(settings: Settings, destination?: DestinationStream): 
           stack: hidePosition(error?.stack),
         }),
       },
-      // The key travels in Open-Meteo's URLs, which errors quote.
+      // A provider's refusal may quote the key.
       hooks: key ? { streamWrite: (line) => line.replaceAll(key, '[key]') } : {},
     },
     destination ?? (standardOutput ??= openStandardOutput()),

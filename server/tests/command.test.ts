@@ -108,3 +108,21 @@ test("with the log's disk full it serves on, and still stops", NEEDS_FULL_DEVICE
   assert.deepEqual(await api.list(await api.register()), []);
   assert.equal((await command.stop('SIGTERM')).status, 0);
 });
+
+test(
+  'with a log that nobody reads it serves on, and still stops',
+  { timeout: 60_000 },
+  async (t) => {
+    const { child, address } = runCommand(t, { env: await emptySqlite(t) });
+    child.stdout.pause();
+    const url = await address();
+    // Each is logged with its path: together, more than the pipe and the server's own queue hold.
+    for (let count = 0; count < 200; count++) {
+      const response = await fetch(`${url}/${'x'.repeat(10_000)}`);
+      assert.equal((await response.json()).error.code, 'not_found');
+    }
+
+    child.kill('SIGTERM');
+    assert.deepEqual(await once(child, 'exit'), [0, null]);
+  },
+);

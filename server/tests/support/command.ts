@@ -32,5 +32,5 @@ export function runCommand(
     return pattern.exec(output.stderr);
   }
 
-  return { ended, stop, says, address: async () => (await says(/running at (\S+)\n/))[1] };
+  return { child, ended, stop, says, address: async () => (await says(/running at (\S+)\n/))[1] };
 }
