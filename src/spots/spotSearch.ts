@@ -1,5 +1,6 @@
 import { namesOf, placesOf } from '@marine/core/catalogue/places';
 import { BUNDLED_SPOTS, findSpot } from '@marine/core/catalogue/spots';
+import { maxBy } from '@marine/core/lists';
 import type { SavedSpot, Spot } from '@marine/core/shapes/spot';
 
 import { countyName } from '@/spots/counties';
@@ -18,6 +19,9 @@ const FILLER_BY_KIND = {
   beach: `${FILLER} beach beaches 海滩 沙滩 海灘`.split(' '),
 };
 const KINDS = Object.keys(FILLER_BY_KIND);
+const ANY_FILLER = Object.values(FILLER_BY_KIND).flat();
+/** Each word with two spellings doubles a name's, and a user's own name may hold dozens. */
+const MAX_SPELLINGS = 16;
 
 /** Plain lower-case words. Chinese has no spaces, so each of its characters counts as one. */
 function wordsOf(text: string): string[] {
@@ -33,7 +37,9 @@ const spellingsOf = (text: string): string[][] =>
   wordsOf(text).reduce<string[][]>(
     (spellings, word) => {
       const ways = [...new Set([word, OTHER_SPELLING.get(word) ?? word])];
-      return spellings.flatMap((words) => ways.map((way) => [...words, way]));
+      return spellings
+        .flatMap((words) => ways.map((way) => [...words, way]))
+        .slice(0, MAX_SPELLINGS);
     },
     [[]],
   );
@@ -45,14 +51,27 @@ const keysOf = (text: string): string[] => spellingsOf(text).map((words) => word
 const tailsOf = (text: string): string[] =>
   spellingsOf(text).flatMap((words) => words.map((_, index) => words.slice(index).join('')));
 
+/** A name without its brackets, whole and with each closing word like "State Beach" taken off. */
+function shortFormsOf(name: string): string[] {
+  const words = wordsOf(name.replace(/[(（].*/, ''));
+  const forms = [words.join(' ')];
+  while (ANY_FILLER.includes(words.pop() ?? '')) forms.push(words.join(' '));
+  return forms.filter((form) => !ANY_FILLER.includes(form));
+}
+
 function describe(spot: Spot, ownName = '') {
   const names = [ownName, ...(spot.kind === 'custom' ? [] : [spot.name, spot.nameZh ?? ''])];
   const county = [countyName(spot, 'en'), countyName(spot, 'zh-Hans')];
+  const places = placesOf(spot).map(({ name, km }) => ({ km, names: namesOf(name) }));
   return {
     spot,
+    phrases: [
+      ...names.flatMap(shortFormsOf),
+      ...places.flatMap((place) => place.names.map((name) => wordsOf(name).join(' '))),
+    ],
     names: names.flatMap(keysOf),
     tails: names.flatMap(tailsOf),
-    places: placesOf(spot).map(({ name, km }) => ({ km, keys: namesOf(name).flatMap(keysOf) })),
+    places: places.map((place) => ({ km: place.km, keys: place.names.flatMap(keysOf) })),
     county: spot.county ? [...county, ...namesOf(spot.county)].flatMap(keysOf) : [],
   };
 }
@@ -106,17 +125,12 @@ function entriesWith(saved: readonly SavedSpot[]): Entry[] {
 
 const byKind = (a: Spot, b: Spot): number => KINDS.indexOf(a.kind) - KINDS.indexOf(b.kind);
 
-/** Finds spots by their names, the user's own included, or by where they are. Best match first. */
-export function searchSpots(typed: string, saved: readonly SavedSpot[] = []): readonly Spot[] {
-  const words = wordsOf(typed);
-  if (words.length === 0) return typed.trim() ? [] : [...BUNDLED_SPOTS].sort(byKind);
-
-  const entries = entriesWith(saved);
+function spotsMatching(words: string[], entries: Entry[]): Spot[] {
   const whole = words.join('');
   const isThere = ({ places, county }: Entry) =>
     county.includes(whole) || places.some(({ keys }) => keys.includes(whole));
   const namesPlace = entries.some(isThere);
-  const onlyFiller = covers(words, [], Object.values(FILLER_BY_KIND).flat());
+  const onlyFiller = covers(words, [], ANY_FILLER);
 
   function match(entry: Entry) {
     if (!namesPlace) return rank(entry, words, onlyFiller ? [] : FILLER_BY_KIND[entry.spot.kind]);
@@ -133,4 +147,22 @@ export function searchSpots(typed: string, saved: readonly SavedSpot[] = []): re
     })
     .sort((a, b) => a.tier - b.tier || byKind(a.spot, b.spot) || a.order - b.order)
     .map(({ spot }) => spot);
+}
+
+/** The longest name or place among other words, such as the "Crown" of "Crown Memorial State Beach". */
+function knownPart(words: string[], entries: Entry[]): string[] | undefined {
+  const typed = ` ${words.join(' ')} `;
+  const found = entries.flatMap(({ phrases }) => phrases).filter((p) => typed.includes(` ${p} `));
+  return maxBy(found, ({ length }) => length)?.split(' ');
+}
+
+/** Finds spots by their names, the user's own included, or by where they are. Best match first. */
+export function searchSpots(typed: string, saved: readonly SavedSpot[] = []): readonly Spot[] {
+  const words = wordsOf(typed);
+  if (words.length === 0) return typed.trim() ? [] : [...BUNDLED_SPOTS].sort(byKind);
+
+  const entries = entriesWith(saved);
+  const spots = spotsMatching(words, entries);
+  const part = spots.length === 0 && knownPart(words, entries);
+  return part ? spotsMatching(part, entries) : spots;
 }

@@ -40,6 +40,12 @@ test.each([
   ['三藩市', 'South Beach Harbor'],
   ['拉荷亚', 'La Jolla Cove'],
   ['尔湾', 'Newport Harbor'],
+  ['Robert W. Crown Memorial State Beach', 'Crown Beach'],
+  ['Point Lobos State Natural Reserve', 'Point Lobos'],
+  ['Doran Regional Park', 'Doran Beach'],
+  ['Berkeley Marina, Berkeley, CA 94710', 'Berkeley Marina'],
+  ['Fort Bragg kayak rental', 'Noyo Harbor'],
+  ['美国加州蒙特利', 'Monterey Harbor'],
 ])('%s finds %s first', (typed, name) => expect(namesFor(typed)[0]).toBe(name));
 
 test.each([
@@ -78,6 +84,11 @@ test("the user's own names are found, and a custom spot by its town too", () => 
   expect(idsFor('santa cruz')).toContain(own);
 });
 
+test('an own name made of words with two spellings is still found', () => {
+  const saved = savedRecords([['noyo-harbor', `Kelp ${'ft '.repeat(30)}`.trim()]]);
+  expect(searchSpots('kelp', saved).map(({ id }) => id)).toEqual(['noyo-harbor']);
+});
+
 test('a county finds its spots, in either language', () => {
   const marin = searchSpots('').filter(({ county }) => county === 'Marin');
   expect(searchSpots('马林县')).toEqual(marin);
@@ -92,5 +103,6 @@ test('a match in the name comes before a match in the county', () => {
 
 test('nothing typed lists every spot, and nonsense lists none', () => {
   expect(searchSpots(' ')).toHaveLength(517);
-  for (const typed of ['zzzz', '(.*', '🌊', 'constructor']) expect(searchSpots(typed)).toEqual([]);
+  for (const typed of ['zzzz', '(.*', '🌊', 'constructor', 'Miami Beach', 'Seattle harbor'])
+    expect(searchSpots(typed)).toEqual([]);
 });
