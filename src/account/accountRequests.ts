@@ -1,10 +1,10 @@
 import {
-  errorAnswerSchema,
   savedSpotListSchema,
   sessionSchema,
   type Credentials,
   type Session,
 } from '@marine/core/shapes/account';
+import { errorAnswerSchema } from '@marine/core/shapes/answers';
 import type { SavedSpot } from '@marine/core/shapes/spot';
 import type { z } from 'zod';
 

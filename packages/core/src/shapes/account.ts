@@ -76,8 +76,3 @@ export const savedSpotListSchema = z.object({
     .max(ACCOUNT_LIMITS.savedSpots, code('too_many_spots'))
     .pipe(z.array(sentSpotSchema)),
 });
-
-/** Every refusal by the backend. `message` is English, for logs and developers. */
-export const errorAnswerSchema = z.object({
-  error: z.object({ code: z.string(), message: z.string() }),
-});
