@@ -22,8 +22,8 @@ const RUN_REFRESH_MS = 10 * MINUTE_MS;
 const RUN_TRUSTED_MS = HOUR_MS;
 /** A forecast is not held up for longer by its run times. */
 const RUN_WAIT_MS = 2500;
-/** For each host. With a forecast request that makes five, the most that the free plan lets wait. */
-const RUN_CONCURRENCY = 2;
+/** Enough to read all of a host's run files at once. The plan's limits do not count them. */
+const RUN_CONCURRENCY = 8;
 
 type Host = 'weather' | 'marine';
 

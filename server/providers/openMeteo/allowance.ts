@@ -52,6 +52,7 @@ export const windowEnd = (time: number, windowMs: number): number =>
 export function createFreeAllowance(store: CopyStore, now: () => number, log: Logger): Allowance {
   const counts = new Map<Limit, { endsAt: number; tenths: number; logged?: boolean }>();
   const limitsFor = (custom: boolean) => [MINUTE, HOUR, DAY, ...(custom ? CUSTOM_SHARE : [])];
+  let firstCounted: Promise<unknown> | undefined;
 
   function countOf(limit: Limit) {
     const endsAt = windowEnd(now(), limit.windowMs);
@@ -99,7 +100,8 @@ export function createFreeAllowance(store: CopyStore, now: () => number, log: Lo
       const firstThisMinute = used(MINUTE) === 0;
       const counted = Promise.all(limitsFor(custom).map((limit) => add(limit, tenths)));
       // Later requests do not queue behind the database, and hear of other instances one request late.
-      if (firstThisMinute) await counted;
+      if (firstThisMinute) firstCounted = counted;
+      await firstCounted;
       refuseWithoutRoom(0, custom);
     },
   };

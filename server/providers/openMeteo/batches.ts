@@ -19,8 +19,14 @@ type Waiter<Value> = {
   reject: (error: ProviderError) => void;
 };
 
+export type Turns = {
+  concurrency: number;
+  /** Runs `send` in its turn. `point` is the one that called for it. */
+  take(point: Position, send: () => Promise<void>): Promise<void>;
+};
+
 type BatcherOptions<Value> = {
-  turns: PQueue;
+  turns: Turns;
   /** How many points the allowance has room for. */
   room: (custom: boolean) => number;
   /** One result for each point, in order. */
@@ -28,8 +34,21 @@ type BatcherOptions<Value> = {
 };
 
 /** Shared by every kind of request, since the free plan serves one at a time across its hosts. */
-export const createTurns = (concurrency: number): PQueue =>
-  new PQueue({ concurrency, timeout: LONGEST_TURN_MS });
+export function createTurns(concurrency: number): Turns {
+  const queue = new PQueue({ concurrency, timeout: LONGEST_TURN_MS });
+  let firstInLine: Position | undefined;
+  return {
+    concurrency,
+    async take(point, send) {
+      // A point that finds no queue saves a round trip: its second request waits at the provider.
+      // Its third keeps its turn, so that the points behind it can still join that one.
+      if (queue.pending === 0) firstInLine = point;
+      let sent = point === firstInLine && queue.size === 0 ? send() : undefined;
+      await queue.add(() => (sent ??= send()));
+      await sent;
+    },
+  };
+}
 
 /** Gathers the points that are wanted while a request waits its turn, and asks for them together. */
 export function createBatcher<Value>({ turns, room, send }: BatcherOptions<Value>) {
@@ -63,11 +82,8 @@ export function createBatcher<Value>({ turns, room, send }: BatcherOptions<Value
     if (waiters.length > 0) await settle(waiters, custom);
   }
 
-  async function sendInTurn(): Promise<void> {
-    if (waiting.bundled.length + waiting.custom.length === 0) return;
-    let sent: Promise<void> | undefined;
-    await turns.add(() => (sent = sendNext()));
-    await sent;
+  async function sendInTurn(point: Position): Promise<void> {
+    if (waiting.bundled.length + waiting.custom.length > 0) await turns.take(point, sendNext);
   }
 
   return (point: Position, custom: boolean): Promise<Value> =>
@@ -76,6 +92,6 @@ export function createBatcher<Value>({ turns, room, send }: BatcherOptions<Value
         throw new ProviderError('too many requests are waiting for it', 'held-back');
       }
       waiting[custom ? 'custom' : 'bundled'].push({ point, resolve, reject });
-      void underWay.add(sendInTurn);
+      void underWay.add(() => sendInTurn(point));
     });
 }

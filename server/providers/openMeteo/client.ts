@@ -1,14 +1,13 @@
 import { FORECAST_DAYS } from '@marine/core/horizons';
 import type { Position } from '@marine/core/shapes/common';
 import { DAY_MS, HOUR_MS, MINUTE_MS, startOfHour } from '@marine/core/time';
-import type PQueue from 'p-queue';
 import type { Logger } from 'pino';
 
 import { createGate } from '../gate';
 import { fetchText } from '../http';
 import { hasStatus, ProviderError, type StatusError, toProviderError } from '../providerError';
 import { type Allowance, requestWeight, windowEnd } from './allowance';
-import { type Batch, createBatcher } from './batches';
+import { type Batch, createBatcher, type Turns } from './batches';
 import { parseLocations } from './parseHourly';
 import type { ModelForecast, Product } from './products';
 
@@ -32,7 +31,7 @@ type ClientOptions = {
   models: string[];
   apiKey: string | undefined;
   allowance: Allowance;
-  turns: PQueue;
+  turns: Turns;
   now: () => number;
   log: Logger;
 };

@@ -71,18 +71,27 @@ describe("Open-Meteo's free allowance", () => {
   it('says when it is renewed, logs that once, and serves the rest then', async (t) => {
     const rig = await startWeather(t, { at: MIDNIGHT_UTC + 55_000 });
     const [last, ...others] = SPOT_PER_POINT;
-    await Promise.all(others.map((spot) => rig.get('forecast', spot)));
+    // On a busy machine, so many reads can outlast a caller's wait.
+    const isRead = (answer) => answer.sources.every(({ waiting }) => waiting !== 'reading');
+    const openAll = (spots) =>
+      Promise.all(spots.map((spot) => rig.refresh('forecast', spot, isRead)));
+    await openAll(others);
     const { status, retryAfter, sources, error } = await rig.get('forecast', last);
     assert.deepEqual([status, retryAfter, sources[0].waiting], [502, '5', 'allowance']);
     assert.match(error.message, /allowance is used up/);
     assert.equal(rig.logged.filter((line) => /allowance is used up/.test(line)).length, 1);
 
     rig.advance(5000);
-    for (const answer of await Promise.all(
-      SPOT_PER_POINT.map((spot) => rig.get('forecast', spot)),
-    )) {
+    for (const answer of await openAll(SPOT_PER_POINT)) {
       assert.ok(answer.sources.every(({ ok }) => ok) && answer.hourly.some((row) => row.tempC));
     }
+  });
+
+  it('sends nothing after a restart, when the stored count is full', async (t) => {
+    const store = { ...createMemoryStore(), addUsage: async () => 100_000 };
+    const rig = await startWeather(t, { store });
+    assert.equal((await rig.get('forecast', OPEN_SPOT)).status, 502);
+    assert.equal(spentOn(rig), 0);
   });
 
   it('pays 5.5 for a week at one point', async (t) => {

@@ -24,13 +24,16 @@ describe('forecast points that are wanted together', () => {
   it('go before custom spots, and never with them', async (t) => {
     const rig = await startWeather(t);
     const custom = customSpotsAfloat().next().value;
-    await openAll(rig, [custom, ...SPOTS]);
+    await openAll(rig, SPOTS.toSpliced(1, 0, custom));
+    const [first, ...rest] = SPOTS.map(({ forecastPoint }) => forecastPoint.lat);
     assert.deepEqual(
       rig.requestsTo('marine').map(({ url }) => latitudesIn(url)),
-      [SPOTS.map(({ forecastPoint }) => forecastPoint.lat), [custom.lat]],
+      [[first], rest, [custom.lat]],
     );
   });
 
+  // Not the first, which is sent alone.
+  const BAD = 7;
   const waves = (height) => hourlyBody({ wave_height: ['m', [height]], wave_period: ['s', [9]] });
   const listed = (bodies) => (bodies.length > 1 ? `[${bodies}]` : bodies[0]);
   const withBad = (body) => (bodies, bad) => listed(bodies.with(bad, body));
@@ -48,14 +51,35 @@ describe('forecast points that are wanted together', () => {
       const origin = await startScriptedProvider(t, (url) => {
         if (!url.search) return [404, ''];
         const bodies = latitudesIn(url).map((lat) => waves(heightAt(lat)));
-        const bad = latitudesIn(url).indexOf(SPOTS[0].forecastPoint.lat);
+        const bad = latitudesIn(url).indexOf(SPOTS[BAD].forecastPoint.lat);
         return bad < 0 ? listed(bodies) : spoil(bodies, bad);
       });
       const rig = await startWeather(t, { env: { OPEN_METEO_MARINE_URL: origin } });
       assert.deepEqual(
         (await openAll(rig, SPOTS)).map(({ hourly }) => hourly.at(-1).waveM),
-        [null, ...SPOTS.slice(1).map(({ forecastPoint }) => heightAt(forecastPoint.lat))],
+        SPOTS.map(({ forecastPoint }) => heightAt(forecastPoint.lat)).with(BAD, null),
       );
     });
   }
+});
+
+describe('a forecast point that is wanted alone', () => {
+  it('asks for its wind, its waves and nine run files together', async (t) => {
+    const body = hourlyBody({
+      wind_speed_10m: ['kn', [5]],
+      cloud_cover: ['%', [40]],
+      wave_height: ['m', [1]],
+    });
+    const held = [];
+    const origin = await startScriptedProvider(t, async ({ search }) => {
+      await new Promise((release) => held.push(release) >= 11 && held.forEach((each) => each()));
+      return search ? body : [404, ''];
+    });
+    const env = { OPEN_METEO_URL: origin, OPEN_METEO_MARINE_URL: origin };
+    const rig = await startWeather(t, { env });
+    // With timers stopped, no request can get its turn by outwaiting another.
+    t.mock.timers.enable({ apis: ['setTimeout'] });
+    const [weather, sea] = (await rig.get('forecast', SPOTS[0])).hourly;
+    assert.deepEqual([weather.windKn, weather.cloudPct, sea.waveM], [5, 40, 1]);
+  });
 });
