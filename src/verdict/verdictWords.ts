@@ -51,6 +51,7 @@ export function shownLevelText(shown: ShownLevel, now: number, format: Format): 
 
 function gapKey(gap: GapFactor) {
   if (gap.rule === 'missing') return `missing.${gap.quantity}` as const;
+  if (gap.rule === 'slow-clock') return gap.rule;
   if (gap.rule === 'stalled') return `stalled.${gap.source}` as const;
   return `${gap.rule}.${gap.source}` as const;
 }

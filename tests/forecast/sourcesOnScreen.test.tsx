@@ -74,7 +74,8 @@ test('a phone whose clock is three hours slow says so, and does not say to leave
     respond(200, served[/\w+/.exec(url)[0]], { [SERVER_TIME_HEADER]: toIso(at(10)) });
   await open(`/spot/${COVE.id}`);
   shown('clock-notice').toHaveTextContent(/clock is behind.*already 10 AM/);
-  shown('verdict').toHaveTextContent(/^Green as of/);
+  shown('verdict').toHaveTextContent(/^Yellow/);
+  shown('factors').toHaveTextContent(/this hour is over/);
   expect(screen.queryByText(/Leave now/)).toBeNull();
   jest.setSystemTime(at(10));
   await wait(MINUTE_MS);

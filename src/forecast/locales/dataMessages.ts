@@ -37,7 +37,7 @@ export const dataMessages = defineMessages(
     refresh: '刷新',
     outOfDate: '预报可能已过时。',
     clockBehind: '本设备的时间慢了',
-    setClock: '太平洋时间已过%{time}。请先校准时间，再做计划。',
+    setClock: '太平洋时间已过 %{time}。请先校准时间，再做计划。',
     offline: '已离线',
     couldNotRefresh: '无法刷新',
     savedForecast: '这是已保存的预报，可能与当前实况不同。',

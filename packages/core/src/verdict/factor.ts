@@ -56,6 +56,8 @@ export type GapFactor = Readonly<
   | { rule: 'loading'; level: 'yellow'; source: SourceName }
   /** Only stalled models have one of the hour's values. `runAt` is the newest of their runs. */
   | { rule: 'stalled'; level: 'yellow'; source: 'weather' | 'marine'; runAt: number }
+  /** The hour is over, though the phone's clock says that it is not. */
+  | { rule: 'slow-clock'; level: 'yellow' }
 >;
 
 export type AlertFactor = Readonly<{ rule: 'alert'; level: 'yellow' | 'red'; alert: Alert }>;
@@ -63,7 +65,7 @@ export type AlertFactor = Readonly<{ rule: 'alert'; level: 'yellow' | 'red'; ale
 export type Factor = MeasuredFactor | BarFactor | ThunderFactor | AlertFactor | GapFactor;
 
 export const isGap = (factor: Factor): factor is GapFactor =>
-  factor.rule === 'missing' || 'source' in factor;
+  factor.rule === 'missing' || factor.rule === 'slow-clock' || 'source' in factor;
 
 /** 1 at the limit and more beyond it, whichever way the quantity gets worse. */
 export function shareOfLimit(quantity: Quantity, value: number, limit: number): number {

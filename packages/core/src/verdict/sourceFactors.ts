@@ -8,7 +8,7 @@ import type { SourceName } from '../shapes/answers';
 import type { BoatProfile } from '../shapes/boat';
 import type { Spot } from '../shapes/spot';
 import type { SpotData } from '../shapes/spotData';
-import { sourceState, tideCoverage } from '../sources/state';
+import { sourceState, tideCoverage, timeAheadOfClock } from '../sources/state';
 import { buoysOf, MODEL_SOURCES, modelsOf } from '../sources/values';
 import type { Span } from '../span';
 import { isOver } from '../thresholds';
@@ -74,13 +74,20 @@ function buoyFactors(spot: Spot, data: SpotData, boat: BoatProfile, now: number)
   return factors.map((factor) => ({ start, end: start + 2 * HOUR_MS, factor }));
 }
 
-/** Every factor that comes from alerts, tides and buoys, or from their absence. */
+function clockFactors(data: SpotData, now: number): TimedFactor[] {
+  const serverTime = timeAheadOfClock(data, now);
+  const factor: Factor = { rule: 'slow-clock', level: 'yellow' };
+  return serverTime ? [{ start: startOfHour(now), end: startOfHour(serverTime), factor }] : [];
+}
+
+/** Every factor that comes from alerts, tides and buoys, from their absence, or from the clock. */
 export const timedFactors = (
   spot: Spot,
   data: SpotData,
   boat: BoatProfile,
   now: number,
 ): TimedFactor[] => [
+  ...clockFactors(data, now),
   ...alertFactors(spot, data, now),
   ...tideFactors(data, now),
   ...buoyFactors(spot, data, boat, now),

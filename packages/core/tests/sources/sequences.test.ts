@@ -239,12 +239,14 @@ test('a phone clock that is set back lets no pack hide a later failure', () => {
   assert.equal(shown(mergeSpotData(pack, recent), at(10)).level, 'yellow');
 });
 
-test('a phone whose clock is behind the server’s has no confirmed Green until it is put right', () => {
+test('a phone whose clock is behind the server’s shows no Green for an hour that is over', () => {
   const { alerts: answer } = buildAnswers({ now: at(10) });
   const reply = { kind: 'answer', answer, serverTime: at(10) };
   const loadedBy = (clock) => withReply(loaded(clock), 'alerts', reply, clock);
-  assert.deepEqual(shown(loadedBy(at(7)), at(7)), green(at(10)));
-  assert.deepEqual(shown(loadedBy(at(9, 40)), at(9, 40)), green(at(10)));
+  const slow = scene({ data: loadedBy(at(7)), now: at(7) });
+  for (const hour of [7, 9]) assert.deepEqual(slow.brief(hour), ['yellow', 'slow-clock']);
+  assert.deepEqual(shownLevel(slow.assessment, at(10)), green(at(10)));
+  assert.equal(shown(loadedBy(at(9, 40)), at(9, 40)).level, 'yellow');
   assert.deepEqual(shown(loadedBy(at(9, 40)), at(10)), green());
   assert.deepEqual(shown(loadedBy(at(9, 50)), at(9, 50)), green());
 });

@@ -77,7 +77,9 @@ export function scene({
     /** The level, then each factor, such as `['red', 'over-limit gust']`. */
     brief: (number) => [
       hour(number).level,
-      ...hour(number).factors.map((f) => `${f.rule} ${f.quantity ?? f.source ?? f.alert.event}`),
+      ...hour(number).factors.map((f) =>
+        `${f.rule} ${f.quantity ?? f.source ?? f.alert?.event ?? ''}`.trim(),
+      ),
     ],
     plan: planDepartures({ ...query, assessment }),
   };
