@@ -57,11 +57,15 @@ function foldSource<Answer extends Answers[FeedName], Value>(
   if (reply?.kind !== 'answer') return attempted(NO_RECORD, false);
 
   const { answer, etag } = reply;
-  const { value, status, isShortOf, salvage } = partOf(answer);
+  const { value, status, isShortOf, salvage, complete } = partOf(answer);
   // A station may have nothing to report. Only the backend can tell that from a broken address.
   if (value === null) return attempted(NO_RECORD, source === 'buoys' && status?.ok !== false);
   const readAt = Date.parse(status?.fetchedAt ?? answer.fetchedAt);
-  const brought = { value, readAt, sampleData: answer.sampleData };
+  const brought = {
+    value: complete?.(value, held) ?? value,
+    readAt,
+    sampleData: answer.sampleData,
+  };
   const short = held.value !== null && isShortOf?.(held.value);
   if (status?.notReporting) return attempted(short ? NO_RECORD : brought, status.ok);
   if (isUsable(readAt) && !short) return attempted({ ...brought, etag }, true);

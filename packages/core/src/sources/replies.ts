@@ -1,9 +1,10 @@
 import { SOURCE_NAMES, type Answers, type FeedName, type SourceStatus } from '../shapes/answers';
 import type { Spot } from '../shapes/spot';
-import type { ModelRows, TidesValue } from '../shapes/spotData';
+import type { ModelRows, SourceRecord, TidesValue } from '../shapes/spotData';
 import { hourlyForecastSchema } from '../shapes/weather';
 import type { Alert, BuoyObs, HourlyForecast } from '../shapes/weather';
 import { startOfHour } from '../time';
+import { keepStalledRuns } from './values';
 
 /** An answer in the backend's own format. `serverTime` is its clock. */
 export type Reply<Answer = Answers[FeedName]> = {
@@ -24,6 +25,8 @@ export type Part<Value> = {
   status: SourceStatus | undefined;
   /** It lacks something that `held` has, and that can make an hour worse. */
   isShortOf?: (held: Value) => boolean;
+  /** The value, with whatever it leaves out that `held` knows to be still true. */
+  complete?: (value: Value, held: SourceRecord<Value>) => Value;
   /** What to take of a copy that is short, or too old to use. It must make no hour better. */
   salvage?: (held: Value, now: number) => Value | null;
 };
@@ -69,7 +72,7 @@ function modelPart(
   const value = hourly.length ? { hourly, models: status?.models ?? [] } : null;
   const salvage = (held: ModelRows, now: number) =>
     held.hourly.some(({ time }) => Date.parse(time) >= startOfHour(now)) ? null : value;
-  return { value, status, isShortOf, salvage };
+  return { value, status, isShortOf, salvage, complete: keepStalledRuns };
 }
 
 export const weatherIn = (answer: Answers['forecast'], water: Spot['water']): Part<ModelRows> =>

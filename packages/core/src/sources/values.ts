@@ -40,6 +40,26 @@ const hasStalled = ({ run }: ModelStatus, readAt: number): boolean =>
   run !== undefined &&
   readAt - Date.parse(run.arrivedAt) > STALLED_AFTER_INTERVALS * run.intervalS * 1000;
 
+/** Whether a model gives the same wind and waves in both, for every hour that they share. */
+function repeatsItself(model: string, before: ModelRows, after: ModelRows): boolean {
+  const rowsOf = ({ hourly }: ModelRows) => hourly.filter((row) => row.model === model);
+  const earlier = new Map(rowsOf(before).map((row) => [row.time, row]));
+  return rowsOf(after).every((row) => {
+    const { windKn, waveM } = earlier.get(row.time) ?? row;
+    return windKn === row.windKn && waveM === row.waveM;
+  });
+}
+
+/** Run times are read apart from the forecast and can go missing, which must not end a stall. */
+export function keepStalledRuns(value: ModelRows, held: SourceRecord<ModelRows>): ModelRows {
+  const models = value.models.map((status) => {
+    const known = held.value?.models.find(({ model }) => model === status.model);
+    if (status.run || !known || !hasStalled(known, held.readAt!)) return status;
+    return repeatsItself(status.model, held.value!, value) ? { ...status, run: known.run } : status;
+  });
+  return { ...value, models };
+}
+
 export type ModelState = {
   readonly model: string;
   readonly source: ModelSource;

@@ -5,7 +5,7 @@ import fc from 'fast-check';
 
 import { spreadLevel } from '../../src/conditions/spread';
 import { modelsOf } from '../../src/sources/values';
-import { WAVE_MODELS, WEATHER_MODELS } from '../support/answers';
+import { afterLoad, buildAnswers, WAVE_MODELS, WEATHER_MODELS } from '../support/answers';
 import { at, scene } from '../support/scene';
 
 const FOUR_DAYS_AGO = at(-92);
@@ -29,6 +29,23 @@ test('a model has stalled after three intervals, counted to when the forecast wa
     scene({ answeredAt: at(4), now: at(60), runArrivals: arrived(WAVE_MODELS, time) }).hour(60)
       .level;
   assert.deepEqual([at(-14), at(-14, -1)].map(levelWith), ['green', 'yellow']);
+});
+
+test('an answer without run times ends a stall only if the forecast has changed', () => {
+  const { data: stalled } = scene({ now: at(4), runArrivals: arrived(WAVE_MODELS) });
+  function refreshed(held, { runTimes, ...changes } = {}) {
+    const answers = buildAnswers({ now: at(5), ...changes });
+    if (!runTimes) answers.forecast.sources[1].models.forEach((status) => delete status.run);
+    return afterLoad(held, answers, at(5));
+  }
+  assert.deepEqual(
+    [
+      refreshed(refreshed(stalled)),
+      refreshed(stalled, { sea: { waveM: 0.5 } }),
+      refreshed(stalled, { runTimes: true }),
+    ].map((data) => scene({ now: at(5), data }).hour(9).level),
+    ['yellow', 'green', 'green'],
+  );
 });
 
 test('a stalled model does not count as agreeing', () => {
