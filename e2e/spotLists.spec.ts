@@ -91,6 +91,20 @@ test("removal asks first only for the user's own spot", async ({ page, openApp }
   await expect(page).toHaveURL('/places');
 });
 
+test('a double tap on Remove leaves its question open', async ({ page, openApp }) => {
+  await openApp('/saved/edit', withSaved(OWN));
+  await button(page, 'More for Kelp bed').click();
+  // Each dialog is centred, so the second one's Remove comes under the top of the first one's.
+  const { x, y } = await button(page, 'Remove').boundingBox();
+  await page.mouse.dblclick(x + 40, y + 4);
+  await expect(page.getByText('Remove Kelp bed?')).toBeVisible();
+  const confirm = await button(page, 'Remove').boundingBox();
+  expect(y + 4).toBeGreaterThan(confirm.y);
+  expect(y + 4).toBeLessThan(confirm.y + confirm.height);
+  await button(page, 'Remove').click();
+  await expect(page.getByText('No saved spots yet')).toBeVisible();
+});
+
 test('the star on a custom spot can be undone, and the spot keeps its name and place', async ({
   page,
   openApp,

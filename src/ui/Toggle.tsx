@@ -19,7 +19,13 @@ export function Toggle({ label, on, onChange }: Props) {
   const scheme = useScheme();
   const { accent } = useColors();
   return (
-    <Tappable role="switch" aria-label={label} aria-checked={on} onPress={() => onChange(!on)}>
+    <Tappable
+      repeatable
+      role="switch"
+      aria-label={label}
+      aria-checked={on}
+      onPress={() => onChange(!on)}
+    >
       <View {...PICTURE_ONLY}>
         <Host matchContents ignoreSafeArea="all" colorScheme={scheme} seedColor={accent}>
           <Switch value={on} onValueChange={onChange} />

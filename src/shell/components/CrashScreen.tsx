@@ -6,6 +6,7 @@ import { shellMessages } from '@/shell/locales/shellMessages';
 import { Button } from '@/ui/Button';
 import { EmptyState } from '@/ui/EmptyState';
 import { SchemeProvider } from '@/ui/scheme';
+import { DoubleTapShield } from '@/ui/Tappable';
 import { SPACE, themedStyles } from '@/ui/theme';
 
 function Apology({ retry }: ErrorBoundaryProps) {
@@ -16,6 +17,7 @@ function Apology({ retry }: ErrorBoundaryProps) {
       <EmptyState icon="warning" title={t('crashed')}>
         <Button label={t('tryAgain')} onPress={retry} />
       </EmptyState>
+      <DoubleTapShield />
     </View>
   );
 }
