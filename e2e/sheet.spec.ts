@@ -10,15 +10,14 @@ const heading = (page, name) => page.getByRole('heading', { name, exact: true })
 const expectSheetAt = (page, top) =>
   expect.poll(async () => (await page.locator('main').boundingBox()).y).toBe(top);
 
-/** Drags the title, and stops before letting go, so that it is not a fling. */
-async function pullSheet(page, points) {
-  const title = page.getByRole('heading').first();
-  await title.hover();
-  const { x, y } = await title.boundingBox();
+/** Stops before letting go, so that it is not a fling. */
+async function pullSheet(page, points, handle = page.getByRole('heading').first()) {
+  await handle.hover();
+  const { x, y } = await handle.boundingBox();
   await page.mouse.move(x + 5, y + 5);
   await page.mouse.down();
   await page.mouse.move(x + 5, y + 5 + points, { steps: 10 });
-  await expect.poll(async () => ((await title.boundingBox()).y - y) / points).toBeGreaterThan(0.5);
+  await expect.poll(async () => ((await handle.boundingBox()).y - y) / points).toBeGreaterThan(0.5);
   await page.mouse.move(x + 35, y + 5 + points, { steps: 30 });
   await page.mouse.up();
 }
@@ -48,6 +47,62 @@ test('a spot opens full, pulls down to its verdict over a live map, and then awa
   await pullSheet(page, 800);
   await expect(page).toHaveURL('/');
   await expect(page.locator('main')).not.toBeInViewport();
+});
+
+test.describe('by touch', () => {
+  test.use({ hasTouch: true });
+
+  async function swipe(page, from, toY) {
+    await from.tap({ trial: true });
+    const box = await from.boundingBox();
+    const input = await page.context().newCDPSession(page);
+    const touch = (type, ...touchPoints) =>
+      input.send('Input.dispatchTouchEvent', { type, touchPoints });
+    const at = (part) => ({ x: box.x + 20, y: box.y + 5 + (toY - box.y - 5) * part });
+    await touch('touchStart', at(0));
+    for (let step = 1; step <= 20; step++) await touch('touchMove', at(step / 20));
+    await touch('touchEnd');
+  }
+
+  test('the verdict pulls a half sheet up to the very top, where it scrolls', async ({
+    page,
+    openApp,
+  }) => {
+    await openApp('/spot/shelter-cove');
+    const verdict = page.getByTestId('verdict');
+    await button(page, 'Lower the sheet').press('Enter');
+    await expectSheetAt(page, HALF);
+    await swipe(page, verdict, 1);
+    await expectSheetAt(page, FULL);
+    await expect(button(page, 'Lower the sheet')).toBeVisible();
+    await expect(verdict).toBeInViewport({ ratio: 1 });
+
+    await swipe(page, page.getByTestId('lane-wind'), 1);
+    await expect(verdict).not.toBeInViewport();
+    await expectSheetAt(page, FULL);
+  });
+});
+
+test('a mouse that drags the sheet by a row does not press the row', async ({ page, openApp }) => {
+  await openApp('/menu');
+  await button(page, 'Lower the sheet').press('Enter');
+  await expectSheetAt(page, HALF);
+  await pullSheet(page, -300, button(page, 'Saved Spots'));
+  await expectSheetAt(page, FULL);
+  await expect(page).toHaveURL('/menu');
+});
+
+test('lowering the sheet puts the keyboard away, and the field raises it again', async ({
+  page,
+  openApp,
+}) => {
+  await openApp('/places');
+  await expect(page.getByRole('textbox')).toBeFocused();
+  await button(page, 'Lower the sheet').dispatchEvent('click');
+  await expectSheetAt(page, HALF);
+  await expect(page.getByRole('textbox')).not.toBeFocused();
+  await page.getByRole('textbox').click();
+  await expectSheetAt(page, FULL);
 });
 
 test('saved spots open at half height under their pins, and the grabber raises them', async ({

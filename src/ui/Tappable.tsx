@@ -1,4 +1,4 @@
-import { useEffect } from 'react';
+import { useEffect, useRef } from 'react';
 import {
   Platform,
   Pressable,
@@ -31,7 +31,8 @@ function isSecondTap(x: number, y: number): boolean {
 
 /**
  * Covers the place of the last tap for a moment, so that the second half of a double tap cannot
- * reach whatever the first half put there. It goes last in the app, and last in a modal.
+ * reach whatever the first half put there. It also ends that moment, so it goes last in every root:
+ * the app, a modal and the crash screen.
  */
 export function DoubleTapShield() {
   const { tap } = useSnapshot(recent, { sync: true });
@@ -58,10 +59,14 @@ export type TappableProps = Omit<PressableProps, 'children' | 'onPress' | 'style
 
 /** The base of every control: large enough for a thumb, and dimmed while pressed or disabled. */
 export function Tappable({ style, onPress, repeatable, ...props }: TappableProps) {
+  const downAtY = useRef<number>(undefined);
+
   function press(event?: GestureResponderEvent) {
     // A press by keyboard or screen reader has no place.
     const { pageX: x, pageY: y } = event?.nativeEvent ?? {};
     if (x && y) {
+      // A mouse that drags the sheet by a control takes it along, and so ends in a click on it.
+      if (Math.abs(y - (downAtY.current ?? y)) > TOUCH_SIZE / 2) return;
       // A busy phone queues the second tap before the shield is up.
       if (isSecondTap(x, y)) return;
       if (!repeatable) recent.tap = ref({ x, y });
@@ -81,6 +86,7 @@ export function Tappable({ style, onPress, repeatable, ...props }: TappableProps
       role="button"
       {...(Platform.OS === 'web' && 'aria-checked' in props && { onKeyDown })}
       {...props}
+      onPointerDown={({ nativeEvent }) => (downAtY.current = nativeEvent.pageY)}
       onPress={press}
       style={({ pressed }) => [styles.target, style, (pressed || props.disabled) && styles.dimmed]}
     />

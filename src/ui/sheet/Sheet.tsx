@@ -1,10 +1,11 @@
 import { useIsFocused } from 'expo-router';
 import { useEffect, useImperativeHandle, useRef, type ReactNode, type Ref } from 'react';
 import { RefreshControl, ScrollView, View, type ViewStyle } from 'react-native';
+import { GestureDetector } from 'react-native-gesture-handler';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { useSheetDetent } from '@/ui/sheet/sheetLayout';
-import { TitleBar, type TitleBarProps } from '@/ui/sheet/TitleBar';
+import { TitleBar, useSheetDrag, type TitleBarProps } from '@/ui/sheet/TitleBar';
 import { useTextScale } from '@/ui/textScale';
 import { SPACE, themedStyles } from '@/ui/theme';
 
@@ -42,9 +43,10 @@ export function Sheet({
   const scroller = useRef<ScrollView>(null);
   useImperativeHandle(scrollRef, () => scroller.current!);
 
-  // Pulled down, a screen shows its top, where the answer is.
+  // Pulled down, a screen shows its top, where the answer is, and a drag there moves the sheet.
   const lowered = useSheetDetent() === 'half';
   const focused = useIsFocused();
+  const drag = useSheetDrag(lowered);
   useEffect(() => {
     if (lowered && focused) scroller.current?.scrollTo({ y: 0 });
   }, [lowered, focused]);
@@ -69,7 +71,11 @@ export function Sheet({
           refreshControl={pullToRefresh && <RefreshControl {...pullToRefresh} />}
         >
           {!fixedBars && titleBar}
-          <View style={[contentStyle, styles.content]}>{children}</View>
+          <GestureDetector gesture={drag} touchAction="pan-x">
+            <View collapsable={false} style={[contentStyle, styles.content]}>
+              {children}
+            </View>
+          </GestureDetector>
           {!fixedBars && tools}
         </ScrollView>
       )}

@@ -109,8 +109,9 @@ export function SheetFrame({ area, children }: Props) {
         bottomInset={lift}
         enablePanDownToClose
         enableDynamicSizing={false}
-        enableOverDrag={false}
-        // Drags on the content scroll, scrub and refresh. Each screen's title bar is the handle.
+        // It must give a little at the top: the library reports no drag that ends exactly on a detent.
+        overDragResistanceFactor={0.5}
+        // At full height, drags on the content scroll, scrub and refresh. See `useSheetDrag`.
         enableContentPanningGesture={false}
         handleComponent={null}
         backgroundComponent={null}

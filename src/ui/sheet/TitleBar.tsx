@@ -2,7 +2,7 @@ import { useBottomSheetGestureHandlers } from '@gorhom/bottom-sheet';
 import { useNavigation } from 'expo-router';
 import { useMemo, useState, type ReactNode } from 'react';
 import { View } from 'react-native';
-import { Gesture, GestureDetector } from 'react-native-gesture-handler';
+import { Gesture, GestureDetector, type PanGesture } from 'react-native-gesture-handler';
 
 import { useMessages } from '@/i18n/messages';
 import { uiMessages } from '@/ui/locales/uiMessages';
@@ -20,20 +20,22 @@ export type TitleBarProps = {
   actions?: ReactNode;
 };
 
-/** A finger that moves less than this, in points, is tapping a button of the bar. */
-const DRAG_SLOP = 8;
+/** Points before a touch becomes a drag. A scroll view waits for 8 on Android and 10 on iOS. */
+const DRAG_SLOP = 6;
 
-function useSheetDrag() {
+/** An upright drag that moves the sheet. */
+export function useSheetDrag(enabled = true): PanGesture {
   const { handlePanGestureHandler: sheet } = useBottomSheetGestureHandlers();
   return useMemo(
     () =>
       Gesture.Pan()
+        .enabled(enabled)
         .activeOffsetY([-DRAG_SLOP, DRAG_SLOP])
         .onStart(sheet.handleOnStart)
         .onChange(sheet.handleOnChange)
         .onEnd(sheet.handleOnEnd)
         .onFinalize(sheet.handleOnFinalize),
-    [sheet],
+    [sheet, enabled],
   );
 }
 

@@ -1,5 +1,5 @@
 import { usePathname } from 'expo-router';
-import { useWindowDimensions } from 'react-native';
+import { Keyboard, useWindowDimensions } from 'react-native';
 import { proxy, useSnapshot } from 'valtio';
 
 const SIDE_SHEET_WIDTH = 430;
@@ -15,17 +15,18 @@ export function useSheetSize(): { beside: boolean; width: number } {
 export const DETENTS = ['half', 'full'] as const;
 export type Detent = (typeof DETENTS)[number];
 
-const sheetState = proxy<{ movedTo?: Detent }>({});
+const sheetChoice = proxy<{ movedTo?: Detent }>({});
 
 /** With no detent, the sheet returns to the one that its screen opens at. */
 export function moveSheet(detent?: Detent): void {
-  sheetState.movedTo = detent;
+  sheetChoice.movedTo = detent;
+  if (detent === 'half') Keyboard.dismiss();
 }
 
 export function useSheetDetent(): Detent | 'closed' {
   const path = usePathname();
   const { beside } = useSheetSize();
-  const { movedTo } = useSnapshot(sheetState, { sync: true });
+  const { movedTo } = useSnapshot(sheetChoice, { sync: true });
   if (path === '/') return 'closed';
   return movedTo ?? (path === '/saved' && !beside ? 'half' : 'full');
 }
