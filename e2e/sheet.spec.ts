@@ -109,11 +109,13 @@ test('saved spots open at half height under their pins, and the grabber raises t
   page,
   openApp,
 }) => {
-  await openApp('/menu', { stores: saved('noyo-harbor', 'shelter-cove') });
+  await openApp('/menu', { stores: saved('santa-cruz-harbor', 'mission-bay') });
   await button(page, 'Saved Spots').click();
   await expectSheetAt(page, HALF);
-  for (const name of [/^Noyo Harbor, saved/, /^Shelter Cove, saved/]) {
-    await page.getByRole('button', { name }).click({ trial: true });
+  for (const name of [/^Santa Cruz Harbor, saved/, /^Mission Bay, saved/]) {
+    const pin = page.getByRole('button', { name });
+    await expect.poll(async () => (await pin.boundingBox())?.y ?? HALF).toBeLessThan(HALF - 44);
+    await pin.click({ trial: true });
   }
   await button(page, 'Raise the sheet').press('Enter');
   await expectSheetAt(page, FULL);

@@ -1,10 +1,10 @@
 import type { Map } from 'leaflet';
 import { useCallback, useEffect, useState, type CSSProperties } from 'react';
 
-import { useCameraGoal } from '@/map/camera';
+import { useCameraGoal, useHiddenBottom } from '@/map/camera';
 import { useLandRings } from '@/map/coast';
 import { useMarks, type DrawingProps } from '@/map/hooks/useMarks';
-import { createMap, drawLand } from '@/map/leaflet/createMap';
+import { createMap, drawLand, viewBounds } from '@/map/leaflet/createMap';
 import { LeafletMark } from '@/map/leaflet/LeafletMark';
 import { useColors } from '@/ui/theme';
 
@@ -13,6 +13,7 @@ export function LeafletMap(props: DrawingProps) {
   const colors = useColors();
   const [map, setMap] = useState<Map>();
   const goal = useCameraGoal();
+  const hiddenBottom = useHiddenBottom();
   const land = useLandRings();
   const marks = useMarks(props, true);
 
@@ -24,6 +25,7 @@ export function LeafletMap(props: DrawingProps) {
 
   useEffect(() => map && drawLand(map, land), [map, land]);
   useEffect(() => void map?.invalidateSize(), [map, size]);
+  useEffect(() => void map?.setMaxBounds(viewBounds(hiddenBottom)), [map, hiddenBottom]);
   useEffect(() => void map?.setView([goal.center.lat, goal.center.lon], goal.zoom), [map, goal]);
 
   const paints = {

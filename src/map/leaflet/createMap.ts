@@ -6,19 +6,26 @@ import * as L from 'leaflet';
 
 import { mapCamera, LEAST_ZOOM, MOST_ZOOM, noteCamera } from '@/map/camera';
 import { MAP_LIMITS, STATE_LINE } from '@/map/coast';
+import { positionAt } from '@/map/geometry';
 import { onLongPress } from '@/map/leaflet/longPress';
 import { startCustomSpot } from '@/map/mapActions';
+
+/** What lies under a half sheet may pass the limits, or southern pins could not rise above it. */
+export function viewBounds(hiddenBottom: number): L.LatLngBounds {
+  const { south, west, north, east } = MAP_LIMITS;
+  const corner = { center: { lat: south, lon: west }, zoom: LEAST_ZOOM };
+  return L.latLngBounds([positionAt(corner, 0, hiddenBottom).lat, west], [north, east]);
+}
 
 /** Leaflet over the bundled coast. It asks no host for anything; map.css has the colours. */
 export function createMap(container: HTMLElement): L.Map {
   const { center, zoom } = mapCamera.goal;
-  const { south, west, north, east } = MAP_LIMITS;
   const map = L.map(container, {
     center: [center.lat, center.lon],
     zoom,
     minZoom: LEAST_ZOOM,
     maxZoom: MOST_ZOOM,
-    maxBounds: L.latLngBounds([south, west], [north, east]),
+    maxBounds: viewBounds(mapCamera.hidden.bottom),
     maxBoundsViscosity: 1,
     zoomControl: false,
     attributionControl: false,
