@@ -41,7 +41,7 @@ export type NoWindow = DaylightTally & {
   readonly onlyLimit: (typeof WATER_LIMITS)[number] | null;
   /** The missing data that rules out hours which the weather does not, so nothing is settled. */
   readonly gap: GapFactor | null;
-  /** The one factor to name: what spoils the closest miss, or else the most hours. */
+  /** The one factor to name: what spoils the closest miss, a Red that leaves no room, or the commonest. */
   readonly reason: Factor | null;
 };
 
@@ -112,12 +112,16 @@ export function explainNoWindow(assessment: Assessment, daylight: readonly Dayli
     windowBut(isGap)
       ?.hours.flatMap(({ factors }) => factors)
       .find(isGap) ?? null;
-  const weather = tally.blockers.find(({ worst }) => !isGap(worst)) ?? tally.blockers[0];
+  const causes = tally.blockers.map(({ worst }) => worst);
+  const red = windowBut(({ level }) => level !== 'red')
+    ? undefined
+    : causes.find(({ level }) => level === 'red');
+  const commonest = causes.find((cause) => !isGap(cause)) ?? causes[0];
   return {
     ...tally,
     closestMiss: miss,
     onlyLimit: WATER_LIMITS.find((limit) => windowBut(({ rule }) => rule === limit)) ?? null,
     gap,
-    reason: gap ?? miss?.factors[0] ?? weather?.worst ?? null,
+    reason: gap ?? miss?.factors[0] ?? red ?? commonest ?? null,
   };
 }

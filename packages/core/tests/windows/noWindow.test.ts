@@ -33,6 +33,16 @@ test('with every hour Red there is no window and no closest miss', () => {
   );
 });
 
+test('a day that Red leaves no room in is put down to that, though a Yellow lasts longer', () => {
+  function reason(redFrom) {
+    const { query, assessment, plan } = scene({
+      weather: together(during(0, 200, { thunder: true }), during(redFrom, 23, { gustKn: 25 })),
+    });
+    return planDay({ ...query, assessment }, plan, at(12)).noWindow.reason.rule;
+  }
+  assert.deepEqual([reason(7), reason(19)], ['over-limit', 'thunder']);
+});
+
 test('loading, no forecast and a spent forecast are not "no window"', () => {
   const status = (changes) => scene(changes).plan.status;
   assert.equal(status({ feeds: everyFeed(FIRST_LOAD) }), 'pending');
