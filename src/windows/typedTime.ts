@@ -1,5 +1,11 @@
 import { lengthOf, type Span } from '@marine/core/span';
-import { fromPacificClock, MINUTE_MS, pacificClock, startOfPacificDay } from '@marine/core/time';
+import {
+  fromPacificClock,
+  MINUTE_MS,
+  pacificClock,
+  pacificDaysBetween,
+  startOfPacificDay,
+} from '@marine/core/time';
 import { TRIP_MINUTES } from '@marine/core/windows/trip';
 
 import type { Language } from '@/preferences/preferences';
@@ -17,23 +23,28 @@ const plainForm = (text: string): string =>
   text
     .normalize('NFKC')
     .toLowerCase()
-    .replace(/o['’]?\s?clock|[钟整]/g, '')
+    .replace('钟头', '小时')
+    .replace(/o['’]?\s?clock|\b(and|p[sd]?t)\b|[钟整]/g, '')
     .replaceAll('。', '.')
+    .replace(';', ':')
     .replaceAll('两', '二')
     .replace(/[零一二三四五六七八九十]+/g, arabic)
     .replace(/个半小时/, '.5小时')
-    .replace(/半(小时)?/, '30分')
+    .replace(/半(个?小时)?/, '30分')
     .replace(/([13])刻/, (_, quarters) => `${quarters * 15}分`)
     .trim()
+    .replace(/\.$/, '')
+    .replace(/^(\d{4}|\d\d:\d\d) ?(h|hrs?|hours)$/, '$1')
     .replace(/^((12 ?)?noon|midday|中午|正午)$/, '12pm')
-    .replace(/^((12 ?)?midnight|午夜|半夜|晚上 ?12[点时]?)$/, '12am');
+    .replace(/^((12 ?)?midnight|午夜|半夜)$/, '12am');
 
 const MORNING = /a|凌晨|清晨|早|上午/;
-const AFTERNOON = /p|下午|晚/;
+const AFTERNOON = /p|下午/;
+const NIGHT = /晚|夜/;
 const CLOCK =
-  /^(?:凌晨|清晨|早[上晨]?|[上中下]午|傍晚|晚上?)?\s*(\d\d?)(?:\s*[:.点时]?\s*(\d\d|\d(?=分))分?|\s*[点时])?\s*(?:[ap]\.?\s?(?:m\.?)?)?$/;
+  /^(?:凌晨|清晨|早[上晨]?|[上中下]午|傍晚|晚上?|夜[里间]|[半深]夜)?\s*(\d\d?)(?:\s*[:.点时]?\s*(\d\d|\d(?=分))分?|\s*[点时])?\s*(?:[ap]\.?\s?(?:m\.?)?)?$/;
 const LENGTH =
-  /^\+?(?:(\d\d?(?:[.,]\d+)?)\s*(?:h|hrs?|hours?|个?小时))?\s*(?:(\d+)\s*(?:m|mins?|minutes?|分))?$/;
+  /^\+?(?:(\d\d?|\d?\d?[.,]\d+)\s*(?:h|hrs?|hours?|个?小时))?\s*(?:(\d+)\s*(?:m|mins?|minutes?|分))?$/;
 
 /** Nobody sets out at 3 in the morning as often as at 3 in the afternoon. */
 const EARLIEST_LIKELY_HOUR = 4;
@@ -42,7 +53,8 @@ type Day = { sun: Span; now: number; language: Language };
 
 /** The moments that the text could mean on the day of `sun` or a later one, likeliest first. */
 function readings(text: string, { sun, now, language }: Day, daysAhead = 0): number[] {
-  if (/^(now|现在)$/.test(text)) return [now - (now % MINUTE_MS)];
+  const isToday = pacificDaysBetween(now, sun.start) === 0;
+  if (isToday && /^(now|现在)$/.test(text)) return [now - (now % MINUTE_MS)];
   if (/^(sunrise|dawn|日出|天亮)$/.test(text)) return [sun.start];
   if (/^(sunset|dusk|日落|天黑)$/.test(text)) return [sun.end];
 
@@ -51,10 +63,12 @@ function readings(text: string, { sun, now, language }: Day, daysAhead = 0): num
   if (!typedHour || hour * 60 + minute > 24 * 60 || minute > 59) return [];
 
   const [morning, afternoon] = [hour % 12, (hour % 12) + 12];
-  // The Chinese screens show a 24-hour clock, so there "3:00" is what it says.
-  const is24Hour = hour > 12 || /^0/.test(typedHour) || (language !== 'en' && /^\d+:/.test(text));
-  let hours = morning < EARLIEST_LIKELY_HOUR ? [afternoon, morning] : [morning, afternoon];
-  if (is24Hour) hours = [hour % 24];
+  const isSmallHour = morning < EARLIEST_LIKELY_HOUR;
+  // The Chinese screens show a 24-hour clock, so there "3:00" is what it says, where it can be.
+  const isLiteral = language !== 'en' && hour < 12 && /^\d+:/.test(text);
+  let hours = isSmallHour && !isLiteral ? [afternoon, morning] : [morning, afternoon];
+  if (hour > 12 || typedHour.startsWith('0')) hours = [hour % 24];
+  if (NIGHT.test(text)) hours = [isSmallHour ? morning : afternoon];
   if (MORNING.test(text)) hours = hour > 12 ? [] : [morning];
   if (AFTERNOON.test(text)) hours = [afternoon];
 
@@ -74,7 +88,8 @@ export function withTypedStart(text: string, trip: Span, day: Day): Span | TimeP
 
 /** Reads "3 h", "1 h 30 min" or "两个半小时". */
 export function readTypedMinutes(text: string): number | null {
-  const [length, hours = '0', minutes = '0'] = LENGTH.exec(plainForm(text)) ?? [];
+  const [length, hours = '0', minutes = '0'] =
+    LENGTH.exec(plainForm(text).replace(/(h|hr|小时) ?[0-5]\d$/, '$&m')) ?? [];
   return length ? Math.round(Number(hours.replace(',', '.')) * 60) + Number(minutes) : null;
 }
 
