@@ -1,16 +1,22 @@
-import { DEFAULT_BOAT } from '@marine/core/shapes/boat';
+import { DEFAULT_BOAT, type BoatProfile } from '@marine/core/shapes/boat';
 import { router } from 'expo-router';
-import { StyleSheet, type StyleProp, type ViewStyle } from 'react-native';
+import type { StyleProp, ViewStyle } from 'react-native';
 
 import { activateBoat, activeBoatOf, useBoats } from '@/boats/boats';
 import { boatLimits, boatName } from '@/boats/boatWords';
 import { boatMessages } from '@/boats/locales/boatMessages';
-import { useFormat } from '@/i18n/format';
+import { useFormat, type Format } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { askToChoose } from '@/ui/dialog';
-import { Icon } from '@/ui/Icon';
-import { Tappable } from '@/ui/Tappable';
-import { Text } from '@/ui/Text';
+import { PickerButton } from '@/ui/PickerButton';
+
+export const boatChoices = (boats: readonly BoatProfile[], chosenId: string, format: Format) =>
+  [...boats, DEFAULT_BOAT].map((boat) => ({
+    value: boat.id,
+    label: boatName(boat, format),
+    detail: boatLimits(boat, format),
+    chosen: boat.id === chosenId,
+  }));
 
 /** The active boat's name; a tap changes it in place. */
 export function BoatPicker({ style }: { style?: StyleProp<ViewStyle> }) {
@@ -21,32 +27,23 @@ export function BoatPicker({ style }: { style?: StyleProp<ViewStyle> }) {
   const name = boatName(active, format);
 
   async function pick() {
-    const choices = [...boats, DEFAULT_BOAT].map((boat) => ({
-      value: () => activateBoat(boat.id),
-      label: boatName(boat, format),
-      detail: boatLimits(boat, format),
-      chosen: boat.id === active.id,
-    }));
-    const add = { value: () => router.push('/boats/edit'), label: t('addBoat') };
-    (await askToChoose({ title: t('pickTitle'), choices: [...choices, add] }))?.();
+    const choices = [
+      ...boatChoices(boats, active.id, format),
+      { value: null, label: t('addBoat') },
+    ];
+    const id = await askToChoose({ title: t('pickTitle'), choices });
+    if (id) activateBoat(id);
+    else if (id === null) router.push('/boats/edit');
   }
 
   return (
-    <Tappable
+    <PickerButton
       testID="boat-picker"
       aria-label={t('pickLabel', { name })}
+      value={name}
+      lines={1}
       onPress={pick}
-      style={[styles.picker, style]}
-    >
-      <Text variant="label" color="accent" numberOfLines={1} style={styles.name}>
-        {name}
-      </Text>
-      <Icon name="down" size={16} color="accent" />
-    </Tappable>
+      style={style}
+    />
   );
 }
-
-const styles = StyleSheet.create({
-  picker: { flexDirection: 'row', alignItems: 'center', flexShrink: 1, maxWidth: '100%', gap: 2 },
-  name: { flexShrink: 1 },
-});

@@ -1,8 +1,8 @@
-import { DEFAULT_BOAT } from '@marine/core/shapes/boat';
 import type { ReactNode } from 'react';
 
 import { useBoats } from '@/boats/boats';
 import { boatLimits, boatName } from '@/boats/boatWords';
+import { boatChoices } from '@/boats/components/BoatPicker';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { useAnnouncement } from '@/platform/useAnnouncement';
@@ -37,12 +37,7 @@ export function ReminderForm({ start, id, children }: Props) {
   useAnnouncement(form.errors.spotId?.message);
 
   async function chooseBoat() {
-    const choices = [...boats, DEFAULT_BOAT].map((each) => ({
-      value: each.id,
-      label: boatName(each, format),
-      detail: boatLimits(each, format),
-      chosen: each.id === profileId,
-    }));
+    const choices = boatChoices(boats, profileId, format);
     const chosen = await askToChoose({ title: t('boat'), choices });
     if (chosen) form.choose('profileId', chosen);
   }
