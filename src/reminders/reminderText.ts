@@ -7,7 +7,7 @@ import { forecastTimeOf, isSampleData } from '@marine/core/sources/values';
 import type { Span } from '@marine/core/span';
 import { MINUTE_MS, toIso } from '@marine/core/time';
 import { assessSpot } from '@marine/core/verdict/assess';
-import { darknessOf, judgeTrip, type TripVerdict } from '@marine/core/windows/trip';
+import { darknessOf, judgeTrip, tripCautions, type TripVerdict } from '@marine/core/windows/trip';
 import type { TripChange } from '@marine/core/windows/tripChange';
 
 import { boatsState } from '@/boats/boats';
@@ -22,6 +22,7 @@ import { savedSpotsState } from '@/spots/savedSpots';
 import { spotNamer, waterName } from '@/spots/spotWords';
 import type { Judged } from '@/verdict/hooks/useAssessment';
 import { factorText, levelName } from '@/verdict/verdictWords';
+import { cautionName, pressing } from '@/windows/conditionWords';
 import { darknessText, sentence, tripLevelText } from '@/windows/windowWords';
 
 const LATE_AFTER_MS = 5 * MINUTE_MS;
@@ -87,6 +88,7 @@ function conditionSentences(verdict: TripVerdict, judged: Judged, shownAt: numbe
           t('forecastOf', { time: format.timeFrom(readAt, shownAt) }),
         ]
       : [t('withinLimits')]),
+    ...pressing(tripCautions(verdict, judged)).map((caution) => cautionName(caution, format)),
   ];
 }
 

@@ -20,7 +20,7 @@ import { strong } from '@/ui/RichText';
 import type { Judged } from '@/verdict/hooks/useAssessment';
 import { factorText, MEASURE_OF } from '@/verdict/verdictWords';
 import { conditionMessages } from '@/windows/locales/conditionMessages';
-import { levelFromText, sentence, timesBetween } from '@/windows/windowWords';
+import { dotted, levelFromText, sentence, timesBetween } from '@/windows/windowWords';
 
 // 12.5 of 18 kn prints as 13, so what is left must print as 5.
 const ROUND_HALF_DOWN = 1 - 1e-9;
@@ -162,13 +162,21 @@ export const cautionName = (caution: Caution, format: Format): string =>
     ? levelFromText('red', format.time(caution.time), format)
     : conditionMessages[format.language](caution.kind);
 
+/** What a short row must not lose. Cold water holds all year, and would drown these out. */
+export const pressing = (cautions: readonly Caution[] = []): Caution[] =>
+  cautions.filter(({ kind }) => kind !== 'cold-water');
+
+export const pressingText = (window: DepartureWindow | null, format: Format): string =>
+  dotted(...pressing(window?.cautions).map((caution) => cautionName(caution, format)));
+
 function explanation(caution: Caution, format: Format): string {
   const t = conditionMessages[format.language];
   switch (caution.kind) {
     case 'red-after': {
       const { factor, peak, time } = caution;
-      if (!peak || factor.rule !== 'over-limit')
+      if (!peak || peak.time === time || factor.rule !== 'over-limit') {
         return sentence(factorText(factor, format), format);
+      }
       const climb = {
         value: format.againstLimit(MEASURE_OF[factor.quantity], peak.value, factor.limit).value,
         time: format.timeFrom(peak.time, time),

@@ -27,6 +27,7 @@ const FORECASTS = {
   'gusty, no alerts': [gustsAt('09:00', 25), { alerts: 500 }],
   'no gusts': [gustsAt('09:00', null)],
   'no forecast': [{}, { forecast: 500 }],
+  'gusty after': [gustsAt('10:00', 25)],
   'gusty early': [gustsAt('08:00', 25)],
 };
 const showNow = jest.spyOn(scheduler, 'showNow');
@@ -74,6 +75,12 @@ test('a trip that turns Red says when and why, and its return to Green takes tha
   expect([...phone.shown.values()]).toMatchObject([
     { body: expect.stringContaining('Green as of 12:02 PM (was Red). Within your limits') },
   ]);
+});
+
+test('a trip that is Green again still names the Red that follows it', async () => {
+  await remindOn('gusty');
+  await refresh('gusty after');
+  expect(showNow.mock.lastCall[1].body).toMatch(/Green as of .* \(was Red\).* Red from 10 AM\.$/);
 });
 
 test.each([

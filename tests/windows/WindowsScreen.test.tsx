@@ -48,6 +48,27 @@ test('the times to leave are the same everywhere, until the user picks a start',
   expect(byId('best-window')).toHaveTextContent(/Leave 11:45 AM, back 2:45 PM.*Red from 12 PM/);
 });
 
+test('the outlook keeps every caution beside another remark, and a picked trip its own', async () => {
+  const weather = (time, model) => ({
+    ...calmOnly([13, '04:00', '12:00'])(time),
+    ...(model === 'ecmwf_ifs' && time === june(13, '07:00') && { visibilityKm: 1 }),
+  });
+  const boats = [{ ...DEFAULT_BOAT, id: 'wren', type: 'sailboat', wantedWindKn: 8 }];
+  await open('/spot/avalon-harbor', { weather }, { boats });
+  expect(byId('best-window')).toHaveTextContent(
+    /Tomorrow · Red from 12 PM · Fog possible · Too little wind/,
+  );
+
+  await press(byId('best-window'));
+  await press(byId('type-times'));
+  await type('trip-start', '5');
+  await type('trip-end', '11');
+  await press(screen.getByRole('button', { name: 'Back' }));
+  expect(byId('best-window')).toHaveTextContent(
+    /Green all the way · Red from 12 PM · Fog possible · In the dark/,
+  );
+});
+
 test('a typed trip goes to Remind with no need to leave the field, and a bad time changes nothing', async () => {
   await open(`/spot/port-san-luis/windows?day=${toIso(june(16, '00:00'))}`);
   await press(byId('type-times'));

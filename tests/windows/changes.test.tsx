@@ -26,7 +26,7 @@ test('a change that a background refresh saw first stays through later ones, unt
 
   act(() => router.push('/spot/shelter-cove'));
   await refresh('shelter-cove', worse);
-  expect(screen.getByTestId('best-window')).toHaveTextContent(/2 windows changed/);
+  expect(screen.getByTestId('best-window')).toHaveTextContent(/Red from 11 AM · 2 windows changed/);
   await press(screen.getByTestId('best-window'));
   await refresh('shelter-cove', worse);
   expect(note()).toHaveTextContent(/Today 8 AM – 12 PM is shorter: 8 AM – 11 AM\. Gusts 25 kn/);

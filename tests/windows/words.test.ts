@@ -1,7 +1,7 @@
 import { planOuting } from '@marine/core/windows/trip';
 
 import { withoutEmphasis } from '@/ui/RichText';
-import { barText, factsOf, limitingText, momentLines } from '@/windows/conditionWords';
+import { barText, cautionText, factsOf, limitingText, momentLines } from '@/windows/conditionWords';
 import { floatPlanText } from '@/windows/floatPlan';
 import { agreementText, leaveText } from '@/windows/windowWords';
 import { WAVE_MODELS, WEATHER_MODELS } from '../../packages/core/tests/support/answers';
@@ -39,6 +39,14 @@ test('a sailor is told when the wanted wind blows, or that it does not', () => {
     time >= june(12, '13:00') && time < june(12, '17:00') ? { windKn: 9 } : {};
   expect(facts(planned({ boat, weather })).Sailing).toBe('8 kn or more, 1 to 5 PM');
   expect(facts(planned({ boat })).Sailing).toBe('Under the 8 kn that you want');
+});
+
+test('the Red after a window says how far it builds', () => {
+  const weather = (time) => (time === june(12, '15:00') ? { gustKn: 30 } : oneMorning(time));
+  const [caution] = planned({ weather }).plan.best.cautions;
+  expect(withoutEmphasis(cautionText(caution, ENGLISH))).toBe(
+    'Red from 12 PM. Gusts build to 30 kn by 3 PM.',
+  );
 });
 
 test('the bar advice says when to be across and when to come back', () => {
@@ -95,7 +103,7 @@ test('a float plan has the trip length, the cautions, an old forecast and the sa
     'Wind: 4 kn from W, gusts to 6 kn',
     'Waves: 1.3 ft',
     expect.stringMatching(/^Tide: .* ft/),
-    'Red from 12 PM. Gusts build to 25 kn by 12 PM.',
+    'Red from 12 PM. Gusts 25 kn exceed 18 kn limit.',
     '',
     'Forecast from Fri, Jun 11, 10 PM.',
     'Forecast may be out of date.',

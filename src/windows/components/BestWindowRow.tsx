@@ -1,9 +1,10 @@
 import { pacificDaysBetween, toIso } from '@marine/core/time';
+import type { Caution } from '@marine/core/windows/cautions';
 import { planDay, type DeparturePlan } from '@marine/core/windows/plan';
-import type { TripVerdict } from '@marine/core/windows/trip';
+import { tripCautions, type TripVerdict } from '@marine/core/windows/trip';
 import type { DepartureWindow } from '@marine/core/windows/window';
 import { router } from 'expo-router';
-import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { useFormat, type Format } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
@@ -11,13 +12,12 @@ import { Icon } from '@/ui/Icon';
 import { RichText } from '@/ui/RichText';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
-import { useTextScale } from '@/ui/textScale';
 import { SPACE, type ColorRole } from '@/ui/theme';
 import type { Judged } from '@/verdict/hooks/useAssessment';
 import { verdictMessages } from '@/verdict/locales/verdictMessages';
 import { factorBrief } from '@/verdict/verdictWords';
 import { usePickedTrip } from '@/windows/chosenTrip';
-import { cautionName } from '@/windows/conditionWords';
+import { cautionName, pressing } from '@/windows/conditionWords';
 import { noWindowMessages } from '@/windows/locales/noWindowMessages';
 import { windowMessages } from '@/windows/locales/windowMessages';
 import { useWindowChanges } from '@/windows/seenWindows';
@@ -32,36 +32,54 @@ import {
   windowsAsOf,
 } from '@/windows/windowWords';
 
-// From this width the row keeps one height, so that the lanes below it hold still.
-const WIDTH_FOR_ONE_LINE = 375;
+type Remark = [text: string, ink: ColorRole];
 
-/** `at` is the moment to open the windows at, when that is not the best one. */
-type Summary = { answer: string; caption: string; remark?: string; ink?: ColorRole; at?: number };
+type Summary = {
+  answer: string;
+  caption: string;
+  /** Takes the caption's place when several remarks need the room. */
+  brief?: string;
+  remarks?: Remark[];
+  /** The moment to open the windows at, when that is not the best one. */
+  at?: number;
+};
+
+const remarksOn = (cautions: readonly Caution[], format: Format): Remark[] =>
+  cautions.map((each) => [
+    cautionName(each, format),
+    each.kind === 'red-after' ? 'redInk' : 'yellowInk',
+  ]);
 
 function ofWindow(window: DepartureWindow, judged: Judged, format: Format): Summary {
   const { answer, reason } = windowAnswer(window, judged, format);
   const asOf = windowsAsOf(judged, format);
-  const [caution] = window.cautions;
   const daysAway = pacificDaysBetween(judged.now, window.start);
   const caption = windowMessages[format.language](
     (['bestToday', 'bestTomorrow'] as const)[daysAway] ?? 'bestOn',
     { day: format.weekday(window.start) },
   );
+  const brief = dotted(format.day(window.start, judged.now), asOf);
+  const remarks = remarksOn(pressing(window.cautions), format);
+  if (reason) remarks.push([reason, 'yellowInk']);
   return {
     answer: window.fitsTrip ? leaveText(window, format) : answer,
-    caption: asOf ? dotted(format.day(window.start, judged.now), asOf) : caption,
-    remark: reason ?? (caution && cautionName(caution, format)),
-    ink: !reason && caution?.kind === 'red-after' ? 'redInk' : 'yellowInk',
+    caption: asOf ? brief : caption,
+    brief,
+    remarks: remarks.length ? remarks : remarksOn(window.cautions, format),
   };
 }
 
-const ofTrip = (trip: TripVerdict, judged: Judged, format: Format): Summary => ({
-  answer: tripTimes(trip, format),
-  caption: dotted(windowMessages[format.language]('yourTrip'), format.day(trip.start, judged.now)),
-  remark: tripLevelText(trip, judged, format),
-  ink: trip.level ? `${trip.level}Ink` : 'muted',
-  at: trip.start,
-});
+function ofTrip(trip: TripVerdict, judged: Judged, format: Format): Summary {
+  const t = windowMessages[format.language];
+  const brief = format.day(trip.start, judged.now);
+  const remarks: Remark[] = [
+    [tripLevelText(trip, judged, format), trip.level ? `${trip.level}Ink` : 'muted'],
+    ...remarksOn(pressing(tripCautions(trip, judged)), format),
+  ];
+  if (trip.sunrise ?? trip.sunset) remarks.push([t('dark'), 'yellowInk']);
+  const caption = dotted(t('yourTrip'), brief);
+  return { answer: tripTimes(trip, format), caption, brief, remarks, at: trip.start };
+}
 
 function ofDay(day: number, plan: DeparturePlan, judged: Judged, format: Format): Summary {
   const planned = planDay(judged, plan, day);
@@ -102,7 +120,6 @@ type Props = {
 export function BestWindowRow({ judged, plan, day = judged.now }: Props) {
   const t = useMessages(windowMessages);
   const format = useFormat();
-  const lines = useWindowDimensions().width / useTextScale() >= WIDTH_FOR_ONE_LINE ? 1 : undefined;
   const changed = useWindowChanges(judged, plan).length;
   const today = pacificDaysBetween(judged.now, day) <= 0;
   const tripThatDay = usePickedTrip(judged, day);
@@ -113,9 +130,8 @@ export function BestWindowRow({ judged, plan, day = judged.now }: Props) {
     : today
       ? ofNext48Hours(plan, judged, format)
       : ofDay(day, plan, judged, format);
-  const { answer, caption, ink, at } = summary;
-  // There is room for one remark. A trip's level is never the one to give way.
-  const remark = changed && !trip ? undefined : summary.remark;
+  const { answer, caption, brief = caption, remarks = [], at } = summary;
+  if (changed) remarks.push([t('changed', { count: changed }), 'yellowInk']);
 
   const open = () =>
     router.push({
@@ -128,10 +144,11 @@ export function BestWindowRow({ judged, plan, day = judged.now }: Props) {
         {answer}
       </RichText>
       <View style={styles.caption}>
-        <Text color="muted" numberOfLines={lines} style={styles.words}>
-          {caption}
-          {remark && <Text color={ink}> · {remark}</Text>}
-          {changed > 0 && <Text color="yellowInk"> · {t('changed', { count: changed })}</Text>}
+        <Text color="muted" style={styles.words}>
+          {remarks.length > 1 ? brief : caption}
+          {remarks.map(([text, ink]) => (
+            <Text key={text} color={ink}>{` · ${text}`}</Text>
+          ))}
         </Text>
         <Icon name="forward" size={18} color="muted" />
       </View>
@@ -141,9 +158,6 @@ export function BestWindowRow({ judged, plan, day = judged.now }: Props) {
 
 const styles = StyleSheet.create({
   caption: { flexDirection: 'row', alignItems: 'center' },
-  row: {
-    paddingHorizontal: SPACE.m,
-    paddingVertical: 5,
-  },
+  row: { paddingHorizontal: SPACE.m, paddingVertical: 5 },
   words: { flex: 1 },
 });

@@ -1,7 +1,6 @@
 import { findSpot } from '@marine/core/catalogue/spots';
 import { firstBy } from '@marine/core/lists';
 import type { Spot } from '@marine/core/shapes/spot';
-import { isLoading, sourceState } from '@marine/core/sources/state';
 import { toIso } from '@marine/core/time';
 import { planDay, type DayPlan } from '@marine/core/windows/plan';
 import { tripLengthMs } from '@marine/core/windows/window';
@@ -23,7 +22,7 @@ import { Sheet } from '@/ui/sheet/Sheet';
 import type { Judged } from '@/verdict/hooks/useAssessment';
 import { useTripHours } from '@/windows/chosenTrip';
 import { PlanPickers } from '@/windows/components/PlanPickers';
-import { WeekRow } from '@/windows/components/WeekRow';
+import { hasAnswered, WeekRow } from '@/windows/components/WeekRow';
 import { DayTabs, TableFoot, useChosenDay } from '@/windows/components/WeekTable';
 import { usePlanner } from '@/windows/hooks/usePlan';
 import { tableMessages } from '@/windows/locales/tableMessages';
@@ -35,9 +34,6 @@ type Candidate = OtherSpot & DayPlan & { judged: Judged; name: string; note: str
 const openWindows = ({ id }: Spot, at: number) =>
   router.push({ pathname: '/spot/[id]/windows', params: { id, day: toIso(at) } });
 
-const hasAnswered = ({ judged: { data, now } }: Candidate): boolean =>
-  !isLoading(data) && sourceState(data, 'weather', now).attemptedAt !== null;
-
 const isSettled = (day: DayPlan): boolean =>
   day.status === 'none' ? !day.noWindow.gap : day.status !== 'no-forecast';
 
@@ -46,7 +42,7 @@ function BestElsewhere({ all }: { all: Candidate[] }) {
   const t = useMessages(tableMessages);
   const format = useFormat();
   const length = format.duration(tripLengthMs(useTripHours()));
-  const done = all.filter(hasAnswered).length;
+  const done = all.filter(({ judged }) => hasAnswered(judged)).length;
   if (done < all.length)
     return <Row color="muted" title={t('progress', { done, total: all.length })} />;
 

@@ -46,19 +46,14 @@ export function Blockers({ noWindow }: { noWindow: NoWindow }) {
         </View>
       ))}
       {gap && <Text color="muted">{t('blinded')}</Text>}
-      {greenHours > 0 && <Text color="muted">{t('scattered', { count: greenHours })}</Text>}
+      {greenHours > 0 && <Text color="muted">{t('scattered')}</Text>}
     </>
   );
 }
 
 /** For people who stay in a cove or are at home in surf: the one limit in their way. */
-export function OnlyLimit({
-  noWindow: { onlyLimit },
-  judged,
-}: {
-  noWindow: NoWindow;
-  judged: Judged;
-}) {
+export function OnlyLimit({ noWindow, judged }: { noWindow: NoWindow; judged: Judged }) {
+  const { onlyLimit } = noWindow;
   const t = useMessages(noWindowMessages);
   if (!onlyLimit) return null;
   return (
@@ -72,14 +67,9 @@ export function OnlyLimit({
 type Props = { judged: Judged; plan: DeparturePlan };
 
 /** That the next 48 hours have no window, why not, and what comes closest. */
-export function NoWindowCard({
-  judged,
-  plan: {
-    noWindow,
-    stopsEarly,
-    later: [next],
-  },
-}: Props) {
+export function NoWindowCard({ judged, plan }: Props) {
+  const { noWindow, stopsEarly } = plan;
+  const [next] = plan.later;
   const t = useMessages(noWindowMessages);
   const format = useFormat();
   if (!noWindow) return null;

@@ -28,7 +28,11 @@ const STEP_MS = 15 * MINUTE_MS;
 /** How much of the dark is drawn at each end, for a start at dawn or a return after dusk. */
 const DARK_MARGIN_MS = 2 * HOUR_MS;
 const LABEL_WIDTH = 50;
-const WIDTH_FOR_A_NAME = 84;
+const NAME_WIDTHS = [
+  ['wideHandle', 84],
+  ['handle', 46],
+  ['narrowHandle', 32],
+] as const;
 const KEY_STEPS: Record<string, number> = { ArrowLeft: -1, ArrowRight: 1 };
 
 /** The whole hours that hold the day and the trip. They never shrink, so none moves under a finger. */
@@ -107,6 +111,7 @@ export function TripSlider({ judged, trip, onChange }: Props) {
     .slice(1)
     .filter(({ time }) => pacificClock(time).hour % hoursPerLabel === 0);
   const tripWidth = length * pointsPerMs;
+  const [name] = NAME_WIDTHS.find(([, least]) => tripWidth >= least * scale) ?? [];
   const step = (steps = 0) => steps && moveTo(start + steps * STEP_MS);
   // React Native's types lack it, and a browser has no accessibility actions.
   const keys = { onKeyDown: ({ key }: { key: string }) => step(KEY_STEPS[key]) };
@@ -151,7 +156,7 @@ export function TripSlider({ judged, trip, onChange }: Props) {
               ellipsizeMode="clip"
               style={styles.name}
             >
-              {tripWidth >= WIDTH_FOR_A_NAME * scale ? `‹ ${t('yourTrip')} ›` : '‹ ›'}
+              {name ? t(name) : '‹ ›'}
             </Text>
           </Animated.View>
         </View>

@@ -21,7 +21,7 @@ import type { Judged } from '@/verdict/hooks/useAssessment';
 import { verdictMessages } from '@/verdict/locales/verdictMessages';
 import { shownLevelText } from '@/verdict/verdictWords';
 import { DayStrip } from '@/windows/components/DayStrip';
-import { cautionName, windRangeText } from '@/windows/conditionWords';
+import { pressingText, windRangeText } from '@/windows/conditionWords';
 import type { Planner } from '@/windows/hooks/usePlan';
 import { noWindowMessages } from '@/windows/locales/noWindowMessages';
 import { tableMessages } from '@/windows/locales/tableMessages';
@@ -29,13 +29,16 @@ import { dayAnswer, dotted, type DayAnswer } from '@/windows/windowWords';
 
 const AGE_INKS = { fresh: 'muted', aging: 'yellowInk', old: 'redInk' } as const;
 
+export const hasAnswered = ({ data, now }: Judged): boolean =>
+  !isLoading(data) && sourceState(data, 'weather', now).attemptedAt !== null;
+
 function rowAnswer(day: DayPlan, isLaunch: boolean, judged: Judged, format: Format): DayAnswer {
   const { language } = format;
   const t = tableMessages[language];
-  const { spot, data, now } = judged;
+  const { spot, data } = judged;
   if (forecastTimeOf(data) === null) {
-    const failed = !isLoading(data) && sourceState(data, 'weather', now).attemptedAt !== null;
-    return { level: null, answer: failed ? t('failed') : verdictMessages[language]('checking') };
+    const answer = hasAnswered(judged) ? t('failed') : verdictMessages[language]('checking');
+    return { level: null, answer };
   }
   if (isLaunch) return dayAnswer(day, judged, format);
 
@@ -66,16 +69,12 @@ export const WeekRow = memo(function WeekRow(props: Props) {
   const isLaunch = useIsLaunch(spot);
   const format = useFormat(isLaunch ? 'boating' : 'beach');
   const { judged, plan } = planner(spot, useSavedData([spot.id])[0]!);
-  const {
-    data,
-    now,
-    assessment: { asOf },
-  } = judged;
+  const { data, now } = judged;
+  const { asOf } = judged.assessment;
   const planned = planDay(judged, plan, day);
   const { level, answer, reason } = rowAnswer(planned, isLaunch, judged, format);
   const window = isLaunch ? planned.best : null;
-  const redAfter = window?.cautions.find(({ kind }) => kind === 'red-after');
-  const caution = note && redAfter && cautionName(redAfter, format);
+  const caution = pressingText(window, format);
 
   const readAt = forecastTimeOf(data);
   const age = ageLevel(readAt ?? now, now);
@@ -117,7 +116,11 @@ export const WeekRow = memo(function WeekRow(props: Props) {
             {ageText}
           </Text>
         ) : null}
-        {caution && <Text color="redInk">{caution}</Text>}
+        {note && caution ? (
+          <Text color="redInk" style={styles.shrinking}>
+            {caution}
+          </Text>
+        ) : null}
       </View>
       {isLaunch && (
         <View style={styles.week}>

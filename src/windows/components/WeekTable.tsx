@@ -69,7 +69,7 @@ export function DayTabs({ spot, day, onDay }: Props) {
       </View>
       {isFarOff(day) && (
         <Text color="muted" style={styles.farOff}>
-          {t('farOff', { count: pacificDaysBetween(now, day) })}
+          {t('farOff', { day: format.weekday(day), count: pacificDaysBetween(now, day) })}
         </Text>
       )}
     </View>

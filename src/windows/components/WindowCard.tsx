@@ -21,7 +21,7 @@ import { factorText } from '@/verdict/verdictWords';
 import { DayStrip, isDayLessCertain } from '@/windows/components/DayStrip';
 import { Blockers, OnlyLimit } from '@/windows/components/NoWindowCard';
 import { TripPlanner } from '@/windows/components/TripPlanner';
-import { cautionName, windRangeText } from '@/windows/conditionWords';
+import { pressingText, windRangeText } from '@/windows/conditionWords';
 import { windowMessages } from '@/windows/locales/windowMessages';
 import {
   agreementBrief,
@@ -77,7 +77,9 @@ export function WindowCard(props: Props & { onPick: () => void }) {
     isDayLessCertain(judged, day) && t('lessCertain'),
     windowsAsOf(judged, format),
   );
-  const length = level === 'green' && format.duration(lengthOf(entry.best!));
+  const length =
+    entry.best?.gapBefore === null &&
+    t('windowOf', { length: format.duration(lengthOf(entry.best)) });
   return (
     <Card testID={testIdOf(entry, judged.now)}>
       <Tappable accessibilityHint={t('showHours')} onPress={() => showInOutlook(props)}>
@@ -114,8 +116,7 @@ export function WindowRow(props: Props & { startsOpen: boolean }) {
   const { answer, reason } = dayAnswer(entry, judged, format);
   const window = entry.best;
   const day = entry.daylight.end;
-  const redAfter = window?.cautions.find(({ kind }) => kind === 'red-after');
-  const remark = dotted(reason, redAfter && cautionName(redAfter, format));
+  const remark = dotted(reason, pressingText(window, format));
   return (
     <View testID={testIdOf(entry, judged.now)}>
       <Tappable

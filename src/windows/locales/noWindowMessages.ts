@@ -29,10 +29,7 @@ export const noWindowMessages = defineMessages(
     'missing-data': 'Missing data rules out %{hours}',
     allHours: { one: 'the one daylight hour', other: 'all %{count} daylight hours' },
     someHours: '%{count} of %{total} daylight hours',
-    scattered: {
-      one: 'One hour is Green, and a window needs two.',
-      other: '%{count} hours are Green, but never 2 h of daylight in a row.',
-    },
+    scattered: 'It is Green at times, but a window needs 2 h.',
     closest: 'Closest, not a window: %{when}',
     'only.current':
       'There would be a window but for the current. If you stay in a cove, you may meet less.',
@@ -68,7 +65,7 @@ export const noWindowMessages = defineMessages(
     'missing-data': '%{hours}缺少数据',
     allHours: '白天全部 %{count} 小时',
     someHours: '白天 %{total} 小时中有 %{count} 小时',
-    scattered: '有 %{count} 小时为绿色，但白天都不足连续 2 小时。',
+    scattered: '白天偶有绿色，但都不足连续 2 小时。',
     closest: '相对最好，但未达标：%{when}',
     'only.current': '只因潮流过急，才没有出航时段。如果只在小湾内活动，水流可能较弱。',
     'only.surf': '只因碎浪过高，才没有出航时段。',

@@ -4,7 +4,7 @@ export const tableMessages = defineMessages(
   'weekTable',
   {
     day: 'Day',
-    farOff: 'This day is %{count} days off, so it is less certain.',
+    farOff: '%{day} is %{count} days off, so it is less certain.',
     failed: 'Could not load',
     beach: 'Wind %{wind} · Sunset %{time}',
     elsewhere: 'Where else?',
@@ -23,7 +23,7 @@ export const tableMessages = defineMessages(
   },
   {
     day: '日期',
-    farOff: '这一天在 %{count} 天后，预报变数较大。',
+    farOff: '%{day}在 %{count} 天后，预报变数较大。',
     failed: '无法加载',
     beach: '风速 %{wind} · %{time} 日落',
     elsewhere: '还能去哪儿？',

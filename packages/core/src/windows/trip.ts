@@ -70,6 +70,10 @@ export function judgeTrip(
   };
 }
 
+/** A trip that is Red already needs no word of the Red after it. */
+export const tripCautions = (trip: TripVerdict, query: Omit<PlanQuery, 'tripHours'>): Caution[] =>
+  cautionsFor(trip, query).filter(({ kind }) => kind !== 'red-after' || trip.level !== 'red');
+
 /** A trip as a screen, a reminder and a float plan all describe it. */
 export type Outing = {
   /** The one that the user picked, or else a suggestion. */
@@ -107,15 +111,12 @@ export function planOuting(
           Math.min((around.wantedWind?.span ?? around).start, around.leaveBy ?? around.start),
         ];
   const trip = judgeTrip(query, picked ?? { start, end: start + tripLengthMs(query.tripHours) });
-  const cautions =
-    window && (!picked || contains(window, trip))
-      ? window.cautions
-      : cautionsFor(trip, query).filter(({ kind }) => kind !== 'red-after' || trip.level !== 'red');
   return {
     trip,
     window,
     anyStartIn: !picked && window?.fitsTrip ? window : null,
-    cautions,
+    cautions:
+      window && (!picked || contains(window, trip)) ? window.cautions : tripCautions(trip, query),
     barCrossing: (picked && crossingWithin(trip, query.assessment)) ?? window?.barCrossing ?? null,
   };
 }
