@@ -43,7 +43,6 @@ export const errorAnswerSchema = z.object({
   error: z.object({ code: z.string(), message: z.string() }),
   sources: z.array(sourceStatusSchema).optional(),
 });
-export type ErrorAnswer = z.infer<typeof errorAnswerSchema>;
 
 const answerSchema = z.object({
   /** When the provider was really read; the oldest where there are several. */

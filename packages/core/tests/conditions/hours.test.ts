@@ -5,7 +5,7 @@ import { differenceFromModel, waterTemperature } from '../../src/conditions/buoy
 import { nextFogChange } from '../../src/conditions/fog';
 import { summarizeHours } from '../../src/conditions/hours';
 import { modelEnds } from '../../src/conditions/modelEnds';
-import { hourSpreadLevel, spreadLevel } from '../../src/conditions/spread';
+import { spreadLevel } from '../../src/conditions/spread';
 import { hourlyForecastSchema } from '../../src/shapes/weather';
 import { toIso } from '../../src/time';
 import { at, buildBuoy } from '../support/scene';
@@ -63,15 +63,11 @@ test('rows in any order and time notation become sorted hours', () => {
 });
 
 test('spread is low under 4 kn and 0.3 m, and high over 8 kn or 0.6 m', () => {
-  const level = (wind, wave) =>
-    hourSpreadLevel(hourOf(...each('windKn', ...wind), ...each('waveM', ...wave)));
-  assert.equal(level([5, 8.9], [0.4, 0.69]), 'low');
-  assert.equal(level([5, 9], [0.4, 0.4]), 'medium');
-  assert.equal(level([5, 5], [0.4, 0.7]), 'medium');
-  assert.equal(level([5, 13], [0.2, 0.8]), 'medium');
-  assert.equal(level([5, 13.1], [0.4]), 'high');
-  assert.equal(level([5, 5], [0.4, 1.01]), 'high');
-  assert.equal(level([5], []), 'one-model');
+  const wind = (kn) => spreadLevel(hourOf(...each('windKn', 5, kn)).windSpread, 'wind');
+  const wave = (m) => spreadLevel(hourOf(...each('waveM', 0.4, m)).waveSpread, 'wave');
+  const levels = ['low', 'medium', 'medium', 'high', 'one-model'];
+  assert.deepEqual([8.9, 9, 13, 13.1, null].map(wind), levels);
+  assert.deepEqual([0.69, 0.7, 1, 1.01, null].map(wave), levels);
 });
 
 test('an hour names the models that see fog', () => {
