@@ -266,6 +266,6 @@ test('reads in Chinese and metric, in the dark', async ({ page, openApp }) => {
   });
 
   await expect(page.getByTestId(TODAY)).toContainText('8:00 至 10:00 出发，12:00 前返回');
-  await expect(page.getByTestId(TODAY)).toContainText('风速 13 公里/小时，距上限还有 9 公里/小时');
+  await expect(page.getByTestId(TODAY)).toContainText('风速 13 公里/小时，距上限 9 公里/小时');
   await expectAccessible(page);
 });

@@ -120,6 +120,7 @@ export function WindowRow(props: Props & { startsOpen: boolean }) {
   return (
     <View testID={testIdOf(entry, judged.now)}>
       <Tappable
+        repeatable
         aria-expanded={open}
         onPress={() => setOpen(!open)}
         style={[styles.line, styles.row]}

@@ -39,7 +39,7 @@ function ModelAgreement({ window: { agreement, start } }: { window: DepartureWin
   const agreeing = [...weather.agreeing, ...wave.agreeing];
   return (
     <View style={styles.agreement}>
-      <Tappable aria-expanded={open} onPress={() => setOpen(!open)} style={styles.line}>
+      <Tappable repeatable aria-expanded={open} onPress={() => setOpen(!open)} style={styles.line}>
         <Text color="accent" style={styles.words}>
           {agreementText(agreement, format)}
         </Text>
