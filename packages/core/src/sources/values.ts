@@ -1,4 +1,4 @@
-import { summarizeHours, type HourConditions } from '../conditions/hours';
+import { summarizeHours, type HourConditions, type ModelRow } from '../conditions/hours';
 import { SOURCES, type ModelStatus, type SourceName } from '../shapes/answers';
 import type { ModelRows, SourceRecord, SpotData } from '../shapes/spotData';
 import type { BuoyObs } from '../shapes/weather';
@@ -92,10 +92,10 @@ export function hoursOf(data: SpotData): readonly HourConditions[] {
   let hours = byMarine.get(marine);
   if (!hours) {
     const stalled = modelsOf(data).flatMap((state) => (state.stalled ? state.model : []));
-    const rows = weather.hourly
-      .concat(marine.hourly)
-      .map((row) => (stalled.includes(row.model) ? { ...row, stalled: true } : row));
-    hours = summarizeHours(rows);
+    const rows = weather.hourly.concat(marine.hourly);
+    const marked = (row: ModelRow) =>
+      stalled.includes(row.model) ? { ...row, stalled: true } : row;
+    hours = summarizeHours(stalled.length ? rows.map(marked) : rows);
     joined.set(weather, byMarine.set(marine, hours));
   }
   return hours;
