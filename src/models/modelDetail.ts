@@ -1,6 +1,5 @@
 import { SPREAD_BOUNDS, spreadLevel, type SpreadLevel } from '@marine/core/conditions/spread';
-import type { Span } from '@marine/core/span';
-import { HOUR_MS } from '@marine/core/time';
+import { joinHours, type Span } from '@marine/core/span';
 
 import { DASH, hasValues, hourlySamples } from '@/charts/chartSpec';
 import type { Bars, ChartSpec, Line, TableSpec } from '@/charts/chartSpec';
@@ -29,14 +28,10 @@ const LEVEL_BARS = [
 
 /** The day's unbroken runs of hours at this level of spread. */
 function spansAt({ hours, span }: ForecastView, quantity: Compared, level: SpreadLevel): Span[] {
-  const spans: { start: number; end: number }[] = [];
-  for (const hour of hours.filter(({ time }) => time >= span.start && time < span.end)) {
-    if (spreadLevel(hour[COMPARED[quantity].spread], quantity) !== level) continue;
-    const last = spans.at(-1);
-    if (last?.end === hour.time) last.end += HOUR_MS;
-    else spans.push({ start: hour.time, end: hour.time + HOUR_MS });
-  }
-  return spans;
+  const day = hours.filter(({ time }) => time >= span.start && time < span.end);
+  return joinHours(
+    day.filter((hour) => spreadLevel(hour[COMPARED[quantity].spread], quantity) === level),
+  );
 }
 
 /** Strokes are dealt out over the whole week, so that a model keeps its own from day to day. */

@@ -1,3 +1,5 @@
+import { HOUR_MS } from './time';
+
 /** Epoch ms. Holds `start` and stops short of `end`. */
 export type Span = { readonly start: number; readonly end: number };
 
@@ -13,3 +15,13 @@ export const intersect = (a: Span, b: Span): Span => ({
 
 export const contains = (outer: Span, inner: Span): boolean =>
   outer.start <= inner.start && inner.end <= outer.end;
+
+/** The unbroken runs among `hours`, which come in time order. */
+export function joinHours(hours: readonly { time: number }[]): Span[] {
+  const spans: Span[] = [];
+  for (const { time } of hours) {
+    const start = spans.at(-1)?.end === time ? spans.pop()!.start : time;
+    spans.push({ start, end: time + HOUR_MS });
+  }
+  return spans;
+}

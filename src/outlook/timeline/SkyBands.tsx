@@ -1,8 +1,8 @@
 import { isFog } from '@marine/core/conditions/fog';
 import type { HourConditions } from '@marine/core/conditions/hours';
 import { HAS_WEATHER } from '@marine/core/conditions/story';
-import type { Span } from '@marine/core/span';
-import { HOUR_MS, MINUTE_MS } from '@marine/core/time';
+import { joinHours, type Span } from '@marine/core/span';
+import { MINUTE_MS } from '@marine/core/time';
 import { useId } from 'react';
 import { Circle, Defs, LinearGradient, Path, Rect, Stop } from 'react-native-svg';
 
@@ -33,15 +33,8 @@ const AIR: { ink?: ColorRole; opacity: number; from: number; covers: Test }[] = 
 ];
 
 /** The stretches of the day whose hours pass `test`. */
-function spansWhere({ hours }: Chart, test: Test): Span[] {
-  const spans: Span[] = [];
-  for (const { time, conditions } of hours) {
-    if (!conditions || !test(conditions)) continue;
-    const start = spans.at(-1)?.end === time ? spans.pop()!.start : time;
-    spans.push({ start, end: time + HOUR_MS });
-  }
-  return spans;
-}
+const spansWhere = ({ hours }: Chart, test: Test): Span[] =>
+  joinHours(hours.filter(({ conditions }) => conditions && test(conditions)));
 
 /** Haze and fog as shades, rain as strokes that crowd when it is heavy, and thunder as bolts. */
 export function VisibilityBand({ chart }: { chart: Chart }) {
