@@ -61,6 +61,31 @@ for (const [language, units] of [
     });
   }
 
+  test(`a later gale names every factor, and moves no lane: ${language}`, async ({
+    page,
+    openApp,
+  }) => {
+    const gale = { windKn: 35, gustKn: 48, visibilityKm: 1, thunder: true };
+    await openApp(BAY, {
+      answers: roughMornings({
+        weather: (time) => (time >= june(14, '00:00') ? gale : {}),
+        currents: { ebbKn: 2.5, ebbAt: june(14, '09:00') },
+      }),
+      preferences: { language, units },
+    });
+    await expect(page.getByTestId('verdict')).toContainText(/Green|绿色/);
+    const tops = await laneTops(page);
+    await page.getByTestId('day-2').click();
+    await expect(page.getByTestId('factors')).toHaveText(
+      language === 'en'
+        ? 'Wind 35 over 12 kn · Gusts 48 over 18 kn · Thunder · Fog · Ebb'
+        : /^风速 65 .* · 阵风 89 .* · 雷雨 · 有雾 · 落潮流/,
+    );
+    expect(await page.getByRole('main').evaluate(cutOffWords)).toEqual([]);
+    expect(await laneTops(page)).toEqual(tops);
+    await expect(page.getByTestId('lane-sunset')).toBeInViewport({ ratio: 1 });
+  });
+
   test(`a beach shows both days and the wind lane on one screen: ${language}`, async ({
     page,
     openApp,
@@ -121,6 +146,7 @@ test("a buoy's past hours are dots beside the forecast, and a line says that it 
     'Buoy 46026 reads 5 kn over the forecast, and rising',
   );
   await expect(page.getByTestId('lane-wind').getByTestId('reading')).toHaveCount(4);
+  await expect(page.getByTestId('chart-label').getByText('○ Buoy 46026')).toBeInViewport();
   await expect(page.getByTestId('chart-notes')).toContainText('Wind measured at Buoy 46026');
   await expect(page.getByTestId('lane-wind')).toContainText('4 kn from W');
   await expect(page.getByTestId('verdict')).toHaveText('Green now');

@@ -1,12 +1,14 @@
+import { maxBy } from '@marine/core/lists';
 import type { Spot } from '@marine/core/shapes/spot';
 import { daylightOn } from '@marine/core/sun/times';
 import { HOUR_MS, startOfHour } from '@marine/core/time';
 import { nextChange, shownLevel, verdictAt } from '@marine/core/verdict/assess';
-import type { Level } from '@marine/core/verdict/factor';
+import type { Factor, Level } from '@marine/core/verdict/factor';
 
 import type { Format } from '@/i18n/format';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import type { Judged } from '@/verdict/hooks/useAssessment';
+import { briefMessages } from '@/verdict/locales/briefMessages';
 import { factorBrief, factorText, levelName } from '@/verdict/verdictWords';
 
 /** Green says nothing of daylight, so this does, for what is left of the hour. */
@@ -19,7 +21,15 @@ function whyGreen(spot: Spot, time: number, format: Format): string {
   return end < hourEnd ? t('withinLimitsAtSunset', { time: format.time(end) }) : t('withinLimits');
 }
 
-/** Why an hour has its level: a sentence for each reason, and all of them in one `brief` line. */
+/** "Gusts", for a list too long to give every factor its numbers. */
+function factorName(factor: Factor, format: Format): string {
+  if (!('limit' in factor) || factor.rule === 'low-visibility') return factorBrief(factor, format);
+  return outlookMessages[format.language](`name.${factor.rule}`, {
+    what: briefMessages[format.language](factor.rule === 'current' ? factor.type : factor.quantity),
+  });
+}
+
+/** Why an hour has its level: a sentence for each reason, and all of them in `brief`. */
 export function reasonsAt({ spot, assessment }: Judged, time: number, format: Format) {
   const t = outlookMessages[format.language];
   const { level, checking } = shownLevel(assessment, time);
@@ -31,22 +41,33 @@ export function reasonsAt({ spot, assessment }: Judged, time: number, format: Fo
     general.push(t(assessment.forecastEnd === null ? 'forecastMissing' : 'noForecast'));
   }
   const sentences = [...general, ...factors.map((factor) => factorText(factor, format))];
-  const parts =
-    sentences.length > 1
-      ? [...general, ...factors.map((factor) => factorBrief(factor, format))]
-      : sentences;
-  return { sentences, brief: parts.join(' · ') };
+  /** The worst `numbered` factors carry their numbers, and the rest only their names. */
+  function brief(numbered: number): string {
+    if (sentences.length === 1) return sentences[0]!;
+    const parts = factors.map((factor, index) =>
+      (index < numbered ? factorBrief : factorName)(factor, format),
+    );
+    return [...general, ...parts].join(' · ');
+  }
+  return { sentences, brief };
 }
 
-/** The brief reasons of one hour for each mix of factors that the week holds. */
-export function reasonsOfWeek(judged: Judged, format: Format): string[] {
-  const mixes = new Map(
-    judged.assessment.hours.map(({ time, factors }) => [
-      factors.map(({ rule }) => rule).join(),
-      time,
-    ]),
-  );
-  return Array.from(mixes.values(), (time) => reasonsAt(judged, time, format).brief);
+const kindOf = (factor: Factor): string =>
+  factor.rule === 'alert'
+    ? factor.alert.event
+    : `${factor.rule} ${'quantity' in factor ? factor.quantity : ''}`;
+
+/** What the week needs room for: the reasons of each mix of factors, and its longest change. */
+export function wordsOfWeek(judged: Judged, format: Format) {
+  const { hours } = judged.assessment;
+  const mixes = new Map(hours.map(({ time, factors }) => [factors.map(kindOf).join(), time]));
+  const changes = hours
+    .filter(({ level }, index) => level !== hours[index - 1]?.level)
+    .flatMap(({ time }) => changeAfter(judged, time, format)?.text ?? []);
+  return {
+    reasons: Array.from(mixes.values(), (time) => reasonsAt(judged, time, format)),
+    change: maxBy(changes, ({ length }) => length),
+  };
 }
 
 /** "Yellow from 1 PM", with the level that comes. Null where nothing can be promised. */

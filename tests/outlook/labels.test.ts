@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 
-import { along, beside, placeLabels } from '@/outlook/timeline/labels';
+import { along, beside, levelPath, near, nearestTo, placeLabels } from '@/outlook/timeline/labels';
 
 const PLOT = { width: 342, height: 70 };
 const label = (text, places, more) => ({ text, color: 'text', places, ...more });
@@ -34,6 +34,41 @@ test('an optional label is left out rather than laid over a line', () => {
   const onTheLine = (more) =>
     placeLabels([label('Low', along(30, 300), more)], [level(30)], PLOT, 1);
   expect([onTheLine({ optional: true }).length, onTheLine().length]).toEqual([0, 1]);
+});
+
+test("a limit's line breaks for the labels on it, and for no others", () => {
+  const box = (left, top) => ({ left, top, width: 40, height: 13 });
+  expect(levelPath(30, 342, [box(200, 20), box(100, 40), box(10, 24)])).toBe(
+    'M0 30H10M50 30H200M240 30H342',
+  );
+});
+
+test("a tide's label is left out rather than stand nearer to another tide", () => {
+  const [high, low] = [
+    [20, 10],
+    [130, 40],
+  ];
+  const at = (place) =>
+    placeLabels(
+      [label('4.2', () => [place], { suits: nearestTo(high, [high, low]) })],
+      [],
+      PLOT,
+      1,
+    );
+  expect([at([40, 25]).length, at([100, 40]).length]).toEqual([1, 0]);
+});
+
+test("a station's name finds the clear part of a crowded plot", () => {
+  const lines = [5, 15, 25, 35, 45, 55, 65].map((y) => level(y, 0, 200));
+  const [{ box, crossed }] = placeLabels(
+    [label('Buoy 46026', near([50, 40], PLOT))],
+    lines,
+    PLOT,
+    1,
+  );
+  expect(crossed).toBe(false);
+  expect(box.left).toBeGreaterThanOrEqual(200);
+  expect(box.left).toBeLessThan(215);
 });
 
 test('no label leaves the plot or covers another', () => {

@@ -53,21 +53,12 @@ function useBottomEdge(guess: number): [number, ViewProps['onLayout']] {
   ];
 }
 
-/** The official name under another one, which water this is, and the forecast's age. */
-function Subtitle({
-  judged: { spot, data, now },
-  title,
-  ...view
-}: Props & ViewProps & { title: string }) {
+/** Which water this is, and the forecast's age. */
+function Subtitle({ judged: { spot, data, now }, ...view }: Props & ViewProps) {
   const format = useFormat();
   const parts = [waterName(spot, format.language), format.zoneLabel(now)];
   return (
     <View {...view} style={styles.subtitle}>
-      {spot.kind !== 'custom' && title !== spot.name && (
-        <Text color="muted" style={styles.ownLine}>
-          {spot.name}
-        </Text>
-      )}
       <Text color="muted" style={styles.shrink}>
         {parts.filter(Boolean).join(' · ')}
       </Text>
@@ -117,6 +108,11 @@ function Content({ judged, scrolled, titleHeight }: ContentProps) {
         windows={launch ? plan.week : null}
         heightAbove={titleHeight + answerEnd}
       />
+      {spot.kind !== 'custom' && nameOf(spot) !== spot.name && (
+        <Text color="muted" style={styles.officialName}>
+          {t('officialName', { name: spot.name })}
+        </Text>
+      )}
       {launch && <DayCards judged={judged} format={format} />}
       {lender && <Notice text={t('borrowedPoint', { name: nameOf(lender) })} />}
       <SpotTabs judged={judged} inView={scrolled} />
@@ -139,7 +135,7 @@ export function OutlookScreen({ spot }: { spot: Spot }) {
     <CursorContext value={cursor}>
       <Sheet
         title={title}
-        subtitle={<Subtitle judged={judged} title={title} onLayout={measureTitle} />}
+        subtitle={<Subtitle judged={judged} onLayout={measureTitle} />}
         actions={<RefreshButton spotId={spot.id} data={data} />}
         toolbar={<SpotToolbar judged={judged} />}
         pullToRefresh={pullToRefresh}
@@ -160,8 +156,9 @@ export function OutlookScreen({ spot }: { spot: Spot }) {
 
 const styles = StyleSheet.create({
   subtitle: { flexDirection: 'row', flexWrap: 'wrap', columnGap: 10 },
-  ownLine: { width: '100%' },
+
   shrink: { flexShrink: 1 },
   answer: { gap: SPACE.s },
+  officialName: { paddingHorizontal: SPACE.m },
   story: { paddingVertical: SPACE.s },
 });

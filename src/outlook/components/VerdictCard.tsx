@@ -4,13 +4,11 @@ import type { Spot } from '@marine/core/shapes/spot';
 import { forecastTimeOf } from '@marine/core/sources/values';
 import { toIso } from '@marine/core/time';
 import { shownLevel, verdictAt } from '@marine/core/verdict/assess';
-import type { Level } from '@marine/core/verdict/factor';
 import type { DeparturePlan } from '@marine/core/windows/plan';
 import { router } from 'expo-router';
-import { memo, useMemo } from 'react';
+import { memo } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { editLimit } from '@/boats/boats';
 import { BoatPicker } from '@/boats/components/BoatPicker';
 import { AgeChip } from '@/forecast/components/FreshnessChip';
 import { useOpenSpot } from '@/forecast/hooks/useSpotData';
@@ -18,102 +16,30 @@ import { refreshSpotData } from '@/forecast/loadSpot';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { unbroken } from '@/i18n/unbroken';
+import { inkOf, Reasons } from '@/outlook/components/Reasons';
 import { useCursorDay, useCursorTime } from '@/outlook/cursor';
-import { changeAfter, reasonsAt, reasonsOfWeek } from '@/outlook/hourWords';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
-import { linesPerRow } from '@/outlook/timeline/chart';
-import { textWidth } from '@/outlook/timeline/labels';
+import { linesPerRow } from '@/outlook/textRoom';
 import { useCardWidth } from '@/outlook/timeline/Timeline';
 import { switchSide } from '@/spots/spotNavigation';
 import { waterName } from '@/spots/spotWords';
 import { Card } from '@/ui/Card';
-import { askToChoose } from '@/ui/dialog';
 import { Divider } from '@/ui/Group';
 import { Icon } from '@/ui/Icon';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
-import { SPACE, useColors, type ColorRole } from '@/ui/theme';
+import { SPACE, useColors } from '@/ui/theme';
 import { LevelMark } from '@/verdict/components/LevelMark';
 import { useAssessment, type Judged } from '@/verdict/hooks/useAssessment';
 import { factorBrief, shownLevelText } from '@/verdict/verdictWords';
 import { BestWindowRow } from '@/windows/components/BestWindowRow';
 
 // Each part of the card has room for its wordiest hour, so that the lanes below hold still.
-const FONT_SIZE = 15;
 const LINE_HEIGHT = 20;
 const LEVEL_HEIGHT = 28;
-const ICON_SIZE = 18;
-/** "Yellow from Sat 10 AM", and what wrapping wastes. */
-const CHANGE_WIDTH = 190;
-/** "Within the limits, but the sun is down". */
-const SENTENCE_WIDTH = 270;
-/** Three lines on most phones. */
-const MOST_WIDTH = 920;
-
-const inkOf = (level: Level | null): ColorRole => (level ? `${level}Ink` : 'muted');
 
 const Picker = memo(BoatPicker);
-
-/** Every factor in brief, and when the level next changes. A tap gives the factors as sentences. */
-function Reasons({ judged, time, title }: { judged: Judged; time: number; title: string }) {
-  const t = useMessages(outlookMessages);
-  const format = useFormat();
-  const textScale = useTextScale();
-  const width = useCardWidth() - ICON_SIZE;
-  const [present, longest] = useMemo(() => {
-    const widths = [
-      reasonsAt(judged, judged.now, format).brief,
-      ...reasonsOfWeek(judged, format),
-    ].map((text) => textWidth(text, FONT_SIZE));
-    return [widths[0]!, Math.max(...widths)];
-  }, [judged, format]);
-  const linesFor = (points: number) => Math.ceil((points * textScale) / width);
-  const least = linesFor(SENTENCE_WIDTH) + linesFor(CHANGE_WIDTH);
-  const all = linesFor(longest + CHANGE_WIDTH);
-  // A gale later in the week must not push today's lanes off the screen, so its last words wait for
-  // the tap. Large text scrolls anyway, and loses more to wrapping.
-  const lines = Math.max(
-    least,
-    linesFor(present),
-    textScale > 1 ? all + 1 : Math.min(all, linesFor(MOST_WIDTH)),
-  );
-
-  const { sentences, brief } = reasonsAt(judged, time, format);
-  const { factors } = verdictAt(judged.assessment, time);
-  const change = changeAfter(judged, time, format);
-  const ownLine = linesFor(textWidth(brief, FONT_SIZE)) + linesFor(CHANGE_WIDTH) <= lines;
-
-  async function explain() {
-    // For people who stay in a cove, or are at home in surf.
-    const choices = factors.flatMap(({ rule }) =>
-      rule === 'current' || rule === 'surf' ? { value: rule, label: t(`change.${rule}`) } : [],
-    );
-    const text = [...sentences, change?.text ?? []]
-      .flat()
-      .map((line) => `• ${line}`)
-      .join('\n');
-    const limit = await askToChoose({ title, text, choices, cancelLabel: t('done') });
-    if (limit) editLimit(judged.boat, limit);
-  }
-
-  return (
-    <Tappable
-      accessibilityHint={t('explain')}
-      onPress={explain}
-      style={[styles.reasons, { height: lines * LINE_HEIGHT * textScale }]}
-    >
-      <Text numberOfLines={lines} style={styles.fill}>
-        <Text testID="factors">{unbroken(brief)}</Text>
-        {change && (ownLine ? '\n' : ' · ')}
-        <Text testID="next-change" variant="label" color={inkOf(change?.level ?? null)}>
-          {change && unbroken(change.text)}
-        </Text>
-      </Text>
-      {factors.length > 0 && <Icon name="info" size={ICON_SIZE} color="muted" />}
-    </Tappable>
-  );
-}
 
 /** The verdict for the cursor's hour. */
 function Verdict({ judged }: { judged: Judged }) {
@@ -270,7 +196,6 @@ const styles = StyleSheet.create({
     paddingHorizontal: SPACE.m,
     paddingVertical: 2,
   },
-  reasons: { flexDirection: 'row', alignItems: 'center' },
   fill: { flex: 1 },
   centred: { justifyContent: 'center' },
 });

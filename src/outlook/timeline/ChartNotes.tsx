@@ -5,7 +5,8 @@ import { modelName } from '@/forecast/modelNames';
 import { unbroken } from '@/i18n/unbroken';
 import { dayInWords } from '@/outlook/dayWords';
 import { laneMessages } from '@/outlook/locales/laneMessages';
-import { linesPerRow, type Chart } from '@/outlook/timeline/chart';
+import { linesPerRow } from '@/outlook/textRoom';
+import type { Chart } from '@/outlook/timeline/chart';
 import { currentsOfDay, stationName, tidesOfDay } from '@/outlook/timeline/readouts';
 import { Text } from '@/ui/Text';
 import { SPACE, themedStyles } from '@/ui/theme';
@@ -97,7 +98,7 @@ export function ChartNotes({ chart }: { chart: Chart }) {
 }
 
 const useNoteStyles = themedStyles((colors) => ({
-  notes: { gap: SPACE.xs, paddingTop: 6 },
+  notes: { gap: SPACE.xs, paddingTop: SPACE.m },
   key: { flexDirection: 'row', flexWrap: 'wrap', columnGap: SPACE.m },
   entry: { flexDirection: 'row', alignItems: 'center', gap: SPACE.xs, maxWidth: '100%' },
   name: { flexShrink: 1 },

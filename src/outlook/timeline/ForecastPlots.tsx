@@ -9,8 +9,9 @@ import { Circle, ClipPath, Path, Rect } from 'react-native-svg';
 
 import { laneMessages } from '@/outlook/locales/laneMessages';
 import type { Chart, Scale } from '@/outlook/timeline/chart';
-import { along, beside, type Label, type Point } from '@/outlook/timeline/labels';
+import { along, beside, near, type Label, type Point } from '@/outlook/timeline/labels';
 import { Plot } from '@/outlook/timeline/Plot';
+import { stationName } from '@/outlook/timeline/readouts';
 import { WindArrows } from '@/outlook/timeline/WindArrows';
 import { useColors } from '@/ui/theme';
 
@@ -25,8 +26,8 @@ const WELL_ABOVE = 1.2;
 
 // `leastTop` keeps a light breeze, or a small sea, looking small where there is no limit to show.
 const LOOKS = {
-  windKn: { ink: 'wind', measure: 'wind', height: 68, leastTop: 15 },
-  waveM: { ink: 'waves', measure: 'height', height: 42, leastTop: 1.5 },
+  windKn: { ink: 'wind', measure: 'wind', height: 74, leastTop: 15 },
+  waveM: { ink: 'waves', measure: 'height', height: 38, leastTop: 1.5 },
 } as const;
 
 /** Breaks at every hour with no value: a gap is never bridged. */
@@ -57,7 +58,9 @@ function peaksOf(chart: Chart, of: Line['of']) {
 const wavePeaks = (chart: Chart): Peak[] =>
   peaksOf(chart, 'waveM').map((peak) => ({
     ...peak,
-    text: chart.format.figure('height', peak.value),
+    text: laneMessages[chart.format.language]('wavePeak', {
+      height: chart.format.figure('height', peak.value),
+    }),
   }));
 
 /** "17, gusts 22" where the two peak together, since a bare number could belong to either line. */
@@ -84,7 +87,7 @@ function windPeaks(chart: Chart): Peak[] {
   ];
 }
 
-/** A line with its limit drawn across, which turns red where it passes that limit. */
+/** A line that turns red where it passes its limit. */
 function LimitedLine({ chart, y, of, limit, ink }: Line & { chart: Chart; y: Scale; ink: string }) {
   const { red } = useColors();
   const clipId = useId().replace(/\W/g, '');
@@ -99,12 +102,6 @@ function LimitedLine({ chart, y, of, limit, ink }: Line & { chart: Chart; y: Sca
       <Path testID={of === 'windKn' ? 'wind-line' : undefined} {...stroke} stroke={ink} />
       {limit !== undefined && (
         <>
-          <Path
-            d={`M0 ${y(limit)}H${chart.width}`}
-            stroke={red}
-            strokeDasharray="4 4"
-            opacity={0.7}
-          />
           <ClipPath id={clipId}>
             <Rect width={chart.width} height={y(limit)} />
           </ClipPath>
@@ -131,7 +128,8 @@ function ForecastPlot({ chart, quantity, lines, shades, peaks }: Props) {
   const { ink, measure, leastTop } = LOOKS[quantity];
   const height = Math.round(LOOKS[quantity].height * chart.stretch);
   const inDay = ({ time }: { time: number }) => time >= day.start && time < day.end;
-  const readings = chart.observed[quantity]?.readings.filter(inDay) ?? [];
+  const observed = chart.observed[quantity];
+  const readings = observed?.readings.filter(inDay) ?? [];
   const values = lines.map(({ of }) => valuesOf(chart, (hour) => hour[of]));
   const drawn = [readings, ...values, ...shades.map(({ high }) => valuesOf(chart, high))].flat();
   const top = Math.max(
@@ -139,24 +137,23 @@ function ForecastPlot({ chart, quantity, lines, shades, peaks }: Props) {
     ...lines.map(({ limit }) => limit ?? leastTop),
   );
   // Half a label of room, for a limit at the very top.
-  const y = scaleLinear([0, top], [height - 1, 8 * textScale]);
+  const y = scaleLinear([0, top], [height - 1, 7 * textScale]);
   const pointOf = ({ time, value }: Value): Point => [x(time), y(value)];
 
   // A peak's number on a limit's line would pass for that limit.
-  const limitLines = lines.map(({ limit }): Point[] =>
-    limit
-      ? [
-          [0, y(limit)],
-          [width, y(limit)],
-        ]
-      : [],
-  );
+  const levels = lines.flatMap(({ limit }) => (limit === undefined ? [] : y(limit)));
+  const limitLines = levels.map((level): Point[] => [
+    [0, level],
+    [width, level],
+  ]);
   const numbers = peaks.map((peak): Label => ({
     text: peak.text,
     color: 'text',
     bold: true,
+    // The peak of a calm day is not worth covering a line for.
+    optional: peak.value < (lines[0]!.limit ?? leastTop) / 2,
     avoids: limitLines,
-    places: beside(pointOf(peak), quantity === 'windKn' ? 'below' : 'above'),
+    places: beside(pointOf(peak), 'below'),
   }));
   const limits = lines.flatMap(({ of, limit }): Label | [] =>
     limit === undefined
@@ -169,6 +166,19 @@ function ForecastPlot({ chart, quantity, lines, shades, peaks }: Props) {
           places: along(y(limit), width),
         },
   );
+  const station = readings.slice(-1).map((latest): Label => ({
+    text: `○ ${stationName(observed!.buoy, format)}`,
+    color: 'muted',
+    optional: true,
+    avoids: limitLines,
+    places: near([x(latest.time) / 2, y(latest.value)], { width, height }),
+  }));
+  // The night's readings stand close together.
+  const radiusAt = (time: number) => Math.min(2.6, (x(time + HOUR_MS) - x(time)) / 3.5);
+  const dots = readings.map(pointOf).map(([across, down]): Point[] => [
+    [across, down - 2],
+    [across, down + 2],
+  ]);
   const endMarks = chart.ended[quantity]
     .filter(inDay)
     .map(({ time }) => `M${x(time)} ${height - 7}l4.5 7h-9z`);
@@ -177,8 +187,9 @@ function ForecastPlot({ chart, quantity, lines, shades, peaks }: Props) {
     <Plot
       chart={chart}
       height={height}
-      labels={[...numbers, ...limits]}
-      lines={[...values, ...readings.map((reading) => [reading])].map((line) => line.map(pointOf))}
+      labels={[...limits, ...numbers, ...station]}
+      lines={[...values.map((line) => line.map(pointOf)), ...dots]}
+      limits={levels}
     >
       {shades.map(({ high, low, opacity }, index) => (
         <Path
@@ -198,10 +209,10 @@ function ForecastPlot({ chart, quantity, lines, shades, peaks }: Props) {
           testID="reading"
           cx={x(time)}
           cy={y(value)}
-          r={2.6}
+          r={radiusAt(time)}
           fill={colors.card}
           stroke={colors.text}
-          strokeWidth={1.4}
+          strokeWidth={1.2}
         />
       ))}
     </Plot>

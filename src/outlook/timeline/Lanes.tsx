@@ -9,7 +9,8 @@ import { unavailableText } from '@/forecast/sourceWords';
 import { unbroken } from '@/i18n/unbroken';
 import { useCursorTime } from '@/outlook/cursor';
 import { laneMessages } from '@/outlook/locales/laneMessages';
-import { linesPerRow, type Chart } from '@/outlook/timeline/chart';
+import { linesPerRow } from '@/outlook/textRoom';
+import type { Chart } from '@/outlook/timeline/chart';
 import { WavesPlot, WindPlot } from '@/outlook/timeline/ForecastPlots';
 import { observedNews, READOUTS, seaParts, type LaneName } from '@/outlook/timeline/readouts';
 import { SunBand, VisibilityBand } from '@/outlook/timeline/SkyBands';
@@ -45,6 +46,9 @@ const roomOf = (chart: Chart) => ({
   minHeight: linesPerRow(chart) * LINE_HEIGHT * chart.textScale,
 });
 
+/** Between lanes. It is the first thing to give on a short screen. */
+const gapOf = ({ stretch }: Chart) => Math.min(8, Math.floor(10 * stretch) - 6);
+
 type Props = {
   chart: Chart;
   name: LaneName;
@@ -69,7 +73,7 @@ function Lane({ chart, name, ink, source, news, children }: Props) {
     </>
   );
   return (
-    <View testID={`lane-${name}`}>
+    <View testID={`lane-${name}`} style={{ marginTop: gapOf(chart) }}>
       <View accessible style={[styles.heading, roomOf(chart)]}>
         {linesPerRow(chart) > 1 ? <Text style={styles.flowing}>{words}</Text> : words}
       </View>

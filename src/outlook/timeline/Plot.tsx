@@ -3,8 +3,15 @@ import { View } from 'react-native';
 import { Path, Svg } from 'react-native-svg';
 
 import { boxesPath, type Chart } from '@/outlook/timeline/chart';
-import { placeLabels, type Label, type PlacedLabel, type Point } from '@/outlook/timeline/labels';
-import { CursorLine } from '@/outlook/timeline/Scrubber';
+import {
+  levelPath,
+  placeLabels,
+  withLeading,
+  type Label,
+  type PlacedLabel,
+  type Point,
+} from '@/outlook/timeline/labels';
+import { BrokenCursorLine, CursorLine } from '@/outlook/timeline/Scrubber';
 import { Text } from '@/ui/Text';
 import { SPACE, themedStyles, useColors } from '@/ui/theme';
 
@@ -13,17 +20,19 @@ type PlotProps = Drawing & {
   height: number;
   /** What the labels keep clear of. */
   lines: Point[][];
+  /** How far down each of the boat's limits is drawn. */
+  limits?: number[];
 };
 
-function Labels({ placed, backed }: { placed: PlacedLabel[]; backed?: boolean }) {
+function Labels({ placed }: { placed: PlacedLabel[] }) {
   const styles = usePlotStyles();
-  return placed.map(({ text, color, bold, box }, index) => (
-    <View key={index} style={[styles.place, box]}>
+  return placed.map(({ text, color, bold, box, crossed }, index) => (
+    <View key={index} style={[styles.place, withLeading(box)]}>
       <Text
         testID="chart-label"
         variant="axis"
         color={color}
-        style={[styles.label, backed && styles.backed, bold && styles.bold]}
+        style={[styles.label, crossed && styles.backed, bold && styles.bold]}
       >
         {text}
       </Text>
@@ -31,11 +40,13 @@ function Labels({ placed, backed }: { placed: PlacedLabel[]; backed?: boolean })
   ));
 }
 
-/** A lane's lines over the shaded night and the windows. The cursor passes behind its labels. */
-export function Plot({ chart, height, labels, lines, children }: PlotProps) {
+/** A lane's lines over the shaded night and the windows. The limits and the cursor break for its labels. */
+export function Plot({ chart, height, labels, lines, limits = [], children }: PlotProps) {
   const colors = useColors();
   const styles = usePlotStyles();
   const { day, sun, windows, x, width, textScale } = chart;
+  const placed = placeLabels(labels, lines, { width, height }, textScale);
+  const boxes = placed.map(({ box }) => box);
   const nights = [
     { start: day.start, end: sun.sunrise },
     { start: sun.sunset, end: day.end },
@@ -45,10 +56,16 @@ export function Plot({ chart, height, labels, lines, children }: PlotProps) {
       <Svg width={width} height={height}>
         <Path d={boxesPath(x, nights, 0, height)} fill={colors.night} />
         <Path d={boxesPath(x, windows, 0, height)} fill={colors.greenWash} opacity={0.7} />
+        <Path
+          d={limits.map((y) => levelPath(y, width, boxes)).join('')}
+          stroke={colors.red}
+          strokeDasharray="4 4"
+          opacity={0.7}
+        />
         {children}
       </Svg>
-      <CursorLine />
-      <Labels backed placed={placeLabels(labels, lines, { width, height }, textScale)} />
+      <BrokenCursorLine labels={boxes} />
+      <Labels placed={placed} />
     </View>
   );
 }
@@ -63,7 +80,7 @@ export function Band({ chart, labels, children }: Drawing) {
   return (
     <View aria-hidden style={[styles.plot, styles.band]}>
       <Svg {...size}>{children}</Svg>
-      <CursorLine hiddenOver={placed.map(({ box }) => box)} />
+      <CursorLine labels={placed.map(({ box }) => box)} />
       <Labels placed={placed} />
     </View>
   );
@@ -77,5 +94,5 @@ const usePlotStyles = themedStyles((colors) => ({
   // Its width was an estimate, and it must not wrap in a wider font.
   label: { marginHorizontal: -SPACE.xl },
   backed: { paddingHorizontal: 2, borderRadius: 5, backgroundColor: colors.card },
-  bold: { fontWeight: '700' },
+  bold: { fontWeight: '600' },
 }));

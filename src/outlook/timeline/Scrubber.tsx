@@ -11,6 +11,7 @@ import { scheduleOnRN } from 'react-native-worklets';
 
 import { useCursorTime } from '@/outlook/cursor';
 import type { Chart } from '@/outlook/timeline/chart';
+import type { Box } from '@/outlook/timeline/labels';
 import { themedStyles } from '@/ui/theme';
 
 /** Points that a finger moves sideways before a touch becomes a drag. */
@@ -83,18 +84,36 @@ export function Scrubber({ chart, onPick, children }: Props) {
   );
 }
 
-type LineProps = { hiddenOver?: { left: number; width: number }[] };
+type LineProps = { labels?: Box[] };
 
-/** The cursor's part in one plot. Each plot has its own, so that it crosses no words. */
-export function CursorLine({ hiddenOver = [] }: LineProps) {
+/** The cursor's part in one strip, which hides while it is over a label. */
+export function CursorLine({ labels = [] }: LineProps) {
   const styles = useLineStyles();
   const cursorX = useCursorX();
   const place = useAnimatedStyle(() => {
     const x = cursorX.get();
-    const hidden = hiddenOver.some(({ left, width }) => x > left && x < left + width);
+    const hidden = labels.some(({ left, width }) => x > left && x < left + width);
     return { opacity: hidden ? 0 : 1, transform: [{ translateX: x }] };
   });
   return <Animated.View testID="cursor-line" style={[styles.line, place]} />;
+}
+
+/** The cursor's part in one plot. It breaks for each label: the gaps slide back as it slides on. */
+export function BrokenCursorLine({ labels = [] }: LineProps) {
+  const styles = useLineStyles();
+  const cursorX = useCursorX();
+  const on = useAnimatedStyle(() => ({ transform: [{ translateX: cursorX.get() }] }));
+  const back = useAnimatedStyle(() => ({ transform: [{ translateX: -cursorX.get() }] }));
+  return (
+    <Animated.View style={[styles.slit, on]}>
+      <View testID="cursor-line" style={[styles.line, styles.inSlit]} />
+      <Animated.View style={[styles.gaps, back]}>
+        {labels.map((box, index) => (
+          <View key={index} style={[styles.gap, box]} />
+        ))}
+      </Animated.View>
+    </Animated.View>
+  );
 }
 
 const useLineStyles = themedStyles((colors) => ({
@@ -106,4 +125,9 @@ const useLineStyles = themedStyles((colors) => ({
     width: 2,
     backgroundColor: colors.text,
   },
+  // Wider than the line, whose soft edges would otherwise show beside a gap.
+  slit: { position: 'absolute', top: 0, bottom: 0, left: -2, width: 4, overflow: 'hidden' },
+  inSlit: { left: 1 },
+  gaps: { position: 'absolute', top: 0, bottom: 0, left: 2 },
+  gap: { position: 'absolute', backgroundColor: colors.card },
 }));

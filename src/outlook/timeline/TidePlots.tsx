@@ -1,6 +1,7 @@
 import { currentAt, currentEventsWithin } from '@marine/core/tides/currents';
 import { turnsWithin } from '@marine/core/tides/events';
 import { curveAround } from '@marine/core/tides/height';
+import { HOUR_MS } from '@marine/core/time';
 import { scaleLinear } from 'd3-scale';
 import { curveMonotoneX, line } from 'd3-shape';
 import { useId } from 'react';
@@ -8,23 +9,26 @@ import { View } from 'react-native';
 import { Circle, Defs, LinearGradient, Path, Rect, Stop } from 'react-native-svg';
 
 import { laneMessages } from '@/outlook/locales/laneMessages';
+import { linesPerRow } from '@/outlook/textRoom';
 import type { Chart } from '@/outlook/timeline/chart';
-import { beside, type Label, type Point } from '@/outlook/timeline/labels';
+import { beside, nearestTo, type Label, type Point } from '@/outlook/timeline/labels';
 import { Band, bandHeight, Plot } from '@/outlook/timeline/Plot';
 import { currentsOfDay } from '@/outlook/timeline/readouts';
 import { useColors } from '@/ui/theme';
 
-const HEIGHT = 48;
+const HEIGHT = 46;
 const DOT_RADIUS = 3.5;
 /** The speed at which the current's band is at its darkest. */
 const STRONG_CURRENT_KN = 3;
 /** Points that a label may move to make room. A peak is broad, so it may go further than a slack. */
-const NUDGES = [0, 5, -5, 10, -10, 15, -15, 20, -20, 25, -25];
+const NUDGES = [0, 5, -5, 10, -10, 15, -15, 20, -20, 25, -25, 30, -30];
 
-/** The middle of the day first, since its labels matter most. */
-function fromMidday<Event extends { time: number }>(events: Event[], { sun }: Chart): Event[] {
+/** The events to label, from the middle of the day outwards. The night is too narrow for words. */
+function toLabel<Event extends { time: number }>(events: Event[], { sun }: Chart): Event[] {
   const distance = ({ time }: Event) => Math.abs(time - (sun.sunrise + sun.sunset) / 2);
-  return events.sort((a, b) => distance(a) - distance(b));
+  return events
+    .filter(({ time }) => time > sun.dawn - HOUR_MS && time < sun.dusk + HOUR_MS)
+    .sort((a, b) => distance(a) - distance(b));
 }
 
 export function TidePlot({ chart }: { chart: Chart }) {
@@ -38,19 +42,22 @@ export function TidePlot({ chart }: { chart: Chart }) {
     [height - DOT_RADIUS - 1, DOT_RADIUS + 1],
   );
   const points = curve.map(({ time, heightM }): Point => [x(Date.parse(time)), y(heightM)]);
-  const turns = fromMidday(turnsWithin(tides, day), chart);
-  const labels = turns.map(({ time, type, heightM }): Label => ({
-    text: `${format.figure('height', heightM)} · ${format.time(time)}`,
+  const turns = turnsWithin(tides, day);
+  const dots = turns.map(({ time, heightM }): Point => [x(time), y(heightM)]);
+  const clock = linesPerRow(chart) > 1 ? format.bareTime : format.time;
+  const labels = toLabel(turns, chart).map(({ time, type, heightM }): Label => ({
+    text: `${format.figure('height', heightM)} · ${clock(time)}`,
     color: 'muted',
     places: beside([x(time), y(heightM)], type === 'H' ? 'below' : 'above'),
+    suits: nearestTo([x(time), y(heightM)], dots),
     optional: time < sun.dawn || time > sun.dusk,
   }));
   const path = line<Point>().curve(curveMonotoneX).digits(1)(points) ?? '';
   return (
     <Plot chart={chart} height={height} labels={labels} lines={[points]}>
       <Path d={path} fill="none" stroke={colors.tide} strokeWidth={2.2} />
-      {turns.map(({ time, heightM }) => (
-        <Circle key={time} cx={x(time)} cy={y(heightM)} r={DOT_RADIUS} fill={colors.tide} />
+      {dots.map(([cx, cy]) => (
+        <Circle key={cx} cx={cx} cy={cy} r={DOT_RADIUS} fill={colors.tide} />
       ))}
     </Plot>
   );
@@ -66,7 +73,7 @@ export function CurrentBand({ chart }: { chart: Chart }) {
   const currents = chart.tides?.currents;
   const events = currentEventsWithin(currents, day);
   const stops = [...events, ...chart.points.flatMap(({ time }) => currentAt(currents, time) ?? [])];
-  const labels = fromMidday(events, chart).map(({ time, type, speedKn }): Label => ({
+  const labels = toLabel(events, chart).map(({ time, type, speedKn }): Label => ({
     text: t(`${type}Label`, {
       time: format.bareTime(time),
       speed: format.figure('current', speedKn),
@@ -74,7 +81,7 @@ export function CurrentBand({ chart }: { chart: Chart }) {
     color: 'text',
     bold: speedKn > (chart.boat?.maxCurrentKn ?? Infinity),
     places: () =>
-      NUDGES.slice(0, type === 'slack' ? 5 : undefined).map((nudge) => [
+      NUDGES.slice(0, type === 'slack' ? 9 : undefined).map((nudge) => [
         x(time) + nudge,
         height / 2,
       ]),

@@ -160,7 +160,7 @@ export function TimeAxis({ chart, onPick }: Props) {
 const useAxisStyles = themedStyles((colors) => ({
   tick: { position: 'absolute', top: 0, bottom: 0, alignItems: 'center', justifyContent: 'center' },
   pill: { alignItems: 'center', borderRadius: RADIUS.round, backgroundColor: colors.text },
-  bars: { paddingTop: 2, marginBottom: 2 },
+  bars: { paddingTop: 2, marginBottom: 3 },
   pale: { opacity: 0.65 },
   buttons: { ...StyleSheet.absoluteFill, flexDirection: 'row' },
 }));

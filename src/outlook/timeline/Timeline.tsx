@@ -1,4 +1,5 @@
-import type { Spot } from '@marine/core/shapes/spot';
+import { observedNear } from '@marine/core/conditions/observed';
+import { buoysOf, hoursOf } from '@marine/core/sources/values';
 import type { Span } from '@marine/core/span';
 import { HOUR_MS } from '@marine/core/time';
 import { verdictAt } from '@marine/core/verdict/assess';
@@ -11,9 +12,11 @@ import { useSpotFormat } from '@/boats/launches';
 import { useSampleDataShown } from '@/forecast/sampleData';
 import { CursorContext, moveCursor, timeUnder, useCursorDay } from '@/outlook/cursor';
 import { useArrowKeys } from '@/outlook/hooks/useArrowKeys';
+import { linesPerRow } from '@/outlook/textRoom';
 import { buildChart } from '@/outlook/timeline/chart';
 import { ChartNotes } from '@/outlook/timeline/ChartNotes';
 import { Lanes } from '@/outlook/timeline/Lanes';
+import { isNews } from '@/outlook/timeline/readouts';
 import { Scrubber } from '@/outlook/timeline/Scrubber';
 import { TimeAxis } from '@/outlook/timeline/TimeAxis';
 import { WeekTabs } from '@/outlook/timeline/WeekTabs';
@@ -24,18 +27,22 @@ import { SPACE } from '@/ui/theme';
 import type { Judged } from '@/verdict/hooks/useAssessment';
 
 // Heights in points, at the usual text size.
-const PLOTS_HEIGHT = 158;
+/** What the plots and the gaps between lanes gain from a stretch of 1. */
+const PLOTS_HEIGHT = 208;
 /** The sheet's grabber and toolbar, and the week, axis, headings and bands of this card. */
-const FIXED_HEIGHT = 360;
-const LINE_HEIGHT = 22;
-const STRETCH = { least: 0.8, most: 1.5, atBeach: 1.1 };
+const FIXED_HEIGHT = 331;
+const LINE_HEIGHT = 20;
+const STRETCH = { least: 0.8, most: 1.4, atBeach: 1.1 };
 
 /** The plots share what the screen has left, so that the last lane ends just above the toolbar. */
-function useStretch(spot: Spot, heightAbove: number): number {
+function useStretch({ spot, data, now }: Judged, heightAbove: number): number {
   const { top, bottom } = useSafeAreaInsets();
   const lines = [spot.water === 'open', spot.currentStationId, useSampleDataShown()];
-  const taken =
-    top + bottom + heightAbove + FIXED_HEIGHT + lines.filter(Boolean).length * LINE_HEIGHT;
+  const news = (['windKn', 'waveM'] as const).filter((quantity) =>
+    isNews(observedNear(spot, buoysOf(data), quantity, hoursOf(data), now)),
+  );
+  const words = (lines.filter(Boolean).length + 2 * news.length) * LINE_HEIGHT;
+  const taken = top + bottom + heightAbove + FIXED_HEIGHT + words;
   const left = useWindowDimensions().height - taken;
   return Math.max(STRETCH.least, Math.min(STRETCH.most, left / PLOTS_HEIGHT));
 }
@@ -58,9 +65,11 @@ export const Timeline = memo(function Timeline({ judged, windows, heightAbove }:
   const day = useCursorDay(now);
   const format = useSpotFormat(spot);
   const textScale = useTextScale();
-  const fitted = useStretch(spot, heightAbove);
-  const stretch = Math.max(windows ? fitted : STRETCH.atBeach, textScale > 1 ? textScale : 0);
   const width = useCardWidth();
+  const fitted = useStretch(judged, heightAbove);
+  // Where the words wrap, the lanes scroll anyway.
+  const least = linesPerRow({ width, textScale }) > 1 || textScale > 1 ? textScale : 0;
+  const stretch = Math.max(windows ? fitted : STRETCH.atBeach, least);
   const chart = useMemo(
     () => buildChart(judged, windows, day, { width, stretch, textScale, format }),
     [judged, windows, day, width, stretch, textScale, format],

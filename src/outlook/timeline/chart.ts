@@ -51,30 +51,21 @@ export type Chart = ChartLayout & {
   ended: Record<HistoryQuantity, ModelEnd[]>;
 };
 
-/** The longest row of words, at the usual text size. */
-const WIDEST_ROW = 310;
-
-/** More than 1 on a narrow phone or with large text, where wrapping also wastes some of each line. */
-export function linesPerRow({
-  width,
-  textScale,
-}: Pick<ChartLayout, 'width' | 'textScale'>): number {
-  const lines = (WIDEST_ROW * textScale) / width;
-  return lines <= 1 ? 1 : Math.ceil(1.2 * lines);
-}
-
-/** The width of an hour of night, where an hour with any light in it is 1. */
-const NIGHT_HOUR_WIDTH = 0.3;
+// Widths, where an hour with any light in it is 1. A sudden squeeze would put a kink in the tide.
+const HOUR_WIDTHS = [1, 0.5];
+const NIGHT_HOUR_WIDTH = 0.29;
 
 /** The whole day across `width`, with the night squeezed. */
 export function timeScale(day: Span, { dawn, dusk }: SunTimes, width: number): Scale {
-  const [first, last] = [startOfHour(dawn), startOfHour(dusk) + HOUR_MS];
-  const morning = (first - day.start) * NIGHT_HOUR_WIDTH;
-  const evening = morning + (last - first);
-  const whole = evening + (day.end - last) * NIGHT_HOUR_WIDTH;
+  const [times, edges] = [[day.start], [0]];
+  for (let time = day.start; time < day.end; time += HOUR_MS) {
+    const fromLight = Math.max(0, startOfHour(dawn) - time, time - startOfHour(dusk)) / HOUR_MS;
+    times.push(time + HOUR_MS);
+    edges.push(edges.at(-1)! + (HOUR_WIDTHS[fromLight] ?? NIGHT_HOUR_WIDTH));
+  }
   return scaleLinear(
-    [day.start, first, last, day.end],
-    [0, morning, evening, whole].map((part) => (part / whole) * width),
+    times,
+    edges.map((edge) => (edge / edges.at(-1)!) * width),
   );
 }
 

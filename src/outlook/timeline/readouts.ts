@@ -113,10 +113,11 @@ const sunset: Readout = ({ sunset: { time, outlook }, forecast, format }) => {
 export const READOUTS: Record<LaneName, Readout> = { wind, waves, tide, visibility, sunset };
 
 /** Swell and chop. A part that no model has is a dash. */
-export function seaParts({ forecast, format }: Chart, time: number): string {
+export function seaParts({ forecast, format }: Chart, time: number): string | null {
   const t = laneMessages[format.language];
   const hour = conditionsAt(forecast, time);
   const { swellM, swellPeriodS = null, swellDirDeg = null, windWaveM } = hour ?? {};
+  if ((swellM ?? windWaveM) == null) return null;
   const values = {
     height: format.amount('height', swellM),
     period: swellPeriodS ? t('swellPeriod', { period: format.amount('period', swellPeriodS) }) : '',
@@ -127,13 +128,18 @@ export function seaParts({ forecast, format }: Chart, time: number): string {
     : t('swellFrom', { ...values, direction: format.compass(swellDirDeg) });
 }
 
-/** A moored buoy has a number, which skippers know it by. A station on shore has a name. */
+/** A moored buoy has a number, which skippers know it by. One on shore has a name, then its region. */
 export const stationName = ({ buoyId, name }: BuoyObs, format: Format): string =>
-  /^\d+$/.test(buoyId) ? laneMessages[format.language]('buoy', { id: buoyId }) : (name ?? buoyId);
+  /^\d+$/.test(buoyId)
+    ? laneMessages[format.language]('buoy', { id: buoyId })
+    : (name?.split(/,| \(/)[0] ?? buoyId);
+
+export const isNews = (observed: Observed | null): observed is Observed =>
+  observed !== null && (observed.overForecast !== null || observed.rising);
 
 /** "Buoy 46026 reads 5 kn over the forecast, and rising"; null when the readings are no news. */
 export function observedNews(observed: Observed | null, format: Format): string | null {
-  if (!observed || (observed.overForecast === null && !observed.rising)) return null;
+  if (!isNews(observed)) return null;
   const { buoy, quantity, readings, overForecast, rising } = observed;
   const news = overForecast === null ? 'readsRising' : rising ? 'readsOverRising' : 'readsOver';
   return laneMessages[format.language](news, {
