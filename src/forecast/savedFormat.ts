@@ -28,8 +28,9 @@ function splitIntoSources(old: StoredData, spot: Spot): SpotData {
       const arrivedAt = failed ? Date.parse(answer.fetchedAt) : askedAt;
       // Of the server's clock on arrival, only the times of its own attempts were kept.
       const serverTime = Math.max(...answer.sources.map((s) => Date.parse(s.lastAttemptAt)), 0);
-      const outcome = { feed, reply: { kind: 'answer', answer, serverTime } } as Outcome;
-      data = foldFeed(data, spot, outcome, arrivedAt);
+      // It kept no thunder or currents, so it is due for a load however young it is.
+      const reply = { kind: 'answer', answer, serverTime, retryAfterMs: 0 };
+      data = foldFeed(data, spot, { feed, reply } as Outcome, arrivedAt);
     }
     // Having no signal counted as a failure too, but then no other request was answered.
     const reached = askedAt - lastAnswerAt < MINUTE_MS;

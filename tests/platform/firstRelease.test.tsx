@@ -1,4 +1,4 @@
-import { HOUR_MS } from '@marine/core/time';
+import { HOUR_MS, MINUTE_MS } from '@marine/core/time';
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { act, screen } from 'expo-router/testing-library';
 import * as SecureStore from 'expo-secure-store';
@@ -86,6 +86,14 @@ test('every file opens with each of its values and their times', async () => {
     expect(buoysOf(data)).toEqual(buoys.answer.buoys);
     expect(data.alerts.value).toEqual(alerts.answer.alerts);
   }
+});
+
+test('a copy only minutes old is loaded again, since it has no thunder or currents', async () => {
+  const { findSpot } = app('@marine/core/catalogue/spots');
+  const { needsRefresh } = app('@marine/core/sources/state');
+  const { readCopy } = app('@/forecast/savedCopies');
+  const data = await readCopy('packs', findSpot('santa-barbara-harbor'));
+  expect(needsRefresh(data, RELEASE_NOW + 10 * MINUTE_MS)).toBe(true);
 });
 
 test('the pack judges both sides of its harbor offline', async () => {
