@@ -48,6 +48,10 @@ test('Acceptance check 8: No offline data', async ({ page, context, openApp }) =
   await expect(
     page.getByText('No saved forecast for this spot. Connect to load one.'),
   ).toBeVisible();
+
+  await page.getByTestId('open-windows').click();
+  await expect(page.getByTestId('trip-picker')).toBeVisible();
+  await expect(page.getByText(/Last tried/)).toHaveCount(1);
 });
 
 test('a pack is listed, kept through a failed refresh, refreshed and deleted', async ({

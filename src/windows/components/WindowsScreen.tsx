@@ -139,11 +139,13 @@ export function WindowsScreen({ spot }: { spot: Spot }) {
     >
       <PlanPickers spot={spot} />
       <AlertBanner spotId={spot.id} data={data} />
-      <DataNotices data={data} />
       {hasNothingToShow(data) ? (
         <NothingSaved spotId={spot.id} data={data} />
       ) : (
-        <Week key={day} day={Date.parse(day)} judged={judged} plan={plan} />
+        <>
+          <DataNotices data={data} />
+          <Week key={day} day={Date.parse(day)} judged={judged} plan={plan} />
+        </>
       )}
       <Group>
         <Row
