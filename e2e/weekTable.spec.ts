@@ -79,6 +79,7 @@ test('offline, it compares what is saved and gives its age', async ({ page, open
   );
   await expect(page.getByTestId('other-oyster-point-marina')).toContainText('Could not load');
   await expect(page.getByTestId('best-elsewhere')).toContainText('as of 6:20 AM');
+  await expect(page.getByTestId('age-notice')).toContainText('Forecast may be out of date.');
 });
 
 test('saved spots give each day its window or what rules it out, offline too', async ({
@@ -106,6 +107,7 @@ test('saved spots give each day its window or what rules it out, offline too', a
   await page.reload();
   await page.getByRole('tab', { name: 'Wed' }).click();
   await expect(rows.first()).toContainText(/8 AM – 12 PM.*Green as of 6:20 AM.*Updated 3 h ago/);
+  await expect(page.getByTestId('age-notice')).toContainText('may differ from current conditions');
   await expect(page.getByText('4 days off, so it is less certain')).toBeVisible();
 
   await rows.first().click();

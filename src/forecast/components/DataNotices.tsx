@@ -18,7 +18,7 @@ import { Notice } from '@/ui/Notice';
 import { Text } from '@/ui/Text';
 
 /** Warns that the forecast is old, or is a saved one that cannot be checked. */
-function AgeNotice({ data }: { data: SpotData }) {
+export function AgeNotice({ data }: { data: SpotData }) {
   const t = useMessages(dataMessages);
   const format = useFormat();
   const now = useNow();

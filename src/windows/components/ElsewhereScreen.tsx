@@ -122,7 +122,7 @@ export function ElsewhereScreen({ spot: here }: { spot: Spot }) {
             onOpen={openWindows}
           />
         ))}
-        <TableFoot footnote={format.sentences(notes)} />
+        <TableFoot loaded={loaded} footnote={format.sentences(notes)} />
       </View>
     </Sheet>
   );

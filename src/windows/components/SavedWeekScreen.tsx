@@ -51,9 +51,8 @@ function SavedTable({ rows }: { rows: TableRow[] }) {
       setInSight(viewableItems.map(({ item }) => item.spot.id)),
     [],
   );
-  const readTimes = useOpenSpots(focused ? inSight : []).flatMap(
-    (data) => forecastTimeOf(data) ?? [],
-  );
+  const loaded = useOpenSpots(focused ? inSight : []);
+  const readTimes = loaded.flatMap((data) => forecastTimeOf(data) ?? []);
 
   const head = (
     <>
@@ -91,7 +90,7 @@ function SavedTable({ rows }: { rows: TableRow[] }) {
         onViewableItemsChanged={noteInSight}
         contentContainerStyle={useSheetContentStyle()}
         ListHeaderComponent={fixedHead ? null : head}
-        ListFooterComponent={<TableFoot footnote={safety('notJudged')} />}
+        ListFooterComponent={<TableFoot loaded={loaded} footnote={safety('notJudged')} />}
       />
     </>
   );

@@ -1,4 +1,7 @@
+import { maxBy } from '@marine/core/lists';
 import type { Spot } from '@marine/core/shapes/spot';
+import type { SpotData } from '@marine/core/shapes/spotData';
+import { forecastTimeOf } from '@marine/core/sources/values';
 import { daylightOn } from '@marine/core/sun/times';
 import { pacificDaysBetween, startOfPacificDay } from '@marine/core/time';
 import { daysOfWeek } from '@marine/core/windows/plan';
@@ -8,6 +11,7 @@ import { useState } from 'react';
 import { View } from 'react-native';
 
 import { DataFooter } from '@/forecast/components/DataFooter';
+import { AgeNotice } from '@/forecast/components/DataNotices';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { useNow } from '@/platform/clock';
@@ -76,11 +80,13 @@ export function DayTabs({ spot, day, onDay }: Props) {
   );
 }
 
-export function TableFoot({ footnote }: { footnote: string }) {
+export function TableFoot({ loaded, footnote }: { loaded: SpotData[]; footnote: string }) {
   const styles = useTableStyles();
+  const oldest = maxBy(loaded, (data) => -(forecastTimeOf(data) ?? Infinity));
   return (
     <View style={styles.footer}>
       <View style={styles.foot} />
+      {oldest && <AgeNotice data={oldest} />}
       <Footnote>{footnote}</Footnote>
       <DataFooter />
     </View>
