@@ -126,6 +126,22 @@ test('the current, rain and thunder are in the picture, and the sentences are a 
   await expect(page.getByTestId('thunder')).toBeVisible();
 });
 
+test('a day with many cautions shows them all, and moves no lane', async ({ page, openApp }) => {
+  const monday = (time, model) => ({
+    windKn: hourOf(time) < 12 ? 8 : 20,
+    windDirDeg: 20,
+    visibilityKm: model === 'ecmwf_ifs' ? 1 : 20,
+  });
+  const weather = (time, model) => (time >= june(14, '00:00') ? monday(time, model) : {});
+  await openApp(COVE, { answers: buildAnswers({ now: NOW, weather }) });
+  await expect(page.getByTestId('best-window')).toContainText('Best window today');
+  const tops = await laneTops(page);
+  await page.getByTestId('day-2').click();
+  await expect(page.getByTestId('best-window')).toContainText(/Red from 12 PM · Offshore.* · Fog/);
+  expect(await page.getByRole('main').evaluate(cutOffWords)).toEqual([]);
+  expect(await laneTops(page)).toEqual(tops);
+});
+
 test('a bay with no station says that its current is not known', async ({ page, openApp }) => {
   await openApp('/spot/mission-bay');
   await expect(page.getByTestId('lane-tide')).toContainText('current not known');

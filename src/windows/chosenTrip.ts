@@ -3,6 +3,7 @@ import { lengthOf, type Span } from '@marine/core/span';
 import { HOUR_MS, pacificDaysBetween } from '@marine/core/time';
 import { judgeTrip, TRIP_MINUTES, type TripVerdict } from '@marine/core/windows/trip';
 import { tripLengthMs } from '@marine/core/windows/window';
+import { useMemo } from 'react';
 import { z } from 'zod';
 
 import { storedState } from '@/platform/storedState';
@@ -44,7 +45,9 @@ export function usePickedTrip(judged: Judged, day?: number): TripVerdict | null 
   const start = useSelected(tripState, ({ picked }) =>
     picked?.pinId === pinIdOf(judged.spot) ? picked.start : null,
   );
-  if (start === null || start + length <= judged.now) return null;
-  if (pacificDaysBetween(day ?? start, start) !== 0) return null;
-  return judgeTrip(judged, { start, end: start + length });
+  return useMemo(() => {
+    if (start === null || start + length <= judged.now) return null;
+    if (pacificDaysBetween(day ?? start, start) !== 0) return null;
+    return judgeTrip(judged, { start, end: start + length });
+  }, [judged, day, start, length]);
 }

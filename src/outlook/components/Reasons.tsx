@@ -9,7 +9,7 @@ import { useMessages } from '@/i18n/messages';
 import { unbroken } from '@/i18n/unbroken';
 import { changeAfter, reasonsAt, wordsOfWeek } from '@/outlook/hourWords';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
-import { lineCount } from '@/outlook/textRoom';
+import { lineCount } from '@/ui/textRoom';
 import { useCardWidth } from '@/outlook/timeline/Timeline';
 import { askToChoose } from '@/ui/dialog';
 import { Icon } from '@/ui/Icon';

@@ -19,7 +19,7 @@ import { unbroken } from '@/i18n/unbroken';
 import { inkOf, Reasons } from '@/outlook/components/Reasons';
 import { useCursorDay, useCursorTime } from '@/outlook/cursor';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
-import { linesPerRow } from '@/outlook/textRoom';
+import { linesPerRow } from '@/ui/textRoom';
 import { useCardWidth } from '@/outlook/timeline/Timeline';
 import { switchSide } from '@/spots/spotNavigation';
 import { waterName } from '@/spots/spotWords';
@@ -151,15 +151,12 @@ function OtherSide({ here, otherSide }: { here: Judged; otherSide: Spot }) {
 export function VerdictCard({ judged, plan }: { judged: Judged; plan: DeparturePlan }) {
   const { spot, now } = judged;
   const day = useCursorDay(now);
-  const textScale = useTextScale();
-  const lines = Math.max(2, 2 * linesPerRow({ width: useCardWidth(), textScale }) - 1);
+  const width = useCardWidth();
   const otherSide = spot.otherSideId && findSpot(spot.otherSideId);
   return (
     <Card flush>
       <Verdict judged={judged} />
-      <View style={[styles.centred, { minHeight: lines * LINE_HEIGHT * textScale + 10 }]}>
-        <BestWindowRow judged={judged} plan={plan} day={day.start} />
-      </View>
+      <BestWindowRow judged={judged} plan={plan} day={day.start} width={width} />
       {otherSide && (
         <>
           <Divider />

@@ -5,7 +5,7 @@ import { modelName } from '@/forecast/modelNames';
 import { unbroken } from '@/i18n/unbroken';
 import { dayInWords } from '@/outlook/dayWords';
 import { laneMessages } from '@/outlook/locales/laneMessages';
-import { linesPerRow } from '@/outlook/textRoom';
+import { linesPerRow } from '@/ui/textRoom';
 import type { Chart } from '@/outlook/timeline/chart';
 import { currentsOfDay, stationName, tidesOfDay } from '@/outlook/timeline/readouts';
 import { Text } from '@/ui/Text';

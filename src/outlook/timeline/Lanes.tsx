@@ -9,7 +9,7 @@ import { unavailableText } from '@/forecast/sourceWords';
 import { unbroken } from '@/i18n/unbroken';
 import { useCursorTime } from '@/outlook/cursor';
 import { laneMessages } from '@/outlook/locales/laneMessages';
-import { linesPerRow } from '@/outlook/textRoom';
+import { linesPerRow } from '@/ui/textRoom';
 import type { Chart } from '@/outlook/timeline/chart';
 import { WavesPlot, WindPlot } from '@/outlook/timeline/ForecastPlots';
 import { observedNews, READOUTS, seaParts, type LaneName } from '@/outlook/timeline/readouts';

@@ -9,7 +9,7 @@ import { View } from 'react-native';
 import { Circle, Defs, LinearGradient, Path, Rect, Stop } from 'react-native-svg';
 
 import { laneMessages } from '@/outlook/locales/laneMessages';
-import { linesPerRow } from '@/outlook/textRoom';
+import { linesPerRow } from '@/ui/textRoom';
 import type { Chart } from '@/outlook/timeline/chart';
 import { beside, nearestTo, type Label, type Point } from '@/outlook/timeline/labels';
 import { Band, bandHeight, Plot } from '@/outlook/timeline/Plot';

@@ -12,7 +12,7 @@ import { useSpotFormat } from '@/boats/launches';
 import { useSampleDataShown } from '@/forecast/sampleData';
 import { CursorContext, moveCursor, timeUnder, useCursorDay } from '@/outlook/cursor';
 import { useArrowKeys } from '@/outlook/hooks/useArrowKeys';
-import { linesPerRow } from '@/outlook/textRoom';
+import { linesPerRow } from '@/ui/textRoom';
 import { buildChart } from '@/outlook/timeline/chart';
 import { ChartNotes } from '@/outlook/timeline/ChartNotes';
 import { Lanes } from '@/outlook/timeline/Lanes';

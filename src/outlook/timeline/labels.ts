@@ -1,6 +1,6 @@
 import { maxBy } from '@marine/core/lists';
 
-import { textWidth } from '@/outlook/textRoom';
+import { textWidth } from '@/ui/textRoom';
 import type { ColorRole } from '@/ui/theme';
 
 export type Point = readonly [x: number, y: number];

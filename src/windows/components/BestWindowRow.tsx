@@ -1,17 +1,19 @@
 import { pacificDaysBetween, toIso } from '@marine/core/time';
 import type { Caution } from '@marine/core/windows/cautions';
-import { planDay, type DeparturePlan } from '@marine/core/windows/plan';
+import { daysOfWeek, planDay, type DeparturePlan } from '@marine/core/windows/plan';
 import { tripCautions, type TripVerdict } from '@marine/core/windows/trip';
 import type { DepartureWindow } from '@marine/core/windows/window';
 import { router } from 'expo-router';
+import { useMemo } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { useFormat, type Format } from '@/i18n/format';
-import { useMessages } from '@/i18n/messages';
 import { Icon } from '@/ui/Icon';
-import { RichText } from '@/ui/RichText';
+import { RichText, withoutEmphasis } from '@/ui/RichText';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
+import { lineCount } from '@/ui/textRoom';
+import { useTextScale } from '@/ui/textScale';
 import { SPACE, type ColorRole } from '@/ui/theme';
 import type { Judged } from '@/verdict/hooks/useAssessment';
 import { verdictMessages } from '@/verdict/locales/verdictMessages';
@@ -31,6 +33,12 @@ import {
   windowDayAndTimes,
   windowsAsOf,
 } from '@/windows/windowWords';
+
+// In points, at the usual text size.
+const FONT_SIZE = 15;
+const LINE_HEIGHT = 20;
+const ICON_SIZE = 18;
+const PADDING = 5;
 
 type Remark = [text: string, ink: ColorRole];
 
@@ -109,29 +117,69 @@ function ofNext48Hours(plan: DeparturePlan, judged: Judged, format: Format): Sum
   };
 }
 
+/** What the row says on each day. Today gives the best of the next 48 hours. */
+function ofWeek(
+  plan: DeparturePlan,
+  trip: TripVerdict | null,
+  changed: number,
+  judged: Judged,
+  format: Format,
+) {
+  const change: Remark = [
+    windowMessages[format.language]('changed', { count: changed }),
+    'yellowInk',
+  ];
+  return daysOfWeek(judged.now).map((day, index) => {
+    const days = index === 0 && plan.best ? [day, plan.best.start] : [day];
+    const {
+      answer,
+      caption,
+      brief = caption,
+      remarks = [],
+      at,
+    } = trip && days.some((each) => pacificDaysBetween(each, trip.start) === 0)
+      ? ofTrip(trip, judged, format)
+      : index === 0
+        ? ofNext48Hours(plan, judged, format)
+        : ofDay(day, plan, judged, format);
+    if (changed) remarks.push(change);
+    return { answer, caption: remarks.length > 1 ? brief : caption, remarks, at };
+  });
+}
+
 type Props = {
   judged: Judged;
   plan: DeparturePlan;
-  /** Any time on the day in view. For today, the row gives the best of the next 48 hours. */
-  day?: number;
+  /** Any time on the day in view. */
+  day: number;
+  /** Inside the row's padding. */
+  width: number;
 };
 
 /** The outlook's way into the windows. Its timeline marks them, so they count as seen here too. */
-export function BestWindowRow({ judged, plan, day = judged.now }: Props) {
-  const t = useMessages(windowMessages);
+export function BestWindowRow({ judged, plan, day, width }: Props) {
   const format = useFormat();
+  const textScale = useTextScale();
   const changed = useWindowChanges(judged, plan).length;
-  const today = pacificDaysBetween(judged.now, day) <= 0;
-  const tripThatDay = usePickedTrip(judged, day);
-  const tripInBest = usePickedTrip(judged, (today && plan.best?.start) || day);
-  const trip = tripThatDay ?? tripInBest;
-  const summary = trip
-    ? ofTrip(trip, judged, format)
-    : today
-      ? ofNext48Hours(plan, judged, format)
-      : ofDay(day, plan, judged, format);
-  const { answer, caption, brief = caption, remarks = [], at } = summary;
-  if (changed) remarks.push([t('changed', { count: changed }), 'yellowInk']);
+  const trip = usePickedTrip(judged);
+  const week = useMemo(
+    () => ofWeek(plan, trip, changed, judged, format),
+    [plan, trip, changed, judged, format],
+  );
+  const { answer, caption, remarks, at } = week[pacificDaysBetween(judged.now, day)]!;
+
+  // Room for the wordiest day, so that the lanes below hold still.
+  const fontSize = FONT_SIZE * textScale;
+  const lines = week.map(
+    (each) =>
+      lineCount(withoutEmphasis(each.answer), fontSize, width) +
+      lineCount(
+        dotted(each.caption, ...each.remarks.map(([text]) => text)),
+        fontSize,
+        width - ICON_SIZE,
+      ),
+  );
+  const minHeight = Math.max(...lines) * LINE_HEIGHT * textScale + 2 * PADDING;
 
   const open = () =>
     router.push({
@@ -139,18 +187,18 @@ export function BestWindowRow({ judged, plan, day = judged.now }: Props) {
       params: { id: judged.spot.id, ...(at && { day: toIso(at) }) },
     });
   return (
-    <Tappable testID="best-window" onPress={open} style={styles.row}>
+    <Tappable testID="best-window" onPress={open} style={[styles.row, { minHeight }]}>
       <RichText prose variant="label">
         {answer}
       </RichText>
       <View style={styles.caption}>
         <Text color="muted" style={styles.words}>
-          {remarks.length > 1 ? brief : caption}
+          {caption}
           {remarks.map(([text, ink]) => (
             <Text key={text} color={ink}>{` · ${text}`}</Text>
           ))}
         </Text>
-        <Icon name="forward" size={18} color="muted" />
+        <Icon name="forward" size={ICON_SIZE} color="muted" />
       </View>
     </Tappable>
   );
@@ -158,6 +206,6 @@ export function BestWindowRow({ judged, plan, day = judged.now }: Props) {
 
 const styles = StyleSheet.create({
   caption: { flexDirection: 'row', alignItems: 'center' },
-  row: { paddingHorizontal: SPACE.m, paddingVertical: 5 },
+  row: { justifyContent: 'center', paddingHorizontal: SPACE.m, paddingVertical: PADDING },
   words: { flex: 1 },
 });
