@@ -1,6 +1,6 @@
 import { endOfForecastWeek } from '@marine/core/horizons';
 import type { Span } from '@marine/core/span';
-import { startOfHour, startOfPacificDay } from '@marine/core/time';
+import { fromIso, startOfHour, startOfPacificDay } from '@marine/core/time';
 import { router, useLocalSearchParams } from 'expo-router';
 import { createContext, use, useLayoutEffect, useMemo, useState } from 'react';
 import { proxy, subscribe } from 'valtio';
@@ -47,7 +47,7 @@ export function useLinkedCursor(): Cursor {
   const { at } = useLocalSearchParams<{ at?: string }>();
   useLayoutEffect(() => {
     if (!at) return;
-    moveCursor(cursor, Date.parse(at), Date.now());
+    moveCursor(cursor, fromIso(at), Date.now());
     const linked = cursor.hour;
     // Kept any longer, it would pull the cursor back on return, and the same link would not move it.
     return subscribe(cursor, () => {

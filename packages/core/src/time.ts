@@ -50,6 +50,9 @@ export function fromPacificClock({ year, month, day, hour, minute }: WallClock):
   return DateTime.fromObject({ year, month, day, hour, minute }, { zone }).toMillis();
 }
 
+/** An ISO date or time, which is Pacific unless it names a zone. NaN for any other text. */
+export const fromIso = (text: string): number => DateTime.fromISO(text, { zone }).toMillis();
+
 const pacificDayNumber = (time: number): number => Math.floor(shiftToPacific(time) / DAY_MS);
 
 /** Calendar days from `from` to `to`: 0 for the same day, 1 for tomorrow. */

@@ -5,6 +5,7 @@ import { DateTime } from 'luxon';
 
 import {
   DAY_MS,
+  fromIso,
   fromPacificClock,
   HOUR_MS,
   PACIFIC_ZONE,
@@ -82,4 +83,12 @@ test('times are right where Intl lacks formatToParts, RelativeTimeFormat and Plu
   );
   assert.deepEqual(hours, [10, 10]);
   assert.equal(dayHours('2031-11-02T18:00Z'), 25);
+});
+
+test('a link’s date or time is Pacific unless it names a zone', () => {
+  assert.equal(fromIso('2027-06-16'), Date.UTC(2027, 5, 16, 7));
+  assert.equal(fromIso('2027-01-22T15:00'), Date.UTC(2027, 0, 22, 23));
+  assert.equal(fromIso('2027-01-22T15:00:00.000Z'), Date.UTC(2027, 0, 22, 15));
+  assert.equal(fromIso('2027-01-22T15:00-05:00'), Date.UTC(2027, 0, 22, 20));
+  assert.deepEqual(['', 'Saturday'].map(fromIso), [NaN, NaN]);
 });

@@ -1,5 +1,6 @@
 import type { Spot } from '@marine/core/shapes/spot';
 import { hasNothingToShow } from '@marine/core/sources/state';
+import { fromIso } from '@marine/core/time';
 import {
   entryAt,
   weekEntries,
@@ -144,7 +145,7 @@ export function WindowsScreen({ spot }: { spot: Spot }) {
       ) : (
         <>
           <DataNotices data={data} />
-          <Week key={day} day={Date.parse(day)} judged={judged} plan={plan} />
+          <Week key={day} day={fromIso(day)} judged={judged} plan={plan} />
         </>
       )}
       <Group>
