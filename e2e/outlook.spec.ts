@@ -145,7 +145,7 @@ test('a beach leads with its days, has no verdict, and shows land and marine ale
   const today = page.getByTestId('day-card-0');
   await expect(today).toBeInViewport({ ratio: 1 });
   await expect(today).toContainText(
-    /Sunset 8:1\dGood.*Wind5 mphVisibility12 miAir64°FHigh12:24 PMLow6:36 PM/,
+    /Sunset 8:1\dGood.*Wind5 mphVisibility12 miAir64°FHigh tide12:24 PMLow tide6:36 PM/,
   );
   await expect(page.getByTestId('today-story')).toContainText(
     'Low tide −0.3 ft at 6:36 PM. Water 59°F.',
