@@ -6,7 +6,13 @@ import fc from 'fast-check';
 import { foldFeed, startLoad } from '../src/sources/fold';
 import { daylightOn } from '../src/sun/times';
 import { HOUR_MS, MINUTE_MS } from '../src/time';
-import { assessSpot, verdictAt, verdictsWithin } from '../src/verdict/assess';
+import {
+  assessSpot,
+  currentLevel,
+  shownLevel,
+  verdictAt,
+  verdictsWithin,
+} from '../src/verdict/assess';
 import { isGap } from '../src/verdict/factor';
 import { windowChanges } from '../src/windows/changes';
 import { planDepartures } from '../src/windows/plan';
@@ -45,6 +51,16 @@ function assertNoHourImproves(before, after) {
 // Which rows to change: every `stride`-th one.
 const strides = fc.integer({ min: 1, max: 7 });
 const ratios = fc.double({ min: 1, max: 4, noNaN: true });
+
+test('the present hour has the same level whether it is judged alone or with its week', () => {
+  const levels = new Set();
+  check(queries, (query) => {
+    const shown = shownLevel(assessSpot(query), query.now);
+    levels.add(shown.level);
+    assert.deepEqual(currentLevel(query), shown);
+  });
+  assert.ok(['green', 'yellow', 'red'].every((level) => levels.has(level)));
+});
 
 test('raising a wind, gust or wave value never improves an hour', () => {
   const fields = fc.constantFrom('windKn', 'gustKn', 'waveM');

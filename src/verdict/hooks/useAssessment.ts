@@ -3,7 +3,7 @@ import type { Spot } from '@marine/core/shapes/spot';
 import type { SpotData } from '@marine/core/shapes/spotData';
 import {
   assessSpot,
-  shownLevel,
+  currentLevel,
   type Assessment,
   type ShownLevel,
   type SpotQuery,
@@ -36,7 +36,7 @@ export function useCurrentLevels(spotIds: readonly string[]): Record<string, Sho
     const levels: Record<string, ShownLevel> = {};
     ids.forEach((id, index) => {
       const spot = findSpot(id);
-      if (spot) levels[id] = shownLevel(assessSpot({ spot, data: saved[index]!, boat, now }), now);
+      if (spot) levels[id] = currentLevel({ spot, data: saved[index]!, boat, now });
     });
     return levels;
   }, [ids, saved, boat, now]);

@@ -72,26 +72,26 @@ function withoutForecast(time: number, alerts: Factor[], data: SpotData): HourVe
   return { time, level: factors[0]?.level ?? null, checking, factors, conditions: null };
 }
 
-export function assessSpot({ spot, data, boat, now }: SpotQuery): Assessment {
+function forecastEndOf(data: SpotData): number | null {
   const forecast = hoursOf(data);
-  const forecastEnd = forecast.length ? forecast[forecast.length - 1]!.time + HOUR_MS : null;
-  const byTime = new Map(forecast.map((hour) => [hour.time, hour]));
+  return forecast.length ? forecast[forecast.length - 1]!.time + HOUR_MS : null;
+}
+
+/** `span` starts on the hour, and holds `now`. */
+function assessHours({ spot, data, boat, now }: SpotQuery, span: Span): Assessment {
+  const byTime = new Map(hoursOf(data).map((hour) => [hour.time, hour]));
   const timed = timedFactors(spot, data, boat, now);
   const gapsOf = modelGaps(data, now);
   const water = { spot, boat, tides: data.tides.value, hours: byTime };
-  const end = Math.max(
-    endOfForecastWeek(now),
-    Math.min(forecastEnd ?? 0, startOfHour(now) + MOST_DAYS * 24 * HOUR_MS),
-  );
 
   const hours: HourVerdict[] = [];
-  for (let time = startOfPacificDay(now); time < end; time += HOUR_MS) {
+  for (let time = span.start; time < span.end; time += HOUR_MS) {
     const conditions = byTime.get(time) ?? null;
     const factors = conditions
       ? forecastFactors(conditions, byTime.get(time + HOUR_MS), boat, spot.water)
       : [];
-    for (const { start, end: until, factor } of timed) {
-      const covered = start < time + HOUR_MS && time < until;
+    for (const { start, end, factor } of timed) {
+      const covered = start < time + HOUR_MS && time < end;
       if (covered && (conditions || factor.rule === 'alert') && !repeats(factors, factor)) {
         factors.push(factor);
       }
@@ -106,13 +106,22 @@ export function assessSpot({ spot, data, boat, now }: SpotQuery): Assessment {
   const current = hours.find(({ time }) => time === startOfHour(now))!;
   return {
     hours,
-    forecastEnd,
+    forecastEnd: forecastEndOf(data),
     pending: current.conditions
       ? current.factors.some(isLoadingFactor)
       : isBeingAsked(data, 'weather'),
     asOf: unconfirmedSince(data, now),
     outOfDate: isOutOfDate(data, now),
   };
+}
+
+export function assessSpot(query: SpotQuery): Assessment {
+  const { data, now } = query;
+  const end = Math.max(
+    endOfForecastWeek(now),
+    Math.min(forecastEndOf(data) ?? 0, startOfHour(now) + MOST_DAYS * 24 * HOUR_MS),
+  );
+  return assessHours(query, { start: startOfPacificDay(now), end });
 }
 
 const indexAt = ({ hours }: Assessment, time: number): number =>
@@ -145,6 +154,12 @@ export function shownLevel(assessment: Assessment, time: number): ShownLevel {
   const { level, checking } = verdictAt(assessment, time);
   const dated = level === 'green' || (level !== null && assessment.outOfDate);
   return { level, checking, asOf: dated ? assessment.asOf : null };
+}
+
+/** The level shown for now, without the cost of judging the rest of the week. */
+export function currentLevel(query: SpotQuery): ShownLevel {
+  const start = startOfHour(query.now);
+  return shownLevel(assessHours(query, { start, end: start + HOUR_MS }), query.now);
 }
 
 /** Whether missing data is all that keeps the hour from Green. */
