@@ -5,6 +5,7 @@ import { CHROMIUM, PHONE } from './e2e/support/browser';
 export default defineConfig({
   testDir: 'e2e',
   fullyParallel: true,
+  workers: '75%',
   forbidOnly: Boolean(process.env.CI),
   // A test that passes only when tried again is listed as flaky.
   retries: process.env.CI ? 1 : 0,
