@@ -2,12 +2,11 @@ import { maxBy } from '@marine/core/lists';
 import type { Spot } from '@marine/core/shapes/spot';
 import { daylightOn } from '@marine/core/sun/times';
 import { HOUR_MS, startOfHour } from '@marine/core/time';
-import { nextChange, shownLevel, verdictAt } from '@marine/core/verdict/assess';
+import { nextChange, shownLevel, verdictAt, type AssessedSpot } from '@marine/core/verdict/assess';
 import type { Factor, Level } from '@marine/core/verdict/factor';
 
 import type { Format } from '@/i18n/format';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
-import type { Judged } from '@/verdict/hooks/useAssessment';
 import { briefMessages } from '@/verdict/locales/briefMessages';
 import { factorBrief, factorText, levelName } from '@/verdict/verdictWords';
 
@@ -30,15 +29,15 @@ function factorName(factor: Factor, format: Format): string {
 }
 
 /** Why an hour has its level: a sentence for each reason, and all of them in `brief`. */
-export function reasonsAt({ spot, assessment }: Judged, time: number, format: Format) {
+export function reasonsAt(assessed: AssessedSpot, time: number, format: Format) {
   const t = outlookMessages[format.language];
-  const { level, checking } = shownLevel(assessment, time);
-  const { factors } = verdictAt(assessment, time);
+  const { level, checking } = shownLevel(assessed, time);
+  const { factors } = verdictAt(assessed, time);
   const general: string[] = [];
-  if (level === 'green') general.push(whyGreen(spot, time, format));
+  if (level === 'green') general.push(whyGreen(assessed.spot, time, format));
   if (checking && factors.length === 0) general.push(t('waiting'));
   if (level === null && !checking) {
-    general.push(t(assessment.forecastEnd === null ? 'forecastMissing' : 'noForecast'));
+    general.push(t(assessed.forecastEnd === null ? 'forecastMissing' : 'noForecast'));
   }
   const sentences = [...general, ...factors.map((factor) => factorText(factor, format))];
   /** The worst `numbered` factors carry their numbers, and the rest only their names. */
@@ -58,33 +57,33 @@ const kindOf = (factor: Factor): string =>
     : `${factor.rule} ${'quantity' in factor ? factor.quantity : ''}`;
 
 /** What the week needs room for: the reasons of each mix of factors, and its longest change. */
-export function wordsOfWeek(judged: Judged, format: Format) {
-  const { hours } = judged.assessment;
+export function wordsOfWeek(assessed: AssessedSpot, format: Format) {
+  const { hours } = assessed;
   const mixes = new Map(hours.map(({ time, factors }) => [factors.map(kindOf).join(), time]));
   const changes = hours
     .filter(({ level }, index) => level !== hours[index - 1]?.level)
-    .flatMap(({ time }) => changeAfter(judged, time, format)?.text ?? []);
+    .flatMap(({ time }) => changeAfter(assessed, time, format)?.text ?? []);
   return {
-    reasons: Array.from(mixes.values(), (time) => reasonsAt(judged, time, format)),
+    reasons: Array.from(mixes.values(), (time) => reasonsAt(assessed, time, format)),
     change: maxBy(changes, ({ length }) => length),
   };
 }
 
 /** "Yellow from 1 PM", with the level that comes. Null where nothing can be promised. */
 export function changeAfter(
-  { assessment }: Judged,
+  assessed: AssessedSpot,
   time: number,
   format: Format,
 ): { text: string; level: Level | null } | null {
   const t = outlookMessages[format.language];
-  const change = nextChange(assessment, time);
-  const { level, conditions } = verdictAt(assessment, time);
-  if (change === 'unknown' || shownLevel(assessment, time).checking) return null;
+  const change = nextChange(assessed, time);
+  const { level, conditions } = verdictAt(assessed, time);
+  if (change === 'unknown' || shownLevel(assessed, time).checking) return null;
   if (!change) {
     return (
       conditions && {
         level,
-        text: t('unchanged', { day: format.weekday(assessment.hours.at(-1)!.time) }),
+        text: t('unchanged', { day: format.weekday(assessed.hours.at(-1)!.time) }),
       }
     );
   }

@@ -2,6 +2,7 @@ import { endOfForecastWeek, FORECAST_USABLE_MS } from '@marine/core/horizons';
 import { forecastTimeOf, revisionOf } from '@marine/core/sources/values';
 import { intersect } from '@marine/core/span';
 import { HOUR_MS } from '@marine/core/time';
+import type { AssessedSpot } from '@marine/core/verdict/assess';
 import { judgeTrip } from '@marine/core/windows/trip';
 import { followTrip } from '@marine/core/windows/tripChange';
 import { getCalendars } from 'expo-localization';
@@ -27,7 +28,6 @@ import {
 } from '@/reminders/reminderStore';
 import { changeText, judgeSpotOf, reminderText } from '@/reminders/reminderText';
 import { scheduler } from '@/reminders/scheduler';
-import type { Judged } from '@/verdict/hooks/useAssessment';
 
 export const REFRESH_EVERY_MINUTES = 15;
 const FAR_TRIP_REFRESH_MS = 3 * HOUR_MS;
@@ -49,9 +49,9 @@ async function cancel(id: string): Promise<void> {
   changeReminder(id, { notificationId: '' });
 }
 
-async function schedule(reminder: Reminder, judged: Judged | null, inexact: boolean) {
+async function schedule(reminder: Reminder, assessed: AssessedSpot | null, inexact: boolean) {
   const fireAt = fireTimeOf(reminder);
-  const text = reminderText(reminder, fireAt + (inexact ? INEXACT_DELAY_MS : 0), judged);
+  const text = reminderText(reminder, fireAt + (inexact ? INEXACT_DELAY_MS : 0), assessed);
   // iOS keeps a wall-clock time, so a new zone needs a new notification. Its intervals always repeat.
   const content = JSON.stringify([fireAt, getCalendars()[0].timeZone, inexact, text]);
   if (scheduled.get(reminder.id)?.content === content) return;
@@ -66,16 +66,16 @@ async function schedule(reminder: Reminder, judged: Judged | null, inexact: bool
   }
 }
 
-async function tellOfChange(reminder: Reminder, judged: Judged): Promise<void> {
-  const { now } = judged;
-  const revision = revisionOf(judged.data);
+async function tellOfChange(reminder: Reminder, assessed: AssessedSpot): Promise<void> {
+  const { now } = assessed;
+  const revision = revisionOf(assessed.data);
   if (!revision) return;
-  const trip = judgeTrip(judged, intersect(spanOf(reminder), { start: now, end: Infinity }));
+  const trip = judgeTrip(assessed, intersect(spanOf(reminder), { start: now, end: Infinity }));
   const { known, change } = followTrip(reminder.known, trip, { revision, now });
   if (known.level === reminder.known?.level && known.revision === reminder.known.revision) return;
 
   const key = tripKey(reminder);
-  if (change) await scheduler.showNow(key, changeText(reminder, change, trip, judged));
+  if (change) await scheduler.showNow(key, changeText(reminder, change, trip, assessed));
   // A trip with two reminders is still told of once.
   for (const each of watchedReminders()) if (tripKey(each) === key) each.known = { ...known };
 }
@@ -88,13 +88,13 @@ async function update(id: string): Promise<void> {
     return cancel(id);
   }
   const reminder = { ...stored };
-  const judged = isOver(reminder, Date.now()) ? null : judgeSpotOf(reminder);
+  const assessed = isOver(reminder, Date.now()) ? null : judgeSpotOf(reminder);
   try {
     // A fired one's notification is left alone: an inexact one may still be on its way.
     if (hasFired(reminder, Date.now())) changeReminder(id, { passed: true });
-    else await schedule(reminder, judged, inexact);
+    else await schedule(reminder, assessed, inexact);
   } finally {
-    if (judged) await tellOfChange(reminder, judged);
+    if (assessed) await tellOfChange(reminder, assessed);
   }
 }
 

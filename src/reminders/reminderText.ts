@@ -6,7 +6,7 @@ import { isLoading } from '@marine/core/sources/state';
 import { forecastTimeOf, isSampleData } from '@marine/core/sources/values';
 import type { Span } from '@marine/core/span';
 import { MINUTE_MS, toIso } from '@marine/core/time';
-import { assessSpot } from '@marine/core/verdict/assess';
+import { assessSpot, type AssessedSpot } from '@marine/core/verdict/assess';
 import { darknessOf, judgeTrip, tripCautions, type TripVerdict } from '@marine/core/windows/trip';
 import type { TripChange } from '@marine/core/windows/tripChange';
 
@@ -20,7 +20,6 @@ import { spanOf, type Trip } from '@/reminders/reminderStore';
 import type { ReminderText, TripNotification } from '@/reminders/schedulerContract';
 import { savedSpotsState } from '@/spots/savedSpots';
 import { spotNamer, waterName } from '@/spots/spotWords';
-import type { Judged } from '@/verdict/hooks/useAssessment';
 import { factorText, levelName } from '@/verdict/verdictWords';
 import { cautionName, pressing } from '@/windows/conditionWords';
 import { darknessText, sentence, tripLevelText } from '@/windows/windowWords';
@@ -61,34 +60,39 @@ export function tripDayAndTimes({ start, end }: Span, format: Format, now?: numb
 }
 
 /** The trip's spot, judged for its own boat. Null while no screen would give it a level either. */
-export function judgeSpotOf({ spotId, profileId }: Trip): Judged | null {
+export function judgeSpotOf({ spotId, profileId }: Trip): AssessedSpot | null {
   const spot = findSpot(spotId);
   const boat = boatWithId(boatsState.boats, profileId);
   const data = spotDataOf(spotId);
   if (!spot || !boat || !preferences.safetyAcknowledged || isLoading(data)) return null;
   const query = { spot, data, boat: { ...boat }, now: Date.now() };
-  return { ...query, assessment: assessSpot(query) };
+  return assessSpot(query);
 }
 
-const readTimeOf = ({ data }: Judged): number | null => forecastTimeOf(data) ?? data.alerts.readAt;
+const readTimeOf = ({ data }: AssessedSpot): number | null =>
+  forecastTimeOf(data) ?? data.alerts.readAt;
 
-function conditionSentences(verdict: TripVerdict, judged: Judged, shownAt: number): string[] {
+function conditionSentences(
+  verdict: TripVerdict,
+  assessed: AssessedSpot,
+  shownAt: number,
+): string[] {
   const format = formatFor(preferences);
   const t = reminderMessages[format.language];
-  const readAt = readTimeOf(judged) ?? judged.now;
+  const readAt = readTimeOf(assessed) ?? assessed.now;
   // A notification is read long after it is written, so its Green is always "as of".
-  const asOf = Math.min(readAt, judged.assessment.asOf ?? readAt);
-  const asRead = { ...judged, now: shownAt, assessment: { ...judged.assessment, asOf } };
+  const asOf = Math.min(readAt, assessed.asOf ?? readAt);
+  const asRead = { ...assessed, now: shownAt, asOf };
   const level = tripLevelText(verdict, asRead, format);
   return [
-    isSampleData(judged.data) ? t('sampleData', { level }) : level,
+    isSampleData(assessed.data) ? t('sampleData', { level }) : level,
     ...(verdict.worst
       ? [
           factorText(verdict.worst.factor, format),
           t('forecastOf', { time: format.timeFrom(readAt, shownAt) }),
         ]
       : [t('withinLimits')]),
-    ...pressing(tripCautions(verdict, judged)).map((caution) => cautionName(caution, format)),
+    ...pressing(tripCautions(verdict, assessed)).map((caution) => cautionName(caution, format)),
   ];
 }
 
@@ -118,15 +122,15 @@ function notificationFor(trip: Trip, news: string[], verdict?: TripVerdict): Tri
 export function reminderText(
   trip: Trip,
   shownBy: number,
-  judged = judgeSpotOf(trip),
+  assessed = judgeSpotOf(trip),
 ): ReminderText {
   const plain = notificationFor(trip, [reminderMessages[preferences.language]('checkConditions')]);
   const ifLate = { plainBody: plain.body, lateAt: shownBy + LATE_AFTER_MS };
-  const verdict = judged && judgeTrip(judged, spanOf(trip));
-  if (!judged || !verdict?.level || shownBy - (readTimeOf(judged) ?? 0) >= FORECAST_USABLE_MS) {
+  const verdict = assessed && judgeTrip(assessed, spanOf(trip));
+  if (!assessed || !verdict?.level || shownBy - (readTimeOf(assessed) ?? 0) >= FORECAST_USABLE_MS) {
     return { ...plain, ...ifLate };
   }
-  const conditions = conditionSentences(verdict, judged, shownBy);
+  const conditions = conditionSentences(verdict, assessed, shownBy);
   return { ...notificationFor(trip, conditions, verdict), ...ifLate };
 }
 
@@ -134,12 +138,12 @@ export function changeText(
   trip: Trip,
   { kind, was, cause }: TripChange,
   verdict: TripVerdict,
-  judged: Judged,
+  assessed: AssessedSpot,
 ): TripNotification {
   const format = formatFor(preferences);
   const t = reminderMessages[format.language];
   const byWeather = { ...verdict, worst: cause };
-  const [level = '', ...reasons] = conditionSentences(byWeather, judged, judged.now);
+  const [level = '', ...reasons] = conditionSentences(byWeather, assessed, assessed.now);
   const change = was ? t('levelWas', { level, was: levelName(was, format) }) : level;
   const notification = notificationFor(trip, [change, ...reasons], byWeather);
   return { ...notification, title: t(kind, { place: notification.title }) };

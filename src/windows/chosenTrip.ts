@@ -1,6 +1,7 @@
 import type { Spot } from '@marine/core/shapes/spot';
 import { lengthOf, type Span } from '@marine/core/span';
 import { HOUR_MS, pacificDaysBetween } from '@marine/core/time';
+import type { AssessedSpot } from '@marine/core/verdict/assess';
 import { judgeTrip, TRIP_MINUTES, type TripVerdict } from '@marine/core/windows/trip';
 import { tripLengthMs } from '@marine/core/windows/window';
 import { useMemo } from 'react';
@@ -9,7 +10,6 @@ import { z } from 'zod';
 import { storedState } from '@/platform/storedState';
 import { useSelected } from '@/platform/useSelected';
 import { pinIdOf } from '@/spots/spotNavigation';
-import type { Judged } from '@/verdict/hooks/useAssessment';
 
 export const tripState = storedState({
   key: 'trip',
@@ -40,14 +40,14 @@ export function pickTrip(spot: Spot, trip: Span | null): void {
 }
 
 /** The trip that the user picked at this spot, until it is over. With `day`, only one on that day. */
-export function usePickedTrip(judged: Judged, day?: number): TripVerdict | null {
+export function usePickedTrip(assessed: AssessedSpot, day?: number): TripVerdict | null {
   const length = tripLengthMs(useTripHours());
   const start = useSelected(tripState, ({ picked }) =>
-    picked?.pinId === pinIdOf(judged.spot) ? picked.start : null,
+    picked?.pinId === pinIdOf(assessed.spot) ? picked.start : null,
   );
   return useMemo(() => {
-    if (start === null || start + length <= judged.now) return null;
+    if (start === null || start + length <= assessed.now) return null;
     if (pacificDaysBetween(day ?? start, start) !== 0) return null;
-    return judgeTrip(judged, { start, end: start + length });
-  }, [judged, day, start, length]);
+    return judgeTrip(assessed, { start, end: start + length });
+  }, [assessed, day, start, length]);
 }

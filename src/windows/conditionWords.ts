@@ -10,14 +10,13 @@ import {
 } from '@marine/core/tides/currents';
 import { turnsWithin } from '@marine/core/tides/events';
 import { tideAt } from '@marine/core/tides/height';
-import { verdictAt, verdictsWithin } from '@marine/core/verdict/assess';
+import { verdictAt, verdictsWithin, type AssessedSpot } from '@marine/core/verdict/assess';
 import type { Caution } from '@marine/core/windows/cautions';
 import type { BarCrossing, DepartureWindow, LimitingFactor } from '@marine/core/windows/window';
 
 import { modelName } from '@/forecast/modelNames';
 import type { Format } from '@/i18n/format';
 import { strong } from '@/ui/RichText';
-import type { Judged } from '@/verdict/hooks/useAssessment';
 import { factorText, MEASURE_OF } from '@/verdict/verdictWords';
 import { conditionMessages } from '@/windows/locales/conditionMessages';
 import { dotted, levelFromText, sentence, timesBetween } from '@/windows/windowWords';
@@ -25,8 +24,8 @@ import { dotted, levelFromText, sentence, timesBetween } from '@/windows/windowW
 // 12.5 of 18 kn prints as 13, so what is left must print as 5.
 const ROUND_HALF_DOWN = 1 - 1e-9;
 
-const conditionsWithin = ({ assessment }: Judged, span: Span): HourConditions[] =>
-  verdictsWithin(assessment, span).flatMap(({ conditions }) => conditions ?? []);
+const conditionsWithin = (assessed: AssessedSpot, span: Span): HourConditions[] =>
+  verdictsWithin(assessed, span).flatMap(({ conditions }) => conditions ?? []);
 
 const fromDirection = (wind: string, degrees: number | null, format: Format): string =>
   degrees === null
@@ -34,15 +33,15 @@ const fromDirection = (wind: string, degrees: number | null, format: Format): st
     : conditionMessages[format.language]('windFrom', { wind, direction: format.compass(degrees) });
 
 /** "5–8 kn". */
-export function windRangeText(span: Span, judged: Judged, format: Format): string | null {
-  const wind = rangeOf(conditionsWithin(judged, span), 'windKn');
+export function windRangeText(span: Span, assessed: AssessedSpot, format: Format): string | null {
+  const wind = rangeOf(conditionsWithin(assessed, span), 'windKn');
   return wind && format.readout.range('wind', wind.min, wind.max);
 }
 
-type Describe = (span: Span, judged: Judged, format: Format) => string | null;
+type Describe = (span: Span, assessed: AssessedSpot, format: Format) => string | null;
 
-const wind: Describe = (span, judged, format) => {
-  const hours = conditionsWithin(judged, span);
+const wind: Describe = (span, assessed, format) => {
+  const hours = conditionsWithin(assessed, span);
   const speed = rangeOf(hours, 'windKn');
   if (!speed) return null;
   const { windDirDeg } = conditionsAt(hours, speed.maxAt)!;
@@ -52,17 +51,17 @@ const wind: Describe = (span, judged, format) => {
   });
 };
 
-const waves: Describe = (span, judged, format) => {
-  const sea = rangeOf(conditionsWithin(judged, span), 'waveM');
+const waves: Describe = (span, assessed, format) => {
+  const sea = rangeOf(conditionsWithin(assessed, span), 'waveM');
   const height = sea && format.range('height', sea.min, sea.max);
-  return height && judged.spot.water === 'sheltered'
+  return height && assessed.spot.water === 'sheltered'
     ? conditionMessages[format.language]('estimated', { height })
     : height;
 };
 
-const surf: Describe = (span, judged, format) => {
-  if (!launchesThroughSurf(judged.spot)) return null;
-  const heights = conditionsWithin(judged, span).flatMap((hour) => surfHeightM(hour) ?? []);
+const surf: Describe = (span, assessed, format) => {
+  if (!launchesThroughSurf(assessed.spot)) return null;
+  const heights = conditionsWithin(assessed, span).flatMap((hour) => surfHeightM(hour) ?? []);
   if (!heights.length) return null;
   const height = format.amount('height', Math.max(...heights));
   return conditionMessages[format.language]('surfUpTo', { height });
@@ -107,7 +106,7 @@ export function limitingText({ quantity, value, limit }: LimitingFactor, format:
   });
 }
 
-function sailingText({ wantedWind }: DepartureWindow, { boat }: Judged, format: Format) {
+function sailingText({ wantedWind }: DepartureWindow, { boat }: AssessedSpot, format: Format) {
   if (!wantedWind) return null;
   const t = conditionMessages[format.language];
   const { span } = wantedWind;
@@ -123,19 +122,19 @@ export type Fact = { label: string; text: string };
 export function factsOf(
   span: Span,
   window: DepartureWindow | null,
-  judged: Judged,
+  assessed: AssessedSpot,
   format: Format,
 ): Fact[] {
   const t = conditionMessages[format.language];
   const around = window && contains(window, span) ? window : null;
   const ending = around?.ending;
   const facts = [
-    ['wind', wind(span, judged, format)],
-    ['sailing', around && sailingText(around, judged, format)],
-    ['waves', waves(span, judged, format)],
-    ['surf', surf(span, judged, format)],
-    ['current', current(span, judged, format)],
-    ['tide', tide(span, judged, format)],
+    ['wind', wind(span, assessed, format)],
+    ['sailing', around && sailingText(around, assessed, format)],
+    ['waves', waves(span, assessed, format)],
+    ['surf', surf(span, assessed, format)],
+    ['current', current(span, assessed, format)],
+    ['tide', tide(span, assessed, format)],
     ['limit', around && limitingText(around.limiting, format)],
     [
       'ends',
@@ -146,10 +145,10 @@ export function factsOf(
 }
 
 /** The wind and the current at one moment: "5 kn from NE", "Flood 1.3 kn". */
-export function momentLines(time: number, { assessment, data }: Judged, format: Format): string[] {
+export function momentLines(time: number, assessed: AssessedSpot, format: Format): string[] {
   const t = conditionMessages[format.language];
-  const { windKn = null, windDirDeg = null } = verdictAt(assessment, time).conditions ?? {};
-  const flow = currentAt(data.tides.value?.currents, time);
+  const { windKn = null, windDirDeg = null } = verdictAt(assessed, time).conditions ?? {};
+  const flow = currentAt(assessed.data.tides.value?.currents, time);
   return [
     windKn === null ? [] : fromDirection(format.readout.amount('wind', windKn), windDirDeg, format),
     flow ? t(flow.type, { speed: format.readout.amount('current', flow.speedKn) }) : [],

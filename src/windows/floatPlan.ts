@@ -1,6 +1,7 @@
 import { ageLevel } from '@marine/core/freshness';
 import { forecastTimeOf, isSampleData } from '@marine/core/sources/values';
 import { lengthOf } from '@marine/core/span';
+import type { AssessedSpot } from '@marine/core/verdict/assess';
 import type { Outing } from '@marine/core/windows/trip';
 
 import { boatName } from '@/boats/boatWords';
@@ -9,7 +10,6 @@ import type { Format } from '@/i18n/format';
 import { safetyMessages } from '@/safety/locales/safetyMessages';
 import { waterName } from '@/spots/spotWords';
 import { withoutEmphasis } from '@/ui/RichText';
-import type { Judged } from '@/verdict/hooks/useAssessment';
 import { factorText } from '@/verdict/verdictWords';
 import { barText, cautionText, factsOf } from '@/windows/conditionWords';
 import { tripMessages } from '@/windows/locales/tripMessages';
@@ -18,13 +18,13 @@ import { darknessText, dotted, leaveTimes, tripLevelText } from '@/windows/windo
 /** For someone ashore, who may read it on another day and in another zone: no "today", no "now". */
 export function floatPlanText(
   { trip, barCrossing, anyStartIn, cautions }: Outing,
-  judged: Judged,
+  assessed: AssessedSpot,
   spotName: string,
   format: Format,
 ): string {
   const { language } = format;
   const t = tripMessages[language];
-  const { spot, boat, data, now } = judged;
+  const { spot, boat, data, now } = assessed;
   const span = anyStartIn ?? trip;
   const cause = trip.worst?.factor ?? anyStartIn?.gapBefore;
   const forecastTime = forecastTimeOf(data);
@@ -42,9 +42,9 @@ export function floatPlanText(
       t('plan.length', { length: format.duration(lengthOf(trip)) }),
     ],
     [
-      dotted(tripLevelText(trip, judged, format), cause && factorText(cause, format)),
+      dotted(tripLevelText(trip, assessed, format), cause && factorText(cause, format)),
       darknessText(trip, format),
-      ...factsOf(span, null, judged, format).map((fact) => t('plan.fact', fact)),
+      ...factsOf(span, null, assessed, format).map((fact) => t('plan.fact', fact)),
       barCrossing && barText(barCrossing, format),
       ...cautions.map((caution) => cautionText(caution, format)),
     ],

@@ -1,6 +1,7 @@
 import { surfLimitOf } from '@marine/core/shapes/boat';
 import { isLoading } from '@marine/core/sources/state';
 import { contains, overlaps } from '@marine/core/span';
+import type { AssessedSpot } from '@marine/core/verdict/assess';
 import {
   forgetChanged,
   rememberWindows,
@@ -16,7 +17,6 @@ import { z } from 'zod';
 import { migrateEach, type StoredData } from '@/platform/storedFormat';
 import { storedState } from '@/platform/storedState';
 import { useSelected } from '@/platform/useSelected';
-import type { Judged } from '@/verdict/hooks/useAssessment';
 
 const MOST_RECORDS = 50;
 
@@ -53,41 +53,43 @@ export const seenState = storedState({
   defaults: { records: [] },
 });
 
-const keysOf = ({ spot, boat }: Judged) => ({
+const keysOf = ({ spot, boat }: AssessedSpot) => ({
   key: [spot.id, boat.maxWindKn, boat.maxGustKn, boat.maxWaveM, boat.minPeriodS].join(),
   waterLimits: [boat.maxCurrentKn, surfLimitOf(boat)].join(),
 });
 
-function recordOf(judged: Judged) {
-  const wanted = keysOf(judged);
+function recordOf(assessed: AssessedSpot) {
+  const wanted = keysOf(assessed);
   return seenState.records.find(
     ({ key, waterLimits = wanted.waterLimits }) =>
       key === wanted.key && waterLimits === wanted.waterLimits,
   );
 }
 
-function updateSeen(judged: Judged, update: (seen: SeenWindow[]) => SeenWindow[]): void {
-  const known = recordOf(judged);
-  const record = { ...keysOf(judged), windows: update(known?.windows ?? []) };
+function updateSeen(assessed: AssessedSpot, update: (seen: SeenWindow[]) => SeenWindow[]): void {
+  const known = recordOf(assessed);
+  const record = { ...keysOf(assessed), windows: update(known?.windows ?? []) };
   const others = seenState.records.filter((other) => other !== known);
   seenState.records = [record, ...others].slice(0, MOST_RECORDS);
 }
 
-export const dismissChanges = (judged: Judged, plan: DeparturePlan): void =>
-  updateSeen(judged, (seen) => rememberWindows(forgetChanged(seen, judged), plan.week, judged));
+export const dismissChanges = (assessed: AssessedSpot, plan: DeparturePlan): void =>
+  updateSeen(assessed, (seen) =>
+    rememberWindows(forgetChanged(seen, assessed), plan.week, assessed),
+  );
 
 /**
  * How the windows have got worse since the user saw them. Only a screen in sight marks windows as
  * seen, so a refresh in the background loses no note.
  */
-export function useWindowChanges(judged: Judged, plan: DeparturePlan): WindowChange[] {
+export function useWindowChanges(assessed: AssessedSpot, plan: DeparturePlan): WindowChange[] {
   const focused = useIsFocused();
   useEffect(() => {
     // The answers of a refresh arrive one by one, and only the whole of it counts as seen.
-    if (!focused || isLoading(judged.data)) return;
-    updateSeen(judged, (seen) => rememberWindows(seen, plan.week, judged));
-  }, [focused, judged, plan]);
+    if (!focused || isLoading(assessed.data)) return;
+    updateSeen(assessed, (seen) => rememberWindows(seen, plan.week, assessed));
+  }, [focused, assessed, plan]);
 
-  const seen = useSelected(seenState, () => recordOf(judged)?.windows);
-  return useMemo(() => windowChanges(seen ?? [], judged), [seen, judged]);
+  const seen = useSelected(seenState, () => recordOf(assessed)?.windows);
+  return useMemo(() => windowChanges(seen ?? [], assessed), [seen, assessed]);
 }

@@ -1,5 +1,6 @@
 // Every screen and the float plan word a window and a trip from here, so their times agree.
 import type { Span } from '@marine/core/span';
+import type { AssessedSpot } from '@marine/core/verdict/assess';
 import type { Level } from '@marine/core/verdict/factor';
 import type { ModelVotes, WindowAgreement } from '@marine/core/windows/agreement';
 import type { DayPlan } from '@marine/core/windows/plan';
@@ -8,7 +9,6 @@ import type { DepartureWindow } from '@marine/core/windows/window';
 
 import type { Format } from '@/i18n/format';
 import { strong } from '@/ui/RichText';
-import type { Judged } from '@/verdict/hooks/useAssessment';
 import { verdictMessages } from '@/verdict/locales/verdictMessages';
 import { asOfText, factorBrief, levelName, shownLevelText } from '@/verdict/verdictWords';
 import { noWindowMessages } from '@/windows/locales/noWindowMessages';
@@ -33,18 +33,26 @@ export function timesBetween({ start, end }: Span, format: Format): string {
 }
 
 /** "7 AM – 12 PM". It says "Now" only while a Green needs no "as of". */
-export function windowTimes(window: DepartureWindow, judged: Judged, format: Format): string {
+export function windowTimes(
+  window: DepartureWindow,
+  assessed: AssessedSpot,
+  format: Format,
+): string {
   const t = windowMessages[format.language];
   const end = format.time(window.end);
   if (window.gapBefore) return t('fromUnknown', { end });
   if (window.opening !== 'now') return format.timeRange(window.start, window.end);
-  return t(judged.assessment.asOf === null ? 'fromNow' : 'until', { end });
+  return t(assessed.asOf === null ? 'fromNow' : 'until', { end });
 }
 
 /** "Tomorrow 7 AM – 12 PM". */
-export function windowDayAndTimes(window: DepartureWindow, judged: Judged, format: Format): string {
-  const times = windowTimes(window, judged, format);
-  const day = format.day(window.start, judged.now);
+export function windowDayAndTimes(
+  window: DepartureWindow,
+  assessed: AssessedSpot,
+  format: Format,
+): string {
+  const times = windowTimes(window, assessed, format);
+  const day = format.day(window.start, assessed.now);
   return window.opening === 'now'
     ? times
     : window.gapBefore
@@ -76,14 +84,14 @@ export const tripTimes = ({ start, end }: Span, format: Format): string =>
   });
 
 /** "Red from 12 PM", "Green all the way", "Green as of 7:10 AM". */
-export function tripLevelText(trip: TripVerdict, judged: Judged, format: Format): string {
+export function tripLevelText(trip: TripVerdict, assessed: AssessedSpot, format: Format): string {
   const t = tripMessages[format.language];
   const { level, worst, unratedFrom, start } = trip;
-  const { asOf } = judged.assessment;
+  const { asOf } = assessed;
   const checking = trip.hours.some((hour) => hour.checking);
   if (worst) return levelFromText(worst.factor.level, format.timeFrom(worst.time, start), format);
   if (checking || (level && asOf !== null)) {
-    return shownLevelText({ level, checking, asOf }, judged.now, format);
+    return shownLevelText({ level, checking, asOf }, assessed.now, format);
   }
   return unratedFrom === null
     ? t('allTheWay', { level: levelName(level, format) })
@@ -103,18 +111,20 @@ export function darknessText({ sunrise, sunset }: Darkness, format: Format): str
 }
 
 /** "as of 7:10 AM" once a Green needs it. */
-export const windowsAsOf = (
-  { assessment: { asOf }, now }: Judged,
-  format: Format,
-): string | null => (asOf === null ? null : asOfText(asOf, now, format));
+export const windowsAsOf = ({ asOf, now }: AssessedSpot, format: Format): string | null =>
+  asOf === null ? null : asOfText(asOf, now, format);
 
 export type DayAnswer = { level: Level | null; answer: string; reason?: string };
 
 /** A window's times, and what is amiss with it. Only one that can be relied on is marked Green. */
-export function windowAnswer(window: DepartureWindow, judged: Judged, format: Format): DayAnswer {
+export function windowAnswer(
+  window: DepartureWindow,
+  assessed: AssessedSpot,
+  format: Format,
+): DayAnswer {
   const t = windowMessages[format.language];
   const { fitsTrip, gapBefore, wantedWind } = window;
-  const answer = windowTimes(window, judged, format);
+  const answer = windowTimes(window, assessed, format);
   if (gapBefore) return { level: null, answer, reason: factorBrief(gapBefore, format) };
   if (!fitsTrip) return { level: null, answer, reason: t('tooShortBrief') };
   return {
@@ -125,12 +135,12 @@ export function windowAnswer(window: DepartureWindow, judged: Judged, format: Fo
 }
 
 /** A day's best window, or what rules the day out. */
-export function dayAnswer(day: DayPlan, judged: Judged, format: Format): DayAnswer {
+export function dayAnswer(day: DayPlan, assessed: AssessedSpot, format: Format): DayAnswer {
   const { language } = format;
   const t = noWindowMessages[language];
   switch (day.status) {
     case 'found':
-      return windowAnswer(day.best, judged, format);
+      return windowAnswer(day.best, assessed, format);
     case 'none': {
       const { gap, reason } = day.noWindow;
       const answer = t(gap ? 'unconfirmedThatDay' : 'noneThatDay');

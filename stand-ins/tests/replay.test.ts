@@ -40,8 +40,8 @@ test(
   { skip },
   async (t) => {
     const { judge, spotId } = await replayed(t, 'mission-bay');
-    const { assessment } = await judge(spotId);
-    const hours = verdictsWithin(assessment, {
+    const { assessed } = await judge(spotId);
+    const hours = verdictsWithin(assessed, {
       start: 0,
       end: Date.parse('2026-11-08T12:00-08:00'),
     });
@@ -60,16 +60,16 @@ test(
 
 test("outside Mission Bay's entrance it is Red on waves", { skip }, async (t) => {
   const { judge } = await replayed(t, 'mission-bay');
-  const { assessment, plan } = await judge('mission-bay-outside');
+  const { assessed, plan } = await judge('mission-bay-outside');
   assert.equal(plan.status, 'none');
-  assert.ok(verdictsWithin(assessment, plan.searched).every(isOverOn('wave')));
+  assert.ok(verdictsWithin(assessed, plan.searched).every(isOverOn('wave')));
 });
 
 test('Pillar Point in the storm is Red on waves, under an advisory', { skip }, async (t) => {
   const { judge, spotId, now } = await replayed(t, 'sf-storm');
-  const { data, assessment, plan } = await judge(spotId);
+  const { data, assessed, plan } = await judge(spotId);
 
-  const hour = verdictAt(assessment, now());
+  const hour = verdictAt(assessed, now());
   assert.ok(isOverOn('wave')(hour));
   assert.ok(hour.factors.some(({ alert }) => alert?.event === 'Small Craft Advisory'));
   assert.deepEqual(plan.windows, []);

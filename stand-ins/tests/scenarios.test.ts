@@ -23,8 +23,8 @@ async function worldOf(t, scenario) {
 }
 
 /** Today and the next two days, between two hours of the Pacific clock. */
-function hoursBetween({ assessment }, from, to) {
-  const hours = assessment.hours.slice(0, 72).filter(({ time }) => {
+function hoursBetween({ assessed }, from, to) {
+  const hours = assessed.hours.slice(0, 72).filter(({ time }) => {
     const { hour } = pacificClock(time);
     return hour >= from && hour < to;
   });

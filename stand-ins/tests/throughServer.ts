@@ -33,8 +33,8 @@ export async function judgeThroughServer(t, env, clock) {
     }
     const data = asSpotData(answers, now, spot);
     const query = { spot, data, boat, now };
-    const assessment = assessSpot(query);
-    return { data, assessment, plan: planDepartures({ ...query, assessment, tripHours: 2 }) };
+    const assessed = assessSpot(query);
+    return { data, assessed, plan: planDepartures({ ...assessed, tripHours: 2 }) };
   };
 }
 

@@ -26,7 +26,7 @@ for (const day of ['2027-01-06', '2027-06-12']) {
       ['surf', 'la-jolla-shores', DEFAULT_BOAT],
       ['thunder', 'mission-bay', POWERBOAT],
     ]) {
-      const { hours } = (await judge(spotId, boat)).assessment;
+      const { hours } = (await judge(spotId, boat)).assessed;
       assert.ok(
         hours.some(({ level, factors }) => level === 'yellow' && factors[0].rule === rule),
         rule,

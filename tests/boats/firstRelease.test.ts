@@ -64,13 +64,13 @@ test('a forecast saved without currents is Yellow, and says why, for a boat with
   await writeFile('packs', spot.id, text);
   const data = await readCopy('packs', spot);
   const format = formatFor(RELEASE_STORES.preferences.data);
-  const judged = (boat) => {
-    const assessment = assessSpot({ spot, data, boat, now: RELEASE_NOW + HOUR_MS });
-    const { level, factors } = verdictAt(assessment, RELEASE_NOW + 5 * HOUR_MS);
+  const assessed = (boat) => {
+    const assessed = assessSpot({ spot, data, boat, now: RELEASE_NOW + HOUR_MS });
+    const { level, factors } = verdictAt(assessed, RELEASE_NOW + 5 * HOUR_MS);
     return [level, ...factors.map((factor) => factorText(factor, format))];
   };
-  expect(judged(SAILBOAT)).toEqual(['green']);
-  expect(judged({ ...SAILBOAT, maxCurrentKn: 2 })).toEqual([
+  expect(assessed(SAILBOAT)).toEqual(['green']);
+  expect(assessed({ ...SAILBOAT, maxCurrentKn: 2 })).toEqual([
     'yellow',
     'Uncertain: tidal current data missing',
   ]);

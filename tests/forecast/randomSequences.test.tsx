@@ -26,7 +26,7 @@ import { savePack } from '@/packs/packFiles';
 import { storesOpened } from '@/platform/storedState';
 import { changePreferences } from '@/preferences/preferences';
 import { reminderText } from '@/reminders/reminderText';
-import { useCurrentLevels } from '@/verdict/hooks/useAssessment';
+import { useCurrentLevels } from '@/verdict/hooks/useAssessedSpot';
 
 const { id } = HARBOR;
 const TIMEOUT_MS = 15_000;
@@ -102,18 +102,19 @@ const hasFailed = (source, faults) =>
 
 function judge(data) {
   const query = { spot: HARBOR, data, boat: DEFAULT_BOAT, now: Date.now(), tripHours: 2 };
-  return { ...query, assessment: assessSpot(query) };
+  return assessSpot(query);
 }
-const levelsOf = (data) => judge(data).assessment.hours.map(({ level }) => level);
+const levelsOf = (data) => judge(data).hours.map(({ level }) => level);
 const isUnavailable = (source) =>
   sourceState(spotDataOf(id), source, Date.now()).status === 'unavailable';
 const wait = (ms) => act(() => jest.advanceTimersByTimeAsync(ms));
 
 function expectNoGreenBesideUnavailable() {
-  const { assessment, now } = judge(spotDataOf(id));
+  const assessed = judge(spotDataOf(id));
+  const { now } = assessed;
   for (const source of SOURCES.filter(isUnavailable)) {
     const end = now + (source === 'buoys' ? 1 : 100) * HOUR_MS + 1;
-    expect(verdictsWithin(assessment, { start: now, end }).map(({ level }) => level)).not.toContain(
+    expect(verdictsWithin(assessed, { start: now, end }).map(({ level }) => level)).not.toContain(
       'green',
     );
   }
@@ -128,7 +129,7 @@ function expectNothingGainedOrLost(before, faults) {
     load: undefined,
     ...Object.fromEntries(failed.map((source) => [source, before[source]])),
   };
-  const from = judge(after).assessment.hours.findIndex(({ time }) => time + HOUR_MS > Date.now());
+  const from = judge(after).hours.findIndex(({ time }) => time + HOUR_MS > Date.now());
   const without = levelsOf(unasked);
   expect(
     levelsOf(after).filter(
@@ -201,11 +202,11 @@ test('through any run of answers, faults and restarts, chips, windows and remind
   const seen = new Set();
   await check(30, async (sequence) => {
     const chips = renderHook(() => useCurrentLevels([id]));
-    await play(sequence, (judged) => {
-      const { assessment, now } = judged;
-      const { level } = shownLevel(assessment, now);
+    await play(sequence, (assessed) => {
+      const { now } = assessed;
+      const { level } = shownLevel(assessed, now);
       expect(chips.result.current[id].level).toBe(level);
-      const underWay = planDepartures(judged).week.some(({ start }) => start <= now);
+      const underWay = planDepartures(assessed).week.some(({ start }) => start <= now);
       if (underWay) expect(level).toBe('green');
       // A reminder names no colour where one could mislead by the time that it fires.
       const trip = { spotId: id, profileId: DEFAULT_BOAT.id, tripAt: toIso(now), tripMinutes: 0.5 };
@@ -230,10 +231,11 @@ test.each([
       serve(sequence[0].load);
       await renderApp(`/spot/${spotId}`, { now: NOW });
       await wait(TIMEOUT_MS + 1000);
-      await play(sequence, ({ assessment, now }) => {
+      await play(sequence, (assessed) => {
+        const { now } = assessed;
         const place = screen.queryByTestId(testID);
         if (!place) return expect(screen.getByText(/^No saved forecast/)).toBeOnTheScreen();
-        expect(levelIn(textOf(place))).toBe(shownLevel(assessment, now).level);
+        expect(levelIn(textOf(place))).toBe(shownLevel(assessed, now).level);
         if (spotId === id && screen.queryAllByText(/Unavailable/).length > 0) {
           expect(textOf(place)).not.toContain('Green');
         }

@@ -30,12 +30,12 @@ const OFFSHORE = {
 
 function show(tab, { spotId = 'santa-barbara-harbor', answers = {} } = {}) {
   const data = asSpotData({ ...buildAnswers({ now }), ...answers }, now, findSpot(spotId));
-  const judged = { spot: findSpot(spotId), data, boat: DEFAULT_BOAT, now };
+  const assessed = { spot: findSpot(spotId), data, boat: DEFAULT_BOAT, now };
   const cursor = proxy({ hour: null });
   const wrapper = ({ children }) => <CursorContext value={cursor}>{children}</CursorContext>;
-  render(<SpotTabs judged={judged} inView={false} />, { wrapper });
+  render(<SpotTabs assessed={assessed} inView={false} />, { wrapper });
   if (tab) fireEvent.press(screen.getByRole('tab', { name: tab }));
-  return judged;
+  return assessed;
 }
 
 const buoysAnswer = (buoys, ...stationIds) => ({
@@ -55,12 +55,12 @@ beforeEach(() => changePreferences({ language: 'en', units: 'imperial', temp: 'F
 afterEach(() => jest.restoreAllMocks());
 
 test('charts are drawn once in view, and not again when a minute passes', async () => {
-  const judged = show(null);
+  const assessed = show(null);
   expect(screen.queryByTestId('chart-wind', HIDDEN)).toBeNull();
   const drawings = jest.spyOn(plotFrame, 'valueAxis');
-  screen.rerender(<SpotTabs judged={judged} inView />);
+  screen.rerender(<SpotTabs assessed={assessed} inView />);
   await waitFor(() => expect(drawnText()).toContain('12 PM'), { timeout: 60_000 });
-  screen.rerender(<SpotTabs judged={{ ...judged, now: now + MINUTE_MS }} inView />);
+  screen.rerender(<SpotTabs assessed={{ ...assessed, now: now + MINUTE_MS }} inView />);
   expect(drawings).toHaveBeenCalledTimes(4);
   expect(screen.UNSAFE_root.findAll(({ props }) => props.onMoveShouldSetResponder)).toEqual([]);
 });

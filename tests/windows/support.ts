@@ -26,8 +26,8 @@ export const calmOnly =
 export const oneMorning = calmOnly([12, '08:00', '12:00']);
 
 export function planned({ spotId = 'shelter-cove', ...changes } = {}) {
-  const { query, assessment, plan } = scene({ now: NOW, spot: findSpot(spotId), ...changes });
-  return { judged: { ...query, assessment }, plan };
+  const { assessed, plan } = scene({ now: NOW, spot: findSpot(spotId), ...changes });
+  return { assessed, plan };
 }
 
 /** Long enough for the next press not to count as a double tap. */

@@ -7,8 +7,10 @@ import { agreementText, leaveText } from '@/windows/windowWords';
 import { WAVE_MODELS, WEATHER_MODELS } from '../../packages/core/tests/support/answers';
 import { CHINESE, ENGLISH, june, oneMorning, planned } from './support';
 
-const facts = ({ judged, plan: { best } }) =>
-  Object.fromEntries(factsOf(best, best, judged, ENGLISH).map(({ label, text }) => [label, text]));
+const facts = ({ assessed, plan: { best } }) =>
+  Object.fromEntries(
+    factsOf(best, best, assessed, ENGLISH).map(({ label, text }) => [label, text]),
+  );
 
 test.each([
   ['11:05', ENGLISH, 'Leave 7:41 to 11:05 AM, back by 5:05 PM'],
@@ -27,7 +29,7 @@ test('the current is given through a window, at a moment, and as the limit', () 
     Current: 'Ebb up to 1.4 kn, slack at 11 AM (Point Cavallo)',
     Limit: 'Current 1.4 kn, 0.6 kn under your limit',
   });
-  expect(momentLines(june(12, '14:00'), scene.judged, ENGLISH)).toEqual([
+  expect(momentLines(june(12, '14:00'), scene.assessed, ENGLISH)).toEqual([
     '4 kn from W',
     'Flood 1.0 kn',
   ]);
@@ -76,18 +78,18 @@ test.each([
 });
 
 test('a float plan has the trip length, the cautions, an old forecast and the sample mark', () => {
-  const { judged, plan } = planned({
+  const { assessed, plan } = planned({
     weather: oneMorning,
     answeredAt: june(11, '22:00'),
     tripHours: 3,
   });
   const sample = {
-    ...judged,
-    data: { ...judged.data, weather: { ...judged.data.weather, sampleData: true } },
+    ...assessed,
+    data: { ...assessed.data, weather: { ...assessed.data.weather, sampleData: true } },
   };
-  const outing = planOuting(judged, plan.best, null);
+  const outing = planOuting(assessed, plan.best, null);
 
-  expect(floatPlanText(outing, judged, 'Home', ENGLISH)).toMatch(/^Float plan/);
+  expect(floatPlanText(outing, assessed, 'Home', ENGLISH)).toMatch(/^Float plan/);
   expect(floatPlanText(outing, sample, 'Shelter Cove', ENGLISH).split('\n')).toEqual([
     'SAMPLE DATA, not a real forecast.',
     '',

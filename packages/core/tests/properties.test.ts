@@ -23,7 +23,7 @@ const check = (...args) => fc.assert(fc.property(...args), { seed: 20270612, num
 const queries = fc.integer({ min: 10_000, max: 10_000_000 }).map(randomQuery);
 const BADNESS = { green: 0, null: 1, yellow: 1, red: 2 };
 
-const plan = (query) => planDepartures({ ...query, assessment: assessSpot(query) });
+const plan = (query) => planDepartures(assessSpot(query));
 
 function withValue(query, source, change) {
   const record = query.data[source];
@@ -120,12 +120,12 @@ test('without an alerts check no hour is Green, whatever the request is doing', 
 
 test('every window is all Green, in daylight, 2 h or more, and cannot be extended', () => {
   check(queries, (query) => {
-    const assessment = assessSpot(query);
-    const { week, searched } = planDepartures({ ...query, assessment });
+    const assessed = assessSpot(query);
+    const { week, searched } = planDepartures(assessed);
     const usable = (time) => {
       const sun = daylightOn(query.spot, time);
       const within = time >= Math.max(sun.start, searched.start) && time < sun.end;
-      return within && verdictAt(assessment, time).level === 'green';
+      return within && verdictAt(assessed, time).level === 'green';
     };
     for (const { start, end } of week) {
       assert.ok(end - start >= 2 * HOUR_MS);
@@ -153,7 +153,7 @@ test('time passing over the same forecast changes no window', () => {
     // A buoy's reading moves on with the clock, which is a real change.
     const query = { ...any, data: { ...any.data, buoys: {} } };
     const now = query.now + elapsed;
-    const assessment = assessSpot({ ...query, now });
-    assert.deepEqual(windowChanges(plan(query).week, { ...query, now, assessment }), []);
+    const assessed = assessSpot({ ...query, now });
+    assert.deepEqual(windowChanges(plan(query).week, assessed), []);
   });
 });

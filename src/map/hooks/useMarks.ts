@@ -118,7 +118,7 @@ export function useMarks({ size, active, covered }: DrawingProps, withTowns: boo
       }),
     [index, center, zoom, size, language, textScale, nameOf, activeId, user, withTowns],
   );
-  const judged = useLevelledMarks(covered ? [] : marks);
+  const assessed = useLevelledMarks(covered ? [] : marks);
   // Under the sheet the pins stay and the names go, so that a name is on the page only once.
-  return covered ? marks.filter(({ label }) => !label) : judged;
+  return covered ? marks.filter(({ label }) => !label) : assessed;
 }

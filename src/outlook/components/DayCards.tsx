@@ -6,6 +6,7 @@ import { sunsetOutlook, type SunsetRating } from '@marine/core/sun/sunset';
 import { sunTimes } from '@marine/core/sun/times';
 import { nextTurns } from '@marine/core/tides/events';
 import { startOfPacificDay } from '@marine/core/time';
+import type { AssessedSpot } from '@marine/core/verdict/assess';
 import { memo, useId } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Circle, Defs, LinearGradient, Path, Rect, Stop, Svg } from 'react-native-svg';
@@ -22,7 +23,6 @@ import { useSheetSize } from '@/ui/sheet/sheetLayout';
 import { Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
 import { SPACE, SUNSET_SKIES, useColors } from '@/ui/theme';
-import type { Judged } from '@/verdict/hooks/useAssessment';
 
 const LARGEST_SCALE_SIDE_BY_SIDE = 1.2;
 const LEAST_WIDTH_FOR_TITLES = 350;
@@ -86,10 +86,10 @@ function Fact({ name, value }: { name: string; value: string }) {
   );
 }
 
-type Props = { judged: Judged; format: Format };
+type Props = { assessed: AssessedSpot; format: Format };
 
 function DayCard({
-  judged: { spot, data, now },
+  assessed: { spot, data, now },
   format,
   daysAhead,
 }: Props & { daysAhead: number }) {

@@ -3,6 +3,7 @@ import type { Spot } from '@marine/core/shapes/spot';
 import { NOT_LOADED } from '@marine/core/shapes/spotData';
 import { hasNothingToShow } from '@marine/core/sources/state';
 import { startOfPacificDay } from '@marine/core/time';
+import type { AssessedSpot } from '@marine/core/verdict/assess';
 import { router } from 'expo-router';
 import { useState } from 'react';
 import { StyleSheet, View, type ViewProps } from 'react-native';
@@ -35,10 +36,10 @@ import { Sheet } from '@/ui/sheet/Sheet';
 import { Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
 import { SpotSwitcher } from '@/verdict/components/SpotSwitcher';
-import { useAssessment, type Judged } from '@/verdict/hooks/useAssessment';
+import { useAssessedSpot } from '@/verdict/hooks/useAssessedSpot';
 import { usePlan } from '@/windows/hooks/usePlan';
 
-type Props = { judged: Judged };
+type Props = { assessed: AssessedSpot };
 
 // In points, for the frame before they are measured.
 const USUAL_TITLE_HEIGHT = 47;
@@ -54,7 +55,7 @@ function useBottomEdge(guess: number): [number, ViewProps['onLayout']] {
 }
 
 /** Which water this is, and the forecast's age. */
-function Subtitle({ judged: { spot, data, now }, ...view }: Props & ViewProps) {
+function Subtitle({ assessed: { spot, data, now }, ...view }: Props & ViewProps) {
   const format = useFormat();
   const parts = [waterName(spot, format.language), format.zoneLabel(now)];
   return (
@@ -68,12 +69,12 @@ function Subtitle({ judged: { spot, data, now }, ...view }: Props & ViewProps) {
 }
 
 /** What a beach leads with, in place of a verdict. */
-function BeachDays({ judged }: Props) {
+function BeachDays({ assessed }: Props) {
   const format = useFormat('beach');
-  const today = dayInWords(judged, startOfPacificDay(judged.now), format);
+  const today = dayInWords(assessed, startOfPacificDay(assessed.now), format);
   return (
     <>
-      <DayCards judged={judged} format={format} />
+      <DayCards assessed={assessed} format={format} />
       {today !== '' && (
         <Card style={styles.story}>
           <Text testID="today-story">{unbroken(today)}</Text>
@@ -86,13 +87,13 @@ function BeachDays({ judged }: Props) {
 type ContentProps = Props & { scrolled: boolean; titleHeight: number };
 
 /** The answer first, then the hours behind it, then the detail. */
-function Content({ judged, scrolled, titleHeight }: ContentProps) {
-  const { spot, data } = judged;
+function Content({ assessed, scrolled, titleHeight }: ContentProps) {
+  const { spot, data } = assessed;
   const t = useMessages(outlookMessages);
   const format = useFormat();
   const nameOf = useSpotNamer();
   const launch = useIsLaunch(spot);
-  const plan = usePlan(judged);
+  const plan = usePlan(assessed);
   const [answerEnd, measureAnswer] = useBottomEdge(USUAL_ANSWER_END);
   const lender = spot.borrowedFromId && findSpot(spot.borrowedFromId);
   if (hasNothingToShow(data)) return <NothingSaved spotId={spot.id} data={data} />;
@@ -101,10 +102,14 @@ function Content({ judged, scrolled, titleHeight }: ContentProps) {
       <View onLayout={measureAnswer} style={styles.answer}>
         <DataNotices data={data} />
         <AlertBanner spotId={spot.id} data={data} />
-        {launch ? <VerdictCard judged={judged} plan={plan} /> : <BeachDays judged={judged} />}
+        {launch ? (
+          <VerdictCard assessed={assessed} plan={plan} />
+        ) : (
+          <BeachDays assessed={assessed} />
+        )}
       </View>
       <Timeline
-        judged={judged}
+        assessed={assessed}
         windows={launch ? plan.week : null}
         heightAbove={titleHeight + answerEnd}
       />
@@ -113,9 +118,9 @@ function Content({ judged, scrolled, titleHeight }: ContentProps) {
           {t('officialName', { name: spot.name })}
         </Text>
       )}
-      {launch && <DayCards judged={judged} format={format} />}
+      {launch && <DayCards assessed={assessed} format={format} />}
       {lender && <Notice text={t('borrowedPoint', { name: nameOf(lender) })} />}
-      <SpotTabs judged={judged} inView={scrolled} />
+      <SpotTabs assessed={assessed} inView={scrolled} />
     </>
   );
 }
@@ -124,7 +129,7 @@ const showSpot = (id: string): void => router.setParams({ id, at: undefined });
 
 export function OutlookScreen({ spot }: { spot: Spot }) {
   const data = useOpenSpot(spot.id);
-  const judged = useAssessment(spot, data);
+  const assessed = useAssessedSpot(spot, data);
   const title = useSpotNamer()(spot);
   const pullToRefresh = usePullToRefresh(spot.id);
   const cursor = useLinkedCursor();
@@ -135,9 +140,9 @@ export function OutlookScreen({ spot }: { spot: Spot }) {
     <CursorContext value={cursor}>
       <Sheet
         title={title}
-        subtitle={<Subtitle judged={judged} onLayout={measureTitle} />}
+        subtitle={<Subtitle assessed={assessed} onLayout={measureTitle} />}
         actions={<RefreshButton spotId={spot.id} data={data} />}
-        toolbar={<SpotToolbar judged={judged} />}
+        toolbar={<SpotToolbar assessed={assessed} />}
         pullToRefresh={pullToRefresh}
         onScroll={scrolled ? undefined : () => setScrolled(true)}
       >
@@ -145,7 +150,7 @@ export function OutlookScreen({ spot }: { spot: Spot }) {
         {/* The saved copy is moments away, and waiting for it spares drawing everything twice. */}
         {data !== NOT_LOADED && (
           <>
-            <Content judged={judged} scrolled={scrolled} titleHeight={titleHeight} />
+            <Content assessed={assessed} scrolled={scrolled} titleHeight={titleHeight} />
             <DataFooter />
           </>
         )}

@@ -1,4 +1,4 @@
-import { verdictAt } from '@marine/core/verdict/assess';
+import { verdictAt, type AssessedSpot } from '@marine/core/verdict/assess';
 import type { Level } from '@marine/core/verdict/factor';
 import { useMemo } from 'react';
 import { StyleSheet } from 'react-native';
@@ -17,7 +17,6 @@ import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
 import type { ColorRole } from '@/ui/theme';
-import type { Judged } from '@/verdict/hooks/useAssessment';
 
 // In points, at the usual text size.
 const FONT_SIZE = 15;
@@ -37,12 +36,12 @@ const linesOf = (width: number, ...parts: (string | null | undefined)[]): number
  * The lines that hold any hour of the week, so that the lanes below stay still. The present hour is
  * given in full, but a gale on a later day must not push today's lanes off the screen.
  */
-function linesToKeep(judged: Judged, format: Format, width: number): number {
-  const { reasons, change } = wordsOfWeek(judged, format);
-  const present = reasonsAt(judged, judged.now, format).brief(Infinity);
+function linesToKeep(assessed: AssessedSpot, format: Format, width: number): number {
+  const { reasons, change } = wordsOfWeek(assessed, format);
+  const present = reasonsAt(assessed, assessed.now, format).brief(Infinity);
   return Math.max(
     2,
-    linesOf(width, present, changeAfter(judged, judged.now, format)?.text),
+    linesOf(width, present, changeAfter(assessed, assessed.now, format)?.text),
     ...reasons.flatMap(({ brief }) => [
       linesOf(width, brief(0), change),
       Math.min(linesOf(width, brief(NUMBERED), change), Math.ceil(MOST_WIDTH / width)),
@@ -51,16 +50,24 @@ function linesToKeep(judged: Judged, format: Format, width: number): number {
 }
 
 /** Every factor in brief, and when the level next changes. A tap gives the factors as sentences. */
-export function Reasons({ judged, time, title }: { judged: Judged; time: number; title: string }) {
+export function Reasons({
+  assessed,
+  time,
+  title,
+}: {
+  assessed: AssessedSpot;
+  time: number;
+  title: string;
+}) {
   const t = useMessages(outlookMessages);
   const format = useFormat();
   const textScale = useTextScale();
   const width = (useCardWidth() - ICON_SIZE) / textScale;
-  const lines = useMemo(() => linesToKeep(judged, format, width), [judged, format, width]);
+  const lines = useMemo(() => linesToKeep(assessed, format, width), [assessed, format, width]);
 
-  const { sentences, brief } = reasonsAt(judged, time, format);
-  const { factors } = verdictAt(judged.assessment, time);
-  const change = changeAfter(judged, time, format);
+  const { sentences, brief } = reasonsAt(assessed, time, format);
+  const { factors } = verdictAt(assessed, time);
+  const change = changeAfter(assessed, time, format);
   let numbered = factors.length;
   while (numbered > 0 && linesOf(width, brief(numbered), change?.text) > lines) numbered--;
   const list = brief(numbered);
@@ -76,7 +83,7 @@ export function Reasons({ judged, time, title }: { judged: Judged; time: number;
       .map((line) => `• ${line}`)
       .join('\n');
     const limit = await askToChoose({ title, text, choices, cancelLabel: t('done') });
-    if (limit) editLimit(judged.boat, limit);
+    if (limit) editLimit(assessed.boat, limit);
   }
 
   return (

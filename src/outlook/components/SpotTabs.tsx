@@ -1,5 +1,6 @@
 import { endOfForecastWeek } from '@marine/core/horizons';
 import { HOUR_MS } from '@marine/core/time';
+import type { AssessedSpot } from '@marine/core/verdict/assess';
 import { memo, use, useDeferredValue, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
@@ -21,7 +22,6 @@ import { RoundButton } from '@/ui/RoundButton';
 import { Segmented } from '@/ui/Segmented';
 import { Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
-import type { Judged } from '@/verdict/hooks/useAssessment';
 
 const TABS = ['hourly', 'tides', 'buoy', 'models'] as const;
 type Tab = (typeof TABS)[number];
@@ -56,32 +56,32 @@ function DayStepper({ now }: { now: number }) {
   );
 }
 
-function Panel({ tab, judged }: { tab: Tab; judged: Judged }) {
+function Panel({ tab, assessed }: { tab: Tab; assessed: AssessedSpot }) {
   // A new day's charts can wait for its lanes.
-  const day = useDeferredValue(useCursorDay(judged.now));
-  const hour = useCursorTime(judged.now);
+  const day = useDeferredValue(useCursorDay(assessed.now));
+  const hour = useCursorTime(assessed.now);
   switch (tab) {
     case 'hourly':
-      return <ForecastPanel query={judged} build={hourlyDetail} day={day} hour={hour} />;
+      return <ForecastPanel query={assessed} build={hourlyDetail} day={day} hour={hour} />;
     case 'tides':
-      return <TidesPanel query={judged} day={day} />;
+      return <TidesPanel query={assessed} day={day} />;
     case 'buoy':
-      return <BuoyPanel query={judged} />;
+      return <BuoyPanel query={assessed} />;
     case 'models':
       return (
-        <ForecastPanel query={judged} build={modelDetail} day={day} hour={hour}>
-          <ModelRuns query={judged} />
+        <ForecastPanel query={assessed} build={modelDetail} day={day} hour={hour}>
+          <ModelRuns query={assessed} />
         </ForecastPanel>
       );
   }
 }
 
-type Props = { judged: Judged; inView: boolean };
+type Props = { assessed: AssessedSpot; inView: boolean };
 
 /** The detail behind the outlook. No panel is built until it is `inView` or a tab is pressed. */
-export const SpotTabs = memo(function SpotTabs({ judged, inView }: Props) {
+export const SpotTabs = memo(function SpotTabs({ assessed, inView }: Props) {
   const t = useMessages(outlookMessages);
-  const zoneLabel = useFormat().zoneLabel(judged.now);
+  const zoneLabel = useFormat().zoneLabel(assessed.now);
   const [pressed, setPressed] = useState<Tab | null>(null);
   const tab = pressed ?? 'hourly';
   return (
@@ -94,11 +94,11 @@ export const SpotTabs = memo(function SpotTabs({ judged, inView }: Props) {
         onChange={setPressed}
         style={styles.tabs}
       />
-      {tab !== 'buoy' && <DayStepper now={judged.now} />}
+      {tab !== 'buoy' && <DayStepper now={assessed.now} />}
       <View testID="tab-panel" role="tabpanel" aria-label={t(tab)} style={styles.panel}>
         {inView || pressed ? (
           <>
-            <Panel tab={tab} judged={judged} />
+            <Panel tab={tab} assessed={assessed} />
             {zoneLabel && tab !== 'buoy' && <Footnote>{zoneLabel}</Footnote>}
           </>
         ) : (
@@ -106,7 +106,7 @@ export const SpotTabs = memo(function SpotTabs({ judged, inView }: Props) {
           <Button kind="plain" label={t('show')} onPress={() => setPressed(tab)} />
         )}
       </View>
-      <OfficialForecastLink spot={judged.spot} />
+      <OfficialForecastLink spot={assessed.spot} />
     </>
   );
 });

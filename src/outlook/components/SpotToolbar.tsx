@@ -1,4 +1,5 @@
 import { HOUR_MS, toIso } from '@marine/core/time';
+import type { AssessedSpot } from '@marine/core/verdict/assess';
 import { router } from 'expo-router';
 import { use } from 'react';
 import { ActivityIndicator, StyleSheet, View } from 'react-native';
@@ -16,7 +17,6 @@ import type { IconName } from '@/ui/symbols';
 import { Tappable, type TappableProps } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { SPACE, useColors } from '@/ui/theme';
-import type { Judged } from '@/verdict/hooks/useAssessment';
 
 type ToolProps = Omit<TappableProps, 'children'> & {
   icon: IconName;
@@ -40,7 +40,7 @@ function Tool({ icon, label, busy, ...press }: ToolProps) {
   );
 }
 
-export function SpotToolbar({ judged: { spot, boat, now } }: { judged: Judged }) {
+export function SpotToolbar({ assessed: { spot, boat, now } }: { assessed: AssessedSpot }) {
   const t = useMessages(outlookMessages);
   const pack = usePackAction(spot.id);
   const pinId = pinIdOf(spot);

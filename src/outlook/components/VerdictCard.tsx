@@ -3,7 +3,7 @@ import { ageLevel } from '@marine/core/freshness';
 import type { Spot } from '@marine/core/shapes/spot';
 import { forecastTimeOf } from '@marine/core/sources/values';
 import { toIso } from '@marine/core/time';
-import { shownLevel, verdictAt } from '@marine/core/verdict/assess';
+import { shownLevel, verdictAt, type AssessedSpot } from '@marine/core/verdict/assess';
 import type { DeparturePlan } from '@marine/core/windows/plan';
 import { router } from 'expo-router';
 import { memo } from 'react';
@@ -31,7 +31,7 @@ import { Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
 import { SPACE, useColors } from '@/ui/theme';
 import { LevelMark } from '@/verdict/components/LevelMark';
-import { useAssessment, type Judged } from '@/verdict/hooks/useAssessment';
+import { useAssessedSpot } from '@/verdict/hooks/useAssessedSpot';
 import { factorBrief, shownLevelText } from '@/verdict/verdictWords';
 import { BestWindowRow } from '@/windows/components/BestWindowRow';
 
@@ -42,15 +42,15 @@ const LEVEL_HEIGHT = 28;
 const Picker = memo(BoatPicker);
 
 /** The verdict for the cursor's hour. */
-function Verdict({ judged }: { judged: Judged }) {
-  const { spot, assessment, now } = judged;
+function Verdict({ assessed }: { assessed: AssessedSpot }) {
+  const { spot, now } = assessed;
   const t = useMessages(outlookMessages);
   const format = useFormat();
   const colors = useColors();
   const textScale = useTextScale();
   const rowLines = linesPerRow({ width: useCardWidth(), textScale });
   const time = useCursorTime(now);
-  const shown = shownLevel(assessment, time);
+  const shown = shownLevel(assessed, time);
   const { level } = shown;
   const name = shownLevelText(shown, now, format);
   const dated = shown.asOf !== null;
@@ -58,7 +58,7 @@ function Verdict({ judged }: { judged: Judged }) {
     time === now
       ? t(dated ? 'datedNow' : 'badgeNow')
       : t(dated ? 'datedAt' : 'badgeAt', { time: format.timeFrom(time, now) });
-  const unchecked = assessment.asOf !== null;
+  const unchecked = assessed.asOf !== null;
   const stacked = textScale > 1.15 || unchecked;
   const lines = unchecked ? rowLines : Math.min(rowLines, 2);
 
@@ -95,23 +95,23 @@ function Verdict({ judged }: { judged: Judged }) {
           )}
         </View>
       </View>
-      <Reasons judged={judged} time={time} title={`${name} ${hour}`} />
+      <Reasons assessed={assessed} time={time} title={`${name} ${hour}`} />
     </View>
   );
 }
 
 /** The same hour's verdict on the other side of a bay's or harbor's entrance. */
-function OtherSide({ here, otherSide }: { here: Judged; otherSide: Spot }) {
+function OtherSide({ here, otherSide }: { here: AssessedSpot; otherSide: Spot }) {
   const { spot, now } = here;
   const t = useMessages(outlookMessages);
   const format = useFormat();
   const textScale = useTextScale();
   const lines = 1 + linesPerRow({ width: useCardWidth(), textScale });
-  const { assessment, data } = useAssessment(otherSide, useOpenSpot(otherSide.id));
+  const assessed = useAssessedSpot(otherSide, useOpenSpot(otherSide.id));
   const time = useCursorTime(now);
-  const shown = shownLevel(assessment, time);
-  const [worst] = verdictAt(assessment, time).factors;
-  const fetchedAt = forecastTimeOf(data) ?? now;
+  const shown = shownLevel(assessed, time);
+  const [worst] = verdictAt(assessed, time).factors;
+  const fetchedAt = forecastTimeOf(assessed.data) ?? now;
   // It must not pass for as fresh as the header says.
   const older =
     ageLevel(fetchedAt, now) !== 'fresh' &&
@@ -148,19 +148,19 @@ function OtherSide({ here, otherSide }: { here: Judged; otherSide: Spot }) {
 }
 
 /** The answer: the verdict, the best window and, for a bay or harbor, its other side. */
-export function VerdictCard({ judged, plan }: { judged: Judged; plan: DeparturePlan }) {
-  const { spot, now } = judged;
+export function VerdictCard({ assessed, plan }: { assessed: AssessedSpot; plan: DeparturePlan }) {
+  const { spot, now } = assessed;
   const day = useCursorDay(now);
   const width = useCardWidth();
   const otherSide = spot.otherSideId && findSpot(spot.otherSideId);
   return (
     <Card flush>
-      <Verdict judged={judged} />
-      <BestWindowRow judged={judged} plan={plan} day={day.start} width={width} />
+      <Verdict assessed={assessed} />
+      <BestWindowRow assessed={assessed} plan={plan} day={day.start} width={width} />
       {otherSide && (
         <>
           <Divider />
-          <OtherSide here={judged} otherSide={otherSide} />
+          <OtherSide here={assessed} otherSide={otherSide} />
         </>
       )}
     </Card>

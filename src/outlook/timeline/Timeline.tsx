@@ -2,7 +2,7 @@ import { observedNear } from '@marine/core/conditions/observed';
 import { buoysOf, hoursOf } from '@marine/core/sources/values';
 import type { Span } from '@marine/core/span';
 import { HOUR_MS } from '@marine/core/time';
-import { verdictAt } from '@marine/core/verdict/assess';
+import { verdictAt, type AssessedSpot } from '@marine/core/verdict/assess';
 import { selectionAsync } from 'expo-haptics';
 import { memo, use, useCallback, useMemo } from 'react';
 import { StyleSheet, useWindowDimensions } from 'react-native';
@@ -24,7 +24,6 @@ import { Card } from '@/ui/Card';
 import { useSheetSize } from '@/ui/sheet/sheetLayout';
 import { useTextScale } from '@/ui/textScale';
 import { SPACE } from '@/ui/theme';
-import type { Judged } from '@/verdict/hooks/useAssessment';
 
 // Heights in points, at the usual text size.
 /** What the plots and the gaps between lanes gain from a stretch of 1. */
@@ -35,7 +34,7 @@ const LINE_HEIGHT = 20;
 const STRETCH = { least: 0.8, most: 1.4, atBeach: 1.1 };
 
 /** The plots share what the screen has left, so that the last lane ends just above the toolbar. */
-function useStretch({ spot, data, now }: Judged, heightAbove: number): number {
+function useStretch({ spot, data, now }: AssessedSpot, heightAbove: number): number {
   const { top, bottom } = useSafeAreaInsets();
   const lines = [spot.water === 'open', spot.currentStationId, useSampleDataShown()];
   const news = (['windKn', 'waveM'] as const).filter((quantity) =>
@@ -51,7 +50,7 @@ function useStretch({ spot, data, now }: Judged, heightAbove: number): number {
 export const useCardWidth = (): number => useSheetSize().width - 4 * SPACE.m;
 
 type Props = {
-  judged: Judged;
+  assessed: AssessedSpot;
   /** Null at a beach that is not a launch. */
   windows: readonly Span[] | null;
   /** Of the title and the cards that share the screen with it. */
@@ -59,37 +58,37 @@ type Props = {
 };
 
 /** The week, and five lanes on one time axis for the day that the cursor is in. */
-export const Timeline = memo(function Timeline({ judged, windows, heightAbove }: Props) {
-  const { spot, assessment, now } = judged;
+export const Timeline = memo(function Timeline({ assessed, windows, heightAbove }: Props) {
+  const { spot, now } = assessed;
   const cursor = use(CursorContext);
   const day = useCursorDay(now);
   const format = useSpotFormat(spot);
   const textScale = useTextScale();
   const width = useCardWidth();
-  const fitted = useStretch(judged, heightAbove);
+  const fitted = useStretch(assessed, heightAbove);
   // Where the words wrap, the lanes scroll anyway.
   const least = linesPerRow({ width, textScale }) > 1 || textScale > 1 ? textScale : 0;
   const stretch = Math.max(windows ? fitted : STRETCH.atBeach, least);
   const chart = useMemo(
-    () => buildChart(judged, windows, day, { width, stretch, textScale, format }),
-    [judged, windows, day, width, stretch, textScale, format],
+    () => buildChart(assessed, windows, day, { width, stretch, textScale, format }),
+    [assessed, windows, day, width, stretch, textScale, format],
   );
 
   // The phone ticks under the finger when the verdict's colour changes.
   const pick = useCallback(
     (time: number) => {
-      const level = () => verdictAt(assessment, timeUnder(cursor, now)).level;
+      const level = () => verdictAt(assessed, timeUnder(cursor, now)).level;
       const before = level();
       moveCursor(cursor, time, now);
       if (windows && level() !== before) selectionAsync();
     },
-    [cursor, windows, assessment, now],
+    [cursor, windows, assessed, now],
   );
   useArrowKeys((hours) => pick(timeUnder(cursor, now) + hours * HOUR_MS));
 
   return (
     <Card testID="timeline" style={styles.card}>
-      <WeekTabs chart={chart} judged={judged} windows={windows} onPick={pick} />
+      <WeekTabs chart={chart} assessed={assessed} windows={windows} onPick={pick} />
       <Scrubber chart={chart} onPick={pick}>
         <TimeAxis chart={chart} onPick={pick} />
         <Lanes chart={chart} />

@@ -4,7 +4,7 @@ import { hoursOf } from '@marine/core/sources/values';
 import { overlaps, type Span } from '@marine/core/span';
 import { daylightOn } from '@marine/core/sun/times';
 import { fromPacificClock, pacificClock, pacificDaysBetween } from '@marine/core/time';
-import { verdictsWithin, type HourVerdict } from '@marine/core/verdict/assess';
+import { verdictsWithin, type HourVerdict, type AssessedSpot } from '@marine/core/verdict/assess';
 import { daysOfWeek } from '@marine/core/windows/plan';
 import { memo } from 'react';
 import { View } from 'react-native';
@@ -15,7 +15,6 @@ import type { Chart } from '@/outlook/timeline/chart';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { RADIUS, themedStyles } from '@/ui/theme';
-import type { Judged } from '@/verdict/hooks/useAssessment';
 import { levelName } from '@/verdict/verdictWords';
 import { DayStrip, isDayLessCertain } from '@/windows/components/DayStrip';
 
@@ -37,7 +36,11 @@ function spokenStrip(hours: HourVerdict[], format: Format): string {
   );
 }
 
-type Shared = { judged: Judged; windows: readonly Span[] | null; onPick: (time: number) => void };
+type Shared = {
+  assessed: AssessedSpot;
+  windows: readonly Span[] | null;
+  onPick: (time: number) => void;
+};
 type TabProps = Shared & {
   start: number;
   chosen: boolean;
@@ -47,16 +50,16 @@ type TabProps = Shared & {
 };
 
 const DayTab = memo(function DayTab(props: TabProps) {
-  const { judged, windows, onPick, start, chosen, width, name, format } = props;
-  const { spot, data, assessment, now } = judged;
+  const { assessed, windows, onPick, start, chosen, width, name, format } = props;
+  const { spot, data, now } = assessed;
   const styles = useTabStyles();
   const daylight = daylightOn(spot, start);
-  const hours = verdictsWithin(assessment, daylight);
+  const hours = verdictsWithin(assessed, daylight);
   const warmest = windows ? null : summarizeDay(hoursOf(data), spot, start).temp?.max;
   const spoken = [
     format.date(start),
     windows ? spokenStrip(hours, format) : format.amount('temp', warmest),
-    ...(isDayLessCertain(judged, start) ? [outlookMessages[format.language]('lessCertain')] : []),
+    ...(isDayLessCertain(assessed, start) ? [outlookMessages[format.language]('lessCertain')] : []),
   ];
 
   // A later day opens at the hour that a trip would start.
@@ -79,7 +82,7 @@ const DayTab = memo(function DayTab(props: TabProps) {
       <Text variant={chosen ? 'label' : 'note'}>{name}</Text>
       {windows ? (
         <View style={styles.strip}>
-          <DayStrip judged={judged} day={start} />
+          <DayStrip assessed={assessed} day={start} />
         </View>
       ) : (
         <Text color="muted">{warmest == null ? '–' : `${format.figure('temp', warmest)}°`}</Text>

@@ -10,11 +10,15 @@ import { intersect, overlaps, type Span } from '@marine/core/span';
 import { sunsetOutlook, type SunsetOutlook } from '@marine/core/sun/sunset';
 import { sunTimes, type SunTimes } from '@marine/core/sun/times';
 import { HOUR_MS, startOfHour } from '@marine/core/time';
-import { verdictAt, verdictsWithin, type HourVerdict } from '@marine/core/verdict/assess';
+import {
+  verdictAt,
+  verdictsWithin,
+  type HourVerdict,
+  type AssessedSpot,
+} from '@marine/core/verdict/assess';
 import { scaleLinear, type ScaleLinear } from 'd3-scale';
 
 import type { Format } from '@/i18n/format';
-import type { Judged } from '@/verdict/hooks/useAssessment';
 
 export type Scale = ScaleLinear<number, number>;
 
@@ -71,14 +75,15 @@ export function timeScale(day: Span, { dawn, dusk }: SunTimes, width: number): S
 
 /** `windows` is null where there is no boat to judge for. */
 export function buildChart(
-  { spot, data, boat, now, assessment }: Judged,
+  assessed: AssessedSpot,
   windows: readonly Span[] | null,
   day: Span,
   layout: ChartLayout,
 ): Chart {
+  const { spot, data, boat, now } = assessed;
   const forecast = hoursOf(data);
   const sun = sunTimes(spot, day.start);
-  const hours = verdictsWithin(assessment, day);
+  const hours = verdictsWithin(assessed, day);
   const observed = (quantity: HistoryQuantity) =>
     observedNear(spot, buoysOf(data), quantity, forecast, now);
   const ended = (quantity: HistoryQuantity) =>
@@ -92,7 +97,7 @@ export function buildChart(
     data,
     boat: windows && boat,
     hours,
-    points: [...hours, verdictAt(assessment, day.end)],
+    points: [...hours, verdictAt(assessed, day.end)],
     forecast,
     tides: data.tides.value,
     windows: (windows ?? []).filter((w) => overlaps(w, day)).map((w) => intersect(w, day)),

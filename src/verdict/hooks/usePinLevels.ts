@@ -4,7 +4,7 @@ import type { Level } from '@marine/core/verdict/factor';
 import { useLaunchFilter } from '@/boats/launches';
 import { usePreferences } from '@/preferences/preferences';
 import { useRememberedSides } from '@/spots/spotNavigation';
-import { useCurrentLevels } from '@/verdict/hooks/useAssessment';
+import { useCurrentLevels } from '@/verdict/hooks/useAssessedSpot';
 
 /**
  * The level for now of the water that each pin or chip opens. Neither has room for an "as of", so a

@@ -1,4 +1,5 @@
 import { pacificDaysBetween, toIso } from '@marine/core/time';
+import type { AssessedSpot } from '@marine/core/verdict/assess';
 import type { Caution } from '@marine/core/windows/cautions';
 import { daysOfWeek, planDay, type DeparturePlan } from '@marine/core/windows/plan';
 import { tripCautions, type TripVerdict } from '@marine/core/windows/trip';
@@ -15,7 +16,6 @@ import { Text } from '@/ui/Text';
 import { lineCount } from '@/ui/textRoom';
 import { useTextScale } from '@/ui/textScale';
 import { SPACE, type ColorRole } from '@/ui/theme';
-import type { Judged } from '@/verdict/hooks/useAssessment';
 import { verdictMessages } from '@/verdict/locales/verdictMessages';
 import { factorBrief } from '@/verdict/verdictWords';
 import { usePickedTrip } from '@/windows/chosenTrip';
@@ -58,15 +58,15 @@ const remarksOn = (cautions: readonly Caution[], format: Format): Remark[] =>
     each.kind === 'red-after' ? 'redInk' : 'yellowInk',
   ]);
 
-function ofWindow(window: DepartureWindow, judged: Judged, format: Format): Summary {
-  const { answer, reason } = windowAnswer(window, judged, format);
-  const asOf = windowsAsOf(judged, format);
-  const daysAway = pacificDaysBetween(judged.now, window.start);
+function ofWindow(window: DepartureWindow, assessed: AssessedSpot, format: Format): Summary {
+  const { answer, reason } = windowAnswer(window, assessed, format);
+  const asOf = windowsAsOf(assessed, format);
+  const daysAway = pacificDaysBetween(assessed.now, window.start);
   const caption = windowMessages[format.language](
     (['bestToday', 'bestTomorrow'] as const)[daysAway] ?? 'bestOn',
     { day: format.weekday(window.start) },
   );
-  const brief = dotted(format.day(window.start, judged.now), asOf);
+  const brief = dotted(format.day(window.start, assessed.now), asOf);
   const remarks = remarksOn(pressing(window.cautions), format);
   if (reason) remarks.push([reason, 'yellowInk']);
   return {
@@ -77,43 +77,43 @@ function ofWindow(window: DepartureWindow, judged: Judged, format: Format): Summ
   };
 }
 
-function ofTrip(trip: TripVerdict, judged: Judged, format: Format): Summary {
+function ofTrip(trip: TripVerdict, assessed: AssessedSpot, format: Format): Summary {
   const t = windowMessages[format.language];
-  const brief = format.day(trip.start, judged.now);
+  const brief = format.day(trip.start, assessed.now);
   const remarks: Remark[] = [
-    [tripLevelText(trip, judged, format), trip.level ? `${trip.level}Ink` : 'muted'],
-    ...remarksOn(pressing(tripCautions(trip, judged)), format),
+    [tripLevelText(trip, assessed, format), trip.level ? `${trip.level}Ink` : 'muted'],
+    ...remarksOn(pressing(tripCautions(trip, assessed)), format),
   ];
   if (trip.sunrise ?? trip.sunset) remarks.push([t('dark'), 'yellowInk']);
   const caption = dotted(t('yourTrip'), brief);
   return { answer: tripTimes(trip, format), caption, brief, remarks, at: trip.start };
 }
 
-function ofDay(day: number, plan: DeparturePlan, judged: Judged, format: Format): Summary {
-  const planned = planDay(judged, plan, day);
+function ofDay(day: number, plan: DeparturePlan, assessed: AssessedSpot, format: Format): Summary {
+  const planned = planDay(assessed, plan, day);
   const { best } = planned;
-  if (best) return { ...ofWindow(best, judged, format), at: best.start };
-  const { answer, reason } = dayAnswer(planned, judged, format);
+  if (best) return { ...ofWindow(best, assessed, format), at: best.start };
+  const { answer, reason } = dayAnswer(planned, assessed, format);
   return {
-    answer: dotted(format.day(day, judged.now), answer),
+    answer: dotted(format.day(day, assessed.now), answer),
     caption: reason ?? windowMessages[format.language]('title'),
     at: day,
   };
 }
 
-function ofNext48Hours(plan: DeparturePlan, judged: Judged, format: Format): Summary {
+function ofNext48Hours(plan: DeparturePlan, assessed: AssessedSpot, format: Format): Summary {
   const { language } = format;
   const t = noWindowMessages[language];
   const title = windowMessages[language]('title');
   if (plan.pending) return { answer: verdictMessages[language]('checking'), caption: title };
-  if (plan.best) return ofWindow(plan.best, judged, format);
+  if (plan.best) return ofWindow(plan.best, assessed, format);
   if (!plan.noWindow) return { answer: t('noForecast'), caption: title };
   const { gap } = plan.noWindow;
   if (gap) return { answer: t('unconfirmed'), caption: factorBrief(gap, format) };
   const [next] = plan.later;
   return {
     answer: t(plan.stopsEarly ? 'noneBeforeEnd' : 'noneBrief'),
-    caption: next ? t('nextOne', { when: windowDayAndTimes(next, judged, format) }) : t('seeWhy'),
+    caption: next ? t('nextOne', { when: windowDayAndTimes(next, assessed, format) }) : t('seeWhy'),
   };
 }
 
@@ -122,14 +122,14 @@ function ofWeek(
   plan: DeparturePlan,
   trip: TripVerdict | null,
   changed: number,
-  judged: Judged,
+  assessed: AssessedSpot,
   format: Format,
 ) {
   const change: Remark = [
     windowMessages[format.language]('changed', { count: changed }),
     'yellowInk',
   ];
-  return daysOfWeek(judged.now).map((day, index) => {
+  return daysOfWeek(assessed.now).map((day, index) => {
     const days = index === 0 && plan.best ? [day, plan.best.start] : [day];
     const {
       answer,
@@ -138,17 +138,17 @@ function ofWeek(
       remarks = [],
       at,
     } = trip && days.some((each) => pacificDaysBetween(each, trip.start) === 0)
-      ? ofTrip(trip, judged, format)
+      ? ofTrip(trip, assessed, format)
       : index === 0
-        ? ofNext48Hours(plan, judged, format)
-        : ofDay(day, plan, judged, format);
+        ? ofNext48Hours(plan, assessed, format)
+        : ofDay(day, plan, assessed, format);
     if (changed) remarks.push(change);
     return { answer, caption: remarks.length > 1 ? brief : caption, remarks, at };
   });
 }
 
 type Props = {
-  judged: Judged;
+  assessed: AssessedSpot;
   plan: DeparturePlan;
   /** Any time on the day in view. */
   day: number;
@@ -157,16 +157,16 @@ type Props = {
 };
 
 /** The outlook's way into the windows. Its timeline marks them, so they count as seen here too. */
-export function BestWindowRow({ judged, plan, day, width }: Props) {
+export function BestWindowRow({ assessed, plan, day, width }: Props) {
   const format = useFormat();
   const textScale = useTextScale();
-  const changed = useWindowChanges(judged, plan).length;
-  const trip = usePickedTrip(judged);
+  const changed = useWindowChanges(assessed, plan).length;
+  const trip = usePickedTrip(assessed);
   const week = useMemo(
-    () => ofWeek(plan, trip, changed, judged, format),
-    [plan, trip, changed, judged, format],
+    () => ofWeek(plan, trip, changed, assessed, format),
+    [plan, trip, changed, assessed, format],
   );
-  const { answer, caption, remarks, at } = week[pacificDaysBetween(judged.now, day)]!;
+  const { answer, caption, remarks, at } = week[pacificDaysBetween(assessed.now, day)]!;
 
   // Room for the wordiest day, so that the lanes below hold still.
   const fontSize = FONT_SIZE * textScale;
@@ -184,7 +184,7 @@ export function BestWindowRow({ judged, plan, day, width }: Props) {
   const open = () =>
     router.push({
       pathname: '/spot/[id]/windows',
-      params: { id: judged.spot.id, ...(at && { day: toIso(at) }) },
+      params: { id: assessed.spot.id, ...(at && { day: toIso(at) }) },
     });
   return (
     <Tappable testID="best-window" onPress={open} style={[styles.row, { minHeight }]}>

@@ -1,3 +1,4 @@
+import type { AssessedSpot } from '@marine/core/verdict/assess';
 import type { WindowChange } from '@marine/core/windows/changes';
 import type { DeparturePlan } from '@marine/core/windows/plan';
 import { useState } from 'react';
@@ -9,7 +10,6 @@ import { Button } from '@/ui/Button';
 import { Notice } from '@/ui/Notice';
 import { RichText, strong } from '@/ui/RichText';
 import { SPACE } from '@/ui/theme';
-import type { Judged } from '@/verdict/hooks/useAssessment';
 import { factorText } from '@/verdict/verdictWords';
 import { windowMessages } from '@/windows/locales/windowMessages';
 import { dismissChanges, useWindowChanges } from '@/windows/seenWindows';
@@ -33,10 +33,10 @@ function changeText({ kind, previous, current, cause }: WindowChange, now: numbe
 }
 
 /** The windows that have got worse since the user saw them. It stays until it is dismissed. */
-export function ChangeNote({ judged, plan }: { judged: Judged; plan: DeparturePlan }) {
+export function ChangeNote({ assessed, plan }: { assessed: AssessedSpot; plan: DeparturePlan }) {
   const t = useMessages(windowMessages);
   const format = useFormat();
-  const changes = useWindowChanges(judged, plan);
+  const changes = useWindowChanges(assessed, plan);
   const [most, setMost] = useState(SHOWN_AT_FIRST);
   if (!changes.length) return null;
 
@@ -52,7 +52,7 @@ export function ChangeNote({ judged, plan }: { judged: Judged; plan: DeparturePl
     >
       {changes.slice(0, most).map((change) => (
         <RichText prose key={change.previous.start} style={styles.change}>
-          {changeText(change, judged.now, format)}
+          {changeText(change, assessed.now, format)}
         </RichText>
       ))}
       <View style={styles.actions}>
@@ -63,7 +63,7 @@ export function ChangeNote({ judged, plan }: { judged: Judged; plan: DeparturePl
             onPress={() => setMost(Infinity)}
           />
         )}
-        <Button kind="plain" label={t('dismiss')} onPress={() => dismissChanges(judged, plan)} />
+        <Button kind="plain" label={t('dismiss')} onPress={() => dismissChanges(assessed, plan)} />
       </View>
     </Notice>
   );

@@ -1,28 +1,34 @@
 import { isLessCertain } from '@marine/core/horizons';
 import { daylightOn } from '@marine/core/sun/times';
 import { HOUR_MS } from '@marine/core/time';
+import type { AssessedSpot } from '@marine/core/verdict/assess';
 import { judgeTrip } from '@marine/core/windows/trip';
 import { memo } from 'react';
 import { View } from 'react-native';
 
 import { VerdictStrip } from '@/verdict/components/VerdictStrip';
-import type { Judged } from '@/verdict/hooks/useAssessment';
 
 const PALE = { opacity: 0.55 };
 
 /** A day is less certain when its last daylight is. */
 export const isDayLessCertain = (
-  { spot, now }: Pick<Judged, 'spot' | 'now'>,
+  { spot, now }: Pick<AssessedSpot, 'spot' | 'now'>,
   day: number,
 ): boolean => isLessCertain(daylightOn(spot, day).end, now);
 
 /** One day's verdicts from sunrise to sunset, small. Hours that have passed are left blank. */
-export const DayStrip = memo(function DayStrip({ judged, day }: { judged: Judged; day: number }) {
-  const hours = judgeTrip(judged, daylightOn(judged.spot, day)).hours.map((hour) =>
-    hour.time + HOUR_MS <= judged.now ? { ...hour, level: null } : hour,
+export const DayStrip = memo(function DayStrip({
+  assessed,
+  day,
+}: {
+  assessed: AssessedSpot;
+  day: number;
+}) {
+  const hours = judgeTrip(assessed, daylightOn(assessed.spot, day)).hours.map((hour) =>
+    hour.time + HOUR_MS <= assessed.now ? { ...hour, level: null } : hour,
   );
   return (
-    <View style={isDayLessCertain(judged, day) && PALE}>
+    <View style={isDayLessCertain(assessed, day) && PALE}>
       <VerdictStrip hours={hours} height={14} joined />
     </View>
   );

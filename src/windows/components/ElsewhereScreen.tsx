@@ -2,6 +2,7 @@ import { findSpot } from '@marine/core/catalogue/spots';
 import { firstBy } from '@marine/core/lists';
 import type { Spot } from '@marine/core/shapes/spot';
 import { toIso } from '@marine/core/time';
+import type { AssessedSpot } from '@marine/core/verdict/assess';
 import { planDay, type DayPlan } from '@marine/core/windows/plan';
 import { tripLengthMs } from '@marine/core/windows/window';
 import { router } from 'expo-router';
@@ -19,7 +20,6 @@ import { Button } from '@/ui/Button';
 import { Card } from '@/ui/Card';
 import { Row } from '@/ui/Row';
 import { Sheet } from '@/ui/sheet/Sheet';
-import type { Judged } from '@/verdict/hooks/useAssessment';
 import { useTripHours } from '@/windows/chosenTrip';
 import { PlanPickers } from '@/windows/components/PlanPickers';
 import { hasAnswered, WeekRow } from '@/windows/components/WeekRow';
@@ -29,7 +29,7 @@ import { tableMessages } from '@/windows/locales/tableMessages';
 import { byBestWindow, MOST_SAVED, otherSpotsFor, type OtherSpot } from '@/windows/otherSpots';
 import { dotted, windowDayAndTimes, windowsAsOf } from '@/windows/windowWords';
 
-type Candidate = OtherSpot & DayPlan & { judged: Judged; name: string; note: string };
+type Candidate = OtherSpot & DayPlan & { assessed: AssessedSpot; name: string; note: string };
 
 const openWindows = ({ id }: Spot, at: number) =>
   router.push({ pathname: '/spot/[id]/windows', params: { id, day: toIso(at) } });
@@ -42,12 +42,12 @@ function BestElsewhere({ all }: { all: Candidate[] }) {
   const t = useMessages(tableMessages);
   const format = useFormat();
   const length = format.duration(tripLengthMs(useTripHours()));
-  const done = all.filter(({ judged }) => hasAnswered(judged)).length;
+  const done = all.filter(({ assessed }) => hasAnswered(assessed)).length;
   if (done < all.length)
     return <Row color="muted" title={t('progress', { done, total: all.length })} />;
 
   const total = all.filter(isSettled).length;
-  const { spot, name, note, judged, best } = firstBy(all, byBestWindow)!;
+  const { spot, name, note, assessed, best } = firstBy(all, byBestWindow)!;
   if (!total) return <Row title={t('noneChecked')} />;
   if (!best?.fitsTrip) {
     const count = all.length - total;
@@ -61,7 +61,11 @@ function BestElsewhere({ all }: { all: Candidate[] }) {
   return (
     <Row
       title={t('bestOf', { total, name })}
-      detail={dotted(windowDayAndTimes(best, judged, format), windowsAsOf(judged, format), note)}
+      detail={dotted(
+        windowDayAndTimes(best, assessed, format),
+        windowsAsOf(assessed, format),
+        note,
+      )}
       onPress={() => openWindows(spot, best.start)}
     />
   );
@@ -86,10 +90,17 @@ export function ElsewhereScreen({ spot: here }: { spot: Spot }) {
   const [bestFirst, setBestFirst] = useState(false);
 
   const all = others.map(({ spot, distanceKm }, index): Candidate => {
-    const { judged, plan } = planner(spot, loaded[index]!);
+    const { assessed, plan } = planner(spot, loaded[index]!);
     const distance = distanceKm > 0 && format.amount('distance', distanceKm);
     const note = dotted(waterName(spot, format.language), distance);
-    return { spot, distanceKm, judged, name: nameOf(spot), note, ...planDay(judged, plan, day) };
+    return {
+      spot,
+      distanceKm,
+      assessed,
+      name: nameOf(spot),
+      note,
+      ...planDay(assessed, plan, day),
+    };
   });
   const rows = bestFirst ? [...all].sort(byBestWindow) : all;
   const notes = [t('footnote'), safety('notJudged')];

@@ -1,5 +1,6 @@
 import { DEFAULT_BOAT } from '@marine/core/shapes/boat';
 import { toIso } from '@marine/core/time';
+import type { AssessedSpot } from '@marine/core/verdict/assess';
 import type { NoWindow } from '@marine/core/windows/obstacles';
 import { boatsWithBetterWindows, type DeparturePlan } from '@marine/core/windows/plan';
 import { router } from 'expo-router';
@@ -18,7 +19,6 @@ import { Row } from '@/ui/Row';
 import { Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
 import { LevelMark } from '@/verdict/components/LevelMark';
-import type { Judged } from '@/verdict/hooks/useAssessment';
 import { factorText } from '@/verdict/verdictWords';
 import { useTripHours } from '@/windows/chosenTrip';
 import { cautionName } from '@/windows/conditionWords';
@@ -52,22 +52,22 @@ export function Blockers({ noWindow }: { noWindow: NoWindow }) {
 }
 
 /** For people who stay in a cove or are at home in surf: the one limit in their way. */
-export function OnlyLimit({ noWindow, judged }: { noWindow: NoWindow; judged: Judged }) {
+export function OnlyLimit({ noWindow, assessed }: { noWindow: NoWindow; assessed: AssessedSpot }) {
   const { onlyLimit } = noWindow;
   const t = useMessages(noWindowMessages);
   if (!onlyLimit) return null;
   return (
     <>
       <Text>{t(`only.${onlyLimit}`)}</Text>
-      <Button label={t(`edit.${onlyLimit}`)} onPress={() => editLimit(judged.boat, onlyLimit)} />
+      <Button label={t(`edit.${onlyLimit}`)} onPress={() => editLimit(assessed.boat, onlyLimit)} />
     </>
   );
 }
 
-type Props = { judged: Judged; plan: DeparturePlan };
+type Props = { assessed: AssessedSpot; plan: DeparturePlan };
 
 /** That the next 48 hours have no window, why not, and what comes closest. */
-export function NoWindowCard({ judged, plan }: Props) {
+export function NoWindowCard({ assessed, plan }: Props) {
   const { noWindow, stopsEarly } = plan;
   const [next] = plan.later;
   const t = useMessages(noWindowMessages);
@@ -83,7 +83,7 @@ export function NoWindowCard({ judged, plan }: Props) {
       </Text>
       {next && (
         <Button
-          label={t('nextOne', { when: windowDayAndTimes(next, judged, format) })}
+          label={t('nextOne', { when: windowDayAndTimes(next, assessed, format) })}
           onPress={() => router.setParams({ day: toIso(next.start) })}
         />
       )}
@@ -93,7 +93,7 @@ export function NoWindowCard({ judged, plan }: Props) {
         <View testID="closest-miss">
           <RichText prose variant="label">
             {t('closest', {
-              when: `${format.day(miss.start, judged.now)} ${format.timeRange(miss.start, miss.end)}`,
+              when: `${format.day(miss.start, assessed.now)} ${format.timeRange(miss.start, miss.end)}`,
             })}
           </RichText>
           <RichText prose color="muted">
@@ -101,21 +101,21 @@ export function NoWindowCard({ judged, plan }: Props) {
           </RichText>
         </View>
       )}
-      <OnlyLimit noWindow={noWindow} judged={judged} />
+      <OnlyLimit noWindow={noWindow} assessed={assessed} />
     </Card>
   );
 }
 
 /** The user's boats that have the window which this one lacks. A tap makes one active. */
-export function OtherBoats({ judged, plan }: Props) {
+export function OtherBoats({ assessed, plan }: Props) {
   const t = useMessages(noWindowMessages);
   const format = useFormat();
   const boats = useBoats();
   const tripHours = useTripHours();
   const able = useMemo(() => {
-    const others = [...boats, DEFAULT_BOAT].filter(({ id }) => id !== judged.boat.id);
-    return boatsWithBetterWindows(others, { ...judged, tripHours }, plan);
-  }, [boats, judged, plan, tripHours]);
+    const others = [...boats, DEFAULT_BOAT].filter(({ id }) => id !== assessed.boat.id);
+    return boatsWithBetterWindows(others, { ...assessed, tripHours }, plan);
+  }, [boats, assessed, plan, tripHours]);
   if (!able.length) return null;
 
   return (
@@ -126,7 +126,7 @@ export function OtherBoats({ judged, plan }: Props) {
           icon="boat"
           title={boatName(boat, format)}
           detail={dotted(
-            windowDayAndTimes(best, judged, format),
+            windowDayAndTimes(best, assessed, format),
             ...best.cautions.map((caution) => cautionName(caution, format)),
           )}
           accessory="swap"

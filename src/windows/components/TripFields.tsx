@@ -1,5 +1,6 @@
 import type { Span } from '@marine/core/span';
 import { daylightOn } from '@marine/core/sun/times';
+import type { AssessedSpot } from '@marine/core/verdict/assess';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
@@ -8,7 +9,6 @@ import { useMessages } from '@/i18n/messages';
 import { TextField } from '@/ui/TextField';
 import { useTextScale } from '@/ui/textScale';
 import { SPACE } from '@/ui/theme';
-import type { Judged } from '@/verdict/hooks/useAssessment';
 import { momentLines } from '@/windows/conditionWords';
 import { tripMessages } from '@/windows/locales/tripMessages';
 import { withTypedEnd, withTypedStart, type TimeProblem } from '@/windows/typedTime';
@@ -19,7 +19,12 @@ const ENDS = {
 } as const;
 const LEAST_FIELD_WIDTH = 120;
 
-type Props = { judged: Judged; trip: Span; onChange: (trip: Span) => void; autoFocus: boolean };
+type Props = {
+  assessed: AssessedSpot;
+  trip: Span;
+  onChange: (trip: Span) => void;
+  autoFocus: boolean;
+};
 
 /** What is being typed. `shownFor` is the time that it led to, and `before` the trip that it edits. */
 type Draft = {
@@ -30,7 +35,7 @@ type Draft = {
   left?: true;
 };
 
-function TimeField({ end, judged, trip, onChange, autoFocus }: Props & { end: keyof Span }) {
+function TimeField({ end, assessed, trip, onChange, autoFocus }: Props & { end: keyof Span }) {
   const t = useMessages(tripMessages);
   const format = useFormat();
   const flexBasis = LEAST_FIELD_WIDTH * useTextScale();
@@ -40,8 +45,12 @@ function TimeField({ end, judged, trip, onChange, autoFocus }: Props & { end: ke
   // A phone's field keeps its focus when Remind or Share is tapped, so a time counts as it is typed.
   function type(text: string) {
     const before = draft?.before ?? trip;
-    const sun = daylightOn(judged.spot, before.start);
-    const read = ENDS[end].read(text, before, { sun, now: judged.now, language: format.language });
+    const sun = daylightOn(assessed.spot, before.start);
+    const read = ENDS[end].read(text, before, {
+      sun,
+      now: assessed.now,
+      language: format.language,
+    });
     const [next, problem] = typeof read === 'string' ? [before, read] : [read, null];
     setTyped({ text, before, shownFor: next[end], problem });
     onChange(next);
@@ -54,7 +63,7 @@ function TimeField({ end, judged, trip, onChange, autoFocus }: Props & { end: ke
         label={t(ENDS[end].label)}
         value={draft?.text ?? format.time(trip[end])}
         // The last minute on the water, since the hour that follows is not part of the trip.
-        hint={momentLines(Math.min(trip[end], trip.end - 1), judged, format).join('\n')}
+        hint={momentLines(Math.min(trip[end], trip.end - 1), assessed, format).join('\n')}
         error={draft?.left && draft.problem ? t(draft.problem) : undefined}
         onChangeText={type}
         onBlur={() => setTyped(draft?.problem ? { ...draft, left: true } : null)}

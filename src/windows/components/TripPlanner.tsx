@@ -1,5 +1,6 @@
 import { overlaps, type Span } from '@marine/core/span';
 import { HOUR_MS, toIso } from '@marine/core/time';
+import type { AssessedSpot } from '@marine/core/verdict/assess';
 import { planOuting, type Outing, type TripVerdict } from '@marine/core/windows/trip';
 import { tripLengthMs, type DepartureWindow } from '@marine/core/windows/window';
 import { router } from 'expo-router';
@@ -18,7 +19,6 @@ import { Tappable } from '@/ui/Tappable';
 import { RADIUS, SPACE, useColors } from '@/ui/theme';
 import { showDone, showProblem } from '@/ui/toast';
 import { LevelMark } from '@/verdict/components/LevelMark';
-import type { Judged } from '@/verdict/hooks/useAssessment';
 import { factorText } from '@/verdict/verdictWords';
 import { pickTrip, tripMinutes, usePickedTrip, useTripHours } from '@/windows/chosenTrip';
 import { TripFields } from '@/windows/components/TripFields';
@@ -33,11 +33,11 @@ import { darknessText, leaveText, sentence, tripLevelText } from '@/windows/wind
 const SHORTEST_LEAD_MS = HOUR_MS;
 
 /** The picked trip's worst level and why, and any darkness. */
-function TripLevel({ trip, judged }: { trip: TripVerdict; judged: Judged }) {
+function TripLevel({ trip, assessed }: { trip: TripVerdict; assessed: AssessedSpot }) {
   const t = useMessages(tripMessages);
   const format = useFormat();
   const wash = useColors()[trip.level ? (`${trip.level}Wash` as const) : 'fill'];
-  const level = tripLevelText(trip, judged, format);
+  const level = tripLevelText(trip, assessed, format);
   useAnnouncement(level);
   const details = [trip.worst && factorText(trip.worst.factor, format), darknessText(trip, format)];
   return (
@@ -52,18 +52,18 @@ function TripLevel({ trip, judged }: { trip: TripVerdict; judged: Judged }) {
       <RoundButton
         icon="close"
         label={t('clear')}
-        onPress={() => pickTrip(judged.spot, null)}
+        onPress={() => pickTrip(assessed.spot, null)}
         style={styles.clear}
       />
     </View>
   );
 }
 
-function TripActions({ outing, judged }: { outing: Outing; judged: Judged }) {
+function TripActions({ outing, assessed }: { outing: Outing; assessed: AssessedSpot }) {
   const t = useMessages(tripMessages);
   const format = useFormat();
   const nameOf = useSpotNamer();
-  const { spot, boat, now } = judged;
+  const { spot, boat, now } = assessed;
   const { trip, window, anyStartIn } = outing;
   // When the first time to leave is too near for a reminder, the last may not be.
   const tripAt = [trip.start, anyStartIn?.leaveBy].find(
@@ -87,7 +87,7 @@ function TripActions({ outing, judged }: { outing: Outing; judged: Judged }) {
     });
 
   const share = () =>
-    shareText(floatPlanText(outing, judged, nameOf(spot), format)).then(
+    shareText(floatPlanText(outing, assessed, nameOf(spot), format)).then(
       (outcome) => outcome === 'copied' && showDone(t('copied')),
       () => showProblem(t('failed')),
     );
@@ -108,28 +108,28 @@ function TripActions({ outing, judged }: { outing: Outing; judged: Judged }) {
 }
 
 type Props = {
-  judged: Judged;
+  assessed: AssessedSpot;
   /** A window or, on a day with none, the start to suggest. */
   around: DepartureWindow | number;
   onPick?: () => void;
 };
 
 /** A trip on one day: when, in what conditions, and the ways to be reminded of it and to share it. */
-export function TripPlanner({ judged, around, onPick }: Props) {
+export function TripPlanner({ assessed, around, onPick }: Props) {
   const t = useMessages(tripMessages);
   const words = useMessages(windowMessages);
   const format = useFormat();
   const tripHours = useTripHours();
-  const picked = usePickedTrip(judged, typeof around === 'number' ? around : around.start);
+  const picked = usePickedTrip(assessed, typeof around === 'number' ? around : around.start);
   const [typing, setTyping] = useState(false);
-  const outing = planOuting({ ...judged, tripHours }, around, picked);
+  const outing = planOuting({ ...assessed, tripHours }, around, picked);
   const { trip, window, anyStartIn } = outing;
   const described = picked ?? window;
 
   const pickBy = (byTyping: boolean) => (span: Span) => {
     setTyping(byTyping);
     onPick?.();
-    pickTrip(judged.spot, span);
+    pickTrip(assessed.spot, span);
   };
   const invitation = anyStartIn
     ? leaveText(anyStartIn, format)
@@ -139,11 +139,11 @@ export function TripPlanner({ judged, around, onPick }: Props) {
 
   return (
     <>
-      <TripSlider judged={judged} trip={trip} onChange={pickBy(false)} />
+      <TripSlider assessed={assessed} trip={trip} onChange={pickBy(false)} />
       {picked ? (
         <>
-          <TripFields judged={judged} trip={trip} onChange={pickBy(true)} autoFocus={typing} />
-          <TripLevel trip={trip} judged={judged} />
+          <TripFields assessed={assessed} trip={trip} onChange={pickBy(true)} autoFocus={typing} />
+          <TripLevel trip={trip} assessed={assessed} />
         </>
       ) : (
         <Tappable
@@ -164,8 +164,8 @@ export function TripPlanner({ judged, around, onPick }: Props) {
       )}
       {described && (
         <>
-          <WindowFacts span={described} outing={outing} judged={judged} />
-          <TripActions outing={outing} judged={judged} />
+          <WindowFacts span={described} outing={outing} assessed={assessed} />
+          <TripActions outing={outing} assessed={assessed} />
         </>
       )}
     </>

@@ -7,6 +7,7 @@ import {
   startOfHour,
   startOfPacificDay,
 } from '@marine/core/time';
+import type { AssessedSpot } from '@marine/core/verdict/assess';
 import { judgeTrip } from '@marine/core/windows/trip';
 import { useState } from 'react';
 import { View } from 'react-native';
@@ -20,7 +21,6 @@ import { Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
 import { RADIUS, themedStyles } from '@/ui/theme';
 import { VerdictStrip } from '@/verdict/components/VerdictStrip';
-import type { Judged } from '@/verdict/hooks/useAssessment';
 import { windowMessages } from '@/windows/locales/windowMessages';
 import { dotted, tripLevelText, tripTimes } from '@/windows/windowWords';
 
@@ -48,10 +48,10 @@ function useAxis(sun: Span, trip: Span): Span {
   return { start, end };
 }
 
-type Props = { judged: Judged; trip: Span; onChange: (trip: Span) => void };
+type Props = { assessed: AssessedSpot; trip: Span; onChange: (trip: Span) => void };
 
 /** One day's verdicts with the trip beneath them. A sideways drag or a tap moves the trip. */
-export function TripSlider({ judged, trip, onChange }: Props) {
+export function TripSlider({ assessed, trip, onChange }: Props) {
   const t = useMessages(windowMessages);
   const format = useFormat();
   const styles = useSliderStyles();
@@ -59,12 +59,12 @@ export function TripSlider({ judged, trip, onChange }: Props) {
   const [width, setWidth] = useState(0);
   const { start } = trip;
   const length = lengthOf(trip);
-  const sun = daylightOn(judged.spot, start);
+  const sun = daylightOn(assessed.spot, start);
   const axis = useAxis(sun, trip);
-  const { hours } = judgeTrip(judged, axis);
+  const { hours } = judgeTrip(assessed, axis);
 
   const pointsPerMs = width / lengthOf(axis);
-  const earliest = Math.max(axis.start, judged.now - (judged.now % MINUTE_MS));
+  const earliest = Math.max(axis.start, assessed.now - (assessed.now % MINUTE_MS));
   const latest = Math.min(axis.end - length, startOfPacificDay(start, 1) - STEP_MS);
   const allowed = (time: number) => {
     'worklet';
@@ -130,7 +130,7 @@ export function TripSlider({ judged, trip, onChange }: Props) {
         aria-valuenow={(start - axis.start) / MINUTE_MS}
         aria-valuetext={dotted(
           tripTimes(trip, format),
-          tripLevelText(judgeTrip(judged, trip), judged, format),
+          tripLevelText(judgeTrip(assessed, trip), assessed, format),
         )}
         accessibilityActions={[{ name: 'increment' }, { name: 'decrement' }]}
         onAccessibilityAction={({ nativeEvent }) =>
@@ -145,7 +145,7 @@ export function TripSlider({ judged, trip, onChange }: Props) {
           <View style={styles.bars}>
             <VerdictStrip hours={hours} height={22} />
           </View>
-          <View style={[styles.past, { width: xOf(judged.now) }]} />
+          <View style={[styles.past, { width: xOf(assessed.now) }]} />
         </View>
         <View style={styles.track}>
           <Animated.View style={[styles.trip, { width: tripWidth }, position]}>

@@ -3,6 +3,7 @@ import type { Spot } from '@marine/core/shapes/spot';
 import { isLoading, isUnreached, sourceState } from '@marine/core/sources/state';
 import { forecastTimeOf } from '@marine/core/sources/values';
 import { daylightOn } from '@marine/core/sun/times';
+import type { AssessedSpot } from '@marine/core/verdict/assess';
 import { daysOfWeek, planDay, type DayPlan } from '@marine/core/windows/plan';
 import { memo } from 'react';
 import { View } from 'react-native';
@@ -17,7 +18,6 @@ import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { SPACE, themedStyles } from '@/ui/theme';
 import { LevelMark } from '@/verdict/components/LevelMark';
-import type { Judged } from '@/verdict/hooks/useAssessment';
 import { verdictMessages } from '@/verdict/locales/verdictMessages';
 import { shownLevelText } from '@/verdict/verdictWords';
 import { DayStrip } from '@/windows/components/DayStrip';
@@ -29,22 +29,27 @@ import { dayAnswer, dotted, type DayAnswer } from '@/windows/windowWords';
 
 const AGE_INKS = { fresh: 'muted', aging: 'yellowInk', old: 'redInk' } as const;
 
-export const hasAnswered = ({ data, now }: Judged): boolean =>
+export const hasAnswered = ({ data, now }: AssessedSpot): boolean =>
   !isLoading(data) && sourceState(data, 'weather', now).attemptedAt !== null;
 
-function rowAnswer(day: DayPlan, isLaunch: boolean, judged: Judged, format: Format): DayAnswer {
+function rowAnswer(
+  day: DayPlan,
+  isLaunch: boolean,
+  assessed: AssessedSpot,
+  format: Format,
+): DayAnswer {
   const { language } = format;
   const t = tableMessages[language];
-  const { spot, data } = judged;
+  const { spot, data } = assessed;
   if (forecastTimeOf(data) === null) {
-    const answer = hasAnswered(judged) ? t('failed') : verdictMessages[language]('checking');
+    const answer = hasAnswered(assessed) ? t('failed') : verdictMessages[language]('checking');
     return { level: null, answer };
   }
-  if (isLaunch) return dayAnswer(day, judged, format);
+  if (isLaunch) return dayAnswer(day, assessed, format);
 
   // A beach that the user does not launch from has no verdict.
   const sun = daylightOn(spot, day.daylight.end);
-  const wind = windRangeText(sun, judged, format);
+  const wind = windRangeText(sun, assessed, format);
   const answer = wind && t('beach', { wind, time: format.time(sun.end) });
   return { level: null, answer: answer ?? noWindowMessages[language]('no-forecast') };
 }
@@ -68,11 +73,11 @@ export const WeekRow = memo(function WeekRow(props: Props) {
   const styles = useRowStyles();
   const isLaunch = useIsLaunch(spot);
   const format = useFormat(isLaunch ? 'boating' : 'beach');
-  const { judged, plan } = planner(spot, useSavedData([spot.id])[0]!);
-  const { data, now } = judged;
-  const { asOf } = judged.assessment;
-  const planned = planDay(judged, plan, day);
-  const { level, answer, reason } = rowAnswer(planned, isLaunch, judged, format);
+  const { assessed, plan } = planner(spot, useSavedData([spot.id])[0]!);
+  const { data, now } = assessed;
+  const { asOf } = assessed;
+  const planned = planDay(assessed, plan, day);
+  const { level, answer, reason } = rowAnswer(planned, isLaunch, assessed, format);
   const window = isLaunch ? planned.best : null;
   const caution = pressingText(window, format);
 
@@ -126,7 +131,7 @@ export const WeekRow = memo(function WeekRow(props: Props) {
         <View style={styles.week}>
           {daysOfWeek(now).map((each) => (
             <View key={each} style={[styles.day, each === day && styles.chosen]}>
-              <DayStrip judged={judged} day={each} />
+              <DayStrip assessed={assessed} day={each} />
             </View>
           ))}
         </View>

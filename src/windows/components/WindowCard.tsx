@@ -1,5 +1,6 @@
 import { lengthOf } from '@marine/core/span';
 import { pacificDaysBetween, toIso } from '@marine/core/time';
+import type { AssessedSpot } from '@marine/core/verdict/assess';
 import type { WeekEntry } from '@marine/core/windows/plan';
 import { router } from 'expo-router';
 import { useState } from 'react';
@@ -16,7 +17,6 @@ import { Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
 import { SPACE } from '@/ui/theme';
 import { LevelMark } from '@/verdict/components/LevelMark';
-import type { Judged } from '@/verdict/hooks/useAssessment';
 import { factorText } from '@/verdict/verdictWords';
 import { DayStrip, isDayLessCertain } from '@/windows/components/DayStrip';
 import { Blockers, OnlyLimit } from '@/windows/components/NoWindowCard';
@@ -33,7 +33,7 @@ import {
 
 const LARGEST_ROOMY_SCALE = 1.4;
 
-type Props = { entry: WeekEntry; judged: Judged; best: boolean };
+type Props = { entry: WeekEntry; assessed: AssessedSpot; best: boolean };
 
 function testIdOf({ best: window, later, daylight }: WeekEntry, now: number): string {
   if (!window) return `ruled-out-${pacificDaysBetween(now, daylight.end)}`;
@@ -44,13 +44,13 @@ function testIdOf({ best: window, later, daylight }: WeekEntry, now: number): st
 const startOf = (entry: WeekEntry): number =>
   (entry.best ?? ((entry.status === 'none' && entry.noWindow.closestMiss) || entry.daylight)).start;
 
-const showInOutlook = ({ entry, judged }: Props) =>
+const showInOutlook = ({ entry, assessed }: Props) =>
   router.dismissTo({
     pathname: '/spot/[id]',
-    params: { id: judged.spot.id, at: toIso(startOf(entry)) },
+    params: { id: assessed.spot.id, at: toIso(startOf(entry)) },
   });
 
-function Details({ entry, judged, onPick }: Props & { onPick?: () => void }) {
+function Details({ entry, assessed, onPick }: Props & { onPick?: () => void }) {
   const format = useFormat();
   const noWindow = entry.status === 'none' && entry.noWindow;
   return (
@@ -59,34 +59,34 @@ function Details({ entry, judged, onPick }: Props & { onPick?: () => void }) {
         <Text color="yellowInk">{factorText(entry.best.gapBefore, format)}</Text>
       )}
       {noWindow && <Blockers noWindow={noWindow} />}
-      <TripPlanner judged={judged} around={entry.best ?? startOf(entry)} onPick={onPick} />
-      {noWindow && <OnlyLimit noWindow={noWindow} judged={judged} />}
+      <TripPlanner assessed={assessed} around={entry.best ?? startOf(entry)} onPick={onPick} />
+      {noWindow && <OnlyLimit noWindow={noWindow} assessed={assessed} />}
     </>
   );
 }
 
 /** The window, or the day without one, that heads the screen. */
 export function WindowCard(props: Props & { onPick: () => void }) {
-  const { entry, judged, best } = props;
+  const { entry, assessed, best } = props;
   const t = useMessages(windowMessages);
   const format = useFormat();
   const roomy = useTextScale() <= LARGEST_ROOMY_SCALE;
-  const { level, answer } = dayAnswer(entry, judged, format);
+  const { level, answer } = dayAnswer(entry, assessed, format);
   const day = entry.daylight.end;
   const caveats = dotted(
-    isDayLessCertain(judged, day) && t('lessCertain'),
-    windowsAsOf(judged, format),
+    isDayLessCertain(assessed, day) && t('lessCertain'),
+    windowsAsOf(assessed, format),
   );
   const length =
     entry.best?.gapBefore === null &&
     t('windowOf', { length: format.duration(lengthOf(entry.best)) });
   return (
-    <Card testID={testIdOf(entry, judged.now)}>
+    <Card testID={testIdOf(entry, assessed.now)}>
       <Tappable accessibilityHint={t('showHours')} onPress={() => showInOutlook(props)}>
         <View style={styles.eyebrow}>
           {level && <LevelMark level={level} size={18} />}
           <Text variant="label" color={level ? `${level}Ink` : 'muted'} style={styles.day}>
-            {dotted(best && t('best'), format.day(day, judged.now))}
+            {dotted(best && t('best'), format.day(day, assessed.now))}
           </Text>
           <Text color="muted">{caveats || length}</Text>
         </View>
@@ -108,17 +108,17 @@ export function WindowCard(props: Props & { onPick: () => void }) {
 
 /** The same in a short row that opens. */
 export function WindowRow(props: Props & { startsOpen: boolean }) {
-  const { entry, judged, best } = props;
+  const { entry, assessed, best } = props;
   const t = useMessages(windowMessages);
   const format = useFormat();
   const roomy = useTextScale() <= LARGEST_ROOMY_SCALE;
   const [open, setOpen] = useState(props.startsOpen);
-  const { answer, reason } = dayAnswer(entry, judged, format);
+  const { answer, reason } = dayAnswer(entry, assessed, format);
   const window = entry.best;
   const day = entry.daylight.end;
   const remark = dotted(reason, pressingText(window, format));
   return (
-    <View testID={testIdOf(entry, judged.now)}>
+    <View testID={testIdOf(entry, assessed.now)}>
       <Tappable
         repeatable
         aria-expanded={open}
@@ -132,14 +132,14 @@ export function WindowRow(props: Props & { startsOpen: boolean }) {
             color={window?.fitsTrip ? 'text' : 'muted'}
           >
             {window
-              ? windowDayAndTimes(window, judged, format)
-              : dotted(format.day(day, judged.now), answer)}
+              ? windowDayAndTimes(window, assessed, format)
+              : dotted(format.day(day, assessed.now), answer)}
           </RichText>
           <RichText prose color="muted">
             {window
               ? dotted(
                   best && t('best'),
-                  windRangeText(window, judged, format),
+                  windRangeText(window, assessed, format),
                   remark || agreementBrief(window.agreement, format),
                 )
               : remark}
@@ -147,7 +147,7 @@ export function WindowRow(props: Props & { startsOpen: boolean }) {
         </View>
         {roomy && !open && (
           <View style={styles.strip}>
-            <DayStrip judged={judged} day={day} />
+            <DayStrip assessed={assessed} day={day} />
           </View>
         )}
         <Icon name={open ? 'up' : 'down'} size={18} color="muted" />

@@ -1,4 +1,5 @@
 import { contains, type Span } from '@marine/core/span';
+import type { AssessedSpot } from '@marine/core/verdict/assess';
 import type { Caution } from '@marine/core/windows/cautions';
 import type { Outing } from '@marine/core/windows/trip';
 import type { DepartureWindow } from '@marine/core/windows/window';
@@ -15,7 +16,6 @@ import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
 import { SPACE } from '@/ui/theme';
-import type { Judged } from '@/verdict/hooks/useAssessment';
 import { factorText } from '@/verdict/verdictWords';
 import { barText, cautionText, factsOf } from '@/windows/conditionWords';
 import { windowMessages } from '@/windows/locales/windowMessages';
@@ -67,16 +67,16 @@ function ModelAgreement({ window: { agreement, start } }: { window: DepartureWin
   );
 }
 
-type Props = { span: Span; outing: Outing; judged: Judged };
+type Props = { span: Span; outing: Outing; assessed: AssessedSpot };
 
 /** The conditions through a window or a trip, and what to beware of. */
-export function WindowFacts({ span, outing: { window, cautions, barCrossing }, judged }: Props) {
+export function WindowFacts({ span, outing: { window, cautions, barCrossing }, assessed }: Props) {
   const format = useFormat();
   const scale = useTextScale();
   return (
     <>
       <View style={styles.facts}>
-        {factsOf(span, window, judged, format).map(({ label, text }) => (
+        {factsOf(span, window, assessed, format).map(({ label, text }) => (
           <View key={label} style={styles.fact}>
             <Text color="muted" style={{ minWidth: LABEL_WIDTH[format.language] * scale }}>
               {label}

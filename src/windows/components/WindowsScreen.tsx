@@ -1,6 +1,7 @@
 import type { Spot } from '@marine/core/shapes/spot';
 import { hasNothingToShow } from '@marine/core/sources/state';
 import { fromIso } from '@marine/core/time';
+import type { AssessedSpot } from '@marine/core/verdict/assess';
 import {
   entryAt,
   weekEntries,
@@ -31,7 +32,7 @@ import { Row } from '@/ui/Row';
 import { Sheet } from '@/ui/sheet/Sheet';
 import { Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
-import { useAssessment, type Judged } from '@/verdict/hooks/useAssessment';
+import { useAssessedSpot } from '@/verdict/hooks/useAssessedSpot';
 import { usePickedTrip, useTripHours } from '@/windows/chosenTrip';
 import { ChangeNote } from '@/windows/components/ChangeNote';
 import { NoWindowCard, OtherBoats } from '@/windows/components/NoWindowCard';
@@ -47,15 +48,23 @@ import { dotted } from '@/windows/windowWords';
 const lastMomentOf = (entry: WeekEntry): number => (entry.best ?? entry.daylight).end - 1;
 
 /** The best window whole, or the day that was asked for, and then the rest of the week in rows. */
-function Week({ judged, plan, day }: { judged: Judged; plan: DeparturePlan; day: number }) {
+function Week({
+  assessed,
+  plan,
+  day,
+}: {
+  assessed: AssessedSpot;
+  plan: DeparturePlan;
+  day: number;
+}) {
   const t = useMessages(windowMessages);
   const none = useMessages(noWindowMessages);
   const format = useFormat();
   const length = format.duration(tripLengthMs(useTripHours()));
-  const picked = usePickedTrip(judged);
+  const picked = usePickedTrip(assessed);
   // Typing a longer trip can make another window the best. The card being edited stays put.
   const [editedAt, setEditedAt] = useState<number | null>(null);
-  const entries = useMemo(() => weekEntries(judged, plan), [judged, plan]);
+  const entries = useMemo(() => weekEntries(assessed, plan), [assessed, plan]);
 
   const best = entries.find((entry) => entry.best && entry.best === plan.best);
   const asked = (picked && editedAt) ?? day;
@@ -66,7 +75,7 @@ function Week({ judged, plan, day }: { judged: Judged; plan: DeparturePlan; day:
   );
   const propsOf = (entry: WeekEntry) => ({
     entry,
-    judged,
+    assessed,
     best: entry === best && !plan.pending && plan.best!.fitsTrip,
   });
   function section(title: string, later: boolean) {
@@ -89,7 +98,7 @@ function Week({ judged, plan, day }: { judged: Judged; plan: DeparturePlan; day:
   return (
     <>
       {plan.pending && <Notice role="status" icon="clock" text={t('checking')} />}
-      <ChangeNote judged={judged} plan={plan} />
+      <ChangeNote assessed={assessed} plan={plan} />
       {!picked && first && first === best && !plan.pending && !plan.best!.fitsTrip && (
         <Notice tone="yellow" title={t('noneLongEnough', { length })} />
       )}
@@ -103,11 +112,13 @@ function Week({ judged, plan, day }: { judged: Judged; plan: DeparturePlan; day:
       {plan.status === 'no-forecast' && (
         <EmptyState icon="warning" title={none('noForecast')} text={none('noForecastText')} />
       )}
-      <NoWindowCard judged={judged} plan={plan} />
-      <OtherBoats judged={judged} plan={plan} />
+      <NoWindowCard assessed={assessed} plan={plan} />
+      <OtherBoats assessed={assessed} plan={plan} />
       {section(t(first?.later === false ? 'also' : 'next'), false)}
       {plan.stopsEarly && (
-        <Notice text={t('stopsEarly', { time: format.timeFrom(plan.forecastEnd!, judged.now) })} />
+        <Notice
+          text={t('stopsEarly', { time: format.timeFrom(plan.forecastEnd!, assessed.now) })}
+        />
       )}
       {section(t('later'), true)}
     </>
@@ -122,11 +133,11 @@ export function WindowsScreen({ spot }: { spot: Spot }) {
   const nameOf = useSpotNamer();
   const { day = '' } = useLocalSearchParams<{ day?: string }>();
   const data = useOpenSpot(spot.id);
-  const judged = useAssessment(spot, data);
-  const plan = usePlan(judged);
+  const assessed = useAssessedSpot(spot, data);
+  const plan = usePlan(assessed);
   const subtitle = (
     <View style={styles.subtitle}>
-      <Text color="muted">{dotted(nameOf(spot), format.zoneLabel(judged.now))}</Text>
+      <Text color="muted">{dotted(nameOf(spot), format.zoneLabel(assessed.now))}</Text>
       <FreshnessChip data={data} />
     </View>
   );
@@ -145,7 +156,7 @@ export function WindowsScreen({ spot }: { spot: Spot }) {
       ) : (
         <>
           <DataNotices data={data} />
-          <Week key={day} day={fromIso(day)} judged={judged} plan={plan} />
+          <Week key={day} day={fromIso(day)} assessed={assessed} plan={plan} />
         </>
       )}
       <Group>

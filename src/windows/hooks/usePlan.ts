@@ -1,29 +1,31 @@
 import type { Spot } from '@marine/core/shapes/spot';
 import type { SpotData } from '@marine/core/shapes/spotData';
-import { assessSpot, type SpotQuery } from '@marine/core/verdict/assess';
+import { assessSpot, type SpotQuery, type AssessedSpot } from '@marine/core/verdict/assess';
 import { planDepartures, type DeparturePlan } from '@marine/core/windows/plan';
 import { useMemo } from 'react';
 
 import { useActiveBoat } from '@/boats/boats';
 import { useNow } from '@/platform/clock';
-import type { Judged } from '@/verdict/hooks/useAssessment';
 import { useTripHours } from '@/windows/chosenTrip';
 
 /** The spot's departure windows, for the remembered trip length. */
-export function usePlan(judged: Judged): DeparturePlan {
+export function usePlan(assessed: AssessedSpot): DeparturePlan {
   const tripHours = useTripHours();
-  return useMemo(() => planDepartures({ ...judged, tripHours }), [judged, tripHours]);
+  return useMemo(() => planDepartures({ ...assessed, tripHours }), [assessed, tripHours]);
 }
 
-export type Planner = (spot: Spot, data: SpotData) => { judged: Judged; plan: DeparturePlan };
+export type Planner = (
+  spot: Spot,
+  data: SpotData,
+) => { assessed: AssessedSpot; plan: DeparturePlan };
 
 function createPlanner(common: Pick<SpotQuery, 'boat' | 'now'>, tripHours: number): Planner {
   const planned = new Map<string, ReturnType<Planner>>();
   return (spot, data) => {
-    if (planned.get(spot.id)?.judged.data !== data) {
+    if (planned.get(spot.id)?.assessed.data !== data) {
       const query = { ...common, spot, data };
-      const judged = { ...query, assessment: assessSpot(query) };
-      planned.set(spot.id, { judged, plan: planDepartures({ ...judged, tripHours }) });
+      const assessed = assessSpot(query);
+      planned.set(spot.id, { assessed, plan: planDepartures({ ...assessed, tripHours }) });
     }
     return planned.get(spot.id)!;
   };

@@ -24,7 +24,8 @@ export type HourVerdict = {
   readonly conditions: HourConditions | null;
 };
 
-export type Assessment = {
+/** A spot's hours judged for one boat, with everything that they were judged from. */
+export type AssessedSpot = SpotQuery & {
   /** Every hour from the start of today to the end of the seventh day, or of the forecast if later. */
   readonly hours: readonly HourVerdict[];
   /** The end of the forecast's last hour, which may be past; null with no forecast. */
@@ -78,7 +79,8 @@ function forecastEndOf(data: SpotData): number | null {
 }
 
 /** `span` starts on the hour, and holds `now`. */
-function assessHours({ spot, data, boat, now }: SpotQuery, span: Span): Assessment {
+function assessHours(query: SpotQuery, span: Span): AssessedSpot {
+  const { spot, data, boat, now } = query;
   const byTime = new Map(hoursOf(data).map((hour) => [hour.time, hour]));
   const timed = timedFactors(spot, data, boat, now);
   const gapsOf = modelGaps(data, now);
@@ -105,6 +107,7 @@ function assessHours({ spot, data, boat, now }: SpotQuery, span: Span): Assessme
 
   const current = hours.find(({ time }) => time === startOfHour(now))!;
   return {
+    ...query,
     hours,
     forecastEnd: forecastEndOf(data),
     pending: current.conditions
@@ -115,7 +118,7 @@ function assessHours({ spot, data, boat, now }: SpotQuery, span: Span): Assessme
   };
 }
 
-export function assessSpot(query: SpotQuery): Assessment {
+export function assessSpot(query: SpotQuery): AssessedSpot {
   const { data, now } = query;
   const end = Math.max(
     endOfForecastWeek(now),
@@ -124,12 +127,12 @@ export function assessSpot(query: SpotQuery): Assessment {
   return assessHours(query, { start: startOfPacificDay(now), end });
 }
 
-const indexAt = ({ hours }: Assessment, time: number): number =>
+const indexAt = ({ hours }: AssessedSpot, time: number): number =>
   Math.floor((time - hours[0]!.time) / HOUR_MS);
 
-/** The hour that holds `time`. Outside the assessment, it has no rating. */
-export const verdictAt = (assessment: Assessment, time: number): HourVerdict =>
-  assessment.hours[indexAt(assessment, time)] ?? {
+/** The hour that holds `time`. Outside the assessed hours, it has no rating. */
+export const verdictAt = (assessed: AssessedSpot, time: number): HourVerdict =>
+  assessed.hours[indexAt(assessed, time)] ?? {
     time: startOfHour(time),
     level: null,
     checking: false,
@@ -138,10 +141,10 @@ export const verdictAt = (assessment: Assessment, time: number): HourVerdict =>
   };
 
 /** The hours that `span` overlaps. */
-export const verdictsWithin = (assessment: Assessment, { start, end }: Span): HourVerdict[] =>
-  assessment.hours.slice(
-    Math.max(0, indexAt(assessment, start)),
-    Math.max(0, indexAt(assessment, end - 1) + 1),
+export const verdictsWithin = (assessed: AssessedSpot, { start, end }: Span): HourVerdict[] =>
+  assessed.hours.slice(
+    Math.max(0, indexAt(assessed, start)),
+    Math.max(0, indexAt(assessed, end - 1) + 1),
   );
 
 export type ShownLevel = Pick<HourVerdict, 'level' | 'checking'> & {
@@ -150,10 +153,10 @@ export type ShownLevel = Pick<HourVerdict, 'level' | 'checking'> & {
 };
 
 /** What every badge, row, chip, pin and reminder shows for the hour that holds `time`. */
-export function shownLevel(assessment: Assessment, time: number): ShownLevel {
-  const { level, checking } = verdictAt(assessment, time);
-  const dated = level === 'green' || (level !== null && assessment.outOfDate);
-  return { level, checking, asOf: dated ? assessment.asOf : null };
+export function shownLevel(assessed: AssessedSpot, time: number): ShownLevel {
+  const { level, checking } = verdictAt(assessed, time);
+  const dated = level === 'green' || (level !== null && assessed.outOfDate);
+  return { level, checking, asOf: dated ? assessed.asOf : null };
 }
 
 /** The level shown for now, without the cost of judging the rest of the week. */
@@ -170,14 +173,14 @@ export const isGapOnly = ({ factors }: HourVerdict): boolean =>
  * The first later hour with another level. That level is null where the forecast stops. A gap in
  * data is not weather, so nobody knows when it will end.
  */
-export function nextChange(assessment: Assessment, time: number): HourVerdict | 'unknown' | null {
-  const current = verdictAt(assessment, time);
-  const change = assessment.hours.find((hour) => hour.time > time && hour.level !== current.level);
+export function nextChange(assessed: AssessedSpot, time: number): HourVerdict | 'unknown' | null {
+  const current = verdictAt(assessed, time);
+  const change = assessed.hours.find((hour) => hour.time > time && hour.level !== current.level);
   if (change?.level === 'red') return change;
   if (isGapOnly(current) || (current.level && !current.conditions)) return 'unknown';
   if (!change) {
-    return assessment.hours.some((hour) => hour.time > time && isGapOnly(hour)) ? 'unknown' : null;
+    return assessed.hours.some((hour) => hour.time > time && isGapOnly(hour)) ? 'unknown' : null;
   }
-  const endsGap = isGapOnly(verdictAt(assessment, change.time - HOUR_MS));
+  const endsGap = isGapOnly(verdictAt(assessed, change.time - HOUR_MS));
   return change.checking || endsGap ? 'unknown' : change;
 }

@@ -1,7 +1,7 @@
 import type { BoatProfile } from '../shapes/boat';
 import { HOUR_MS } from '../time';
 import { verdictAt } from '../verdict/assess';
-import type { Assessment } from '../verdict/assess';
+import type { AssessedSpot } from '../verdict/assess';
 import { weightOf } from '../verdict/factor';
 import type { MeasuredFactor } from '../verdict/factor';
 import { valueFactors } from '../verdict/limits';
@@ -25,10 +25,10 @@ export type WindowAgreement = { readonly weather: ModelVotes; readonly wave: Mod
 type Vote = { weather: boolean; stalled?: boolean; dissent: Dissent | null };
 
 /** Judges each model alone, on the quantities that it supplies. */
-export function agreementOn(run: Run, assessment: Assessment, boat: BoatProfile): WindowAgreement {
+export function agreementOn(run: Run, assessed: AssessedSpot, boat: BoatProfile): WindowAgreement {
   const votes = new Map<string, Vote>();
   for (const { time, conditions } of run.hours) {
-    const nextRows = verdictAt(assessment, time + HOUR_MS).conditions?.rows;
+    const nextRows = verdictAt(assessed, time + HOUR_MS).conditions?.rows;
     for (const row of conditions?.rows ?? []) {
       const { model, stalled } = row;
       const weather = (row.windKn ?? row.gustKn ?? row.visibilityKm) !== null;

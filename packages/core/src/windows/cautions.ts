@@ -7,7 +7,7 @@ import { buoysOf } from '../sources/values';
 import { isUnder } from '../thresholds';
 import { HOUR_MS } from '../time';
 import { verdictAt, verdictsWithin } from '../verdict/assess';
-import type { Assessment, SpotQuery } from '../verdict/assess';
+import type { AssessedSpot } from '../verdict/assess';
 import type { Factor } from '../verdict/factor';
 import type { Run } from './runs';
 
@@ -31,18 +31,18 @@ const OFFSHORE_WITHIN_DEG = 67.5;
 const BLOWN_OFFSHORE: BoatType[] = ['kayak', 'sup', 'dinghy'];
 const COLD_WATER_C = 15.5;
 
-type Query = SpotQuery & { assessment: Assessment };
+type Query = AssessedSpot;
 type Stretch = Omit<Run, 'sun'>;
 type Check = (run: Stretch, query: Query) => Caution | null;
 
-const redAfter: Check = ({ end }, { assessment }) => {
-  const soon = verdictsWithin(assessment, { start: end, end: end + RED_AFTER_WITHIN_MS + 1 });
+const redAfter: Check = ({ end }, assessed) => {
+  const soon = verdictsWithin(assessed, { start: end, end: end + RED_AFTER_WITHIN_MS + 1 });
   const first = soon.find(({ level }) => level === 'red');
   if (!first) return null;
   const factor = first.factors[0]!;
   let peak = null;
   if (factor.rule === 'over-limit') {
-    for (let hour = first; ; hour = verdictAt(assessment, hour.time + HOUR_MS)) {
+    for (let hour = first; ; hour = verdictAt(assessed, hour.time + HOUR_MS)) {
       const same = hour.factors.find(
         (other) => other.rule === 'over-limit' && other.quantity === factor.quantity,
       );

@@ -24,19 +24,19 @@ export type WindowChange = Readonly<
   )
 >;
 
-type Query = Pick<PlanQuery, 'spot' | 'assessment' | 'now'>;
+type Query = Omit<PlanQuery, 'tripHours'>;
 
 // Gaps sort last, so the first factor is a gap only when they all are.
 const hasBadWeather = ({ level, factors: [worst] }: HourVerdict): boolean =>
   level !== null && worst !== undefined && !isGap(worst);
 
 function changeOf(seen: SeenWindow, all: readonly Span[], query: Query): WindowChange | null {
-  const { spot, assessment, now } = query;
+  const { spot, now } = query;
   const previous = { start: seen.start, end: seen.end };
   const from = Math.max(seen.changedAt ?? now, startOfPacificDay(seen.start));
   const left = intersect(previous, { start: from, end: Infinity });
   if (lengthOf(left) <= 0) return null;
-  const cause = worstOf(verdictsWithin(assessment, left).filter(hasBadWeather), left.start);
+  const cause = worstOf(verdictsWithin(query, left).filter(hasBadWeather), left.start);
   if (!cause) return null;
 
   // A gap in data is not weather, so the window keeps the hours that only a gap has taken.
@@ -45,7 +45,7 @@ function changeOf(seen: SeenWindow, all: readonly Span[], query: Query): WindowC
       ? !hasBadWeather(hour)
       : hour.level === 'green';
   const day = daylightWithin(spot, { start: from, end: startOfPacificDay(seen.start, 1) });
-  const runs = findRuns(assessment, day, stillCounts);
+  const runs = findRuns(query, day, stillCounts);
   const heir =
     maxBy(runs, (run) => (overlaps(run, left) ? lengthOf(intersect(run, left)) : null)) ??
     runs.find((run) => !all.some((known) => overlaps(known, run)));

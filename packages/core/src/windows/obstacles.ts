@@ -2,7 +2,7 @@ import { maxBy } from '../lists';
 import { lengthOf } from '../span';
 import type { Span } from '../span';
 import { verdictsWithin } from '../verdict/assess';
-import type { Assessment, HourVerdict } from '../verdict/assess';
+import type { AssessedSpot, HourVerdict } from '../verdict/assess';
 import { isGap, weightOf, worstFirst } from '../verdict/factor';
 import type { Factor, GapFactor, Quantity } from '../verdict/factor';
 import { findRuns } from './runs';
@@ -64,11 +64,11 @@ function blockersOf(hours: readonly HourVerdict[]): Blocker[] {
   return Array.from(blockers.values());
 }
 
-const daylightHours = (assessment: Assessment, daylight: readonly Daylight[]): HourVerdict[] =>
-  daylight.flatMap((day) => verdictsWithin(assessment, day));
+const daylightHours = (assessed: AssessedSpot, daylight: readonly Daylight[]): HourVerdict[] =>
+  daylight.flatMap((day) => verdictsWithin(assessed, day));
 
-function tallyDaylight(assessment: Assessment, daylight: readonly Daylight[]): DaylightTally {
-  const hours = daylightHours(assessment, daylight);
+function tallyDaylight(assessed: AssessedSpot, daylight: readonly Daylight[]): DaylightTally {
+  const hours = daylightHours(assessed, daylight);
   return {
     daylightHours: hours.length,
     greenHours: hours.filter(({ level }) => level === 'green').length,
@@ -87,13 +87,13 @@ function shortfall({ level, factors }: HourVerdict): number {
 }
 
 /** The stretch as long as a window whose worst hour is the mildest; the longest of those. */
-function closestMiss(assessment: Assessment, daylight: readonly Daylight[]): ClosestMiss | null {
+function closestMiss(assessed: AssessedSpot, daylight: readonly Daylight[]): ClosestMiss | null {
   const shortfalls = new Map(
-    daylightHours(assessment, daylight).map((hour) => [hour, shortfall(hour)]),
+    daylightHours(assessed, daylight).map((hour) => [hour, shortfall(hour)]),
   );
   const steps = Array.from(new Set(shortfalls.values())).filter(Number.isFinite);
   for (const allowed of steps.sort((a, b) => a - b)) {
-    const runs = findRuns(assessment, daylight, (hour) => shortfalls.get(hour)! <= allowed);
+    const runs = findRuns(assessed, daylight, (hour) => shortfalls.get(hour)! <= allowed);
     const run = maxBy(runs, lengthOf);
     if (!run) continue;
     const factors = blockersOf(run.hours).map(({ worst }) => worst);
@@ -103,11 +103,11 @@ function closestMiss(assessment: Assessment, daylight: readonly Daylight[]): Clo
 }
 
 /** Why this daylight has no window. */
-export function explainNoWindow(assessment: Assessment, daylight: readonly Daylight[]): NoWindow {
+export function explainNoWindow(assessed: AssessedSpot, daylight: readonly Daylight[]): NoWindow {
   const windowBut = (excused: (factor: Factor) => boolean) =>
-    findRuns(assessment, daylight, (hour) => hour.level !== null && hour.factors.every(excused))[0];
-  const tally = tallyDaylight(assessment, daylight);
-  const miss = closestMiss(assessment, daylight);
+    findRuns(assessed, daylight, (hour) => hour.level !== null && hour.factors.every(excused))[0];
+  const tally = tallyDaylight(assessed, daylight);
+  const miss = closestMiss(assessed, daylight);
   const gap =
     windowBut(isGap)
       ?.hours.flatMap(({ factors }) => factors)

@@ -33,21 +33,21 @@ export type DeparturePlan = {
   readonly noWindow: NoWindow | null;
 };
 
-export function planDepartures(query: PlanQuery): DeparturePlan {
-  const { spot, assessment, now } = query;
-  const { pending, forecastEnd } = assessment;
+export function planDepartures(assessed: PlanQuery): DeparturePlan {
+  const { spot, now } = assessed;
+  const { pending, forecastEnd } = assessed;
   const start = Math.floor(now / MINUTE_MS) * MINUTE_MS;
   const searched = { start, end: start + WINDOW_LIST_MS };
   const days = daylightWithin(spot, { start, end: endOfForecastWeek(now) });
-  const runs = findRuns(assessment, days, ({ level }) => level === 'green');
-  const week = describeWindows(runs, query);
+  const runs = findRuns(assessed, days, ({ level }) => level === 'green');
+  const week = describeWindows(runs, assessed);
   const windows = week.filter((each) => lengthOf(intersect(each, searched)) >= SHORTEST_WINDOW_MS);
 
   const daylight = days
     .filter((day) => overlaps(day, searched))
     .map((day) => ({ ...day, ...intersect(day, searched) }));
   const hasForecast = daylight.some((day) =>
-    verdictsWithin(assessment, day).some(({ conditions }) => conditions),
+    verdictsWithin(assessed, day).some(({ conditions }) => conditions),
   );
   const whyNone = pending ? 'pending' : hasForecast ? 'none' : 'no-forecast';
   const status = windows.length ? 'found' : whyNone;
@@ -61,7 +61,7 @@ export function planDepartures(query: PlanQuery): DeparturePlan {
     searched,
     forecastEnd,
     stopsEarly: hasForecast && daylight.some(({ end }) => end > forecastEnd!),
-    noWindow: status === 'none' ? explainNoWindow(assessment, daylight) : null,
+    noWindow: status === 'none' ? explainNoWindow(assessed, daylight) : null,
   };
 }
 
@@ -80,11 +80,11 @@ export type DayPlan = Readonly<
 
 /** The best window of the Pacific day that holds `day`, or what rules that day out. */
 export function planDay(
-  { spot, assessment }: Pick<PlanQuery, 'spot' | 'assessment'>,
+  assessed: Omit<PlanQuery, 'tripHours'>,
   plan: DeparturePlan,
   day: number,
 ): DayPlan {
-  const sun = daylightOn(spot, day);
+  const sun = daylightOn(assessed.spot, day);
   const daylight = intersect(sun, { start: plan.searched.start, end: Infinity });
   if (plan.pending) return { status: 'pending', best: null, daylight };
   if (lengthOf(daylight) < SHORTEST_WINDOW_MS) return { status: 'over', best: null, daylight };
@@ -92,7 +92,7 @@ export function planDay(
   const windows = plan.week.filter((window) => overlaps(window, sun));
   if (windows.length) return { status: 'found', best: firstBy(windows, bestFirst)!, daylight };
 
-  const noWindow = explainNoWindow(assessment, [{ ...daylight, sun }]);
+  const noWindow = explainNoWindow(assessed, [{ ...daylight, sun }]);
   if (!noWindow.reason) return { status: 'no-forecast', best: null, daylight };
   return { status: 'none', best: null, daylight, noWindow };
 }
@@ -101,10 +101,7 @@ export function planDay(
 export type WeekEntry = DayPlan & { readonly later: boolean };
 
 /** The whole week in time order. */
-export function weekEntries(
-  query: Pick<PlanQuery, 'spot' | 'assessment'>,
-  plan: DeparturePlan,
-): WeekEntry[] {
+export function weekEntries(query: Omit<PlanQuery, 'tripHours'>, plan: DeparturePlan): WeekEntry[] {
   return daysOfWeek(plan.searched.start).flatMap((midnight): WeekEntry[] => {
     const day = planDay(query, plan, midnight);
     const { daylight } = day;
@@ -135,12 +132,12 @@ export type BoatWindow = { readonly boat: BoatProfile; readonly best: DepartureW
 /** Those of `boats` that do better than `plan`: a window where it has none, or one that fits. */
 export function boatsWithBetterWindows(
   boats: readonly BoatProfile[],
-  query: Omit<PlanQuery, 'boat' | 'assessment'>,
+  query: PlanQuery,
   plan: DeparturePlan,
 ): BoatWindow[] {
   if (plan.pending || plan.best?.fitsTrip) return [];
   return boats.flatMap((boat) => {
-    const { best } = planDepartures({ ...query, boat, assessment: assessSpot({ ...query, boat }) });
+    const { best } = planDepartures({ ...query, ...assessSpot({ ...query, boat }) });
     return best && (best.fitsTrip || !plan.best) ? [{ boat, best }] : [];
   });
 }

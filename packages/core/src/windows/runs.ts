@@ -4,7 +4,7 @@ import type { Span } from '../span';
 import { daylightOn } from '../sun/times';
 import { HOUR_MS, startOfPacificDay } from '../time';
 import { verdictsWithin } from '../verdict/assess';
-import type { Assessment, HourVerdict } from '../verdict/assess';
+import type { AssessedSpot, HourVerdict } from '../verdict/assess';
 
 export const SHORTEST_WINDOW_MS = 2 * HOUR_MS;
 
@@ -25,14 +25,14 @@ export function daylightWithin(position: Position, span: Span): Daylight[] {
 
 /** Every unbroken run of accepted hours that, cut to the daylight, is long enough. */
 export function findRuns(
-  assessment: Assessment,
+  assessed: AssessedSpot,
   daylight: readonly Daylight[],
   accept: (hour: HourVerdict) => boolean,
   shortestMs = SHORTEST_WINDOW_MS,
 ): Run[] {
   const runs: Run[] = [];
   for (const day of daylight) {
-    const hours = verdictsWithin(assessment, day);
+    const hours = verdictsWithin(assessed, day);
     let first = 0;
     for (let index = 0; index <= hours.length; index++) {
       if (index < hours.length && accept(hours[index]!)) continue;

@@ -4,7 +4,7 @@ import type { Span } from '../span';
 import { daylightOn } from '../sun/times';
 import { HOUR_MS, MINUTE_MS, startOfHour } from '../time';
 import { verdictAt } from '../verdict/assess';
-import type { Assessment, HourVerdict } from '../verdict/assess';
+import type { AssessedSpot, HourVerdict } from '../verdict/assess';
 import type { Factor, Level } from '../verdict/factor';
 import { cautionsFor } from './cautions';
 import type { Caution } from './cautions';
@@ -49,13 +49,10 @@ export function worstOf(hours: readonly HourVerdict[], from: number): Worst | nu
   return first ? { time: Math.max(first.time, from), factor: first.factors[0]! } : null;
 }
 
-export function judgeTrip(
-  { spot, assessment }: { spot: Position; assessment: Assessment },
-  { start, end }: Span,
-): TripVerdict {
+export function judgeTrip(assessed: AssessedSpot, { start, end }: Span): TripVerdict {
   const hours: HourVerdict[] = [];
   for (let time = startOfHour(start); time < end; time += HOUR_MS) {
-    hours.push(verdictAt(assessment, time));
+    hours.push(verdictAt(assessed, time));
   }
   const worst = worstOf(hours, start);
   const unrated = hours.find(({ level }) => level === null);
@@ -66,7 +63,7 @@ export function judgeTrip(
     worst,
     hours,
     unratedFrom: unrated ? Math.max(unrated.time, start) : null,
-    ...darknessOf(spot, { start, end }),
+    ...darknessOf(assessed.spot, { start, end }),
   };
 }
 
@@ -86,12 +83,12 @@ export type Outing = {
 };
 
 /** A trip that leaves at dawn can be across before the ebb, though too briefly for a window. */
-function crossingWithin({ start, end, hours }: TripVerdict, assessment: Assessment) {
+function crossingWithin({ start, end, hours }: TripVerdict, assessed: AssessedSpot) {
   const spoiled = hours.filter(({ level }) => level !== 'green');
   if (!spoiled.length) return null;
   const out = { start, end: spoiled[0]!.time };
   const back = { start: spoiled.at(-1)!.time + HOUR_MS, end };
-  return start < out.end && back.start < end ? barCrossing(out, back, assessment) : null;
+  return start < out.end && back.start < end ? barCrossing(out, back, assessed) : null;
 }
 
 /**
@@ -117,6 +114,6 @@ export function planOuting(
     anyStartIn: !picked && window?.fitsTrip ? window : null,
     cautions:
       window && (!picked || contains(window, trip)) ? window.cautions : tripCautions(trip, query),
-    barCrossing: (picked && crossingWithin(trip, query.assessment)) ?? window?.barCrossing ?? null,
+    barCrossing: (picked && crossingWithin(trip, query)) ?? window?.barCrossing ?? null,
   };
 }

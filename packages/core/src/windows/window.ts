@@ -8,7 +8,7 @@ import { isUnder } from '../thresholds';
 import { strongestCurrent } from '../tides/currents';
 import { MINUTE_MS, pacificDaysBetween } from '../time';
 import { verdictAt, verdictsWithin } from '../verdict/assess';
-import type { Assessment, SpotQuery } from '../verdict/assess';
+import type { AssessedSpot } from '../verdict/assess';
 import { isGap, shareOfLimit } from '../verdict/factor';
 import type { Factor, GapFactor, Quantity } from '../verdict/factor';
 import { LIMITED } from '../verdict/limits';
@@ -19,9 +19,7 @@ import type { Caution } from './cautions';
 import { findRuns } from './runs';
 import type { Run } from './runs';
 
-export type PlanQuery = SpotQuery & {
-  /** What `assessSpot` gave for the same spot, data, boat and time. */
-  assessment: Assessment;
+export type PlanQuery = AssessedSpot & {
   tripHours: number;
 };
 
@@ -99,17 +97,18 @@ function limitingFactor(run: Run, { spot, data, boat }: PlanQuery): LimitingFact
   return nearest!;
 }
 
-function endingOf(run: Run, assessment: Assessment): WindowEnding {
+function endingOf(run: Run, assessed: AssessedSpot): WindowEnding {
   if (run.end === run.sun.end) return { cause: 'sunset' };
-  const { level, factors } = verdictAt(assessment, run.end);
+  const { level, factors } = verdictAt(assessed, run.end);
   return level ? { cause: 'factor', factor: factors[0]! } : { cause: 'forecast-end' };
 }
 
-function wantedWindIn(run: Run, { assessment, boat, tripHours }: PlanQuery): WantedWind | null {
+function wantedWindIn(run: Run, assessed: PlanQuery): WantedWind | null {
+  const { boat, tripHours } = assessed;
   const wanted = boat.wantedWindKn;
   if (!wanted) return null;
   const breezes = findRuns(
-    assessment,
+    assessed,
     [run],
     ({ conditions }) => !isUnder(conditions!.windKn!, wanted),
     0,
@@ -122,8 +121,8 @@ function wantedWindIn(run: Run, { assessment, boat, tripHours }: PlanQuery): Wan
 }
 
 /** Null unless the bar is all that keeps the hours between these two from Green. */
-export function barCrossing(out: Span, back: Span, assessment: Assessment): BarCrossing | null {
-  const onlyTheBar = verdictsWithin(assessment, { start: out.end, end: back.start }).every(
+export function barCrossing(out: Span, back: Span, assessed: AssessedSpot): BarCrossing | null {
+  const onlyTheBar = verdictsWithin(assessed, { start: out.end, end: back.start }).every(
     ({ level, factors }) => level !== null && factors.every(({ rule }) => rule === 'bar'),
   );
   return onlyTheBar ? { out: spanOf(out), back: spanOf(back) } : null;
@@ -131,23 +130,24 @@ export function barCrossing(out: Span, back: Span, assessment: Assessment): BarC
 
 /** Everything that a skipper needs to know of each run of Green hours. They come in time order. */
 export function describeWindows(runs: readonly Run[], query: PlanQuery): DepartureWindow[] {
-  const { assessment, boat, now, tripHours } = query;
-  const blindNow = verdictAt(assessment, now).factors.some(isGap);
+  const assessed = query;
+  const { boat, now, tripHours } = query;
+  const blindNow = verdictAt(assessed, now).factors.some(isGap);
   const crossing = (out?: Run, back?: Run) =>
-    out && back?.sun.start === out.sun.start ? barCrossing(out, back, assessment) : null;
+    out && back?.sun.start === out.sun.start ? barCrossing(out, back, assessed) : null;
   return runs.map((run, index) => {
     const { start, end } = run;
     const opening = start <= now ? 'now' : start === run.sun.start ? 'sunrise' : 'conditions';
-    const [before] = verdictAt(assessment, start - 1).factors;
+    const [before] = verdictAt(assessed, start - 1).factors;
     const leaveBy = end - tripLengthMs(tripHours);
     return {
       start,
       end,
       opening,
       gapBefore: opening === 'conditions' && blindNow && before && isGap(before) ? before : null,
-      ending: endingOf(run, assessment),
+      ending: endingOf(run, assessed),
       limiting: limitingFactor(run, query),
-      agreement: agreementOn(run, assessment, boat),
+      agreement: agreementOn(run, assessed, boat),
       fitsTrip: leaveBy >= start,
       leaveBy: leaveBy >= start ? leaveBy : null,
       cautions: cautionsFor(run, query),

@@ -21,7 +21,7 @@ const refreshed = (data, now, { feeds, ...changes } = {}) =>
   afterLoad(data, { ...buildAnswers({ now, ...changes }), ...feeds }, now);
 const withReply = (data, feed, reply, now) => foldFeed(data, OPEN_SPOT, { feed, reply }, now);
 const brief = (data, now, hour) => scene({ data, now }).brief(hour);
-const shown = (data, now) => shownLevel(scene({ data, now }).assessment, now);
+const shown = (data, now) => shownLevel(scene({ data, now }).assessed, now);
 const green = (asOf = null) => ({ level: 'green', checking: false, asOf });
 
 const NO_SIGNAL = { feeds: everyFeed('silent') };
@@ -162,13 +162,13 @@ test('buoys that are down promise no Green and change no window, but a coming Re
       now: at(8),
       data: refreshed(before.data, at(8), { ...changes, feeds: { buoys: null } }),
     });
-  const { assessment, query } = down();
-  assert.equal(nextChange(assessment, at(8)), 'unknown');
-  assert.deepEqual(windowChanges(before.plan.week, { ...query, assessment }), []);
+  const { assessed, query } = down();
+  assert.equal(nextChange(assessed, at(8)), 'unknown');
+  assert.deepEqual(windowChanges(before.plan.week, assessed), []);
   const foggy = down({ weather: during(8, 9, { visibilityKm: 1 }) });
-  assert.equal(nextChange(foggy.assessment, at(8)), 'unknown');
+  assert.equal(nextChange(foggy.assessed, at(8)), 'unknown');
   const gusty = down({ weather: during(9, 12, { gustKn: 30 }) });
-  assert.equal(nextChange(gusty.assessment, at(8)).time, at(9));
+  assert.equal(nextChange(gusty.assessed, at(8)).time, at(9));
 });
 
 test('saved tides that cover the hour never fail', () => {
@@ -245,7 +245,7 @@ test('a phone whose clock is behind the server’s shows no Green for an hour th
   const loadedBy = (clock) => withReply(loaded(clock), 'alerts', reply, clock);
   const slow = scene({ data: loadedBy(at(7)), now: at(7) });
   for (const hour of [7, 9]) assert.deepEqual(slow.brief(hour), ['yellow', 'slow-clock']);
-  assert.deepEqual(shownLevel(slow.assessment, at(10)), green(at(10)));
+  assert.deepEqual(shownLevel(slow.assessed, at(10)), green(at(10)));
   assert.equal(shown(loadedBy(at(9, 40)), at(9, 40)).level, 'yellow');
   assert.deepEqual(shown(loadedBy(at(9, 40)), at(10)), green());
   assert.deepEqual(shown(loadedBy(at(9, 50)), at(9, 50)), green());

@@ -67,12 +67,12 @@ export function scene({
   for (const [name, { answer }] of Object.entries(feeds)) served[name] = answer;
   data ??= asSpotData(served, answeredAt, spot);
   const query = { spot, data, boat: { ...DEFAULT_BOAT, ...boat }, now, tripHours };
-  const assessment = assessSpot(query);
-  const hour = (number) => verdictAt(assessment, at(number));
+  const assessed = assessSpot(query);
+  const hour = (number) => verdictAt(assessed, at(number));
   return {
     query,
     data,
-    assessment,
+    assessed,
     hour,
     /** The level, then each factor, such as `['red', 'over-limit gust']`. */
     brief: (number) => [
@@ -81,6 +81,6 @@ export function scene({
         `${f.rule} ${f.quantity ?? f.source ?? f.alert?.event ?? ''}`.trim(),
       ),
     ],
-    plan: planDepartures({ ...query, assessment }),
+    plan: planDepartures(assessed),
   };
 }

@@ -103,7 +103,7 @@ test('rising waves count, and the gusts of the next hour do not', () => {
 });
 
 test('with the weather down every hour is Yellow at least, and says what is missing', () => {
-  const { brief, assessment } = scene({
+  const { brief, assessed } = scene({
     feeds: { forecast: NO_COPY },
     alerts: [
       buildAlert('Small Craft Advisory', at(8), at(9)),
@@ -116,7 +116,7 @@ test('with the weather down every hour is Yellow at least, and says what is miss
     ['yellow', 'alert Small Craft Advisory', ...missing],
     ['red', 'alert Gale Warning', ...missing],
   ]);
-  assert.equal(nextChange(assessment, at(9)), 'unknown');
+  assert.equal(nextChange(assessed, at(9)), 'unknown');
 });
 
 test('past the end of the forecast an hour has no rating, unless an alert covers it', () => {
@@ -130,7 +130,7 @@ test('the hours run without gaps through the seventh day, or the forecast if lon
     [5, 168],
     [200, 205],
   ]) {
-    const { hours, forecastEnd } = scene({ hoursAhead }).assessment;
+    const { hours, forecastEnd } = scene({ hoursAhead }).assessed;
     assert.deepEqual(
       hours.map(({ time }) => time),
       Array.from({ length: count }, (_, hour) => at(hour)),
@@ -141,19 +141,19 @@ test('the hours run without gaps through the seventh day, or the forecast if lon
 
 test('a week that holds the autumn clock change has 169 hours', () => {
   const now = Date.parse('2026-11-01T18:00Z');
-  assert.equal(scene({ now, hoursAhead: 5 }).assessment.hours.length, 169);
+  assert.equal(scene({ now, hoursAhead: 5 }).assessed.hours.length, 169);
 });
 
 test('a clock that is years behind gives unrated hours, and a bounded number of them', () => {
-  const { hours } = scene({ now: Date.UTC(2001, 0, 1), answeredAt: at(4) }).assessment;
+  const { hours } = scene({ now: Date.UTC(2001, 0, 1), answeredAt: at(4) }).assessed;
   assert.ok(hours.length < 1200 && hours.every(({ level }) => level === null));
 });
 
 test('a time finds its hour, and the next change of level', () => {
-  const { assessment } = scene({ hoursAhead: 10, weather: during(0, 7, { visibilityKm: 1 }) });
-  assert.equal(verdictAt(assessment, at(7) - 1).level, 'yellow');
-  assert.equal(verdictAt(assessment, at(0) - HOUR_MS).level, null);
-  const changes = [at(4, 30), at(7), at(15)].map((time) => nextChange(assessment, time));
+  const { assessed } = scene({ hoursAhead: 10, weather: during(0, 7, { visibilityKm: 1 }) });
+  assert.equal(verdictAt(assessed, at(7) - 1).level, 'yellow');
+  assert.equal(verdictAt(assessed, at(0) - HOUR_MS).level, null);
+  const changes = [at(4, 30), at(7), at(15)].map((time) => nextChange(assessed, time));
   assert.deepEqual(
     changes.map((change) => change && [change.time, change.level]),
     [[at(7), 'green'], [at(15), null], null],
@@ -161,6 +161,6 @@ test('a time finds its hour, and the next change of level', () => {
 });
 
 test('"no change" is not promised across hours that are Yellow only for want of data', () => {
-  const { assessment } = scene({ weather: during(8, 9, { windKn: 11 }), sea: { waveM: null } });
-  assert.equal(nextChange(assessment, at(8)), 'unknown');
+  const { assessed } = scene({ weather: during(8, 9, { windKn: 11 }), sea: { waveM: null } });
+  assert.equal(nextChange(assessed, at(8)), 'unknown');
 });

@@ -10,8 +10,8 @@ const SEEN = span([7, 12]);
 function greenOnly(hours, now, changes = {}) {
   const calm = hours.map(([from, to]) => during(from, to, { gustKn: 6 }));
   const weather = together(during(0, 300, { gustKn: 15 }), ...calm);
-  const { query, assessment, plan } = scene({ now: at(now), weather, ...changes });
-  return { ...query, assessment, shown: plan.week };
+  const { query, assessed, plan } = scene({ now: at(now), weather, ...changes });
+  return { ...assessed, shown: plan.week };
 }
 
 const look = (seen, query) => rememberWindows(seen, query.shown, query);

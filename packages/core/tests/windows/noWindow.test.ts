@@ -35,10 +35,10 @@ test('with every hour Red there is no window and no closest miss', () => {
 
 test('a day that Red leaves no room in is put down to that, though a Yellow lasts longer', () => {
   function reason(redFrom) {
-    const { query, assessment, plan } = scene({
+    const { query, assessed, plan } = scene({
       weather: together(during(0, 200, { thunder: true }), during(redFrom, 23, { gustKn: 25 })),
     });
-    return planDay({ ...query, assessment }, plan, at(12)).noWindow.reason.rule;
+    return planDay(assessed, plan, at(12)).noWindow.reason.rule;
   }
   assert.deepEqual([reason(7), reason(19)], ['over-limit', 'thunder']);
 });
@@ -118,14 +118,12 @@ test('a start that missing buoys set is marked as no promise', () => {
 });
 
 test('each day has its best window, or what rules it out', () => {
-  const { query, assessment, plan } = scene({
+  const { query, assessed, plan } = scene({
     now: at(19),
     hoursAhead: 100,
     sea: during(48, 72, { waveM: 2 }),
   });
-  const days = [0, 24, 48, 96, 144].map((hour) =>
-    planDay({ ...query, assessment }, plan, at(hour)),
-  );
+  const days = [0, 24, 48, 96, 144].map((hour) => planDay(assessed, plan, at(hour)));
   assert.deepEqual(
     days.map(({ status }) => status),
     ['over', 'found', 'none', 'found', 'no-forecast'],

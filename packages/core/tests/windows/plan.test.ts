@@ -141,10 +141,10 @@ test('spots are ordered by their best windows: usable, then sooner, with none la
 
 test('a day with the wanted wind beats a sooner drifter, and the trip is offered when it blows', () => {
   const weather = during(37, 41, { windKn: 9 });
-  const { query, assessment, plan } = scene({ weather, boat: { wantedWindKn: 8 } });
+  const { query, assessed, plan } = scene({ weather, boat: { wantedWindKn: 8 } });
   assert.deepEqual(outline(plan), outline(scene({ weather }).plan));
   assert.equal(plan.best, plan.windows[1]);
-  assert.equal(planOuting({ ...query, assessment }, plan.best, null).trip.start, at(37));
+  assert.equal(planOuting(assessed, plan.best, null).trip.start, at(37));
 });
 
 test('two windows are joined by a crossing only when the bar is all that parts them', () => {

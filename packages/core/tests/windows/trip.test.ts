@@ -5,8 +5,8 @@ import { judgeTrip, planOuting, tripSpan } from '../../src/windows/trip';
 import { at, during, OPEN_SPOT, scene, together } from '../support/scene';
 
 function trip(start, minutes, changes = {}) {
-  const { query, assessment } = scene(changes);
-  return judgeTrip({ ...query, assessment }, tripSpan(start, minutes));
+  const { query, assessed } = scene(changes);
+  return judgeTrip(assessed, tripSpan(start, minutes));
 }
 
 test('a trip takes the worst of the hours that it touches, and says when that begins', () => {
@@ -40,14 +40,14 @@ test('a trip says when any of it is in the dark', () => {
 
 test('a dawn trip gets the bar advice only when it crosses both ways in Green, and stays Yellow', () => {
   function advice(start, minutes, weather) {
-    const { query, assessment, plan } = scene({
+    const { query, assessed, plan } = scene({
       spot: { ...OPEN_SPOT, bar: true, currentStationId: 'PCT0556' },
       boat: { maxWaveM: 2, maxCurrentKn: undefined },
       sea: { waveM: 1.1 },
       currents: { ebbKn: 3, ebbAt: at(9) },
       weather,
     });
-    const outing = planOuting({ ...query, assessment }, plan.best, tripSpan(start, minutes));
+    const outing = planOuting(assessed, plan.best, tripSpan(start, minutes));
     assert.equal(outing.trip.level, 'yellow');
     return outing.barCrossing;
   }

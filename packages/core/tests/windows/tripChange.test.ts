@@ -13,8 +13,8 @@ const NO_ALERTS = { feeds: { alerts: NO_COPY } };
 function changes(...refreshes) {
   let known = null;
   const told = refreshes.map((refresh, index) => {
-    const { query, assessment } = scene(refresh);
-    const trip = judgeTrip({ ...query, assessment }, tripSpan(at(11, 45), 180));
+    const { query, assessed } = scene(refresh);
+    const trip = judgeTrip(assessed, tripSpan(at(11, 45), 180));
     const next = followTrip(known, trip, { revision: refresh.revision ?? index, now: query.now });
     known = next.known;
     return next.change;

@@ -4,9 +4,8 @@ import type { SpotData } from '@marine/core/shapes/spotData';
 import {
   assessSpot,
   currentLevel,
-  type Assessment,
+  type AssessedSpot,
   type ShownLevel,
-  type SpotQuery,
 } from '@marine/core/verdict/assess';
 import { useMemo } from 'react';
 
@@ -14,16 +13,11 @@ import { useActiveBoat } from '@/boats/boats';
 import { useSavedData, useStableIds } from '@/forecast/hooks/useSpotData';
 import { useNow } from '@/platform/clock';
 
-export type Judged = SpotQuery & { assessment: Assessment };
-
-/** The spot's hours judged for the active boat, with everything that they were judged from. */
-export function useAssessment(spot: Spot, data: SpotData): Judged {
+/** The spot's hours judged for the active boat. */
+export function useAssessedSpot(spot: Spot, data: SpotData): AssessedSpot {
   const boat = useActiveBoat();
   const now = useNow();
-  return useMemo(() => {
-    const query = { spot, data, boat, now };
-    return { ...query, assessment: assessSpot(query) };
-  }, [spot, data, boat, now]);
+  return useMemo(() => assessSpot({ spot, data, boat, now }), [spot, data, boat, now]);
 }
 
 /** This hour's level at each spot, by id, from what is saved. It sends no request. */
