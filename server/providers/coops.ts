@@ -7,8 +7,8 @@ import { parseDecimal } from './measures';
 import { ProviderError } from './providerError';
 
 /** Epoch ms, and metres above MLLW. */
-export type Level = { time: number; heightM: number };
-export type Extreme = Level & { type: 'H' | 'L' };
+export type TideHeight = { time: number; heightM: number };
+export type Extreme = TideHeight & { type: 'H' | 'L' };
 
 /** Straight lines between points this far apart stay within about 1 cm of the true curve. */
 export const CURVE_STEP_MIN = 30;
@@ -40,7 +40,7 @@ function parseRows<Row extends { t: number }>(text: string, rowSchema: z.ZodType
 export const parseExtremes = (text: string): Extreme[] =>
   parseRows(text, extremeSchema).map(({ t, v, type }) => ({ time: t, heightM: v, type }));
 
-export const parseCurve = (text: string): Level[] =>
+export const parseCurve = (text: string): TideHeight[] =>
   parseRows(text, levelSchema).map(({ t, v }) => ({ time: t, heightM: v }));
 
 function requestPredictions(

@@ -1,7 +1,7 @@
 import { SOURCE_NAMES } from '@marine/core/shapes/answers';
 import { MINUTE_MS } from '@marine/core/time';
 
-import { createGate } from '../providers/gate';
+import { createCircuitBreaker } from '../providers/circuitBreaker';
 import { fetchAlerts } from '../providers/nws/client';
 import { alertsFor, type AreaAlerts } from './alertRelevance';
 import { type Feed, type FeedContext, provenance, versionForSpot } from './feed';
@@ -18,7 +18,7 @@ const CONCURRENCY = 8;
 const POINT_IN_RETIRED_ZONE: Record<string, string> = { CAZ018: '38.085,-122.205' };
 
 export function createAlertsFeed({ settings, origins, read, now }: FeedContext): Feed<'alerts'> {
-  const gate = createGate({ concurrency: CONCURRENCY, now });
+  const breaker = createCircuitBreaker({ concurrency: CONCURRENCY, now });
   const nws = { origin: origins.alerts, contact: settings.NWS_CONTACT, now };
 
   /** The two fail together, since half of the alerts would look like all of them. */
@@ -40,7 +40,7 @@ export function createAlertsFeed({ settings, origins, read, now }: FeedContext):
     const reading = await read({
       name: SOURCE_NAMES.alerts,
       key,
-      load: () => gate({ key }, () => load(zone, point)),
+      load: () => breaker({ key }, () => load(zone, point)),
       refreshAfterMs: REFRESH_AFTER_MS,
       overdueAfterMs: OVERDUE_AFTER_MS,
     });

@@ -6,7 +6,7 @@ import type { Spot } from '@marine/core/shapes/spot';
 import type { BuoyObs } from '@marine/core/shapes/weather';
 import { HOUR_MS, MINUTE_MS, startOfHour } from '@marine/core/time';
 
-import { createGate } from '../providers/gate';
+import { createCircuitBreaker } from '../providers/circuitBreaker';
 import { type BuoyReading, fetchBuoy, NoFileError } from '../providers/ndbc';
 import { type Feed, type FeedContext, provenance, type Source, versionForSpot } from './feed';
 
@@ -34,7 +34,7 @@ const notReporting = (station: Station): Station => ({
 });
 
 export function createBuoysFeed({ origins, read, now, log }: FeedContext): Feed<'buoys'> {
-  const gate = createGate({ concurrency: CONCURRENCY, now });
+  const breaker = createCircuitBreaker({ concurrency: CONCURRENCY, now });
   const missing = new Set<string>();
   let fileSeenAt = -Infinity;
   let logged = false;
@@ -44,7 +44,7 @@ export function createBuoysFeed({ origins, read, now, log }: FeedContext): Feed<
     const { copy, lastAttemptAt, error, waiting } = await read({
       name: key,
       key,
-      load: () => gate({ key }, () => fetchBuoy(origins.buoys, buoyId, now())),
+      load: () => breaker({ key }, () => fetchBuoy(origins.buoys, buoyId, now())),
       refreshAfterMs: REFRESH_AFTER_MS,
       overdueAfterMs: OVERDUE_AFTER_MS,
     });

@@ -3,11 +3,11 @@ import type { Position } from '@marine/core/shapes/common';
 import { HOUR_MS, MINUTE_MS, startOfHour } from '@marine/core/time';
 import pTimeout from 'p-timeout';
 
-import { createGate } from '../providers/gate';
+import { createCircuitBreaker } from '../providers/circuitBreaker';
 import { createFreeAllowance, UNLIMITED } from '../providers/openMeteo/allowance';
-import { createTurns } from '../providers/openMeteo/batches';
+import { createRequestQueue } from '../providers/openMeteo/batches';
 import { createOpenMeteoClient, type PointForecast } from '../providers/openMeteo/client';
-import { fetchRun, newestRun, type Run, runFileUrl } from '../providers/openMeteo/modelRuns';
+import { fetchRun, newestRun, type ModelRun, runFileUrl } from '../providers/openMeteo/modelRuns';
 import { MARINE, type Product, SKY, WEATHER } from '../providers/openMeteo/products';
 import { ProviderError } from '../providers/providerError';
 import type { FeedContext, Source } from './feed';
@@ -39,15 +39,15 @@ function skyModels(models: string[]): string[] {
 }
 
 function createRunReader({ settings, origins, read, now }: FeedContext, host: Host) {
-  const gate = createGate({ concurrency: RUN_CONCURRENCY, now });
+  const breaker = createCircuitBreaker({ concurrency: RUN_CONCURRENCY, now });
 
-  async function readFile(file: string): Promise<Run | undefined> {
+  async function readFile(file: string): Promise<ModelRun | undefined> {
     const key = `${SOURCE_NAMES[host]}:run:${file}`;
     const url = runFileUrl(origins[host], file);
     const reading = read({
       name: key,
       key,
-      load: () => gate({ key }, () => fetchRun(url, settings.OPEN_METEO_API_KEY)),
+      load: () => breaker({ key }, () => fetchRun(url, settings.OPEN_METEO_API_KEY)),
       refreshAfterMs: RUN_REFRESH_MS,
       overdueAfterMs: RUN_REFRESH_MS,
     });
@@ -63,14 +63,18 @@ export function createForecastSources(context: FeedContext) {
   const { settings, origins, read, store, now, log } = context;
   const apiKey = settings.OPEN_METEO_API_KEY;
   const plan = apiKey
-    ? { apiKey, allowance: UNLIMITED, turns: createTurns(PAID_CONCURRENCY) }
-    : { apiKey, allowance: createFreeAllowance(store, now, log), turns: createTurns(1) };
+    ? { apiKey, allowance: UNLIMITED, requestQueue: createRequestQueue(PAID_CONCURRENCY) }
+    : {
+        apiKey,
+        allowance: createFreeAllowance(store, now, log),
+        requestQueue: createRequestQueue(1),
+      };
 
   function createSource(
     host: Host,
     product: Product,
     models: string[],
-    runOf?: (model: string) => Promise<Run | undefined>,
+    runOf?: (model: string) => Promise<ModelRun | undefined>,
   ) {
     const name = SOURCE_NAMES[host];
     const origin = origins[host];

@@ -2,10 +2,10 @@ import type { Span } from '@marine/core/span';
 import { DAY_MS, MINUTE_MS } from '@marine/core/time';
 
 import { findTideStation, type TideStation } from '../data/tideStations';
-import { CURVE_STEP_MIN, type Extreme, type Level } from '../providers/coops';
+import { CURVE_STEP_MIN, type Extreme, type TideHeight } from '../providers/coops';
 import { type Sample, SAMPLE_STEP_MS, sampleHarmonics, turningPoints } from './harmonics';
 
-export type TidePredictions = { extremes: Extreme[]; curve: Level[] };
+export type TidePredictions = { extremes: Extreme[]; curve: TideHeight[] };
 
 const STEP_MS = CURVE_STEP_MIN * MINUTE_MS;
 /** A high and a low closer than this are a stand of the tide, not a turn. */
@@ -61,15 +61,15 @@ function shapeOf(station: TideStation, start: number, end: number): (time: numbe
  * A curve through the highs and lows. Half a cosine between them is all that a subordinate station
  * allows; at a reference station it only takes up the gap between them and the harmonic tide.
  */
-export function curveThrough(extremes: Extreme[], station: TideStation): Level[] {
+export function curveThrough(extremes: Extreme[], station: TideStation): TideHeight[] {
   const shape = shapeOf(station, extremes[0]!.time, extremes.at(-1)!.time);
-  const gapAt = ({ time, heightM }: Level) => heightM - shape(time);
+  const gapAt = ({ time, heightM }: TideHeight) => heightM - shape(time);
 
   return extremes.slice(1).flatMap((to, index) => {
     const from = extremes[index]!;
     const low = Math.min(from.heightM, to.heightM);
     const high = Math.max(from.heightM, to.heightM);
-    const levels: Level[] = [];
+    const levels: TideHeight[] = [];
     for (let time = Math.ceil(from.time / STEP_MS) * STEP_MS; time < to.time; time += STEP_MS) {
       const blend = (1 - Math.cos((Math.PI * (time - from.time)) / (to.time - from.time))) / 2;
       const heightM = shape(time) + gapAt(from) * (1 - blend) + gapAt(to) * blend;

@@ -4,8 +4,8 @@ import type { Span } from '@marine/core/span';
 import { DAY_MS, HOUR_MS, startOfPacificDay, toIso } from '@marine/core/time';
 
 import { findTideStation, type TideStation } from '../data/tideStations';
-import { fetchCurve, fetchExtremes, type Level } from '../providers/coops';
-import { createGate } from '../providers/gate';
+import { fetchCurve, fetchExtremes, type TideHeight } from '../providers/coops';
+import { createCircuitBreaker } from '../providers/circuitBreaker';
 import { ProviderError } from '../providers/providerError';
 import { type Feed, type FeedContext, provenance, versionForSpot, versionOf } from './feed';
 import { currentsFor } from './harmonicCurrents';
@@ -17,10 +17,10 @@ const REFRESH_AFTER_MS = 12 * HOUR_MS;
 const OVERDUE_AFTER_MS = 2 * DAY_MS;
 const CONCURRENCY = 4;
 
-const covers = (levels: Level[], { start, end }: Span): boolean =>
+const covers = (levels: TideHeight[], { start, end }: Span): boolean =>
   levels.length > 0 && levels[0]!.time <= start && levels.at(-1)!.time >= end;
 
-function toWire<Point extends Level>(points: Point[], { start, end }: Span) {
+function toWire<Point extends TideHeight>(points: Point[], { start, end }: Span) {
   return points
     .filter(({ time }) => time >= start && time <= end)
     .map((point) => ({
@@ -31,7 +31,7 @@ function toWire<Point extends Level>(points: Point[], { start, end }: Span) {
 }
 
 export function createTidesFeed({ origins, read, now }: FeedContext): Feed<'tides'> {
-  const gate = createGate({ concurrency: CONCURRENCY, now });
+  const breaker = createCircuitBreaker({ concurrency: CONCURRENCY, now });
 
   async function load(station: TideStation): Promise<TidePredictions> {
     const start = startOfPacificDay(now(), -1);
@@ -60,7 +60,7 @@ export function createTidesFeed({ origins, read, now }: FeedContext): Feed<'tide
     const { copy, lastAttemptAt, error } = await read({
       name: SOURCE_NAMES.tides,
       key,
-      load: () => gate({ key }, () => load(station)),
+      load: () => breaker({ key }, () => load(station)),
       refreshAfterMs: REFRESH_AFTER_MS,
       overdueAfterMs: OVERDUE_AFTER_MS,
     });

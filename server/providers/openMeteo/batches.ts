@@ -8,7 +8,7 @@ const MAX_BATCH_POINTS = 25;
 /** Bundled points are few, but anyone can ask for any number of custom ones. */
 const MAX_CUSTOM_WAITING = 500;
 /** A request that takes longer no longer holds up the other kinds, so one host cannot stall both. */
-const LONGEST_TURN_MS = 1500;
+const MAX_QUEUE_HOLD_MS = 1500;
 
 /** A custom point was chosen by a caller. It waits behind bundled ones, and is never mixed with them. */
 export type Batch = { points: Position[]; custom: boolean };
@@ -19,14 +19,14 @@ type Waiter<Value> = {
   reject: (error: ProviderError) => void;
 };
 
-export type Turns = {
+export type RequestQueue = {
   concurrency: number;
-  /** Runs `send` in its turn. `point` is the one that called for it. */
-  take(point: Position, send: () => Promise<void>): Promise<void>;
+  /** Runs `send` when a slot is free. `point` is the point whose forecast caused the request. */
+  add(point: Position, send: () => Promise<void>): Promise<void>;
 };
 
 type BatcherOptions<Value> = {
-  turns: Turns;
+  requestQueue: RequestQueue;
   /** How many points the allowance has room for. */
   room: (custom: boolean) => number;
   /** One result for each point, in order. */
@@ -34,14 +34,14 @@ type BatcherOptions<Value> = {
 };
 
 /** Shared by every kind of request, since the free plan serves one at a time across its hosts. */
-export function createTurns(concurrency: number): Turns {
-  const queue = new PQueue({ concurrency, timeout: LONGEST_TURN_MS });
+export function createRequestQueue(concurrency: number): RequestQueue {
+  const queue = new PQueue({ concurrency, timeout: MAX_QUEUE_HOLD_MS });
   let firstInLine: Position | undefined;
   return {
     concurrency,
-    async take(point, send) {
-      // A point that finds no queue saves a round trip: its second request waits at the provider.
-      // Its third keeps its turn, so that the points behind it can still join that one.
+    async add(point, send) {
+      // A point needs up to three requests. When the queue is idle, the first two go at once, which
+      // saves a round trip. The third is queued, so that points asked for meanwhile can join its batch.
       if (queue.pending === 0) firstInLine = point;
       let sent = point === firstInLine && queue.size === 0 ? send() : undefined;
       await queue.add(() => (sent ??= send()));
@@ -51,8 +51,8 @@ export function createTurns(concurrency: number): Turns {
 }
 
 /** Gathers the points that are wanted while a request waits its turn, and asks for them together. */
-export function createBatcher<Value>({ turns, room, send }: BatcherOptions<Value>) {
-  const underWay = new PQueue({ concurrency: turns.concurrency });
+export function createBatcher<Value>({ requestQueue, room, send }: BatcherOptions<Value>) {
+  const underWay = new PQueue({ concurrency: requestQueue.concurrency });
   const waiting = { bundled: [] as Waiter<Value>[], custom: [] as Waiter<Value>[] };
 
   /** One bad point can fail a whole request, so a batch that fails is halved until it stands alone. */
@@ -82,8 +82,8 @@ export function createBatcher<Value>({ turns, room, send }: BatcherOptions<Value
     if (waiters.length > 0) await settle(waiters, custom);
   }
 
-  async function sendInTurn(point: Position): Promise<void> {
-    if (waiting.bundled.length + waiting.custom.length > 0) await turns.take(point, sendNext);
+  async function queueNextBatch(point: Position): Promise<void> {
+    if (waiting.bundled.length + waiting.custom.length > 0) await requestQueue.add(point, sendNext);
   }
 
   return (point: Position, custom: boolean): Promise<Value> =>
@@ -92,6 +92,6 @@ export function createBatcher<Value>({ turns, room, send }: BatcherOptions<Value
         throw new ProviderError('too many requests are waiting for it', 'held-back');
       }
       waiting[custom ? 'custom' : 'bundled'].push({ point, resolve, reject });
-      void underWay.add(() => sendInTurn(point));
+      void underWay.add(() => queueNextBatch(point));
     });
 }

@@ -3,11 +3,11 @@ import type { Position } from '@marine/core/shapes/common';
 import { DAY_MS, HOUR_MS, MINUTE_MS, startOfHour } from '@marine/core/time';
 import type { Logger } from 'pino';
 
-import { createGate } from '../gate';
+import { createCircuitBreaker } from '../circuitBreaker';
 import { fetchText } from '../http';
 import { hasStatus, ProviderError, type StatusError, toProviderError } from '../providerError';
 import { type Allowance, requestWeight, windowEnd } from './allowance';
-import { type Batch, createBatcher, type Turns } from './batches';
+import { type Batch, createBatcher, type RequestQueue } from './batches';
 import { parseLocations } from './parseHourly';
 import type { ModelForecast, Product } from './products';
 
@@ -31,7 +31,7 @@ type ClientOptions = {
   models: string[];
   apiKey: string | undefined;
   allowance: Allowance;
-  turns: Turns;
+  requestQueue: RequestQueue;
   now: () => number;
   log: Logger;
 };
@@ -45,8 +45,12 @@ const nextReset = ({ detail }: StatusError, now: number): number =>
 const isOutsideCoverage = ({ detail }: StatusError) => detail.includes('No data is available');
 
 export function createOpenMeteoClient(options: ClientOptions): OpenMeteoClient {
-  const { product, origin, apiKey, allowance, turns, now, log } = options;
-  const gate = createGate({ concurrency: turns.concurrency, now, resumeAt: nextReset });
+  const { product, origin, apiKey, allowance, requestQueue, now, log } = options;
+  const breaker = createCircuitBreaker({
+    concurrency: requestQueue.concurrency,
+    now,
+    resumeAt: nextReset,
+  });
   const refusedAt = new Map<string, number>();
   const emptyLoggedInHour = new Map<string, number>();
   const weightOf = (models: string[]) => requestWeight(product.variables.length, models.length);
@@ -132,12 +136,12 @@ export function createOpenMeteoClient(options: ClientOptions): OpenMeteoClient {
   }
 
   return createBatcher({
-    turns,
+    requestQueue,
     room: (custom) => Math.floor(allowance.left(custom) / weightOf(acceptedModels())),
     send(batch) {
       // Neither a caller's choice of point, nor the halves around a bad one, may pass for an outage.
-      const doubtful = batch.custom || batch.points.length > 1;
-      return gate({ key: JSON.stringify(batch.points), doubtful }, () => load(batch));
+      const mayBeBadRequest = batch.custom || batch.points.length > 1;
+      return breaker({ key: JSON.stringify(batch.points), mayBeBadRequest }, () => load(batch));
     },
   });
 }

@@ -6,7 +6,7 @@ import { z } from 'zod';
 import { fetchText } from '../http';
 import { hasStatus, ProviderError } from '../providerError';
 
-export type Run = NonNullable<ModelStatus['run']>;
+export type ModelRun = NonNullable<ModelStatus['run']>;
 
 type RunFiles = { names: string[]; take: 'oldest' | 'newest' };
 
@@ -40,7 +40,7 @@ const runFileSchema = z.object({
 export const runFileUrl = (origin: string, name: string): string =>
   `${origin}/data/${name}/static/meta.json`;
 
-export async function fetchRun(url: string, apiKey: string | undefined): Promise<Run> {
+export async function fetchRun(url: string, apiKey: string | undefined): Promise<ModelRun> {
   const headers = { 'X-Api-Key': apiKey || undefined };
   const text = await fetchText(url, { headers, retries: 0 }).catch((error: unknown) => {
     throw hasStatus(error, 404) ? new ProviderError('it has no such file', 'absent') : error;
@@ -56,8 +56,8 @@ export async function fetchRun(url: string, apiKey: string | undefined): Promise
 /** A model's newest run, from those of its files that can be read. */
 export async function newestRun(
   model: string,
-  readFile: (name: string) => Promise<Run | undefined>,
-): Promise<Run | undefined> {
+  readFile: (name: string) => Promise<ModelRun | undefined>,
+): Promise<ModelRun | undefined> {
   const { names, take } = RUN_FILES.get(model) ?? { names: [model] };
   const runs = (await Promise.all(names.map(readFile))).filter((run) => run !== undefined);
   const sign = take === 'oldest' ? -1 : 1;

@@ -15,26 +15,33 @@ const FAILURES_FOR_OUTAGE = 3;
 const OUTAGE_PAUSE_MS = 30_000;
 const MAX_PAUSE_MS = 5 * MINUTE_MS;
 
-type GateOptions = {
+type BreakerOptions = {
   concurrency: number;
   now: () => number;
   /** When to ask again after a 429. */
   resumeAt?: (error: StatusError, now: number) => number;
 };
 
-type Ticket = {
+type GuardedRequest = {
   key: string;
-  /** The request itself may be at fault, so only a timeout says anything of the provider. */
-  doubtful?: boolean;
+  /** If set, only a timeout counts towards an outage, since an error may be the request's fault. */
+  mayBeBadRequest?: boolean;
 };
 
-export type Gate = <Value>(ticket: Ticket, job: () => Promise<Value>) => Promise<Value>;
+export type CircuitBreaker = <Value>(
+  request: GuardedRequest,
+  job: () => Promise<Value>,
+) => Promise<Value>;
 
 const afterRetryHeader = ({ retryAfter }: StatusError, now: number): number =>
   now + Math.min(Number(retryAfter) * 1000 || MINUTE_MS, MAX_PAUSE_MS);
 
 /** Queues the work for one provider, and holds it back after a 429 or during an outage. */
-export function createGate({ concurrency, now, resumeAt = afterRetryHeader }: GateOptions): Gate {
+export function createCircuitBreaker({
+  concurrency,
+  now,
+  resumeAt = afterRetryHeader,
+}: BreakerOptions): CircuitBreaker {
   const queue = new PQueue({ concurrency });
   const failing = new Set<string>();
   let outagePauses = 0;
@@ -57,13 +64,17 @@ export function createGate({ concurrency, now, resumeAt = afterRetryHeader }: Ga
   }
 
   /** Gives the error as the caller should see it. */
-  function noteFailure({ key, doubtful }: Ticket, error: ProviderError): ProviderError {
+  function noteFailure(
+    { key, mayBeBadRequest }: GuardedRequest,
+    error: ProviderError,
+  ): ProviderError {
     if (hasStatus(error, 429)) {
       const until = Math.max(currentPause()?.until ?? 0, resumeAt(error, now()));
       pause = { from: now(), until, reason: new AllowanceError('its allowance', until) };
       return new AllowanceError('its allowance', until, error);
     }
-    const isProvidersFault = error.kind === 'timeout' || (error.kind === 'failed' && !doubtful);
+    const isProvidersFault =
+      error.kind === 'timeout' || (error.kind === 'failed' && !mayBeBadRequest);
     if (error.kind === 'absent') noteWorking();
     else if (isProvidersFault && !currentPause()) {
       if (failing.add(key).size < FAILURES_FOR_OUTAGE) return error;
@@ -74,7 +85,7 @@ export function createGate({ concurrency, now, resumeAt = afterRetryHeader }: Ga
     return error;
   }
 
-  return async (ticket, job) => {
+  return async (request, job) => {
     refuseWhilePaused();
     const queuedAt = performance.now();
     const run = async () => {
@@ -87,7 +98,7 @@ export function createGate({ concurrency, now, resumeAt = afterRetryHeader }: Ga
         noteWorking();
         return value;
       } catch (error) {
-        throw noteFailure(ticket, toProviderError(error));
+        throw noteFailure(request, toProviderError(error));
       }
     };
     return queue.add(run, { throwOnTimeout: true });
