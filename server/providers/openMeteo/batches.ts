@@ -41,7 +41,7 @@ export function createRequestQueue(concurrency: number): RequestQueue {
     concurrency,
     async add(point, send) {
       // A point needs up to three requests. When the queue is idle, the first two go at once, which
-      // saves a round trip. The third is queued, so that points asked for meanwhile can join its batch.
+      // saves a round trip. The third is queued, so that later points can join its batch.
       if (queue.pending === 0) firstInLine = point;
       let sent = point === firstInLine && queue.size === 0 ? send() : undefined;
       await queue.add(() => (sent ??= send()));

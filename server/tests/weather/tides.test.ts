@@ -80,7 +80,7 @@ describe('GET /tides', () => {
     assertWholeCurve(computed, rig.now());
   });
 
-  it('computes the next high and low at the Golden CircuitBreaker', async (t) => {
+  it('computes the next high and low at the Golden Gate', async (t) => {
     const rig = await startWeather(t);
     rig.setFault('coops', 'error-200');
     const answer = await rig.get(
