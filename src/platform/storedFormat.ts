@@ -14,8 +14,6 @@ const envelopeSchema = z.object({ version: z.int(), data: z.record(z.string(), z
 export const toStoredText = ({ version }: StoredFormat, data: object): string =>
   JSON.stringify({ version, data });
 
-export const versionOf = (text: string): number => envelopeSchema.parse(JSON.parse(text)).version;
-
 /** The data of a stored text, migrated to today's version. Throws if it is damaged or too new. */
 export function fromStoredText(format: StoredFormat, text: string): StoredData {
   let { version, data } = envelopeSchema.parse(JSON.parse(text));

@@ -7,7 +7,6 @@ import { reportStorageProblem } from '@/platform/storageProblems';
 import {
   fromStoredText,
   toStoredText,
-  versionOf,
   type StoredData,
   type StoredFormat,
 } from '@/platform/storedFormat';
@@ -63,13 +62,11 @@ export function storedState<State extends object>(options: Options<State>): Stat
   const state = proxy(defaults);
   const serialize = () => toStoredText(options, state);
   let lastSynced: string | undefined;
-  let versionOnDisk = 0;
 
   async function save(): Promise<void> {
     const text = serialize();
     if (text === lastSynced) return;
     lastSynced = text;
-    versionOnDisk = options.version;
     await AsyncStorage.setItem(key, text).catch(() => {
       lastSynced = undefined;
       reportStorageProblem('notSaved');
@@ -80,14 +77,8 @@ export function storedState<State extends object>(options: Options<State>): Stat
     const text = await AsyncStorage.getItem(key);
     if (text === null) return;
     const { values, damaged } = salvage(text, options, fields);
-    if (!damaged && versionOf(text) < versionOnDisk) {
-      // A tab still running an older release took our text for damage, and wrote its own over it.
-      lastSynced = undefined;
-      return save();
-    }
     Object.assign(state, values);
     if (!damaged) {
-      versionOnDisk = versionOf(text);
       lastSynced = serialize();
       return;
     }
