@@ -1,4 +1,4 @@
-import { SOURCE_NAMES } from '@marine/core/shapes/answers';
+import { SOURCE_TABLE } from '@marine/core/sources/table';
 import { MINUTE_MS } from '@marine/core/time';
 
 import { createCircuitBreaker } from '../providers/circuitBreaker';
@@ -36,16 +36,16 @@ export function createAlertsFeed({ settings, origins, read, now }: FeedContext):
       .sort()
       .join();
     const point = spot.alertZoneIds.map((id) => POINT_IN_RETIRED_ZONE[id]).find(Boolean);
-    const key = `${SOURCE_NAMES.alerts}:${zone}:${point ?? ''}`;
+    const key = `${SOURCE_TABLE.alerts.statusName}:${zone}:${point ?? ''}`;
     const reading = await read({
-      name: SOURCE_NAMES.alerts,
+      name: SOURCE_TABLE.alerts.statusName,
       key,
       load: () => breaker({ key }, () => load(zone, point)),
       refreshAfterMs: REFRESH_AFTER_MS,
       overdueAfterMs: OVERDUE_AFTER_MS,
     });
     const { copy } = reading;
-    const sources = [{ name: SOURCE_NAMES.alerts, ...reading }];
+    const sources = [{ name: SOURCE_TABLE.alerts.statusName, ...reading }];
     if (!copy) return { unavailable: sources };
 
     const minute = Math.floor(now() / MINUTE_MS) * MINUTE_MS;

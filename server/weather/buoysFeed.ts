@@ -1,7 +1,7 @@
 import { buoyOrigin } from '@marine/core/catalogue/buoyChoice';
 import { distanceKm } from '@marine/core/catalogue/distance';
 import { findBuoyStation } from '@marine/core/catalogue/stations';
-import { SOURCE_NAMES } from '@marine/core/shapes/answers';
+import { SOURCE_TABLE } from '@marine/core/sources/table';
 import type { Spot } from '@marine/core/shapes/spot';
 import type { BuoyObs } from '@marine/core/shapes/weather';
 import { HOUR_MS, MINUTE_MS, startOfHour } from '@marine/core/time';
@@ -40,7 +40,7 @@ export function createBuoysFeed({ origins, read, now, log }: FeedContext): Feed<
   let logged = false;
 
   async function readStation(buoyId: string): Promise<Station> {
-    const key = `${SOURCE_NAMES.buoys}:${buoyId}`;
+    const key = `${SOURCE_TABLE.buoys.statusName}:${buoyId}`;
     const { copy, lastAttemptAt, error, waiting } = await read({
       name: key,
       key,

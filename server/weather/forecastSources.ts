@@ -1,4 +1,5 @@
-import { type ModelStatus, SOURCE_NAMES } from '@marine/core/shapes/answers';
+import { type ModelStatus } from '@marine/core/shapes/answers';
+import { SOURCE_TABLE } from '@marine/core/sources/table';
 import type { Position } from '@marine/core/shapes/common';
 import { HOUR_MS, MINUTE_MS, startOfHour } from '@marine/core/time';
 import pTimeout from 'p-timeout';
@@ -42,7 +43,7 @@ function createRunReader({ settings, origins, read, now }: FeedContext, host: Ho
   const breaker = createCircuitBreaker({ concurrency: RUN_CONCURRENCY, now });
 
   async function readFile(file: string): Promise<ModelRun | undefined> {
-    const key = `${SOURCE_NAMES[host]}:run:${file}`;
+    const key = `${SOURCE_TABLE[host].statusName}:run:${file}`;
     const url = runFileUrl(origins[host], file);
     const reading = read({
       name: key,
@@ -76,7 +77,7 @@ export function createForecastSources(context: FeedContext) {
     models: string[],
     runOf?: (model: string) => Promise<ModelRun | undefined>,
   ) {
-    const name = SOURCE_NAMES[host];
+    const name = SOURCE_TABLE[host].statusName;
     const origin = origins[host];
     const ask = createOpenMeteoClient({ ...plan, product, origin, models, now, log });
 

@@ -1,5 +1,5 @@
 import { endOfForecastWeek, FORECAST_DAYS } from '@marine/core/horizons';
-import { SOURCE_NAMES } from '@marine/core/shapes/answers';
+import { SOURCE_TABLE } from '@marine/core/sources/table';
 import type { Span } from '@marine/core/span';
 import { DAY_MS, HOUR_MS, startOfPacificDay, toIso } from '@marine/core/time';
 
@@ -56,9 +56,9 @@ export function createTidesFeed({ origins, read, now }: FeedContext): Feed<'tide
   return async (spot) => {
     const station = findTideStation(spot.tideStationId ?? '');
     if (!station) throw new Error(`Spot ${spot.id} has no tide station`);
-    const key = `${SOURCE_NAMES.tides}:${station.id}`;
+    const key = `${SOURCE_TABLE.tides.statusName}:${station.id}`;
     const { copy, lastAttemptAt, error } = await read({
-      name: SOURCE_NAMES.tides,
+      name: SOURCE_TABLE.tides.statusName,
       key,
       load: () => breaker({ key }, () => load(station)),
       refreshAfterMs: REFRESH_AFTER_MS,
@@ -68,7 +68,7 @@ export function createTidesFeed({ origins, read, now }: FeedContext): Feed<'tide
     const week = { start: startOfPacificDay(now()), end: endOfForecastWeek(now()) };
     const isEnough = !error || covers(copy?.value.curve ?? [], week);
     const official = isEnough ? copy : undefined;
-    const sources = [{ name: SOURCE_NAMES.tides, copy: official, lastAttemptAt, error }];
+    const sources = [{ name: SOURCE_TABLE.tides.statusName, copy: official, lastAttemptAt, error }];
     return {
       version: spot.currentStationId
         ? versionForSpot(spot, sources, week.start)

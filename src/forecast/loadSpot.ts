@@ -3,7 +3,7 @@ import { GREEN_WAITS_MS } from '@marine/core/horizons';
 import { FEED_NAMES } from '@marine/core/shapes/answers';
 import type { Spot } from '@marine/core/shapes/spot';
 import type { SpotData } from '@marine/core/shapes/spotData';
-import { foldOutcome, mergeSpotData, startLoad, stopHoldingGreen } from '@marine/core/sources/fold';
+import { foldOutcome, mergeSpotData, startLoad, markLoadSlow } from '@marine/core/sources/fold';
 import { etagOf, isLoading, needsRefresh } from '@marine/core/sources/state';
 import { isSampleData } from '@marine/core/sources/values';
 import PQueue from 'p-queue';
@@ -80,7 +80,7 @@ function sendRequests(
     () => {
       if (!isCurrent()) return;
       slow = true;
-      setSpotData(spot.id, stopHoldingGreen(spotDataOf(spot.id)));
+      setSpotData(spot.id, markLoadSlow(spotDataOf(spot.id)));
       if (answered) save();
     },
     Math.min(GREEN_WAITS_MS, startedAt + GREEN_WAITS_MS - Date.now()),

@@ -1,4 +1,4 @@
-import { SOURCES, type SourceName } from '@marine/core/shapes/answers';
+import { SOURCES, type SourceName } from '@marine/core/sources/table';
 import type { Spot } from '@marine/core/shapes/spot';
 import type { SpotData } from '@marine/core/shapes/spotData';
 import { isUnreached, tideCoverage } from '@marine/core/sources/state';

@@ -1,4 +1,4 @@
-import { SOURCES } from '@marine/core/shapes/answers';
+import { SOURCES } from '@marine/core/sources/table';
 import { isoTimeSchema } from '@marine/core/shapes/common';
 import { proxy } from 'valtio';
 import { z } from 'zod';

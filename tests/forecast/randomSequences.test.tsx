@@ -1,4 +1,5 @@
-import { FEED_NAMES, feedOf, SOURCES } from '@marine/core/shapes/answers';
+import { FEED_NAMES } from '@marine/core/shapes/answers';
+import { feedOf, SOURCES } from '@marine/core/sources/table';
 import { DEFAULT_BOAT } from '@marine/core/shapes/boat';
 import { sourceState } from '@marine/core/sources/state';
 import { buoysOf, recordsOf } from '@marine/core/sources/values';

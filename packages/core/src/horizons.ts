@@ -1,4 +1,3 @@
-import type { SourceName } from './shapes/answers';
 import { HOUR_MS, MINUTE_MS, startOfPacificDay } from './time';
 
 /** The outlook, the tides and a pack cover this many Pacific days, today included. */
@@ -29,15 +28,6 @@ export const FORECAST_USABLE_MS = 6 * HOUR_MS;
 
 /** Past this age a buoy's reading is stale. */
 export const BUOY_USABLE_MS = 2 * HOUR_MS;
-
-/** An attempt has failed when its copy arrives older than this, by the server's clock. */
-export const USABLE_ON_ARRIVAL_MS: Record<SourceName, number> = {
-  weather: FORECAST_USABLE_MS,
-  marine: FORECAST_USABLE_MS,
-  tides: Infinity,
-  alerts: 10 * MINUTE_MS,
-  buoys: BUOY_USABLE_MS,
-};
 
 /** How long a saved Green waits for its refresh. With reading and drawing it, that is under 2 s. */
 export const GREEN_WAITS_MS = 1500;

@@ -1,6 +1,6 @@
 import { currentAlerts } from '@marine/core/alerts/current';
 import type { Spot } from '@marine/core/shapes/spot';
-import { sourceState, unconfirmedSince } from '@marine/core/sources/state';
+import { sourceState, asOfTime } from '@marine/core/sources/state';
 
 import { AlertCard } from '@/alerts/components/AlertCard';
 import { ZoneLink } from '@/alerts/components/ZoneLink';
@@ -32,7 +32,7 @@ export function AlertsSheet({ spot }: { spot: Spot }) {
   const alerts = currentAlerts(data.alerts.value ?? [], now);
   const state = sourceState(data, 'alerts', now);
   const { status, readAt } = state;
-  const asOf = unconfirmedSince(data, now) === readAt ? readAt : null;
+  const asOf = asOfTime(data, now) === readAt ? readAt : null;
 
   return (
     <Sheet

@@ -2,7 +2,7 @@ import { buoyOrigin } from '@marine/core/catalogue/buoyChoice';
 import { distanceKm } from '@marine/core/catalogue/distance';
 import { findBuoyStation } from '@marine/core/catalogue/stations';
 import { BUOY_QUANTITIES, type BuoyObs } from '@marine/core/shapes/weather';
-import { isBeingAsked } from '@marine/core/sources/state';
+import { isSourceLoading } from '@marine/core/sources/state';
 import type { SpotQuery } from '@marine/core/verdict/assess';
 import { StyleSheet, View } from 'react-native';
 
@@ -69,7 +69,7 @@ export function BuoyPanel({ query }: { query: SpotQuery }) {
   return (
     <>
       <SourceNotice data={data} source="buoys" />
-      {stations.length === 0 && !noneNearby && isBeingAsked(data, 'buoys') && <LoadingCard />}
+      {stations.length === 0 && !noneNearby && isSourceLoading(data, 'buoys') && <LoadingCard />}
       {noneNearby && <EmptyState icon="info" title={t('none')} text={t('noneDetail')} />}
       {spot.water === 'sheltered' && stations.length > 0 && <Notice text={t('notTheBay')} />}
       {stations.map((station) => (

@@ -1,7 +1,7 @@
 import type { HourConditions } from '@marine/core/conditions/hours';
 import type { BoatProfile } from '@marine/core/shapes/boat';
 import type { Spot } from '@marine/core/shapes/spot';
-import { isBeingAsked } from '@marine/core/sources/state';
+import { isSourceLoading } from '@marine/core/sources/state';
 import { forecastTimeOf, hoursOf } from '@marine/core/sources/values';
 import type { Span } from '@marine/core/span';
 import type { SpotQuery } from '@marine/core/verdict/assess';
@@ -46,7 +46,7 @@ export function ForecastPanel({ query, day, hour, build, children }: Props) {
   const hours = hoursOf(data);
   const boat = useIsLaunch(spot) ? query.boat : null;
   const format = useSpotFormat(spot);
-  const loading = isBeingAsked(data, 'weather');
+  const loading = isSourceLoading(data, 'weather');
   const detail = useMemo(
     () => build({ hours, span: day, water: spot.water, boat, format }),
     [build, hours, day, spot.water, boat, format],

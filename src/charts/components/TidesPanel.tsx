@@ -1,4 +1,4 @@
-import { isBeingAsked } from '@marine/core/sources/state';
+import { isSourceLoading } from '@marine/core/sources/state';
 import type { Span } from '@marine/core/span';
 import { nextTurns, type Tides } from '@marine/core/tides/events';
 import { startOfPacificDay } from '@marine/core/time';
@@ -40,7 +40,7 @@ export function TidesPanel({ query: { spot, data, now }, day }: { query: SpotQue
     return (
       <>
         <SourceNotice data={data} source="tides" />
-        {isBeingAsked(data, 'tides') ? (
+        {isSourceLoading(data, 'tides') ? (
           <LoadingCard />
         ) : (
           tides && <EmptyState icon="clock" title={t('none')} />

@@ -1,4 +1,4 @@
-import { SOURCES, type SourceName } from '@marine/core/shapes/answers';
+import { SOURCES, type SourceName } from '@marine/core/sources/table';
 import type { SpotData } from '@marine/core/shapes/spotData';
 import {
   isOutOfDate,

@@ -1,6 +1,6 @@
 import { ageLevel } from '@marine/core/freshness';
 import type { SpotData } from '@marine/core/shapes/spotData';
-import { isBeingAsked } from '@marine/core/sources/state';
+import { isSourceLoading } from '@marine/core/sources/state';
 import { forecastTimeOf } from '@marine/core/sources/values';
 import { StyleSheet, View } from 'react-native';
 
@@ -44,7 +44,7 @@ export function FreshnessChip({ data }: { data: SpotData }) {
   if (fetchedAt !== null) return <AgeChip testID="freshness" fetchedAt={fetchedAt} />;
   return (
     <Text testID="freshness" color="muted">
-      {t(isBeingAsked(data, 'weather') ? 'loading' : 'notUpdated')}
+      {t(isSourceLoading(data, 'weather') ? 'loading' : 'notUpdated')}
     </Text>
   );
 }

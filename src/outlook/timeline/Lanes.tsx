@@ -1,4 +1,4 @@
-import type { SourceName } from '@marine/core/shapes/answers';
+import type { SourceName } from '@marine/core/sources/table';
 import { sourceState } from '@marine/core/sources/state';
 import { memo, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';

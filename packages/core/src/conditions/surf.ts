@@ -1,6 +1,6 @@
 import { hazardOf, type Hazard } from '../alerts/classify';
 import { alertSpan } from '../alerts/timing';
-import type { SourceName } from '../shapes/answers';
+import type { SourceName } from '../sources/table';
 import type { Spot } from '../shapes/spot';
 import type { SpotData } from '../shapes/spotData';
 import type { Alert } from '../shapes/weather';

@@ -70,17 +70,3 @@ export const answerSchemas = {
 export const FEED_NAMES = ['forecast', 'tides', 'buoys', 'alerts'] as const;
 export type FeedName = (typeof FEED_NAMES)[number];
 export type Answers = { [Name in FeedName]: z.infer<(typeof answerSchemas)[Name]> };
-
-/** The `name` of each entry in `sources`. Buoys have one entry a station, `ndbc:<id>`. */
-export const SOURCE_NAMES = {
-  weather: 'open-meteo-weather',
-  marine: 'open-meteo-marine',
-  tides: 'coops',
-  alerts: 'nws',
-  buoys: 'ndbc',
-} as const;
-export type SourceName = keyof typeof SOURCE_NAMES;
-export const SOURCES = Object.keys(SOURCE_NAMES) as SourceName[];
-
-export const feedOf = (source: SourceName): FeedName =>
-  source === 'weather' || source === 'marine' ? 'forecast' : source;

@@ -1,5 +1,5 @@
-import { USABLE_ON_ARRIVAL_MS } from '../horizons';
-import { FEED_NAMES, type Answers, type FeedName, type SourceName } from '../shapes/answers';
+import { FEED_NAMES, type Answers, type FeedName } from '../shapes/answers';
+import { SOURCE_TABLE, type SourceName } from './table';
 import type { Spot } from '../shapes/spot';
 import { NO_RECORD, type SourceRecord, type SpotData } from '../shapes/spotData';
 import { MINUTE_MS } from '../time';
@@ -45,7 +45,8 @@ function foldSource<Answer extends Answers[FeedName], Value>(
   partOf: (answer: Answer) => Part<Value>,
 ): SourceRecord<Value> {
   const { serverTime, retryAfterMs } = reply ?? {};
-  const isUsable = (readAt: number) => (serverTime ?? now) - readAt <= USABLE_ON_ARRIVAL_MS[source];
+  const isUsable = (readAt: number) =>
+    (serverTime ?? now) - readAt <= SOURCE_TABLE[source].usableMs;
   const attempted = (brought: Omit<SourceRecord<Value>, 'attempt'>, worked: boolean) => {
     const order = Math.max(now, (held.attempt?.order ?? 0) + 1);
     const retryAt = retryAfterMs === undefined ? undefined : now + retryAfterMs;
@@ -129,7 +130,7 @@ export function startLoad(data: SpotData): SpotData {
   return { ...data, load: { pending: FEED_NAMES, unanswered: [], holdsGreen } };
 }
 
-export const stopHoldingGreen = (data: SpotData): SpotData =>
+export const markLoadSlow = (data: SpotData): SpotData =>
   data.load ? { ...data, load: { ...data.load, holdsGreen: false } } : data;
 
 /** Takes in how one of a load's requests ended. */

@@ -1,4 +1,5 @@
-import { SOURCE_NAMES, type Answers, type FeedName, type SourceStatus } from '../shapes/answers';
+import { type Answers, type FeedName, type SourceStatus } from '../shapes/answers';
+import { SOURCE_TABLE } from './table';
 import type { Spot } from '../shapes/spot';
 import type { ModelRows, SourceRecord, TidesValue } from '../shapes/spotData';
 import { hourlyForecastSchema } from '../shapes/weather';
@@ -79,23 +80,26 @@ export const weatherIn = (answer: Answers['forecast'], water: Spot['water']): Pa
   modelPart(
     water === 'open' ? rowsWith(answer.hourly, NO_WEATHER, NO_SEA) : answer.hourly,
     ['windKn', 'gustKn'],
-    statusIn(answer, SOURCE_NAMES.weather),
+    statusIn(answer, SOURCE_TABLE.weather.statusName),
   );
 
 export const wavesIn = (answer: Answers['forecast']): Part<ModelRows> =>
   modelPart(
     rowsWith(answer.hourly, NO_SEA, NO_WEATHER),
     ['waveM'],
-    statusIn(answer, SOURCE_NAMES.marine),
+    statusIn(answer, SOURCE_TABLE.marine.statusName),
   );
 
 export function tidesIn(answer: Answers['tides']): Part<TidesValue> {
   const { fetchedAt: _fetchedAt, sources: _sources, sampleData: _sampleData, ...value } = answer;
-  return { value: value.curve.length ? value : null, status: statusIn(answer, SOURCE_NAMES.tides) };
+  return {
+    value: value.curve.length ? value : null,
+    status: statusIn(answer, SOURCE_TABLE.tides.statusName),
+  };
 }
 
 export function alertsIn(answer: Answers['alerts']): Part<Alert[]> {
-  const status = statusIn(answer, SOURCE_NAMES.alerts);
+  const status = statusIn(answer, SOURCE_TABLE.alerts.statusName);
   const salvage = (held: Alert[]) => [
     ...held,
     ...answer.alerts.filter(({ id }) => !held.some((known) => known.id === id)),
@@ -104,7 +108,7 @@ export function alertsIn(answer: Answers['alerts']): Part<Alert[]> {
   return { value: status?.fetchedAt === null ? null : answer.alerts, status, salvage };
 }
 
-const STATION_PREFIX = `${SOURCE_NAMES.buoys}:`;
+const STATION_PREFIX = `${SOURCE_TABLE.buoys.statusName}:`;
 
 export const stationIdsIn = ({ buoys, sources }: Answers['buoys']): string[] => [
   ...buoys.map(({ buoyId }) => buoyId),

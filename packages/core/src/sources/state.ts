@@ -1,6 +1,7 @@
 import { ageLevel } from '../freshness';
 import { AGING_AFTER_MS, REFRESH_AFTER_MS } from '../horizons';
-import { feedOf, SOURCES, type FeedName, type SourceName } from '../shapes/answers';
+import { type FeedName } from '../shapes/answers';
+import { feedOf, SOURCES, type SourceName } from './table';
 import type { SourceRecord, SpotData } from '../shapes/spotData';
 import type { Span } from '../span';
 import { MINUTE_MS } from '../time';
@@ -18,7 +19,7 @@ const allRecordsOf = (data: SpotData): SourceRecord[] =>
 export const hasNothingToShow = (data: SpotData): boolean =>
   isUnreached(data) && allRecordsOf(data).every(({ value }) => value === null);
 
-export const isBeingAsked = ({ load }: SpotData, source: SourceName): boolean =>
+export const isSourceLoading = ({ load }: SpotData, source: SourceName): boolean =>
   load !== undefined && [...load.pending, ...load.unanswered].includes(feedOf(source));
 
 // A clock that has been set back says nothing of how long ago it was.
@@ -27,7 +28,7 @@ const wasAskedOver = (ms: number, { attempt }: SourceRecord, now: number): boole
 
 /** The saved records, too old to go unchecked, whose answers are on their way. Tides do not age. */
 const awaitedRecords = (data: SpotData, source: SourceName, now: number): SourceRecord[] =>
-  source !== 'tides' && isBeingAsked(data, source)
+  source !== 'tides' && isSourceLoading(data, source)
     ? recordsOf(data, source).filter((record) => wasAskedOver(REFRESH_AFTER_MS, record, now))
     : [];
 
@@ -55,7 +56,7 @@ function statusOf(data: SpotData, source: SourceName, now: number): SourceState[
   if (tides && tides.start <= now && now < tides.end) return 'ok';
 
   const records = recordsOf(data, source);
-  const asking = isBeingAsked(data, source);
+  const asking = isSourceLoading(data, source);
   // One failed station is enough, as it may be the only one with waves.
   if (records.some(({ attempt }) => attempt?.worked === false)) return 'unavailable';
   if (records.some(({ attempt }) => !attempt)) return asking ? 'loading' : 'unavailable';
@@ -101,7 +102,7 @@ function skippedRecords(data: SpotData, source: SourceName): SourceRecord[] {
 }
 
 /** The time that a Green must name, because it has not been confirmed since. Null while it has. */
-export function unconfirmedSince(data: SpotData, now: number): number | null {
+export function asOfTime(data: SpotData, now: number): number | null {
   const { alerts } = data;
   const alertsAreInDoubt =
     wasAskedOver(AGING_AFTER_MS, alerts, now) ||

@@ -1,5 +1,6 @@
 import { summarizeHours, type HourConditions, type ModelRow } from '../conditions/hours';
-import { SOURCES, type ModelStatus, type SourceName } from '../shapes/answers';
+import { type ModelStatus } from '../shapes/answers';
+import { SOURCES, type SourceName } from './table';
 import type { ModelRows, SourceRecord, SpotData } from '../shapes/spotData';
 import type { BuoyObs } from '../shapes/weather';
 import { HOUR_MS } from '../time';

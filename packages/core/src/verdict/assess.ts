@@ -3,7 +3,7 @@ import { endOfForecastWeek } from '../horizons';
 import type { BoatProfile } from '../shapes/boat';
 import type { Spot } from '../shapes/spot';
 import type { SpotData } from '../shapes/spotData';
-import { isBeingAsked, isOutOfDate, unconfirmedSince } from '../sources/state';
+import { isSourceLoading, isOutOfDate, asOfTime } from '../sources/state';
 import { hoursOf } from '../sources/values';
 import type { Span } from '../span';
 import { HOUR_MS, startOfHour, startOfPacificDay } from '../time';
@@ -69,7 +69,7 @@ function withForecast(conditions: HourConditions, factors: Factor[]): HourVerdic
 function withoutForecast(time: number, alerts: Factor[], data: SpotData): HourVerdict {
   const rated = alerts.length > 0 || data.weather.attempt?.worked === false;
   const factors = rated ? [...alerts, ...NO_FORECAST] : [];
-  const checking = !rated && isBeingAsked(data, 'weather');
+  const checking = !rated && isSourceLoading(data, 'weather');
   return { time, level: factors[0]?.level ?? null, checking, factors, conditions: null };
 }
 
@@ -112,8 +112,8 @@ function assessHours(query: SpotQuery, span: Span): AssessedSpot {
     forecastEnd: forecastEndOf(data),
     pending: current.conditions
       ? current.factors.some(isLoadingFactor)
-      : isBeingAsked(data, 'weather'),
-    asOf: unconfirmedSince(data, now),
+      : isSourceLoading(data, 'weather'),
+    asOf: asOfTime(data, now),
     outOfDate: isOutOfDate(data, now),
   };
 }

@@ -1,4 +1,4 @@
-import type { SourceName } from '../shapes/answers';
+import type { SourceName } from '../sources/table';
 import type { Alert, BuoyObs } from '../shapes/weather';
 
 export type Level = 'green' | 'yellow' | 'red';

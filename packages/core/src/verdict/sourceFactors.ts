@@ -4,7 +4,7 @@ import { buoyReading } from '../conditions/buoys';
 import type { HourConditions } from '../conditions/hours';
 import { isReadingStale } from '../freshness';
 import { maxBy } from '../lists';
-import type { SourceName } from '../shapes/answers';
+import type { SourceName } from '../sources/table';
 import type { BoatProfile } from '../shapes/boat';
 import type { Spot } from '../shapes/spot';
 import type { SpotData } from '../shapes/spotData';

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
-import { foldFeed, mergeSpotData, startLoad, stopHoldingGreen } from '../../src/sources/fold';
+import { foldFeed, mergeSpotData, startLoad, markLoadSlow } from '../../src/sources/fold';
 import {
   etagOf,
   isUnreached,
@@ -78,8 +78,8 @@ test('a saved Green waits for its refresh once, and a saved Red or Yellow not at
   const asking = startLoad(loaded(at(7)));
   assert.deepEqual(shown(asking, at(7, 30)), green());
   assert.deepEqual(shown(asking, at(7, 31)), { level: null, checking: true, asOf: null });
-  assert.deepEqual(shown(stopHoldingGreen(asking), at(7, 31)), green(at(7)));
-  assert.deepEqual(shown(startLoad(stopHoldingGreen(asking)), at(9)), green(at(7)));
+  assert.deepEqual(shown(markLoadSlow(asking), at(7, 31)), green(at(7)));
+  assert.deepEqual(shown(startLoad(markLoadSlow(asking)), at(9)), green(at(7)));
   assert.deepEqual(shown(startLoad(refreshed(asking, at(9), NO_SIGNAL)), at(9)), green(at(7)));
   const levelWith = (windKn) =>
     shown(startLoad(loaded(at(7), { weather: { windKn } })), at(9)).level;
@@ -89,7 +89,7 @@ test('a saved Green waits for its refresh once, and a saved Red or Yellow not at
 test('fresh alerts do not confirm a saved forecast whose own request is still open', () => {
   const data = refreshed(loaded(at(5)), at(9), { feeds: { forecast: 'hang' } });
   assert.equal(shown(data, at(9)).checking, true);
-  assert.deepEqual(shown(stopHoldingGreen(data), at(9)), green(at(5)));
+  assert.deepEqual(shown(markLoadSlow(data), at(9)), green(at(5)));
 });
 
 test('nor do they once that load is cut short by a restart', () => {

@@ -1,6 +1,7 @@
 import { endOfForecastWeek } from '../../src/horizons';
 import { HOUR_MS, MINUTE_MS, startOfHour, startOfPacificDay, toIso } from '../../src/time';
-import { FEED_NAMES, SOURCE_NAMES } from '../../src/shapes/answers';
+import { FEED_NAMES } from '../../src/shapes/answers';
+import { SOURCE_TABLE } from '../../src/sources/table';
 import { emptySpotData } from '../../src/shapes/spotData';
 import { foldOutcome, startLoad } from '../../src/sources/fold';
 import { hourlyForecastSchema } from '../../src/shapes/weather';
@@ -111,7 +112,11 @@ export function buildAnswers({
       run: { startedAt, arrivedAt: toIso(arrivedAt), intervalS: 6 * 3600 },
     };
   };
-  const forecast = envelope(fetchedAt, SOURCE_NAMES.weather, SOURCE_NAMES.marine);
+  const forecast = envelope(
+    fetchedAt,
+    SOURCE_TABLE.weather.statusName,
+    SOURCE_TABLE.marine.statusName,
+  );
   forecast.sources[0].models = weatherModels.map(modelStatus);
   forecast.sources[1].models = waveModels.map(modelStatus);
   const rows = (time, models, calm, changes) =>
@@ -136,7 +141,7 @@ export function buildAnswers({
       ]),
     },
     tides: {
-      ...envelope(fetchedAt, SOURCE_NAMES.tides),
+      ...envelope(fetchedAt, SOURCE_TABLE.tides.statusName),
       tides: times(from, to + 7 * HOUR_MS, TIDE_HALF_CYCLE_MS).map((time, index) => ({
         ...tideAt(time),
         type: index % 2 ? 'L' : 'H',
@@ -144,8 +149,8 @@ export function buildAnswers({
       curve: times(from, to + HOUR_MS, 30 * MINUTE_MS).map(tideAt),
       ...(currents !== undefined && { currents: currents && buildCurrents(from, to, currents) }),
     },
-    buoys: { ...envelope(fetchedAt, SOURCE_NAMES.buoys), buoys },
-    alerts: { ...envelope(fetchedAt, SOURCE_NAMES.alerts), alerts },
+    buoys: { ...envelope(fetchedAt, SOURCE_TABLE.buoys.statusName), buoys },
+    alerts: { ...envelope(fetchedAt, SOURCE_TABLE.alerts.statusName), alerts },
   };
 }
 

@@ -1,0 +1,28 @@
+import { BUOY_USABLE_MS, FORECAST_USABLE_MS } from '../horizons';
+import type { FeedName } from '../shapes/answers';
+import { MINUTE_MS } from '../time';
+
+type SourceRules = {
+  /** The endpoint that brings it. */
+  feed: FeedName;
+  /** Its `name` in an answer's `sources`. Buoys have one entry a station, `ndbc:<id>`. */
+  statusName: string;
+  /** A copy that arrives older than this, by the server's clock, counts as a failure. */
+  usableMs: number;
+  /** Otherwise it only informs: no verdict waits for it, or is the worse for its failure. */
+  changesColour: boolean;
+};
+
+// prettier-ignore
+export const SOURCE_TABLE = {
+  weather: { feed: 'forecast', statusName: 'open-meteo-weather', usableMs: FORECAST_USABLE_MS, changesColour: true },
+  marine:  { feed: 'forecast', statusName: 'open-meteo-marine',  usableMs: FORECAST_USABLE_MS, changesColour: true },
+  tides:   { feed: 'tides',    statusName: 'coops',              usableMs: Infinity,           changesColour: true },
+  alerts:  { feed: 'alerts',   statusName: 'nws',                usableMs: 10 * MINUTE_MS,     changesColour: true },
+  buoys:   { feed: 'buoys',    statusName: 'ndbc',               usableMs: BUOY_USABLE_MS,     changesColour: true },
+} as const satisfies Record<string, SourceRules>;
+
+export type SourceName = keyof typeof SOURCE_TABLE;
+export const SOURCES = Object.keys(SOURCE_TABLE) as SourceName[];
+
+export const feedOf = (source: SourceName): FeedName => SOURCE_TABLE[source].feed;
