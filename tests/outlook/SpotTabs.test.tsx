@@ -3,13 +3,11 @@ import { DEFAULT_BOAT } from '@marine/core/shapes/boat';
 import { MINUTE_MS, toIso } from '@marine/core/time';
 import { fireEvent, render, screen, waitFor } from '@testing-library/react-native';
 import { Linking } from 'react-native';
-import { proxy } from 'valtio';
 
 import { asSpotData, buildAnswers } from '../../packages/core/tests/support/answers';
 
 import * as plotFrame from '@/charts/plotFrame';
 import { SpotTabs } from '@/outlook/components/SpotTabs';
-import { CursorContext } from '@/outlook/cursor';
 import { changePreferences } from '@/preferences/preferences';
 
 const now = Date.parse('2027-06-12T13:20:00Z');
@@ -31,9 +29,7 @@ const OFFSHORE = {
 function show(tab, { spotId = 'santa-barbara-harbor', answers = {} } = {}) {
   const data = asSpotData({ ...buildAnswers({ now }), ...answers }, now, findSpot(spotId));
   const assessed = { spot: findSpot(spotId), data, boat: DEFAULT_BOAT, now };
-  const cursor = proxy({ hour: null });
-  const wrapper = ({ children }) => <CursorContext value={cursor}>{children}</CursorContext>;
-  render(<SpotTabs assessed={assessed} inView={false} />, { wrapper });
+  render(<SpotTabs assessed={assessed} inView={false} />);
   if (tab) fireEvent.press(screen.getByRole('tab', { name: tab }));
   return assessed;
 }

@@ -75,3 +75,5 @@ process.env.EXPO_PUBLIC_API_URL = '/';
 beforeEach(() => {
   globalThis.fetch = jest.fn(() => Promise.reject(new TypeError('Network request failed')));
 });
+
+beforeEach(() => require('@/spots/chosenTime').clearChosenTime());

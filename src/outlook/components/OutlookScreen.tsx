@@ -24,7 +24,6 @@ import { DayCards } from '@/outlook/components/DayCards';
 import { SpotTabs } from '@/outlook/components/SpotTabs';
 import { SpotToolbar } from '@/outlook/components/SpotToolbar';
 import { VerdictCard } from '@/outlook/components/VerdictCard';
-import { CursorContext, useLinkedCursor } from '@/outlook/cursor';
 import { dayInWords } from '@/outlook/dayWords';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { Timeline } from '@/outlook/timeline/Timeline';
@@ -132,30 +131,27 @@ export function OutlookScreen({ spot }: { spot: Spot }) {
   const assessed = useAssessedSpot(spot, data);
   const title = useSpotNamer()(spot);
   const pullToRefresh = usePullToRefresh(spot.id);
-  const cursor = useLinkedCursor();
   const [scrolled, setScrolled] = useState(false);
   const [titleHeight, measureTitle] = useBottomEdge(USUAL_TITLE_HEIGHT);
 
   return (
-    <CursorContext value={cursor}>
-      <Sheet
-        title={title}
-        subtitle={<Subtitle assessed={assessed} onLayout={measureTitle} />}
-        actions={<RefreshButton spotId={spot.id} data={data} />}
-        toolbar={<SpotToolbar assessed={assessed} />}
-        pullToRefresh={pullToRefresh}
-        onScroll={scrolled ? undefined : () => setScrolled(true)}
-      >
-        <SpotSwitcher shownId={pinIdOf(spot)} onPick={showSpot} />
-        {/* The saved copy is moments away, and waiting for it spares drawing everything twice. */}
-        {data !== NOT_LOADED && (
-          <>
-            <Content assessed={assessed} scrolled={scrolled} titleHeight={titleHeight} />
-            <DataFooter />
-          </>
-        )}
-      </Sheet>
-    </CursorContext>
+    <Sheet
+      title={title}
+      subtitle={<Subtitle assessed={assessed} onLayout={measureTitle} />}
+      actions={<RefreshButton spotId={spot.id} data={data} />}
+      toolbar={<SpotToolbar assessed={assessed} />}
+      pullToRefresh={pullToRefresh}
+      onScroll={scrolled ? undefined : () => setScrolled(true)}
+    >
+      <SpotSwitcher shownId={pinIdOf(spot)} onPick={showSpot} />
+      {/* The saved copy is moments away, and waiting for it spares drawing everything twice. */}
+      {data !== NOT_LOADED && (
+        <>
+          <Content assessed={assessed} scrolled={scrolled} titleHeight={titleHeight} />
+          <DataFooter />
+        </>
+      )}
+    </Sheet>
   );
 }
 

@@ -1,7 +1,7 @@
 import { endOfForecastWeek } from '@marine/core/horizons';
 import { HOUR_MS } from '@marine/core/time';
 import type { AssessedSpot } from '@marine/core/verdict/assess';
-import { memo, use, useDeferredValue, useState } from 'react';
+import { memo, useDeferredValue, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { OfficialForecastLink } from '@/alerts/components/ZoneLink';
@@ -14,7 +14,7 @@ import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { ModelRuns } from '@/models/components/ModelRuns';
 import { modelDetail } from '@/models/modelDetail';
-import { CursorContext, moveCursor, useCursorDay, useCursorTime } from '@/outlook/cursor';
+import { chooseTime, useCursorDay, useCursorTime } from '@/spots/chosenTime';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { Button } from '@/ui/Button';
 import { Footnote } from '@/ui/Group';
@@ -31,7 +31,6 @@ const HALF_DAY_MS = 12 * HOUR_MS;
 /** The week's own tabs are a screen away from here. A step lands on that day's noon. */
 function DayStepper({ now }: { now: number }) {
   const t = useMessages(chartMessages);
-  const cursor = use(CursorContext);
   const { start, end } = useCursorDay(now);
   return (
     <View style={styles.stepper}>
@@ -40,7 +39,7 @@ function DayStepper({ now }: { now: number }) {
         icon="back"
         label={t('previousDay')}
         disabled={start <= now}
-        onPress={() => moveCursor(cursor, start - HALF_DAY_MS, now)}
+        onPress={() => chooseTime(start - HALF_DAY_MS, now)}
       />
       <Text testID="detail-day" variant="heading">
         {useFormat().date(start)}
@@ -50,7 +49,7 @@ function DayStepper({ now }: { now: number }) {
         icon="forward"
         label={t('nextDay')}
         disabled={end >= endOfForecastWeek(now)}
-        onPress={() => moveCursor(cursor, end + HALF_DAY_MS, now)}
+        onPress={() => chooseTime(end + HALF_DAY_MS, now)}
       />
     </View>
   );

@@ -1,12 +1,11 @@
 import { HOUR_MS, toIso } from '@marine/core/time';
 import type { AssessedSpot } from '@marine/core/verdict/assess';
 import { router } from 'expo-router';
-import { use } from 'react';
 import { ActivityIndicator, StyleSheet, View } from 'react-native';
 
 import { setLaunchHere, useIsLaunch } from '@/boats/launches';
 import { useMessages } from '@/i18n/messages';
-import { CursorContext, timeUnder } from '@/outlook/cursor';
+import { cursorTime } from '@/spots/chosenTime';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { usePackAction } from '@/packs/hooks/usePackAction';
 import { useSavedSpots } from '@/spots/savedSpots';
@@ -46,10 +45,9 @@ export function SpotToolbar({ assessed: { spot, boat, now } }: { assessed: Asses
   const pinId = pinIdOf(spot);
   const saved = useSavedSpots().some(({ spotId }) => spotId === pinId);
   const launch = useIsLaunch(spot);
-  const cursor = use(CursorContext);
 
   function remind() {
-    const time = timeUnder(cursor, now);
+    const time = cursorTime(now);
     // A reminder comes at least an hour before its trip.
     const trip = time - now > HOUR_MS && { tripAt: toIso(time) };
     router.push({

@@ -17,7 +17,7 @@ import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { unbroken } from '@/i18n/unbroken';
 import { inkOf, Reasons } from '@/outlook/components/Reasons';
-import { useCursorDay, useCursorTime } from '@/outlook/cursor';
+import { useCursorDay, useCursorTime } from '@/spots/chosenTime';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { linesPerRow } from '@/ui/textRoom';
 import { useCardWidth } from '@/outlook/timeline/Timeline';

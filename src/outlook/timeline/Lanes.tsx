@@ -7,7 +7,7 @@ import { tideMessages } from '@/charts/locales/tideMessages';
 import { dataMessages } from '@/forecast/locales/dataMessages';
 import { unavailableText } from '@/forecast/sourceWords';
 import { unbroken } from '@/i18n/unbroken';
-import { useCursorTime } from '@/outlook/cursor';
+import { useCursorTime } from '@/spots/chosenTime';
 import { laneMessages } from '@/outlook/locales/laneMessages';
 import { linesPerRow } from '@/ui/textRoom';
 import type { Chart } from '@/outlook/timeline/chart';

@@ -9,7 +9,7 @@ import Animated, {
 } from 'react-native-reanimated';
 import { scheduleOnRN } from 'react-native-worklets';
 
-import { useCursorTime } from '@/outlook/cursor';
+import { useCursorTime } from '@/spots/chosenTime';
 import type { Chart } from '@/outlook/timeline/chart';
 import type { Box } from '@/outlook/timeline/labels';
 import { themedStyles } from '@/ui/theme';

@@ -3,7 +3,7 @@ import { useRef } from 'react';
 import { Pressable, StyleSheet, View } from 'react-native';
 import Animated, { clamp, useAnimatedStyle } from 'react-native-reanimated';
 
-import { useCursorTime } from '@/outlook/cursor';
+import { useCursorTime } from '@/spots/chosenTime';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import type { Chart } from '@/outlook/timeline/chart';
 import { labelSize } from '@/outlook/timeline/labels';

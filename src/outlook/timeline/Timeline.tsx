@@ -4,13 +4,13 @@ import type { Span } from '@marine/core/span';
 import { HOUR_MS } from '@marine/core/time';
 import { verdictAt, type AssessedSpot } from '@marine/core/verdict/assess';
 import { selectionAsync } from 'expo-haptics';
-import { memo, use, useCallback, useMemo } from 'react';
+import { memo, useCallback, useMemo } from 'react';
 import { StyleSheet, useWindowDimensions } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { useSpotFormat } from '@/boats/launches';
 import { useSampleDataShown } from '@/forecast/sampleData';
-import { CursorContext, moveCursor, timeUnder, useCursorDay } from '@/outlook/cursor';
+import { chooseTime, cursorTime, useCursorDay } from '@/spots/chosenTime';
 import { useArrowKeys } from '@/outlook/hooks/useArrowKeys';
 import { linesPerRow } from '@/ui/textRoom';
 import { buildChart } from '@/outlook/timeline/chart';
@@ -60,7 +60,6 @@ type Props = {
 /** The week, and five lanes on one time axis for the day that the cursor is in. */
 export const Timeline = memo(function Timeline({ assessed, windows, heightAbove }: Props) {
   const { spot, now } = assessed;
-  const cursor = use(CursorContext);
   const day = useCursorDay(now);
   const format = useSpotFormat(spot);
   const textScale = useTextScale();
@@ -77,14 +76,14 @@ export const Timeline = memo(function Timeline({ assessed, windows, heightAbove 
   // The phone ticks under the finger when the verdict's colour changes.
   const pick = useCallback(
     (time: number) => {
-      const level = () => verdictAt(assessed, timeUnder(cursor, now)).level;
+      const level = () => verdictAt(assessed, cursorTime(now)).level;
       const before = level();
-      moveCursor(cursor, time, now);
+      chooseTime(time, now);
       if (windows && level() !== before) selectionAsync();
     },
-    [cursor, windows, assessed, now],
+    [windows, assessed, now],
   );
-  useArrowKeys((hours) => pick(timeUnder(cursor, now) + hours * HOUR_MS));
+  useArrowKeys((hours) => pick(cursorTime(now) + hours * HOUR_MS));
 
   return (
     <Card testID="timeline" style={styles.card}>
