@@ -1,4 +1,4 @@
-import { hazardOf, significanceOf } from '@marine/core/alerts/classify';
+import { topicOf, significanceOf } from '@marine/core/alerts/classify';
 import type { CurrentAlert } from '@marine/core/alerts/current';
 import type { Alert } from '@marine/core/shapes/weather';
 
@@ -8,7 +8,7 @@ import type { Language } from '@/preferences/preferences';
 
 /** The official name in English. An event that we do not know keeps it in Chinese too. */
 export function eventName(alert: Alert, language: Language): string {
-  const hazard = hazardOf(alert);
+  const hazard = topicOf(alert);
   if (language === 'en' || hazard === 'other') return alert.event;
   const t = eventMessages[language];
   const strongerThanGale = hazard === 'gale' && !/^gale/i.test(alert.event);
@@ -20,7 +20,7 @@ export function eventName(alert: Alert, language: Language): string {
 }
 
 export const alertAdvice = (alert: Alert, language: Language): string =>
-  eventMessages[language](`do.${hazardOf(alert)}`);
+  eventMessages[language](`do.${topicOf(alert)}`);
 
 /** "Until 9 PM", or "Sun 11 AM to 7 PM" for one that has not begun. */
 export function alertTiming(

@@ -21,7 +21,7 @@ export function describeChart(
   }
 
   const barFacts = bars.map(({ label, spans }) => {
-    const times = format.list(spans.map(({ start, end }) => format.timeRange(start, end)));
+    const times = format.list(spans.map(format.timeRange));
     return t('bars', { label, times });
   });
   const facts = format.sentences([...lines.map(describeLine), ...barFacts]);

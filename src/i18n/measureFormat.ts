@@ -7,7 +7,6 @@ import type { Language } from '@/preferences/preferences';
 export type Measure = keyof DisplayUnits;
 
 const MISSING = '–';
-const MAX_EXTRA_DIGITS = 2;
 const SYMBOLS: Partial<Record<DisplayUnits[Measure], string>> = {
   mph: 'mph',
   kmh: 'km/h',
@@ -37,10 +36,10 @@ export function createMeasureFormat(language: Language, units: DisplayUnits) {
   const convert = (measure: Measure, value: number): number => toDisplayUnit(value, units[measure]);
 
   /** The converted number alone. A missing value is a dash, never zero. */
-  function figure(measure: Measure, value: number | null | undefined, extraDigits = 0): string {
+  function figure(measure: Measure, value: number | null | undefined): string {
     if (value == null) return MISSING;
     const shown = convert(measure, value);
-    return number(shown, usualDigits(measure, shown) + extraDigits);
+    return number(shown, usualDigits(measure, shown));
   }
 
   function amountsWith(unit: (measure: Measure) => string) {
@@ -50,8 +49,8 @@ export function createMeasureFormat(language: Language, units: DisplayUnits) {
     }
 
     /** "12 kn", "2.1 ft", "18°C". */
-    const amount = (measure: Measure, value: number | null | undefined, extraDigits = 0): string =>
-      value == null ? MISSING : withUnit(measure, figure(measure, value, extraDigits));
+    const amount = (measure: Measure, value: number | null | undefined): string =>
+      value == null ? MISSING : withUnit(measure, figure(measure, value));
 
     /** "4–12 kn", or one amount where both ends print alike. */
     function range(measure: Measure, low: number, high: number): string {
@@ -59,13 +58,10 @@ export function createMeasureFormat(language: Language, units: DisplayUnits) {
       return withUnit(measure, from === to ? from : `${from}–${to}`);
     }
 
-    /** A value and its limit, with more digits where different numbers would print alike. */
+    /** Where the two are `alike`, a sentence says "at" or "just over". A limit of 3.0 reads as 3. */
     function againstLimit(measure: Measure, value: number, limit: number) {
-      const alike = (extra: number) =>
-        figure(measure, value, extra) === figure(measure, limit, extra);
-      let extra = 0;
-      if (!alike(MAX_EXTRA_DIGITS)) while (alike(extra)) extra += 1;
-      return { value: amount(measure, value, extra), limit: amount(measure, limit, extra) };
+      const [shown, shownLimit] = [amount(measure, value), amount(measure, limit)];
+      return { value: shown, limit: shownLimit.replace(/\.0\b/, ''), alike: shown === shownLimit };
     }
 
     return { unit, amount, range, againstLimit };

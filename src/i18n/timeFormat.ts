@@ -74,7 +74,14 @@ export function createTimeFormat(language: Language) {
     day,
     duration,
     ago,
-    timeRange: (from: number, to: number): string => `${time(from)} – ${time(to)}`,
+    /** "Today", "Tomorrow" or "Saturday", for a day of this week. */
+    dayInFull: (at: number, now: number): string =>
+      t(
+        NEAR_DAYS[pacificDaysBetween(now, at)] ??
+          (`fullWeekday${pacificClock(at).weekday}` as FormatKey),
+      ),
+    /** "Sat, Jun 12, 7 AM". */
+    dateAndTime: (at: number): string => t('dateAndTime', { date: date(at), time: time(at) }),
     /** "Tomorrow 7 AM", "Sat, Jun 19, 7 AM". */
     dayAndTime(at: number, now: number): string {
       const name = day(at, now);

@@ -1,134 +1,95 @@
 import { pacificDaysBetween } from '@marine/core/time';
-import type { ShownLevel } from '@marine/core/verdict/assess';
-import {
-  isGap,
-  type Factor,
-  type GapFactor,
-  type Level,
-  type MeasuredFactor,
-  type Quantity,
-} from '@marine/core/verdict/factor';
+import type { AssessedTrip } from '@marine/core/trips/trip';
+import type { Level } from '@marine/core/verdict/factor';
+import { levelFromOf, type Hazard, type Verdict } from '@marine/core/verdict/verdict';
 
-import { eventName } from '@/alerts/alertWords';
-import { modelName } from '@/forecast/modelNames';
-import type { Format } from '@/i18n/format';
-import type { Measure } from '@/i18n/measureFormat';
-import { briefMessages } from '@/verdict/locales/briefMessages';
+import { capitalized, type Format } from '@/i18n/format';
+import { factorName, factorText } from '@/verdict/factorWords';
 import { verdictMessages } from '@/verdict/locales/verdictMessages';
-
-export const MEASURE_OF: Record<Quantity, Measure> = {
-  wind: 'wind',
-  gust: 'wind',
-  wave: 'height',
-  current: 'current',
-  surf: 'height',
-  period: 'period',
-  visibility: 'distance',
-};
 
 export const levelName = (level: Level | null, format: Format): string =>
   verdictMessages[format.language](level ?? 'unrated');
 
-const dateAndTime = (at: number, format: Format): string =>
-  verdictMessages[format.language]('dateAndTime', { date: format.date(at), time: format.time(at) });
+/** "Red from 1 PM". */
+export const levelFromText = (level: Level | null, time: string, format: Format): string =>
+  verdictMessages[format.language]('levelFrom', { level: levelName(level, format), time });
 
-/** "as of 7:10 AM". A weekday alone would pass for the coming one after a week. */
-export function asOfText(asOf: number, now: number, format: Format): string {
+/** "as of 7:10 AM", or null for a verdict that needs none. */
+export function asOfText(
+  { asOf }: Pick<Verdict, 'asOf'>,
+  now: number,
+  format: Format,
+): string | null {
+  if (asOf === null) return null;
+  // After a week, a weekday alone would pass for the coming one.
   const recent = pacificDaysBetween(asOf, now) < 6;
-  const time = recent ? format.timeFrom(asOf, now) : dateAndTime(asOf, format);
+  const time = recent ? format.timeFrom(asOf, now) : format.dateAndTime(asOf);
   return verdictMessages[format.language]('asOf', { time });
 }
 
+function withAsOf(level: string, verdict: Verdict, now: number, format: Format): string {
+  const t = verdictMessages[format.language];
+  if (verdict.loading) return t('loading');
+  const asOf = asOfText(verdict, now, format);
+  return asOf ? t('levelAsOf', { level, asOf }) : level;
+}
+
 /** "Green", "Green as of 7:10 AM" or "Checking…". */
-export function shownLevelText(shown: ShownLevel, now: number, format: Format): string {
+export const verdictText = (verdict: Verdict, now: number, format: Format): string =>
+  withAsOf(levelName(verdict.level, format), verdict, now, format);
+
+/** "Red from 12 PM", "Yellow", "Green all the way" or "Green as of 7:10 AM". */
+export function tripVerdictText(trip: AssessedTrip, now: number, format: Format): string {
   const t = verdictMessages[format.language];
-  if (shown.checking) return t('checking');
-  const level = levelName(shown.level, format);
-  return shown.asOf === null
-    ? level
-    : t('levelAsOf', { level, asOf: asOfText(shown.asOf, now, format) });
+  const { level, start, asOf } = trip;
+  const from = levelFromOf(trip) ?? trip.unratedFrom ?? start;
+  const time = format.timeFrom(from, start);
+  if (level === null) return withAsOf(t('unratedFrom', { time }), trip, now, format);
+  if (from > start) return withAsOf(levelFromText(level, time, format), trip, now, format);
+  return level === 'green' && asOf === null ? t('allGreen') : verdictText(trip, now, format);
 }
 
-function gapKey(gap: GapFactor) {
-  if (gap.rule === 'missing') return `missing.${gap.quantity}` as const;
-  if (gap.rule === 'slow-clock') return gap.rule;
-  if (gap.rule === 'stalled') return `stalled.${gap.source}` as const;
-  return `${gap.rule}.${gap.source}` as const;
+function crossingText({ crossing, start }: Hazard, format: Format): string | null {
+  if (!crossing?.by && !crossing?.after) return null;
+  const [by, after] = [crossing.by, crossing.after].map((at) =>
+    at ? format.timeFrom(at, start) : '',
+  );
+  const form = by && after ? 'crossByOrAfter' : by ? 'crossBy' : 'crossAfter';
+  return verdictMessages[format.language](form, { by: by!, after: after! });
 }
 
-const gapTime = (gap: GapFactor, format: Format) => ({
-  time: gap.rule === 'stalled' ? dateAndTime(gap.runAt, format) : '',
-});
+export type HazardWords = {
+  /** Null for the hours that have no forecast. */
+  level: Level | null;
+  /** "Fog", "Until 9 AM", and both as "Fog until 9 AM". */
+  name: string;
+  times: string;
+  title: string;
+  /** The worst of it, with its numbers. */
+  text: string | null;
+  /** "Cross by 8 AM, or after 3 PM". */
+  advice: string | null;
+};
 
-function amountsOf({ quantity, value, limit }: MeasuredFactor, format: Format) {
-  const amounts = format.againstLimit(MEASURE_OF[quantity], value, limit);
-  // A current has a decimal, but a limit that was typed as 2 should read as 2.
-  return quantity === 'current'
-    ? { ...amounts, limit: amounts.limit.replace(/\.0+\b/, '') }
-    : amounts;
-}
-
-/** "Gusts 22 kn exceed 18 kn limit". */
-export function factorText(factor: Factor, format: Format): string {
+/** Every hazard of a trip, in the order that they come. The card, plan and reminder all list these. */
+export function hazardWords(trip: AssessedTrip, format: Format): HazardWords[] {
   const t = verdictMessages[format.language];
-  if (isGap(factor)) return t(gapKey(factor), gapTime(factor, format));
-  if (factor.rule === 'alert')
-    return t('alert', { event: eventName(factor.alert, format.language) });
-  if (factor.rule === 'thunder') {
-    const { models } = factor;
-    return t('thunder', { models: format.list(models.map(modelName)), count: models.length });
-  }
-  if (factor.rule === 'bar') {
-    const { waveM, ebbKn, end } = factor;
-    const text = t(ebbKn === null ? 'bar.tide' : 'bar.ebb', {
-      ebb: format.amount('current', ebbKn),
-      wave: format.amount('height', waveM),
-    });
-    return end === null ? text : t('bar.until', { text, time: format.time(end) });
+  function named(name: string, start: number, end: number) {
+    const times = format.timesWithin({ start, end }, trip);
+    const title = capitalized(t('hazardAndTimes', { name, times }));
+    return { name: capitalized(name), times: capitalized(times), title };
   }
 
-  const amounts = amountsOf(factor, format);
-  switch (factor.rule) {
-    case 'over-limit':
-    case 'near-limit':
-      return t(`${factor.rule}.${factor.quantity}`, amounts);
-    case 'short-period':
-    case 'low-visibility':
-    case 'surf':
-      return t(factor.rule, amounts);
-    case 'current':
-      return t(`current.${factor.type}`, { ...amounts, station: factor.station });
-    case 'rising':
-      return t(`rising.${factor.quantity}`, { time: format.time(factor.by) });
-    case 'model-over':
-      return t(factor.rule, {
-        ...amounts,
-        quantity: t(factor.quantity),
-        model: modelName(factor.model),
-      });
-    case 'buoy-over':
-      return t(factor.rule, {
-        ...amounts,
-        quantity: t(factor.quantity),
-        buoy: factor.buoy.name ?? factor.buoy.buoyId,
-        time: format.time(factor.observedAt),
-      });
+  const words = trip.hazards.map((hazard): HazardWords => ({
+    ...named(factorName(hazard.factors[0], format), hazard.start, hazard.end),
+    level: hazard.level,
+    text: factorText(hazard.factors[0], format),
+    advice: crossingText(hazard, format),
+  }));
+  // A trip with no level says this in its verdict.
+  if (trip.level && trip.unratedFrom !== null && !trip.hours.some(({ loading }) => loading)) {
+    const unrated = named(t('noForecast'), trip.unratedFrom, trip.end);
+    words.push({ ...unrated, level: null, text: null, advice: null });
   }
-}
-
-/** "Gusts 22 over 18 kn", for a line that names several factors. */
-export function factorBrief(factor: Factor, format: Format): string {
-  const t = briefMessages[format.language];
-  if (isGap(factor)) return t(gapKey(factor), gapTime(factor, format));
-  if (factor.rule === 'alert') return eventName(factor.alert, format.language);
-  if (factor.rule === 'thunder' || factor.rule === 'low-visibility') return t(factor.rule);
-  if (factor.rule === 'bar') {
-    return factor.end === null ? t('bar') : t('barUntil', { time: format.time(factor.end) });
-  }
-
-  const { value, limit } = amountsOf(factor, format);
-  const what = t(factor.rule === 'current' ? factor.type : factor.quantity);
-  const form = factor.rule === 'current' || factor.rule === 'surf' ? 'over-limit' : factor.rule;
-  // The unit is said once, after the limit.
-  return t(form, { what, value: value.split(/\s/)[0]!, limit });
+  return words;
 }

@@ -1,4 +1,4 @@
-import { HOUR_MS } from './time';
+import { HOUR_MS, MINUTE_MS } from './time';
 
 /** Epoch ms. Holds `start` and stops short of `end`. */
 export type Span = { readonly start: number; readonly end: number };
@@ -15,6 +15,17 @@ export const intersect = (a: Span, b: Span): Span => ({
 
 export const contains = (outer: Span, inner: Span): boolean =>
   outer.start <= inner.start && inner.end <= outer.end;
+
+const SHOWN_STEP_MS = 5 * MINUTE_MS;
+
+/** To 5 minutes, as people say times, and never wider. One too short for that is left as it is. */
+export function roundInward({ start, end }: Span): Span {
+  const rounded = {
+    start: Math.ceil(start / SHOWN_STEP_MS) * SHOWN_STEP_MS,
+    end: Math.floor(end / SHOWN_STEP_MS) * SHOWN_STEP_MS,
+  };
+  return lengthOf(rounded) < 0 ? { start, end } : rounded;
+}
 
 /** The unbroken runs among `hours`, which come in time order. */
 export function joinHours(hours: readonly { time: number }[]): Span[] {

@@ -1,7 +1,7 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
-import { hazardOf, significanceOf } from '../src/alerts/classify';
+import { topicOf, significanceOf } from '../src/alerts/classify';
 import { currentAlerts } from '../src/alerts/current';
 import { buildAlert } from './support/answers';
 import { at, BAY_SPOT, OPEN_SPOT, scene } from './support/scene';
@@ -39,7 +39,7 @@ for (const [event, zoneId, hazard, open, sheltered] of [
     const alert = buildAlert(event, at(9), at(12), { zoneId });
     const levelAt = (spot) => scene({ spot, alerts: [alert] }).hour(10).level;
     assert.deepEqual(
-      [hazardOf(alert), levelAt(OPEN_SPOT), levelAt(BAY_SPOT)],
+      [topicOf(alert), levelAt(OPEN_SPOT), levelAt(BAY_SPOT)],
       [hazard, open, sheltered],
     );
   });

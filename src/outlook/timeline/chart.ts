@@ -10,12 +10,8 @@ import { intersect, overlaps, type Span } from '@marine/core/span';
 import { sunsetOutlook, type SunsetOutlook } from '@marine/core/sun/sunset';
 import { sunTimes, type SunTimes } from '@marine/core/sun/times';
 import { HOUR_MS, startOfHour } from '@marine/core/time';
-import {
-  verdictAt,
-  verdictsWithin,
-  type HourVerdict,
-  type AssessedSpot,
-} from '@marine/core/verdict/assess';
+import { verdictAt, verdictsWithin, type AssessedSpot } from '@marine/core/verdict/assess';
+import type { HourVerdict } from '@marine/core/verdict/verdict';
 import { scaleLinear, type ScaleLinear } from 'd3-scale';
 
 import type { Format } from '@/i18n/format';

@@ -9,14 +9,15 @@ import { currentAt, currentEventsWithin, isCurrentUnknown } from '@marine/core/t
 import { turnsWithin } from '@marine/core/tides/events';
 import { tideAt } from '@marine/core/tides/height';
 import { HOUR_MS, startOfHour } from '@marine/core/time';
-import type { HourVerdict } from '@marine/core/verdict/assess';
+import type { HourVerdict } from '@marine/core/verdict/verdict';
 
 import type { Format } from '@/i18n/format';
 import { laneMessages } from '@/outlook/locales/laneMessages';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import type { Chart } from '@/outlook/timeline/chart';
 import { strong, withoutEmphasis } from '@/ui/RichText';
-import { factorText, levelName } from '@/verdict/verdictWords';
+import { factorText } from '@/verdict/factorWords';
+import { levelName } from '@/verdict/verdictWords';
 
 const LANE_NAMES = ['wind', 'waves', 'tide', 'visibility', 'sunset'] as const;
 export type LaneName = (typeof LANE_NAMES)[number];

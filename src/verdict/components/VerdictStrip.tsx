@@ -1,5 +1,5 @@
 import { HOUR_MS } from '@marine/core/time';
-import type { HourVerdict } from '@marine/core/verdict/assess';
+import type { HourVerdict } from '@marine/core/verdict/verdict';
 import { memo } from 'react';
 import { Path, Svg } from 'react-native-svg';
 

@@ -1,12 +1,8 @@
 import { findSpot } from '@marine/core/catalogue/spots';
 import type { Spot } from '@marine/core/shapes/spot';
 import type { SpotData } from '@marine/core/shapes/spotData';
-import {
-  assessSpot,
-  currentLevel,
-  type AssessedSpot,
-  type ShownLevel,
-} from '@marine/core/verdict/assess';
+import { assessSpot, verdictNow, type AssessedSpot } from '@marine/core/verdict/assess';
+import type { Verdict } from '@marine/core/verdict/verdict';
 import { useMemo } from 'react';
 
 import { useActiveBoat } from '@/boats/boats';
@@ -21,16 +17,16 @@ export function useAssessedSpot(spot: Spot, data: SpotData): AssessedSpot {
 }
 
 /** This hour's level at each spot, by id, from what is saved. It sends no request. */
-export function useCurrentLevels(spotIds: readonly string[]): Record<string, ShownLevel> {
+export function useCurrentLevels(spotIds: readonly string[]): Record<string, Verdict> {
   const boat = useActiveBoat();
   const now = useNow();
   const ids = useStableIds(spotIds);
   const saved = useSavedData(ids);
   return useMemo(() => {
-    const levels: Record<string, ShownLevel> = {};
+    const levels: Record<string, Verdict> = {};
     ids.forEach((id, index) => {
       const spot = findSpot(id);
-      if (spot) levels[id] = currentLevel({ spot, data: saved[index]!, boat, now });
+      if (spot) levels[id] = verdictNow({ spot, data: saved[index]!, boat, now });
     });
     return levels;
   }, [ids, saved, boat, now]);

@@ -5,7 +5,7 @@ import { forecastTimeOf } from '@marine/core/sources/values';
 import { daylightOn } from '@marine/core/sun/times';
 import { pacificDaysBetween, startOfPacificDay } from '@marine/core/time';
 import { daysOfWeek } from '@marine/core/windows/plan';
-import { SHORTEST_WINDOW_MS } from '@marine/core/windows/runs';
+import { SHORTEST_WINDOW_MS } from '@marine/core/windows/stretches';
 import { useIsFocused } from 'expo-router';
 import { useState } from 'react';
 import { View } from 'react-native';

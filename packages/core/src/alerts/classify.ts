@@ -18,9 +18,9 @@ const HAZARD_PATTERNS = [
   ['wind', /wind/i],
 ] as const;
 
-export type Hazard = (typeof HAZARD_PATTERNS)[number][0] | 'other';
+export type AlertTopic = (typeof HAZARD_PATTERNS)[number][0] | 'other';
 
-export const hazardOf = (alert: Alert): Hazard =>
+export const topicOf = (alert: Alert): AlertTopic =>
   HAZARD_PATTERNS.find(([, pattern]) => pattern.test(alert.event))?.[0] ?? 'other';
 
 export type Significance = NonNullable<Alert['significance']>;
@@ -40,7 +40,7 @@ const isOnLand = ({ zoneId }: Alert): boolean => zoneId !== undefined && !zoneId
 /** Whether the alert bears on a boat's verdict here. One that does not is still shown. */
 export function countsForSpot(alert: Alert, spot: Pick<Spot, 'water'>): boolean {
   if (!isOnLand(alert)) return true;
-  switch (hazardOf(alert)) {
+  switch (topicOf(alert)) {
     case 'surf':
       return spot.water === 'open';
     case 'beach':

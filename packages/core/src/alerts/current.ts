@@ -1,11 +1,11 @@
 import type { Alert } from '../shapes/weather';
-import { hazardOf, significanceOf } from './classify';
-import type { Hazard, Significance } from './classify';
+import { topicOf, significanceOf } from './classify';
+import type { AlertTopic, Significance } from './classify';
 import { alertSpan } from './timing';
 
 export type CurrentAlert = {
   readonly alert: Alert;
-  readonly hazard: Hazard;
+  readonly hazard: AlertTopic;
   readonly significance: Significance;
   readonly start: number;
   /** Null for a warning that runs until further notice. */
@@ -29,7 +29,7 @@ export function currentAlerts(alerts: readonly Alert[], now: number): CurrentAle
       return [
         {
           alert,
-          hazard: hazardOf(alert),
+          hazard: topicOf(alert),
           significance: significanceOf(alert),
           start,
           end: end === Infinity ? null : end,

@@ -1,4 +1,4 @@
-import { hazardOf, type Hazard } from '../alerts/classify';
+import { topicOf, type AlertTopic } from '../alerts/classify';
 import { alertSpan } from '../alerts/timing';
 import type { SourceName } from '../sources/table';
 import type { Spot } from '../shapes/spot';
@@ -27,7 +27,7 @@ const HEAVY_SURF_M = 2;
 /** People are on the rocks this long before and after the low. */
 const TIDE_POOL_VISIT_MS = HOUR_MS;
 // Sneaker waves are warned of in a Beach Hazards Statement.
-const SHORE_HAZARDS: Hazard[] = ['tsunami', 'surf', 'beach', 'tropical', 'coastal-flood'];
+const SHORE_HAZARDS: AlertTopic[] = ['tsunami', 'surf', 'beach', 'tropical', 'coastal-flood'];
 
 /** Whether to suggest tide pools at a minus tide. Surf or alerts that are not known count against. */
 export function isGoodForTidePools(
@@ -39,7 +39,7 @@ export function isGoodForTidePools(
   if (!spot.tidePools || !isRead('alerts') || !isRead(isOpen ? 'marine' : 'weather')) return false;
   const visit = { start: lowAt - TIDE_POOL_VISIT_MS, end: lowAt + TIDE_POOL_VISIT_MS };
   const isWarnedOf = (alert: Alert) =>
-    SHORE_HAZARDS.includes(hazardOf(alert)) && overlaps(alertSpan(alert), visit);
+    SHORE_HAZARDS.includes(topicOf(alert)) && overlaps(alertSpan(alert), visit);
   if (data.alerts.value?.some(isWarnedOf)) return false;
   for (let time = startOfHour(visit.start); time < visit.end; time += HOUR_MS) {
     const hour = conditionsAt(hoursOf(data), time);

@@ -1,4 +1,3 @@
-import type { HourConditions } from '../conditions/hours';
 import { endOfForecastWeek } from '../horizons';
 import type { BoatProfile } from '../shapes/boat';
 import type { Spot } from '../shapes/spot';
@@ -8,21 +7,11 @@ import { hoursOf } from '../sources/values';
 import type { Span } from '../span';
 import { HOUR_MS, startOfHour, startOfPacificDay } from '../time';
 import { isGap, worstFirst } from './factor';
-import type { Factor, Level } from './factor';
+import type { Factor } from './factor';
 import { forecastFactors } from './limits';
 import { modelGaps, timedFactors } from './sourceFactors';
+import { hazardsOfHour, type HourVerdict } from './verdict';
 import { waterFactors } from './water';
-
-export type HourVerdict = {
-  readonly time: number;
-  /** Null while `checking`, and for an hour that no forecast, alert or failure speaks for. */
-  readonly level: Level | null;
-  /** Nothing but a request under way stands between this hour and a verdict. */
-  readonly checking: boolean;
-  /** Worst first. Empty when Green. */
-  readonly factors: readonly Factor[];
-  readonly conditions: HourConditions | null;
-};
 
 /** A spot's hours judged for one boat, with everything that they were judged from. */
 export type AssessedSpot = SpotQuery & {
@@ -31,11 +20,9 @@ export type AssessedSpot = SpotQuery & {
   /** The end of the forecast's last hour, which may be past; null with no forecast. */
   readonly forecastEnd: number | null;
   /** A request is under way whose answer the verdict is waiting for. */
-  readonly pending: boolean;
+  readonly loading: boolean;
   /** Set when nothing has been confirmed since: a Green names this time, and nothing says "Leave now". */
   readonly asOf: number | null;
-  /** The forecast is so old that every level names that time. */
-  readonly outOfDate: boolean;
 };
 
 export type SpotQuery = { spot: Spot; data: SpotData; boat: BoatProfile; now: number };
@@ -60,31 +47,19 @@ const NO_FORECAST: Factor[] = [
 
 const isLoadingFactor = ({ rule }: Factor): boolean => rule === 'loading';
 
-function withForecast(conditions: HourConditions, factors: Factor[]): HourVerdict {
-  const checking = factors.length > 0 && factors.every(isLoadingFactor);
-  const level = checking ? null : (factors[0]?.level ?? 'green');
-  return { time: conditions.time, level, checking, factors, conditions };
-}
-
-function withoutForecast(time: number, alerts: Factor[], data: SpotData): HourVerdict {
-  const rated = alerts.length > 0 || data.weather.attempt?.worked === false;
-  const factors = rated ? [...alerts, ...NO_FORECAST] : [];
-  const checking = !rated && isSourceLoading(data, 'weather');
-  return { time, level: factors[0]?.level ?? null, checking, factors, conditions: null };
-}
-
 function forecastEndOf(data: SpotData): number | null {
   const forecast = hoursOf(data);
   return forecast.length ? forecast[forecast.length - 1]!.time + HOUR_MS : null;
 }
 
 /** `span` starts on the hour, and holds `now`. */
-function assessHours(query: SpotQuery, span: Span): AssessedSpot {
-  const { spot, data, boat, now } = query;
+function assessHours({ spot, data, boat, now }: SpotQuery, span: Span): AssessedSpot {
   const byTime = new Map(hoursOf(data).map((hour) => [hour.time, hour]));
   const timed = timedFactors(spot, data, boat, now);
   const gapsOf = modelGaps(data, now);
   const water = { spot, boat, tides: data.tides.value, hours: byTime };
+  const asOf = asOfTime(data, now);
+  const outOfDate = isOutOfDate(data, now);
 
   const hours: HourVerdict[] = [];
   for (let time = span.start; time < span.end; time += HOUR_MS) {
@@ -99,22 +74,37 @@ function assessHours(query: SpotQuery, span: Span): AssessedSpot {
       }
     }
     if (conditions) factors.push(...waterFactors(water, conditions), ...gapsOf(conditions));
+    else if (factors.length || data.weather.attempt?.worked === false) factors.push(...NO_FORECAST);
     if (factors.length > 1) factors.sort(worstFirst);
-    hours.push(
-      conditions ? withForecast(conditions, factors) : withoutForecast(time, factors, data),
-    );
+
+    const loading = factors.length
+      ? factors.every(isLoadingFactor)
+      : !conditions && isSourceLoading(data, 'weather');
+    const level = loading ? null : (factors[0]?.level ?? (conditions && 'green'));
+    hours.push({
+      time,
+      level,
+      loading,
+      hazards: hazardsOfHour(spot, time, factors),
+      // A saved Yellow or Red is still a fair warning, until the forecast is out of date.
+      asOf: level === 'green' || (level && outOfDate) ? asOf : null,
+      factors,
+      conditions,
+    });
   }
 
   const current = hours.find(({ time }) => time === startOfHour(now))!;
   return {
-    ...query,
+    spot,
+    data,
+    boat,
+    now,
     hours,
     forecastEnd: forecastEndOf(data),
-    pending: current.conditions
+    loading: current.conditions
       ? current.factors.some(isLoadingFactor)
       : isSourceLoading(data, 'weather'),
-    asOf: asOfTime(data, now),
-    outOfDate: isOutOfDate(data, now),
+    asOf,
   };
 }
 
@@ -135,34 +125,26 @@ export const verdictAt = (assessed: AssessedSpot, time: number): HourVerdict =>
   assessed.hours[indexAt(assessed, time)] ?? {
     time: startOfHour(time),
     level: null,
-    checking: false,
+    loading: false,
+    hazards: [],
+    asOf: null,
     factors: [],
     conditions: null,
   };
 
-/** The hours that `span` overlaps. */
-export const verdictsWithin = (assessed: AssessedSpot, { start, end }: Span): HourVerdict[] =>
-  assessed.hours.slice(
-    Math.max(0, indexAt(assessed, start)),
-    Math.max(0, indexAt(assessed, end - 1) + 1),
-  );
-
-export type ShownLevel = Pick<HourVerdict, 'level' | 'checking'> & {
-  /** The time that must stand beside the level: "Green as of 7:10 AM". */
-  readonly asOf: number | null;
-};
-
-/** What every badge, row, chip, pin and reminder shows for the hour that holds `time`. */
-export function shownLevel(assessed: AssessedSpot, time: number): ShownLevel {
-  const { level, checking } = verdictAt(assessed, time);
-  const dated = level === 'green' || (level !== null && assessed.outOfDate);
-  return { level, checking, asOf: dated ? assessed.asOf : null };
+/** Every hour that `span` overlaps. */
+export function verdictsWithin(assessed: AssessedSpot, { start, end }: Span): HourVerdict[] {
+  const hours: HourVerdict[] = [];
+  for (let time = startOfHour(start); time < end; time += HOUR_MS) {
+    hours.push(verdictAt(assessed, time));
+  }
+  return hours;
 }
 
-/** The level shown for now, without the cost of judging the rest of the week. */
-export function currentLevel(query: SpotQuery): ShownLevel {
+/** The verdict for now, without the cost of judging the rest of the week. */
+export function verdictNow(query: SpotQuery): HourVerdict {
   const start = startOfHour(query.now);
-  return shownLevel(assessHours(query, { start, end: start + HOUR_MS }), query.now);
+  return assessHours(query, { start, end: start + HOUR_MS }).hours[0]!;
 }
 
 /** Whether missing data is all that keeps the hour from Green. */
@@ -182,5 +164,5 @@ export function nextChange(assessed: AssessedSpot, time: number): HourVerdict | 
     return assessed.hours.some((hour) => hour.time > time && isGapOnly(hour)) ? 'unknown' : null;
   }
   const endsGap = isGapOnly(verdictAt(assessed, change.time - HOUR_MS));
-  return change.checking || endsGap ? 'unknown' : change;
+  return change.loading || endsGap ? 'unknown' : change;
 }

@@ -1,7 +1,8 @@
 import type { SourceName } from '../sources/table';
 import type { Alert, BuoyObs } from '../shapes/weather';
 
-export type Level = 'green' | 'yellow' | 'red';
+export const LEVELS = ['green', 'yellow', 'red'] as const;
+export type Level = (typeof LEVELS)[number];
 
 /** What a boat has an upper limit for. Wind and gust are in knots, wave in metres. */
 export type LimitedQuantity = 'wind' | 'gust' | 'wave';
@@ -72,14 +73,31 @@ export function shareOfLimit(quantity: Quantity, value: number, limit: number): 
   return quantity === 'period' || quantity === 'visibility' ? limit / value : value / limit;
 }
 
-const HAZARD_WEIGHTS = { alert: 2, thunder: 1.5, bar: 1.25 };
-const RED_WEIGHT = 3;
+export type HazardKind = Quantity | 'alert' | 'bar' | 'thunder' | 'missing-data';
 
-/** Orders factors: Red over Yellow, then alerts, thunder, a bar, values by their share, then gaps. */
+export const kindOf = (factor: Factor): HazardKind =>
+  isGap(factor) ? 'missing-data' : 'quantity' in factor ? factor.quantity : factor.rule;
+
+/** The same for all the factors that a boater would call one thing. */
+export function hazardIdOf(factor: Factor): string {
+  if (factor.rule === 'alert') return `alert ${factor.alert.event}`;
+  if (factor.rule === 'missing') return `missing ${factor.quantity}`;
+  return 'source' in factor ? `${factor.rule} ${factor.source}` : kindOf(factor);
+}
+
+const KIND_WEIGHTS: Partial<Record<HazardKind, number>> = {
+  thunder: 4,
+  bar: 3,
+  alert: 2.5,
+  visibility: 1,
+};
+const RED_WEIGHT = 5;
+
+/** Orders factors: Red, then thunder, a bar, an alert, fog, other values by their share, and gaps. */
 export function weightOf(factor: Factor): number {
   if (isGap(factor)) return factor.rule === 'loading' ? -1 : 0;
-  const base = factor.level === 'red' ? RED_WEIGHT : 0;
-  if (!('quantity' in factor)) return base + HAZARD_WEIGHTS[factor.rule];
+  const base = (factor.level === 'red' ? RED_WEIGHT : 0) + (KIND_WEIGHTS[kindOf(factor)] ?? 0);
+  if (!('quantity' in factor)) return base;
   const share = shareOfLimit(factor.quantity, factor.value, factor.limit);
   // Maps any share, even the infinite one of zero visibility, to between 0 and 1.
   return base + 1 - 1 / (1 + share);

@@ -1,11 +1,10 @@
-import type { BoatProfile } from '../shapes/boat';
 import { HOUR_MS } from '../time';
 import { verdictAt } from '../verdict/assess';
 import type { AssessedSpot } from '../verdict/assess';
 import { weightOf } from '../verdict/factor';
 import type { MeasuredFactor } from '../verdict/factor';
 import { valueFactors } from '../verdict/limits';
-import type { Run } from './runs';
+import type { Stretch } from './stretches';
 
 /** A model whose own values would not leave every hour Green, with the worst of them. */
 export type Dissent = {
@@ -25,9 +24,9 @@ export type WindowAgreement = { readonly weather: ModelVotes; readonly wave: Mod
 type Vote = { weather: boolean; stalled?: boolean; dissent: Dissent | null };
 
 /** Judges each model alone, on the quantities that it supplies. */
-export function agreementOn(run: Run, assessed: AssessedSpot, boat: BoatProfile): WindowAgreement {
+export function agreementOn(stretch: Stretch, assessed: AssessedSpot): WindowAgreement {
   const votes = new Map<string, Vote>();
-  for (const { time, conditions } of run.hours) {
+  for (const { time, conditions } of stretch.hours) {
     const nextRows = verdictAt(assessed, time + HOUR_MS).conditions?.rows;
     for (const row of conditions?.rows ?? []) {
       const { model, stalled } = row;
@@ -38,7 +37,7 @@ export function agreementOn(run: Run, assessed: AssessedSpot, boat: BoatProfile)
       if (!vote) votes.set(model, (vote = { weather, stalled, dissent: null }));
       vote.weather ||= weather;
       const next = nextRows?.find((other) => other.model === model);
-      for (const factor of valueFactors(time, row, next, boat)) {
+      for (const factor of valueFactors(time, row, next, assessed.boat)) {
         if (!vote.dissent || weightOf(factor) > weightOf(vote.dissent.factor)) {
           vote.dissent = { model, time, factor };
         }

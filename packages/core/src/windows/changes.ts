@@ -2,13 +2,11 @@ import { maxBy } from '../lists';
 import { intersect, lengthOf, overlaps } from '../span';
 import type { Span } from '../span';
 import { HOUR_MS, pacificDaysBetween, startOfPacificDay } from '../time';
-import { verdictsWithin } from '../verdict/assess';
-import type { HourVerdict } from '../verdict/assess';
-import { isGap } from '../verdict/factor';
-import { daylightWithin, findRuns } from './runs';
-import { worstOf } from './trip';
-import type { Worst } from './trip';
-import type { PlanQuery } from './window';
+import { worsenedBy } from '../trips/change';
+import { assessTripAt } from '../trips/trip';
+import type { AssessedSpot } from '../verdict/assess';
+import { gravest, type Hazard, type HourVerdict, type Verdict } from '../verdict/verdict';
+import { daylightWithin, findStretches } from './stretches';
 
 /** A window that the user was shown. */
 export type SeenWindow = Span & {
@@ -17,38 +15,41 @@ export type SeenWindow = Span & {
 };
 
 export type WindowChange = Readonly<
-  { previous: Span; cause: Worst } & (
+  { previous: Span; cause: Hazard } & (
     | { kind: 'shrank' | 'moved'; current: Span }
     /** `closed` is a window that was under way. */
     | { kind: 'vanished' | 'closed'; current: null }
   )
 >;
 
-type Query = Omit<PlanQuery, 'tripHours'>;
+/** A window was Green when it was seen. */
+const spoiledBy = (verdict: Verdict): Hazard | null =>
+  gravest(worsenedBy(verdict, { level: 'green', hazardIds: [] }));
 
-// Gaps sort last, so the first factor is a gap only when they all are.
-const hasBadWeather = ({ level, factors: [worst] }: HourVerdict): boolean =>
-  level !== null && worst !== undefined && !isGap(worst);
-
-function changeOf(seen: SeenWindow, all: readonly Span[], query: Query): WindowChange | null {
-  const { spot, now } = query;
+function changeOf(
+  seen: SeenWindow,
+  all: readonly Span[],
+  assessed: AssessedSpot,
+): WindowChange | null {
+  const { spot, now } = assessed;
   const previous = { start: seen.start, end: seen.end };
   const from = Math.max(seen.changedAt ?? now, startOfPacificDay(seen.start));
   const left = intersect(previous, { start: from, end: Infinity });
   if (lengthOf(left) <= 0) return null;
-  const cause = worstOf(verdictsWithin(query, left).filter(hasBadWeather), left.start);
+  const cause = spoiledBy(assessTripAt(assessed, left));
   if (!cause) return null;
 
   // A gap in data is not weather, so the window keeps the hours that only a gap has taken.
   const stillCounts = (hour: HourVerdict) =>
     overlaps(previous, { start: hour.time, end: hour.time + HOUR_MS })
-      ? !hasBadWeather(hour)
+      ? !spoiledBy(hour)
       : hour.level === 'green';
   const day = daylightWithin(spot, { start: from, end: startOfPacificDay(seen.start, 1) });
-  const runs = findRuns(query, day, stillCounts);
+  const stretches = findStretches(assessed, day, stillCounts);
   const heir =
-    maxBy(runs, (run) => (overlaps(run, left) ? lengthOf(intersect(run, left)) : null)) ??
-    runs.find((run) => !all.some((known) => overlaps(known, run)));
+    maxBy(stretches, (stretch) =>
+      overlaps(stretch, left) ? lengthOf(intersect(stretch, left)) : null,
+    ) ?? stretches.find((stretch) => !all.some((known) => overlaps(known, stretch)));
   if (!heir) {
     return { kind: seen.start <= from ? 'closed' : 'vanished', previous, cause, current: null };
   }
@@ -61,8 +62,10 @@ function changeOf(seen: SeenWindow, all: readonly Span[], query: Query): WindowC
  * How the weather has made each seen window worse. Time passing, windows growing and missing data
  * are not changes. `seen` must be for the same boat.
  */
-export const windowChanges = (seen: readonly SeenWindow[], query: Query): WindowChange[] =>
-  seen.flatMap((window) => changeOf(window, seen, query) ?? []);
+export const windowChanges = (
+  seen: readonly SeenWindow[],
+  assessed: AssessedSpot,
+): WindowChange[] => seen.flatMap((window) => changeOf(window, seen, assessed) ?? []);
 
 /**
  * What to remember once `shown` is on screen. A window that has changed keeps its old times, so
@@ -72,13 +75,13 @@ export const windowChanges = (seen: readonly SeenWindow[], query: Query): Window
 export function rememberWindows(
   seen: readonly SeenWindow[],
   shown: readonly Span[],
-  query: Query,
+  assessed: AssessedSpot,
 ): SeenWindow[] {
   const kept = seen.flatMap((window): SeenWindow[] => {
-    const { start, end, changedAt = query.now } = window;
-    if (pacificDaysBetween(query.now, start) < 0) return [];
-    if (changeOf(window, seen, query)) return [{ start, end, changedAt }];
-    const left = intersect(window, { start: query.now, end: Infinity });
+    const { start, end, changedAt = assessed.now } = window;
+    if (pacificDaysBetween(assessed.now, start) < 0) return [];
+    if (changeOf(window, seen, assessed)) return [{ start, end, changedAt }];
+    const left = intersect(window, { start: assessed.now, end: Infinity });
     const replaced = shown.some((other) => other.start <= left.start && other.end >= left.end);
     return replaced || lengthOf(left) <= 0 ? [] : [{ start, end }];
   });
@@ -89,5 +92,5 @@ export function rememberWindows(
 }
 
 /** `seen` without the windows whose notes the user has dismissed. */
-export const forgetChanged = (seen: readonly SeenWindow[], query: Query): SeenWindow[] =>
-  seen.filter((window) => !changeOf(window, seen, query));
+export const forgetChanged = (seen: readonly SeenWindow[], assessed: AssessedSpot): SeenWindow[] =>
+  seen.filter((window) => !changeOf(window, seen, assessed));

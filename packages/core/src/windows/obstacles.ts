@@ -1,17 +1,15 @@
 import { maxBy } from '../lists';
 import { lengthOf } from '../span';
-import type { Span } from '../span';
-import { verdictsWithin } from '../verdict/assess';
-import type { AssessedSpot, HourVerdict } from '../verdict/assess';
-import { isGap, weightOf, worstFirst } from '../verdict/factor';
-import type { Factor, GapFactor, Quantity } from '../verdict/factor';
-import { findRuns } from './runs';
-import type { Daylight } from './runs';
-
-export type BlockCause = Quantity | 'alert' | 'bar' | 'thunder' | 'missing-data';
+import { assessTripAt, type AssessedTrip } from '../trips/trip';
+import { verdictsWithin, type AssessedSpot } from '../verdict/assess';
+import { isGap, kindOf, weightOf, worstFirst } from '../verdict/factor';
+import type { Factor, GapFactor, HazardKind } from '../verdict/factor';
+import { gravest, type HourVerdict } from '../verdict/verdict';
+import { findStretches } from './stretches';
+import type { Daylight } from './stretches';
 
 export type Blocker = {
-  readonly cause: BlockCause;
+  readonly cause: HazardKind;
   /** An hour with several causes counts for each. */
   readonly hours: number;
   readonly worst: Factor;
@@ -27,16 +25,11 @@ type DaylightTally = {
   readonly blockers: readonly Blocker[];
 };
 
-/** Not a window: at least one of its hours is Yellow. */
-export type ClosestMiss = Span & {
-  /** The worst factor of each cause, worst first. */
-  readonly factors: readonly Factor[];
-};
-
 const WATER_LIMITS = ['current', 'surf'] as const;
 
 export type NoWindow = DaylightTally & {
-  readonly closestMiss: ClosestMiss | null;
+  /** Not a window: at least one of its hours is Yellow. */
+  readonly closestMiss: AssessedTrip | null;
   /** There would be a window but for this limit, which does not apply in every cove. */
   readonly onlyLimit: (typeof WATER_LIMITS)[number] | null;
   /** The missing data that rules out hours which the weather does not, so nothing is settled. */
@@ -45,15 +38,12 @@ export type NoWindow = DaylightTally & {
   readonly reason: Factor | null;
 };
 
-const causeOf = (factor: Factor): BlockCause =>
-  isGap(factor) ? 'missing-data' : 'quantity' in factor ? factor.quantity : factor.rule;
-
 function blockersOf(hours: readonly HourVerdict[]): Blocker[] {
-  const blockers = new Map<BlockCause, Blocker>();
+  const blockers = new Map<HazardKind, Blocker>();
   for (const { factors } of hours) {
-    const counted = new Set<BlockCause>();
+    const counted = new Set<HazardKind>();
     for (const factor of factors) {
-      const cause = causeOf(factor);
+      const cause = kindOf(factor);
       if (counted.has(cause)) continue;
       counted.add(cause);
       const known = blockers.get(cause);
@@ -77,27 +67,26 @@ function tallyDaylight(assessed: AssessedSpot, daylight: readonly Daylight[]): D
   };
 }
 
-const isNeverNearlyFine = (factor: Factor): boolean =>
+/** Hours with one of these are never offered as the closest miss. */
+const isDisqualifying = (factor: Factor): boolean =>
   isGap(factor) || factor.rule === 'thunder' || factor.rule === 'bar';
 
 /** How far an hour is from Green. */
 function shortfall({ level, factors }: HourVerdict): number {
   if (level === 'green') return 0;
-  return level === 'yellow' && !factors.some(isNeverNearlyFine) ? weightOf(factors[0]!) : Infinity;
+  return level === 'yellow' && !factors.some(isDisqualifying) ? weightOf(factors[0]!) : Infinity;
 }
 
 /** The stretch as long as a window whose worst hour is the mildest; the longest of those. */
-function closestMiss(assessed: AssessedSpot, daylight: readonly Daylight[]): ClosestMiss | null {
+function closestMiss(assessed: AssessedSpot, daylight: readonly Daylight[]): AssessedTrip | null {
   const shortfalls = new Map(
     daylightHours(assessed, daylight).map((hour) => [hour, shortfall(hour)]),
   );
   const steps = Array.from(new Set(shortfalls.values())).filter(Number.isFinite);
   for (const allowed of steps.sort((a, b) => a - b)) {
-    const runs = findRuns(assessed, daylight, (hour) => shortfalls.get(hour)! <= allowed);
-    const run = maxBy(runs, lengthOf);
-    if (!run) continue;
-    const factors = blockersOf(run.hours).map(({ worst }) => worst);
-    return { start: run.start, end: run.end, factors: factors.sort(worstFirst) };
+    const stretches = findStretches(assessed, daylight, (hour) => shortfalls.get(hour)! <= allowed);
+    const stretch = maxBy(stretches, lengthOf);
+    if (stretch) return assessTripAt(assessed, stretch);
   }
   return null;
 }
@@ -105,7 +94,11 @@ function closestMiss(assessed: AssessedSpot, daylight: readonly Daylight[]): Clo
 /** Why this daylight has no window. */
 export function explainNoWindow(assessed: AssessedSpot, daylight: readonly Daylight[]): NoWindow {
   const windowBut = (excused: (factor: Factor) => boolean) =>
-    findRuns(assessed, daylight, (hour) => hour.level !== null && hour.factors.every(excused))[0];
+    findStretches(
+      assessed,
+      daylight,
+      (hour) => hour.level !== null && hour.factors.every(excused),
+    )[0];
   const tally = tallyDaylight(assessed, daylight);
   const miss = closestMiss(assessed, daylight);
   const gap =
@@ -122,6 +115,6 @@ export function explainNoWindow(assessed: AssessedSpot, daylight: readonly Dayli
     closestMiss: miss,
     onlyLimit: WATER_LIMITS.find((limit) => windowBut(({ rule }) => rule === limit)) ?? null,
     gap,
-    reason: gap ?? miss?.factors[0] ?? red ?? commonest ?? null,
+    reason: gap ?? gravest(miss?.hazards ?? [])?.factors[0] ?? red ?? commonest ?? null,
   };
 }

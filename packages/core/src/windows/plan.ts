@@ -5,18 +5,19 @@ import { intersect, lengthOf, overlaps } from '../span';
 import type { Span } from '../span';
 import { daylightOn } from '../sun/times';
 import { MINUTE_MS, pacificDaysBetween, startOfPacificDay } from '../time';
-import { assessSpot, verdictsWithin } from '../verdict/assess';
+import { assessSpot, verdictsWithin, type AssessedSpot } from '../verdict/assess';
 import { explainNoWindow } from './obstacles';
 import type { NoWindow } from './obstacles';
-import { daylightWithin, findRuns, SHORTEST_WINDOW_MS } from './runs';
+import { daylightWithin, findStretches, SHORTEST_WINDOW_MS } from './stretches';
 import { bestFirst, describeWindows } from './window';
-import type { DepartureWindow, PlanQuery } from './window';
+import type { DepartureWindow } from './window';
 
 export type DeparturePlan = {
   /** Of the next 48 hours. Only `none` means that a forecast was judged and has no window. */
-  readonly status: 'found' | 'none' | 'pending' | 'no-forecast';
+  readonly status: 'found' | 'none' | 'loading' | 'no-forecast';
+  readonly tripMinutes: number;
   /** Data is still loading, so even windows that were found may change. */
-  readonly pending: boolean;
+  readonly loading: boolean;
   /** Every window to the end of the seventh day, in time order: `windows`, then `later`. */
   readonly week: readonly DepartureWindow[];
   /** Those that have 2 h within the next 48. Each runs to its real end. */
@@ -33,14 +34,13 @@ export type DeparturePlan = {
   readonly noWindow: NoWindow | null;
 };
 
-export function planDepartures(assessed: PlanQuery): DeparturePlan {
-  const { spot, now } = assessed;
-  const { pending, forecastEnd } = assessed;
+export function planDepartures(assessed: AssessedSpot, tripMinutes: number): DeparturePlan {
+  const { spot, now, loading, forecastEnd } = assessed;
   const start = Math.floor(now / MINUTE_MS) * MINUTE_MS;
   const searched = { start, end: start + WINDOW_LIST_MS };
   const days = daylightWithin(spot, { start, end: endOfForecastWeek(now) });
-  const runs = findRuns(assessed, days, ({ level }) => level === 'green');
-  const week = describeWindows(runs, assessed);
+  const stretches = findStretches(assessed, days, ({ level }) => level === 'green');
+  const week = describeWindows(stretches, assessed, tripMinutes);
   const windows = week.filter((each) => lengthOf(intersect(each, searched)) >= SHORTEST_WINDOW_MS);
 
   const daylight = days
@@ -49,11 +49,12 @@ export function planDepartures(assessed: PlanQuery): DeparturePlan {
   const hasForecast = daylight.some((day) =>
     verdictsWithin(assessed, day).some(({ conditions }) => conditions),
   );
-  const whyNone = pending ? 'pending' : hasForecast ? 'none' : 'no-forecast';
+  const whyNone = loading ? 'loading' : hasForecast ? 'none' : 'no-forecast';
   const status = windows.length ? 'found' : whyNone;
   return {
     status,
-    pending,
+    tripMinutes,
+    loading,
     week,
     windows,
     later: week.slice(windows.length),
@@ -74,19 +75,15 @@ export type DayPlan = Readonly<
     | { status: 'found'; best: DepartureWindow }
     | { status: 'none'; best: null; noWindow: NoWindow }
     /** `over` is a day with too little daylight left for any window. */
-    | { status: 'pending' | 'no-forecast' | 'over'; best: null }
+    | { status: 'loading' | 'no-forecast' | 'over'; best: null }
   )
 >;
 
 /** The best window of the Pacific day that holds `day`, or what rules that day out. */
-export function planDay(
-  assessed: Omit<PlanQuery, 'tripHours'>,
-  plan: DeparturePlan,
-  day: number,
-): DayPlan {
+export function planDay(assessed: AssessedSpot, plan: DeparturePlan, day: number): DayPlan {
   const sun = daylightOn(assessed.spot, day);
   const daylight = intersect(sun, { start: plan.searched.start, end: Infinity });
-  if (plan.pending) return { status: 'pending', best: null, daylight };
+  if (plan.loading) return { status: 'loading', best: null, daylight };
   if (lengthOf(daylight) < SHORTEST_WINDOW_MS) return { status: 'over', best: null, daylight };
 
   const windows = plan.week.filter((window) => overlaps(window, sun));
@@ -101,9 +98,9 @@ export function planDay(
 export type WeekEntry = DayPlan & { readonly later: boolean };
 
 /** The whole week in time order. */
-export function weekEntries(query: Omit<PlanQuery, 'tripHours'>, plan: DeparturePlan): WeekEntry[] {
+export function weekEntries(assessed: AssessedSpot, plan: DeparturePlan): WeekEntry[] {
   return daysOfWeek(plan.searched.start).flatMap((midnight): WeekEntry[] => {
-    const day = planDay(query, plan, midnight);
+    const day = planDay(assessed, plan, midnight);
     const { daylight } = day;
     const windows = plan.week.filter((window) => overlaps(window, daylight));
     return windows.length
@@ -132,12 +129,12 @@ export type BoatWindow = { readonly boat: BoatProfile; readonly best: DepartureW
 /** Those of `boats` that do better than `plan`: a window where it has none, or one that fits. */
 export function boatsWithBetterWindows(
   boats: readonly BoatProfile[],
-  query: PlanQuery,
+  assessed: AssessedSpot,
   plan: DeparturePlan,
 ): BoatWindow[] {
-  if (plan.pending || plan.best?.fitsTrip) return [];
+  if (plan.loading || plan.best?.leave) return [];
   return boats.flatMap((boat) => {
-    const { best } = planDepartures({ ...query, ...assessSpot({ ...query, boat }) });
-    return best && (best.fitsTrip || !plan.best) ? [{ boat, best }] : [];
+    const { best } = planDepartures(assessSpot({ ...assessed, boat }), plan.tripMinutes);
+    return best && (best.leave || !plan.best) ? [{ boat, best }] : [];
   });
 }

@@ -2,26 +2,18 @@ import { FOG_VISIBILITY_KM } from '../conditions/fog';
 import { launchesThroughSurf, surfHeightM } from '../conditions/surf';
 import { maxBy } from '../lists';
 import { surfLimitOf } from '../shapes/boat';
-import { lengthOf } from '../span';
+import { lengthOf, roundInward } from '../span';
 import type { Span } from '../span';
 import { isUnder } from '../thresholds';
 import { strongestCurrent } from '../tides/currents';
 import { MINUTE_MS, pacificDaysBetween } from '../time';
-import { verdictAt, verdictsWithin } from '../verdict/assess';
-import type { AssessedSpot } from '../verdict/assess';
+import { assessTripAt, tripSpan, type AssessedTrip } from '../trips/trip';
+import { verdictAt, verdictsWithin, type AssessedSpot } from '../verdict/assess';
 import { isGap, shareOfLimit } from '../verdict/factor';
 import type { Factor, GapFactor, Quantity } from '../verdict/factor';
 import { LIMITED } from '../verdict/limits';
-import { agreementOn } from './agreement';
-import type { WindowAgreement } from './agreement';
-import { cautionsFor } from './cautions';
-import type { Caution } from './cautions';
-import { findRuns } from './runs';
-import type { Run } from './runs';
-
-export type PlanQuery = AssessedSpot & {
-  tripHours: number;
-};
+import { agreementOn, type WindowAgreement } from './agreement';
+import { findStretches, type Stretch } from './stretches';
 
 /** `conditions` is an hour that turns Green. */
 export type WindowOpening = 'now' | 'sunrise' | 'conditions';
@@ -51,18 +43,18 @@ export type WantedWind = {
 /** When to cross a bar on the way out, and when on the way back. */
 export type BarCrossing = { readonly out: Span; readonly back: Span };
 
-/** `start` and `end` are whole minutes. `end` is the time to be back by. */
-export type DepartureWindow = Span & {
+/** The longest trip that is Green and in daylight, in whole minutes. `end` is the time to be back by. */
+export type DepartureWindow = AssessedTrip & {
   readonly opening: WindowOpening;
   /** Data that is missing now sets the start, which may move with the clock and is no promise. */
   readonly gapBefore: GapFactor | null;
   readonly ending: WindowEnding;
   readonly limiting: LimitingFactor;
   readonly agreement: WindowAgreement;
-  readonly fitsTrip: boolean;
-  /** The latest start for the trip; null when the window is too short for it. */
-  readonly leaveBy: number | null;
-  readonly cautions: readonly Caution[];
+  /** From the first start for the trip to the last, as they are shown. Null when it is too short. */
+  readonly leave: Span | null;
+  /** The trip to suggest: as early as the wanted wind allows. */
+  readonly suggested: Span;
   /** Null for a boat that wants none. */
   readonly wantedWind: WantedWind | null;
   /** Only the bar is Yellow between these two windows, and this is one of them. */
@@ -71,10 +63,7 @@ export type DepartureWindow = Span & {
 
 const spanOf = ({ start, end }: Span): Span => ({ start, end });
 
-// To the minute, since typed times give lengths such as 2⅓ hours.
-export const tripLengthMs = (hours: number): number => Math.round(hours * 60) * MINUTE_MS;
-
-function limitingFactor(run: Run, { spot, data, boat }: PlanQuery): LimitingFactor {
+function limitingFactor(stretch: Stretch, { spot, data, boat }: AssessedSpot): LimitingFactor {
   let nearest: LimitingFactor | undefined;
   function consider(quantity: Quantity, time: number, value: number | null, limit?: number) {
     if (value === null || limit === undefined) return;
@@ -82,7 +71,7 @@ function limitingFactor(run: Run, { spot, data, boat }: PlanQuery): LimitingFact
     if (!nearest || share > nearest.share) nearest = { quantity, time, value, limit, share };
   }
 
-  for (const { time, conditions } of run.hours) {
+  for (const { time, conditions } of stretch.hours) {
     // A Green hour always has wind, gust, wave and visibility values.
     const hour = conditions!;
     for (const { quantity, field, limitField } of LIMITED) {
@@ -92,67 +81,76 @@ function limitingFactor(run: Run, { spot, data, boat }: PlanQuery): LimitingFact
     consider('visibility', time, hour.visibilityKm, FOG_VISIBILITY_KM);
     if (launchesThroughSurf(spot)) consider('surf', time, surfHeightM(hour), surfLimitOf(boat));
   }
-  const current = strongestCurrent(data.tides.value?.currents, run);
+  const current = strongestCurrent(data.tides.value?.currents, stretch);
   if (current) consider('current', current.time, current.speedKn, boat.maxCurrentKn);
   return nearest!;
 }
 
-function endingOf(run: Run, assessed: AssessedSpot): WindowEnding {
-  if (run.end === run.sun.end) return { cause: 'sunset' };
-  const { level, factors } = verdictAt(assessed, run.end);
+function endingOf(stretch: Stretch, assessed: AssessedSpot): WindowEnding {
+  if (stretch.end === stretch.sun.end) return { cause: 'sunset' };
+  const { level, factors } = verdictAt(assessed, stretch.end);
   return level ? { cause: 'factor', factor: factors[0]! } : { cause: 'forecast-end' };
 }
 
-function wantedWindIn(run: Run, assessed: PlanQuery): WantedWind | null {
-  const { boat, tripHours } = assessed;
-  const wanted = boat.wantedWindKn;
+function wantedWindIn(stretch: Stretch, assessed: AssessedSpot, tripMs: number): WantedWind | null {
+  const wanted = assessed.boat.wantedWindKn;
   if (!wanted) return null;
-  const breezes = findRuns(
+  const breezes = findStretches(
     assessed,
-    [run],
+    [stretch],
     ({ conditions }) => !isUnder(conditions!.windKn!, wanted),
     0,
   );
   const longest = maxBy(breezes, lengthOf);
   return {
     span: longest && spanOf(longest),
-    share: longest ? Math.min(1, lengthOf(longest) / tripLengthMs(tripHours)) : 0,
+    share: longest ? Math.min(1, lengthOf(longest) / tripMs) : 0,
   };
 }
 
 /** Null unless the bar is all that keeps the hours between these two from Green. */
-export function barCrossing(out: Span, back: Span, assessed: AssessedSpot): BarCrossing | null {
+function barCrossing(out: Span, back: Span, assessed: AssessedSpot): BarCrossing | null {
   const onlyTheBar = verdictsWithin(assessed, { start: out.end, end: back.start }).every(
     ({ level, factors }) => level !== null && factors.every(({ rule }) => rule === 'bar'),
   );
   return onlyTheBar ? { out: spanOf(out), back: spanOf(back) } : null;
 }
 
-/** Everything that a skipper needs to know of each run of Green hours. They come in time order. */
-export function describeWindows(runs: readonly Run[], query: PlanQuery): DepartureWindow[] {
-  const assessed = query;
-  const { boat, now, tripHours } = query;
+/** Everything that a skipper needs to know of each stretch of Green hours. They come in time order. */
+export function describeWindows(
+  stretches: readonly Stretch[],
+  assessed: AssessedSpot,
+  tripMinutes: number,
+): DepartureWindow[] {
+  const { now } = assessed;
+  const tripMs = tripMinutes * MINUTE_MS;
   const blindNow = verdictAt(assessed, now).factors.some(isGap);
-  const crossing = (out?: Run, back?: Run) =>
+  const crossing = (out?: Stretch, back?: Stretch) =>
     out && back?.sun.start === out.sun.start ? barCrossing(out, back, assessed) : null;
-  return runs.map((run, index) => {
-    const { start, end } = run;
-    const opening = start <= now ? 'now' : start === run.sun.start ? 'sunrise' : 'conditions';
+  return stretches.map((stretch, index) => {
+    const { start, end } = stretch;
+    const opening = start <= now ? 'now' : start === stretch.sun.start ? 'sunrise' : 'conditions';
     const [before] = verdictAt(assessed, start - 1).factors;
-    const leaveBy = end - tripLengthMs(tripHours);
+    const leaveBy = end - tripMs;
+    const leave = leaveBy >= start ? roundInward({ start, end: leaveBy }) : null;
+    const wantedWind = wantedWindIn(stretch, assessed, tripMs);
+    const starts = leave ?? roundInward(stretch);
+    const leavesAt = Math.min(
+      roundInward(wantedWind?.span ?? starts).start,
+      leave?.end ?? starts.start,
+    );
     return {
-      start,
-      end,
+      ...assessTripAt(assessed, stretch),
       opening,
       gapBefore: opening === 'conditions' && blindNow && before && isGap(before) ? before : null,
-      ending: endingOf(run, assessed),
-      limiting: limitingFactor(run, query),
-      agreement: agreementOn(run, assessed, boat),
-      fitsTrip: leaveBy >= start,
-      leaveBy: leaveBy >= start ? leaveBy : null,
-      cautions: cautionsFor(run, query),
-      wantedWind: wantedWindIn(run, query),
-      barCrossing: crossing(run, runs[index + 1]) ?? crossing(runs[index - 1], run),
+      ending: endingOf(stretch, assessed),
+      limiting: limitingFactor(stretch, assessed),
+      agreement: agreementOn(stretch, assessed),
+      leave,
+      suggested: tripSpan(leavesAt, tripMinutes),
+      wantedWind,
+      barCrossing:
+        crossing(stretch, stretches[index + 1]) ?? crossing(stretches[index - 1], stretch),
     };
   });
 }
@@ -167,7 +165,7 @@ const dissenting = ({ agreement: { weather, wave } }: DepartureWindow): number =
   weather.dissenting.length + wave.dissenting.length;
 
 const betterOrSoonerFirst: Order = (a, b) =>
-  Number(b.fitsTrip) - Number(a.fitsTrip) ||
+  Number(!a.leave) - Number(!b.leave) ||
   Number(turnsRedAfter(a)) - Number(turnsRedAfter(b)) ||
   (b.wantedWind?.share ?? 0) - (a.wantedWind?.share ?? 0) ||
   dissenting(a) - dissenting(b) ||

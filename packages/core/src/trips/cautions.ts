@@ -4,12 +4,14 @@ import { maxBy } from '../lists';
 import type { BoatType } from '../shapes/boat';
 import { sourceState } from '../sources/state';
 import { buoysOf } from '../sources/values';
+import { daylightOn } from '../sun/times';
 import { isUnder } from '../thresholds';
 import { HOUR_MS } from '../time';
 import { verdictAt, verdictsWithin } from '../verdict/assess';
 import type { AssessedSpot } from '../verdict/assess';
 import type { Factor } from '../verdict/factor';
-import type { Run } from './runs';
+import type { HourVerdict } from '../verdict/verdict';
+import type { Leg } from './trip';
 
 export type Caution = Readonly<
   | {
@@ -22,6 +24,8 @@ export type Caution = Readonly<
     }
   | { kind: 'offshore-wind'; time: number; windKn: number; windDirDeg: number }
   | { kind: 'fog-in-some-models'; time: number; models: readonly string[] }
+  /** `time` is the sunrise that the trip starts before, or the sunset that it ends after. */
+  | { kind: 'dark-until' | 'dark-from'; time: number }
   | { kind: 'cold-water'; reading: BuoyReading }
 >;
 
@@ -31,18 +35,19 @@ const OFFSHORE_WITHIN_DEG = 67.5;
 const BLOWN_OFFSHORE: BoatType[] = ['kayak', 'sup', 'dinghy'];
 const COLD_WATER_C = 15.5;
 
-type Query = AssessedSpot;
-type Stretch = Omit<Run, 'sun'>;
-type Check = (run: Stretch, query: Query) => Caution | null;
+/** A leg, with its spot's assessment and the hours that it touches. */
+type Visit = Leg & { readonly place: AssessedSpot; readonly hours: readonly HourVerdict[] };
+type Check = (visit: Visit) => Caution | null;
 
-const redAfter: Check = ({ end }, assessed) => {
-  const soon = verdictsWithin(assessed, { start: end, end: end + RED_AFTER_WITHIN_MS + 1 });
+const redAfter: Check = ({ end, hours, place }) => {
+  if (hours.some(({ level }) => level === 'red')) return null;
+  const soon = verdictsWithin(place, { start: end, end: end + RED_AFTER_WITHIN_MS + 1 });
   const first = soon.find(({ level }) => level === 'red');
   if (!first) return null;
   const factor = first.factors[0]!;
   let peak = null;
   if (factor.rule === 'over-limit') {
-    for (let hour = first; ; hour = verdictAt(assessed, hour.time + HOUR_MS)) {
+    for (let hour = first; ; hour = verdictAt(place, hour.time + HOUR_MS)) {
       const same = hour.factors.find(
         (other) => other.rule === 'over-limit' && other.quantity === factor.quantity,
       );
@@ -56,36 +61,52 @@ const redAfter: Check = ({ end }, assessed) => {
 
 const degreesApart = (a: number, b: number): number => Math.abs(((a - b + 900) % 360) - 180);
 
-const offshoreWind: Check = (run, { spot: { shoreBearingDeg }, boat }) => {
+const offshoreWind: Check = ({ start, hours, spot: { shoreBearingDeg }, place: { boat } }) => {
   if (shoreBearingDeg === undefined || !BLOWN_OFFSHORE.includes(boat.type)) return null;
-  const offshore = run.hours.flatMap(({ time, conditions }) => {
+  const offshore = hours.flatMap(({ time, conditions }) => {
     const { windKn = null, windDirDeg = null } = conditions ?? {};
     if (windKn === null || windDirDeg === null || isUnder(windKn, OFFSHORE_WIND_KN)) return [];
     // Wind is named for where it comes from, so offshore wind comes from behind the shore.
     if (degreesApart(windDirDeg, shoreBearingDeg + 180) > OFFSHORE_WITHIN_DEG) return [];
-    return [
-      { kind: 'offshore-wind', time: Math.max(time, run.start), windKn, windDirDeg } as const,
-    ];
+    return [{ kind: 'offshore-wind', time: Math.max(time, start), windKn, windDirDeg } as const];
   });
   return maxBy(offshore, ({ windKn }) => windKn);
 };
 
-const fogInSomeModels: Check = (run) => {
-  const foggy = run.hours.filter(({ conditions }) => conditions?.foggyModels.length);
+const fogInSomeModels: Check = ({ start, hours }) => {
+  if (hours.some(({ hazards }) => hazards.some(({ kind }) => kind === 'visibility'))) return null;
+  const foggy = hours.filter(({ conditions }) => conditions?.foggyModels.length);
   if (!foggy.length) return null;
   const models = [...new Set(foggy.flatMap(({ conditions }) => conditions!.foggyModels))];
-  return { kind: 'fog-in-some-models', time: Math.max(foggy[0]!.time, run.start), models };
+  return { kind: 'fog-in-some-models', time: Math.max(foggy[0]!.time, start), models };
 };
 
-const coldWater: Check = (_, { data, now }) => {
+const coldWater: Check = ({ place: { data, now } }) => {
   const { readAt } = sourceState(data, 'buoys', now);
   // Aged as of when it was saved, so that the caution stays with an offline forecast.
   const reading = waterTemperature(buoysOf(data), Math.min(now, readAt ?? now));
   return reading && isUnder(reading.value, COLD_WATER_C) ? { kind: 'cold-water', reading } : null;
 };
 
-const CHECKS = [redAfter, offshoreWind, fogInSomeModels, coldWater];
+/** It needs no forecast, so a reminder can say it when there is none. */
+export function darknessOf(legs: readonly Leg[]): Caution[] {
+  const [first, last] = [legs[0]!, legs.at(-1)!];
+  const sunrise = daylightOn(first.spot, first.start).start;
+  const sunset = daylightOn(last.spot, last.start).end;
+  const cautions: Caution[] = [];
+  if (first.start < sunrise) cautions.push({ kind: 'dark-until', time: sunrise });
+  if (last.end > sunset) cautions.push({ kind: 'dark-from', time: sunset });
+  return cautions;
+}
 
-/** For a window or a trip, most serious first. */
-export const cautionsFor = (run: Stretch, query: Query): Caution[] =>
-  CHECKS.flatMap((check) => check(run, query) ?? []);
+/** Most serious first, and each from the first place that has it. */
+export function cautionsFor(visits: readonly Visit[]): Caution[] {
+  const anywhere = (check: Check) => visits.map(check).find(Boolean) ?? [];
+  return [
+    redAfter(visits.at(-1)!) ?? [],
+    anywhere(offshoreWind),
+    anywhere(fogInSomeModels),
+    darknessOf(visits),
+    anywhere(coldWater),
+  ].flat();
+}

@@ -4,14 +4,15 @@ import type { Span } from '../span';
 import { daylightOn } from '../sun/times';
 import { HOUR_MS, startOfPacificDay } from '../time';
 import { verdictsWithin } from '../verdict/assess';
-import type { AssessedSpot, HourVerdict } from '../verdict/assess';
+import type { AssessedSpot } from '../verdict/assess';
+import type { HourVerdict } from '../verdict/verdict';
 
 export const SHORTEST_WINDOW_MS = 2 * HOUR_MS;
 
 /** The part of one day's daylight that is searched, and the whole of it. */
 export type Daylight = Span & { readonly sun: Span };
 
-export type Run = Span & { readonly sun: Span; readonly hours: readonly HourVerdict[] };
+export type Stretch = Span & { readonly sun: Span; readonly hours: readonly HourVerdict[] };
 
 export function daylightWithin(position: Position, span: Span): Daylight[] {
   const days: Daylight[] = [];
@@ -23,14 +24,14 @@ export function daylightWithin(position: Position, span: Span): Daylight[] {
   return days;
 }
 
-/** Every unbroken run of accepted hours that, cut to the daylight, is long enough. */
-export function findRuns(
+/** Every unbroken stretch of accepted hours that, cut to the daylight, is long enough. */
+export function findStretches(
   assessed: AssessedSpot,
   daylight: readonly Daylight[],
   accept: (hour: HourVerdict) => boolean,
   shortestMs = SHORTEST_WINDOW_MS,
-): Run[] {
-  const runs: Run[] = [];
+): Stretch[] {
+  const stretches: Stretch[] = [];
   for (const day of daylight) {
     const hours = verdictsWithin(assessed, day);
     let first = 0;
@@ -40,11 +41,11 @@ export function findRuns(
         const whole = { start: hours[first]!.time, end: hours[index - 1]!.time + HOUR_MS };
         const { start, end } = intersect(whole, day);
         if (end - start >= shortestMs) {
-          runs.push({ start, end, sun: day.sun, hours: hours.slice(first, index) });
+          stretches.push({ start, end, sun: day.sun, hours: hours.slice(first, index) });
         }
       }
       first = index + 1;
     }
   }
-  return runs;
+  return stretches;
 }

@@ -1,0 +1,83 @@
+import type { BoatProfile } from '../shapes/boat';
+import type { Spot } from '../shapes/spot';
+import type { Span } from '../span';
+import { MINUTE_MS } from '../time';
+import { verdictAt, verdictsWithin, type AssessedSpot } from '../verdict/assess';
+import { gravest, gravestFirst, hazardsOver, isWeather } from '../verdict/verdict';
+import type { Hazard, HourVerdict, Verdict } from '../verdict/verdict';
+import { cautionsFor, type Caution } from './cautions';
+
+export const TRIP_MINUTES = { min: 30, max: 12 * 60 } as const;
+
+export const tripSpan = (start: number, minutes: number): Span => ({
+  start,
+  end: start + minutes * MINUTE_MS,
+});
+
+/** A place, and when the boat is there. */
+export type Leg = Span & { readonly spot: Spot };
+
+/** The legs come in time order. A trip around one spot has one. */
+export type Trip = { readonly boat: BoatProfile; readonly legs: readonly Leg[] };
+
+/** A trip from its first moment to its last, with the worst level of the hours that it touches. */
+export type AssessedTrip = Trip &
+  Span &
+  Verdict & {
+    readonly hours: readonly HourVerdict[];
+    /** The first moment with no level, which keeps the trip from being Green. */
+    readonly unratedFrom: number | null;
+    /** Most serious first. They change no colour. */
+    readonly cautions: readonly Caution[];
+  };
+
+const isFitToCross = ({ level, hazards }: HourVerdict): boolean =>
+  (level === 'green' || level === 'yellow') &&
+  hazards.every((hazard) => isWeather(hazard) && hazard.kind !== 'thunder');
+
+function withCrossing(hazard: Hazard, place: AssessedSpot, leavesAt: number): Hazard {
+  const [ebb] = hazard.factors;
+  if (ebb.rule !== 'bar') return hazard;
+  const by =
+    ebb.start > Math.max(leavesAt, place.now) && isFitToCross(verdictAt(place, ebb.start - 1));
+  const after = ebb.end !== null && isFitToCross(verdictAt(place, ebb.end));
+  return { ...hazard, crossing: { by: by ? ebb.start : null, after: after ? ebb.end : null } };
+}
+
+const earliest = (times: number[]): number | null => (times.length ? Math.min(...times) : null);
+
+/** `places` holds each leg's spot, assessed for the trip's boat. */
+export function assessTrip({ boat, legs }: Trip, places: readonly AssessedSpot[]): AssessedTrip {
+  const [start, end] = [legs[0]!.start, Math.max(...legs.map((leg) => leg.end))];
+  const visits = legs.map((leg) => {
+    const place = places.find(({ spot }) => spot.id === leg.spot.id)!;
+    return { ...leg, place, hours: verdictsWithin(place, leg) };
+  });
+  const hours = visits.flatMap((visit) => visit.hours);
+  const hazards = visits
+    .flatMap((visit) =>
+      hazardsOver(visit.hours, visit).map((hazard) => withCrossing(hazard, visit.place, start)),
+    )
+    .sort((a, b) => a.start - b.start || gravestFirst(a, b));
+  const unratedFrom = earliest(
+    hours.flatMap((hour) => (hour.level === null ? Math.max(hour.time, start) : [])),
+  );
+  const level = gravest(hazards)?.level ?? (unratedFrom === null ? 'green' : null);
+  return {
+    boat,
+    legs,
+    start,
+    end,
+    level,
+    loading: level === null && hours.some(({ loading }) => loading),
+    hazards,
+    asOf: earliest(hours.flatMap((hour) => (hour.level === level ? (hour.asOf ?? []) : []))),
+    hours,
+    unratedFrom,
+    cautions: cautionsFor(visits),
+  };
+}
+
+/** A trip that stays around one spot. */
+export const assessTripAt = (place: AssessedSpot, { start, end }: Span): AssessedTrip =>
+  assessTrip({ boat: place.boat, legs: [{ spot: place.spot, start, end }] }, [place]);

@@ -1,0 +1,114 @@
+// A factor has one name and one sentence, on every screen and in every plan and reminder.
+import type { BuoyObs } from '@marine/core/shapes/weather';
+import { isGap } from '@marine/core/verdict/factor';
+import type { Factor, GapFactor, MeasuredFactor, Quantity } from '@marine/core/verdict/factor';
+
+import { eventName } from '@/alerts/alertWords';
+import { modelName } from '@/forecast/modelNames';
+import { capitalized, type Format } from '@/i18n/format';
+import type { Measure } from '@/i18n/measureFormat';
+import { factorMessages } from '@/verdict/locales/factorMessages';
+
+export const MEASURE_OF: Record<Quantity, Measure> = {
+  wind: 'wind',
+  gust: 'wind',
+  wave: 'height',
+  current: 'current',
+  surf: 'height',
+  period: 'period',
+  visibility: 'distance',
+};
+
+/** A moored buoy has a number, which skippers know it by. One on shore has a name, then its region. */
+export const stationName = (
+  { buoyId, name }: Pick<BuoyObs, 'buoyId' | 'name'>,
+  format: Format,
+): string =>
+  /^\d+$/.test(buoyId)
+    ? factorMessages[format.language]('buoy', { id: buoyId })
+    : (name?.split(/,| \(/)[0] ?? buoyId);
+
+/** "gusts", "wave period". */
+export const quantityName = (quantity: Quantity, format: Format): string =>
+  factorMessages[format.language](quantity);
+
+function gapName(gap: GapFactor, format: Format): string {
+  const t = factorMessages[format.language];
+  if (gap.rule === 'slow-clock') return t(gap.rule);
+  const subject = gap.rule === 'missing' ? gap.quantity : gap.source;
+  if (gap.rule === 'stalled') return t(`stalled.${gap.source}`);
+  if (gap.rule === 'unavailable' && subject === 'alerts') return t('alertsUnchecked');
+  return t(gap.rule === 'loading' ? 'loading' : 'missing', { what: t(`data.${subject}`) });
+}
+
+/** "gusts", "fog", "wave data missing", for the middle of a sentence. */
+export function factorName(factor: Factor, format: Format): string {
+  const t = factorMessages[format.language];
+  if (isGap(factor)) return gapName(factor, format);
+  if (factor.rule === 'alert') return eventName(factor.alert, format.language);
+  if (factor.rule === 'short-period' || factor.rule === 'low-visibility') return t(factor.rule);
+  return t('quantity' in factor ? factor.quantity : factor.rule);
+}
+
+function measuredText(factor: MeasuredFactor, format: Format): string {
+  const t = factorMessages[format.language];
+  const { quantity } = factor;
+  const { alike, ...amounts } = format.againstLimit(
+    MEASURE_OF[quantity],
+    factor.value,
+    factor.limit,
+  );
+  const count = quantity === 'gust' || quantity === 'wave' ? 2 : 1;
+  const compared = (form: 'over' | 'near' | 'under' | 'amountOver', what = t(quantity)) =>
+    t(alike ? `${form}.alike` : form, { ...amounts, what, count });
+
+  switch (factor.rule) {
+    case 'over-limit':
+      return compared('over');
+    case 'near-limit':
+      return compared('near');
+    case 'short-period':
+    case 'low-visibility':
+      return compared('under');
+    case 'surf':
+      return compared('over', t('estimatedSurf'));
+    case 'current':
+      return t('atStation', { text: compared('over', t(factor.type)), station: factor.station });
+    case 'rising':
+      return t('rising', { ...amounts, what: t(quantity), count, time: format.time(factor.by) });
+    case 'model-over':
+      return t(factor.rule, { amount: compared('amountOver'), model: modelName(factor.model) });
+    case 'buoy-over':
+      return t(factor.rule, {
+        amount: compared('amountOver'),
+        station: stationName(factor.buoy, format),
+        time: format.time(factor.observedAt),
+      });
+  }
+}
+
+/** "Gusts 22 kn exceed 18 kn limit". */
+export function factorText(factor: Factor, format: Format): string {
+  const t = factorMessages[format.language];
+  if ('limit' in factor) return capitalized(measuredText(factor, format));
+  const name = factorName(factor, format);
+  switch (factor.rule) {
+    case 'alert':
+      return t('inEffect', { name });
+    case 'thunder': {
+      const { models } = factor;
+      return t('thunderBy', { model: modelName(models[0]!), count: models.length });
+    }
+    case 'bar':
+      return t(factor.ebbKn === null ? 'bar.tide' : 'bar.ebb', {
+        ebb: format.amount('current', factor.ebbKn),
+        wave: format.amount('height', factor.waveM),
+      });
+    case 'loading':
+      return capitalized(name);
+    case 'stalled':
+      return t('uncertainSince', { name, time: format.dateAndTime(factor.runAt) });
+    default:
+      return t('uncertain', { name });
+  }
+}
