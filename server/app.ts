@@ -6,12 +6,14 @@ import { createCopyTable } from './database/copyTable';
 import type { OpenDatabase } from './database/open';
 import { Refusal } from './refusal';
 import type { Settings } from './settings';
+import type { Timers } from './timers';
 import { createWeatherRoutes } from './weather/routes';
 import { createWebAppHandler } from './web/webApp';
 
 type AppOptions = OpenDatabase & {
   settings: Settings;
   now: () => number;
+  timers: Timers;
   log: Logger;
   sampleData: boolean;
   webDir: string;
@@ -27,7 +29,7 @@ const refuse = (c: Context, { status, code, message, headers }: Refusal) =>
   c.json({ error: { code, message } }, status, headers);
 
 export function createApp(options: AppOptions): Hono {
-  const { settings, db, isDamaged, now, log, sampleData, webDir } = options;
+  const { settings, db, isDamaged, now, timers, log, sampleData, webDir } = options;
   const app = new Hono();
   const store = createCopyTable(db, now);
   const webApp = createWebAppHandler(webDir, log);
@@ -37,7 +39,7 @@ export function createApp(options: AppOptions): Hono {
     const health = isDamaged() ? { status: 'degraded', database: 'damaged' } : { status: 'ok' };
     return c.json({ ...health, sampleData }, 200, { 'Cache-Control': 'no-store' });
   });
-  app.route('/', createWeatherRoutes({ settings, store, now, log, sampleData }));
+  app.route('/', createWeatherRoutes({ settings, store, now, timers, log, sampleData }));
   app.route('/', createAccountRoutes({ settings, db, now }));
   app.options('*', (c) => c.body(null, 204, PREFLIGHT_HEADERS));
 

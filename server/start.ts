@@ -13,11 +13,13 @@ import { createApp } from './app';
 import { openDatabase } from './database/open';
 import { createLog } from './log';
 import { readSettings, type Env, type Settings } from './settings';
+import type { Timers } from './timers';
 
 export type ServerOptions = {
   env: Env;
   /** The only clock for data: cache ages, sync stamps and token expiry. */
   now?: () => number;
+  timers?: Timers;
   sampleData?: boolean;
   /** The exported web app; by default this checkout's dist/web. */
   webDir?: string;
@@ -43,6 +45,7 @@ export async function startServer(options: ServerOptions): Promise<RunningServer
   const settings = readSettings(options.env);
   const {
     now = () => Date.now(),
+    timers,
     sampleData = false,
     webDir = fileURLToPath(new URL('../dist/web', import.meta.url)),
     log = createLog(settings),
@@ -50,7 +53,7 @@ export async function startServer(options: ServerOptions): Promise<RunningServer
 
   const { db, isDamaged } = await openDatabase(settings, log);
   try {
-    const app = createApp({ settings, db, isDamaged, now, log, sampleData, webDir });
+    const app = createApp({ settings, db, isDamaged, now, timers, log, sampleData, webDir });
     const server = createHttpServer(app, log);
     const url = await listen(server, settings);
     let closing: Promise<void> | undefined;

@@ -2,6 +2,8 @@ import { MINUTE_MS } from '@marine/core/time';
 import pTimeout, { TimeoutError } from 'p-timeout';
 import type { Logger } from 'pino';
 
+import type { Timers } from '../timers';
+
 type StoredCopy = { value: string; fetchedAt: number };
 
 /** The layer behind the memory cache. It outlives restarts and is shared by instances. */
@@ -17,12 +19,20 @@ export const CLOCK_SLACK_MS = MINUTE_MS;
 const STORE_TIMEOUT_MS = 1000;
 
 /** Keeps its keys under `scope`, and lets weather be served when the database is down or slow. */
-export function guardStore(store: CopyStore, scope: string, log: Logger): CopyStore {
+export function guardStore(
+  store: CopyStore,
+  scope: string,
+  log: Logger,
+  timers: Timers,
+): CopyStore {
   let hanging = false;
 
   async function ask<Result>(work: () => Promise<Result>, fallback: Result): Promise<Result> {
     try {
-      const result = await pTimeout(work(), { milliseconds: STORE_TIMEOUT_MS });
+      const result = await pTimeout(work(), {
+        milliseconds: STORE_TIMEOUT_MS,
+        customTimers: timers,
+      });
       hanging = false;
       return result;
     } catch (err) {

@@ -4,6 +4,7 @@ import pTimeout from 'p-timeout';
 import type { Logger } from 'pino';
 
 import { AllowanceError, ProviderError, toProviderError } from '../providers/providerError';
+import type { Timers } from '../timers';
 import { CLOCK_SLACK_MS, type CopyStore } from './copyStore';
 
 /** Something read from a provider, which any number of spots may share. */
@@ -45,10 +46,10 @@ const LONGEST_PAUSE_MS = 15 * MINUTE_MS;
 const MAX_CACHED_BYTES = 20_000_000;
 const ENTRY_OVERHEAD_BYTES = 2000;
 
-type CacheOptions = { store: CopyStore; now: () => number; log: Logger };
+type CacheOptions = { store: CopyStore; now: () => number; log: Logger; timers: Timers };
 
 /** Memory, then the store, then the provider: one request however many callers ask at once. */
-export function createResourceCache({ store, now, log }: CacheOptions): ResourceCache {
+export function createResourceCache({ store, now, log, timers }: CacheOptions): ResourceCache {
   const entries = new LRUCache<string, Entry>({
     maxSize: MAX_CACHED_BYTES,
     sizeCalculation: (entry) => ENTRY_OVERHEAD_BYTES + entry.jsonLength,
@@ -130,10 +131,11 @@ export function createResourceCache({ store, now, log }: CacheOptions): Resource
     const justFailed = entry?.error && since(entry.lastAttemptAt) < JUST_FAILED_MS;
     if (entry?.copy && (justFailed || !isOverdue(resource, entry))) {
       const fallback = () => ({ ...entry, waiting: STILL_READING });
-      return pTimeout(result, { milliseconds: SHORT_WAIT_MS, fallback });
+      return pTimeout(result, { milliseconds: SHORT_WAIT_MS, customTimers: timers, fallback });
     }
     return pTimeout(result, {
       milliseconds: LONGEST_WAIT_MS,
+      customTimers: timers,
       fallback: () => ({
         failures: 0,
         jsonLength: 0,

@@ -14,6 +14,7 @@ import { cleanUp, emptyPostgres, emptySqlite, NEEDS_POSTGRES } from './support/d
 import { NOW } from './support/providerBodies';
 import { OUTLOOK_PATHS, standInsForTest } from './support/providers';
 import { outcome, serveForTest } from './support/runningServer';
+import { createTestTimers } from './support/timers';
 
 const fileIn = ({ DATA_DIR }) => join(DATA_DIR, 'marine-weather.sqlite');
 const tryPut = async (api, token, spotId) =>
@@ -42,8 +43,19 @@ test('while SQLite is locked, weather is served and a write is refused; a brief 
   await expectWeather(api);
   assert.equal(await tryPut(api, token, 'cove'), '500 internal_error');
 
-  // The server shares this thread, so the timer can fire only if its wait blocks nothing.
-  setTimeout(() => holder.exec('commit'), 200);
+  // The lock is lifted when the server's write first meets it.
+  const statement = Object.getPrototypeOf(holder.prepare('select 1'));
+  const { run } = statement;
+  t.mock.method(statement, 'run', function (...values) {
+    try {
+      return run.apply(this, values);
+    } catch (error) {
+      // SQLite's own wait would have blocked every other request.
+      assert.equal(this.database.pragma('busy_timeout', { simple: true }), 0);
+      holder.exec('commit');
+      throw error;
+    }
+  });
   assert.equal(await tryPut(api, token, 'pier'), '200 ok');
   assert.deepEqual(await api.list(token), [savedSpot('pier')]);
 });
@@ -93,6 +105,7 @@ test(
     assert.deepEqual(await (await serveWithWeather(t, storage)).list(laterToken), []);
 
     relay.hangAt('select');
+    api.timers.expireUpTo(1000);
     // More than the pool has connections.
     const refusals = Array.from({ length: 12 }, () => tryPut(api, token, 'cove'));
     await expectWeather(api);
@@ -103,9 +116,12 @@ test(
 
 test('weather waits for a hanging database once, and uses it again when it answers', async () => {
   let read = () => new Promise(() => {});
-  const store = guardStore({ read: () => read() }, 'scope', pino({ level: 'silent' }));
+  const timers = createTestTimers();
+  timers.expireUpTo(1000);
+  const store = guardStore({ read: () => read() }, 'scope', pino({ level: 'silent' }), timers);
   const nextTurn = () => new Promise((resolve) => setImmediate(resolve, 'waited'));
   assert.equal(await store.read('tides'), undefined);
+  timers.expireUpTo(0);
   assert.equal(await Promise.race([store.read('tides'), nextTurn()]), undefined);
 
   read = async () => 'copy';

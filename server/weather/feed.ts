@@ -7,6 +7,7 @@ import type { Draft } from '../cache/answerCache';
 import type { CopyStore } from '../cache/copyStore';
 import type { Reading, ResourceCache } from '../cache/resourceCache';
 import type { ProviderOrigins } from '../providers/origins';
+import type { Timers } from '../timers';
 import type { WeatherSettings } from './settings';
 
 export type FeedContext = {
@@ -15,6 +16,7 @@ export type FeedContext = {
   read: ResourceCache;
   store: CopyStore;
   now: () => number;
+  timers: Timers;
   log: Logger;
 };
 

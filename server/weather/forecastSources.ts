@@ -39,7 +39,7 @@ function skyModels(models: string[]): string[] {
   return [...new Set([...reachingWeek, ...models])].slice(0, 2);
 }
 
-function createRunReader({ settings, origins, read, now }: FeedContext, host: Host) {
+function createRunReader({ settings, origins, read, now, timers }: FeedContext, host: Host) {
   const breaker = createCircuitBreaker({ concurrency: RUN_CONCURRENCY, now });
 
   async function readFile(file: string): Promise<ModelRun | undefined> {
@@ -52,7 +52,8 @@ function createRunReader({ settings, origins, read, now }: FeedContext, host: Ho
       refreshAfterMs: RUN_REFRESH_MS,
       overdueAfterMs: RUN_REFRESH_MS,
     });
-    const copy = (await pTimeout(reading, { milliseconds: RUN_WAIT_MS, message: false }))?.copy;
+    const wait = { milliseconds: RUN_WAIT_MS, customTimers: timers, message: false } as const;
+    const copy = (await pTimeout(reading, wait))?.copy;
     return copy && now() - copy.fetchedAt <= RUN_TRUSTED_MS ? copy.value : undefined;
   }
 
@@ -61,15 +62,13 @@ function createRunReader({ settings, origins, read, now }: FeedContext, host: Ho
 
 /** A cached reader for each of the three requests that a forecast point needs. */
 export function createForecastSources(context: FeedContext) {
-  const { settings, origins, read, store, now, log } = context;
+  const { settings, origins, read, store, now, timers, log } = context;
   const apiKey = settings.OPEN_METEO_API_KEY;
-  const plan = apiKey
-    ? { apiKey, allowance: UNLIMITED, requestQueue: createRequestQueue(PAID_CONCURRENCY) }
-    : {
-        apiKey,
-        allowance: createFreeAllowance(store, now, log),
-        requestQueue: createRequestQueue(1),
-      };
+  const plan = {
+    apiKey,
+    allowance: apiKey ? UNLIMITED : createFreeAllowance(store, now, log),
+    requestQueue: createRequestQueue(apiKey ? PAID_CONCURRENCY : 1, timers),
+  };
 
   function createSource(
     host: Host,

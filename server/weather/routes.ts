@@ -10,6 +10,7 @@ import { createAnswerEncoder, sendAnswer } from '../cache/answerCache';
 import { type CopyStore, guardStore } from '../cache/copyStore';
 import { createResourceCache } from '../cache/resourceCache';
 import { providerOrigins } from '../providers/origins';
+import type { Timers } from '../timers';
 import { createAlertsFeed } from './alertsFeed';
 import { createBuoysFeed } from './buoysFeed';
 import { type FeedContext, type Source, statusOf } from './feed';
@@ -25,6 +26,7 @@ type WeatherOptions = {
   store: CopyStore;
   /** The clock for data, cache ages, pauses and the allowance. */
   now: () => number;
+  timers?: Timers;
   log: Logger;
   sampleData?: boolean;
 };
@@ -32,11 +34,17 @@ type WeatherOptions = {
 /** Raise it when the shape of a stored copy changes. */
 const COPY_FORMAT = 1;
 
-export function createFeedContext({ settings, store, now, log }: WeatherOptions): FeedContext {
+export function createFeedContext({
+  settings,
+  store,
+  now,
+  timers,
+  log,
+}: WeatherOptions): FeedContext {
   const origins = providerOrigins(settings);
   // Copies from other origins, such as the demo's, are never read back.
   const scope = hash('sha256', JSON.stringify([COPY_FORMAT, origins])).slice(0, 12);
-  const shared = { store: guardStore(store, scope, log), now, log };
+  const shared = { store: guardStore(store, scope, log, timers), now, timers, log };
   return { ...shared, settings, origins, read: createResourceCache(shared) };
 }
 

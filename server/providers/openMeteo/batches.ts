@@ -1,6 +1,8 @@
 import type { Position } from '@marine/core/shapes/common';
 import PQueue from 'p-queue';
+import pTimeout from 'p-timeout';
 
+import type { Timers } from '../../timers';
 import { AllowanceError, ProviderError, toProviderError } from '../providerError';
 
 /** About 1 MB of JSON, and a tenth of a minute's free allowance. */
@@ -34,8 +36,9 @@ type BatcherOptions<Value> = {
 };
 
 /** Shared by every kind of request, since the free plan serves one at a time across its hosts. */
-export function createRequestQueue(concurrency: number): RequestQueue {
-  const queue = new PQueue({ concurrency, timeout: MAX_QUEUE_HOLD_MS });
+export function createRequestQueue(concurrency: number, timers: Timers): RequestQueue {
+  const queue = new PQueue({ concurrency });
+  const hold = { milliseconds: MAX_QUEUE_HOLD_MS, customTimers: timers, message: false } as const;
   let firstInLine: Position | undefined;
   return {
     concurrency,
@@ -44,7 +47,7 @@ export function createRequestQueue(concurrency: number): RequestQueue {
       // saves a round trip. The third is queued, so that later points can join its batch.
       if (queue.pending === 0) firstInLine = point;
       let sent = point === firstInLine && queue.size === 0 ? send() : undefined;
-      await queue.add(() => (sent ??= send()));
+      await queue.add(() => pTimeout((sent ??= send()), hold));
       await sent;
     },
   };

@@ -7,6 +7,7 @@ import { createLog } from '../../log';
 import { readSettings } from '../../settings';
 import { startServer } from '../../start';
 import { cleanUp } from './databases';
+import { createTestTimers } from './timers';
 
 // Nothing listens on port 2.
 export const CLOSED_PROVIDERS = Object.fromEntries(
@@ -50,9 +51,10 @@ export const outcome = ({ status, body }) => `${status} ${body.error?.code ?? 'o
 export async function serveForTest(t, settings, options = {}) {
   const env = { PORT: '0', ...CLOSED_PROVIDERS, ...settings };
   const clock = { now: SAVED_AT + DAY_MS };
+  const timers = createTestTimers();
   const logLines = [];
   const log = createLog(readSettings(env), { write: (line) => logLines.push(line) });
-  const server = await startServer({ env, now: () => clock.now, log, ...options });
+  const server = await startServer({ env, now: () => clock.now, timers, log, ...options });
   cleanUp(t, server.close);
-  return { ...server, ...apiClient(server.url), clock, logLines };
+  return { ...server, ...apiClient(server.url), clock, timers, logLines };
 }

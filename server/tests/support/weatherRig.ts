@@ -1,11 +1,10 @@
-import { setTimeout } from 'node:timers/promises';
-
 import { pino } from 'pino';
 
 import { startStandIns } from '../../../stand-ins/start';
 import { createWeatherRoutes } from '../../weather/routes';
 import { weatherSettingsSchema } from '../../weather/settings';
 import { NOW } from './providerBodies';
+import { createTestTimers } from './timers';
 
 export const silentLog = pino({ level: 'silent' });
 
@@ -28,9 +27,10 @@ export async function startWeather(t, { at = NOW, scenario, env, ...options } = 
   t.after(standIns.close);
   const settings = weatherSettingsSchema.parse({ ...standIns.env, ...env });
   const store = createMemoryStore();
+  const timers = createTestTimers();
   const logged = [];
   const log = pino({}, { write: (line) => logged.push(line) });
-  const create = () => createWeatherRoutes({ settings, store, now, log, ...options });
+  const create = () => createWeatherRoutes({ settings, store, now, timers, log, ...options });
   let routes = create();
 
   async function get(feed, spot) {
@@ -43,6 +43,7 @@ export async function startWeather(t, { at = NOW, scenario, env, ...options } = 
     ...standIns,
     settings,
     now,
+    timers,
     advance: (ms) => void (time += ms),
     restart: () => void (routes = create()),
     logged,
@@ -53,14 +54,5 @@ export async function startWeather(t, { at = NOW, scenario, env, ...options } = 
       ),
     request: (path, headers) => routes.request(path, { headers }),
     get,
-    /** Asks until the answer passes, since a slow refresh may finish behind a recent copy. */
-    async refresh(feed, spot, passes) {
-      for (let tries = 0; tries < 100; tries++) {
-        const answer = await get(feed, spot);
-        if (passes(answer)) return answer;
-        await setTimeout(100);
-      }
-      throw new Error(`/${feed} never gave the expected answer`);
-    },
   };
 }

@@ -135,15 +135,20 @@ describe('GET /alerts', () => {
     assert.equal(fetchedAt, toIso(rig.now()));
   });
 
-  it('finishes a 7 s read behind the request, and says when to ask for it', async (t) => {
-    const rig = await startWeather(t, { scenario: 'gale' });
-    rig.setFault('nws', 'slow');
+  it('finishes a slow read after the request, and says when to ask for it', async (t) => {
+    let answer;
+    const reply = new Promise((resolve) => (answer = resolve));
+    const nws = t.mock.fn(() => reply);
+    const rig = await startWeather(t, { env: { NWS_URL: await startScriptedProvider(t, nws) } });
+    rig.timers.expireUpTo(7000);
     const { status, retryAfter, sources } = await rig.get('alerts', OPEN_SPOT);
     assert.deepEqual([status, retryAfter, sources[0].waiting], [504, '2', 'reading']);
 
+    rig.timers.expireUpTo(0);
+    answer(alertsBody(alertFeature('Gale Warning', OPEN_SPOT.alertZoneIds)));
     const next = await rig.get('alerts', OPEN_SPOT);
     assert.ok(next.alerts.some(({ event }) => event === 'Gale Warning'));
-    assert.deepEqual([next.retryAfter, rig.requestsTo('nws').length], [null, 1]);
+    assert.deepEqual([next.retryAfter, nws.mock.callCount()], [null, 1]);
   });
 
   it('says that more is to come when it answers from a copy during a slow read', async (t) => {
@@ -154,11 +159,13 @@ describe('GET /alerts', () => {
     await rig.get('alerts', OPEN_SPOT);
     reply = new Promise((resolve) => (answer = resolve));
     rig.advance(1.5 * MINUTE_MS);
+    rig.timers.expireUpTo(1500);
     const { alerts, retryAfter } = await rig.get('alerts', OPEN_SPOT);
     assert.deepEqual([alerts, retryAfter], [[], '2']);
 
     answer(alertsBody(alertFeature('Gale Warning', OPEN_SPOT.alertZoneIds)));
-    const next = await rig.refresh('alerts', OPEN_SPOT, (each) => !each.retryAfter);
+    rig.timers.expireUpTo(0);
+    const next = await rig.get('alerts', OPEN_SPOT);
     assert.equal(next.alerts.length, 1);
   });
 

@@ -71,10 +71,7 @@ describe("Open-Meteo's free allowance", () => {
   it('says when it is renewed, logs that once, and serves the rest then', async (t) => {
     const rig = await startWeather(t, { at: MIDNIGHT_UTC + 55_000 });
     const [last, ...others] = SPOT_PER_POINT;
-    // On a busy machine, so many reads can outlast a caller's wait.
-    const isRead = (answer) => answer.sources.every(({ waiting }) => waiting !== 'reading');
-    const openAll = (spots) =>
-      Promise.all(spots.map((spot) => rig.refresh('forecast', spot, isRead)));
+    const openAll = (spots) => Promise.all(spots.map((spot) => rig.get('forecast', spot)));
     await openAll(others);
     const { status, retryAfter, sources, error } = await rig.get('forecast', last);
     assert.deepEqual([status, retryAfter, sources[0].waiting], [502, '5', 'allowance']);

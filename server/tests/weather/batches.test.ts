@@ -77,8 +77,6 @@ describe('a forecast point that is wanted alone', () => {
     });
     const env = { OPEN_METEO_URL: origin, OPEN_METEO_MARINE_URL: origin };
     const rig = await startWeather(t, { env });
-    // With timers stopped, no request can get its turn by outwaiting another.
-    t.mock.timers.enable({ apis: ['setTimeout'] });
     const [weather, sea] = (await rig.get('forecast', SPOTS[0])).hourly;
     assert.deepEqual([weather.windKn, weather.cloudPct, sea.waveM], [5, 40, 1]);
   });

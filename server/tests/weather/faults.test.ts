@@ -1,6 +1,5 @@
 import assert from 'node:assert/strict';
 import { describe, it } from 'node:test';
-import { setTimeout } from 'node:timers/promises';
 
 import { FEED_NAMES } from '@marine/core/shapes/answers';
 import { HOUR_MS, MINUTE_MS, toIso } from '@marine/core/time';
@@ -25,6 +24,36 @@ const READABLE_FAULTS = { ndbc: 'error-200', nws: 'nulls' };
 const sourcesOf = (answer, name) => answer.sources.filter((source) => source.name.startsWith(name));
 const allOk = ({ status, sources }) => status === 200 && sources.every(({ ok }) => ok);
 
+const stillReading = ({ sources }) => sources.filter(({ waiting }) => waiting === 'reading');
+
+/** With every wait running out at once, asks until the answer passes. */
+async function askUntil(rig, feed, passes) {
+  rig.timers.expireUpTo(Infinity);
+  let answer;
+  do answer = await rig.get(feed, OPEN_SPOT);
+  while (!passes(answer));
+  rig.timers.expireUpTo(0);
+  return answer;
+}
+
+/** The answer once every provider but the hanging one has replied. */
+function getWhileHanging(rig, provider) {
+  const { feed, source } = PROVIDERS[provider];
+  return askUntil(rig, feed, (answer) =>
+    stillReading(answer).every(({ name }) => name.startsWith(source)),
+  );
+}
+
+/** Sends requests to the hanging provider, and ends them as their time limit would. */
+async function timeOutRequests(t, rig, provider) {
+  const timeLimit = new AbortController();
+  const { mock } = t.mock.method(AbortSignal, 'timeout', () => timeLimit.signal);
+  await getWhileHanging(rig, provider);
+  timeLimit.abort();
+  await askUntil(rig, PROVIDERS[provider].feed, (answer) => stillReading(answer).length === 0);
+  mock.restore();
+}
+
 async function survivesWithCopy(t, provider, fault) {
   const { feed, source, list } = PROVIDERS[provider];
   // Just after midnight, so that the day does not change.
@@ -39,11 +68,8 @@ async function survivesWithCopy(t, provider, fault) {
 
   rig.setFault(provider, fault);
   rig.advance(provider === 'coops' ? 13 * HOUR_MS : 6 * HOUR_MS);
-  const kept = await rig.refresh(
-    feed,
-    OPEN_SPOT,
-    (answer) => !sourcesOf(answer, source).some(({ ok, waiting }) => ok || waiting === 'reading'),
-  );
+  if (fault === 'hang') await timeOutRequests(t, rig, provider);
+  const kept = await rig.get(feed, OPEN_SPOT);
   assert.deepEqual([kept.status, kept.fetchedAt, kept.computed], [200, toIso(at), undefined]);
   assert.deepEqual(ownRows(kept), ownRows(good));
   for (const { fetchedAt, lastAttemptAt } of sourcesOf(kept, source)) {
@@ -52,7 +78,7 @@ async function survivesWithCopy(t, provider, fault) {
 
   rig.setFault(provider, null);
   rig.advance(2 * MINUTE_MS);
-  await rig.refresh(feed, OPEN_SPOT, allOk);
+  assert.ok(allOk(await rig.get(feed, OPEN_SPOT)));
 }
 
 async function tellsTruthWithoutCopy(t, provider, fault) {
@@ -60,9 +86,10 @@ async function tellsTruthWithoutCopy(t, provider, fault) {
   const rig = await startWeather(t, { scenario: 'gale' });
   rig.setFault(provider, fault);
   const others = FEED_NAMES.filter((name) => name !== feed);
-  const [answer, ...rest] = await Promise.all(
-    [feed, ...others].map((name) => rig.get(name, OPEN_SPOT)),
-  );
+  const answer = await (fault === 'hang'
+    ? getWhileHanging(rig, provider)
+    : rig.get(feed, OPEN_SPOT));
+  const rest = await Promise.all(others.map((name) => rig.get(name, OPEN_SPOT)));
 
   assert.ok(rest.every(allOk));
   for (const status of sourcesOf(answer, source)) {
@@ -83,9 +110,8 @@ async function tellsTruthWithoutCopy(t, provider, fault) {
   }
 }
 
-// The hangs run together, so they go last, when the stand-ins have their buoy files ready.
-for (const fault of FAULTS.toReversed()) {
-  describe(`a provider fault: ${fault}`, { concurrency: fault === 'hang' }, () => {
+for (const fault of FAULTS) {
+  describe(`a provider fault: ${fault}`, () => {
     for (const provider of Object.keys(PROVIDERS)) {
       if (READABLE_FAULTS[provider] === fault) continue;
       it(`${provider}: the last good copy survives, then the source recovers`, (t) =>
@@ -131,7 +157,8 @@ describe('while a provider fails', () => {
     rig.advance(HOUR_MS);
     assert.ok(!allOk(await rig.get('alerts', OPEN_SPOT)));
 
-    reply = () => setTimeout(1500, alertsBody());
+    reply = async () => alertsBody();
+    rig.timers.expireUpTo(1500);
     rig.advance(HOUR_MS);
     assert.equal((await rig.get('alerts', OPEN_SPOT)).fetchedAt, toIso(rig.now()));
   });

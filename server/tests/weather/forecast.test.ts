@@ -126,7 +126,7 @@ describe('GET /forecast', () => {
     rig.advance(40 * MINUTE_MS);
     assert.equal((await rig.get('forecast', OPEN_SPOT)).fetchedAt, toIso(NOW));
     rig.advance(10 * MINUTE_MS);
-    await rig.refresh('forecast', OPEN_SPOT, (answer) => answer.fetchedAt === toIso(rig.now()));
+    assert.equal((await rig.get('forecast', OPEN_SPOT)).fetchedAt, toIso(rig.now()));
   });
 
   it('estimates waves from the wind in a bay, and asks no wave model', async (t) => {
