@@ -4,7 +4,7 @@ import { toDisplayUnit } from '@marine/core/units';
 import { DateTime } from 'luxon';
 
 import { findTideStation, type TideStation } from '../server/data/tideStations';
-import type { Level } from '../server/providers/coops';
+import type { TideHeight } from '../server/providers/coops';
 import { computeExtremes, sampleTide } from '../server/weather/harmonicTides';
 import { htmlReply, jsonReply, type Asked, type Reply } from './exchange';
 
@@ -39,7 +39,7 @@ function spanOf(query: URLSearchParams, zone: string, now: number): Span {
   return { start: begin, end: end ?? begin + range };
 }
 
-function predict(station: TideStation, { start, end }: Span, interval: string): Level[] {
+function predict(station: TideStation, { start, end }: Span, interval: string): TideHeight[] {
   const stepMs = interval === 'h' ? HOUR_MS : Number(interval) * MINUTE_MS;
   const levels =
     interval === 'hilo'
