@@ -49,13 +49,14 @@ export function tripVerdictText(trip: AssessedTrip, now: number, format: Format)
   return level === 'green' && asOf === null ? t('allGreen') : verdictText(trip, now, format);
 }
 
-function crossingText({ crossing, start }: Hazard, format: Format): string | null {
-  if (!crossing?.by && !crossing?.after) return null;
-  const [by, after] = [crossing.by, crossing.after].map((at) =>
-    at ? format.timeFrom(at, start) : '',
-  );
-  const form = by && after ? 'crossByOrAfter' : by ? 'crossBy' : 'crossAfter';
-  return verdictMessages[format.language](form, { by: by!, after: after! });
+function crossingText({ crossingTimes = [], start: ebbAt }: Hazard, format: Format): string | null {
+  const t = verdictMessages[format.language];
+  const times = crossingTimes.map(({ start, end }) => {
+    if (start === null) return t('by', { time: format.timeFrom(end!, ebbAt) });
+    if (end === null) return t('after', { time: format.timeFrom(start, ebbAt) });
+    return t('between', { times: format.timesBetween({ start, end }) });
+  });
+  return times.length ? t('cross', { times: times.join(t('or')) }) : null;
 }
 
 export type HazardWords = {

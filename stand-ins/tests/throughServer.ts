@@ -34,7 +34,7 @@ export async function judgeThroughServer(t, env, clock) {
     const data = asSpotData(answers, now, spot);
     const query = { spot, data, boat, now };
     const assessed = assessSpot(query);
-    return { data, assessed, plan: planDepartures({ ...assessed, tripHours: 2 }) };
+    return { data, assessed, plan: planDepartures(assessed, 120) };
   };
 }
 

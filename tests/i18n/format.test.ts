@@ -76,8 +76,15 @@ test('a missing value is a dash, and a low tide keeps its minus sign', () => {
   ]);
 });
 
-test('a value and its limit print alike only when they are equal', () => {
-  expect(en.againstLimit('height', 0.92, 0.9)).toEqual({ value: '3.02 ft', limit: '2.95 ft' });
-  expect(en.againstLimit('wind', 12.04, 12)).toEqual({ value: '12.04 kn', limit: '12.00 kn' });
-  expect(en.againstLimit('wind', 12, 12)).toEqual({ value: '12 kn', limit: '12 kn' });
+test('a value that prints as its limit does is marked, and a whole limit has no decimal', () => {
+  expect(en.againstLimit('height', 0.92, 0.9)).toEqual({
+    value: '3.0 ft',
+    limit: '3 ft',
+    alike: true,
+  });
+  expect(en.againstLimit('wind', 12.6, 12)).toEqual({
+    value: '13 kn',
+    limit: '12 kn',
+    alike: false,
+  });
 });

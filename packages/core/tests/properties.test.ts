@@ -6,14 +6,9 @@ import fc from 'fast-check';
 import { foldFeed, startLoad } from '../src/sources/fold';
 import { daylightOn } from '../src/sun/times';
 import { HOUR_MS, MINUTE_MS } from '../src/time';
-import {
-  assessSpot,
-  currentLevel,
-  shownLevel,
-  verdictAt,
-  verdictsWithin,
-} from '../src/verdict/assess';
-import { isGap } from '../src/verdict/factor';
+import { assessTripAt, tripSpan } from '../src/trips/trip';
+import { assessSpot, verdictNow, verdictAt, verdictsWithin } from '../src/verdict/assess';
+import { hazardIdOf, isGap } from '../src/verdict/factor';
 import { windowChanges } from '../src/windows/changes';
 import { planDepartures } from '../src/windows/plan';
 import { buildAlert } from './support/answers';
@@ -23,7 +18,7 @@ const check = (...args) => fc.assert(fc.property(...args), { seed: 20270612, num
 const queries = fc.integer({ min: 10_000, max: 10_000_000 }).map(randomQuery);
 const BADNESS = { green: 0, null: 1, yellow: 1, red: 2 };
 
-const plan = (query) => planDepartures(assessSpot(query));
+const plan = (query) => planDepartures(assessSpot(query), query.tripHours * 60);
 
 function withValue(query, source, change) {
   const record = query.data[source];
@@ -55,9 +50,9 @@ const ratios = fc.double({ min: 1, max: 4, noNaN: true });
 test('the present hour has the same level whether it is judged alone or with its week', () => {
   const levels = new Set();
   check(queries, (query) => {
-    const shown = shownLevel(assessSpot(query), query.now);
+    const shown = verdictAt(assessSpot(query), query.now);
     levels.add(shown.level);
-    assert.deepEqual(currentLevel(query), shown);
+    assert.deepEqual(verdictNow(query), shown);
   });
   assert.ok(['green', 'yellow', 'red'].every((level) => levels.has(level)));
 });
@@ -121,7 +116,7 @@ test('without an alerts check no hour is Green, whatever the request is doing', 
 test('every window is all Green, in daylight, 2 h or more, and cannot be extended', () => {
   check(queries, (query) => {
     const assessed = assessSpot(query);
-    const { week, searched } = planDepartures(assessed);
+    const { week, searched } = plan(query);
     const usable = (time) => {
       const sun = daylightOn(query.spot, time);
       const within = time >= Math.max(sun.start, searched.start) && time < sun.end;
@@ -156,4 +151,34 @@ test('time passing over the same forecast changes no window', () => {
     const assessed = assessSpot({ ...query, now });
     assert.deepEqual(windowChanges(plan(query).week, assessed), []);
   });
+});
+
+const trips = fc
+  .tuple(queries, fc.integer({ min: 0, max: 3000 }), fc.integer({ min: 30, max: 720 }))
+  .map(([query, offset, minutes]) => {
+    const assessed = assessSpot(query);
+    return {
+      assessed,
+      trip: assessTripAt(assessed, tripSpan(query.now + offset * MINUTE_MS, minutes)),
+    };
+  });
+
+test('a trip names each hazard for just the minutes whose hours have it', () => {
+  const kinds = new Set();
+  check(trips, ({ assessed, trip }) => {
+    for (let time = trip.start; time < trip.end; time += 7 * MINUTE_MS) {
+      const named = trip.hazards.filter(({ start, end }) => start <= time && time < end);
+      const present = new Set(verdictAt(assessed, time).factors.map(hazardIdOf));
+      assert.deepEqual(named.map(({ id }) => id).sort(), [...present].sort());
+      for (const { kind } of named) kinds.add(kind);
+    }
+    const starts = trip.hazards.map(({ start }) => start);
+    assert.deepEqual(
+      starts,
+      [...starts].sort((a, b) => a - b),
+    );
+  });
+  for (const kind of ['thunder', 'bar', 'alert', 'visibility', 'current', 'surf', 'missing-data']) {
+    assert.ok(kinds.has(kind), kind);
+  }
 });

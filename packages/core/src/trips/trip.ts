@@ -3,8 +3,9 @@ import type { Spot } from '../shapes/spot';
 import type { Span } from '../span';
 import { MINUTE_MS } from '../time';
 import { verdictAt, verdictsWithin, type AssessedSpot } from '../verdict/assess';
-import { gravest, gravestFirst, hazardsOver, isWeather } from '../verdict/verdict';
+import { gravest, gravestFirst, hazardsOver } from '../verdict/verdict';
 import type { Hazard, HourVerdict, Verdict } from '../verdict/verdict';
+import { crossingTimes } from './barCrossing';
 import { cautionsFor, type Caution } from './cautions';
 
 export const TRIP_MINUTES = { min: 30, max: 12 * 60 } as const;
@@ -31,17 +32,10 @@ export type AssessedTrip = Trip &
     readonly cautions: readonly Caution[];
   };
 
-const isFitToCross = ({ level, hazards }: HourVerdict): boolean =>
-  (level === 'green' || level === 'yellow') &&
-  hazards.every((hazard) => isWeather(hazard) && hazard.kind !== 'thunder');
-
-function withCrossing(hazard: Hazard, place: AssessedSpot, leavesAt: number): Hazard {
-  const [ebb] = hazard.factors;
-  if (ebb.rule !== 'bar') return hazard;
-  const by =
-    ebb.start > Math.max(leavesAt, place.now) && isFitToCross(verdictAt(place, ebb.start - 1));
-  const after = ebb.end !== null && isFitToCross(verdictAt(place, ebb.end));
-  return { ...hazard, crossing: { by: by ? ebb.start : null, after: after ? ebb.end : null } };
+function withCrossingTimes(hazard: Hazard, place: AssessedSpot, leavesAt: number): Hazard {
+  const [worst] = hazard.factors;
+  if (worst.rule !== 'bar') return hazard;
+  return { ...hazard, crossingTimes: crossingTimes(worst, place, leavesAt) };
 }
 
 const earliest = (times: number[]): number | null => (times.length ? Math.min(...times) : null);
@@ -56,7 +50,9 @@ export function assessTrip({ boat, legs }: Trip, places: readonly AssessedSpot[]
   const hours = visits.flatMap((visit) => visit.hours);
   const hazards = visits
     .flatMap((visit) =>
-      hazardsOver(visit.hours, visit).map((hazard) => withCrossing(hazard, visit.place, start)),
+      hazardsOver(visit.hours, visit).map((hazard) =>
+        withCrossingTimes(hazard, visit.place, start),
+      ),
     )
     .sort((a, b) => a.start - b.start || gravestFirst(a, b));
   const unratedFrom = earliest(

@@ -6,6 +6,9 @@ import { HOUR_MS } from '../time';
 import { hazardIdOf, kindOf, worstFirst } from './factor';
 import type { Factor, HazardKind, Level } from './factor';
 
+/** One of its ends may be open: "by 8 AM", "after 3 PM". */
+export type CrossingTime = { readonly start: number | null; readonly end: number | null };
+
 /** One thing to beware of at one place, for as long as it lasts without a break. */
 export type Hazard = Span & {
   /** The same for every spell of it, such as two ebbs on one bar. */
@@ -17,8 +20,8 @@ export type Hazard = Span & {
   readonly levelFrom: number;
   /** The worst of each rule that it triggers, worst first. */
   readonly factors: readonly [Factor, ...Factor[]];
-  /** A trip's bar: cross by the one time or after the other. Null where there is none to suggest. */
-  readonly crossing?: Readonly<{ by: number | null; after: number | null }>;
+  /** On a trip's bar: when it can be crossed, before this ebb and after it. */
+  readonly crossingTimes?: readonly CrossingTime[];
 };
 
 /** What every badge, row, chip, pin, plan and reminder shows, for an hour, a window or a trip. */

@@ -66,7 +66,7 @@ export function scene({
   const served = buildAnswers({ now: answeredAt, ...answers });
   for (const [name, { answer }] of Object.entries(feeds)) served[name] = answer;
   data ??= asSpotData(served, answeredAt, spot);
-  const query = { spot, data, boat: { ...DEFAULT_BOAT, ...boat }, now, tripHours };
+  const query = { spot, data, boat: { ...DEFAULT_BOAT, ...boat }, now };
   const assessed = assessSpot(query);
   const hour = (number) => verdictAt(assessed, at(number));
   return {
@@ -81,6 +81,6 @@ export function scene({
         `${f.rule} ${f.quantity ?? f.source ?? f.alert?.event ?? ''}`.trim(),
       ),
     ],
-    plan: planDepartures(assessed),
+    plan: planDepartures(assessed, tripHours * 60),
   };
 }

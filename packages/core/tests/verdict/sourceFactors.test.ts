@@ -11,7 +11,7 @@ test('with no alerts copy, nothing is Green', () => {
   assert.deepEqual(scene({ feeds: { alerts: NO_COPY } }).brief(30), UNCHECKED);
   const { brief, assessed } = scene({ feeds: { alerts: FIRST_LOAD } });
   assert.deepEqual(brief(30), [null, 'loading alerts']);
-  assert.equal(assessed.pending, true);
+  assert.equal(assessed.loading, true);
 });
 
 test('an alerts copy over 10 min old when the backend answered is unchecked', () => {

@@ -13,7 +13,7 @@ test('the finder agrees with a minute-by-minute check on 5,000 seeded weeks', (t
   const count = (what) => (seen[what] = (seen[what] ?? 0) + 1);
   for (let seed = 0; seed < 5000; seed++) {
     const query = randomQuery(seed);
-    const plan = planDepartures(assessSpot(query));
+    const plan = planDepartures(assessSpot(query), query.tripHours * 60);
     const { week, listed, leaders, decidedBy } = bruteForcePlan(query);
     assert.deepEqual([plan.week, plan.windows].map(timesOf), [week, listed], `seed ${seed}`);
 

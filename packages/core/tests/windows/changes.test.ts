@@ -10,7 +10,7 @@ const SEEN = span([7, 12]);
 function greenOnly(hours, now, changes = {}) {
   const calm = hours.map(([from, to]) => during(from, to, { gustKn: 6 }));
   const weather = together(during(0, 300, { gustKn: 15 }), ...calm);
-  const { query, assessed, plan } = scene({ now: at(now), weather, ...changes });
+  const { assessed, plan } = scene({ now: at(now), weather, ...changes });
   return { ...assessed, shown: plan.week };
 }
 
@@ -44,7 +44,7 @@ for (const [name, green, now, kind, current] of [
 
 test('a change says what took the hours, and from when', () => {
   const [{ cause }] = windowChanges([SEEN], greenOnly([[7, 10]], 4));
-  assert.deepEqual([cause.time, cause.factor.quantity], [at(10), 'gust']);
+  assert.deepEqual([cause.start, cause.kind], [at(10), 'gust']);
 });
 
 test('a window that was already known is not where another moved to', () => {

@@ -35,7 +35,7 @@ test('with every hour Red there is no window and no closest miss', () => {
 
 test('a day that Red leaves no room in is put down to that, though a Yellow lasts longer', () => {
   function reason(redFrom) {
-    const { query, assessed, plan } = scene({
+    const { assessed, plan } = scene({
       weather: together(during(0, 200, { thunder: true }), during(redFrom, 23, { gustKn: 25 })),
     });
     return planDay(assessed, plan, at(12)).noWindow.reason.rule;
@@ -45,25 +45,26 @@ test('a day that Red leaves no room in is put down to that, though a Yellow last
 
 test('loading, no forecast and a spent forecast are not "no window"', () => {
   const status = (changes) => scene(changes).plan.status;
-  assert.equal(status({ feeds: everyFeed(FIRST_LOAD) }), 'pending');
-  assert.equal(status({ feeds: { forecast: FIRST_LOAD } }), 'pending');
-  assert.equal(status({ feeds: { alerts: FIRST_LOAD } }), 'pending');
+  assert.equal(status({ feeds: everyFeed(FIRST_LOAD) }), 'loading');
+  assert.equal(status({ feeds: { forecast: FIRST_LOAD } }), 'loading');
+  assert.equal(status({ feeds: { alerts: FIRST_LOAD } }), 'loading');
   assert.equal(status({ feeds: { forecast: NO_COPY } }), 'no-forecast');
   assert.equal(status({ hoursAhead: 78, answeredAt: at(-100) }), 'no-forecast');
 });
 
 test('windows show while buoys load, without the hours that wait for them', () => {
-  const { status, pending, windows } = scene({ now: at(9), feeds: { buoys: FIRST_LOAD } }).plan;
-  assert.deepEqual([status, pending, windows[0].start], ['found', true, at(11)]);
+  const { status, loading, windows } = scene({ now: at(9), feeds: { buoys: FIRST_LOAD } }).plan;
+  assert.deepEqual([status, loading, windows[0].start], ['found', true, at(11)]);
 });
 
 test('the closest miss is the mildest stretch, and says why it is no window', () => {
   const sea = together(ROUGH, during(8, 16, { waveM: 0.89 }), during(31, 35, { waveM: 0.75 }));
-  assert.deepEqual(scene({ sea }).plan.noWindow.closestMiss, {
-    start: at(31),
-    end: at(34),
-    factors: [{ rule: 'near-limit', level: 'yellow', quantity: 'wave', value: 0.75, limit: 0.9 }],
-  });
+  const { start, end, level, hazards } = scene({ sea }).plan.noWindow.closestMiss;
+  assert.deepEqual([start, end, level], [at(31), at(34), 'yellow']);
+  assert.deepEqual(
+    hazards.flatMap(({ factors }) => factors),
+    [{ rule: 'near-limit', level: 'yellow', quantity: 'wave', value: 0.75, limit: 0.9 }],
+  );
 });
 
 test('hours under an advisory are further from a window than hours near a limit', () => {
@@ -98,8 +99,8 @@ test('a window astride the end of the 48 h comes later, whole, and is not the be
 test('another boat is offered when it has the window that this one lacks, or one that fits', () => {
   const skiff = { ...DEFAULT_BOAT, id: 'skiff', maxWaveM: 3 };
   const offered = (changes) => {
-    const { query, plan } = scene(changes);
-    return boatsWithBetterWindows([DEFAULT_BOAT, skiff], query, plan).map(({ boat }) => boat.id);
+    const { assessed, plan } = scene(changes);
+    return boatsWithBetterWindows([DEFAULT_BOAT, skiff], assessed, plan).map(({ boat }) => boat.id);
   };
   const shortMornings = (waveM) => together(during(9, 24, { waveM }), during(33, 200, { waveM }));
   assert.deepEqual(offered({}), []);
@@ -118,7 +119,7 @@ test('a start that missing buoys set is marked as no promise', () => {
 });
 
 test('each day has its best window, or what rules it out', () => {
-  const { query, assessed, plan } = scene({
+  const { assessed, plan } = scene({
     now: at(19),
     hoursAhead: 100,
     sea: during(48, 72, { waveM: 2 }),

@@ -1,7 +1,6 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
-import { planOuting } from '../../src/windows/trip';
 import { compareBestWindows } from '../../src/windows/window';
 import { buildAlert, WAVE_MODELS, WEATHER_MODELS } from '../support/answers';
 import { at, BAY_SPOT, during, OPEN_SPOT, scene, together } from '../support/scene';
@@ -81,11 +80,8 @@ test('a window says when to leave, and stays listed when too short for the trip'
     weather: together(during(8, 9, NEAR), during(12, 60, NEAR)),
   });
   assert.deepEqual(
-    plan.windows.map(({ fitsTrip, leaveBy }) => [fitsTrip, leaveBy]),
-    [
-      [false, null],
-      [true, at(9)],
-    ],
+    plan.windows.map(({ leave }) => leave),
+    [null, { start: at(9), end: at(9) }],
   );
   assert.equal(plan.best, plan.windows[1]);
 });
@@ -141,10 +137,10 @@ test('spots are ordered by their best windows: usable, then sooner, with none la
 
 test('a day with the wanted wind beats a sooner drifter, and the trip is offered when it blows', () => {
   const weather = during(37, 41, { windKn: 9 });
-  const { query, assessed, plan } = scene({ weather, boat: { wantedWindKn: 8 } });
+  const { plan } = scene({ weather, boat: { wantedWindKn: 8 } });
   assert.deepEqual(outline(plan), outline(scene({ weather }).plan));
   assert.equal(plan.best, plan.windows[1]);
-  assert.equal(planOuting(assessed, plan.best, null).trip.start, at(37));
+  assert.equal(plan.best.suggested.start, at(37));
 });
 
 test('two windows are joined by a crossing only when the bar is all that parts them', () => {
@@ -167,4 +163,12 @@ test('two windows are joined by a crossing only when the bar is all that parts t
     [crossing, crossing],
   );
   assert.equal(windows(during(12, 13, NEAR))[0].barCrossing, null);
+});
+
+test('times to leave are rounded inward, and the suggested trip stays inside its window', () => {
+  const { leave, suggested, level } = scene().plan.best;
+  assert.deepEqual(leave, { start: at(5, 50), end: at(18, 10) });
+  assert.deepEqual([suggested, level], [{ start: at(5, 50), end: at(7, 50) }, 'green']);
+  const [tight] = scene({ now: at(18, 11) }).plan.windows;
+  assert.deepEqual(tight.suggested, { start: at(18, 11), end: at(20, 11) });
 });
