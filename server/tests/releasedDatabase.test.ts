@@ -1,5 +1,6 @@
-// The files in released/ were written by the server at commit 8d13217, on the stand-in providers:
-// its SQLite file, and `pg_dump --inserts` of its PostgreSQL. Never write them again with newer code.
+// Released servers wrote the files in released/, on the stand-in providers. From 0.1.0 (8d13217) come
+// a SQLite file and `pg_dump --inserts`. Release 0.2.0 (4059d04) changed only what the provider cache
+// holds, so those rows are kept from it. Never write them again with newer code.
 import assert from 'node:assert/strict';
 import { readFileSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
@@ -10,7 +11,7 @@ import { liveSpots, withMove } from '@marine/core/sync/edits';
 import pg from 'pg';
 
 import contents from './released/contents.json' with { type: 'json' };
-import { onEachDatabase } from './support/databases';
+import { onEachDatabase, openForTest } from './support/databases';
 import { OUTLOOK_PATHS } from './support/providers';
 import { outcome, serveForTest } from './support/runningServer';
 
@@ -28,7 +29,7 @@ async function restore({ DATA_DIR, DATABASE_URL }) {
   return 'postgres';
 }
 
-onEachDatabase("the last release's database", (emptyDatabase) => {
+onEachDatabase('a released database', (emptyDatabase) => {
   async function serveReleased(t) {
     const storage = await emptyDatabase(t);
     const kind = await restore(storage);
@@ -53,13 +54,28 @@ onEachDatabase("the last release's database", (emptyDatabase) => {
     assert.deepEqual(order, [second, first]);
   });
 
-  test('serves the weather that it holds, with every provider down', async (t) => {
-    const { api } = await serveReleased(t);
+  async function assertServesWeather(api, writtenAt) {
     for (const path of OUTLOOK_PATHS) {
       const answer = await api.call('GET', path);
       assert.equal(outcome(answer), '200 ok', path);
       const readAt = answer.body.sources.map(({ fetchedAt }) => Date.parse(fetchedAt));
-      assert.deepEqual(new Set(readAt), new Set([WRITTEN_AT]), path);
+      assert.deepEqual(new Set(readAt), new Set([writtenAt]), path);
     }
+  }
+
+  test('serves the weather that 0.1.0 cached, with every provider down', async (t) => {
+    await assertServesWeather((await serveReleased(t)).api, WRITTEN_AT);
+  });
+
+  test('serves the weather that 0.2.0 cached, with every provider down', async (t) => {
+    const { writtenAt, ...tables } = JSON.parse(unpack('provider-cache-0.2.0.json'));
+    const storage = await emptyDatabase(t);
+    const db = await openForTest(t, storage);
+    for (const [name, rows] of Object.entries(tables))
+      await db.insertInto(name).values(rows).execute();
+    await assertServesWeather(
+      await serveForTest(t, storage, { now: () => writtenAt + 1000 }),
+      writtenAt,
+    );
   });
 });

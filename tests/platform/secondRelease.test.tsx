@@ -1,0 +1,68 @@
+import { HOUR_MS } from '@marine/core/time';
+import AsyncStorage from '@react-native-async-storage/async-storage';
+import { act, screen } from 'expo-router/testing-library';
+
+import { RELEASE_FILES, RELEASE_NOW, RELEASE_STORES } from '../fixtures/release-0.2.0';
+
+import { writeFile } from '@/platform/files';
+import { reportStorageProblem } from '@/platform/storageProblems';
+import { storesOpened } from '@/platform/storedState';
+
+jest.mock('@/platform/storageProblems', () => ({
+  ...jest.requireActual('@/platform/storageProblems'),
+  reportStorageProblem: jest.fn(),
+}));
+
+const mockStores = {};
+jest.mock('@/platform/storedState', () => {
+  const real = jest.requireActual('@/platform/storedState');
+  return {
+    ...real,
+    storedState: (options) => (mockStores[options.key] = real.storedState(options)),
+  };
+});
+
+// A store is read when its module is first imported, so the app is imported after the data is in place.
+const app = (path) => jest.requireActual(path);
+
+let opened;
+beforeAll(async () => {
+  await AsyncStorage.multiSet(
+    Object.entries(RELEASE_STORES).map(([key, stored]) => [key, JSON.stringify(stored)]),
+  );
+  for (const [path, text] of Object.entries(RELEASE_FILES))
+    await writeFile(...path.split('/'), text);
+  ['@/app/_layout', '@/app/spot/[id]/windows', '@/packs/packIndex', '@/map/mapChoices'].map(app);
+  await storesOpened();
+  opened = JSON.parse(JSON.stringify(mockStores));
+});
+
+afterEach(() => expect(reportStorageProblem).not.toHaveBeenCalled());
+
+test.each(Object.keys(RELEASE_STORES))('the store "%s" opens with all that it held', (key) => {
+  expect(opened[key]).toMatchObject(RELEASE_STORES[key].data);
+});
+
+test.each(Object.keys(RELEASE_FILES))('%s opens with its values and their times', async (path) => {
+  const { summarizeHours } = app('@marine/core/conditions/hours');
+  const { hoursOf } = app('@marine/core/sources/values');
+  const [folder, spotId] = path.split('/');
+  const spot = app('@marine/core/catalogue/spots').findSpot(spotId);
+  const data = await app('@/forecast/savedCopies').readCopy(folder, spot);
+
+  const { weather, ...others } = JSON.parse(RELEASE_FILES[path]).data;
+  expect(data).toMatchObject(others);
+  expect(data.weather).toMatchObject({ ...weather, value: { models: weather.value.models } });
+  const rows = [...weather.value.hourly, ...(others.marine?.value.hourly ?? [])];
+  const valuesOf = (hour) => Object.keys(rows[0]).map((field) => hour[field]);
+  expect(hoursOf(data).map(valuesOf)).toEqual(summarizeHours(rows).map(valuesOf));
+});
+
+test.each([
+  ['santa-barbara-harbor', /^Green as of 7:20 AM/],
+  ['shelter-cove', /^Yellow/],
+])('%s is judged offline as it was saved', async (spotId, verdict) => {
+  await app('../support/app').renderApp(`/spot/${spotId}`, { now: RELEASE_NOW + 2 * HOUR_MS });
+  await act(() => jest.advanceTimersByTimeAsync(100));
+  expect(screen.getByTestId('verdict')).toHaveTextContent(verdict);
+});
