@@ -1,10 +1,7 @@
 import { endOfForecastWeek, FORECAST_USABLE_MS } from '@marine/core/horizons';
-import { forecastTimeOf, revisionOf } from '@marine/core/sources/values';
-import { intersect } from '@marine/core/span';
+import { forecastTimeOf } from '@marine/core/sources/values';
 import { HOUR_MS } from '@marine/core/time';
-import type { AssessedSpot } from '@marine/core/verdict/assess';
-import { judgeTrip } from '@marine/core/windows/trip';
-import { followTrip } from '@marine/core/windows/tripChange';
+import { followTrip } from '@marine/core/trips/change';
 import { getCalendars } from 'expo-localization';
 import PQueue from 'p-queue';
 import { proxy, useSnapshot } from 'valtio';
@@ -12,21 +9,22 @@ import { proxy, useSnapshot } from 'valtio';
 import { openSpotData, readSavedData } from '@/forecast/loadSpot';
 import { spotDataOf } from '@/forecast/spotDataStore';
 import { log } from '@/platform/logger';
+import { assessReminder, type Assessment } from '@/reminders/remindedTrip';
 import {
   changeReminder,
   findReminder,
   fireTimeOf,
   hasFired,
   isOn,
-  isOver,
   remindersState,
   spanOf,
+  staysFired,
   tripKey,
   watchedReminders,
   type Reminder,
   type ReminderChoices,
 } from '@/reminders/reminderStore';
-import { changeText, judgeSpotOf, reminderText } from '@/reminders/reminderText';
+import { changeText, reminderText } from '@/reminders/reminderText';
 import { scheduler } from '@/reminders/scheduler';
 
 export const REFRESH_EVERY_MINUTES = 15;
@@ -49,9 +47,9 @@ async function cancel(id: string): Promise<void> {
   changeReminder(id, { notificationId: '' });
 }
 
-async function schedule(reminder: Reminder, assessed: AssessedSpot | null, inexact: boolean) {
+async function schedule(reminder: Reminder, assessment: Assessment | null, inexact: boolean) {
   const fireAt = fireTimeOf(reminder);
-  const text = reminderText(reminder, fireAt + (inexact ? INEXACT_DELAY_MS : 0), assessed);
+  const text = reminderText(reminder, fireAt + (inexact ? INEXACT_DELAY_MS : 0), assessment);
   // iOS keeps a wall-clock time, so a new zone needs a new notification. Its intervals always repeat.
   const content = JSON.stringify([fireAt, getCalendars()[0].timeZone, inexact, text]);
   if (scheduled.get(reminder.id)?.content === content) return;
@@ -66,16 +64,16 @@ async function schedule(reminder: Reminder, assessed: AssessedSpot | null, inexa
   }
 }
 
-async function tellOfChange(reminder: Reminder, assessed: AssessedSpot): Promise<void> {
-  const { now } = assessed;
-  const revision = revisionOf(assessed.data);
+async function notifyOfChange(reminder: Reminder, assessment: Assessment): Promise<void> {
+  const { trip, revision } = assessment;
   if (!revision) return;
-  const trip = judgeTrip(assessed, intersect(spanOf(reminder), { start: now, end: Infinity }));
+  const now = Date.now();
   const { known, change } = followTrip(reminder.known, trip, { revision, now });
-  if (known.level === reminder.known?.level && known.revision === reminder.known.revision) return;
+  // Every write to the store starts another update.
+  if (JSON.stringify(known) === JSON.stringify(reminder.known)) return;
 
   const key = tripKey(reminder);
-  if (change) await scheduler.showNow(key, changeText(reminder, change, trip, assessed));
+  if (change) await scheduler.showNow(key, changeText(reminder, change, assessment, now));
   // A trip with two reminders is still told of once.
   for (const each of watchedReminders()) if (tripKey(each) === key) each.known = { ...known };
 }
@@ -88,13 +86,13 @@ async function update(id: string): Promise<void> {
     return cancel(id);
   }
   const reminder = { ...stored };
-  const assessed = isOver(reminder, Date.now()) ? null : judgeSpotOf(reminder);
+  const assessment = assessReminder(reminder, Date.now());
   try {
     // A fired one's notification is left alone: an inexact one may still be on its way.
     if (hasFired(reminder, Date.now())) changeReminder(id, { passed: true });
-    else await schedule(reminder, assessed, inexact);
+    else await schedule(reminder, assessment, inexact);
   } finally {
-    if (assessed) await tellOfChange(reminder, assessed);
+    if (assessment) await notifyOfChange(reminder, assessment);
   }
 }
 
@@ -143,7 +141,9 @@ export const deleteReminder = (id: string): Promise<void> =>
 export async function saveReminder(
   saved: ReminderChoices & Pick<Reminder, 'id' | 'enabled'>,
 ): Promise<boolean> {
-  const fresh = { ...saved, passed: false, known: null };
+  const times = { tripAt: spanOf(saved).start, leadHours: saved.leadHours };
+  const passed = staysFired(findReminder(saved.id), times, Date.now());
+  const fresh = { ...saved, passed, known: null };
   const twin = remindersState.reminders.find(
     (each) =>
       each.id !== saved.id &&

@@ -1,15 +1,14 @@
 import { isoTimeSchema } from '@marine/core/shapes/common';
 import type { Span } from '@marine/core/span';
 import { HOUR_MS } from '@marine/core/time';
-import { TRIP_MINUTES, tripSpan } from '@marine/core/windows/trip';
-import { knownTripSchema } from '@marine/core/windows/tripChange';
+import { TRIP_MINUTES, tripSpan } from '@marine/core/trips/trip';
+import { knownTripSchema } from '@marine/core/trips/change';
 import { useSnapshot } from 'valtio';
 import { z } from 'zod';
 
 import { migrateEach } from '@/platform/storedFormat';
 import { storedState } from '@/platform/storedState';
 import { isAnotherAccounts, savedSpotsState } from '@/spots/savedSpots';
-import { tripMinutes as usualTripMinutes } from '@/windows/chosenTrip';
 
 export const LEAD_HOURS = { min: 1, max: 24 } as const;
 
@@ -24,20 +23,33 @@ export const reminderSchema = z.object({
   notificationId: z.string(),
   enabled: z.boolean(),
   /** Its time has come. Kept, so that setting the clock back cannot fire it again. */
-  passed: z.boolean().default(false),
-  known: knownTripSchema.nullable().default(null),
+  passed: z.boolean(),
+  known: knownTripSchema.nullable(),
 });
 export type Reminder = z.infer<typeof reminderSchema>;
 
-export type Trip = Pick<Reminder, 'spotId' | 'profileId' | 'tripAt' | 'tripMinutes'>;
-export type ReminderChoices = Trip & Pick<Reminder, 'leadHours'>;
+/** What the user chooses in the form. */
+export type ReminderChoices = Pick<
+  Reminder,
+  'spotId' | 'profileId' | 'tripAt' | 'tripMinutes' | 'leadHours'
+>;
 
 export const remindersState = storedState({
   key: 'reminders',
-  version: 2,
+  version: 3,
   migrations: {
-    // Stores are read in the order of their imports, so the trip's has been by now.
-    2: migrateEach('reminders', (reminder) => ({ tripMinutes: usualTripMinutes(), ...reminder })),
+    // Version 1 stored no length. Two hours was its default trip.
+    2: migrateEach('reminders', (reminder) => ({
+      tripMinutes: 120,
+      passed: false,
+      known: null,
+      ...reminder,
+    })),
+    // The saved forecast fills the list at the next start, with no notice.
+    3: migrateEach('reminders', ({ known, ...reminder }) => ({
+      ...reminder,
+      known: known ? { ...known, hazardIds: [] } : null,
+    })),
   },
   fields: {
     reminders: z.array(reminderSchema),
@@ -49,7 +61,7 @@ export const remindersState = storedState({
 
 export function useReminders(): Reminder[] {
   const savedSpots = useSnapshot(savedSpotsState);
-  const { reminders } = useSnapshot(remindersState);
+  const reminders = useSnapshot(remindersState).reminders as Reminder[];
   return reminders.filter(({ spotId }) => !isAnotherAccounts(spotId, savedSpots));
 }
 
@@ -61,11 +73,11 @@ export function changeReminder(id: string, changes: Partial<Reminder>): void {
   if (reminder) Object.assign(reminder, changes);
 }
 
-export const spanOf = ({ tripAt, tripMinutes }: Pick<Trip, 'tripAt' | 'tripMinutes'>): Span =>
+export const spanOf = ({ tripAt, tripMinutes }: ReminderChoices): Span =>
   tripSpan(Date.parse(tripAt), tripMinutes);
 
 /** The same for every reminder of one trip, whatever their lead times. */
-export const tripKey = ({ spotId, profileId, tripAt, tripMinutes }: Trip): string =>
+export const tripKey = ({ spotId, profileId, tripAt, tripMinutes }: ReminderChoices): string =>
   [spotId, profileId, Date.parse(tripAt), tripMinutes].join('/');
 
 export const fireTimeOf = ({ tripAt, leadHours }: Pick<Reminder, 'tripAt' | 'leadHours'>): number =>
@@ -74,7 +86,18 @@ export const fireTimeOf = ({ tripAt, leadHours }: Pick<Reminder, 'tripAt' | 'lea
 export const hasFired = (reminder: Reminder, now: number): boolean =>
   reminder.passed || fireTimeOf(reminder) <= now;
 
-export const isOver = (trip: Trip, now: number): boolean => spanOf(trip).end <= now;
+/** An edit that keeps a fired reminder's times does not set it again. */
+export const staysFired = (
+  saved: Reminder | undefined,
+  edited: { tripAt: number | null; leadHours?: number },
+  now: number,
+): boolean =>
+  saved !== undefined &&
+  hasFired(saved, now) &&
+  edited.tripAt === spanOf(saved).start &&
+  edited.leadHours === saved.leadHours;
+
+export const isOver = (reminder: Reminder, now: number): boolean => spanOf(reminder).end <= now;
 
 /** One for another account's custom spot is silent, as it would show that position. */
 export const isOn = ({ enabled, spotId }: Reminder): boolean =>
@@ -83,3 +106,6 @@ export const isOn = ({ enabled, spotId }: Reminder): boolean =>
 /** A trip is watched for changes until it ends, also once its reminder has fired. */
 export const watchedReminders = (): Reminder[] =>
   remindersState.reminders.filter((each) => isOn(each) && !isOver(each, Date.now()));
+
+export const countRemindersForBoat = (boatId: string): number =>
+  watchedReminders().filter(({ profileId }) => profileId === boatId).length;

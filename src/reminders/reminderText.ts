@@ -1,36 +1,28 @@
 import { findSpot } from '@marine/core/catalogue/spots';
 import { FORECAST_USABLE_MS } from '@marine/core/horizons';
-import { DEFAULT_BOAT, type BoatProfile } from '@marine/core/shapes/boat';
 import type { Spot } from '@marine/core/shapes/spot';
-import { isLoading } from '@marine/core/sources/state';
-import { forecastTimeOf, isSampleData } from '@marine/core/sources/values';
-import type { Span } from '@marine/core/span';
 import { MINUTE_MS, toIso } from '@marine/core/time';
-import { assessSpot, type AssessedSpot } from '@marine/core/verdict/assess';
-import { darknessOf, judgeTrip, tripCautions, type TripVerdict } from '@marine/core/windows/trip';
-import type { TripChange } from '@marine/core/windows/tripChange';
+import { darknessOf, type Caution } from '@marine/core/trips/cautions';
+import type { TripChange } from '@marine/core/trips/change';
+import type { AssessedTrip } from '@marine/core/trips/trip';
+import { gravest, levelFromOf, type Hazard } from '@marine/core/verdict/verdict';
 
 import { boatsState } from '@/boats/boats';
 import { boatName } from '@/boats/boatWords';
-import { spotDataOf } from '@/forecast/spotDataStore';
-import { formatFor, type Format } from '@/i18n/format';
+import { dotted, formatFor, type Format } from '@/i18n/format';
 import { preferences, type Language } from '@/preferences/preferences';
 import { reminderMessages } from '@/reminders/locales/reminderMessages';
-import { spanOf, type Trip } from '@/reminders/reminderStore';
+import { assessReminder, boatWithId, tripOf, type Assessment } from '@/reminders/remindedTrip';
+import { spanOf, type ReminderChoices } from '@/reminders/reminderStore';
 import type { ReminderText, TripNotification } from '@/reminders/schedulerContract';
 import { savedSpotsState } from '@/spots/savedSpots';
 import { spotNamer, waterName } from '@/spots/spotWords';
-import { factorText, levelName } from '@/verdict/verdictWords';
-import { cautionName, pressing } from '@/windows/conditionWords';
-import { darknessText, sentence, tripLevelText } from '@/windows/windowWords';
+import { cautionName, urgentCautions } from '@/verdict/cautionWords';
+import { asOfText, hazardWords, levelName, tripVerdictText } from '@/verdict/verdictWords';
 
 const LATE_AFTER_MS = 5 * MINUTE_MS;
 
-/** Undefined once the boat has been deleted. No other boat's limits stand in for it. */
-export const boatWithId = (
-  boats: readonly BoatProfile[],
-  id: string | undefined,
-): BoatProfile | undefined => [...boats, DEFAULT_BOAT].find((boat) => boat.id === id);
+type Sentences = Parameters<Format['paragraph']>[0];
 
 /** A reminder's spot and its water: "Mission Bay", "In the bay". */
 export function placeWords(
@@ -50,101 +42,113 @@ export function withZone(time: string, at: number, format: Format): string {
   return zone ? reminderMessages[format.language]('inZone', { time, zone }) : time;
 }
 
-/** "Tomorrow 8 AM – 11 AM". A notification may be read on any day, so it gives no `now`. */
-export function tripDayAndTimes({ start, end }: Span, format: Format, now?: number): string {
-  const first =
-    now === undefined
-      ? `${format.weekday(start)} ${format.time(start)}`
-      : format.dayAndTime(start, now);
-  return withZone(`${first} – ${format.timeFrom(end, start)}`, start, format);
+/** "Tomorrow 8 – 11 AM". A notification may be read on any day, so it gives no `now`. */
+export function tripTimes(reminder: ReminderChoices, format: Format, now?: number): string {
+  const span = spanOf(reminder);
+  return withZone(format.dayAndTimes(span, now), span.start, format);
 }
 
-/** The trip's spot, judged for its own boat. Null while no screen would give it a level either. */
-export function judgeSpotOf({ spotId, profileId }: Trip): AssessedSpot | null {
-  const spot = findSpot(spotId);
-  const boat = boatWithId(boatsState.boats, profileId);
-  const data = spotDataOf(spotId);
-  if (!spot || !boat || !preferences.safetyAcknowledged || isLoading(data)) return null;
-  const query = { spot, data, boat: { ...boat }, now: Date.now() };
-  return assessSpot(query);
-}
+const placeTitle = ({ spotId }: ReminderChoices, { language }: Format): string =>
+  dotted(...placeWords(spotId, spotNamer(language, savedSpotsState.records), language));
 
-const readTimeOf = ({ data }: AssessedSpot): number | null =>
-  forecastTimeOf(data) ?? data.alerts.readAt;
-
-function conditionSentences(
-  verdict: TripVerdict,
-  assessed: AssessedSpot,
-  shownAt: number,
-): string[] {
-  const format = formatFor(preferences);
+/** "Trip Sun 8 – 11 AM, Skiff". */
+function planText(reminder: ReminderChoices, format: Format): string {
   const t = reminderMessages[format.language];
-  const readAt = readTimeOf(assessed) ?? assessed.now;
-  // A notification is read long after it is written, so its Green is always "as of".
-  const asOf = Math.min(readAt, assessed.asOf ?? readAt);
-  const asRead = { ...assessed, now: shownAt, asOf };
-  const level = tripLevelText(verdict, asRead, format);
+  const time = tripTimes(reminder, format);
+  const boat = boatWithId(boatsState.boats, reminder.profileId);
+  return boat ? t('plan', { time, boat: boatName(boat, format) }) : t('planWithoutBoat', { time });
+}
+
+/** "Red from 12 PM as of 8 AM" reads badly, so only Green has its time here. The rest close with it. */
+const levelText = (trip: AssessedTrip, shownAt: number, format: Format): string =>
+  tripVerdictText(trip.level === 'green' ? trip : { ...trip, asOf: null }, shownAt, format);
+
+/** The card's hazards, or those that `include` picks. Only the gravest has its numbers. */
+function hazardSentences(
+  trip: AssessedTrip,
+  format: Format,
+  include: (hazard: Hazard | undefined) => boolean = () => true,
+): Sentences {
+  const t = reminderMessages[format.language];
+  return hazardWords(trip, format).flatMap(({ name, title, text, advice }, index) => {
+    const hazard = trip.hazards[index];
+    if (!include(hazard)) return [];
+    if (hazard !== gravest(trip.hazards)) return [title, advice];
+    if (!text?.toLowerCase().includes(name.toLowerCase())) return [title, text, advice];
+    return [t('textAndTimes', { text, times: format.timesWithin(hazard, trip) }), advice];
+  });
+}
+
+const cautionNames = (cautions: readonly Caution[], format: Format): string[] =>
+  urgentCautions(cautions).map((caution) => cautionName(caution, format));
+
+function closingSentences(trip: AssessedTrip, shownAt: number, format: Format): Sentences {
+  const t = reminderMessages[format.language];
+  const asOf = asOfText(trip, shownAt, format);
   return [
-    isSampleData(assessed.data) ? t('sampleData', { level }) : level,
-    ...(verdict.worst
-      ? [
-          factorText(verdict.worst.factor, format),
-          t('forecastOf', { time: format.timeFrom(readAt, shownAt) }),
-        ]
-      : [t('withinLimits')]),
-    ...pressing(tripCautions(verdict, assessed)).map((caution) => cautionName(caution, format)),
+    ...cautionNames(trip.cautions, format),
+    trip.level === 'green' ? t('withinLimits') : asOf && t('forecastAsOf', { asOf }),
   ];
 }
 
-function notificationFor(trip: Trip, news: string[], verdict?: TripVerdict): TripNotification {
-  const format = formatFor(preferences);
-  const { language } = format;
-  const t = reminderMessages[language];
-  const { spotId, profileId } = trip;
-  const [spot, span] = [findSpot(spotId), spanOf(trip)];
-  const time = tripDayAndTimes(span, format);
-  const boat = boatWithId(boatsState.boats, profileId);
-  const plan = boat
-    ? t('plan', { time, boat: boatName(boat, format) })
-    : t('planWithoutBoat', { time });
-  const darkness = spot ? darknessText(darknessOf(spot, span), format) : '';
-  return {
-    title: placeWords(spotId, spotNamer(language, savedSpotsState.records), language).join(' · '),
-    body: format.sentences(
-      [plan, ...news, darkness].filter(Boolean).map((text) => sentence(text, format)),
-    ),
-    // The first hour of a Red trip can be Green.
-    opens: { spotId, profileId, tripAt: toIso(verdict?.worst?.time ?? span.start) },
-  };
-}
+const tapTarget = ({ spotId, profileId, tripAt }: ReminderChoices, time: number | null) => ({
+  spotId,
+  profileId,
+  tripAt: toIso(time ?? Date.parse(tripAt)),
+});
 
 /** A reminder's words, from what the app holds now. `shownBy` is the latest that it may fire. */
 export function reminderText(
-  trip: Trip,
+  reminder: ReminderChoices,
   shownBy: number,
-  assessed = judgeSpotOf(trip),
+  assessment = assessReminder(reminder, Date.now()),
 ): ReminderText {
-  const plain = notificationFor(trip, [reminderMessages[preferences.language]('checkConditions')]);
-  const ifLate = { plainBody: plain.body, lateAt: shownBy + LATE_AFTER_MS };
-  const verdict = assessed && judgeTrip(assessed, spanOf(trip));
-  if (!assessed || !verdict?.level || shownBy - (readTimeOf(assessed) ?? 0) >= FORECAST_USABLE_MS) {
-    return { ...plain, ...ifLate };
+  const format = formatFor(preferences);
+  const t = reminderMessages[format.language];
+  const plan = planText(reminder, format);
+  const legs = tripOf(reminder)?.legs;
+  const darkness = legs ? cautionNames(darknessOf(legs), format) : [];
+  const plainBody = format.paragraph([plan, t('checkConditions'), ...darkness]);
+  const text = { title: placeTitle(reminder, format), plainBody, lateAt: shownBy + LATE_AFTER_MS };
+  const { trip, sampleData } = assessment ?? {};
+  if (!trip?.level || trip.asOf === null || shownBy - trip.asOf >= FORECAST_USABLE_MS) {
+    return { ...text, body: plainBody, opens: tapTarget(reminder, null) };
   }
-  const conditions = conditionSentences(verdict, assessed, shownBy);
-  return { ...notificationFor(trip, conditions, verdict), ...ifLate };
+  const body = format.paragraph([
+    sampleData && t('sampleData'),
+    plan,
+    levelText(trip, shownBy, format),
+    ...hazardSentences(trip, format),
+    ...closingSentences(trip, shownBy, format),
+  ]);
+  // The first hour of a Red trip can be Green.
+  return { ...text, body, opens: tapTarget(reminder, levelFromOf(trip)) };
 }
 
+/** Leads with what is new: the level if it has changed, then the hazards that the trip has gained. */
 export function changeText(
-  trip: Trip,
-  { kind, was, cause }: TripChange,
-  verdict: TripVerdict,
-  assessed: AssessedSpot,
+  reminder: ReminderChoices,
+  { kind, was, causes }: TripChange,
+  { trip, sampleData }: Assessment,
+  now: number,
 ): TripNotification {
   const format = formatFor(preferences);
   const t = reminderMessages[format.language];
-  const byWeather = { ...verdict, worst: cause };
-  const [level = '', ...reasons] = conditionSentences(byWeather, assessed, assessed.now);
-  const change = was ? t('levelWas', { level, was: levelName(was, format) }) : level;
-  const notification = notificationFor(trip, [change, ...reasons], byWeather);
-  return { ...notification, title: t(kind, { place: notification.title }) };
+  const level = levelText(trip, now, format);
+  const isNew = (hazard: Hazard | undefined) => causes.some((cause) => cause === hazard);
+  // No longer Red, but with a new hazard.
+  const isMixed = kind === 'worse' && was === 'red' && trip.level !== 'red';
+  return {
+    title: t(isMixed ? 'mixed' : kind, { place: placeTitle(reminder, format) }),
+    body: format.paragraph([
+      sampleData && t('sampleData'),
+      was !== trip.level && (was ? t('levelWas', { level, was: levelName(was, format) }) : level),
+      ...hazardSentences(trip, format, isNew),
+      was === trip.level && t('stillLevel', { level: levelName(was, format) }),
+      ...hazardSentences(trip, format, (hazard) => !isNew(hazard)),
+      planText(reminder, format),
+      ...closingSentences(trip, now, format),
+    ]),
+    opens: tapTarget(reminder, levelFromOf({ ...trip, hazards: causes }) ?? levelFromOf(trip)),
+  };
 }

@@ -15,10 +15,10 @@ import { preferences } from '@/preferences/preferences';
 import { reminderMessages } from '@/reminders/locales/reminderMessages';
 import { remindersState } from '@/reminders/reminderStore';
 import {
-  tappedTripSchema,
+  tapTargetSchema,
   type PermissionState,
   type ReminderScheduler,
-  type TappedTrip,
+  type TapTarget,
 } from '@/reminders/schedulerContract';
 
 const CHANNEL_ID = 'trip-reminders';
@@ -40,13 +40,13 @@ async function permissionState(): Promise<PermissionState> {
   return onAndroid && android.alarm === AndroidNotificationSetting.DISABLED ? 'inexact' : 'granted';
 }
 
-let tapListener: ((trip: TappedTrip) => void) | undefined;
+let tapListener: ((trip: TapTarget) => void) | undefined;
 let tapBeforeScreens: Notification | undefined;
 
 // One tap can arrive both as an event and as the notification that started the app, and Android
 // reports the latter again at every start from Recents. So the taps already opened are stored.
 function reportTap(notification: Notification | undefined): void {
-  const trip = tappedTripSchema.safeParse(notification?.data).data;
+  const trip = tapTargetSchema.safeParse(notification?.data).data;
   const occasion = String(notification?.data?.occasion);
   if (!trip || remindersState.openedTaps.includes(occasion)) return;
   tapBeforeScreens = tapListener ? undefined : notification;

@@ -1,16 +1,16 @@
 import { MINUTE_MS } from '@marine/core/time';
 
-import type { ReminderScheduler, TappedTrip } from '@/reminders/schedulerContract';
+import type { ReminderScheduler, TapTarget } from '@/reminders/schedulerContract';
 
 // A timer stands still while the computer sleeps, so the clock is read again at least this often.
 const LONGEST_WAIT_MS = MINUTE_MS;
 
 const timers = new Map<string, ReturnType<typeof setTimeout>>();
-let tapListener: ((trip: TappedTrip) => void) | undefined;
+let tapListener: ((trip: TapTarget) => void) | undefined;
 
 function show(
   title: string,
-  options: NotificationOptions & { data: TappedTrip; renotify?: boolean },
+  options: NotificationOptions & { data: TapTarget; renotify?: boolean },
 ): void {
   try {
     const notification = new Notification(title, options);

@@ -6,14 +6,14 @@ import { reminderSchema, type Reminder } from '@/reminders/reminderStore';
 export type PermissionState = 'granted' | 'inexact' | 'undetermined' | 'denied' | 'unsupported';
 
 /** What a notification carries, so that a tap shows what it said even after an edit. */
-export const tappedTripSchema = reminderSchema.pick({
+export const tapTargetSchema = reminderSchema.pick({
   spotId: true,
   profileId: true,
   tripAt: true,
 });
-export type TappedTrip = z.infer<typeof tappedTripSchema>;
+export type TapTarget = z.infer<typeof tapTargetSchema>;
 
-export type TripNotification = { title: string; body: string; opens: TappedTrip };
+export type TripNotification = { title: string; body: string; opens: TapTarget };
 
 /** Shown after `lateAt` (epoch ms), a reminder says `plainBody`, which names no colour. */
 export type ReminderText = TripNotification & { plainBody: string; lateAt: number };
@@ -30,7 +30,7 @@ export type ReminderScheduler = {
   /** Opens the system's page that can lift this state. A browser has none to open. */
   openSettings?(state: PermissionState): Promise<void>;
   /** Also reports the tap that started the app. Returns the way to stop. */
-  onTap(listener: (trip: TappedTrip) => void): () => void;
+  onTap(listener: (trip: TapTarget) => void): () => void;
 };
 
 export const canNotify = (state: PermissionState): boolean =>

@@ -1,1 +1,6 @@
-export { BoatsSheet as default } from '@/boats/components/BoatsSheet';
+import { BoatsSheet } from '@/boats/components/BoatsSheet';
+import { countRemindersForBoat } from '@/reminders/reminderStore';
+
+export default function BoatsRoute() {
+  return <BoatsSheet countReminders={countRemindersForBoat} />;
+}

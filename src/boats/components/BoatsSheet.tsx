@@ -17,7 +17,10 @@ import { Sheet } from '@/ui/sheet/Sheet';
 import { Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
 
-export function BoatsSheet() {
+/** The route supplies the count, because reminders are a layer above boats. */
+type Props = { countReminders: (boatId: string) => number };
+
+export function BoatsSheet({ countReminders }: Props) {
   const t = useMessages(boatMessages);
   const boats = useBoats();
   const active = activeBoatOf(boats);
@@ -25,7 +28,12 @@ export function BoatsSheet() {
     <Sheet title={t('title')}>
       <Group testID="boats" footnote={t(boats.length > 0 ? 'howToActivate' : 'noBoats')}>
         {[...boats, DEFAULT_BOAT].map((boat) => (
-          <BoatRow key={boat.id} boat={boat} active={boat.id === active.id} />
+          <BoatRow
+            key={boat.id}
+            boat={boat}
+            active={boat.id === active.id}
+            countReminders={countReminders}
+          />
         ))}
       </Group>
       <Button
@@ -38,15 +46,20 @@ export function BoatsSheet() {
   );
 }
 
-function BoatRow({ boat, active }: { boat: BoatProfile; active: boolean }) {
+function BoatRow({ boat, active, countReminders }: Props & { boat: BoatProfile; active: boolean }) {
   const t = useMessages(boatMessages);
   const format = useFormat();
   const name = boatName(boat, format);
 
   async function confirmDeletion() {
+    const count = countReminders(boat.id);
+    const effects = [
+      ...(count > 0 ? [t('deleteReminded', { count })] : []),
+      ...(active ? [t('deleteActive', { limits: boatLimits(DEFAULT_BOAT, format) })] : []),
+    ];
     const sure = await askToConfirm({
       title: t('deleteTitle', { name }),
-      text: active ? t('deleteActive', { limits: boatLimits(DEFAULT_BOAT, format) }) : undefined,
+      text: format.sentences(effects) || undefined,
       action: t('delete'),
       destructive: true,
     });

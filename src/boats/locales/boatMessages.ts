@@ -17,6 +17,10 @@ export const boatMessages = defineMessages(
     deleteLabel: 'Delete %{name}',
     deleteTitle: 'Delete %{name}?',
     deleteActive: 'Conditions will then be judged for the default kayak. %{limits}.',
+    deleteReminded: {
+      one: 'It has a reminder, whose trip will no longer be watched.',
+      other: 'It has %{count} reminders, whose trips will no longer be watched.',
+    },
     delete: 'Delete',
   },
   {
@@ -34,6 +38,7 @@ export const boatMessages = defineMessages(
     deleteLabel: '删除“%{name}”',
     deleteTitle: '删除“%{name}”？',
     deleteActive: '删除后将按默认皮划艇评估海况：%{limits}。',
+    deleteReminded: '该船只有 %{count} 条出行提醒，删除后海况有变时将不再通知您。',
     delete: '删除',
   },
 );

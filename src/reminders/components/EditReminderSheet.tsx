@@ -6,15 +6,16 @@ import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { useNow } from '@/platform/clock';
 import { ReminderForm } from '@/reminders/components/ReminderForm';
-import { reminderFormMessages } from '@/reminders/locales/reminderFormMessages';
+import { reminderMessages } from '@/reminders/locales/reminderMessages';
+import { boatWithId } from '@/reminders/remindedTrip';
 import {
-  earlierReminder,
-  linkedTrip,
-  typedValues,
+  existingReminder,
+  linkedChoices,
+  formValuesOf,
   type ReminderLink,
 } from '@/reminders/reminderForm';
-import { spanOf, tripKey, useReminders } from '@/reminders/reminderStore';
-import { boatWithId, tripDayAndTimes } from '@/reminders/reminderText';
+import { tripKey, useReminders } from '@/reminders/reminderStore';
+import { tripTimes } from '@/reminders/reminderText';
 import { Button } from '@/ui/Button';
 import { EmptyState } from '@/ui/EmptyState';
 import { Notice } from '@/ui/Notice';
@@ -27,19 +28,19 @@ export function EditReminderSheet() {
 }
 
 function LinkedReminder({ link }: { link: ReminderLink }) {
-  const t = useMessages(reminderFormMessages);
+  const t = useMessages(reminderMessages);
   const format = useFormat();
   const boats = useBoats();
   const now = useNow();
   const reminders = useReminders();
   const boatId = (id?: string) => (boatWithId(boats, id) ?? activeBoatOf(boats)).id;
-  const asked = { ...linkedTrip(link, now), profileId: boatId(link.profileId) };
-  // Chosen once, or saving a new reminder would make it the earlier one.
-  const [id] = useState(() => link.id ?? earlierReminder(reminders, asked, link, now)?.id);
+  const asked = { ...linkedChoices(link, now), profileId: boatId(link.profileId) };
+  // Chosen once, or saving a new reminder would make it the existing one.
+  const [id] = useState(() => link.id ?? existingReminder(reminders, asked, link, now)?.id);
   const [moved, setMoved] = useState(false);
   const saved = reminders.find((reminder) => reminder.id === id);
 
-  if (!id) return <ReminderForm start={typedValues(asked, now)} />;
+  if (!id) return <ReminderForm start={formValuesOf(asked)} />;
   if (!saved) {
     return (
       <Sheet title={t('editTitle')}>
@@ -49,15 +50,19 @@ function LinkedReminder({ link }: { link: ReminderLink }) {
       </Sheet>
     );
   }
-  const shown = { ...saved, profileId: boatId(saved.profileId), ...(moved && asked) };
+  const shown = {
+    ...saved,
+    profileId: boatId(saved.profileId),
+    ...(moved && { tripAt: asked.tripAt, tripMinutes: asked.tripMinutes }),
+  };
   return (
-    <ReminderForm key={String(moved)} id={id} start={typedValues(shown, now)}>
+    <ReminderForm key={String(moved)} id={id} start={formValuesOf(shown)}>
       {!link.id && !moved && (
         <Notice icon="bell" text={t(saved.enabled ? 'alreadySet' : 'alreadySetButOff')}>
           {link.tripAt && tripKey(asked) !== tripKey(saved) ? (
             <Button
               kind="plain"
-              label={t('moveTo', { time: tripDayAndTimes(spanOf(asked), format, now) })}
+              label={t('moveTo', { time: tripTimes(asked, format, now) })}
               onPress={() => setMoved(true)}
               style={{ alignSelf: 'flex-start', paddingHorizontal: 0 }}
             />

@@ -10,9 +10,10 @@ import { PermissionNotice } from '@/reminders/components/PermissionNotice';
 import { SpotChooser } from '@/reminders/components/SpotChooser';
 import { TripTimeFields } from '@/reminders/components/TripTimeFields';
 import { useReminderForm } from '@/reminders/hooks/useReminderForm';
-import { reminderFormMessages } from '@/reminders/locales/reminderFormMessages';
-import type { TypedTrip } from '@/reminders/reminderForm';
-import { boatWithId, placeWords } from '@/reminders/reminderText';
+import { reminderMessages } from '@/reminders/locales/reminderMessages';
+import { boatWithId } from '@/reminders/remindedTrip';
+import type { ReminderFormValues } from '@/reminders/reminderForm';
+import { placeWords } from '@/reminders/reminderText';
 import { useSpotNamer } from '@/spots/spotWords';
 import { Button } from '@/ui/Button';
 import { askToChoose } from '@/ui/dialog';
@@ -22,10 +23,10 @@ import { Sheet } from '@/ui/sheet/Sheet';
 import { goBack } from '@/ui/sheet/sheetNavigation';
 import { Text } from '@/ui/Text';
 
-type Props = { start: TypedTrip; id?: string; children?: ReactNode };
+type Props = { start: ReminderFormValues; id?: string; children?: ReactNode };
 
 export function ReminderForm({ start, id, children }: Props) {
-  const t = useMessages(reminderFormMessages);
+  const t = useMessages(reminderMessages);
   const format = useFormat();
   const nameOf = useSpotNamer();
   const boats = useBoats();

@@ -2,20 +2,20 @@ import { router } from 'expo-router';
 
 import { useBoats } from '@/boats/boats';
 import { boatName } from '@/boats/boatWords';
-import { useFormat } from '@/i18n/format';
+import { dotted, useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { reminderMessages } from '@/reminders/locales/reminderMessages';
 import { deleteReminder, useRefused } from '@/reminders/notifications';
 import { askPermission } from '@/reminders/permission';
+import { boatWithId } from '@/reminders/remindedTrip';
 import {
   changeReminder,
   fireTimeOf,
   hasFired,
   isOver,
-  spanOf,
   type Reminder,
 } from '@/reminders/reminderStore';
-import { boatWithId, placeWords, tripDayAndTimes } from '@/reminders/reminderText';
+import { placeWords, tripTimes } from '@/reminders/reminderText';
 import { canNotify } from '@/reminders/schedulerContract';
 import { useSpotNamer } from '@/spots/spotWords';
 import { askToConfirm } from '@/ui/dialog';
@@ -32,7 +32,7 @@ export function ReminderRow({ reminder, now }: { reminder: Reminder; now: number
   const refused = useRefused(id);
   const boat = boatWithId(useBoats(), reminder.profileId);
   const [place = '', water] = placeWords(reminder.spotId, useSpotNamer(), format.language);
-  const time = tripDayAndTimes(spanOf(reminder), format, now);
+  const time = tripTimes(reminder, format, now);
   const coming = !isOver(reminder, now);
   const next = hasFired(reminder, now)
     ? t('watching')
@@ -67,7 +67,7 @@ export function ReminderRow({ reminder, now }: { reminder: Reminder; now: number
   return (
     <Row
       title={place}
-      detail={[water, boat ? boatName(boat, format) : t('boatDeleted')].filter(Boolean).join(' · ')}
+      detail={dotted(water, boat ? boatName(boat, format) : t('boatDeleted'))}
       accessory={null}
       controls={controls}
       onPress={() => router.push({ pathname: '/reminders/edit', params: { id } })}

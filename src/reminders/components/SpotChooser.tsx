@@ -5,7 +5,7 @@ import { useState } from 'react';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { useAnnouncement } from '@/platform/useAnnouncement';
-import { reminderFormMessages } from '@/reminders/locales/reminderFormMessages';
+import { reminderMessages } from '@/reminders/locales/reminderMessages';
 import { countyName } from '@/spots/counties';
 import { useSavedSpots } from '@/spots/savedSpots';
 import { useActiveSpotId } from '@/spots/spotNavigation';
@@ -23,7 +23,7 @@ const MOST_MATCHES = 20;
 
 /** Offers the active and saved spots, and finds any other by name. */
 export function SpotChooser({ onClose }: { onClose: (spotId?: string) => void }) {
-  const t = useMessages(reminderFormMessages);
+  const t = useMessages(reminderMessages);
   const { language } = useFormat();
   const nameOf = useSpotNamer();
   const [typed, setTyped] = useState('');

@@ -8,8 +8,8 @@ import { isLaunch, setLaunchHere } from '@/boats/launches';
 import { formatFor } from '@/i18n/format';
 import { preferences } from '@/preferences/preferences';
 import { reminderMessages } from '@/reminders/locales/reminderMessages';
-import { boatWithId } from '@/reminders/reminderText';
-import { tappedTripSchema } from '@/reminders/schedulerContract';
+import { boatWithId } from '@/reminders/remindedTrip';
+import { tapTargetSchema } from '@/reminders/schedulerContract';
 import { showProblem } from '@/ui/toast';
 
 function judgeFor(profileId: string): void {
@@ -24,7 +24,7 @@ function judgeFor(profileId: string): void {
 
 /** Where a tapped reminder lands. Another boat or hour could show Green under a Red notification. */
 export function TripRedirect() {
-  const trip = tappedTripSchema.safeParse(useLocalSearchParams()).data;
+  const trip = tapTargetSchema.safeParse(useLocalSearchParams()).data;
   const { profileId, spotId = '' } = trip ?? {};
   useEffect(() => {
     if (profileId) judgeFor(profileId);

@@ -1,5 +1,5 @@
-import { toIso } from '@marine/core/time';
-import { tripSpan } from '@marine/core/windows/trip';
+import { MINUTE_MS, toIso } from '@marine/core/time';
+import { tripSpan } from '@marine/core/trips/trip';
 import { StyleSheet, View } from 'react-native';
 
 import { useFormat } from '@/i18n/format';
@@ -8,34 +8,34 @@ import { useNow } from '@/platform/clock';
 import { useAnnouncement } from '@/platform/useAnnouncement';
 import { TripTimeInput } from '@/reminders/components/TripTimeInput';
 import type { useReminderForm } from '@/reminders/hooks/useReminderForm';
-import { reminderFormMessages } from '@/reminders/locales/reminderFormMessages';
 import { reminderMessages } from '@/reminders/locales/reminderMessages';
 import { fireTimeOf, LEAD_HOURS } from '@/reminders/reminderStore';
-import { readLeadHours, readTripMinutes, TRIP_HOURS } from '@/reminders/reminderForm';
+import { readLeadHours } from '@/reminders/reminderForm';
 import { withZone } from '@/reminders/reminderText';
 import { Card } from '@/ui/Card';
 import { FormField } from '@/ui/FormField';
+import { PickerButton } from '@/ui/PickerButton';
 import { Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
+import { askTripMinutes } from '@/windows/askTripMinutes';
 
 export function TripTimeFields({ form }: { form: ReturnType<typeof useReminderForm> }) {
-  const t = useMessages(reminderFormMessages);
-  const listWords = useMessages(reminderMessages);
+  const t = useMessages(reminderMessages);
   const format = useFormat();
   const now = useNow();
-  const { tripAt } = form.typed;
+  const { tripAt, tripMinutes } = form.typed;
   const error = form.errors.tripAt?.message;
   useAnnouncement(error);
   const leadHours = readLeadHours(form.typed.leadHours);
   const fireAt = tripAt && leadHours && !error && fireTimeOf({ tripAt: toIso(tripAt), leadHours });
   const hint = fireAt
-    ? listWords('firesAt', { time: withZone(format.dayAndTime(fireAt, now), fireAt, format) })
+    ? t('firesAt', { time: withZone(format.dayAndTime(fireAt, now), fireAt, format) })
     : t('hourRange', LEAD_HOURS);
-  const minutes = readTripMinutes(form.typed.tripLength);
-  const lengthHint =
-    tripAt && minutes
-      ? t('backAt', { time: format.timeFrom(tripSpan(tripAt, minutes).end, tripAt) })
-      : t('hourRange', TRIP_HOURS);
+
+  async function chooseLength() {
+    const minutes = await askTripMinutes(t('length'), tripMinutes, format);
+    if (minutes) form.choose('tripMinutes', minutes);
+  }
 
   return (
     <Card style={styles.fields}>
@@ -53,15 +53,22 @@ export function TripTimeFields({ form }: { form: ReturnType<typeof useReminderFo
           </Text>
         ) : null}
       </View>
-      <FormField
-        control={form.control}
-        name="tripLength"
-        label={t('length')}
-        hint={lengthHint}
-        inputMode="decimal"
-        selectTextOnFocus
-        onSubmitEditing={form.save}
-      />
+      <View>
+        <Text variant="label">{t('length')}</Text>
+        <View style={styles.length}>
+          <PickerButton
+            testID="reminder-length"
+            accessibilityHint={t('length')}
+            value={format.duration(tripMinutes * MINUTE_MS)}
+            onPress={chooseLength}
+          />
+          {tripAt !== null && (
+            <Text color="muted">
+              {t('backAt', { time: format.timeFrom(tripSpan(tripAt, tripMinutes).end, tripAt) })}
+            </Text>
+          )}
+        </View>
+      </View>
       <FormField
         control={form.control}
         name="leadHours"
@@ -77,5 +84,6 @@ export function TripTimeFields({ form }: { form: ReturnType<typeof useReminderFo
 
 const styles = StyleSheet.create({
   fields: { gap: SPACE.m },
+  length: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: SPACE.m },
   labelled: { gap: SPACE.xs },
 });

@@ -3,14 +3,14 @@ import type { BoatProfile } from '../shapes/boat';
 import type { Spot } from '../shapes/spot';
 import type { SpotData } from '../shapes/spotData';
 import { isSourceLoading, isOutOfDate, asOfTime } from '../sources/state';
-import { hoursOf } from '../sources/values';
+import { forecastTimeOf, hoursOf } from '../sources/values';
 import type { Span } from '../span';
 import { HOUR_MS, startOfHour, startOfPacificDay } from '../time';
 import { isGap, worstFirst } from './factor';
 import type { Factor } from './factor';
 import { forecastFactors } from './limits';
 import { modelGaps, timedFactors } from './sourceFactors';
-import { hazardsOfHour, type HourVerdict } from './verdict';
+import { hazardsOfHour, type HourVerdict, type Verdict } from './verdict';
 import { waterFactors } from './water';
 
 /** A spot's hours judged for one boat, with everything that they were judged from. */
@@ -145,6 +145,12 @@ export function verdictsWithin(assessed: AssessedSpot, { start, end }: Span): Ho
 export function verdictNow(query: SpotQuery): HourVerdict {
   const start = startOfHour(query.now);
   return assessHours(query, { start, end: start + HOUR_MS }).hours[0]!;
+}
+
+/** The "as of" for text that is read long after it is written. Null only when nothing was read. */
+export function asOfForLater({ asOf }: Verdict, places: readonly AssessedSpot[]): number | null {
+  const readTimes = places.flatMap(({ data }) => forecastTimeOf(data) ?? data.alerts.readAt ?? []);
+  return readTimes.length ? Math.min(...readTimes, asOf ?? Infinity) : null;
 }
 
 /** Whether missing data is all that keeps the hour from Green. */
