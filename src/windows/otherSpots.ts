@@ -34,7 +34,10 @@ const otherSideOf = ({ otherSideId }: Spot): Spot | undefined =>
 const shelteredSideOf = (spot: Spot): Spot | undefined =>
   [spot, otherSideOf(spot)].find((side) => side?.water === 'sheltered');
 
-/** Saved spots, the nearest boating spots and the nearest sheltered waters, nearest first. */
+/**
+ * Saved spots, the nearest boating spots and the nearest sheltered waters, nearest first. A saved bay
+ * or harbor is listed on the side that `savedSpots` gives.
+ */
 export function otherSpotsFor(here: Spot, savedSpots: readonly Spot[]): OtherSpot[] {
   const nearestFirst = (a: Spot, b: Spot) => distanceKm(here, a) - distanceKm(here, b);
   const [home] = nearestSpots(here, 1, ({ kind }) => kind === 'boating');
@@ -45,10 +48,12 @@ export function otherSpotsFor(here: Spot, savedSpots: readonly Spot[]): OtherSpo
     (onIsland || !OFFSHORE_ISLAND_SPOTS.has(spot.id));
 
   const saved = savedSpots
-    .filter((spot) => spot.id !== pinIdOf(here))
+    .filter((spot) => pinIdOf(spot) !== pinIdOf(here))
     .sort(nearestFirst)
     .slice(0, MOST_SAVED);
-  const nearest = nearestSpots(here, NEAREST_COUNT, isOtherHarbor).map(({ spot }) => spot);
+  const nearest = nearestSpots(here, NEAREST_COUNT, isOtherHarbor).map(
+    ({ spot }) => saved.find((side) => pinIdOf(side) === spot.id) ?? spot,
+  );
   const sheltered = nearestSpots(
     here,
     SHELTERED_COUNT,
@@ -64,7 +69,7 @@ export function otherSpotsFor(here: Spot, savedSpots: readonly Spot[]): OtherSpo
 type Ranked = { distanceKm: number; best: DepartureWindow | null };
 
 const hasWindowNearby = ({ best, distanceKm: away }: Ranked): boolean =>
-  Boolean(best?.fitsTrip) && away <= DAY_TRIP_KM;
+  Boolean(best?.leave) && away <= DAY_TRIP_KM;
 
 /** A saved spot at the other end of the coast is no alternative while a near one has a window. */
 export const byBestWindow = (a: Ranked, b: Ranked): number =>

@@ -12,7 +12,6 @@ import { AlertBanner } from '@/alerts/components/AlertBanner';
 import { useIsLaunch } from '@/boats/launches';
 import { DataFooter } from '@/forecast/components/DataFooter';
 import { DataNotices } from '@/forecast/components/DataNotices';
-import { FreshnessChip } from '@/forecast/components/FreshnessChip';
 import { NothingSaved } from '@/forecast/components/NothingSaved';
 import { RefreshButton } from '@/forecast/components/RefreshButton';
 import { usePullToRefresh } from '@/forecast/hooks/usePullToRefresh';
@@ -23,12 +22,13 @@ import { unbroken } from '@/i18n/unbroken';
 import { DayCards } from '@/outlook/components/DayCards';
 import { SpotTabs } from '@/outlook/components/SpotTabs';
 import { SpotToolbar } from '@/outlook/components/SpotToolbar';
+import { Subtitle } from '@/outlook/components/Subtitle';
 import { VerdictCard } from '@/outlook/components/VerdictCard';
 import { dayInWords } from '@/outlook/dayWords';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { Timeline } from '@/outlook/timeline/Timeline';
 import { pinIdOf } from '@/spots/spotNavigation';
-import { useSpotNamer, waterName } from '@/spots/spotWords';
+import { useSpotNamer } from '@/spots/spotWords';
 import { Card } from '@/ui/Card';
 import { Notice } from '@/ui/Notice';
 import { Sheet } from '@/ui/sheet/Sheet';
@@ -51,20 +51,6 @@ function useBottomEdge(guess: number): [number, ViewProps['onLayout']] {
     edge,
     ({ nativeEvent: { layout } }) => layout.height > 0 && setEdge(layout.y + layout.height),
   ];
-}
-
-/** Which water this is, and the forecast's age. */
-function Subtitle({ assessed: { spot, data, now }, ...view }: Props & ViewProps) {
-  const format = useFormat();
-  const parts = [waterName(spot, format.language), format.zoneLabel(now)];
-  return (
-    <View {...view} style={styles.subtitle}>
-      <Text color="muted" style={styles.shrink}>
-        {parts.filter(Boolean).join(' · ')}
-      </Text>
-      <FreshnessChip data={data} />
-    </View>
-  );
 }
 
 /** What a beach leads with, in place of a verdict. */
@@ -137,7 +123,11 @@ export function OutlookScreen({ spot }: { spot: Spot }) {
   return (
     <Sheet
       title={title}
-      subtitle={<Subtitle assessed={assessed} onLayout={measureTitle} />}
+      subtitle={
+        <View onLayout={measureTitle}>
+          <Subtitle assessed={assessed} />
+        </View>
+      }
       actions={<RefreshButton spotId={spot.id} data={data} />}
       toolbar={<SpotToolbar assessed={assessed} />}
       pullToRefresh={pullToRefresh}
@@ -156,9 +146,6 @@ export function OutlookScreen({ spot }: { spot: Spot }) {
 }
 
 const styles = StyleSheet.create({
-  subtitle: { flexDirection: 'row', flexWrap: 'wrap', columnGap: 10 },
-
-  shrink: { flexShrink: 1 },
   answer: { gap: SPACE.s },
   officialName: { paddingHorizontal: SPACE.m },
   story: { paddingVertical: SPACE.s },

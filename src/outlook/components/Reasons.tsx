@@ -1,105 +1,75 @@
 import { verdictAt, type AssessedSpot } from '@marine/core/verdict/assess';
-import type { Level } from '@marine/core/verdict/factor';
-import { useMemo } from 'react';
-import { StyleSheet } from 'react-native';
+import { useState } from 'react';
+import { StyleSheet, View } from 'react-native';
 
 import { editLimit } from '@/boats/boats';
-import { useFormat, type Format } from '@/i18n/format';
+import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { unbroken } from '@/i18n/unbroken';
-import { changeAfter, reasonsAt, wordsOfWeek } from '@/outlook/hourWords';
+import { nextChangeText, sentencesAt } from '@/outlook/hourWords';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
-import { lineCount } from '@/ui/textRoom';
-import { useCardWidth } from '@/outlook/timeline/Timeline';
 import { askToChoose } from '@/ui/dialog';
 import { Icon } from '@/ui/Icon';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
-import type { ColorRole } from '@/ui/theme';
+import { factorName } from '@/verdict/factorWords';
 
-// In points, at the usual text size.
-const FONT_SIZE = 15;
-const LINE_HEIGHT = 20;
-const ICON_SIZE = 18;
-/** Three lines on most phones. */
-const MOST_WIDTH = 920;
-/** The factors of any hour that there is room to give numbers for. */
-const NUMBERED = 3;
+/** In points, at the usual text size. */
+const LINE_HEIGHT = 22;
+/** More names than this fill the line, and leave the time to the tap. */
+const MOST_NAMES_BESIDE_TIME = 2;
 
-export const inkOf = (level: Level | null): ColorRole => (level ? `${level}Ink` : 'muted');
+type Props = { assessed: AssessedSpot; time: number; title: string };
 
-const linesOf = (width: number, ...parts: (string | null | undefined)[]): number =>
-  lineCount(parts.filter(Boolean).join(' · '), FONT_SIZE, width);
-
-/**
- * The lines that hold any hour of the week, so that the lanes below stay still. The present hour is
- * given in full, but a gale on a later day must not push today's lanes off the screen.
- */
-function linesToKeep(assessed: AssessedSpot, format: Format, width: number): number {
-  const { reasons, change } = wordsOfWeek(assessed, format);
-  const present = reasonsAt(assessed, assessed.now, format).brief(Infinity);
-  return Math.max(
-    2,
-    linesOf(width, present, changeAfter(assessed, assessed.now, format)?.text),
-    ...reasons.flatMap(({ brief }) => [
-      linesOf(width, brief(0), change),
-      Math.min(linesOf(width, brief(NUMBERED), change), Math.ceil(MOST_WIDTH / width)),
-    ]),
-  );
-}
-
-/** Every factor in brief, and when the level next changes. A tap gives the factors as sentences. */
-export function Reasons({
-  assessed,
-  time,
-  title,
-}: {
-  assessed: AssessedSpot;
-  time: number;
-  title: string;
-}) {
+/** The worst factor, the others by name and one time to remember. A tap gives every sentence. */
+export function Reasons({ assessed, time, title }: Props) {
   const t = useMessages(outlookMessages);
   const format = useFormat();
   const textScale = useTextScale();
-  const width = (useCardWidth() - ICON_SIZE) / textScale;
-  const lines = useMemo(() => linesToKeep(assessed, format, width), [assessed, format, width]);
+  // A spare line keeps the lanes still in a drag. An hour that needs more is never cut short, and
+  // the room that it took is kept.
+  const lines = Math.round(2 * textScale) + 1;
+  const [tallest, setTallest] = useState(0);
 
-  const { sentences, brief } = reasonsAt(assessed, time, format);
-  const { factors } = verdictAt(assessed, time);
-  const change = changeAfter(assessed, time, format);
-  let numbered = factors.length;
-  while (numbered > 0 && linesOf(width, brief(numbered), change?.text) > lines) numbered--;
-  const list = brief(numbered);
-  const ownLine = linesOf(width, list) + linesOf(width, change?.text) <= lines;
+  const { factors, hazards } = verdictAt(assessed, time);
+  const sentences = sentencesAt(assessed, time, format);
+  const names = hazards.slice(1).map((hazard) => factorName(hazard.factors[0], format));
+  const passed = time < assessed.now;
+  const timing = passed ? t('passed') : nextChangeText(assessed, time, format);
+  const shownTiming = passed || names.length <= MOST_NAMES_BESIDE_TIME ? timing : null;
 
   async function explain() {
     // For people who stay in a cove, or are at home in surf.
     const choices = factors.flatMap(({ rule }) =>
       rule === 'current' || rule === 'surf' ? { value: rule, label: t(`change.${rule}`) } : [],
     );
-    const text = [...sentences, change?.text ?? []]
-      .flat()
-      .map((line) => `• ${line}`)
-      .join('\n');
+    const text = [...sentences, timing].flatMap((line) => (line ? `• ${line}` : [])).join('\n');
     const limit = await askToChoose({ title, text, choices, cancelLabel: t('done') });
     if (limit) editLimit(assessed.boat, limit);
   }
 
   return (
     <Tappable
+      testID="factors"
       accessibilityHint={t('explain')}
       onPress={explain}
-      style={[styles.reasons, { minHeight: lines * LINE_HEIGHT * textScale + 4 }]}
+      onLayout={({ nativeEvent }) => setTallest(Math.floor(nativeEvent.layout.height))}
+      style={[styles.reasons, { minHeight: Math.max(tallest, lines * LINE_HEIGHT * textScale) }]}
     >
-      <Text style={styles.words}>
-        <Text testID="factors">{unbroken(list)}</Text>
-        {change && (ownLine ? '\n' : ' · ')}
-        <Text testID="next-change" variant="label" color={inkOf(change?.level ?? null)}>
-          {change && unbroken(change.text)}
+      <View style={styles.words}>
+        <Text testID="reason" variant="body">
+          {unbroken(sentences[0]!)}
         </Text>
-      </Text>
-      {factors.length > 0 && <Icon name="info" size={ICON_SIZE} color="muted" />}
+        <Text color="muted">
+          {names.length > 0 && t('also', { names: format.list(names) })}
+          {names.length > 0 && shownTiming && ' · '}
+          <Text testID="next-change" color="muted">
+            {shownTiming && unbroken(shownTiming)}
+          </Text>
+        </Text>
+      </View>
+      {factors.length > 0 && <Icon name="forward" size={18} color="muted" />}
     </Tappable>
   );
 }

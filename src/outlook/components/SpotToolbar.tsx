@@ -1,4 +1,4 @@
-import { HOUR_MS, toIso } from '@marine/core/time';
+import { HOUR_MS, pacificDaysBetween, toIso } from '@marine/core/time';
 import type { AssessedSpot } from '@marine/core/verdict/assess';
 import { router } from 'expo-router';
 import { ActivityIndicator, StyleSheet, View } from 'react-native';
@@ -16,6 +16,7 @@ import type { IconName } from '@/ui/symbols';
 import { Tappable, type TappableProps } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { SPACE, useColors } from '@/ui/theme';
+import { tripMinutes, usePickedTrip } from '@/windows/chosenTrip';
 
 type ToolProps = Omit<TappableProps, 'children'> & {
   icon: IconName;
@@ -39,20 +40,30 @@ function Tool({ icon, label, busy, ...press }: ToolProps) {
   );
 }
 
-export function SpotToolbar({ assessed: { spot, boat, now } }: { assessed: AssessedSpot }) {
+export function SpotToolbar({ assessed }: { assessed: AssessedSpot }) {
+  const { spot, boat, now } = assessed;
   const t = useMessages(outlookMessages);
   const pack = usePackAction(spot.id);
   const pinId = pinIdOf(spot);
   const saved = useSavedSpots().some(({ spotId }) => spotId === pinId);
   const launch = useIsLaunch(spot);
+  const picked = usePickedTrip(assessed);
 
-  function remind() {
+  /** The picked trip, unless the cursor has gone ahead to another day. */
+  function tripToRemind() {
     const time = cursorTime(now);
     // A reminder comes at least an hour before its trip.
-    const trip = time - now > HOUR_MS && { tripAt: toIso(time) };
+    const isAhead = time - now > HOUR_MS;
+    if (picked && (!isAhead || pacificDaysBetween(time, picked.start) === 0)) {
+      return { tripAt: toIso(picked.start), tripMinutes: tripMinutes() };
+    }
+    return isAhead ? { tripAt: toIso(time) } : {};
+  }
+
+  function remind() {
     router.push({
       pathname: '/reminders/edit',
-      params: { spotId: spot.id, profileId: boat.id, ...trip },
+      params: { spotId: spot.id, profileId: boat.id, ...tripToRemind() },
     });
   }
 

@@ -1,8 +1,7 @@
 import { isLessCertain } from '@marine/core/horizons';
 import { daylightOn } from '@marine/core/sun/times';
 import { HOUR_MS } from '@marine/core/time';
-import type { AssessedSpot } from '@marine/core/verdict/assess';
-import { judgeTrip } from '@marine/core/windows/trip';
+import { verdictsWithin, type AssessedSpot } from '@marine/core/verdict/assess';
 import { memo } from 'react';
 import { View } from 'react-native';
 
@@ -24,7 +23,7 @@ export const DayStrip = memo(function DayStrip({
   assessed: AssessedSpot;
   day: number;
 }) {
-  const hours = judgeTrip(assessed, daylightOn(assessed.spot, day)).hours.map((hour) =>
+  const hours = verdictsWithin(assessed, daylightOn(assessed.spot, day)).map((hour) =>
     hour.time + HOUR_MS <= assessed.now ? { ...hour, level: null } : hour,
   );
   return (

@@ -1,33 +1,34 @@
 import { findSpot } from '@marine/core/catalogue/spots';
 import { firstBy } from '@marine/core/lists';
 import type { Spot } from '@marine/core/shapes/spot';
-import { toIso } from '@marine/core/time';
+import { MINUTE_MS, toIso } from '@marine/core/time';
 import type { AssessedSpot } from '@marine/core/verdict/assess';
 import { planDay, type DayPlan } from '@marine/core/windows/plan';
-import { tripLengthMs } from '@marine/core/windows/window';
 import { router } from 'expo-router';
 import { useMemo, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { useLaunchFilter } from '@/boats/launches';
 import { useOpenSpots } from '@/forecast/hooks/useSpotData';
-import { useFormat } from '@/i18n/format';
+import { dotted, useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
-import { safetyMessages } from '@/safety/locales/safetyMessages';
 import { useSavedSpots } from '@/spots/savedSpots';
+import { useRememberedSides } from '@/spots/spotNavigation';
 import { useSpotNamer, waterName } from '@/spots/spotWords';
 import { Button } from '@/ui/Button';
 import { Card } from '@/ui/Card';
+import { Notice } from '@/ui/Notice';
 import { Row } from '@/ui/Row';
 import { Sheet } from '@/ui/sheet/Sheet';
-import { useTripHours } from '@/windows/chosenTrip';
+import { asOfText } from '@/verdict/verdictWords';
+import { useTripMinutes } from '@/windows/chosenTrip';
 import { PlanPickers } from '@/windows/components/PlanPickers';
 import { hasAnswered, WeekRow } from '@/windows/components/WeekRow';
-import { DayTabs, TableFoot, useChosenDay } from '@/windows/components/WeekTable';
+import { DayTabs, TableFoot, useTableDay } from '@/windows/components/WeekTable';
 import { usePlanner } from '@/windows/hooks/usePlan';
 import { tableMessages } from '@/windows/locales/tableMessages';
 import { byBestWindow, MOST_SAVED, otherSpotsFor, type OtherSpot } from '@/windows/otherSpots';
-import { dotted, windowDayAndTimes, windowsAsOf } from '@/windows/windowWords';
+import { windowDayAndTimes } from '@/windows/windowWords';
 
 type Candidate = OtherSpot & DayPlan & { assessed: AssessedSpot; name: string; note: string };
 
@@ -41,7 +42,7 @@ const isSettled = (day: DayPlan): boolean =>
 function BestElsewhere({ all }: { all: Candidate[] }) {
   const t = useMessages(tableMessages);
   const format = useFormat();
-  const length = format.duration(tripLengthMs(useTripHours()));
+  const length = format.duration(useTripMinutes() * MINUTE_MS);
   const done = all.filter(({ assessed }) => hasAnswered(assessed)).length;
   if (done < all.length)
     return <Row color="muted" title={t('progress', { done, total: all.length })} />;
@@ -49,7 +50,7 @@ function BestElsewhere({ all }: { all: Candidate[] }) {
   const total = all.filter(isSettled).length;
   const { spot, name, note, assessed, best } = firstBy(all, byBestWindow)!;
   if (!total) return <Row title={t('noneChecked')} />;
-  if (!best?.fitsTrip) {
+  if (!best?.leave) {
     const count = all.length - total;
     return (
       <Row
@@ -63,7 +64,7 @@ function BestElsewhere({ all }: { all: Candidate[] }) {
       title={t('bestOf', { total, name })}
       detail={dotted(
         windowDayAndTimes(best, assessed, format),
-        windowsAsOf(assessed, format),
+        asOfText(best, assessed.now, format),
         note,
       )}
       onPress={() => openWindows(spot, best.start)}
@@ -74,19 +75,22 @@ function BestElsewhere({ all }: { all: Candidate[] }) {
 /** Other spots across the week. They start nearest first, so that none moves as the answers arrive. */
 export function ElsewhereScreen({ spot: here }: { spot: Spot }) {
   const t = useMessages(tableMessages);
-  const safety = useMessages(safetyMessages);
   const format = useFormat();
   const nameOf = useSpotNamer();
   const planner = usePlanner();
   const isLaunch = useLaunchFilter();
   const saved = useSavedSpots();
+  const sideOf = useRememberedSides();
   const others = useMemo(
     () =>
-      otherSpotsFor(here, saved.flatMap(({ spotId }) => findSpot(spotId) ?? []).filter(isLaunch)),
-    [here, saved, isLaunch],
+      otherSpotsFor(
+        here,
+        saved.flatMap(({ spotId }) => findSpot(sideOf(spotId)) ?? []).filter(isLaunch),
+      ),
+    [here, saved, sideOf, isLaunch],
   );
   const loaded = useOpenSpots(others.map(({ spot }) => spot.id));
-  const [day, setDay] = useChosenDay(here);
+  const day = useTableDay(here);
   const [bestFirst, setBestFirst] = useState(false);
 
   const all = others.map(({ spot, distanceKm }, index): Candidate => {
@@ -103,8 +107,6 @@ export function ElsewhereScreen({ spot: here }: { spot: Spot }) {
     };
   });
   const rows = bestFirst ? [...all].sort(byBestWindow) : all;
-  const notes = [t('footnote'), safety('notJudged')];
-  if (saved.length > MOST_SAVED) notes.unshift(t('leftOut', { count: MOST_SAVED }));
 
   return (
     <Sheet
@@ -123,8 +125,9 @@ export function ElsewhereScreen({ spot: here }: { spot: Spot }) {
       <Card flush testID="best-elsewhere" style={styles.best}>
         <BestElsewhere all={all} />
       </Card>
+      {saved.length > MOST_SAVED && <Notice text={t('leftOut', { count: MOST_SAVED })} />}
       <View testID="other-spots">
-        <DayTabs spot={here} day={day} onDay={setDay} />
+        <DayTabs spot={here} day={day} />
         {rows.map(({ spot, name, note }) => (
           <WeekRow
             key={spot.id}
@@ -133,7 +136,7 @@ export function ElsewhereScreen({ spot: here }: { spot: Spot }) {
             onOpen={openWindows}
           />
         ))}
-        <TableFoot loaded={loaded} footnote={format.sentences(notes)} />
+        <TableFoot loaded={loaded} />
       </View>
     </Sheet>
   );

@@ -12,7 +12,6 @@ import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { useNow } from '@/platform/clock';
 import { SafetyGate } from '@/safety/components/SafetyGate';
-import { safetyMessages } from '@/safety/locales/safetyMessages';
 import { NoSavedSpots } from '@/spots/components/EditSavedScreen';
 import { listMessages } from '@/spots/locales/listMessages';
 import { spotMessages } from '@/spots/locales/spotMessages';
@@ -25,7 +24,7 @@ import { useTextScale } from '@/ui/textScale';
 import { SPACE } from '@/ui/theme';
 import { PlanPickers } from '@/windows/components/PlanPickers';
 import { WeekRow } from '@/windows/components/WeekRow';
-import { DayTabs, TableFoot, useChosenDay } from '@/windows/components/WeekTable';
+import { DayTabs, TableFoot, useTableDay } from '@/windows/components/WeekTable';
 import { usePlanner } from '@/windows/hooks/usePlan';
 
 /** About as many as a sheet at half height shows. */
@@ -40,8 +39,7 @@ const openOutlook = ({ id }: Spot, at: number) =>
 
 function SavedTable({ rows }: { rows: TableRow[] }) {
   const first = rows[0]!.spot;
-  const [day, setDay] = useChosenDay(first);
-  const safety = useMessages(safetyMessages);
+  const day = useTableDay(first);
   const planner = usePlanner();
   const focused = useIsFocused();
   // The first row is in sight before the list has been laid out and can say so.
@@ -64,7 +62,7 @@ function SavedTable({ rows }: { rows: TableRow[] }) {
           </View>
         )}
       </View>
-      <DayTabs spot={first} day={day} onDay={setDay} />
+      <DayTabs spot={first} day={day} />
     </>
   );
   const fixedHead = useTextScale() <= LARGEST_SCALE_WITH_FIXED_HEAD;
@@ -90,7 +88,7 @@ function SavedTable({ rows }: { rows: TableRow[] }) {
         onViewableItemsChanged={noteInSight}
         contentContainerStyle={useSheetContentStyle()}
         ListHeaderComponent={fixedHead ? null : head}
-        ListFooterComponent={<TableFoot loaded={loaded} footnote={safety('notJudged')} />}
+        ListFooterComponent={<TableFoot loaded={loaded} />}
       />
     </>
   );

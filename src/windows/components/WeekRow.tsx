@@ -1,7 +1,8 @@
+import { summarizeDay } from '@marine/core/conditions/days';
 import { ageLevel } from '@marine/core/freshness';
 import type { Spot } from '@marine/core/shapes/spot';
 import { isLoading, isUnreached, sourceState } from '@marine/core/sources/state';
-import { forecastTimeOf } from '@marine/core/sources/values';
+import { forecastTimeOf, hoursOf } from '@marine/core/sources/values';
 import { daylightOn } from '@marine/core/sun/times';
 import type { AssessedSpot } from '@marine/core/verdict/assess';
 import { daysOfWeek, planDay, type DayPlan } from '@marine/core/windows/plan';
@@ -11,21 +12,21 @@ import { View } from 'react-native';
 import { useIsLaunch } from '@/boats/launches';
 import { useSavedData } from '@/forecast/hooks/useSpotData';
 import { dataMessages } from '@/forecast/locales/dataMessages';
-import { useFormat, type Format } from '@/i18n/format';
+import { dotted, useFormat, type Format } from '@/i18n/format';
+import { unbroken } from '@/i18n/unbroken';
 import { Icon } from '@/ui/Icon';
-import { RichText } from '@/ui/RichText';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { SPACE, themedStyles } from '@/ui/theme';
 import { LevelMark } from '@/verdict/components/LevelMark';
+import { cautionRemarks, Remarks, type Remark } from '@/verdict/components/Remarks';
+import { factorName } from '@/verdict/factorWords';
 import { verdictMessages } from '@/verdict/locales/verdictMessages';
-import { shownLevelText } from '@/verdict/verdictWords';
+import { asOfText } from '@/verdict/verdictWords';
 import { DayStrip } from '@/windows/components/DayStrip';
-import { pressingText, windRangeText } from '@/windows/conditionWords';
 import type { Planner } from '@/windows/hooks/usePlan';
-import { noWindowMessages } from '@/windows/locales/noWindowMessages';
 import { tableMessages } from '@/windows/locales/tableMessages';
-import { dayAnswer, dotted, type DayAnswer } from '@/windows/windowWords';
+import { dayAnswer, type DayAnswer } from '@/windows/windowWords';
 
 const AGE_INKS = { fresh: 'muted', aging: 'yellowInk', old: 'redInk' } as const;
 
@@ -42,16 +43,27 @@ function rowAnswer(
   const t = tableMessages[language];
   const { spot, data } = assessed;
   if (forecastTimeOf(data) === null) {
-    const answer = hasAnswered(assessed) ? t('failed') : verdictMessages[language]('checking');
+    const answer = hasAnswered(assessed) ? t('failed') : verdictMessages[language]('loading');
     return { level: null, answer };
+  }
+  if (isLaunch && day.status === 'none') {
+    return {
+      ...dayAnswer(day, assessed, format),
+      reason: factorName(day.noWindow.reason!, format),
+    };
   }
   if (isLaunch) return dayAnswer(day, assessed, format);
 
   // A beach that the user does not launch from has no verdict.
   const sun = daylightOn(spot, day.daylight.end);
-  const wind = windRangeText(sun, assessed, format);
-  const answer = wind && t('beach', { wind, time: format.time(sun.end) });
-  return { level: null, answer: answer ?? noWindowMessages[language]('no-forecast') };
+  const { wind } = summarizeDay(hoursOf(data), spot, sun.end);
+  const answer =
+    wind &&
+    t('beach', {
+      wind: format.readout.range('wind', wind.min, wind.max),
+      time: format.time(sun.end),
+    });
+  return { level: null, answer: answer ?? t('noForecast') };
 }
 
 type Props = {
@@ -75,27 +87,27 @@ export const WeekRow = memo(function WeekRow(props: Props) {
   const format = useFormat(isLaunch ? 'boating' : 'beach');
   const { assessed, plan } = planner(spot, useSavedData([spot.id])[0]!);
   const { data, now } = assessed;
-  const { asOf } = assessed;
   const planned = planDay(assessed, plan, day);
   const { level, answer, reason } = rowAnswer(planned, isLaunch, assessed, format);
   const window = isLaunch ? planned.best : null;
-  const caution = pressingText(window, format);
 
   const readAt = forecastTimeOf(data);
   const age = ageLevel(readAt ?? now, now);
-  const ageText = dotted(
-    level === 'green' &&
-      asOf !== null &&
-      shownLevelText({ level, checking: false, asOf }, now, format),
+  const updated =
     readAt !== null &&
-      (age !== 'fresh' || isUnreached(data)) &&
-      dataMessages[format.language]('updated', { ago: format.ago(readAt, now) }),
-  );
+    (age !== 'fresh' || isUnreached(data)) &&
+    dataMessages[format.language]('updated', { ago: format.ago(readAt, now) });
+  const remarks: Remark[] = [
+    [note, 'muted'],
+    ...(window ? cautionRemarks(window, format) : []),
+    [dotted(window && asOfText(window, now, format), updated), AGE_INKS[age]],
+  ];
+  const remarksText = dotted(...remarks.map(([text]) => text));
 
   return (
     <Tappable
       testID={testID}
-      aria-label={dotted(name, note, answer, reason, ageText, caution)}
+      aria-label={dotted(name, answer, reason, remarksText)}
       onPress={() => onOpen(spot, (window ?? planned.daylight).start)}
       style={styles.row}
     >
@@ -110,23 +122,15 @@ export const WeekRow = memo(function WeekRow(props: Props) {
             {name}
           </Text>
         </View>
-        <RichText prose color={level === 'green' ? 'text' : 'muted'} style={styles.shrinking}>
-          {level && level !== 'green' ? reason! : dotted(answer, reason)}
-        </RichText>
+        <Text color={level === 'green' ? 'text' : 'muted'} style={styles.shrinking}>
+          {unbroken(dotted(answer, reason))}
+        </Text>
       </View>
-      <View style={styles.words}>
-        {note && <Text color="muted">{note}</Text>}
-        {ageText ? (
-          <Text color={AGE_INKS[age]} style={styles.shrinking}>
-            {ageText}
-          </Text>
-        ) : null}
-        {note && caution ? (
-          <Text color="redInk" style={styles.shrinking}>
-            {caution}
-          </Text>
-        ) : null}
-      </View>
+      {remarksText !== '' && (
+        <Text style={styles.remarks}>
+          <Remarks remarks={remarks} />
+        </Text>
+      )}
       {isLaunch && (
         <View style={styles.week}>
           {daysOfWeek(now).map((each) => (
@@ -156,6 +160,7 @@ const useRowStyles = themedStyles((colors) => ({
     paddingHorizontal: SPACE.s,
   },
   name: { flexDirection: 'row', alignItems: 'center', flexShrink: 1, gap: 6 },
+  remarks: { paddingHorizontal: SPACE.s },
   shrinking: { flexShrink: 1 },
   week: { flexDirection: 'row', marginTop: 2 },
   day: { flex: 1, padding: SPACE.xs, borderRadius: 6 },

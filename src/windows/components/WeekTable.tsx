@@ -1,13 +1,13 @@
+import { LESS_CERTAIN_AFTER_MS } from '@marine/core/horizons';
 import { maxBy } from '@marine/core/lists';
 import type { Spot } from '@marine/core/shapes/spot';
 import type { SpotData } from '@marine/core/shapes/spotData';
 import { forecastTimeOf } from '@marine/core/sources/values';
 import { daylightOn } from '@marine/core/sun/times';
-import { pacificDaysBetween, startOfPacificDay } from '@marine/core/time';
+import { startOfHour, startOfPacificDay } from '@marine/core/time';
 import { daysOfWeek } from '@marine/core/windows/plan';
 import { SHORTEST_WINDOW_MS } from '@marine/core/windows/stretches';
 import { useIsFocused } from 'expo-router';
-import { useState } from 'react';
 import { View } from 'react-native';
 
 import { DataFooter } from '@/forecast/components/DataFooter';
@@ -15,7 +15,7 @@ import { AgeNotice } from '@/forecast/components/DataNotices';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { useNow } from '@/platform/clock';
-import { Footnote } from '@/ui/Group';
+import { chooseDay, useChosenDay } from '@/spots/chosenTime';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
@@ -25,19 +25,15 @@ import { tableMessages } from '@/windows/locales/tableMessages';
 
 const LARGEST_SCALE_FOR_ONE_ROW = 1.15;
 
-/** The chosen day's midnight. It starts as today, or as tomorrow once no window can fit in today. */
-export function useChosenDay(spot: Spot): [number, (day: number) => void] {
+/** The chosen day's midnight. With no choice it is today, or tomorrow once no window fits today. */
+export function useTableDay(spot: Spot): number {
   const now = useNow();
-  const [day, setDay] = useState(() =>
-    startOfPacificDay(now, daylightOn(spot, now).end - now < SHORTEST_WINDOW_MS ? 1 : 0),
-  );
-  return [Math.max(day, startOfPacificDay(now)), setDay];
+  const isTodayOver = daylightOn(spot, now).end - now < SHORTEST_WINDOW_MS;
+  return useChosenDay(now) ?? startOfPacificDay(now, isTodayOver ? 1 : 0);
 }
 
-type Props = { spot: Spot; day: number; onDay: (day: number) => void };
-
 /** The head of a table of `WeekRow`s. */
-export function DayTabs({ spot, day, onDay }: Props) {
+export function DayTabs({ spot, day }: { spot: Spot; day: number }) {
   const t = useMessages(tableMessages);
   const format = useFormat();
   const styles = useTableStyles();
@@ -55,7 +51,7 @@ export function DayTabs({ spot, day, onDay }: Props) {
             testID={focused ? `day-${index}` : undefined}
             role="tab"
             aria-selected={each === day}
-            onPress={() => onDay(each)}
+            onPress={() => chooseDay(each, now)}
             style={[
               styles.tab,
               wraps ? styles.wideTab : styles.evenTab,
@@ -73,21 +69,22 @@ export function DayTabs({ spot, day, onDay }: Props) {
       </View>
       {isFarOff(day) && (
         <Text color="muted" style={styles.farOff}>
-          {t('farOff', { day: format.weekday(day), count: pacificDaysBetween(now, day) })}
+          {t('lessCertainFrom', {
+            time: format.timeFrom(startOfHour(now + LESS_CERTAIN_AFTER_MS), now),
+          })}
         </Text>
       )}
     </View>
   );
 }
 
-export function TableFoot({ loaded, footnote }: { loaded: SpotData[]; footnote: string }) {
+export function TableFoot({ loaded }: { loaded: SpotData[] }) {
   const styles = useTableStyles();
   const oldest = maxBy(loaded, (data) => -(forecastTimeOf(data) ?? Infinity));
   return (
     <View style={styles.footer}>
       <View style={styles.foot} />
       {oldest && <AgeNotice data={oldest} />}
-      <Footnote>{footnote}</Footnote>
       <DataFooter />
     </View>
   );

@@ -4,7 +4,8 @@ export const tableMessages = defineMessages(
   'weekTable',
   {
     day: 'Day',
-    farOff: '%{day} is %{count} days off, so it is less certain.',
+    lessCertainFrom: 'Less certain from %{time}',
+    noForecast: 'No forecast',
     failed: 'Could not load',
     beach: 'Wind %{wind} · Sunset %{time}',
     elsewhere: 'Where else?',
@@ -18,12 +19,12 @@ export const tableMessages = defineMessages(
     noneChecked: 'None of these spots could be checked',
     nearestFirst: 'Sort by distance',
     bestFirst: 'Sort by best window',
-    footnote: 'Distances are straight lines. Waves in bays and harbors are estimated from wind.',
     leftOut: 'Only your %{count} nearest saved spots are compared.',
   },
   {
     day: '日期',
-    farOff: '%{day}在 %{count} 天后，预报变数较大。',
+    lessCertainFrom: '%{time} 起变数较大',
+    noForecast: '暂无预报',
     failed: '无法加载',
     beach: '风速 %{wind} · %{time} 日落',
     elsewhere: '还能去哪儿？',
@@ -37,7 +38,6 @@ export const tableMessages = defineMessages(
     noneChecked: '这些地点都未能查询',
     nearestFirst: '按距离排序',
     bestFirst: '按最佳时段排序',
-    footnote: '距离为直线距离。湾内和港内的浪高根据风速估算。',
     leftOut: '仅比较最近的 %{count} 个收藏地点。',
   },
 );

@@ -4,7 +4,7 @@ import { conditionsAt } from './hours';
 import type { HourConditions } from './hours';
 import { rangeOf } from './range';
 
-const LIGHT_WIND_UNDER_KN = 7;
+export const LIGHT_WIND_UNDER_KN = 7;
 const WIND_CHANGE_KN = 4;
 const WAVE_CHANGE_M = 0.3;
 /** In an hour. Less than this hardly wets a deck. */
