@@ -1,4 +1,5 @@
 import { savedRecords } from '../packages/core/tests/support/savedRecords';
+import { withClockStopped } from './support/browser';
 import { expect, expectAccessible, test } from './support/fixtures';
 
 const SANTA_CRUZ = { latitude: 36.95, longitude: -122.02 };
@@ -80,8 +81,10 @@ test('a slow drag is not a long-press', async ({ page, openApp }) => {
   await openApp('/');
   const { x, y } = await sacramento(page);
   await page.mouse.move(x, y);
-  await page.mouse.down();
-  await page.mouse.move(x, y + 60, { steps: 3 });
+  await withClockStopped(page, async () => {
+    await page.mouse.down();
+    await page.mouse.move(x, y + 60, { steps: 3 });
+  });
   await page.clock.runFor(2000);
   await page.mouse.up();
   await expect.poll(async () => (await sacramento(page)).y).toBeGreaterThan(y + 30);

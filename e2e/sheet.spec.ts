@@ -1,4 +1,5 @@
 import { savedRecords } from '../packages/core/tests/support/savedRecords';
+import { withClockStopped } from './support/browser';
 import { expect, expectAccessible, test } from './support/fixtures';
 
 const [FULL, HALF] = [12, 428];
@@ -9,6 +10,11 @@ const button = (page, name) => page.getByRole('button', { name, exact: true });
 const heading = (page, name) => page.getByRole('heading', { name, exact: true });
 const expectSheetAt = (page, top) =>
   expect.poll(async () => (await page.locator('main').boundingBox()).y).toBe(top);
+
+async function doubleTap(page, name) {
+  await button(page, name).click({ trial: true });
+  await withClockStopped(page, () => button(page, name).dblclick());
+}
 
 /** Stops before letting go, so that it is not a fling. */
 async function pullSheet(page, points, handle = page.getByRole('heading').first()) {
@@ -165,7 +171,7 @@ test('on a small phone a double tap takes one step of setup, and safety is in si
     ['I understand', 'Your boat'],
   ]) {
     await expect(button(page, label)).toBeInViewport({ ratio: 1 });
-    await button(page, label).dblclick();
+    await doubleTap(page, label);
     await expect(heading(page, next)).toBeVisible();
   }
 });
@@ -176,7 +182,7 @@ test('a double tap neither answers nor dismisses the question that it raises', a
 }) => {
   await openApp('/boats/edit');
   await page.getByRole('textbox', { name: 'Name' }).fill('Petrel');
-  await button(page, 'Close').dblclick();
+  await doubleTap(page, 'Close');
   await button(page, 'Keep editing').click();
   await expect(page).toHaveURL('/boats/edit');
 });

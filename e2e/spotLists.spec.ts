@@ -1,4 +1,5 @@
 import { savedRecords } from '../packages/core/tests/support/savedRecords';
+import { withClockStopped } from './support/browser';
 import { expect, expectAccessible, test } from './support/fixtures';
 
 const OWN = ['at_36.940_-122.060', 'Kelp bed'];
@@ -96,7 +97,7 @@ test('a double tap on Remove leaves its question open', async ({ page, openApp }
   await button(page, 'More for Kelp bed').click();
   // Each dialog is centred, so the second one's Remove comes under the top of the first one's.
   const { x, y } = await button(page, 'Remove').boundingBox();
-  await page.mouse.dblclick(x + 40, y + 4);
+  await withClockStopped(page, () => page.mouse.dblclick(x + 40, y + 4));
   await expect(page.getByText('Remove Kelp bed?')).toBeVisible();
   const confirm = await button(page, 'Remove').boundingBox();
   expect(y + 4).toBeGreaterThan(confirm.y);

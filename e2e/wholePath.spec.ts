@@ -1,3 +1,4 @@
+import { createTestTimers } from '../server/tests/support/timers';
 import { startReplay } from '../stand-ins/replay';
 import { seedStores } from './support/browser';
 import { expect, test } from './support/fixtures';
@@ -63,11 +64,16 @@ test('wave models that last ran four days ago make a calm day Yellow, with that 
   await expect(page.getByTestId('verdict')).toHaveText('Yellow now');
 });
 
-test('a Gale Warning that the NWS takes 7 s to give appears unasked', async ({ page }) => {
-  backend = await serveAppOnStandIns({ scenario: 'gale', now: () => NOW });
-  backend.providers.setFault('nws', 'slow');
+test('a Gale Warning that comes after the server stopped waiting appears unasked', async ({
+  page,
+}) => {
+  const timers = createTestTimers();
+  timers.expireUpTo(Infinity);
+  backend = await serveAppOnStandIns({ scenario: 'gale', now: () => NOW, timers });
+  const first = page.waitForResponse(/\/alerts\?/);
   await open(page, '/spot/santa-barbara-harbor', NOW);
-  await expect(page.getByTestId('alert-banner')).toContainText('Gale Warning', { timeout: 25_000 });
+  expect((await first).status()).toBe(504);
+  await expect(page.getByTestId('alert-banner')).toContainText('Gale Warning');
 });
 
 test('with the tide service down, tides are computed and labelled', async ({ page }) => {

@@ -37,3 +37,14 @@ export async function pressBrowserBack(page) {
   const { currentIndex, entries } = await session.send('Page.getNavigationHistory');
   await session.send('Page.navigateToHistoryEntry', { entryId: entries[currentIndex - 1].id });
 }
+
+/** Runs `steps` with the page's timers stopped, so that a slow machine cannot outlast one. */
+export async function withClockStopped(page, steps) {
+  // `pauseAt` refuses a time that has passed, so the date is fixed first.
+  const now = await page.evaluate(() => Date.now());
+  await page.clock.setFixedTime(now);
+  await page.clock.pauseAt(now);
+  await steps();
+  await page.clock.setSystemTime(now);
+  await page.clock.resume();
+}

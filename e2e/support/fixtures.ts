@@ -2,6 +2,7 @@ import { AxeBuilder } from '@axe-core/playwright';
 import { test as base, expect } from '@playwright/test';
 
 import { buildAnswers } from '../../packages/core/tests/support/answers';
+import { createTestTimers } from '../../server/tests/support/timers';
 import { standInForBackend } from './backendStandIn';
 import { seedStores } from './browser';
 import { serveAppOnStandIns } from './realBackend';
@@ -15,7 +16,7 @@ export const test = base.extend({
   server: [
     // eslint-disable-next-line no-empty-pattern -- Playwright reads the pattern for dependencies
     async ({}, provide) => {
-      const server = await serveAppOnStandIns();
+      const server = await serveAppOnStandIns({ timers: createTestTimers() });
       await provide(server);
       await server.close();
     },

@@ -7,11 +7,12 @@ import { startServer } from '../../server/start';
 import { startStandIns } from '../../stand-ins/start';
 
 /** The real server with the built web app, on these loopback providers. */
-export async function serveApp(providers, { now, sampleData, env } = {}) {
+export async function serveApp(providers, { now, sampleData, env, timers } = {}) {
   const DATA_DIR = await mkdtemp(join(tmpdir(), 'marine-e2e-'));
   const server = await startServer({
     env: { ...providers.env, PORT: '0', DATA_DIR, ...env },
     now,
+    timers,
     sampleData,
     webDir: 'dist/web',
     log: pino({ level: 'silent' }),

@@ -47,8 +47,15 @@ describe("a model's run", () => {
     assert.deepEqual(await rig.hoursSinceArrival(), [1, 50, 3]);
   });
 
-  it('is unknown when its file is missing, damaged or hanging, and the forecast stands', async (t) => {
-    const rig = await withRunFiles(t, { ecmwf_ifs: '{}', dwd_icon: new Promise(() => {}) });
+  it('is unknown when its file is missing or damaged, and the forecast stands', async (t) => {
+    const rig = await withRunFiles(t, { ecmwf_ifs: '{}' });
+    assert.deepEqual(await rig.hoursSinceArrival(), [undefined, undefined, undefined]);
+  });
+
+  it('does not hold up the forecast when its file hangs', async (t) => {
+    const rig = await withRunFiles(t, { dwd_icon: new Promise(() => {}) });
+    t.mock.method(AbortSignal, 'timeout', () => new AbortController().signal);
+    rig.timers.expireUpTo(3000);
     assert.deepEqual(await rig.hoursSinceArrival(), [undefined, undefined, undefined]);
   });
 
