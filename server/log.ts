@@ -22,7 +22,7 @@ const hideSpot = (url: string): string =>
 
 let standardOutput: DestinationStream | undefined;
 
-/** Outlasts a full disk and a reader that stalls. At exit, pino's own stream waits on both for ever. */
+/** Survives a full disk or a stalled reader, either of which would hang pino's own stream at exit. */
 function openStandardOutput(): DestinationStream {
   const output = process.stdout.on('error', () => {});
   return { write: (line) => output.writableLength < MAX_WAITING_BYTES && output.write(line) };

@@ -6,7 +6,7 @@ import { DateTime } from 'luxon';
 import { findTideStation, type TideStation } from '../server/data/tideStations';
 import type { TideHeight } from '../server/providers/coops';
 import { computeExtremes, sampleTide } from '../server/weather/harmonicTides';
-import { htmlReply, jsonReply, type Asked, type Reply } from './exchange';
+import { htmlReply, jsonReply, type StandInRequest, type Reply } from './exchange';
 
 const ZONES = new Map([
   ['gmt', 'UTC'],
@@ -51,7 +51,7 @@ function predict(station: TideStation, { start, end }: Span, interval: string): 
   return levels.filter(({ time }) => time >= start && time <= end);
 }
 
-export function answerAsCoops({ url, now, fault }: Asked): Reply {
+export function answerAsCoops({ url, now, fault }: StandInRequest): Reply {
   if (fault === '429') return jsonReply(429, { message: 'Too Many Requests' });
   if (fault === '500') return htmlReply(500, '500 Internal Server Error');
   if (fault === 'error-200') return NO_PREDICTIONS;

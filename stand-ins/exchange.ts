@@ -22,7 +22,11 @@ export type Fault = (typeof FAULTS | typeof LATE_FAULTS)[number];
 export type Incoming = { url: URL; headers: IncomingHttpHeaders };
 
 /** A request, with the state of the simulated world when it arrived. */
-export type Asked = Incoming & { now: number; scenario: ScenarioName; fault: Fault | null };
+export type StandInRequest = Incoming & {
+  now: number;
+  scenario: ScenarioName;
+  fault: Fault | null;
+};
 
 export type Reply = {
   status: number;
@@ -34,7 +38,7 @@ export type Reply = {
   cutOff?: boolean;
 };
 
-export type Responder = (asked: Asked) => Reply | Promise<Reply>;
+export type Responder = (asked: StandInRequest) => Reply | Promise<Reply>;
 
 export const JSON_TYPE = 'application/json; charset=utf-8';
 

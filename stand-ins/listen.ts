@@ -52,7 +52,7 @@ export async function listenAsProviders(handle: Handler) {
           response.destroy();
         }
       });
-      // Outlasts a client's idle sockets, so that a request never meets one as it closes.
+      // Longer than a client's keep-alive, so that no request is sent on a closing socket.
       server.keepAliveTimeout = 60_000;
       await once(server.listen(0, '127.0.0.1'), 'listening');
       env[setting] = `http://127.0.0.1:${(server.address() as AddressInfo).port}`;

@@ -4,7 +4,7 @@ import type { ScenarioName } from './climate/scenarios';
 import { answerAsCoops } from './coops';
 import {
   htmlReply,
-  type Asked,
+  type StandInRequest,
   type Fault,
   type ProviderEnv,
   type ProviderName,
@@ -47,7 +47,7 @@ type Options = {
 const SLOW_MS = 7000;
 
 /** These four faults look the same at every provider; the rest are each provider's own. */
-async function deliver(respond: Responder, asked: Asked): Promise<Reply> {
+async function deliver(respond: Responder, asked: StandInRequest): Promise<Reply> {
   if (asked.fault === 'hang') return new Promise(() => {});
   if (asked.fault === 'html') return htmlReply(200, 'Down for maintenance');
   if (asked.fault === 'slow') await pause(SLOW_MS);

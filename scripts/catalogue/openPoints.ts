@@ -19,7 +19,7 @@ const MAX_TURN_DEG = 70;
 const HEADLAND_LINE_KM = 15;
 
 /** Where to look for a spot's own point: straight out and near first. */
-const OFFINGS = [3, 3.5, 4, 4.5, 5, 6, 7]
+const OFFSHORE_CANDIDATES = [3, 3.5, 4, 4.5, 5, 6, 7]
   .flatMap((km) => [0, -15, 15, -30, 30, -45, 45, -60, 60].map((turn) => ({ km, turn })))
   .sort((a, b) => a.km + Math.abs(a.turn) / 20 - (b.km + Math.abs(b.turn) / 20));
 
@@ -30,8 +30,8 @@ const HEADLAND_LINES = Object.values(HEADLANDS).map(
 const roundsHeadland = (from: Position, to: Position) =>
   HEADLAND_LINES.some(([tip, end]) => linesCross(from, to, tip, end));
 
-function findOffing(ocean: Outline, place: FacingPlace): Position {
-  for (const { km, turn } of OFFINGS) {
+function findOffshorePoint(ocean: Outline, place: FacingPlace): Position {
+  for (const { km, turn } of OFFSHORE_CANDIDATES) {
     const { lat, lon } = travel(place, place.shoreBearingDeg + turn, km);
     const point = at(roundTo(lat, 3), roundTo(lon, 3));
     const isOffshore = ocean.contains(point) && !ocean.nearestEdge(point, MIN_OFFSHORE_KM);
@@ -49,14 +49,14 @@ export function chooseOpenPoints(
   places: FacingPlace[],
   entrances: Bay['entrance'][],
 ) {
-  const offings = new Map(places.map((place) => [place, findOffing(ocean, place)]));
+  const offshorePoints = new Map(places.map((place) => [place, findOffshorePoint(ocean, place)]));
   const facings = new Map([
     ...entrances.map(({ forecastPoint, bearingDeg }) => [forecastPoint, bearingDeg] as const),
-    ...[...offings].map(([place, offing]) => [offing, place.shoreBearingDeg] as const),
+    ...[...offshorePoints].map(([place, offing]) => [offing, place.shoreBearingDeg] as const),
   ]);
   const candidates = [...facings.keys()];
   const usable = new Map(
-    [...offings].map(([place, offing]) => {
+    [...offshorePoints].map(([place, offing]) => {
       const reachKm = REACH_KM[place.kind === 'boating' ? 'boating' : 'beach'];
       const isUsable = (point: Position) =>
         point === offing ||
@@ -72,7 +72,7 @@ export function chooseOpenPoints(
   const chosenFor = (place: FacingPlace) => usable.get(place)!.filter((point) => chosen.has(point));
   const isWaiting = (place: FacingPlace) => chosenFor(place).length === 0;
 
-  for (const [place, offing] of offings) {
+  for (const [place, offing] of offshorePoints) {
     if (place.kind === 'boating' && isWaiting(place)) chosen.add(offing);
   }
   for (
@@ -81,15 +81,15 @@ export function chooseOpenPoints(
     waiting = waiting.filter(isWaiting)
   ) {
     // Each beach served counts 1; the small charge for distance centres the point among them.
-    const worth = (point: Position) =>
+    const score = (point: Position) =>
       waiting
         .filter((place) => usable.get(place)!.includes(point))
         .reduce((sum, place) => sum + 1 - distanceKm(place, point) ** 2 / 1e4, 0);
-    const worths = candidates.map(worth);
-    chosen.add(candidates[worths.indexOf(Math.max(...worths))]!);
+    const scores = candidates.map(score);
+    chosen.add(candidates[scores.indexOf(Math.max(...scores))]!);
   }
 
   return new Map(
-    places.map((place) => [place.id, nearestOf(offings.get(place)!, chosenFor(place))!]),
+    places.map((place) => [place.id, nearestOf(offshorePoints.get(place)!, chosenFor(place))!]),
   );
 }

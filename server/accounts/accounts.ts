@@ -45,7 +45,7 @@ export async function checkCredentials(
     .where('email', '=', email)
     .executeTakeFirst();
   if (row && (await verify(row.password_hash, canonical(password)))) return { uid: row.id, email };
-  // An unknown email costs one hash too, so that the time taken does not tell.
+  // An unknown email costs one hash too, so that timing does not reveal which emails exist.
   if (!row) await hashPassword(password);
   throw refusal('wrong_credentials');
 }

@@ -10,7 +10,7 @@ import { refusal } from './refusals';
 const HOUR_S = 3600;
 const QUARTER_HOUR_S = 900;
 
-/** Whom a rate limit counts. X-Forwarded-For is read only as far back as trusted proxies wrote it. */
+/** The key for rate limits. X-Forwarded-For is read only as far back as trusted proxies wrote it. */
 export function clientAddress(request: IncomingMessage, { TRUSTED_PROXIES }: Settings): string {
   const text = proxyAddr(request, TRUSTED_PROXIES);
   if (!ipaddr.isValid(text)) return 'unknown';
@@ -42,7 +42,7 @@ export function createRateLimits(signUpsPerHour: number) {
     async guardSignIn<Result>(caller: string, email: string, attempt: () => Promise<Result>) {
       const pair = `${caller} ${email}`;
       await spend(signInsByCaller, caller);
-      // In this order, one caller runs out long before it could lock the owner out.
+      // The caller's own limit is checked first, so that one caller cannot lock the owner out.
       await spend(guessesByCaller, pair);
       await spend(guessesByAnyone, email);
       const result = await attempt();

@@ -69,7 +69,7 @@ async function newestStamp(db: Database, accountId: string): Promise<number> {
   return newest ?? 0;
 }
 
-/** Makes an account's writers take turns. SQLite has no FOR UPDATE, so this is an idle update. */
+/** Serialises writes to an account. SQLite has no FOR UPDATE, so this is a no-op update. */
 async function lockAccount(transaction: Database, accountId: string): Promise<void> {
   const { numUpdatedRows } = await transaction
     .updateTable('accounts')

@@ -35,7 +35,7 @@ const validators = (etag: string) => ({
   Vary: 'Accept-Encoding',
 });
 
-/** Our smallest that the caller takes: browsers list gzip first without meaning to prefer it. */
+/** Brotli if the caller accepts it. Browsers list gzip first without meaning to prefer it. */
 const chooseEncoding = (c: Context): string =>
   accepts(c, {
     header: 'Accept-Encoding',

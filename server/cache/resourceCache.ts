@@ -15,7 +15,7 @@ type Resource<Value> = {
   /** Throws rather than give a value that should not replace a good one. */
   load: () => Promise<Value>;
   refreshAfterMs: number;
-  /** From this age a refresh is made even with nothing to spare, and callers wait for it. */
+  /** From this age it is refreshed even when the allowance is low, and callers wait for it. */
   overdueAfterMs: number;
   hasSpare?: () => boolean;
 };
@@ -34,9 +34,9 @@ export type ResourceCache = <Value>(resource: Resource<Value>) => Promise<Readin
 
 type Entry = Reading<unknown> & { failures: number; jsonLength: number };
 
-/** A read that takes longer goes on behind the answer. */
+/** After this the caller is answered, and the read continues in the background. */
 const LONGEST_WAIT_MS = 6000;
-/** With a recent copy in hand, or a provider that has just failed. */
+/** The wait when there is a recent copy to serve, or the provider has just failed. */
 const SHORT_WAIT_MS = 1000;
 const STILL_READING = { on: 'reading', ms: 2000 } as const;
 const JUST_FAILED_MS = 2 * MINUTE_MS;
@@ -54,13 +54,13 @@ export function createResourceCache({ store, now, log, timers }: CacheOptions): 
     maxSize: MAX_CACHED_BYTES,
     sizeCalculation: (entry) => ENTRY_OVERHEAD_BYTES + entry.jsonLength,
   });
-  const flights = new Map<string, { startedAt: number; result: Promise<Entry> }>();
+  const inFlight = new Map<string, { startedAt: number; result: Promise<Entry> }>();
 
   // After the clock is set back, a copy has no known age and would pass for fresh.
-  const isAhead = (time: number) => time > now() + CLOCK_SLACK_MS;
-  function recall(key: string): Entry | undefined {
+  const isInFuture = (time: number) => time > now() + CLOCK_SLACK_MS;
+  function fromMemory(key: string): Entry | undefined {
     const entry = entries.get(key);
-    return entry && !isAhead(entry.lastAttemptAt) ? entry : undefined;
+    return entry && !isInFuture(entry.lastAttemptAt) ? entry : undefined;
   }
 
   const since = (time: number) => now() - time;
@@ -89,15 +89,17 @@ export function createResourceCache({ store, now, log, timers }: CacheOptions): 
   /** The store may be ahead of memory, after a restart or through another instance. */
   async function newestKnown(key: string): Promise<Entry | undefined> {
     const stored = await store.read(key);
-    const entry = recall(key);
-    return stored && !isAhead(stored.fetchedAt) && stored.fetchedAt > (entry?.copy?.fetchedAt ?? 0)
+    const entry = fromMemory(key);
+    return stored &&
+      !isInFuture(stored.fetchedAt) &&
+      stored.fetchedAt > (entry?.copy?.fetchedAt ?? 0)
       ? remember(key, JSON.parse(stored.value), stored.fetchedAt, stored.value)
       : entry;
   }
 
   async function refresh(resource: Resource<unknown>, startedAt: number): Promise<Entry> {
     const { name, key } = resource;
-    let known = recall(key);
+    let known = fromMemory(key);
     try {
       known = await newestKnown(key);
       if (known && !isDue(resource, known)) return known;
@@ -121,13 +123,13 @@ export function createResourceCache({ store, now, log, timers }: CacheOptions): 
 
   function awaitRefresh(resource: Resource<unknown>, entry: Entry | undefined): Promise<Entry> {
     const { key } = resource;
-    let flight = flights.get(key);
-    if (!flight) {
+    let request = inFlight.get(key);
+    if (!request) {
       const startedAt = now();
-      const result = refresh(resource, startedAt).finally(() => flights.delete(key));
-      flights.set(key, (flight = { startedAt, result }));
+      const result = refresh(resource, startedAt).finally(() => inFlight.delete(key));
+      inFlight.set(key, (request = { startedAt, result }));
     }
-    const { startedAt, result } = flight;
+    const { startedAt, result } = request;
     const justFailed = entry?.error && since(entry.lastAttemptAt) < JUST_FAILED_MS;
     if (entry?.copy && (justFailed || !isOverdue(resource, entry))) {
       const fallback = () => ({ ...entry, waiting: STILL_READING });
@@ -139,7 +141,7 @@ export function createResourceCache({ store, now, log, timers }: CacheOptions): 
       fallback: () => ({
         failures: 0,
         jsonLength: 0,
-        ...recall(key),
+        ...fromMemory(key),
         lastAttemptAt: startedAt,
         error: new ProviderError('it did not answer in time', 'timeout'),
         waiting: STILL_READING,
@@ -148,7 +150,7 @@ export function createResourceCache({ store, now, log, timers }: CacheOptions): 
   }
 
   return async <Value>(resource: Resource<Value>) => {
-    const entry = recall(resource.key);
+    const entry = fromMemory(resource.key);
     const current = entry && !isDue(resource, entry) ? entry : await awaitRefresh(resource, entry);
     const ms = current.error instanceof AllowanceError ? current.error.renewedAt - now() : 0;
     return (ms > 0 ? { ...current, waiting: { on: 'allowance', ms } } : current) as Reading<Value>;

@@ -48,7 +48,7 @@ export function createCopyTable(
         .insertInto('provider_copies')
         .values({ key, ...copy })
         .onConflict((conflict) =>
-          // A slower instance must not put an older copy back. One from before the clock was set back goes.
+          // Only a newer copy replaces a row, unless the row is dated in the future.
           conflict
             .column('key')
             .doUpdateSet(copy)

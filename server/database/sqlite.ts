@@ -10,11 +10,11 @@ import { migrate, type Database } from './schema';
 const LOCK_WAIT_MS = 2000;
 const LOCK_RETRY_MS = 50;
 
-/** SQLite's first complaint about the file, if it has one. It opens a damaged file without any. */
+/** The first problem that SQLite's integrity check finds. Opening a damaged file reports none. */
 function findDamage(file: Sqlite.Database): string | undefined {
   try {
-    const verdict = String(file.pragma('integrity_check(1)', { simple: true }));
-    return verdict === 'ok' ? undefined : verdict;
+    const result = String(file.pragma('integrity_check(1)', { simple: true }));
+    return result === 'ok' ? undefined : result;
   } catch (error) {
     return (error as Error).message;
   }
@@ -51,7 +51,7 @@ export async function openSqlite(
   return db;
 }
 
-/** Lets a write outwait a brief lock by another process, while other requests are served. */
+/** Retries a write during another process's brief lock, without blocking other requests. */
 export async function retryWhileLocked<Result>(write: () => Promise<Result>): Promise<Result> {
   const deadline = performance.now() + LOCK_WAIT_MS;
   for (;;) {

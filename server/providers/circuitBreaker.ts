@@ -58,13 +58,13 @@ export function createCircuitBreaker({
     if (reason) throw reason;
   }
 
-  function noteWorking(): void {
+  function recordSuccess(): void {
     failing.clear();
     outagePauses = 0;
   }
 
   /** Gives the error as the caller should see it. */
-  function noteFailure(
+  function recordFailure(
     { key, mayBeBadRequest }: GuardedRequest,
     error: ProviderError,
   ): ProviderError {
@@ -75,7 +75,7 @@ export function createCircuitBreaker({
     }
     const isProvidersFault =
       error.kind === 'timeout' || (error.kind === 'failed' && !mayBeBadRequest);
-    if (error.kind === 'absent') noteWorking();
+    if (error.kind === 'absent') recordSuccess();
     else if (isProvidersFault && !currentPause()) {
       if (failing.add(key).size < FAILURES_FOR_OUTAGE) return error;
       const until = now() + Math.min(OUTAGE_PAUSE_MS * 2 ** outagePauses++, MAX_PAUSE_MS);
@@ -95,10 +95,10 @@ export function createCircuitBreaker({
       }
       try {
         const value = await job();
-        noteWorking();
+        recordSuccess();
         return value;
       } catch (error) {
-        throw noteFailure(request, toProviderError(error));
+        throw recordFailure(request, toProviderError(error));
       }
     };
     return queue.add(run, { throwOnTimeout: true });

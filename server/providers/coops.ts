@@ -36,7 +36,7 @@ function parseRows<Row extends { t: number }>(text: string, rowSchema: z.ZodType
   return rows;
 }
 
-// The body names no unit, zone or datum: these read it as `requestPredictions` asks for it.
+// The body names no unit, zone or datum, so the parsers assume those that `requestPredictions` sends.
 export const parseExtremes = (text: string): Extreme[] =>
   parseRows(text, extremeSchema).map(({ t, v, type }) => ({ time: t, heightM: v, type }));
 

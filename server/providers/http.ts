@@ -47,7 +47,7 @@ export async function fetchText(
       searchParams: query,
       headers: { 'User-Agent': APP_NAME, Authorization, ...headers },
       retry: { limit: retries, statusCodes: [500, 502, 503, 504], afterStatusCodes: [] },
-      // A refusal's body gives its reason, and only a response that is returned has its size watched.
+      // A 4xx is returned, not thrown, so that its body can be read within the size limit.
       throwHttpErrors: (status) => status >= 500,
       onDownloadProgress: refuseOversized,
       timeout: false,

@@ -25,7 +25,7 @@ const LOOK_BACK_MS = 3 * HOUR_MS;
 const HISTORY_MS = 8 * HOUR_MS;
 /** Files hold 45 days, newest first. The busiest stations write 10 rows an hour. */
 const LINES_READ = 100;
-/** A row dated further ahead than clocks can differ would pass for fresh, and hide the true ones. */
+/** Rows dated further ahead than this are ignored: they would look fresh and hide the real ones. */
 const CLOCK_SLACK_MS = 15 * MINUTE_MS;
 
 /** The station has no file, as when its buoy has been taken out of the water. */

@@ -31,7 +31,7 @@ export class StatusError extends ProviderError {
   }
 }
 
-/** By our own count, or by the provider's 429. */
+/** The provider's request quota is used up, by our own count or by its 429. */
 export class AllowanceError extends ProviderError {
   constructor(
     allowance: string,

@@ -1,7 +1,7 @@
 import type { Position } from '@marine/core/shapes/common';
 import { DAY_MS, HOUR_MS, MINUTE_MS, pacificOffsetMin } from '@marine/core/time';
 
-import { blend, ramp, wander } from './noise';
+import { blend, ramp, smoothNoise } from './noise';
 import { SCENARIOS, seaBreeze, type Pattern, type ScenarioName } from './scenarios';
 
 export type Conditions = ReturnType<typeof conditionsAt>;
@@ -25,27 +25,27 @@ export function conditionsAt(scenario: ScenarioName, place: Position, time: numb
   const day = time / DAY_MS + place.lat / 4;
   const exposure = exposureOf(place);
   const pattern: Pattern = SCENARIOS[scenario]({ day, hour, weekday, exposure });
-  const { swellM, fog, overcast, dissentKn = 0, surpriseKn = 0, rainMm = 0 } = pattern;
+  const { swellM, fog, overcast, outlierExtraKn = 0, unforecastKn = 0, rainMm = 0 } = pattern;
 
-  const windKn = pattern.windKn * (1 + 0.06 * wander(10, (place.lat - place.lon) * 5));
+  const windKn = pattern.windKn * (1 + 0.06 * smoothNoise(10, (place.lat - place.lon) * 5));
   const windWaveM = 0.0075 * windKn ** 1.6;
   const windWavePeriodS = 1.8 + 3.2 * Math.sqrt(windWaveM);
-  const swellPeriodS = pattern.swellPeriodS ?? 13 + 2.5 * wander(11, day / 2);
+  const swellPeriodS = pattern.swellPeriodS ?? 13 + 2.5 * smoothNoise(11, day / 2);
   const waveM = Math.hypot(swellM, windWaveM);
   const lateSummer = Math.cos((2 * Math.PI * (time / DAY_MS - 235)) / YEAR_DAYS);
   const waterTempC = blend(18, 11, ramp(place.lat, 31, 39)) + (3 - 1.5 * exposure) * lateSummer;
   const cloudLowPct = 100 * Math.max(fog, overcast ** 2 * 0.9);
   const cloudMidPct = 65 * overcast;
-  const cloudHighPct = 80 * ramp(wander(12, day * 1.3), -0.7, 1);
+  const cloudHighPct = 80 * ramp(smoothNoise(12, day * 1.3), -0.7, 1);
 
   return {
     windKn,
     gustKn: 1.3 * windKn + 1.5,
     // A light land breeze veers through north to the prevailing onshore wind as it builds.
     windDirDeg:
-      (blend(420, 262 + 60 * exposure, ramp(windKn, 3, 9)) + 18 * wander(13, day * 3)) % 360,
-    dissentKn,
-    surpriseKn,
+      (blend(420, 262 + 60 * exposure, ramp(windKn, 3, 9)) + 18 * smoothNoise(13, day * 3)) % 360,
+    outlierExtraKn,
+    unforecastKn,
     rainMm,
     weatherCode: pattern.thunder
       ? WMO_CODES.thunder
@@ -57,7 +57,7 @@ export function conditionsAt(scenario: ScenarioName, place: Position, time: numb
     meanPeriodS: blend(windWavePeriodS, 0.85 * swellPeriodS, (swellM / waveM) ** 2),
     swellM,
     swellPeriodS,
-    swellDirDeg: 255 + 45 * exposure + 15 * wander(14, day / 2),
+    swellDirDeg: 255 + 45 * exposure + 15 * smoothNoise(14, day / 2),
     windWaveM,
     windWavePeriodS,
     visibilityM: CLEAR_AIR_M * (DENSE_FOG_M / CLEAR_AIR_M) ** fog * (1 - 0.3 * overcast),

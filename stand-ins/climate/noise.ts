@@ -1,5 +1,5 @@
 /** A repeatable number from -1 to 1 for two integers. */
-export function scatter(seed: number, index: number): number {
+export function hashNoise(seed: number, index: number): number {
   let bits = Math.imul(seed + 1, 0x9e3779b1) ^ Math.imul(index, 0x85ebca6b);
   bits = Math.imul(bits ^ (bits >>> 16), 0x7feb352d);
   bits = Math.imul(bits ^ (bits >>> 15), 0x846ca68b);
@@ -16,7 +16,7 @@ export const blend = (from: number, to: number, share: number): number =>
   from + (to - from) * share;
 
 /** A smooth, repeatable curve from -1 to 1 that takes a new turn at each whole `position`. */
-export function wander(seed: number, position: number): number {
+export function smoothNoise(seed: number, position: number): number {
   const index = Math.floor(position);
-  return blend(scatter(seed, index), scatter(seed, index + 1), ramp(position - index, 0, 1));
+  return blend(hashNoise(seed, index), hashNoise(seed, index + 1), ramp(position - index, 0, 1));
 }

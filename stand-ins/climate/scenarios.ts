@@ -1,4 +1,4 @@
-import { blend, ramp, wander } from './noise';
+import { blend, ramp, smoothNoise } from './noise';
 
 export type Setting = {
   /** Days since 1970, running later down the coast, as weather arrives from the north. */
@@ -20,14 +20,14 @@ export type Pattern = {
   /** Cloud from a passing weather system, from 0 to 1. */
   overcast: number;
   /** How much more wind the day's odd model out expects. */
-  dissentKn?: number;
+  outlierExtraKn?: number;
   swellPeriodS?: number;
   /** In mm an hour. */
   rainMm?: number;
   /** Only one of the models foresees it. */
   thunder?: boolean;
   /** Wind that the buoys measure and no model expects. */
-  surpriseKn?: number;
+  unforecastKn?: number;
 };
 
 /** From 0 overnight to 1 in mid-afternoon. */
@@ -47,24 +47,26 @@ function showers(hour: number): Pick<Pattern, 'rainMm' | 'thunder' | 'overcast'>
 }
 
 function typical({ day, hour, weekday, exposure }: Setting): Pattern {
-  const blow = ramp(wander(1, day / 1.7), 0.3, 0.9) * (0.15 + 0.85 * exposure);
-  const breezeKn = 8.5 + 4 * wander(2, day);
+  const blow = ramp(smoothNoise(1, day / 1.7), 0.3, 0.9) * (0.15 + 0.85 * exposure);
+  const breezeKn = 8.5 + 4 * smoothNoise(2, day);
   const foggyHours = Math.max(ramp(hour, 10.5, 7.5), ramp(hour, 21, 24));
   return {
-    windKn: 4 + 1.3 * wander(3, day * 4) + breezeKn * seaBreeze(hour) * (1 - blow / 2) + 17 * blow,
-    swellM: blend(0.46, 1.2, Math.sqrt(exposure)) * (1 + 0.25 * wander(4, day / 1.5) + 0.7 * blow),
-    fog: ramp(wander(5, day), 0.25, 0.55) * foggyHours * ramp(blow, 0.35, 0.1),
-    overcast: ramp(wander(6, day * 0.9), -0.3, 0.9),
-    dissentKn: 7 * ramp(wander(7, day * 1.5), 0.45, 0.75),
-    surpriseKn: weekday === THURSDAY ? 7 * seaBreeze(hour) : 0,
+    windKn:
+      4 + 1.3 * smoothNoise(3, day * 4) + breezeKn * seaBreeze(hour) * (1 - blow / 2) + 17 * blow,
+    swellM:
+      blend(0.46, 1.2, Math.sqrt(exposure)) * (1 + 0.25 * smoothNoise(4, day / 1.5) + 0.7 * blow),
+    fog: ramp(smoothNoise(5, day), 0.25, 0.55) * foggyHours * ramp(blow, 0.35, 0.1),
+    overcast: ramp(smoothNoise(6, day * 0.9), -0.3, 0.9),
+    outlierExtraKn: 7 * ramp(smoothNoise(7, day * 1.5), 0.45, 0.75),
+    unforecastKn: weekday === THURSDAY ? 7 * seaBreeze(hour) : 0,
     ...(exposure === 0 && SOUTHERN_SWELLS[weekday]),
     ...(weekday === FRIDAY && showers(hour)),
   };
 }
 
 const settled = ({ day, exposure }: Setting): Pattern => ({
-  windKn: 4 + wander(3, day * 4),
-  swellM: 0.36 + 0.12 * exposure + 0.04 * wander(4, day),
+  windKn: 4 + smoothNoise(3, day * 4),
+  swellM: 0.36 + 0.12 * exposure + 0.04 * smoothNoise(4, day),
   fog: 0,
   overcast: 0.1,
 });
@@ -82,10 +84,10 @@ export const SCENARIOS = {
     ...settled(setting),
     ...(setting.exposure === 0 ? LONG_SWELL : { swellM: 1.1, swellPeriodS: 12 }),
   }),
-  rising: (setting) => ({ ...settled(setting), surpriseKn: 5 + 2 * (setting.hour % 8) }),
+  rising: (setting) => ({ ...settled(setting), unforecastKn: 5 + 2 * (setting.hour % 8) }),
   gale: ({ day, hour, exposure }) => ({
-    windKn: 34 + 4 * exposure + 3 * seaBreeze(hour) + 2 * wander(3, day * 4),
-    swellM: 3 + 1.5 * exposure + 0.4 * wander(4, day),
+    windKn: 34 + 4 * exposure + 3 * seaBreeze(hour) + 2 * smoothNoise(3, day * 4),
+    swellM: 3 + 1.5 * exposure + 0.4 * smoothNoise(4, day),
     fog: 0.25,
     overcast: 1,
   }),

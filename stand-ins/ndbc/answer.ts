@@ -3,7 +3,7 @@ import { DAY_MS, MINUTE_MS } from '@marine/core/time';
 import { LRUCache } from 'lru-cache';
 
 import type { ScenarioName } from '../climate/scenarios';
-import { htmlReply, type Asked, type Reply } from '../exchange';
+import { htmlReply, type StandInRequest, type Reply } from '../exchange';
 import { HEADER, rowsBetween, type Station } from './rows';
 
 const HISTORY_DAYS = 45;
@@ -43,7 +43,7 @@ export const NDBC_NOT_FOUND = htmlReply(404, '404 Not Found');
 export const stationIdIn = (url: URL): string | undefined =>
   /^\/data\/realtime2\/(\w+)\.txt$/.exec(url.pathname)?.[1];
 
-export function answerAsNdbc({ url, now, scenario, fault }: Asked): Reply {
+export function answerAsNdbc({ url, now, scenario, fault }: StandInRequest): Reply {
   if (fault === '429') return htmlReply(429, '429 Too Many Requests');
   if (fault === '500') return htmlReply(500, '500 Internal Server Error');
   const station = findBuoyStation(stationIdIn(url) ?? '');

@@ -2,7 +2,7 @@ import type { Position } from '@marine/core/shapes/common';
 import { MINUTE_MS, toIso } from '@marine/core/time';
 
 import { conditionsAt } from '../climate/conditions';
-import { scatter } from '../climate/noise';
+import { hashNoise } from '../climate/noise';
 import type { ScenarioName } from '../climate/scenarios';
 import { knotsToMetresPerSecond } from '../openMeteo/units';
 
@@ -31,13 +31,14 @@ function row(station: Station, scenario: ScenarioName, time: number, blank: bool
   const { windDigits, waveMinutes } = kindOf(station.id);
   const sea = conditionsAt(scenario, station, time);
   const minute = time / MINUTE_MS;
-  const jitter = (seed: number) => 1 + 0.07 * scatter(seed + Math.round(station.lat * 999), minute);
+  const jitter = (seed: number) =>
+    1 + 0.07 * hashNoise(seed + Math.round(station.lat * 999), minute);
   const hasWind = !blank && windDigits !== null;
   const hasWaves = !blank && waveMinutes.includes(minute % 60);
   const hasPeriod = hasWaves && (!hasWind || minute % 60 === 50);
   const speed = (knots: number) =>
     Number(
-      knotsToMetresPerSecond((knots + sea.surpriseKn) * ANEMOMETER_SHARE * jitter(0)).toFixed(
+      knotsToMetresPerSecond((knots + sea.unforecastKn) * ANEMOMETER_SHARE * jitter(0)).toFixed(
         windDigits!,
       ),
     );

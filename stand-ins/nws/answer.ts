@@ -1,7 +1,7 @@
 import { DAY_MS, startOfHour, toIso } from '@marine/core/time';
 import { LRUCache } from 'lru-cache';
 
-import { htmlReply, jsonReply, listParam, type Asked, type Reply } from '../exchange';
+import { htmlReply, jsonReply, listParam, type StandInRequest, type Reply } from '../exchange';
 import { toFeature } from './feature';
 import { hazardsIn, type Hazard } from './hazards';
 import { ALL_ZONES, zoneIdsAt, type Zone } from './zones';
@@ -27,7 +27,7 @@ function problem(status: number, title: string, detail: string): Reply {
   return jsonReply(status, body, 'application/problem+json');
 }
 
-function complaintAbout(query: URLSearchParams): string | undefined {
+function validationErrorOf(query: URLSearchParams): string | undefined {
   for (const name of query.keys()) {
     const form = PARAM_FORMS.get(name);
     if (!form) return `Query parameter "${name}" is not recognized`;
@@ -42,15 +42,15 @@ function complaintAbout(query: URLSearchParams): string | undefined {
 /** Answers `/alerts/active` with those of the feed's features that the request selects. */
 export function answerFromFeed(
   feed: Feature[],
-  { url, headers, now }: Pick<Asked, 'url' | 'headers' | 'now'>,
+  { url, headers, now }: Pick<StandInRequest, 'url' | 'headers' | 'now'>,
 ): Reply {
   if (ANONYMOUS_AGENTS.includes(headers['user-agent'])) return htmlReply(403, 'Access Denied');
   const route = /^\/alerts\/active(?:\/(zone|area)\/(\w+))?$/.exec(url.pathname);
   if (!route) return problem(404, 'Not Found', 'Not Found');
   const query = new URLSearchParams(url.search);
   if (route[1]) query.append(route[1], route[2]!);
-  const complaint = complaintAbout(query);
-  if (complaint) return problem(400, 'Bad Request', complaint);
+  const validationError = validationErrorOf(query);
+  if (validationError) return problem(400, 'Bad Request', validationError);
 
   const [lat, lon] = listParam(query, 'point').map(Number);
   if (lat !== undefined) {
@@ -77,7 +77,7 @@ export function answerFromFeed(
 }
 
 /** Zones of one office that have the same hazard share a message. */
-function feedFor({ scenario, now, fault }: Asked): Feature[] {
+function feedFor({ scenario, now, fault }: StandInRequest): Feature[] {
   const messages = new Map<string, { hazard: Hazard; zones: Zone[] }>();
   for (const zone of ALL_ZONES) {
     for (const hazard of hazardsIn(zone, scenario, now)) {
@@ -91,12 +91,12 @@ function feedFor({ scenario, now, fault }: Asked): Feature[] {
 }
 
 // Building the feed is slow, and it changes only on the hour.
-const feeds = new LRUCache<string, Feature[], Asked>({
+const feeds = new LRUCache<string, Feature[], StandInRequest>({
   max: 20,
   memoMethod: (_key, _stale, { context }) => feedFor(context),
 });
 
-export function answerAsNws(asked: Asked): Reply {
+export function answerAsNws(asked: StandInRequest): Reply {
   const { scenario, now, fault } = asked;
   const unexpected = problem(500, 'Unexpected Problem', 'An unexpected problem has occurred.');
   if (fault === '429') return problem(429, 'Too Many Requests', 'Try again in a few seconds.');

@@ -15,7 +15,7 @@ export type Hazard = {
 
 const ADVISORY_WIND_KN = 22;
 
-/** An advisory for each of today and tomorrow, over the hours when the wind earns one. */
+/** An advisory for each of today and tomorrow, over the hours when the wind is strong enough. */
 function windAdvisories(zone: Zone, scenario: ScenarioName, now: number): Hazard[] {
   return [0, 1].flatMap((day) => {
     const midnight = startOfPacificDay(now, day);
@@ -36,7 +36,7 @@ export function hazardsIn(zone: Zone, scenario: ScenarioName, now: number): Haza
   });
   const gale = scenario === 'gale';
 
-  // Every scenario carries the messages that a reader must set aside.
+  // Every scenario includes messages that the server must ignore.
   const byKind: Record<Zone['kind'], () => Hazard[]> = {
     marine: () => [
       { ...days(products.GALE_WARNING, -1, 3), dead: 'cancelled' },

@@ -1,6 +1,6 @@
 import type { Position } from '@marine/core/shapes/common';
 
-import { jsonReply, listParam, type Asked, type Reply } from '../exchange';
+import { jsonReply, listParam, type StandInRequest, type Reply } from '../exchange';
 import { LIMIT_REASONS } from './allowance';
 import { BadRequest, lookUp, refusal, unknownValue, type Api } from './api';
 import { cellOf, runFile, runModel } from './series';
@@ -22,7 +22,7 @@ function placesOf(query: URLSearchParams): Position[] {
   });
 }
 
-function forecastReply(api: Api, asked: Asked): Reply {
+function forecastReply(api: Api, asked: StandInRequest): Reply {
   const query = asked.url.searchParams;
   const axis = timeAxis(query, asked.now);
   const variables = listParam(query, 'hourly').map((name) => {
@@ -73,7 +73,7 @@ function forecastReply(api: Api, asked: Asked): Reply {
   };
 }
 
-export function answerAsOpenMeteo(api: Api, asked: Asked): Reply {
+export function answerAsOpenMeteo(api: Api, asked: StandInRequest): Reply {
   const { url, fault } = asked;
   if (fault === '429') return refusal(429, LIMIT_REASONS.minute);
   if (fault === '500') return refusal(500, 'Something went wrong.');

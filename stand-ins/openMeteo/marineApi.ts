@@ -1,7 +1,7 @@
 import type { Position } from '@marine/core/shapes/common';
 import { HOUR_MS } from '@marine/core/time';
 
-import { scatter, wander } from '../climate/noise';
+import { hashNoise, smoothNoise } from '../climate/noise';
 import { underIds, type Api, type Model, type Variable } from './api';
 
 const SEA_PARTS: Record<string, Variable> = {
@@ -46,7 +46,7 @@ const COARSE_GFS_WAVE: Model = {
   gridDeg: 0.25,
   // Its land mask is wrong for some coastal cells, which then read zero.
   quirks: (conditions, cell) =>
-    scatter(cell.lat * 4, cell.lon * 4) > 0 ? FALSE_CALM : GFS_WAVE.quirks!(conditions, cell),
+    hashNoise(cell.lat * 4, cell.lon * 4) > 0 ? FALSE_CALM : GFS_WAVE.quirks!(conditions, cell),
 };
 const WAM: Model = {
   seed: 220,
@@ -89,8 +89,8 @@ export const MARINE_API: Api = {
 
   forecast(truth, { model, place, time }) {
     if (inSanFranciscoBay(place)) return null;
-    const height = 1 + 0.1 * wander(model.seed, time / (14 * HOUR_MS));
-    const period = 1 + 0.07 * wander(model.seed + 1, time / (20 * HOUR_MS));
+    const height = 1 + 0.1 * smoothNoise(model.seed, time / (14 * HOUR_MS));
+    const period = 1 + 0.07 * smoothNoise(model.seed + 1, time / (20 * HOUR_MS));
     return {
       ...truth,
       waveM: truth.waveM * height,

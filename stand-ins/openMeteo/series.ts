@@ -2,20 +2,20 @@ import type { Position } from '@marine/core/shapes/common';
 import { DAY_MS, HOUR_MS } from '@marine/core/time';
 
 import { conditionsAt, type Conditions } from '../climate/conditions';
-import type { Asked } from '../exchange';
+import type { StandInRequest } from '../exchange';
 import type { Api, Model } from './api';
 
 const RUN_INTERVAL_MS = 6 * HOUR_MS;
 const PUBLISHING_DELAY_MS = 3 * HOUR_MS;
 const STALL_MS = 4 * DAY_MS;
 
-function newestRunStart({ now, fault }: Asked): number {
+function newestRunStart({ now, fault }: StandInRequest): number {
   const latest = now - PUBLISHING_DELAY_MS - (fault === 'stalled' ? STALL_MS : 0);
   return Math.floor(latest / RUN_INTERVAL_MS) * RUN_INTERVAL_MS;
 }
 
 /** The body of a model's `meta.json`. */
-export const runFile = (asked: Asked) => ({
+export const runFile = (asked: StandInRequest) => ({
   last_run_initialisation_time: newestRunStart(asked) / 1000,
   last_run_availability_time: (newestRunStart(asked) + PUBLISHING_DELAY_MS) / 1000,
   update_interval_seconds: RUN_INTERVAL_MS / 1000,
@@ -27,7 +27,13 @@ export function cellOf({ gridDeg }: Model, { lat, lon }: Position): Position {
 }
 
 /** Runs one model at one place, and returns a reader of each variable's hourly values. */
-export function runModel(api: Api, model: Model, place: Position, times: number[], asked: Asked) {
+export function runModel(
+  api: Api,
+  model: Model,
+  place: Position,
+  times: number[],
+  asked: StandInRequest,
+) {
   const cell = cellOf(model, place);
   const query = asked.url.searchParams;
   const runStart = newestRunStart(asked);

@@ -1,7 +1,7 @@
 import { DAY_MS, HOUR_MS } from '@marine/core/time';
 
 import { WMO_CODES } from '../climate/conditions';
-import { scatter, wander } from '../climate/noise';
+import { hashNoise, smoothNoise } from '../climate/noise';
 import { underIds, type Api, type Model } from './api';
 
 const CLOUD_LAYERS = ['cloud_cover_low', 'cloud_cover_mid', 'cloud_cover_high'];
@@ -43,11 +43,11 @@ const GEM: Model = { seed: 150, gridDeg: 0.15, reachH: 240, lacks: ['visibility'
 const UKMO: Model = { seed: 160, gridDeg: 0.09, reachH: 168 };
 
 // The blend is left out: it would not stray far from the models that it averages.
-const DISSENTERS = [RRFS, GFS, IFS, ICON];
+const OUTLIER_MODELS = [RRFS, GFS, IFS, ICON];
 
-function dissenterOn(time: number): Model {
-  const pick = (scatter(8, Math.floor((time - 8 * HOUR_MS) / DAY_MS)) + 1) / 2;
-  return DISSENTERS[Math.floor(pick * DISSENTERS.length)]!;
+function outlierModelOn(time: number): Model {
+  const pick = (hashNoise(8, Math.floor((time - 8 * HOUR_MS) / DAY_MS)) + 1) / 2;
+  return OUTLIER_MODELS[Math.floor(pick * OUTLIER_MODELS.length)]!;
 }
 
 export const WEATHER_API: Api = {
@@ -94,11 +94,12 @@ export const WEATHER_API: Api = {
   },
 
   forecast(truth, { model, time, query }) {
-    const error = (quantity: number) => wander(model.seed + quantity, time / (5 * HOUR_MS));
+    const error = (quantity: number) => smoothNoise(model.seed + quantity, time / (5 * HOUR_MS));
     // The default cell is on land, where the wind is far lighter than on the water.
     const onLand = (query.get('cell_selection') ?? 'land') === 'land';
     const scale = (1 + 0.1 * error(0)) * (onLand ? LAND_WIND_SHARE : 1);
-    const extraKn = 0.8 * error(1) + (dissenterOn(time).seed === model.seed ? truth.dissentKn : 0);
+    const extraKn =
+      0.8 * error(1) + (outlierModelOn(time).seed === model.seed ? truth.outlierExtraKn : 0);
     const cloudScale = 0.93 + 0.07 * error(2);
     return {
       ...truth,

@@ -4,7 +4,7 @@ import { at } from '../geometry';
 
 const headland = (tip: Position, seawardDeg: number) => ({ tip, seawardDeg });
 
-/** Exposure changes at these, so no forecast point serves both sides. Model-labelled. */
+/** Exposure to wind and swell changes at these, so no forecast point serves both sides. Model-labelled. */
 export const HEADLANDS = {
   pointStGeorge: headland(at(41.784, -124.25), 270),
   trinidadHead: headland(at(41.054, -124.151), 235),

@@ -65,7 +65,7 @@ const feedSchema = z.object({
 
 const isTestCode = (vtec: string) => vtec.startsWith('/T.');
 /** Test products, and alerts that were cancelled or replaced by a stronger one. */
-const isDeadCode = (vtec: string) => isTestCode(vtec) || /^\/\w\.(CAN|UPG)\./.test(vtec);
+const isInactiveCode = (vtec: string) => isTestCode(vtec) || /^\/\w\.(CAN|UPG)\./.test(vtec);
 
 /** Not a test, a drill or a receipt. */
 function isReal({ properties: { status = '', messageType = '', parameters } }: Feature): boolean {
@@ -79,13 +79,13 @@ function isReal({ properties: { status = '', messageType = '', parameters } }: F
 
 function isInForce({ properties: { messageType = '', urgency, parameters } }: Feature): boolean {
   if (/^Cancel$/i.test(messageType)) return false;
-  return parameters?.VTEC.length ? !parameters.VTEC.every(isDeadCode) : urgency !== 'Past';
+  return parameters?.VTEC.length ? !parameters.VTEC.every(isInactiveCode) : urgency !== 'Past';
 }
 
 const zonesOf = ({ properties }: Feature): string[] => properties.geocode?.UGC ?? [];
 
 /** What is left of an alert that later messages name. Each replaces it only in its own zones. */
-function lessWhatIsReplaced(feature: Feature, messages: Feature[]): Feature[] {
+function withoutReplacedZones(feature: Feature, messages: Feature[]): Feature[] {
   const { id } = feature.properties;
   const newer = messages.filter(
     ({ properties }) =>
@@ -101,7 +101,7 @@ function lessWhatIsReplaced(feature: Feature, messages: Feature[]): Feature[] {
 
 /** The gravest among its live VTEC codes. */
 function codedSignificance(codes: string[] = []): Alert['significance'] {
-  const letters = codes.filter((code) => !isDeadCode(code)).map((code) => code.split('.')[4]);
+  const letters = codes.filter((code) => !isInactiveCode(code)).map((code) => code.split('.')[4]);
   return Object.entries(SIGNIFICANCE).find(([letter]) => letters.includes(letter))?.[1];
 }
 
@@ -136,6 +136,6 @@ export function parseAlerts(body: string, now: number): IssuedAlert[] {
   const messages = features.filter(isReal);
   return messages
     .filter(isInForce)
-    .flatMap((feature) => lessWhatIsReplaced(feature, messages))
+    .flatMap((feature) => withoutReplacedZones(feature, messages))
     .map((feature, index) => toIssuedAlert(feature, index, now));
 }

@@ -48,24 +48,26 @@ export function buildCustomSpot(id: string, position: Position): Spot {
   const { spot: closest, distanceKm: closestKm } = nearest(position);
   const closestOpen = nearest(position, isOpen).spot;
   // Wave models are blind in a bay, so a spot judged as open never borrows a bay's point.
-  const lender = sheltered ? nearest(launch, (spot) => !isOpen(spot)).spot : closestOpen;
+  const forecastSpot = sheltered ? nearest(launch, (spot) => !isOpen(spot)).spot : closestOpen;
   const neighbour =
-    inBay && afloat ? nearest(launch, (spot) => Boolean(spot.bayOrMouth)).spot : lender;
+    inBay && afloat ? nearest(launch, (spot) => Boolean(spot.bayOrMouth)).spot : forecastSpot;
 
   const shore = afloat && !inBay ? ocean.nearestEdge(position, SHORE_SEARCH_KM) : undefined;
   const onBeach =
     !sheltered &&
     (!afloat || Math.min(shore?.km ?? Infinity, closestKm) <= SHORE_ERROR_KM) &&
     !(closest.kind === 'boating' && closestKm <= HARBOR_KM);
-  const bar = !sheltered && (isOnBar(bars, launch) || (inBay && Boolean(lender.bar)));
-  const zoneLenders = [closest, neighbour, closestOpen];
+  const bar = !sheltered && (isOnBar(bars, launch) || (inBay && Boolean(forecastSpot.bar)));
+  const alertZoneSpots = [closest, neighbour, closestOpen];
   // A bar can have an alert zone of its own, which the beaches beside it lack.
   const barSpot = bar && nearest(launch, (spot) => Boolean(spot.bar));
-  if (barSpot && barSpot.distanceKm <= SAME_BAR_KM) zoneLenders.push(barSpot.spot);
+  if (barSpot && barSpot.distanceKm <= SAME_BAR_KM) alertZoneSpots.push(barSpot.spot);
 
-  // These take milliseconds, and a list of spots reads neither.
+  // Computed on first use: each takes milliseconds, and a list of spots needs neither.
   const fetchKm = once(() =>
-    sheltered ? measureFetch(sea, afloat ? [launch] : [launch, lender.forecastPoint]) : undefined,
+    sheltered
+      ? measureFetch(sea, afloat ? [launch] : [launch, forecastSpot.forecastPoint])
+      : undefined,
   );
   const currentSite = once(() =>
     chooseCurrentSite(currentSites, sea, { ...position, bar }, launch),
@@ -79,23 +81,23 @@ export function buildCustomSpot(id: string, position: Position): Spot {
     ...position,
     bundled: false,
     marineZoneId: neighbour.marineZoneId,
-    alertZoneIds: [...new Set(zoneLenders.flatMap((spot) => spot.alertZoneIds))],
+    alertZoneIds: [...new Set(alertZoneSpots.flatMap((spot) => spot.alertZoneIds))],
     tideStationId: neighbour.tideStationId,
     get currentStationId() {
       return currentSite()?.id;
     },
     buoyIds: chooseBuoyIds(position),
-    forecastPoint: afloat ? position : lender.forecastPoint,
-    water: lender.water,
+    forecastPoint: afloat ? position : forecastSpot.forecastPoint,
+    water: forecastSpot.water,
     shoreBearingDeg: shore
       ? Math.round(getGreatCircleBearing(shore, position)) % 360
-      : lender.shoreBearingDeg,
+      : forecastSpot.shoreBearingDeg,
     get fetchKm() {
       return fetchKm();
     },
     bar,
     bayOrMouth: inBay || !isClearOfSwell(launch),
     onBeach,
-    borrowedFromId: afloat ? undefined : lender.id,
+    borrowedFromId: afloat ? undefined : forecastSpot.id,
   };
 }

@@ -22,7 +22,7 @@ export function buoyOrigin(spot: Pick<Spot, 'lat' | 'lon' | 'side' | 'forecastPo
 }
 
 /**
- * Makes the choice of a position's stations, nearest first. A port's many wind stations must not
+ * Returns a chooser of a position's stations, nearest first. A port's many wind stations must not
  * crowd out the nearest wave buoy, nor a row of wave buoys the nearest wind.
  */
 export function createBuoyChoice(stations: readonly BuoyStation[]) {

@@ -18,7 +18,7 @@ const NEAREST_WITHIN_KM = 6;
 const WEAKEST_ON_BAR_KN = 2;
 /** The way by water may be this much longer, to leave a marina or round a point. */
 const DETOUR_KM = 1;
-/** So near the launch all is taken for water, since the grid is too coarse for a marina's channel. */
+/** Cells this near the launch count as water, since the grid is too coarse for a marina's channel. */
 const LAUNCH_AREA_KM = 0.3;
 
 const CELL_KM = 0.1;
@@ -44,8 +44,8 @@ function waterCells(sea: Outline, centre: Position): Uint8Array {
   return cells;
 }
 
-/** Makes a measure of the shortest way by water from `launch`: Infinity where there is none near. */
-function waysFrom(sea: Outline, launch: Position): (to: Position) => number {
+/** Returns a function for the distance by water from `launch`, in km. Infinity if out of reach. */
+function waterDistanceFrom(sea: Outline, launch: Position): (to: Position) => number {
   const water = waterCells(sea, launch);
   const ways = new Float64Array(water.length).fill(Infinity);
   const queue = [MIDDLE * SIDE + MIDDLE];
@@ -74,7 +74,7 @@ function waysFrom(sea: Outline, launch: Position): (to: Position) => number {
 
 /**
  * The current station of a spot whose boats start from `launch`. It is the strongest one close by,
- * since a trip soon reaches that water, or else the nearest. A bar looks past a weak one.
+ * since a trip soon reaches that water, or else the nearest. On a bar, a weak one is skipped.
  */
 export function chooseCurrentSite(
   sites: readonly CurrentSite[],
@@ -84,7 +84,7 @@ export function chooseCurrentSite(
 ): CurrentSite | null {
   const near = sites.filter((site) => distanceKm(spot, site) <= NEAREST_WITHIN_KM);
   if (near.length === 0) return null;
-  const wayKmTo = waysFrom(sea, launch);
+  const wayKmTo = waterDistanceFrom(sea, launch);
   // The outline is rough, and puts some stations just ashore.
   const reached = near
     .map((site) => ({ ...site, wayKm: wayKmTo(launchPoint(sea, site)) }))

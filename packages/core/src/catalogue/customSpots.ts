@@ -9,8 +9,8 @@ export type PositionProblem = 'outside-california' | 'too-far-from-spots' | 'too
 export type SpotIdProblem = 'malformed' | 'unknown' | PositionProblem;
 
 const CALIFORNIA = { south: 32.4, north: 42.1, west: -124.6, east: -117 };
-const MAX_SPOT_KM = 25;
-const MAX_SHORE_KM = 10;
+export const MAX_SPOT_KM = 25;
+export const MAX_SHORE_KM = 10;
 /** About 100 m. */
 const ID_DECIMALS = 3;
 

@@ -35,7 +35,7 @@ export function launchPoint(water: Outline, position: Position): Position {
 }
 
 /** How far one gets on a bearing, from a position afloat, before reaching land. */
-function clearRunKm(water: Outline, from: Position, bearingDeg: number, maxKm: number): number {
+function kmToLand(water: Outline, from: Position, bearingDeg: number, maxKm: number): number {
   if (!water.contains(from)) return 0;
   const shores = water.crossingsKm(from, bearingDeg, maxKm);
   const isLandfall = (km: number, index: number) =>
@@ -45,7 +45,7 @@ function clearRunKm(water: Outline, from: Position, bearingDeg: number, maxKm: n
 
 export function isClearBetween(water: Outline, from: Position, to: Position): boolean {
   const km = distanceKm(from, to);
-  return clearRunKm(water, from, getGreatCircleBearing(from, to), km) > km - THINNEST_LAND_KM;
+  return kmToLand(water, from, getGreatCircleBearing(from, to), km) > km - THINNEST_LAND_KM;
 }
 
 /** The longest run of water upwind of any of the origins, rounded up to half a kilometre. */
@@ -53,7 +53,7 @@ export function measureFetch(sea: Outline, origins: Position[]): number[] {
   return Array.from({ length: FETCH_DIRECTIONS }, (_, index) => {
     const bearing = (index * 360) / FETCH_DIRECTIONS;
     const runs = origins.flatMap((origin) =>
-      FETCH_FAN_DEG.map((turn) => clearRunKm(sea, origin, bearing + turn, FETCH_RANGE_KM.max)),
+      FETCH_FAN_DEG.map((turn) => kmToLand(sea, origin, bearing + turn, FETCH_RANGE_KM.max)),
     );
     return Math.ceil(Math.max(FETCH_RANGE_KM.min, ...runs) * 2) / 2;
   });

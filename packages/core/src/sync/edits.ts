@@ -57,13 +57,13 @@ export function withMove(records: Records, spotId: string, step: number, now: nu
   const below = list[to]?.order ?? above + 2 * ORDER_GAP;
   const order = Math.max(above + 1, Math.floor((above + below) / 2));
 
-  const madeRoom: SavedSpot[] = [];
+  const shifted: SavedSpot[] = [];
   for (const record of list.slice(to)) {
-    const free = order + 1 + madeRoom.length;
+    const free = order + 1 + shifted.length;
     if (record.order >= free) break;
-    madeRoom.push({ ...record, order: free, updatedAt: toIso(Date.parse(record.updatedAt) + 1) });
+    shifted.push({ ...record, order: free, updatedAt: toIso(Date.parse(record.updatedAt) + 1) });
   }
-  return mergeSavedSpots(withEdit(records, spotId, { order }, now), madeRoom);
+  return mergeSavedSpots(withEdit(records, spotId, { order }, now), shifted);
 }
 
 /**

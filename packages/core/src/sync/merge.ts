@@ -17,11 +17,11 @@ export const fingerprint = (spot: SavedSpot): string =>
   ]);
 
 /** The later edit wins, and a tombstone wins a tie. */
-export function supersedes(challenger: SavedSpot, holder: SavedSpot): boolean {
-  const lead = Date.parse(challenger.updatedAt) - Date.parse(holder.updatedAt);
+export function supersedes(incoming: SavedSpot, existing: SavedSpot): boolean {
+  const lead = Date.parse(incoming.updatedAt) - Date.parse(existing.updatedAt);
   if (lead !== 0) return lead > 0;
-  if (challenger.deleted !== holder.deleted) return challenger.deleted;
-  return fingerprint(challenger) > fingerprint(holder);
+  if (incoming.deleted !== existing.deleted) return incoming.deleted;
+  return fingerprint(incoming) > fingerprint(existing);
 }
 
 const compareText = (a: string, b: string): number => Number(a > b) - Number(a < b);
@@ -30,8 +30,8 @@ const compareText = (a: string, b: string): number => Number(a > b) - Number(a <
 export function mergeSavedSpots(...lists: readonly (readonly SavedSpot[])[]): SavedSpot[] {
   const winners = new Map<string, SavedSpot>();
   for (const spot of lists.flat()) {
-    const holder = winners.get(spot.spotId);
-    if (!holder || supersedes(spot, holder)) winners.set(spot.spotId, spot);
+    const existing = winners.get(spot.spotId);
+    if (!existing || supersedes(spot, existing)) winners.set(spot.spotId, spot);
   }
   return [...winners.values()].sort((a, b) => a.order - b.order || compareText(a.spotId, b.spotId));
 }
@@ -79,7 +79,7 @@ export function reconcile({ sent, answered, current }: SyncRound): {
     if (!answer) return spot;
     if (seenByServer.has(fingerprint(spot))) return [];
     if (supersedes(spot, answer)) return spot;
-    // A change of place alone is not worth another device's rename or removal.
+    // A reorder alone must not overwrite another device's rename or removal.
     const before = sentById.get(spot.spotId);
     if (before?.deleted === spot.deleted && before.customName === spot.customName) return [];
     // Edited during the request, so it is the newest whatever this device's clock says.

@@ -4,7 +4,7 @@ import type { TideEvent } from '../shapes/weather';
 import type { Span } from '../span';
 import { daylightOn } from '../sun/times';
 
-/** Null where there is no copy, which every function here takes as having no tides. */
+/** Null when no tides have loaded, which the functions here treat as an empty list. */
 export type Tides = Pick<Answers['tides'], 'tides' | 'curve' | 'currents'> | null;
 
 /** A high or a low, with its time in epoch ms. */
