@@ -27,7 +27,7 @@ export function useLandRings(): Ring[] {
 /** The map stays in here, so that the cut edges of the land are never seen. */
 export const MAP_LIMITS = { south: 27.5, north: 45.5, west: -138, east: -105 };
 
-/** California's land borders, roughly: they only give bearings. */
+/** California's land borders, drawn roughly, for orientation only. */
 export const STATE_LINE: Ring = [
   [-124.21, 42],
   [-120, 42],

@@ -8,23 +8,10 @@ export type LabelPlace = Size & { side: (typeof SIDES)[number]; gap: number };
 
 type Box = Size & { left: number; top: number };
 
-const FONT_SIZE = 15;
+// A label wraps inside a box of fixed size, so no font can make two of them overlap.
+export const LABEL_LINES = 2;
 export const LABEL_LINE_HEIGHT = 17;
-const WIDEST_LINE = 128;
-export const MOST_LABEL_LINES = 3;
-/** Room for the halo, and for a guess that falls short. */
-const SLACK = 10;
-
-// Text cannot be measured before it is drawn, so this errs on the wide side.
-function guessSize(text: string, textScale: number): Size {
-  const ems = [...text].reduce((sum, letter) => sum + (letter > '\u2E7F' ? 1 : 0.58), 0);
-  const length = ems * FONT_SIZE;
-  const lines = length > WIDEST_LINE ? Math.ceil(length / (WIDEST_LINE - SLACK)) : 1;
-  return {
-    width: Math.ceil((Math.min(length, WIDEST_LINE) + SLACK) * textScale),
-    height: Math.min(lines, MOST_LABEL_LINES) * LABEL_LINE_HEIGHT * textScale,
-  };
-}
+const PIN_RADIUS = 19;
 
 export function boxOf({ side, gap, width, height }: LabelPlace, { x, y }: Point): Box {
   const left = side === 'right' ? gap : side === 'left' ? -gap - width : -width / 2;
@@ -38,37 +25,29 @@ const overlap = (a: Box, b: Box): boolean =>
   a.top < b.top + b.height &&
   b.top < a.top + a.height;
 
-type Room = { discs: Point[]; discRadius: number; viewWidth: number; textScale: number };
+function squareAround({ x, y }: Point, radius: number): Box {
+  return { left: x - radius, top: y - radius, width: 2 * radius, height: 2 * radius };
+}
 
 /**
- * Hands out room for labels, first come first served: clear of every disc, of each other and of
- * the sides of the view. Points are measured from the middle of the view.
+ * Places labels in the order asked, each on the first side where it is clear of the pins, the other
+ * labels and the view's edges. Points are measured from the middle of the view.
  */
-export function createLabelLayout({ discs, discRadius, viewWidth, textScale }: Room) {
-  const [width, height] = [2 * discRadius, 2 * discRadius];
-  const taken = discs.map(({ x, y }) => ({
-    left: x - discRadius,
-    top: y - discRadius,
-    width,
-    height,
-  }));
+export function createLabelLayout(pins: Point[], viewWidth: number, textScale: number) {
+  const taken = pins.map((point) => squareAround(point, PIN_RADIUS));
   const inView = (x: number) => Math.abs(x) <= viewWidth / 2;
   const isFree = (box: Box) => !taken.some((other) => overlap(box, other));
+  const height = LABEL_LINES * LABEL_LINE_HEIGHT * textScale;
 
-  return function place(
-    text: string,
-    point: Point,
-    gap: number,
-    withDot: boolean,
-  ): LabelPlace | undefined {
-    const size = guessSize(text, textScale);
-    if (withDot && !isFree({ left: point.x, top: point.y, width: 0, height: 0 })) return undefined;
+  return (point: Point, width: number, gap: number, withDot: boolean): LabelPlace | undefined => {
+    if (withDot && !isFree(squareAround(point, 0))) return undefined;
     for (const side of SIDES) {
-      const box = boxOf({ ...size, side, gap }, point);
+      const place = { width: width * textScale, height, side, gap };
+      const box = boxOf(place, point);
       const cut = [box.left, box.left + box.width].some((x) => inView(x) !== inView(point.x));
       if (cut || !isFree(box)) continue;
       taken.push(box);
-      return { ...size, side, gap };
+      return place;
     }
     return undefined;
   };

@@ -4,14 +4,14 @@ import * as Location from 'expo-location';
 import pTimeout from 'p-timeout';
 import { proxy, ref, useSnapshot } from 'valtio';
 
-import { centreOn, hasNotMoved, NEIGHBOURHOOD_ZOOM } from '@/map/camera';
+import { centreOn, isAtDefaultView, NEIGHBOURHOOD_ZOOM } from '@/map/camera';
 import { offsetOf } from '@/map/geometry';
 
 export type LocationOutcome = 'centred' | 'denied' | 'unavailable' | 'far-away';
 
 /** Takes in the Central Valley and the Sierra, whose people drive to the coast. */
-const FARTHEST_FROM_A_SPOT_KM = 300;
-const LONGEST_WAIT_MS = 15_000;
+const MAX_KM_FROM_SPOT = 300;
+const FIX_TIMEOUT_MS = 15_000;
 // Android would otherwise open a dialog of its own, and a browser would reuse a fix of any age.
 const FIX_OPTIONS = { mayShowUserSettingsDialog: false, maximumAge: 60_000 };
 /** Inside the narrowest phone, measured from its middle. */
@@ -24,7 +24,7 @@ export const useUserPosition = (): Position | null => useSnapshot(locationState)
 
 async function readPosition(): Promise<Position> {
   const { coords } = await pTimeout(Location.getCurrentPositionAsync(FIX_OPTIONS), {
-    milliseconds: LONGEST_WAIT_MS,
+    milliseconds: FIX_TIMEOUT_MS,
   });
   return { lat: coords.latitude, lon: coords.longitude };
 }
@@ -32,7 +32,7 @@ async function readPosition(): Promise<Position> {
 /** Centres on the user, from high enough that the nearest spot is in sight. */
 function showUser(position: Position, { centre } = { centre: true }): LocationOutcome {
   const { spot, distanceKm } = nearestSpots(position, 1)[0]!;
-  const near = distanceKm <= FARTHEST_FROM_A_SPOT_KM;
+  const near = distanceKm <= MAX_KM_FROM_SPOT;
   locationState.position = near ? ref(position) : null;
   if (!near) return 'far-away';
   const { x, y } = offsetOf(spot, { center: position, zoom: 0 });
@@ -56,8 +56,8 @@ export async function centreOnUserIfAllowed(): Promise<void> {
   try {
     if (!(await Location.getForegroundPermissionsAsync()).granted) return;
     const position = await readPosition();
-    showUser(position, { centre: hasNotMoved() });
+    showUser(position, { centre: isAtDefaultView() });
   } catch {
-    // Nobody asked, so the map just stays where it is.
+    // The user did not ask for this, so no error is shown.
   }
 }

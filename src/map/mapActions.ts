@@ -4,11 +4,11 @@ import * as Haptics from 'expo-haptics';
 import { Platform } from 'react-native';
 
 import { formatFor } from '@/i18n/format';
-import { mapCamera, centreOn, stepOf } from '@/map/camera';
+import { mapCamera, centreOn, wholeZoom } from '@/map/camera';
 import { dismissHint, setFilter } from '@/map/mapChoices';
 import type { Mark } from '@/map/mark';
 import { preferences } from '@/preferences/preferences';
-import { savedSpotsState } from '@/spots/savedSpots';
+import { isSaved } from '@/spots/savedSpots';
 import { rememberedSideOf } from '@/spots/spotNavigation';
 import { spotProblemText } from '@/spots/spotWords';
 import { openOverMap } from '@/ui/sheet/sheetNavigation';
@@ -16,7 +16,7 @@ import { ignoreSecondTap } from '@/ui/Tappable';
 import { hideRefusal, showRefusal } from '@/ui/toast';
 
 /** One step would often split a cluster only in two. */
-const LEAST_CLUSTER_STEP = 2;
+const MIN_CLUSTER_STEP = 2;
 
 export const openSpot = (spotId: string): void => openOverMap(`/spot/${spotId}`);
 
@@ -26,7 +26,7 @@ export function pressMark({ target, position }: Mark): void {
     ignoreSecondTap();
     return openSpot(rememberedSideOf(target.spotId));
   }
-  const zoom = stepOf(mapCamera.current.zoom) + LEAST_CLUSTER_STEP;
+  const zoom = wholeZoom(mapCamera.current.zoom) + MIN_CLUSTER_STEP;
   centreOn(position, Math.max(target.splitZoom, zoom));
 }
 
@@ -41,7 +41,6 @@ export function startCustomSpot(position: Position): void {
   // Otherwise the new spot would be saved and not appear.
   setFilter('saved', true);
   const id = customSpotId(position);
-  const known = savedSpotsState.records.some(({ spotId, deleted }) => spotId === id && !deleted);
-  if (known) openSpot(id);
+  if (isSaved(id)) openSpot(id);
   else openOverMap(`/saved/new?id=${id}`);
 }

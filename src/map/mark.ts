@@ -12,7 +12,7 @@ export type Mark = {
   position: Position;
   look: PinKind | 'cluster' | 'user' | 'town' | 'name';
   /** What a screen reader says. A name repeats its pin, so it has none. */
-  spoken?: string;
+  ariaLabel?: string;
   label?: LabelPlace & { text: string };
   active?: boolean;
   /** A saved spot's level for now. */

@@ -23,12 +23,12 @@ type Scene = {
 };
 
 // All in points.
-/** Marks are ready this far past each edge, so that a drag finds them there. */
+/** Marks are drawn this far past each edge, so that they are already there during a drag. */
 const MARGIN = 160;
-const DISC_RADIUS = 19;
+const LABEL_WIDTH = { spot: 138, town: 108 };
 const LABEL_GAP = { pin: 22, active: 27, town: 7 };
 /** A town this near to a cluster gives it its name. */
-const NAMING_REACH = 34;
+const TOWN_NAME_RADIUS = 34;
 
 /** Closer in, a town's centre no longer says where a cluster is. */
 const LAST_ZOOM_NAMED_BY_TOWN = 10;
@@ -51,56 +51,53 @@ export function layOutMarks(scene: Scene): Mark[] {
       ({ point }) => Math.abs(point.x) < reach.width / 2 && Math.abs(point.y) < reach.height / 2,
     ),
   );
-  const place = createLabelLayout({
-    discs: groups.map(({ point }) => point),
-    discRadius: DISC_RADIUS,
-    viewWidth: size.width,
-    textScale,
-  });
+  const pins = groups.map(({ point }) => point);
+  const placeLabel = createLabelLayout(pins, size.width, textScale);
 
   /** The best-known town that is near this cluster, and nearer to no other mark. */
   function takeTownOf(own: Point): string | undefined {
     if (camera.zoom > LAST_ZOOM_NAMED_BY_TOWN) return undefined;
     const near = [...towns].find(({ point }) => {
       const from = ({ x, y }: Point) => Math.hypot(point.x - x, point.y - y);
-      return from(own) < NAMING_REACH && groups.every((other) => from(other.point) >= from(own));
+      return (
+        from(own) < TOWN_NAME_RADIUS && groups.every((other) => from(other.point) >= from(own))
+      );
     });
     if (near) towns.delete(near);
     return near?.town[language];
   }
 
   const marks: Mark[] = [];
-  function addLabel(mark: Omit<Mark, 'key'>, text: string, point: Point, gap: number) {
-    const room = place(text, point, gap, mark.look === 'town');
-    if (room) marks.push(toMark({ ...mark, label: { ...room, text } }));
-  }
-
   for (const group of groups) {
     const { position, point, lead, count, splitZoom } = group;
     const shared = { position, target: splitZoom ? { splitZoom } : { spotId: lead.spot.id } };
     const town = splitZoom ? takeTownOf(point) : undefined;
     const name = town ?? nameOf(lead.spot);
-    const nameIt = (text: string, gap = LABEL_GAP.pin) =>
-      addLabel({ ...shared, look: 'name' }, text, point, gap);
+    function addName(text: string, gap = LABEL_GAP.pin) {
+      const place = placeLabel(point, LABEL_WIDTH[town ? 'town' : 'spot'], gap, false);
+      if (place) marks.push(toMark({ ...shared, look: 'name', label: { ...place, text } }));
+    }
 
     if (splitZoom) {
       const cluster = { count, hasSaved: lead.kind === 'saved' };
       marks.push(
-        toMark({ ...shared, look: 'cluster', cluster, spoken: t('cluster', { name, count }) }),
+        toMark({ ...shared, look: 'cluster', cluster, ariaLabel: t('cluster', { name, count }) }),
       );
-      if (town) nameIt(town);
-      else if (camera.zoom >= FIRST_ZOOM_NAMED_BY_SPOT) nameIt(`${name}\u00A0+${count - 1}`);
+      if (town) addName(town);
+      else if (camera.zoom >= FIRST_ZOOM_NAMED_BY_SPOT) addName(`${name}\u00A0+${count - 1}`);
     } else {
       const [look, active] = [lead.kind, isActive(group)];
-      marks.push(toMark({ ...shared, look, active, spoken: t(`${look}Pin`, { name }) }));
-      nameIt(name, LABEL_GAP[active ? 'active' : 'pin']);
+      marks.push(toMark({ ...shared, look, active, ariaLabel: t(`${look}Pin`, { name }) }));
+      addName(name, LABEL_GAP[active ? 'active' : 'pin']);
     }
   }
 
   for (const { town, point } of towns) {
     if (!scene.withTowns || camera.zoom < town.fromZoom) continue;
     const position = { lat: town.lat, lon: town.lon };
-    addLabel({ position, look: 'town' }, town[language], point, LABEL_GAP.town);
+    const place = placeLabel(point, LABEL_WIDTH.town, LABEL_GAP.town, true);
+    const label = place && { ...place, text: town[language] };
+    if (label) marks.push(toMark({ position, look: 'town', label }));
   }
   return user ? [...marks, toMark({ position: user, look: 'user' })] : marks;
 }

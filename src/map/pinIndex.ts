@@ -3,7 +3,7 @@ import type { Position } from '@marine/core/shapes/common';
 import type { Spot } from '@marine/core/shapes/spot';
 import Supercluster from 'supercluster';
 
-import { MOST_ZOOM } from '@/map/camera';
+import { MAX_MAP_ZOOM } from '@/map/camera';
 import { positionAt, type Camera, type Size } from '@/map/geometry';
 import type { Filters, PinKind } from '@/map/mapChoices';
 
@@ -35,7 +35,7 @@ export function indexPins(pins: Pin[]) {
   const index = new Supercluster<{ lead: Pin }, { lead: Pin }>({
     extent: 256,
     radius: CLUSTER_RADIUS_POINTS,
-    maxZoom: MOST_ZOOM - 1,
+    maxZoom: MAX_MAP_ZOOM - 1,
     map: ({ lead }) => ({ lead }),
     reduce: (group, { lead }) => {
       if (byPrecedence(lead, group.lead) < 0) group.lead = lead;

@@ -6,7 +6,7 @@ import { Dimensions, KeyboardAvoidingView, Platform } from 'react-native';
 import { fireGestureHandler, getByGestureTestId } from 'react-native-gesture-handler/jest-utils';
 import MapView, { Marker } from 'react-native-maps';
 
-import { mapCamera, centreOn, MID_COAST, noteCamera } from '@/map/camera';
+import { mapCamera, centreOn, MID_COAST, recordCamera } from '@/map/camera';
 import { offsetOf } from '@/map/geometry';
 import { savedSpotsState } from '@/spots/savedSpots';
 import { THEMES } from '@/ui/theme';
@@ -53,7 +53,7 @@ beforeEach(() => {
   Dimensions.set({ window: PHONE, screen: PHONE });
   savedSpotsState.records = [];
   centreOn(MID_COAST.center, MID_COAST.zoom);
-  noteCamera(MID_COAST);
+  recordCamera(MID_COAST);
 });
 
 test('Acceptance check 5: Custom spot rejected', async () => {

@@ -1,6 +1,6 @@
 import * as Location from 'expo-location';
 
-import { mapCamera, centreOn, MID_COAST, noteCamera } from '@/map/camera';
+import { mapCamera, centreOn, MID_COAST, recordCamera } from '@/map/camera';
 import { askAndCentreOnUser, centreOnUserIfAllowed } from '@/map/location';
 
 const GRANTED = { status: 'granted', granted: true };
@@ -14,23 +14,23 @@ function allow(fix) {
 
 beforeEach(() => {
   jest.clearAllMocks();
-  mapCamera.goal = MID_COAST;
-  noteCamera(MID_COAST);
+  mapCamera.target = MID_COAST;
+  recordCamera(MID_COAST);
 });
 afterEach(() => jest.useRealTimers());
 
 test('on the coast, the map centres on the user', async () => {
   allow(async () => SANTA_CRUZ);
   expect(await askAndCentreOnUser()).toBe('centred');
-  expect(mapCamera.goal.zoom).toBe(11);
-  expect(mapCamera.goal.center.lat).toBeCloseTo(36.96);
-  expect(mapCamera.goal.center.lon).toBeCloseTo(-122.01);
+  expect(mapCamera.target.zoom).toBe(11);
+  expect(mapCamera.target.center.lat).toBeCloseTo(36.96);
+  expect(mapCamera.target.center.lon).toBeCloseTo(-122.01);
 });
 
 test('inland, the map stays high enough to show the coast', async () => {
   allow(async () => fixAt(38.58, -121.49));
   expect(await askAndCentreOnUser()).toBe('centred');
-  expect(mapCamera.goal.zoom).toBe(7);
+  expect(mapCamera.target.zoom).toBe(7);
 });
 
 test.each([
@@ -44,7 +44,7 @@ test.each([
   const asking = askAndCentreOnUser();
   await jest.advanceTimersByTimeAsync(15_000);
   expect(await asking).toBe(outcome);
-  expect(mapCamera.goal).toBe(MID_COAST);
+  expect(mapCamera.target).toBe(MID_COAST);
 });
 
 test('a launch never prompts', async () => {
@@ -62,8 +62,8 @@ test.each([
   const launching = centreOnUserIfAllowed();
   if (inUse) {
     centreOn({ lat: 34, lon: -119 }, 9);
-    noteCamera(mapCamera.goal);
+    recordCamera(mapCamera.target);
   }
   await launching;
-  expect(mapCamera.goal.zoom).toBe(zoom);
+  expect(mapCamera.target.zoom).toBe(zoom);
 });

@@ -1,6 +1,6 @@
 import { BUNDLED_SPOTS, findSpot } from '@marine/core/catalogue/spots';
 
-import { LEAST_ZOOM, MID_COAST, MOST_ZOOM } from '@/map/camera';
+import { MIN_MAP_ZOOM, MID_COAST, MAX_MAP_ZOOM } from '@/map/camera';
 import { offsetOf } from '@/map/geometry';
 import { boxOf } from '@/map/labelLayout';
 import { layOutMarks } from '@/map/markLayout';
@@ -53,10 +53,10 @@ test('the counts add up to every spot at every zoom, and at the closest each sta
     const side = 20 * 2 ** zoom;
     return index({ ...MID_COAST, zoom }, { width: side, height: side }).map(({ count }) => count);
   };
-  for (let zoom = LEAST_ZOOM; zoom <= MOST_ZOOM; zoom++) {
+  for (let zoom = MIN_MAP_ZOOM; zoom <= MAX_MAP_ZOOM; zoom++) {
     expect(countsAt(zoom).reduce((sum, count) => sum + count)).toBe(517);
   }
-  expect(countsAt(MOST_ZOOM)).toHaveLength(517);
+  expect(countsAt(MAX_MAP_ZOOM)).toHaveLength(517);
 });
 
 test('every label of the first view is in Chinese', () => {
@@ -75,7 +75,7 @@ test.each([
   let labels = 0;
   const collisions = [];
   for (const [nth, center] of BUNDLED_SPOTS.filter((_, at) => at % 9 === 0).entries()) {
-    const camera = { center, zoom: LEAST_ZOOM + (nth % 9) };
+    const camera = { center, zoom: MIN_MAP_ZOOM + (nth % 9) };
     const boxes = marksAt(camera, language, textScale).map(({ label, position }) => {
       const { x, y } = offsetOf(position, camera);
       const box = label

@@ -27,21 +27,21 @@ const CREDIT_HEIGHT = 32;
 
 /**
  * The coast runs from top left to bottom right, so the buttons take the other two corners.
- * `hidden` is what the sheet stands over. Above a half sheet, the room is left to the pins.
+ * `hidden` is what the sheet covers. Above a half sheet, most controls hide to leave room for pins.
  */
 export function FloatingControls({ hidden }: { hidden: { left: number; bottom: number } }) {
   const t = useMessages(mapMessages);
   const { top, right, ...insets } = useSafeAreaInsets();
   const left = Math.max(insets.left, hidden.left);
   const bottom = Math.max(insets.bottom, hidden.bottom);
-  const roomy = hidden.bottom === 0;
+  const fullMap = hidden.bottom === 0;
   const ownCoast = drawsOwnCoast();
   return (
     <View style={[styles.layer, { top, bottom, right, left }]}>
-      <View style={styles.switcher}>{roomy && <SpotSwitcher floating onPick={openSpot} />}</View>
+      <View style={styles.switcher}>{fullMap && <SpotSwitcher floating onPick={openSpot} />}</View>
       <View style={styles.between}>
         <View style={styles.topRight}>
-          {roomy && <LongPressHint />}
+          {fullMap && <LongPressHint />}
           <View style={styles.column}>
             <MapButton icon="menu" label={t('menu')} onPress={() => openOverMap('/menu')} />
             {ownCoast && (
@@ -57,14 +57,14 @@ export function FloatingControls({ hidden }: { hidden: { left: number; bottom: n
             )}
           </View>
         </View>
-        {roomy && (
+        {fullMap && (
           <View style={[styles.column, styles.bottomLeft]}>
             <LocateButton />
             <MapButton icon="search" label={t('find')} onPress={() => openOverMap('/places')} />
           </View>
         )}
       </View>
-      {roomy && <FilterBar />}
+      {fullMap && <FilterBar />}
       <View style={styles.foot}>{ownCoast && <CoastCredit />}</View>
     </View>
   );
@@ -155,20 +155,20 @@ function CoastCredit() {
   );
 }
 
-const SEE_THROUGH = { pointerEvents: 'box-none' } as const;
+const PASS_TOUCHES = { pointerEvents: 'box-none' } as const;
 
 const styles = StyleSheet.create({
-  layer: { ...SEE_THROUGH, position: 'absolute', paddingTop: SPACE.s },
-  switcher: { ...SEE_THROUGH, flexDirection: 'row' },
-  between: { ...SEE_THROUGH, flex: 1, paddingHorizontal: SPACE.m, paddingTop: SPACE.xs },
+  layer: { ...PASS_TOUCHES, position: 'absolute', paddingTop: SPACE.s },
+  switcher: { ...PASS_TOUCHES, flexDirection: 'row' },
+  between: { ...PASS_TOUCHES, flex: 1, paddingHorizontal: SPACE.m, paddingTop: SPACE.xs },
   topRight: {
-    ...SEE_THROUGH,
+    ...PASS_TOUCHES,
     flexDirection: 'row',
     justifyContent: 'flex-end',
     alignItems: 'flex-start',
     gap: SPACE.s,
   },
-  column: { ...SEE_THROUGH, gap: SPACE.s },
+  column: { ...PASS_TOUCHES, gap: SPACE.s },
   bottomLeft: { position: 'absolute', left: SPACE.m, bottom: SPACE.m },
   pill: { borderRadius: BUTTON_SIZE / 2 },
   button: { width: BUTTON_SIZE, height: BUTTON_SIZE },
@@ -193,7 +193,7 @@ const styles = StyleSheet.create({
     paddingVertical: 3,
   },
   filter: { flexDirection: 'row', alignItems: 'center', gap: 5, paddingHorizontal: 7 },
-  foot: { ...SEE_THROUGH, height: CREDIT_HEIGHT, alignItems: 'center', justifyContent: 'center' },
+  foot: { ...PASS_TOUCHES, height: CREDIT_HEIGHT, alignItems: 'center', justifyContent: 'center' },
   // It keeps its size under large text, which would take the room from the map.
   credit: { fontSize: 13, lineHeight: 18, paddingHorizontal: SPACE.s, borderRadius: 9 },
 });

@@ -6,11 +6,11 @@ import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { useMessages } from '@/i18n/messages';
-import { centreOn, fitTo, noteHiddenEdges } from '@/map/camera';
+import { centreOn, fitTo, setHiddenEdges } from '@/map/camera';
 import { FloatingControls } from '@/map/components/FloatingControls';
 import { MapDrawing } from '@/map/components/MapDrawing';
 import type { Size } from '@/map/geometry';
-import { useMapWanted } from '@/map/hooks/useMapWanted';
+import { useShouldLoadMap } from '@/map/hooks/useShouldLoadMap';
 import { mapMessages } from '@/map/locales/mapMessages';
 import { centreOnUserIfAllowed } from '@/map/location';
 import { savedSpotsState } from '@/spots/savedSpots';
@@ -28,7 +28,7 @@ function useSpotInSheet(): Spot | undefined {
   }, [id]);
 }
 
-/** Mounted for good, under the sheet, and live wherever it can be seen. */
+/** Always mounted under the sheet, and interactive wherever it can be seen. */
 export function MapScreen({ size }: { size: Size }) {
   const t = useMessages(mapMessages);
   const detent = useSheetDetent();
@@ -36,15 +36,15 @@ export function MapScreen({ size }: { size: Size }) {
   const insets = useSafeAreaInsets();
   const active = useSpotInSheet();
   const covered = detent === 'full' && !sheet.beside;
-  const wanted = useMapWanted(covered, active);
+  const shouldLoad = useShouldLoadMap(covered, active);
 
   const left = detent !== 'closed' && sheet.beside ? insets.left + SPACE.m + sheet.width : 0;
   const bottom = detent === 'half' && !sheet.beside ? (size.height - insets.top) / 2 : 0;
-  useLayoutEffect(() => noteHiddenEdges(left, bottom), [left, bottom]);
+  useLayoutEffect(() => setHiddenEdges(left, bottom), [left, bottom]);
   // A link leaves the map undrawn, and it starts at that spot once it is wanted.
   useEffect(() => {
-    if (active && !wanted) centreOn(active, HARBOR_ZOOM);
-  }, [active, wanted]);
+    if (active && !shouldLoad) centreOn(active, HARBOR_ZOOM);
+  }, [active, shouldLoad]);
   const onSavedSpots = usePathname() === '/saved';
   useEffect(() => {
     if (!onSavedSpots) return;
@@ -61,7 +61,7 @@ export function MapScreen({ size }: { size: Size }) {
       aria-hidden={covered}
       style={[styles.map, covered && styles.covered]}
     >
-      {wanted && <MapDrawing size={size} active={active} covered={covered} />}
+      {shouldLoad && <MapDrawing size={size} active={active} covered={covered} />}
       {!covered && <FloatingControls hidden={{ left, bottom }} />}
     </View>
   );

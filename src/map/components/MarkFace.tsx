@@ -1,6 +1,6 @@
 import { Platform, View, type TextStyle } from 'react-native';
 
-import { boxOf, LABEL_LINE_HEIGHT, MOST_LABEL_LINES } from '@/map/labelLayout';
+import { boxOf, LABEL_LINE_HEIGHT, LABEL_LINES } from '@/map/labelLayout';
 import { DOT_RADIUS, frameOf, type Mark } from '@/map/mark';
 import { KindDisc } from '@/spots/components/KindDisc';
 import { Text } from '@/ui/Text';
@@ -8,7 +8,7 @@ import { scalablePoints } from '@/ui/textScale';
 import { RADIUS, themedStyles } from '@/ui/theme';
 import { LevelMark } from '@/verdict/components/LevelMark';
 
-const HUGGING_THE_POINT = {
+const LABEL_ALIGNMENT = {
   right: { alignItems: 'flex-start', justifyContent: 'center' },
   left: { alignItems: 'flex-end', justifyContent: 'center' },
   above: { alignItems: 'center', justifyContent: 'flex-end' },
@@ -23,15 +23,15 @@ export function MarkFace({ mark }: { mark: Mark }) {
   const { label } = mark;
   const town = mark.look === 'town';
   return (
-    // Not collapsable: Android pictures a marker from its first view, which must be this size.
+    // Not collapsable: Android snapshots a marker's first view, which must be this size.
     <View aria-hidden collapsable={false} style={[styles.frame, { width, height }]}>
       {town && <View style={[styles.dot, { left: x - DOT_RADIUS, top: y - DOT_RADIUS }]} />}
       {label ? (
-        <View style={[styles.label, boxOf(label, { x, y }), HUGGING_THE_POINT[label.side]]}>
+        <View style={[styles.label, boxOf(label, { x, y }), LABEL_ALIGNMENT[label.side]]}>
           <Text
             variant={town ? 'note' : 'label'}
             color={town ? 'muted' : 'text'}
-            numberOfLines={MOST_LABEL_LINES}
+            numberOfLines={LABEL_LINES}
             style={[styles.words, { textAlign: TEXT_ALIGN[label.side] }]}
           >
             {label.text}

@@ -8,9 +8,9 @@ import {
   mapCamera,
   centreOn,
   EDGE_CLEARANCE,
-  MOST_ZOOM,
+  MAX_MAP_ZOOM,
   NEIGHBOURHOOD_ZOOM,
-  stepOf,
+  wholeZoom,
   useCurrentCamera,
 } from '@/map/camera';
 import { offsetOf, type Size } from '@/map/geometry';
@@ -70,14 +70,14 @@ function reveal(spot: Spot, index: PinIndex, { width, height }: Size): void {
   const inSight =
     Math.abs(x - hidden.left / 2) < (width - hidden.left) / 2 - EDGE_CLEARANCE &&
     Math.abs(y + hidden.bottom / 2) < (height - hidden.bottom) / 2 - EDGE_CLEARANCE;
-  if (inSight && standsAlone(stepOf(current.zoom))) return;
+  if (inSight && standsAlone(wholeZoom(current.zoom))) return;
 
-  let zoom = Math.max(NEIGHBOURHOOD_ZOOM, stepOf(current.zoom));
-  while (zoom < MOST_ZOOM && !standsAlone(zoom)) zoom++;
+  let zoom = Math.max(NEIGHBOURHOOD_ZOOM, wholeZoom(current.zoom));
+  while (zoom < MAX_MAP_ZOOM && !standsAlone(zoom)) zoom++;
   centreOn(spot, zoom);
 }
 
-function useLevelledMarks(marks: Mark[]): Mark[] {
+function useMarksWithLevels(marks: Mark[]): Mark[] {
   const t = useMessages(verdictMessages);
   const savedIdOf = ({ look, target }: Mark) =>
     look === 'saved' && target && 'spotId' in target ? target.spotId : '';
@@ -85,14 +85,14 @@ function useLevelledMarks(marks: Mark[]): Mark[] {
   const levels = usePinLevels(ids);
   return marks.map((mark) => {
     const level = levels[ids.indexOf(savedIdOf(mark))];
-    return level ? toMark({ ...mark, level, spoken: `${mark.spoken} · ${t(level)}` }) : mark;
+    return level ? toMark({ ...mark, level, ariaLabel: `${mark.ariaLabel} · ${t(level)}` }) : mark;
   });
 }
 
 /** What to draw for the camera, the filters and the saved spots as they are now. */
 export function useMarks({ size, active, covered }: DrawingProps, withTowns: boolean): Mark[] {
   const index = usePinIndex(active);
-  // Deferred, so that drawing new pins gives way to the finger.
+  // Deferred, so that drawing new pins does not delay a drag.
   const { center, zoom } = useDeferredValue(useCurrentCamera());
   const { language } = usePreferences();
   const textScale = useTextScale();
@@ -107,7 +107,7 @@ export function useMarks({ size, active, covered }: DrawingProps, withTowns: boo
     () =>
       layOutMarks({
         index,
-        camera: { center, zoom: stepOf(zoom) },
+        camera: { center, zoom: wholeZoom(zoom) },
         size,
         language,
         textScale,
@@ -118,7 +118,7 @@ export function useMarks({ size, active, covered }: DrawingProps, withTowns: boo
       }),
     [index, center, zoom, size, language, textScale, nameOf, activeId, user, withTowns],
   );
-  const assessed = useLevelledMarks(covered ? [] : marks);
+  const assessed = useMarksWithLevels(covered ? [] : marks);
   // Under the sheet the pins stay and the names go, so that a name is on the page only once.
   return covered ? marks.filter(({ label }) => !label) : assessed;
 }

@@ -1,7 +1,7 @@
 import type { Map } from 'leaflet';
 import { useCallback, useEffect, useState, type CSSProperties } from 'react';
 
-import { useCameraGoal, useHiddenBottom } from '@/map/camera';
+import { useTargetCamera, useHiddenBottom } from '@/map/camera';
 import { useLandRings } from '@/map/coast';
 import { useMarks, type DrawingProps } from '@/map/hooks/useMarks';
 import { createMap, drawLand, viewBounds } from '@/map/leaflet/createMap';
@@ -12,7 +12,7 @@ export function LeafletMap(props: DrawingProps) {
   const { size, covered } = props;
   const colors = useColors();
   const [map, setMap] = useState<Map>();
-  const goal = useCameraGoal();
+  const target = useTargetCamera();
   const hiddenBottom = useHiddenBottom();
   const land = useLandRings();
   const marks = useMarks(props, true);
@@ -26,7 +26,10 @@ export function LeafletMap(props: DrawingProps) {
   useEffect(() => map && drawLand(map, land), [map, land]);
   useEffect(() => void map?.invalidateSize(), [map, size]);
   useEffect(() => void map?.setMaxBounds(viewBounds(hiddenBottom)), [map, hiddenBottom]);
-  useEffect(() => void map?.setView([goal.center.lat, goal.center.lon], goal.zoom), [map, goal]);
+  useEffect(
+    () => void map?.setView([target.center.lat, target.center.lon], target.zoom),
+    [map, target],
+  );
 
   const paints = {
     '--land': colors.land,

@@ -19,7 +19,7 @@ function createMarker(map: L.Map, mark: Mark, face: HTMLElement): L.Marker {
       iconAnchor: [x, y],
     }),
     interactive: mark.target !== undefined,
-    keyboard: mark.spoken !== undefined,
+    keyboard: mark.ariaLabel !== undefined,
     // Under a finger this would move the pin mid-tap, so only keyboard focus pans, below.
     autoPanOnFocus: false,
     zIndexOffset: layerOf(mark) * LAYER_STEP,
@@ -52,8 +52,8 @@ export const LeafletMark = memo(
 
     useLayoutEffect(() => {
       const element = marker.getElement()!;
-      if (!mark.spoken || covered) return;
-      element.setAttribute('aria-label', mark.spoken);
+      if (!mark.ariaLabel || covered) return;
+      element.setAttribute('aria-label', mark.ariaLabel);
       if (mark.active) element.setAttribute('aria-current', 'true');
       return () => element.removeAttribute('aria-label');
     }, [marker, mark, covered]);

@@ -4,7 +4,7 @@ import '@/map/leaflet/map.css';
 import type { Ring } from '@marine/core/catalogue/outline';
 import * as L from 'leaflet';
 
-import { mapCamera, LEAST_ZOOM, MOST_ZOOM, noteCamera } from '@/map/camera';
+import { mapCamera, MIN_MAP_ZOOM, MAX_MAP_ZOOM, recordCamera } from '@/map/camera';
 import { MAP_LIMITS, STATE_LINE } from '@/map/coast';
 import { positionAt } from '@/map/geometry';
 import { onLongPress } from '@/map/leaflet/longPress';
@@ -13,18 +13,18 @@ import { startCustomSpot } from '@/map/mapActions';
 /** What lies under a half sheet may pass the limits, or southern pins could not rise above it. */
 export function viewBounds(hiddenBottom: number): L.LatLngBounds {
   const { south, west, north, east } = MAP_LIMITS;
-  const corner = { center: { lat: south, lon: west }, zoom: LEAST_ZOOM };
+  const corner = { center: { lat: south, lon: west }, zoom: MIN_MAP_ZOOM };
   return L.latLngBounds([positionAt(corner, 0, hiddenBottom).lat, west], [north, east]);
 }
 
 /** Leaflet over the bundled coast. It asks no host for anything; map.css has the colours. */
 export function createMap(container: HTMLElement): L.Map {
-  const { center, zoom } = mapCamera.goal;
+  const { center, zoom } = mapCamera.target;
   const map = L.map(container, {
     center: [center.lat, center.lon],
     zoom,
-    minZoom: LEAST_ZOOM,
-    maxZoom: MOST_ZOOM,
+    minZoom: MIN_MAP_ZOOM,
+    maxZoom: MAX_MAP_ZOOM,
     maxBounds: viewBounds(mapCamera.hidden.bottom),
     maxBoundsViscosity: 1,
     zoomControl: false,
@@ -36,7 +36,7 @@ export function createMap(container: HTMLElement): L.Map {
 
   const note = () => {
     const { lat, lng } = map.getCenter();
-    noteCamera({ center: { lat, lon: lng }, zoom: map.getZoom() });
+    recordCamera({ center: { lat, lon: lng }, zoom: map.getZoom() });
   };
   note();
   map.on('moveend', note);
@@ -48,7 +48,7 @@ export function createMap(container: HTMLElement): L.Map {
   return map.on('unload', stop);
 }
 
-/** Returns the way to take it off again. */
+/** Returns a function that removes the layers. */
 export function drawLand(map: L.Map, land: Ring[]): () => void {
   const rings = L.GeoJSON.coordsToLatLngs(land, 1);
   const plain = { interactive: false, smoothFactor: 0.5 };

@@ -5,7 +5,13 @@ import Animated, { clamp, useAnimatedStyle, useSharedValue } from 'react-native-
 import Svg, { Path } from 'react-native-svg';
 import { scheduleOnRN } from 'react-native-worklets';
 
-import { LEAST_ZOOM, MOST_ZOOM, noteCamera, useCameraGoal, useCurrentCamera } from '@/map/camera';
+import {
+  MIN_MAP_ZOOM,
+  MAX_MAP_ZOOM,
+  recordCamera,
+  useTargetCamera,
+  useCurrentCamera,
+} from '@/map/camera';
 import { MAP_LIMITS, useLandRings } from '@/map/coast';
 import { MarkFace } from '@/map/components/MarkFace';
 import {
@@ -27,21 +33,22 @@ import { useColors } from '@/ui/theme';
 type FlatCamera = Point & { zoom: number };
 
 const flatten = ({ center, zoom }: Camera): FlatCamera => ({ ...toPoint(center, 0), zoom });
-const restAt = (flat: FlatCamera) => noteCamera({ center: fromPoint(flat, 0), zoom: flat.zoom });
+const onGestureEnd = (flat: FlatCamera) =>
+  recordCamera({ center: fromPoint(flat, 0), zoom: flat.zoom });
 
 const NORTH_WEST = toPoint({ lat: MAP_LIMITS.north, lon: MAP_LIMITS.west }, 0);
 const SOUTH_EAST = toPoint({ lat: MAP_LIMITS.south, lon: MAP_LIMITS.east }, 0);
 
 /** Fingers move the drawing on the UI thread, and it is drawn afresh when they lift. */
 function useMapGestures(camera: Camera, { width, height }: Size) {
-  const goal = useCameraGoal();
+  const target = useTargetCamera();
   const drawn = flatten(camera);
   const live = useSharedValue(drawn);
 
   useEffect(() => {
-    live.set(flatten(goal));
-    noteCamera(goal);
-  }, [goal, live]);
+    live.set(flatten(target));
+    recordCamera(target);
+  }, [target, live]);
 
   const move = (right: number, down: number, zoom: number) => {
     'worklet';
@@ -56,16 +63,16 @@ function useMapGestures(camera: Camera, { width, height }: Size) {
     .withTestId('map-pan')
     .averageTouches(true)
     .onChange(({ changeX, changeY }) => move(-changeX, -changeY, live.get().zoom))
-    .onEnd(() => scheduleOnRN(restAt, live.get()));
+    .onEnd(() => scheduleOnRN(onGestureEnd, live.get()));
   const pinch = Gesture.Pinch()
     .withTestId('map-pinch')
     .onChange(({ scaleChange, focalX, focalY }) => {
-      const zoom = clamp(live.get().zoom + Math.log2(scaleChange), LEAST_ZOOM, MOST_ZOOM);
+      const zoom = clamp(live.get().zoom + Math.log2(scaleChange), MIN_MAP_ZOOM, MAX_MAP_ZOOM);
       // What lies between the fingers stays there.
       const growth = 2 ** (zoom - live.get().zoom) - 1;
       move((focalX - width / 2) * growth, (focalY - height / 2) * growth, zoom);
     })
-    .onEnd(() => scheduleOnRN(restAt, live.get()));
+    .onEnd(() => scheduleOnRN(onGestureEnd, live.get()));
   const hold = Gesture.LongPress()
     .withTestId('map-hold')
     .runOnJS(true)
@@ -89,7 +96,7 @@ const PATH_ZOOM = 10;
 /** Points of land that are ready past each edge. */
 const MARGIN = 240;
 
-function trace([lon, lat]: [number, number]): string {
+function toPathPoint([lon, lat]: [number, number]): string {
   const { x, y } = toPoint({ lat, lon }, PATH_ZOOM);
   return `${x.toFixed(2)} ${y.toFixed(2)}`;
 }
@@ -98,7 +105,7 @@ function Land({ camera, size }: { camera: Camera; size: Size }) {
   const { land, shore } = useColors();
   const rings = useLandRings();
   const path = useMemo(
-    () => rings.map((ring) => `M${ring.map(trace).join('L')}Z`).join(''),
+    () => rings.map((ring) => `M${ring.map(toPathPoint).join('L')}Z`).join(''),
     [rings],
   );
   const scale = 2 ** (camera.zoom - PATH_ZOOM);
@@ -134,8 +141,8 @@ export function CoastMap(props: DrawingProps) {
             return (
               <Tappable
                 key={mark.key}
-                aria-label={mark.spoken}
-                aria-hidden={!mark.spoken}
+                aria-label={mark.ariaLabel}
+                aria-hidden={!mark.ariaLabel}
                 onPress={() => pressMark(mark)}
                 style={[styles.mark, place, !mark.target && styles.untouchable]}
               >

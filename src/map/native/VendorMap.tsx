@@ -11,7 +11,7 @@ import MapView, {
 } from 'react-native-maps';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { noteCamera, useCameraGoal, useHiddenBottom } from '@/map/camera';
+import { recordCamera, useTargetCamera, useHiddenBottom } from '@/map/camera';
 import { MarkFace } from '@/map/components/MarkFace';
 import { hasGoogleKey } from '@/map/drawingKind';
 import { positionAt, worldWidth, type Camera } from '@/map/geometry';
@@ -29,7 +29,7 @@ const toPosition = ({ latitude, longitude }: LatLng): Position => ({
   lon: longitude,
 });
 
-/** A flat strip as wide as the view, so that the map fits it by width and lands on the zoom. */
+/** The region is made very flat, so that its width alone decides the map's zoom. */
 function toRegion({ center, zoom }: Camera, width: number): Region {
   const longitudeDelta = (360 * width) / worldWidth(zoom);
   return { ...toLatLng(center), longitudeDelta, latitudeDelta: longitudeDelta / 100 };
@@ -57,7 +57,7 @@ const googleStyleOf = (colors: Colors): MapStyleElement[] => [
   },
 ];
 
-/** Time for Android's icon font, which arrives a render late. */
+/** A marker is redrawn for this long, since Android loads its icon font after the first render. */
 const SETTLE_MS = 500;
 
 /** Google draws a marker from a picture of its view, retaken every frame while it is tracked. */
@@ -86,9 +86,9 @@ const VendorMark = memo(
         zIndex={layerOf(mark)}
         tracksViewChanges={!settled}
         // A screen reader gets a Google marker's title and nothing else. Its callout is unwanted.
-        title={mark.spoken}
-        accessibilityLabel={mark.spoken}
-        accessibilityRole={mark.spoken ? 'button' : undefined}
+        title={mark.ariaLabel}
+        accessibilityLabel={mark.ariaLabel}
+        accessibilityRole={mark.ariaLabel ? 'button' : undefined}
         onPress={press}
       >
         <MarkFace mark={mark} />
@@ -107,9 +107,9 @@ export function VendorMap(props: DrawingProps) {
   const scheme = useScheme();
   const textScale = useTextScale();
   const { bottom } = useSafeAreaInsets();
-  const goal = useCameraGoal();
+  const target = useTargetCamera();
   const marks = useMarks(props, false);
-  const [initialRegion] = useState(() => toRegion(goal, width));
+  const [initialRegion] = useState(() => toRegion(target, width));
   // Android drops a move, and can crash on padding, before its map is ready.
   const [ready, setReady] = useState(false);
   const mapStyle = useMemo(() => googleStyleOf(THEMES[scheme]), [scheme]);
@@ -122,15 +122,15 @@ export function VendorMap(props: DrawingProps) {
   });
 
   const follow = useEffectEvent(() =>
-    map.current?.animateToRegion(toRegion(shift(goal, -1), width), MOVE_MS),
+    map.current?.animateToRegion(toRegion(shift(target, -1), width), MOVE_MS),
   );
   useEffect(() => {
     if (ready) follow();
-  }, [ready, goal]);
+  }, [ready, target]);
 
-  function rest(region: Region) {
+  function onRegionSettled(region: Region) {
     // The span is zero before layout, and can be negative across the date line.
-    if (region.longitudeDelta > 0) noteCamera(shift(toCamera(region, width), 1));
+    if (region.longitudeDelta > 0) recordCamera(shift(toCamera(region, width), 1));
   }
 
   return (
@@ -149,7 +149,7 @@ export function VendorMap(props: DrawingProps) {
       moveOnMarkerPress={false}
       showsPointsOfInterests={false}
       onMapReady={() => setReady(true)}
-      onRegionChangeComplete={rest}
+      onRegionChangeComplete={onRegionSettled}
       onLongPress={({ nativeEvent }) => startCustomSpot(toPosition(nativeEvent.coordinate))}
     >
       {marks.map((mark) => (

@@ -8,19 +8,19 @@ import { useSelected } from '@/platform/useSelected';
 import { usePreferences } from '@/preferences/preferences';
 
 /**
- * False while a link straight to a spot should have the connection to itself: until the map can be
+ * After a link straight to a spot, its forecast loads first. So this is false until the map can be
  * seen and the spot's data is in. Once true, it stays true.
  */
-export function useMapWanted(covered: boolean, active?: Spot): boolean {
-  const [wanted, setWanted] = useState(false);
+export function useShouldLoadMap(covered: boolean, active?: Spot): boolean {
+  const [shouldLoad, setWanted] = useState(false);
   const onSpot = usePathname().startsWith('/spot/');
   const { safetyAcknowledged } = usePreferences();
   const noneLoaded = useSelected(
     spotDataState,
-    (held) => !wanted && Object.values(held).every(isLoading),
+    (held) => !shouldLoad && Object.values(held).every(isLoading),
   );
 
   const spotIsLoading = active && safetyAcknowledged && noneLoaded;
-  if (!wanted && !(onSpot && (covered || spotIsLoading))) setWanted(true);
-  return wanted;
+  if (!shouldLoad && !(onSpot && (covered || spotIsLoading))) setWanted(true);
+  return shouldLoad;
 }
