@@ -9,13 +9,14 @@ import {
   type Reply,
 } from '@/account/accountRequests';
 import { failureText } from '@/account/failureWords';
-import { decideToBringSpots, handListTo } from '@/account/listOwner';
+import { askWhichSpotsToBring, transferListTo } from '@/account/listOwner';
 import { accountMessages } from '@/account/locales/accountMessages';
-import { currentSession, forgetSession, keepSession } from '@/account/session';
+import { currentSession, forgetSession, saveSession } from '@/account/session';
 import {
   changeSyncStatus,
   expireSession,
   finishDeletion,
+  NEVER_SYNCED,
   syncNow,
   syncStatus,
 } from '@/account/sync';
@@ -26,7 +27,7 @@ import { showProblem } from '@/ui/toast';
 export async function signIn(
   mode: SignInMode,
   credentials: Credentials,
-): Promise<Reply<'signed-in' | 'called-off'>> {
+): Promise<Reply<'signed-in' | 'cancelled'>> {
   const opened = await requestSession(mode, credentials);
   if (!opened.ok) return opened;
   const session = opened.value;
@@ -34,22 +35,16 @@ export async function signIn(
   if (remote && !remote.ok) return remote;
 
   const askedAbout = savedSpotsState.owner?.uid;
-  const bringSpots = await decideToBringSpots(session.account);
+  const bringSpots = await askWhichSpotsToBring(session.account);
   // Another tab can change accounts while the question is open.
   if (bringSpots === undefined || savedSpotsState.owner?.uid !== askedAbout) {
     requestSignOut(session);
-    return { ok: true, value: 'called-off' };
+    return { ok: true, value: 'cancelled' };
   }
 
-  handListTo(session.account, remote?.value ?? [], bringSpots);
-  keepSession(session);
-  changeSyncStatus({
-    pending: true,
-    problem: null,
-    syncedAt: null,
-    expired: false,
-    deletionAskedAt: null,
-  });
+  transferListTo(session.account, remote?.value ?? [], bringSpots);
+  saveSession(session);
+  changeSyncStatus({ ...NEVER_SYNCED, pending: true });
   syncNow();
   return { ok: true, value: 'signed-in' };
 }
@@ -61,7 +56,7 @@ export function signOut(): void {
   if (session) requestSignOut(session);
 }
 
-/** Tells the user how it went. After a lost reply, a 401 is the sign that the account has gone. */
+/** Tells the user how it went. A 401 on a second attempt means that the first one succeeded. */
 export async function deleteAccount(): Promise<void> {
   const session = currentSession();
   if (!session) return;

@@ -54,7 +54,7 @@ async function call<Value = void>(
     });
     if (response.ok) return { ok: true, value: answer?.parse(await response.json()) as Value };
   } catch {
-    // Told apart below by whether a status arrived.
+    // A network failure or an unreadable body. Both are reported below.
   }
   reportFailedFetch(`${method} ${path}`, response ? `status ${response.status}` : 'no answer');
   return response ? failureOf(response) : { ok: false, code: 'unreachable' };

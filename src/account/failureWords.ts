@@ -1,7 +1,7 @@
 import { ACCOUNT_LIMITS } from '@marine/core/shapes/account';
 
 import type { Failure } from '@/account/accountRequests';
-import { FAILURE_CODES, failureMessages } from '@/account/locales/failureMessages';
+import { FAILURE_CODES, accountMessages } from '@/account/locales/accountMessages';
 import type { Language } from '@/preferences/preferences';
 
 /** Words for a refusal by the server, or by the form's own schema, which uses the same codes. */
@@ -9,7 +9,7 @@ export function failureText(
   { code, retryAfterS }: Omit<Failure, 'ok'>,
   language: Language,
 ): string {
-  const t = failureMessages[language];
+  const t = accountMessages[language];
   if (code === 'rate_limited' && retryAfterS) {
     return t('rateLimitedFor', { minutes: Math.ceil(retryAfterS / 60) });
   }

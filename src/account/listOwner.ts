@@ -3,7 +3,7 @@ import type { SavedSpot } from '@marine/core/shapes/spot';
 import { liveSpots, withDeviceSpots } from '@marine/core/sync/edits';
 import { mergeSavedSpots } from '@marine/core/sync/merge';
 
-import { handoverMessages } from '@/account/locales/handoverMessages';
+import { accountMessages } from '@/account/locales/accountMessages';
 import { preferences } from '@/preferences/preferences';
 import { savedSpotsState } from '@/spots/savedSpots';
 import { askToChoose } from '@/ui/dialog';
@@ -27,10 +27,10 @@ function putAside(uid: string, records: SavedSpot[] | undefined): void {
   savedSpotsState.setAside = records ? [...others, { uid, records }] : others;
 }
 
-/** Anyone may edit the device's list from here on, so the account's own is kept as it stands. */
-export const noteSignOut = ({ uid }: Account): void => putAside(uid, copyDeviceList());
+/** Keeps a copy of the account's list at sign-out, since someone else may then edit the device's. */
+export const setListAside = ({ uid }: Account): void => putAside(uid, copyDeviceList());
 
-// A session that was lost, not ended, set nothing aside.
+// If the session was lost without a sign-out, there is no copy, so the device's list is used.
 const ownersList = (): SavedSpot[] =>
   listSetAsideFor(savedSpotsState.owner?.uid) ?? copyDeviceList();
 
@@ -41,9 +41,9 @@ function spotsSavedSinceSignOut(): SavedSpot[] {
 
 /**
  * Makes the device's list that of `account`, whose records on the server are `remote`.
- * The last owner's stays set aside, with any edits that it never synced and new spots left behind.
+ * The previous account's list is set aside, with its unsynced edits and any new spots not brought.
  */
-export function handListTo(account: Account, remote: SavedSpot[], bring: SpotsToBring): void {
+export function transferListTo(account: Account, remote: SavedSpot[], bring: SpotsToBring): void {
   const { owner } = savedSpotsState;
   if (owner?.uid !== account.uid) {
     const spots = { all: copyDeviceList(), new: spotsSavedSinceSignOut(), none: [] };
@@ -56,24 +56,24 @@ export function handListTo(account: Account, remote: SavedSpot[], bring: SpotsTo
   savedSpotsState.owner = { ...account };
 }
 
-/** The list's account was deleted: here, or elsewhere if `newcomer` has since taken its email. */
-function ownerIsGone(newcomer: Account): boolean {
+/** The list's account was deleted: here, or elsewhere if `newAccount` has since taken its email. */
+function ownerIsGone(newAccount: Account): boolean {
   const email = savedSpotsState.owner?.email;
-  return email === null || email === newcomer.email;
+  return email === null || email === newAccount.email;
 }
 
-/** The spots stay, and still go to no other account without a question. */
-export function noteOwnerDeleted({ uid }: Account): void {
+/** The spots stay, and the user is still asked before they join another account. */
+export function markOwnerDeleted({ uid }: Account): void {
   if (savedSpotsState.owner?.uid === uid) savedSpotsState.owner.email = null;
 }
 
-/** Which spots on this device go to `account`, or undefined to call the sign-in off. */
-export async function decideToBringSpots(account: Account): Promise<SpotsToBring | undefined> {
+/** Which spots on this device go to `account`, or undefined if the user cancels. */
+export async function askWhichSpotsToBring(account: Account): Promise<SpotsToBring | undefined> {
   const { owner, records } = savedSpotsState;
   const count = liveSpots(records).length;
   if (!owner || owner.uid === account.uid || count === 0) return 'all';
 
-  const t = handoverMessages[preferences.language];
+  const t = accountMessages[preferences.language];
   const previous = owner.email ?? '';
   const gone = ownerIsGone(account);
   const newCount = spotsSavedSinceSignOut().length;
@@ -83,8 +83,8 @@ export async function decideToBringSpots(account: Account): Promise<SpotsToBring
     detail: t('addNewDetail'),
   };
   return askToChoose<SpotsToBring>({
-    title: t('title', { count }),
-    text: gone ? t('fromDeleted') : t('from', { previous }),
+    title: t('addTitle', { count }),
+    text: gone ? t('fromDeleted') : t('fromAccount', { previous }),
     choices: [
       { value: 'all', label: t('add'), detail: account.email },
       ...(newCount > 0 && newCount < count ? [onlyNew] : []),

@@ -1,7 +1,7 @@
 import { sessionSchema, type Account, type Session } from '@marine/core/shapes/account';
 import { proxy, ref, useSnapshot } from 'valtio';
 
-import { noteSignOut } from '@/account/listOwner';
+import { setListAside } from '@/account/listOwner';
 import { readSecret, removeSecret, writeSecret } from '@/account/secrets';
 import { reportStorageProblem } from '@/platform/storageProblems';
 import { savedSpotsState } from '@/spots/savedSpots';
@@ -20,7 +20,7 @@ const ifOwner = (session: Session | null | undefined, ownerUid: string | undefin
 export const currentSession = (): Session | null =>
   ifOwner(sessionState.session, savedSpotsState.owner?.uid) ?? null;
 
-/** Null when signed out, and undefined for the moment before that is known. */
+/** Null when signed out; undefined until the keychain has been read. */
 export function useAccount(): Account | null | undefined {
   const session = ifOwner(
     useSnapshot(sessionState).session,
@@ -38,14 +38,14 @@ export async function restoreSession(): Promise<void> {
   }
 }
 
-export function keepSession(session: Session): void {
+export function saveSession(session: Session): void {
   sessionState.session = ref(session);
   writeSecret(SESSION_KEY, JSON.stringify(session)).catch(() => reportStorageProblem('notSaved'));
 }
 
 export function forgetSession(): void {
   const session = currentSession();
-  if (session) noteSignOut(session.account);
+  if (session) setListAside(session.account);
   sessionState.session = null;
   removeSecret(SESSION_KEY).catch(() => reportStorageProblem('notSaved'));
 }

@@ -6,7 +6,7 @@ import { subscribe, useSnapshot } from 'valtio';
 import { z } from 'zod';
 
 import { sendAccountSpots } from '@/account/accountRequests';
-import { copyDeviceList, noteOwnerDeleted } from '@/account/listOwner';
+import { copyDeviceList, markOwnerDeleted } from '@/account/listOwner';
 import { accountMessages } from '@/account/locales/accountMessages';
 import { currentSession, forgetSession, restoreSession, SESSION_KEY } from '@/account/session';
 import { onReconnect } from '@/platform/connection';
@@ -16,6 +16,14 @@ import { storedState } from '@/platform/storedState';
 import { preferences } from '@/preferences/preferences';
 import { savedSpotsState } from '@/spots/savedSpots';
 import { showDone, showProblem } from '@/ui/toast';
+
+export const NEVER_SYNCED = {
+  pending: false,
+  problem: null,
+  syncedAt: null,
+  expired: false,
+  deletionAskedAt: null,
+};
 
 export const syncStatus = storedState({
   key: 'sync-status',
@@ -31,13 +39,7 @@ export const syncStatus = storedState({
     /** When a deletion of the account was asked for, while its outcome is unknown. */
     deletionAskedAt: z.number().nullable(),
   },
-  defaults: {
-    pending: false,
-    problem: null,
-    syncedAt: null,
-    expired: false,
-    deletionAskedAt: null,
-  },
+  defaults: NEVER_SYNCED,
 });
 
 export const useSyncStatus = (): Readonly<typeof syncStatus> => useSnapshot(syncStatus);
@@ -47,18 +49,18 @@ export function changeSyncStatus(changes: Partial<typeof syncStatus>): void {
 }
 
 /** Lets a run of edits, such as reordering, go in one request. */
-const EDIT_PAUSE_MS = 800;
+const EDIT_DEBOUNCE_MS = 800;
 
 const listFingerprint = (records: SavedSpot[]): string =>
   mergeSavedSpots(records).map(fingerprint).join();
 
-/** The list as the last sync left it, which tells an edit from the sync's own write. */
+/** The list after the last sync, so that the sync's own write is not mistaken for an edit. */
 let syncedFingerprint: string | undefined;
 let running: Promise<void> | undefined;
-let wanted = false;
+let syncQueued = false;
 
 export function finishDeletion(account: Account): void {
-  noteOwnerDeleted(account);
+  markOwnerDeleted(account);
   if (currentSession()?.account.uid === account.uid) forgetSession();
   showDone(accountMessages[preferences.language]('deleted'));
 }
@@ -82,7 +84,7 @@ async function syncOnce(): Promise<void> {
     else expireSession();
     return;
   }
-  // An account that outlives the request by this long was not deleted.
+  // If the account still syncs a minute after its deletion was requested, the deletion failed.
   if (Date.now() - (syncStatus.deletionAskedAt ?? 0) > MINUTE_MS) {
     changeSyncStatus({ deletionAskedAt: null });
   }
@@ -94,10 +96,10 @@ async function syncOnce(): Promise<void> {
   changeSyncStatus({ pending, problem: null, syncedAt: Date.now() });
 }
 
-async function syncWhileWanted(): Promise<void> {
+async function runQueuedSyncs(): Promise<void> {
   try {
-    while (wanted) {
-      wanted = false;
+    while (syncQueued) {
+      syncQueued = false;
       await syncOnce();
     }
   } finally {
@@ -105,28 +107,28 @@ async function syncWhileWanted(): Promise<void> {
   }
 }
 
-/** One sync runs at a time; a call during it brings one more. Resolves when none is left. */
+/** One sync runs at a time; calls during it queue one more. Resolves when all are done. */
 export function syncNow(): Promise<void> {
-  wanted = true;
-  return (running ??= syncWhileWanted());
+  syncQueued = true;
+  return (running ??= runQueuedSyncs());
 }
 
-/** Syncs now, after each edit, on return to the app and on reconnecting. Returns the way to stop. */
+/** Syncs now, after each edit, on return to the app and on reconnecting. Returns a cleanup. */
 export function keepSpotsInSync(): () => void {
   const resume = () => restoreSession().then(syncNow);
   let pause: ReturnType<typeof setTimeout> | undefined;
 
-  function noteEdit(): void {
+  function syncAfterEdit(): void {
     if (!currentSession() || listFingerprint(copyDeviceList()) === syncedFingerprint) return;
     changeSyncStatus({ pending: true });
     clearTimeout(pause);
-    pause = setTimeout(syncNow, EDIT_PAUSE_MS);
+    pause = setTimeout(syncNow, EDIT_DEBOUNCE_MS);
   }
 
   resume();
   onChangeInAnotherTab(SESSION_KEY, resume);
   const stops = [
-    subscribe(savedSpotsState, noteEdit),
+    subscribe(savedSpotsState, syncAfterEdit),
     onForeground(syncNow),
     onReconnect(syncNow),
     () => clearTimeout(pause),

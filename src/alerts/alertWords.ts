@@ -2,7 +2,7 @@ import { topicOf, significanceOf } from '@marine/core/alerts/classify';
 import type { CurrentAlert } from '@marine/core/alerts/current';
 import type { Alert } from '@marine/core/shapes/weather';
 
-import { eventMessages } from '@/alerts/locales/eventMessages';
+import { alertMessages } from '@/alerts/locales/alertMessages';
 import type { Format } from '@/i18n/format';
 import type { Language } from '@/preferences/preferences';
 
@@ -10,7 +10,7 @@ import type { Language } from '@/preferences/preferences';
 export function eventName(alert: Alert, language: Language): string {
   const hazard = topicOf(alert);
   if (language === 'en' || hazard === 'other') return alert.event;
-  const t = eventMessages[language];
+  const t = alertMessages[language];
   const strongerThanGale = hazard === 'gale' && !/^gale/i.test(alert.event);
   const stronger = /^storm/i.test(alert.event) ? 'storm' : 'hurricane-force';
   return t('event', {
@@ -20,7 +20,7 @@ export function eventName(alert: Alert, language: Language): string {
 }
 
 export const alertAdvice = (alert: Alert, language: Language): string =>
-  eventMessages[language](`do.${topicOf(alert)}`);
+  alertMessages[language](`do.${topicOf(alert)}`);
 
 /** "Until 9 PM", or "Sun 11 AM to 7 PM" for one that has not begun. */
 export function alertTiming(
@@ -28,7 +28,7 @@ export function alertTiming(
   now: number,
   format: Format,
 ): string {
-  const t = eventMessages[format.language];
+  const t = alertMessages[format.language];
   const begins = format.timeFrom(start, now);
   if (end === null) return inEffect ? t('untilFurtherNotice') : t('from', { start: begins });
   return inEffect

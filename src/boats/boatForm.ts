@@ -10,12 +10,12 @@ import { NEAR_LIMIT_SHARE } from '@marine/core/verdict/limits';
 import { z } from 'zod';
 
 import { BOAT_PRESETS, type Limits } from '@/boats/boatPresets';
-import { boatFormMessages } from '@/boats/locales/boatFormMessages';
+import { boatMessages } from '@/boats/locales/boatMessages';
 import type { Format } from '@/i18n/format';
 import { readTypedAmount } from '@/i18n/typedAmount';
 
 export type LimitName = keyof Limits;
-export type TypedBoat = Record<LimitName | 'name', string> & { type: BoatType };
+export type BoatFormValues = Record<LimitName | 'name', string> & { type: BoatType };
 type BoatDetails = Omit<BoatProfile, 'id' | 'active'>;
 
 /** In the order of the form. */
@@ -38,11 +38,11 @@ export const limitNamesFor = (type: BoatType): LimitName[] =>
   LIMIT_NAMES.filter((name) => name !== 'wantedWindKn' || TYPES_THAT_SAIL.includes(type));
 
 /** `shown` is the number in the field, and `value` the same in knots, metres or seconds. */
-type Reading = { value: number; shown: number; untouched: boolean };
+type ParsedLimit = { value: number; shown: number; untouched: boolean };
 
 /** One of a boat's limits, as a field in the user's units. */
 export function limitField(name: LimitName, format: Format) {
-  const t = boatFormMessages[format.language];
+  const t = boatMessages[format.language];
   const measure = MEASURES[name];
   const { min, max } = BOAT_RANGES[name];
   const isOptional = boatProfileSchema.shape[name].safeParse(undefined).success;
@@ -62,7 +62,7 @@ export function limitField(name: LimitName, format: Format) {
   }
 
   /** Gives a message for bad input. Text that still shows `start` gives its unrounded value. */
-  function read(typed: string, start: number | undefined): Reading | string | undefined {
+  function read(typed: string, start: number | undefined): ParsedLimit | string | undefined {
     if (isOptional && !typed.trim()) return undefined;
     if (start !== undefined && typed === text(start)) {
       return { value: start, shown: Number(typed), untouched: true };
@@ -82,21 +82,21 @@ export function limitField(name: LimitName, format: Format) {
   };
 }
 
-export function typedBoat(boat: BoatDetails, format: Format): TypedBoat {
+export function toFormValues(boat: BoatDetails, format: Format): BoatFormValues {
   const limits = LIMIT_NAMES.map((name) => [name, limitField(name, format).text(boat[name])]);
   return { name: boat.name, type: boat.type, ...Object.fromEntries(limits) };
 }
 
-export const typedPreset = (type: BoatType, format: Format): TypedBoat =>
-  typedBoat({ ...BOAT_PRESETS[type], type, name: boatFormMessages[format.language](type) }, format);
+export const presetValues = (type: BoatType, format: Format): BoatFormValues =>
+  toFormValues({ ...BOAT_PRESETS[type], type, name: boatMessages[format.language](type) }, format);
 
 /** Turns the form's text into a boat. `saved` is the boat being edited, if there is one. */
 export function boatFormSchema(format: Format, saved?: Limits) {
-  const t = boatFormMessages[format.language];
+  const t = boatMessages[format.language];
 
-  return z.custom<TypedBoat>().transform((typed, context): BoatDetails => {
+  return z.custom<BoatFormValues>().transform((typed, context): BoatDetails => {
     const { type } = typed;
-    const refuse = (name: keyof TypedBoat, message: string) =>
+    const refuse = (name: keyof BoatFormValues, message: string) =>
       context.addIssue({ code: 'custom', path: [name], message });
 
     const name = boatProfileSchema.shape.name.safeParse(typed.name).data;
@@ -116,7 +116,7 @@ export function boatFormSchema(format: Format, saved?: Limits) {
     }
     if (!name || !wind || !gust || !wave || !period) return z.NEVER;
 
-    // Rounding can hide a gust limit just under the wind's; the one that was typed gives way.
+    // The gust limit can be just under the wind's yet show the same. The edited one is adjusted.
     const maxWindKn = gust.untouched ? Math.min(wind.value, gust.value) : wind.value;
     return {
       name,

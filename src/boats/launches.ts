@@ -14,7 +14,7 @@ export const launchesState = storedState({
   defaults: { beachIds: [] },
 });
 
-/** Whether the spot shows the boat's verdict. Only a beach has to be asked to. */
+/** Whether the spot shows the boat's verdict. A beach does only if the user launches there. */
 export const isLaunch = (spot: Spot, beachIds: readonly string[] = launchesState.beachIds) =>
   spot.kind !== 'beach' || beachIds.includes(spot.id);
 

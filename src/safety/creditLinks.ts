@@ -1,4 +1,4 @@
-/** Each key also names the source's words in `creditMessages`. */
+/** Each key also names the source's words in `settingsMessages`. */
 export const CREDIT_LINKS = {
   openMeteo: 'https://open-meteo.com/',
   licence: 'https://creativecommons.org/licenses/by/4.0/',

@@ -1,2 +1,2 @@
-// The phone app is on the phone already.
+// Only the web app needs a service worker to open offline.
 export function keepAppForOffline(): void {}

@@ -10,8 +10,8 @@ import { shellMessages } from '@/shell/locales/shellMessages';
 import { keepAppForOffline } from '@/shell/offlineShell';
 import { showProblem } from '@/ui/toast';
 
-function tellStorageProblems(): () => void {
-  const tell = () => {
+function showStorageProblems(): () => void {
+  const show = () => {
     if (storageProblems.length === 0) return;
     const t = shellMessages[preferences.language];
     showProblem(
@@ -21,15 +21,15 @@ function tellStorageProblems(): () => void {
         .join(' '),
     );
   };
-  tell();
-  return subscribe(storageProblems, tell);
+  show();
+  return subscribe(storageProblems, show);
 }
 
-/** Runs once the stores are open and the screens are up. Returns the way to stop. */
+/** Runs once the stores are open and the screens are up. Returns a cleanup function. */
 export function startUp(): () => void {
   askIfDemo();
   keepAppForOffline();
   checkPacks();
-  const stops = [tellStorageProblems(), startReminders(), keepSpotsInSync()];
+  const stops = [showStorageProblems(), startReminders(), keepSpotsInSync()];
   return () => stops.forEach((stop) => stop());
 }

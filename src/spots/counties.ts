@@ -1,7 +1,7 @@
 import type { Spot } from '@marine/core/shapes/spot';
 
 import type { Language } from '@/preferences/preferences';
-import { listMessages } from '@/spots/locales/listMessages';
+import { spotMessages } from '@/spots/locales/spotMessages';
 
 // Model-labelled, in mainland usage.
 const CHINESE: Record<string, string> = {
@@ -29,5 +29,5 @@ const CHINESE: Record<string, string> = {
 export function countyName({ county }: Spot, language: Language): string {
   if (!county) return '';
   const name = (language === 'zh-Hans' && CHINESE[county]) || county;
-  return listMessages[language]('county', { county: name });
+  return spotMessages[language]('county', { county: name });
 }

@@ -31,7 +31,7 @@ export function useSavedSpots(): readonly SavedSpot[] {
   return useMemo(() => liveSpots(records), [records]);
 }
 
-/** A custom spot's position is as private as the list that it was saved in. */
+/** Whether this is a signed-out account's custom spot, whose position must stay private. */
 export function isAnotherAccounts(
   spotId: string,
   { records, setAside }: Snapshot<typeof savedSpotsState>,

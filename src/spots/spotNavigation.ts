@@ -33,7 +33,7 @@ export function setActiveSpot(spot: Spot): void {
 export const rememberedSideOf = (pinId: string, onOtherSide = viewingState.onOtherSide): string =>
   (onOtherSide.includes(pinId) && findSpot(pinId)?.otherSideId) || pinId;
 
-/** Turns the current spot screen to the other side of a bay or harbor, and remembers it. */
+/** Switches the current spot screen to the other side of a bay or harbor, and remembers it. */
 export function switchSide(spot: Spot): void {
   const others = viewingState.onOtherSide.filter((id) => id !== pinIdOf(spot));
   viewingState.onOtherSide = spot.side ? others : [...others, spot.id];

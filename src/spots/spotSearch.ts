@@ -47,8 +47,8 @@ const spellingsOf = (text: string): string[][] =>
 /** A text with its words run together, so that "halfmoon" finds Half Moon Bay. */
 const keysOf = (text: string): string[] => spellingsOf(text).map((words) => words.join(''));
 
-/** The same from each word on, since people type any part of a spot's name. */
-const tailsOf = (text: string): string[] =>
+/** As `keysOf`, starting at each word in turn, since people type any part of a spot's name. */
+const suffixesOf = (text: string): string[] =>
   spellingsOf(text).flatMap((words) => words.map((_, index) => words.slice(index).join('')));
 
 /** A name without its brackets, whole and with each closing word like "State Beach" taken off. */
@@ -59,7 +59,7 @@ function shortFormsOf(name: string): string[] {
   return forms.filter((form) => !ANY_FILLER.includes(form));
 }
 
-function describe(spot: Spot, ownName = '') {
+function toSearchEntry(spot: Spot, ownName = '') {
   const names = [ownName, ...(spot.kind === 'custom' ? [] : [spot.name, spot.nameZh ?? ''])];
   const county = [countyName(spot, 'en'), countyName(spot, 'zh-Hans')];
   const places = placesOf(spot).map(({ name, km }) => ({ km, names: namesOf(name) }));
@@ -70,24 +70,24 @@ function describe(spot: Spot, ownName = '') {
       ...places.flatMap((place) => place.names.map((name) => wordsOf(name).join(' '))),
     ],
     names: names.flatMap(keysOf),
-    tails: names.flatMap(tailsOf),
+    suffixes: names.flatMap(suffixesOf),
     places: places.map((place) => ({ km: place.km, keys: place.names.flatMap(keysOf) })),
     county: spot.county ? [...county, ...namesOf(spot.county)].flatMap(keysOf) : [],
   };
 }
 
-type Entry = ReturnType<typeof describe>;
+type Entry = ReturnType<typeof toSearchEntry>;
 
 /**
  * Whether the words divide into runs that each begin a tail or are a whole key. The last run may
  * still be being typed, so it need only begin a key.
  */
-function covers(words: string[], tails: string[], keys: string[]): boolean {
+function allWordsMatch(words: string[], suffixes: string[], keys: string[]): boolean {
   const runStarts = new Set([0]);
   for (const start of runStarts) {
     for (let end = start + 1; end <= words.length; end++) {
       const run = words.slice(start, end).join('');
-      const inName = tails.some((tail) => tail.startsWith(run));
+      const inName = suffixes.some((suffix) => suffix.startsWith(run));
       if (!inName && !keys.some((key) => key.startsWith(run))) break;
       if (end === words.length) return true;
       // The "la" of "LA county" is not short for Lagoon.
@@ -98,13 +98,13 @@ function covers(words: string[], tails: string[], keys: string[]): boolean {
 }
 
 /** Tier 0 is a name that begins as typed, 1 any other match in a name or place, and 2 a county. */
-function rank({ names, tails, places, county }: Entry, words: string[], filler: string[]) {
+function rank({ names, suffixes, places, county }: Entry, words: string[], filler: string[]) {
   const typed = words.join('');
-  const found = (keys: string[]) => covers(words, tails, [...keys, ...filler]);
+  const found = (keys: string[]) => allWordsMatch(words, suffixes, [...keys, ...filler]);
   if (names.includes(typed)) return { tier: 0, order: 0 };
   if (names.some((name) => name.startsWith(typed))) return { tier: 0, order: 1 };
-  if (tails.some((tail) => tail.startsWith(typed))) return { tier: 1, order: -3 };
-  if (covers(words, tails, [])) return { tier: 1, order: -2 };
+  if (suffixes.some((suffix) => suffix.startsWith(typed))) return { tier: 1, order: -3 };
+  if (allWordsMatch(words, suffixes, [])) return { tier: 1, order: -2 };
   if (found([])) return { tier: 1, order: -1 };
   const place = places.find(({ keys }) => found(keys));
   if (place) return { tier: 1, order: place.km };
@@ -114,11 +114,11 @@ function rank({ names, tails, places, county }: Entry, words: string[], filler: 
 let bundled: Entry[] | undefined;
 
 function entriesWith(saved: readonly SavedSpot[]): Entry[] {
-  bundled ??= BUNDLED_SPOTS.map((spot) => describe(spot));
+  bundled ??= BUNDLED_SPOTS.map((spot) => toSearchEntry(spot));
   const entries = new Map(bundled.map((entry) => [entry.spot.id, entry]));
   for (const { spotId, customName } of saved) {
     const spot = customName && findSpot(spotId);
-    if (spot) entries.set(spotId, describe(spot, customName));
+    if (spot) entries.set(spotId, toSearchEntry(spot, customName));
   }
   return [...entries.values()];
 }
@@ -127,18 +127,18 @@ const byKind = (a: Spot, b: Spot): number => KINDS.indexOf(a.kind) - KINDS.index
 
 function spotsMatching(words: string[], entries: Entry[]): Spot[] {
   const whole = words.join('');
-  const isThere = ({ places, county }: Entry) =>
+  const isInPlace = ({ places, county }: Entry) =>
     county.includes(whole) || places.some(({ keys }) => keys.includes(whole));
-  const namesPlace = entries.some(isThere);
-  const onlyFiller = covers(words, [], ANY_FILLER);
+  const namesPlace = entries.some(isInPlace);
+  const onlyFiller = allWordsMatch(words, [], ANY_FILLER);
 
   function match(entry: Entry) {
     if (!namesPlace) return rank(entry, words, onlyFiller ? [] : FILLER_BY_KIND[entry.spot.kind]);
     // "Monterey" is a place of its own, and not the start of "Monterey Bay".
     const places = entry.places.filter(({ keys }) => keys.includes(whole));
-    if (isThere(entry)) return rank({ ...entry, places }, words, []);
+    if (isInPlace(entry)) return rank({ ...entry, places }, words, []);
     // Namesakes elsewhere come last.
-    return entry.tails.some((tail) => tail.startsWith(whole)) && { tier: 3, order: 0 };
+    return entry.suffixes.some((suffix) => suffix.startsWith(whole)) && { tier: 3, order: 0 };
   }
   return entries
     .flatMap((entry) => {
@@ -150,7 +150,7 @@ function spotsMatching(words: string[], entries: Entry[]): Spot[] {
 }
 
 /** The longest name or place among other words, such as the "Crown" of "Crown Memorial State Beach". */
-function knownPart(words: string[], entries: Entry[]): string[] | undefined {
+function longestKnownName(words: string[], entries: Entry[]): string[] | undefined {
   const typed = ` ${words.join(' ')} `;
   const found = entries.flatMap(({ phrases }) => phrases).filter((p) => typed.includes(` ${p} `));
   return maxBy(found, ({ length }) => length)?.split(' ');
@@ -163,6 +163,6 @@ export function searchSpots(typed: string, saved: readonly SavedSpot[] = []): re
 
   const entries = entriesWith(saved);
   const spots = spotsMatching(words, entries);
-  const part = spots.length === 0 && knownPart(words, entries);
+  const part = spots.length === 0 && longestKnownName(words, entries);
   return part ? spotsMatching(part, entries) : spots;
 }

@@ -1,3 +1,4 @@
+import { MAX_SHORE_KM, MAX_SPOT_KM, type SpotIdProblem } from '@marine/core/catalogue/customSpots';
 import type { SavedSpot, Spot } from '@marine/core/shapes/spot';
 import { useMemo } from 'react';
 
@@ -35,11 +36,8 @@ export function useSpotNamer(): (spot: Spot) => string {
 export const waterName = (spot: Spot, language: Language): string =>
   spotMessages[language](spot.side ?? spot.water);
 
-type SpotProblem =
-  'malformed' | 'unknown' | 'outside-california' | 'too-far-from-spots' | 'too-far-inland';
-
-export const spotProblemText = (problem: SpotProblem, format: Format): string =>
+export const spotProblemText = (problem: SpotIdProblem, format: Format): string =>
   spotMessages[format.language](problem, {
-    spotReach: format.amount('distance', 25),
-    shoreReach: format.amount('distance', 10),
+    spotReach: format.amount('distance', MAX_SPOT_KM),
+    shoreReach: format.amount('distance', MAX_SHORE_KM),
   });

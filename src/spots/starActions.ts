@@ -1,14 +1,14 @@
 import type { Spot } from '@marine/core/shapes/spot';
 
 import { preferences } from '@/preferences/preferences';
-import { listMessages } from '@/spots/locales/listMessages';
+import { spotMessages } from '@/spots/locales/spotMessages';
 import { isSaved, restoreSpot, savedSpotsState, saveSpot, unsaveSpot } from '@/spots/savedSpots';
 import { pinIdOf } from '@/spots/spotNavigation';
 import { spotNamer } from '@/spots/spotWords';
 import { hideToast, showUndo } from '@/ui/toast';
 
 export function removeWithUndo(spotId: string, name: string): void {
-  const t = listMessages[preferences.language];
+  const t = spotMessages[preferences.language];
   unsaveSpot(spotId);
   showUndo(t('removed', { name }), t('undo'), () => restoreSpot(spotId));
 }

@@ -1,6 +1,12 @@
 import { boatProfileSchema, BOAT_TYPES, DEFAULT_BOAT } from '@marine/core/shapes/boat';
 
-import { boatFormSchema, LIMIT_NAMES, limitField, typedBoat, typedPreset } from '@/boats/boatForm';
+import {
+  boatFormSchema,
+  LIMIT_NAMES,
+  limitField,
+  toFormValues,
+  presetValues,
+} from '@/boats/boatForm';
 import { BOAT_PRESETS } from '@/boats/boatPresets';
 import { formatFor } from '@/i18n/format';
 
@@ -16,7 +22,7 @@ const storable = (details) =>
 
 function submit(changes, format = FORMATS.kn, saved = DEFAULT_BOAT) {
   const { data, error } = boatFormSchema(format, saved).safeParse({
-    ...typedBoat(saved, format),
+    ...toFormValues(saved, format),
     ...changes,
   });
   return data ?? Object.fromEntries(error.issues.map(({ path, message }) => [path[0], message]));
@@ -44,7 +50,7 @@ describe.each(Object.entries(FORMATS))('in %s', (_, format) => {
   });
 
   test.each(BOAT_TYPES)('a new %s is saved with its exact starting limits', (type) => {
-    const details = boatFormSchema(format).parse(typedPreset(type, format));
+    const details = boatFormSchema(format).parse(presetValues(type, format));
     for (const name of LIMIT_NAMES) expect(details[name]).toBe(BOAT_PRESETS[type][name]);
     expect(storable(details)).toBe(true);
   });
@@ -68,7 +74,7 @@ test.each([
 test('a typed value is converted, and shows as typed when the form is opened again', () => {
   const saved = submit({ maxWindKn: '25 km/h', maxWaveM: '.75' }, FORMATS['km/h']);
   expect(saved.maxWindKn).toBeCloseTo(13.499, 3);
-  expect(typedBoat(saved, FORMATS['km/h'])).toMatchObject({ maxWindKn: '25', maxWaveM: '0.75' });
+  expect(toFormValues(saved, FORMATS['km/h'])).toMatchObject({ maxWindKn: '25', maxWaveM: '0.75' });
 });
 
 test.each([

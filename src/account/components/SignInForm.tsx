@@ -45,7 +45,7 @@ function useSignInForm() {
   const send = handleSubmit(async (credentials) => {
     const reply = await signIn(mode, credentials);
     if (reply.ok) {
-      if (reply.value === 'called-off' && mode === 'register') {
+      if (reply.value === 'cancelled' && mode === 'register') {
         setMode('login');
         setOutcome('created-only');
       }

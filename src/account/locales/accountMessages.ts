@@ -1,4 +1,24 @@
+import type { AccountErrorCode } from '@marine/core/shapes/account';
+
 import { defineMessages } from '@/i18n/messages';
+
+const FAILURES = {
+  invalid_email: 'Enter an email such as name@example.com.',
+  password_missing: 'Enter a password.',
+  password_too_short: 'Use at least %{min} characters.',
+  password_too_long: 'Use at most %{max} characters.',
+  email_taken: 'This email already has an account. Sign in instead.',
+  wrong_credentials: 'The email or password is wrong.',
+  unauthorized: 'Your session has ended. Sign in again.',
+  rate_limited: 'Too many attempts. Try again later.',
+  too_many_spots: 'An account holds up to %{spots} saved spots, counting removed ones.',
+  body_too_large: 'That is more data than the server accepts at once.',
+  invalid_request: 'The server did not accept the request. Check for an update to this app.',
+  unreachable: 'Could not reach the server. Check your connection and try again.',
+  server_error: 'The server had a problem. Try again later.',
+} satisfies Record<AccountErrorCode | 'unreachable' | 'server_error', string>;
+
+export const FAILURE_CODES = Object.keys(FAILURES) as (keyof typeof FAILURES)[];
 
 export const accountMessages = defineMessages(
   'account',
@@ -33,6 +53,25 @@ export const accountMessages = defineMessages(
     deleted: 'Account deleted',
     notDeleted: 'Could not delete the account. %{reason}',
     deletionUnconfirmed: 'The deletion could not be confirmed. %{reason}',
+    // Asked at sign-in, when the device holds the spots of another account.
+    addTitle: {
+      one: 'Add the saved spot on this device to your account?',
+      other: 'Add the %{count} saved spots on this device to your account?',
+    },
+    fromAccount: 'This device last synced with %{previous}.',
+    fromDeleted: 'This device last synced with an account that has been deleted.',
+    add: 'Add to my account',
+    addNew: {
+      one: 'Add only the new one',
+      other: 'Add only the %{count} new ones',
+    },
+    addNewDetail: 'Saved while signed out',
+    leave: 'Don’t add',
+    leaveDetail: 'Kept out of sight until %{previous} signs in here again',
+    remove: 'Remove from this device',
+    removeDetail: 'This cannot be undone',
+    ...FAILURES,
+    rateLimitedFor: 'Too many attempts. Try again in %{minutes} min.',
   },
   {
     title: '账户',
@@ -64,5 +103,29 @@ export const accountMessages = defineMessages(
     deleted: '账户已删除',
     notDeleted: '无法删除账户。%{reason}',
     deletionUnconfirmed: '无法确认账户是否已删除。%{reason}',
+    addTitle: '将本设备上的 %{count} 个收藏地点添加到您的账户？',
+    fromAccount: '本设备上次同步的账户是 %{previous}。',
+    fromDeleted: '本设备上次同步的账户已被删除。',
+    add: '添加到我的账户',
+    addNew: '只添加新收藏的 %{count} 个',
+    addNewDetail: '未登录期间收藏的地点',
+    leave: '不添加',
+    leaveDetail: '暂时隐藏，%{previous} 再次在此登录后恢复',
+    remove: '从本设备移除',
+    removeDetail: '此操作无法撤销',
+    invalid_email: '请输入有效的邮箱，例如 name@example.com。',
+    password_missing: '请输入密码。',
+    password_too_short: '密码至少需要 %{min} 个字符。',
+    password_too_long: '密码最多 %{max} 个字符。',
+    email_taken: '该邮箱已注册，请直接登录。',
+    wrong_credentials: '邮箱或密码不正确。',
+    unauthorized: '登录已失效，请重新登录。',
+    rate_limited: '尝试次数过多，请稍后再试。',
+    too_many_spots: '每个账户最多保存 %{spots} 个收藏地点（含已移除的）。',
+    body_too_large: '数据量超出了服务器的单次上限。',
+    invalid_request: '服务器未接受该请求。请检查本应用是否有更新。',
+    unreachable: '无法连接服务器。请检查网络后重试。',
+    server_error: '服务器出现问题，请稍后再试。',
+    rateLimitedFor: '尝试次数过多，请 %{minutes} 分钟后再试。',
   },
 );

@@ -4,7 +4,7 @@ import { router } from 'expo-router';
 import { StyleSheet, View } from 'react-native';
 
 import { alertTiming, eventName } from '@/alerts/alertWords';
-import { eventMessages } from '@/alerts/locales/eventMessages';
+import { alertMessages } from '@/alerts/locales/alertMessages';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { useNow } from '@/platform/clock';
@@ -13,11 +13,11 @@ import { Notice } from '@/ui/Notice';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 
-const MOST_LINES = 4;
+const MAX_LINES = 4;
 
 /** Every alert in effect, then those still to come. A tap opens their full text. */
 export function AlertBanner({ spotId, data }: { spotId: string; data: SpotData }) {
-  const t = useMessages(eventMessages);
+  const t = useMessages(alertMessages);
   const format = useFormat();
   const now = useNow();
   const alerts = currentAlerts(data.alerts.value ?? [], now);
@@ -39,15 +39,13 @@ export function AlertBanner({ spotId, data }: { spotId: string; data: SpotData }
         tone={alerts.some(({ significance }) => significance === 'warning') ? 'red' : 'yellow'}
         trailing={<Icon name="forward" size={18} color="muted" />}
       >
-        {lines.slice(0, MOST_LINES).map(([key, { name, timing }]) => (
+        {lines.slice(0, MAX_LINES).map(([key, { name, timing }]) => (
           <View key={key} style={styles.line}>
             <Text variant="label">{name}</Text>
             <Text>{timing}</Text>
           </View>
         ))}
-        {lines.length > MOST_LINES && (
-          <Text>{t('more', { count: lines.length - MOST_LINES })}</Text>
-        )}
+        {lines.length > MAX_LINES && <Text>{t('more', { count: lines.length - MAX_LINES })}</Text>}
       </Notice>
     </Tappable>
   );

@@ -10,12 +10,12 @@ import {
   LIMIT_NAMES,
   limitField,
   limitNamesFor,
-  typedBoat,
-  typedPreset,
+  toFormValues,
+  presetValues,
   type LimitName,
 } from '@/boats/boatForm';
 import { saveBoat, useBoats } from '@/boats/boats';
-import { boatFormMessages } from '@/boats/locales/boatFormMessages';
+import { boatMessages } from '@/boats/locales/boatMessages';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { newRecordId } from '@/platform/recordId';
@@ -31,7 +31,7 @@ import { SPACE } from '@/ui/theme';
 import { useLeaveGuard } from '@/ui/useLeaveGuard';
 
 export function EditBoatSheet() {
-  const t = useMessages(boatFormMessages);
+  const t = useMessages(boatMessages);
   const { id, limit } = useLocalSearchParams<{ id?: string; limit?: string }>();
   const boat = useBoats().find((each) => each.id === id);
   if (boat || !id) return <BoatForm key={id} boat={boat} focusedLimit={limit} />;
@@ -48,12 +48,12 @@ export function EditBoatSheet() {
 function BoatForm({ boat, focusedLimit }: { boat?: BoatProfile; focusedLimit?: string }) {
   // The text in the fields keeps the units that it was written in.
   const [format] = useState(useFormat());
-  const t = boatFormMessages[format.language];
+  const t = boatMessages[format.language];
   const [id] = useState(() => boat?.id ?? newRecordId());
-  const [typedIn] = useState(() => new Set<LimitName | 'name'>());
+  const [editedFields] = useState(() => new Set<LimitName | 'name'>());
   const { control, formState, handleSubmit, setValue, trigger } = useForm({
     resolver: zodResolver(boatFormSchema(format, boat)),
-    defaultValues: boat ? typedBoat(boat, format) : typedPreset('kayak', format),
+    defaultValues: boat ? toFormValues(boat, format) : presetValues('kayak', format),
   });
   const { isDirty, isSubmitted } = formState;
   const release = useLeaveGuard(isDirty);
@@ -62,11 +62,11 @@ function BoatForm({ boat, focusedLimit }: { boat?: BoatProfile; focusedLimit?: s
   function chooseType(chosen: BoatType): void {
     const options = { shouldDirty: true, shouldValidate: isSubmitted };
     setValue('type', chosen, options);
-    // A saved boat's limits are all the user's own.
+    // A type's preset never overwrites a saved boat's limits.
     if (boat) return;
-    const preset = typedPreset(chosen, format);
+    const preset = presetValues(chosen, format);
     for (const name of ['name', ...LIMIT_NAMES] as const) {
-      if (!typedIn.has(name)) setValue(name, preset[name], options);
+      if (!editedFields.has(name)) setValue(name, preset[name], options);
     }
   }
 
@@ -80,7 +80,7 @@ function BoatForm({ boat, focusedLimit }: { boat?: BoatProfile; focusedLimit?: s
     control,
     name,
     onChangeText() {
-      typedIn.add(name);
+      editedFields.add(name);
       // Their errors depend on the wind's field too.
       if (isSubmitted) trigger(['maxGustKn', 'wantedWindKn']);
     },

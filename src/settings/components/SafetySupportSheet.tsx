@@ -6,9 +6,8 @@ import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { SafetyNotice } from '@/safety/components/SafetyGate';
 import { CREDIT_LINKS } from '@/safety/creditLinks';
-import { creditMessages } from '@/safety/locales/creditMessages';
 import { safetyMessages } from '@/safety/locales/safetyMessages';
-import { supportMessages } from '@/safety/locales/supportMessages';
+import { settingsMessages } from '@/settings/locales/settingsMessages';
 import { Button } from '@/ui/Button';
 import { Card } from '@/ui/Card';
 import { openLink } from '@/ui/ExternalLink';
@@ -21,10 +20,10 @@ import { LevelMark } from '@/verdict/components/LevelMark';
 import { verdictMessages } from '@/verdict/locales/verdictMessages';
 
 export function SafetySupportSheet() {
-  const t = useMessages(supportMessages);
+  const t = useMessages(settingsMessages);
   const safety = useMessages(safetyMessages);
   return (
-    <Sheet title={t('title')}>
+    <Sheet title={t('safety')}>
       <EmergencyHelp />
       <GroupTitle>{safety('title')}</GroupTitle>
       <SafetyNotice />
@@ -37,7 +36,7 @@ export function SafetySupportSheet() {
 }
 
 function EmergencyHelp() {
-  const t = useMessages(supportMessages);
+  const t = useMessages(settingsMessages);
   return (
     <Card>
       <Text role="heading" aria-level={2} variant="heading" color="redInk">
@@ -66,7 +65,7 @@ const coastalWatersForecast = (code: string): string =>
   `https://forecast.weather.gov/product.php?site=${code}&issuedby=${code}&product=CWF`;
 
 function OfficialLinks() {
-  const t = useMessages(supportMessages);
+  const t = useMessages(settingsMessages);
   return (
     <Group title={t('official')} footnote={t('officialNote')}>
       {OFFICES.map(({ code, office }) => (
@@ -87,7 +86,7 @@ function OfficialLinks() {
 const QUESTIONS = ['noForecast', 'wrongColor', 'noReminder', 'newPhone'] as const;
 
 function Help() {
-  const t = useMessages(supportMessages);
+  const t = useMessages(settingsMessages);
   const url: unknown = Constants.expoConfig?.extra?.supportUrl;
   return (
     <Group title={t('support')}>
@@ -104,9 +103,9 @@ function Help() {
 const SOURCES = Object.keys(CREDIT_LINKS) as (keyof typeof CREDIT_LINKS)[];
 
 function DataCredits() {
-  const t = useMessages(creditMessages);
+  const t = useMessages(settingsMessages);
   return (
-    <Group title={t('title')} footnote={t('note')}>
+    <Group title={t('credits')} footnote={t('creditsNote')}>
       {SOURCES.map((source) => (
         <LinkRow
           key={source}
@@ -122,7 +121,7 @@ function DataCredits() {
 const LEVELS = ['green', 'yellow', 'red'] as const;
 
 function ColorKey() {
-  const t = useMessages(supportMessages);
+  const t = useMessages(settingsMessages);
   const levelName = useMessages(verdictMessages);
   const visibility = useFormat().amount('distance', FOG_VISIBILITY_KM);
   return (

@@ -3,7 +3,6 @@ import { router } from 'expo-router';
 
 import { AccountRow } from '@/account/components/AccountRow';
 import { useMessages } from '@/i18n/messages';
-import { supportMessages } from '@/safety/locales/supportMessages';
 import { settingsMessages } from '@/settings/locales/settingsMessages';
 import { PreferenceControls } from '@/setup/components/PreferenceControls';
 import { Group } from '@/ui/Group';
@@ -13,13 +12,12 @@ import { openOverMap } from '@/ui/sheet/sheetNavigation';
 
 export function SettingsSheet() {
   const t = useMessages(settingsMessages);
-  const support = useMessages(supportMessages);
   return (
     <Sheet title={t('title')}>
       <PreferenceControls withBoatingWind />
       <Group footnote={t('version', { version: Constants.expoConfig?.version ?? '' })}>
         <AccountRow />
-        <Row icon="safety" title={support('title')} onPress={() => router.push('/safety')} />
+        <Row icon="safety" title={t('safety')} onPress={() => router.push('/safety')} />
         <Row icon="refresh" title={t('rerunSetup')} onPress={() => openOverMap('/setup')} />
       </Group>
     </Sheet>

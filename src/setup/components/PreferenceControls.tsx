@@ -3,7 +3,7 @@ import { StyleSheet } from 'react-native';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { changePreferences, usePreferences } from '@/preferences/preferences';
-import { preferenceMessages } from '@/setup/locales/preferenceMessages';
+import { setupMessages } from '@/setup/locales/setupMessages';
 import { Card } from '@/ui/Card';
 import { ChoiceField } from '@/ui/ChoiceField';
 import { SPACE } from '@/ui/theme';
@@ -16,7 +16,7 @@ const LANGUAGES = [
 
 /** Every change applies at once. */
 export function PreferenceControls({ withBoatingWind }: { withBoatingWind?: boolean }) {
-  const t = useMessages(preferenceMessages);
+  const t = useMessages(setupMessages);
   const chosen = usePreferences();
   const boating = useFormat('boating');
   const beach = useFormat('beach');

@@ -3,7 +3,7 @@ import { useEffect, useState } from 'react';
 
 import { preferences } from '@/preferences/preferences';
 
-/** A launch from a link goes straight to its screen, where the safety gate stands. */
+/** A launch from a link goes straight to its screen, which shows the safety notice. */
 export function useSetupOnFirstLaunch(): void {
   const [launchPath] = useState(usePathname());
   useEffect(() => {

@@ -9,7 +9,7 @@ import { SchemeProvider } from '@/ui/scheme';
 import { DoubleTapShield } from '@/ui/Tappable';
 import { SPACE, themedStyles } from '@/ui/theme';
 
-function Apology({ retry }: ErrorBoundaryProps) {
+function CrashMessage({ retry }: ErrorBoundaryProps) {
   const t = useMessages(shellMessages);
   const styles = useCrashStyles();
   return (
@@ -22,11 +22,11 @@ function Apology({ retry }: ErrorBoundaryProps) {
   );
 }
 
-/** Stands in for the whole shell, so it brings its own theme. */
+/** Replaces the whole shell, so it needs its own theme provider. */
 export function CrashScreen(props: ErrorBoundaryProps) {
   return (
     <SchemeProvider>
-      <Apology {...props} />
+      <CrashMessage {...props} />
     </SchemeProvider>
   );
 }

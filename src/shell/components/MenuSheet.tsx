@@ -2,19 +2,21 @@ import { router } from 'expo-router';
 
 import { AccountRow } from '@/account/components/AccountRow';
 import { useMessages } from '@/i18n/messages';
-import { menuMessages } from '@/shell/locales/menuMessages';
+import { shellMessages } from '@/shell/locales/shellMessages';
 import { Group } from '@/ui/Group';
 import { Row } from '@/ui/Row';
 import { Sheet } from '@/ui/sheet/Sheet';
 import type { IconName } from '@/ui/symbols';
 
+type MenuRoute = 'places' | 'saved' | 'boats' | 'packs' | 'reminders' | 'settings' | 'safety';
+
 export function MenuSheet() {
-  const t = useMessages(menuMessages);
-  const row = (route: Exclude<Parameters<typeof t>[0], 'title'>, icon: IconName) => (
+  const t = useMessages(shellMessages);
+  const row = (route: MenuRoute, icon: IconName) => (
     <Row icon={icon} title={t(route)} onPress={() => router.push(`/${route}`)} />
   );
   return (
-    <Sheet title={t('title')}>
+    <Sheet title={t('menu')}>
       <Group>
         {row('places', 'list')}
         {row('saved', 'star')}

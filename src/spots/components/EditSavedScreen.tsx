@@ -6,7 +6,7 @@ import { FlatList } from 'react-native';
 
 import { useMessages } from '@/i18n/messages';
 import { SpotRow } from '@/spots/components/SpotRow';
-import { listMessages } from '@/spots/locales/listMessages';
+import { spotMessages } from '@/spots/locales/spotMessages';
 import { moveSavedSpot, useSavedSpots } from '@/spots/savedSpots';
 import { useSpotNamer } from '@/spots/spotWords';
 import { removeWithUndo } from '@/spots/starActions';
@@ -23,7 +23,7 @@ const LARGEST_SCALE_WITH_ARROWS = 1.4;
 type Props = { record: SavedSpot; nameOf: (spot: Spot) => string; index: number; last: boolean };
 
 function SavedRow({ record: { spotId, customName }, nameOf, index, last }: Props) {
-  const t = useMessages(listMessages);
+  const t = useMessages(spotMessages);
   const withArrows = useTextScale() <= LARGEST_SCALE_WITH_ARROWS;
   // A newer version on another device may have saved a spot that this one does not know.
   const spot = useMemo(() => findSpot(spotId), [spotId]);
@@ -67,7 +67,7 @@ function SavedRow({ record: { spotId, customName }, nameOf, index, last }: Props
 }
 
 export function NoSavedSpots() {
-  const t = useMessages(listMessages);
+  const t = useMessages(spotMessages);
   return (
     <EmptyState icon="star" title={t('noneSaved')} text={t('noneSavedText')}>
       <Button icon="search" label={t('find')} onPress={() => router.push('/places')} />
@@ -76,7 +76,7 @@ export function NoSavedSpots() {
 }
 
 export function EditSavedScreen() {
-  const t = useMessages(listMessages);
+  const t = useMessages(spotMessages);
   const contentStyle = useSheetContentStyle();
   const nameOf = useSpotNamer();
   const saved = useSavedSpots();

@@ -3,7 +3,7 @@ import { StyleSheet, View } from 'react-native';
 import { Icon } from '@/ui/Icon';
 import { RADIUS, useColors } from '@/ui/theme';
 
-// No verdict colour: a disc says what a place is, and only a level mark how it is.
+// Not green, yellow or red, which would be mistaken for a verdict.
 const KIND_LOOKS = {
   boating: { icon: 'boat', color: 'accent' },
   beach: { icon: 'beach', color: 'waves' },

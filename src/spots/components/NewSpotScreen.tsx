@@ -7,14 +7,14 @@ import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { NotFoundSheet } from '@/spots/components/NotFoundSheet';
 import { SpotNameForm } from '@/spots/components/SpotNameForm';
-import { listMessages } from '@/spots/locales/listMessages';
+import { spotMessages } from '@/spots/locales/spotMessages';
 import { saveSpot } from '@/spots/savedSpots';
 import { spotNamer, spotProblemText } from '@/spots/spotWords';
 import { Sheet } from '@/ui/sheet/Sheet';
 
 /** Names the point that was long-pressed. Nothing is saved until it has a name. */
 export function NewSpotScreen() {
-  const t = useMessages(listMessages);
+  const t = useMessages(spotMessages);
   const format = useFormat();
   const { id = '' } = useLocalSearchParams<{ id?: string }>();
   const found = useMemo(() => resolveSpotId(id), [id]);
@@ -22,7 +22,7 @@ export function NewSpotScreen() {
   if (found.spot.kind !== 'custom') return <Redirect href={`/spot/${id}`} />;
 
   const nearest = nearestSpots(found.spot, 1)[0]!;
-  const bearings = t('near', {
+  const subtitle = t('near', {
     distance: format.amount('distance', nearest.distanceKm),
     name: spotNamer(format.language, [])(nearest.spot),
   });
@@ -33,7 +33,7 @@ export function NewSpotScreen() {
   }
 
   return (
-    <Sheet title={t('newSpot')} subtitle={bearings}>
+    <Sheet title={t('newSpot')} subtitle={subtitle}>
       <SpotNameForm name="" action={t('saveSpot')} onSave={save} />
     </Sheet>
   );

@@ -4,7 +4,7 @@ import { SectionList, StyleSheet, View } from 'react-native';
 
 import { useMessages } from '@/i18n/messages';
 import { SpotRow } from '@/spots/components/SpotRow';
-import { listMessages } from '@/spots/locales/listMessages';
+import { spotMessages } from '@/spots/locales/spotMessages';
 import { useSavedSpots } from '@/spots/savedSpots';
 import { searchSpots } from '@/spots/spotSearch';
 import { useSpotNamer } from '@/spots/spotWords';
@@ -23,7 +23,7 @@ const inSections = (spots: readonly Spot[]) =>
 
 /** Every bundled spot, for those who know a name or cannot use a map. */
 export function PlacesScreen() {
-  const t = useMessages(listMessages);
+  const t = useMessages(spotMessages);
   const saved = useSavedSpots();
   const contentStyle = useSheetContentStyle();
   const [typed, setTyped] = useState('');

@@ -4,14 +4,14 @@ import { useMemo } from 'react';
 
 import { useMessages } from '@/i18n/messages';
 import { SpotNameForm } from '@/spots/components/SpotNameForm';
-import { listMessages } from '@/spots/locales/listMessages';
+import { spotMessages } from '@/spots/locales/spotMessages';
 import { renameSavedSpot, useSavedSpots } from '@/spots/savedSpots';
 import { useSpotNamer } from '@/spots/spotWords';
 import { Sheet } from '@/ui/sheet/Sheet';
 import { goBack } from '@/ui/sheet/sheetNavigation';
 
 export function RenameSpotScreen() {
-  const t = useMessages(listMessages);
+  const t = useMessages(spotMessages);
   const nameOf = useSpotNamer();
   const { id = '' } = useLocalSearchParams<{ id?: string }>();
   const record = useSavedSpots().find(({ spotId }) => spotId === id);

@@ -4,12 +4,12 @@ import { useForm } from 'react-hook-form';
 import { z } from 'zod';
 
 import { useMessages, type TranslateOf } from '@/i18n/messages';
-import { listMessages } from '@/spots/locales/listMessages';
+import { spotMessages } from '@/spots/locales/spotMessages';
 import { Button } from '@/ui/Button';
 import { FormField } from '@/ui/FormField';
 import { useLeaveGuard } from '@/ui/useLeaveGuard';
 
-const schemaFor = (t: TranslateOf<typeof listMessages>) =>
+const schemaFor = (t: TranslateOf<typeof spotMessages>) =>
   z.object({
     name: z
       .string()
@@ -27,7 +27,7 @@ type Props = {
 };
 
 export function SpotNameForm({ name, action, onSave, onRestore }: Props) {
-  const t = useMessages(listMessages);
+  const t = useMessages(spotMessages);
   const { control, handleSubmit, formState } = useForm({
     resolver: zodResolver(schemaFor(t)),
     defaultValues: { name },

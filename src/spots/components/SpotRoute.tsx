@@ -10,7 +10,7 @@ import { NotFoundSheet } from '@/spots/components/NotFoundSheet';
 import { setActiveSpot } from '@/spots/spotNavigation';
 import { spotProblemText } from '@/spots/spotWords';
 
-/** Every route under /spot/[id] goes through this: it finds the spot and holds the safety gate. */
+/** Every route under /spot/[id] goes through this: it finds the spot, behind the safety notice. */
 export function SpotRoute({ screen: Screen }: { screen: ComponentType<{ spot: Spot }> }) {
   const format = useFormat();
   const { id } = useLocalSearchParams<{ id: string }>();

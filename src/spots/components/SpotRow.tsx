@@ -5,7 +5,7 @@ import { View } from 'react-native';
 
 import { usePreferences, type Language } from '@/preferences/preferences';
 import { countyName } from '@/spots/counties';
-import { listMessages } from '@/spots/locales/listMessages';
+import { spotMessages } from '@/spots/locales/spotMessages';
 import { rememberedSideOf } from '@/spots/spotNavigation';
 import { Divider } from '@/ui/Group';
 import { Row } from '@/ui/Row';
@@ -13,14 +13,14 @@ import { RADIUS, themedStyles } from '@/ui/theme';
 
 function detailOf(spot: Spot, name: string, language: Language): string {
   if (spot.kind !== 'custom') return name === spot.name ? countyName(spot, language) : spot.name;
-  return listMessages[language]('ownSpot');
+  return spotMessages[language]('ownSpot');
 }
 
 const open = (spotId: string) => router.push(`/spot/${spotId}`);
 
 type Props = { spot?: Spot; name: string; first: boolean; last: boolean; controls?: ReactNode };
 
-/** A row that opens its spot. It draws its own part of the card, since a long list has none. */
+/** A row that opens its spot. It draws its own card background, which a virtual list lacks. */
 export function SpotRow({ spot, name, first, last, controls }: Props) {
   const { language } = usePreferences();
   const styles = useRowStyles();

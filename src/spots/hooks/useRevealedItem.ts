@@ -2,7 +2,7 @@ import { useEffect, useRef, useState } from 'react';
 import type { FlatList } from 'react-native';
 
 const RETRY_AFTER_MS = 80;
-const MOST_TRIES = 40;
+const MAX_TRIES = 40;
 
 /** Props for a FlatList that keep the item at `index` in view, whatever the items' sizes. */
 export function useRevealedItem<Item>(index: number) {
@@ -10,7 +10,7 @@ export function useRevealedItem<Item>(index: number) {
   const [tries, setTries] = useState(0);
 
   useEffect(() => {
-    if (index < 0 || tries > MOST_TRIES) return;
+    if (index < 0 || tries > MAX_TRIES) return;
     const reveal = () => ref.current?.scrollToIndex({ index, viewPosition: 0.5, animated: false });
     const timer = setTimeout(reveal, RETRY_AFTER_MS);
     return () => clearTimeout(timer);

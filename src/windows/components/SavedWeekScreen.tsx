@@ -13,7 +13,6 @@ import { useMessages } from '@/i18n/messages';
 import { useNow } from '@/platform/clock';
 import { SafetyGate } from '@/safety/components/SafetyGate';
 import { NoSavedSpots } from '@/spots/components/EditSavedScreen';
-import { listMessages } from '@/spots/locales/listMessages';
 import { spotMessages } from '@/spots/locales/spotMessages';
 import { useSavedSpots } from '@/spots/savedSpots';
 import { pinIdOf, useRememberedSides } from '@/spots/spotNavigation';
@@ -96,7 +95,7 @@ function SavedTable({ rows }: { rows: TableRow[] }) {
 
 /** The user's spots across the week. A bay is judged on the side that they last looked at. */
 export function SavedWeekScreen() {
-  const t = useMessages(listMessages);
+  const t = useMessages(spotMessages);
   const title = useMessages(spotMessages)('savedSpots');
   const { language, zoneLabel } = useFormat();
   const zone = zoneLabel(useNow());
