@@ -12,7 +12,7 @@ test('Acceptance check 3: Red factor', async ({ page, openApp }) => {
   await expect(ten).toHaveAttribute('aria-label', /^10 AM: Red\./);
   await ten.click();
   await expect(page.getByTestId('verdict')).toHaveText('Red at 10 AM');
-  await expect(page.getByTestId('factors')).toHaveText('Gusts 25 kn exceed 18 kn limit');
+  await expect(page.getByTestId('reason')).toHaveText('Gusts 25 kn exceed 18 kn limit');
 });
 
 test('Acceptance check 10: Separate temperature setting', async ({ page, openApp }) => {
@@ -61,7 +61,7 @@ test('metric shows the same converted gust and limit in the chart and the factor
 }) => {
   await openApp(COVE, { answers: gustAtTen(), preferences: { units: 'metric' } });
   await hourCell(page, june(12, '10:00')).click();
-  await expect(page.getByTestId('factors')).toHaveText('Gusts 46 km/h exceed 33 km/h limit');
+  await expect(page.getByTestId('reason')).toHaveText('Gusts 46 km/h exceed 33 km/h limit');
   await expect(page.getByTestId('lane-wind')).toContainText(/gusts 46.*Gust limit 33/);
 });
 

@@ -9,7 +9,9 @@ test('a link to sunrise opens at sunrise, and its hour is forgotten once left', 
   openApp,
 }) => {
   await openApp(`${HARBOR}?at=2027-06-13T12:46:00.000Z`);
-  await expect(page.getByTestId('factors')).toHaveText('Within the limits; sunrise at 5:46 AM');
+  await expect(page.getByTestId('reason')).toHaveText(
+    'Light wind, and a long 1.3 ft swell; sunrise at 5:46 AM',
+  );
 
   await page.getByTestId('day-0').click();
   await expect(page).toHaveURL(HARBOR);
@@ -18,7 +20,9 @@ test('a link to sunrise opens at sunrise, and its hour is forgotten once left', 
   await expect(page.getByTestId('verdict')).toHaveText('Green now');
 
   await hourCell(page, june(12, '20:00')).click();
-  await expect(page.getByTestId('factors')).toHaveText('Within the limits; sunset at 8:12 PM');
+  await expect(page.getByTestId('reason')).toHaveText(
+    'Light wind, and a long 1.3 ft swell; sunset at 8:12 PM',
+  );
 });
 
 test('the other side opens at the hour that its row described', async ({ page, openApp }) => {
@@ -72,7 +76,7 @@ test('an old verdict keeps the time of its forecast apart from its hour', async 
 
 test('a window seen on the outlook alone is missed when it goes', async ({ page, openApp }) => {
   const backend = await openApp(COVE, { answers: seaBreeze() });
-  await expect(page.getByTestId('best-window')).toContainText('Leave 7 to 10 AM');
+  await expect(page.getByTestId('best-window')).toContainText('Today: leave 7 to 10 AM');
   backend.answerWith(seaBreeze({ fetchedAt: june(12, '06:21'), sea: { waveM: 2 } }));
   await page.getByTestId('refresh').click();
   await expect(page.getByTestId('best-window')).toContainText('windows changed');
@@ -85,7 +89,7 @@ test.describe('on a small phone', () => {
 
   test('a number stays with its unit', async ({ page, openApp }) => {
     await openApp(COVE, { answers: buildAnswers({ now: NOW, sea: { waveM: 2 } }) });
-    const amount = page.getByTestId('best-window').getByText('48 h', { exact: true });
+    const amount = page.getByTestId('reason').getByText('3.0 ft', { exact: true });
     expect(await amount.evaluate((span) => span.getClientRects().length)).toBe(1);
   });
 

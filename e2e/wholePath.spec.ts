@@ -40,7 +40,7 @@ test('the demo labels its data on the map and on a spot', async ({ page }) => {
 
 for (const [provider, factor, lane, note] of [
   ['marine', 'wave data missing', 'lane-waves', 'Unavailable · Last tried 6:20 AM'],
-  ['weather', 'Wind data missing', 'lane-wind', 'Unavailable · Last tried 6:20 AM'],
+  ['weather', 'wind data missing', 'lane-wind', 'Unavailable · Last tried 6:20 AM'],
   ['nws', 'alerts could not be checked', 'unavailable-alerts', 'Unavailable'],
   ['ndbc', 'buoy wave data missing', 'lane-waves', 'ft at'],
 ]) {
@@ -97,9 +97,7 @@ test.describe('real captures', () => {
 
   test('Mission Bay has a morning window inside, and is Red on waves outside', async ({ page }) => {
     await replay(page, 'mission-bay');
-    await expect(page.getByTestId('other-side')).toContainText(
-      /Outside the entrance: Red\sWaves .* over/,
-    );
+    await expect(page.getByTestId('other-side')).toContainText('Outside the entrance: Red · waves');
     await page.getByTestId('day-6').click();
     await expect(page.getByTestId('lane-wind')).toContainText(/\d+ kn/);
     await page.getByTestId('day-0').click();
@@ -112,7 +110,7 @@ test.describe('real captures', () => {
   }) => {
     await replay(page, 'sf-storm');
     await expect(page.getByTestId('verdict')).toHaveText('Red now');
-    await expect(page.getByTestId('factors')).toContainText(/Waves [\d.]+ over 3\.0 ft/);
+    await expect(page.getByTestId('factors')).toContainText(/Waves [\d.]+ ft exceed 3\.0 ft/);
     await expect(page.getByTestId('alert-banner')).toContainText('Small Craft Advisory');
   });
 });

@@ -28,7 +28,7 @@ test('Acceptance check 3: Red factor', async () => {
   expect(verdict()).toHaveTextContent('Green now');
   fireEvent.press(screen.getByTestId('hour-2027-06-12T17'));
   expect(verdict()).toHaveTextContent('Red at 10 AM');
-  expect(screen.getByTestId('factors')).toHaveTextContent('Gusts 25 kn exceed 18 kn limit');
+  expect(screen.getByTestId('reason')).toHaveTextContent('Gusts 25 kn exceed 18 kn limit');
 });
 
 test('a drag ticks once for each change of colour', async () => {
