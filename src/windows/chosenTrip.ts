@@ -1,9 +1,8 @@
 import type { Spot } from '@marine/core/shapes/spot';
 import { lengthOf, type Span } from '@marine/core/span';
-import { HOUR_MS, pacificDaysBetween } from '@marine/core/time';
+import { MINUTE_MS, pacificDaysBetween } from '@marine/core/time';
+import { assessTripAt, TRIP_MINUTES, tripSpan, type AssessedTrip } from '@marine/core/trips/trip';
 import type { AssessedSpot } from '@marine/core/verdict/assess';
-import { judgeTrip, TRIP_MINUTES, type TripVerdict } from '@marine/core/windows/trip';
-import { tripLengthMs } from '@marine/core/windows/window';
 import { useMemo } from 'react';
 import { z } from 'zod';
 
@@ -25,29 +24,29 @@ export const tripState = storedState({
   defaults: { hours: 2, picked: null },
 });
 
-export const useTripHours = (): number => useSelected(tripState, ({ hours }) => hours);
-
 export const tripMinutes = (): number => Math.round(tripState.hours * 60);
 
-export function setTripHours(hours: number): void {
-  tripState.hours = hours;
+export const useTripMinutes = (): number => useSelected(tripState, tripMinutes);
+
+export function setTripMinutes(minutes: number): void {
+  tripState.hours = minutes / 60;
 }
 
 /** With null, the start is open again. */
 export function pickTrip(spot: Spot, trip: Span | null): void {
   tripState.picked = trip && { pinId: pinIdOf(spot), start: trip.start };
-  if (trip) setTripHours(lengthOf(trip) / HOUR_MS);
+  if (trip) setTripMinutes(lengthOf(trip) / MINUTE_MS);
 }
 
 /** The trip that the user picked at this spot, until it is over. With `day`, only one on that day. */
-export function usePickedTrip(assessed: AssessedSpot, day?: number): TripVerdict | null {
-  const length = tripLengthMs(useTripHours());
+export function usePickedTrip(assessed: AssessedSpot, day?: number): AssessedTrip | null {
+  const minutes = useTripMinutes();
   const start = useSelected(tripState, ({ picked }) =>
     picked?.pinId === pinIdOf(assessed.spot) ? picked.start : null,
   );
   return useMemo(() => {
-    if (start === null || start + length <= assessed.now) return null;
-    if (pacificDaysBetween(day ?? start, start) !== 0) return null;
-    return judgeTrip(assessed, { start, end: start + length });
-  }, [assessed, day, start, length]);
+    if (start === null || pacificDaysBetween(day ?? start, start) !== 0) return null;
+    const span = tripSpan(start, minutes);
+    return span.end > assessed.now ? assessTripAt(assessed, span) : null;
+  }, [assessed, day, start, minutes]);
 }

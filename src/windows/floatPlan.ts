@@ -1,8 +1,8 @@
 import { ageLevel } from '@marine/core/freshness';
 import { forecastTimeOf, isSampleData } from '@marine/core/sources/values';
-import { lengthOf } from '@marine/core/span';
+import { lengthOf, roundInward } from '@marine/core/span';
+import type { AssessedTrip } from '@marine/core/trips/trip';
 import type { AssessedSpot } from '@marine/core/verdict/assess';
-import type { Outing } from '@marine/core/windows/trip';
 
 import { boatName } from '@/boats/boatWords';
 import { dataMessages } from '@/forecast/locales/dataMessages';
@@ -10,14 +10,16 @@ import type { Format } from '@/i18n/format';
 import { safetyMessages } from '@/safety/locales/safetyMessages';
 import { waterName } from '@/spots/spotWords';
 import { withoutEmphasis } from '@/ui/RichText';
-import { factorText } from '@/verdict/verdictWords';
-import { barText, cautionText, factsOf } from '@/windows/conditionWords';
+import { cautionText } from '@/verdict/cautionWords';
+import { factorText } from '@/verdict/factorWords';
+import { hazardWords, tripVerdictText } from '@/verdict/verdictWords';
+import { barText, factsOf, isWindow } from '@/windows/conditionWords';
 import { tripMessages } from '@/windows/locales/tripMessages';
-import { darknessText, dotted, leaveTimes, tripLevelText } from '@/windows/windowWords';
+import { leaveTimes } from '@/windows/windowWords';
 
 /** For someone ashore, who may read it on another day and in another zone: no "today", no "now". */
 export function floatPlanText(
-  { trip, barCrossing, anyStartIn, cautions }: Outing,
+  trip: AssessedTrip,
   assessed: AssessedSpot,
   spotName: string,
   format: Format,
@@ -25,8 +27,8 @@ export function floatPlanText(
   const { language } = format;
   const t = tripMessages[language];
   const { spot, boat, data, now } = assessed;
-  const span = anyStartIn ?? trip;
-  const cause = trip.worst?.factor ?? anyStartIn?.gapBefore;
+  const window = isWindow(trip) ? trip : null;
+  const span = window ? roundInward(window) : trip;
   const forecastTime = forecastTimeOf(data);
   const paragraphs = [
     [isSampleData(data) && t('plan.sample')],
@@ -36,17 +38,20 @@ export function floatPlanText(
       t('plan.boat', { name: boatName(boat, format) }),
       t('plan.day', { date: format.date(span.start), zone: format.pacificTime }),
       t('plan.leave', {
-        time: anyStartIn ? leaveTimes(anyStartIn, format) : format.time(trip.start),
+        time: window ? leaveTimes(window, format) : format.time(trip.start),
       }),
       t('plan.back', { time: format.timeFrom(span.end, span.start) }),
-      t('plan.length', { length: format.duration(lengthOf(trip)) }),
+      t('plan.length', { length: format.duration(lengthOf(window?.suggested ?? trip)) }),
     ],
     [
-      dotted(tripLevelText(trip, assessed, format), cause && factorText(cause, format)),
-      darknessText(trip, format),
-      ...factsOf(span, null, assessed, format).map((fact) => t('plan.fact', fact)),
-      barCrossing && barText(barCrossing, format),
-      ...cautions.map((caution) => cautionText(caution, format)),
+      tripVerdictText(trip, now, format),
+      window?.gapBefore && factorText(window.gapBefore, format),
+      ...hazardWords(trip, format).map(({ title, text, advice }) =>
+        format.paragraph([title, text, advice]),
+      ),
+      window?.barCrossing && barText(window.barCrossing, format),
+      ...trip.cautions.map((caution) => cautionText(caution, format)),
+      ...factsOf(trip, assessed, format).map((fact) => t('plan.fact', fact)),
     ],
     [
       forecastTime &&

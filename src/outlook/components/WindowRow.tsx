@@ -43,7 +43,7 @@ function tripSummary(trip: AssessedTrip, now: number, format: Format): Summary {
 function windowSummary(window: DepartureWindow, assessed: AssessedSpot, format: Format): Summary {
   const t = outlookMessages[format.language];
   const day = format.dayInFull(window.start, assessed.now);
-  const { answer, reason } = windowAnswer(window, assessed, format);
+  const { answer, reason } = windowAnswer(window, format);
   return {
     answer: window.leave
       ? t('leave', { day, times: withoutEmphasis(leaveTimes(window, format)) })
@@ -72,7 +72,7 @@ function daySummary(
   const gap = planned.status === 'none' ? planned.noWindow.gap : null;
   if (gap || planned.status === 'loading' || planned.status === 'no-forecast') {
     return {
-      answer: t('labelled', { label: day, text: dayAnswer(planned, assessed, format).answer }),
+      answer: t('labelled', { label: day, text: dayAnswer(planned, format).answer }),
       remarks: [[gap && factorName(gap, format), 'muted']],
     };
   }

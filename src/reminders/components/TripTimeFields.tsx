@@ -6,7 +6,6 @@ import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { useNow } from '@/platform/clock';
 import { useAnnouncement } from '@/platform/useAnnouncement';
-import { TripTimeInput } from '@/reminders/components/TripTimeInput';
 import type { useReminderForm } from '@/reminders/hooks/useReminderForm';
 import { reminderMessages } from '@/reminders/locales/reminderMessages';
 import { fireTimeOf, LEAD_HOURS } from '@/reminders/reminderStore';
@@ -17,6 +16,7 @@ import { FormField } from '@/ui/FormField';
 import { PickerButton } from '@/ui/PickerButton';
 import { Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
+import { TimePicker } from '@/ui/TimePicker';
 import { askTripMinutes } from '@/windows/askTripMinutes';
 
 export function TripTimeFields({ form }: { form: ReturnType<typeof useReminderForm> }) {
@@ -41,7 +41,9 @@ export function TripTimeFields({ form }: { form: ReturnType<typeof useReminderFo
     <Card style={styles.fields}>
       <View style={styles.labelled}>
         <Text variant="label">{t('tripAt')}</Text>
-        <TripTimeInput
+        <TimePicker
+          testID="trip-time"
+          mode="datetime"
           label={t('tripAt')}
           value={tripAt}
           invalid={Boolean(error)}

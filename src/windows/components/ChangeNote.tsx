@@ -1,3 +1,4 @@
+import { roundInward } from '@marine/core/span';
 import type { AssessedSpot } from '@marine/core/verdict/assess';
 import type { WindowChange } from '@marine/core/windows/changes';
 import type { DeparturePlan } from '@marine/core/windows/plan';
@@ -10,25 +11,22 @@ import { Button } from '@/ui/Button';
 import { Notice } from '@/ui/Notice';
 import { RichText, strong } from '@/ui/RichText';
 import { SPACE } from '@/ui/theme';
-import { factorText } from '@/verdict/verdictWords';
+import { factorText } from '@/verdict/factorWords';
+import { levelFromText } from '@/verdict/verdictWords';
 import { windowMessages } from '@/windows/locales/windowMessages';
 import { dismissChanges, useWindowChanges } from '@/windows/seenWindows';
-import { levelFromText, sentence } from '@/windows/windowWords';
 
 /** A new forecast can change the whole week, and the note must leave the best window in sight. */
 const SHOWN_AT_FIRST = 2;
 
 function changeText({ kind, previous, current, cause }: WindowChange, now: number, format: Format) {
-  const was = `${format.day(previous.start, now)} ${format.timeRange(previous.start, previous.end)}`;
-  return format.sentences([
+  return format.paragraph([
     windowMessages[format.language](kind, {
-      was: strong(was),
-      times: current ? format.timeRange(current.start, current.end) : '',
+      was: strong(format.dayAndTimes(roundInward(previous), now)),
+      times: current ? format.timeRange(roundInward(current)) : '',
     }),
-    ...(kind === 'closed'
-      ? [sentence(levelFromText(cause.factor.level, format.time(cause.time), format), format)]
-      : []),
-    sentence(factorText(cause.factor, format), format),
+    kind === 'closed' && levelFromText(cause.level, format.time(cause.levelFrom), format),
+    factorText(cause.factors[0], format),
   ]);
 }
 

@@ -1,15 +1,15 @@
 import { DEFAULT_BOAT } from '@marine/core/shapes/boat';
-import { toIso } from '@marine/core/time';
+import { roundInward } from '@marine/core/span';
 import type { AssessedSpot } from '@marine/core/verdict/assess';
+import { kindOf } from '@marine/core/verdict/factor';
 import type { NoWindow } from '@marine/core/windows/obstacles';
 import { boatsWithBetterWindows, type DeparturePlan } from '@marine/core/windows/plan';
-import { router } from 'expo-router';
 import { useMemo } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { View } from 'react-native';
 
 import { activateBoat, editLimit, useBoats } from '@/boats/boats';
 import { boatName } from '@/boats/boatWords';
-import { useFormat } from '@/i18n/format';
+import { dotted, useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { Button } from '@/ui/Button';
 import { Card } from '@/ui/Card';
@@ -17,60 +17,68 @@ import { Group } from '@/ui/Group';
 import { RichText } from '@/ui/RichText';
 import { Row } from '@/ui/Row';
 import { Text } from '@/ui/Text';
-import { SPACE } from '@/ui/theme';
-import { LevelMark } from '@/verdict/components/LevelMark';
-import { factorText } from '@/verdict/verdictWords';
-import { useTripHours } from '@/windows/chosenTrip';
-import { cautionName } from '@/windows/conditionWords';
-import { noWindowMessages } from '@/windows/locales/noWindowMessages';
-import { dotted, windowDayAndTimes } from '@/windows/windowWords';
+import { cautionName, urgentCautions } from '@/verdict/cautionWords';
+import { factorName, factorText } from '@/verdict/factorWords';
+import { hazardWords } from '@/verdict/verdictWords';
+import { HazardRow } from '@/windows/components/TripFacts';
+import { windowMessages } from '@/windows/locales/windowMessages';
+import { windowDayAndTimes } from '@/windows/windowWords';
 
-/** What rules out the daylight hours, each cause at its worst. */
-export function Blockers({ noWindow }: { noWindow: NoWindow }) {
-  const t = useMessages(noWindowMessages);
+/** The main thing that rules out the daylight, the others by name, and the one limit in the way. */
+export function WhyNoWindow({
+  noWindow,
+  assessed,
+}: {
+  noWindow: NoWindow;
+  assessed: AssessedSpot;
+}) {
+  const t = useMessages(windowMessages);
   const format = useFormat();
-  const { blockers, daylightHours: total, greenHours, gap } = noWindow;
-  return (
-    <>
-      {blockers.map(({ cause, hours: count, worst }) => (
-        <View key={cause} style={styles.blocker}>
-          <LevelMark level={worst.level} size={20} />
-          <View style={styles.words}>
-            <Text variant="label">
-              {t(cause, { hours: t(count === total ? 'allHours' : 'someHours', { count, total }) })}
-            </Text>
-            <RichText prose color="muted">
-              {factorText(worst, format)}
-            </RichText>
-          </View>
-        </View>
-      ))}
-      {gap && <Text color="muted">{t('blinded')}</Text>}
-      {greenHours > 0 && <Text color="muted">{t('scattered')}</Text>}
-    </>
-  );
-}
+  const { blockers, daylightHours: total, gap, closestMiss, reason, onlyLimit } = noWindow;
+  if (!reason) return null;
 
-/** For people who stay in a cove or are at home in surf: the one limit in their way. */
-export function OnlyLimit({ noWindow, assessed }: { noWindow: NoWindow; assessed: AssessedSpot }) {
-  const { onlyLimit } = noWindow;
-  const t = useMessages(noWindowMessages);
-  if (!onlyLimit) return null;
+  // Beside a closest miss, `reason` speaks only for those few hours.
+  const factor = closestMiss && !gap ? blockers[0]!.worst : reason;
+  const main = blockers.find(({ cause }) => cause === kindOf(factor))!;
+  const others = blockers
+    .filter((each) => each !== main)
+    .map(({ worst }) => factorName(worst, format));
   return (
     <>
-      <Text>{t(`only.${onlyLimit}`)}</Text>
-      <Button label={t(`edit.${onlyLimit}`)} onPress={() => editLimit(assessed.boat, onlyLimit)} />
+      <HazardRow
+        level={factor.level}
+        name={factorText(factor, format)}
+        text={format.paragraph([
+          t(main.hours === total ? 'allHours' : 'someHours', { count: main.hours, total }),
+          others.length > 0 && t('alsoBlocked', { names: format.list(others) }),
+        ])}
+      />
+      {onlyLimit && (
+        <>
+          <Text color="muted">{t(`only.${onlyLimit}`)}</Text>
+          <Button
+            label={t(`edit.${onlyLimit}`)}
+            onPress={() => editLimit(assessed.boat, onlyLimit)}
+          />
+        </>
+      )}
     </>
   );
 }
 
 type Props = { assessed: AssessedSpot; plan: DeparturePlan };
 
+type CardProps = Props & {
+  /** The card above gives the reason already. */
+  explained: boolean;
+  onOpen: (time: number) => void;
+};
+
 /** That the next 48 hours have no window, why not, and what comes closest. */
-export function NoWindowCard({ assessed, plan }: Props) {
+export function NoWindowCard({ assessed, plan, explained, onOpen }: CardProps) {
   const { noWindow, stopsEarly } = plan;
   const [next] = plan.later;
-  const t = useMessages(noWindowMessages);
+  const t = useMessages(windowMessages);
   const format = useFormat();
   if (!noWindow) return null;
 
@@ -81,41 +89,37 @@ export function NoWindowCard({ assessed, plan }: Props) {
       <Text role="heading" aria-level={2} variant="title">
         {t(headline)}
       </Text>
-      {next && (
-        <Button
-          label={t('nextOne', { when: windowDayAndTimes(next, assessed, format) })}
-          onPress={() => router.setParams({ day: toIso(next.start) })}
-        />
-      )}
-      <Blockers noWindow={noWindow} />
+      {!explained && <WhyNoWindow noWindow={noWindow} assessed={assessed} />}
       {gap && !stopsEarly && <Text color="muted">{t('none')}</Text>}
       {miss && (
         <View testID="closest-miss">
           <RichText prose variant="label">
-            {t('closest', {
-              when: `${format.day(miss.start, assessed.now)} ${format.timeRange(miss.start, miss.end)}`,
-            })}
+            {t('closest', { when: format.dayAndTimes(roundInward(miss), assessed.now) })}
           </RichText>
           <RichText prose color="muted">
-            {miss.factors.map((factor) => factorText(factor, format)).join('\n')}
+            {format.paragraph([...new Set(hazardWords(miss, format).map(({ text }) => text))])}
           </RichText>
         </View>
       )}
-      <OnlyLimit noWindow={noWindow} assessed={assessed} />
+      {next && (
+        <Button
+          label={t('nextOne', { when: windowDayAndTimes(next, assessed, format) })}
+          onPress={() => onOpen(next.start)}
+        />
+      )}
     </Card>
   );
 }
 
 /** The user's boats that have the window which this one lacks. A tap makes one active. */
 export function OtherBoats({ assessed, plan }: Props) {
-  const t = useMessages(noWindowMessages);
+  const t = useMessages(windowMessages);
   const format = useFormat();
   const boats = useBoats();
-  const tripHours = useTripHours();
   const able = useMemo(() => {
     const others = [...boats, DEFAULT_BOAT].filter(({ id }) => id !== assessed.boat.id);
-    return boatsWithBetterWindows(others, { ...assessed, tripHours }, plan);
-  }, [boats, assessed, plan, tripHours]);
+    return boatsWithBetterWindows(others, assessed, plan);
+  }, [boats, assessed, plan]);
   if (!able.length) return null;
 
   return (
@@ -127,7 +131,7 @@ export function OtherBoats({ assessed, plan }: Props) {
           title={boatName(boat, format)}
           detail={dotted(
             windowDayAndTimes(best, assessed, format),
-            ...best.cautions.map((caution) => cautionName(caution, format)),
+            ...urgentCautions(best.cautions).map((caution) => cautionName(caution, format)),
           )}
           accessory="swap"
           onPress={() => activateBoat(boat.id)}
@@ -136,8 +140,3 @@ export function OtherBoats({ assessed, plan }: Props) {
     </Group>
   );
 }
-
-const styles = StyleSheet.create({
-  blocker: { flexDirection: 'row', gap: SPACE.s },
-  words: { flex: 1 },
-});

@@ -1,6 +1,6 @@
 import { findSpot } from '@marine/core/catalogue/spots';
 import type { Spot } from '@marine/core/shapes/spot';
-import { tripLengthMs } from '@marine/core/windows/window';
+import { MINUTE_MS } from '@marine/core/time';
 import { View } from 'react-native';
 
 import { BoatPicker } from '@/boats/components/BoatPicker';
@@ -11,19 +11,17 @@ import { waterName } from '@/spots/spotWords';
 import { askToChoose } from '@/ui/dialog';
 import { PickerButton } from '@/ui/PickerButton';
 import { RADIUS, SPACE, themedStyles } from '@/ui/theme';
-import { setTripHours, useTripHours } from '@/windows/chosenTrip';
+import { askTripMinutes } from '@/windows/askTripMinutes';
+import { setTripMinutes, useTripMinutes } from '@/windows/chosenTrip';
 import { windowMessages } from '@/windows/locales/windowMessages';
-
-const USUAL_TRIP_HOURS = [1, 2, 3, 4, 6, 8, 10, 12];
 
 /** The boat, the trip length and, for a spot with two sides, the water. */
 export function PlanPickers({ spot }: { spot?: Spot }) {
   const t = useMessages(windowMessages);
   const format = useFormat();
   const styles = usePickerStyles();
-  const hours = useTripHours();
+  const minutes = useTripMinutes();
   const other = spot?.otherSideId && findSpot(spot.otherSideId);
-  const lengthName = (count: number) => format.duration(tripLengthMs(count));
 
   async function pickWater(here: Spot, there: Spot) {
     const choices = (here.side ? [there, here] : [here, there]).map((side) => ({
@@ -35,13 +33,8 @@ export function PlanPickers({ spot }: { spot?: Spot }) {
   }
 
   async function pickLength() {
-    const choices = USUAL_TRIP_HOURS.map((value) => ({
-      value,
-      label: lengthName(value),
-      chosen: value === hours,
-    }));
-    const picked = await askToChoose({ title: t('tripLength'), choices });
-    if (picked) setTripHours(picked);
+    const picked = await askTripMinutes(t('tripLength'), minutes, format);
+    if (picked) setTripMinutes(picked);
   }
 
   return (
@@ -58,7 +51,7 @@ export function PlanPickers({ spot }: { spot?: Spot }) {
       <PickerButton
         testID="trip-picker"
         accessibilityHint={t('tripLength')}
-        value={t('tripOf', { length: lengthName(hours) })}
+        value={t('tripOf', { length: format.duration(minutes * MINUTE_MS) })}
         onPress={pickLength}
       />
     </View>

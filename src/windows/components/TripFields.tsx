@@ -1,94 +1,91 @@
 import type { Span } from '@marine/core/span';
-import { daylightOn } from '@marine/core/sun/times';
 import type { AssessedSpot } from '@marine/core/verdict/assess';
-import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { useFormat } from '@/i18n/format';
+import { dotted, useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
-import { TextField } from '@/ui/TextField';
+import { useAnnouncement } from '@/platform/useAnnouncement';
+import { Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
 import { SPACE } from '@/ui/theme';
+import { TimePicker } from '@/ui/TimePicker';
 import { momentLines } from '@/windows/conditionWords';
 import { tripMessages } from '@/windows/locales/tripMessages';
-import { withTypedEnd, withTypedStart, type TimeProblem } from '@/windows/typedTime';
+import {
+  clockOf,
+  occurrencesOn,
+  withEnd,
+  withStart,
+  type TimeProblem,
+} from '@/windows/pickedTimes';
 
-const ENDS = {
-  start: { label: 'leave', read: withTypedStart },
-  end: { label: 'back', read: withTypedEnd },
-} as const;
-const LEAST_FIELD_WIDTH = 120;
+const FIELDS = [
+  { field: 'start', label: 'leave', change: withStart },
+  { field: 'end', label: 'back', change: withEnd },
+] as const;
+
+/** A time that a picker shows and the trip does not have. */
+export type RefusedTime = { field: keyof Span; clock: number | null; problem: TimeProblem };
 
 type Props = {
   assessed: AssessedSpot;
   trip: Span;
+  refused: RefusedTime | null;
   onChange: (trip: Span) => void;
-  autoFocus: boolean;
+  onRefuse: (refused: RefusedTime) => void;
 };
 
-/** What is being typed. `shownFor` is the time that it led to, and `before` the trip that it edits. */
-type Draft = {
-  text: string;
-  before: Span;
-  shownFor: number;
-  problem: TimeProblem | null;
-  left?: true;
-};
-
-function TimeField({ end, assessed, trip, onChange, autoFocus }: Props & { end: keyof Span }) {
+/** The times to leave and to be back, each with its day, and the wind and current at that moment. */
+export function TripFields({ assessed, trip, refused, onChange, onRefuse }: Props) {
   const t = useMessages(tripMessages);
   const format = useFormat();
-  const flexBasis = LEAST_FIELD_WIDTH * useTextScale();
-  const [typed, setTyped] = useState<Draft | null>(null);
-  const draft = typed?.shownFor === trip[end] ? typed : null;
+  const flexBasis = `${40 * useTextScale()}%` as const;
+  const error = refused ? t(refused.problem) : undefined;
+  useAnnouncement(error);
 
-  // A phone's field keeps its focus when Remind or Share is tapped, so a time counts as it is typed.
-  function type(text: string) {
-    const before = draft?.before ?? trip;
-    const sun = daylightOn(assessed.spot, before.start);
-    const read = ENDS[end].read(text, before, {
-      sun,
-      now: assessed.now,
-      language: format.language,
-    });
-    const [next, problem] = typeof read === 'string' ? [before, read] : [read, null];
-    setTyped({ text, before, shownFor: next[end], problem });
-    onChange(next);
+  function hintAt(time: number): string {
+    const [first, second] = occurrencesOn(time, time);
+    return [
+      ...(second ? [t(time === first ? 'beforeClockChange' : 'afterClockChange')] : []),
+      // The last minute on the water, since the hour that follows is not part of the trip.
+      ...momentLines(Math.min(time, trip.end - 1), assessed, format),
+    ].join('\n');
   }
 
   return (
-    <View style={[styles.field, { flexBasis }]}>
-      <TextField
-        testID={`trip-${end}`}
-        label={t(ENDS[end].label)}
-        value={draft?.text ?? format.time(trip[end])}
-        // The last minute on the water, since the hour that follows is not part of the trip.
-        hint={momentLines(Math.min(trip[end], trip.end - 1), assessed, format).join('\n')}
-        error={draft?.left && draft.problem ? t(draft.problem) : undefined}
-        onChangeText={type}
-        onBlur={() => setTyped(draft?.problem ? { ...draft, left: true } : null)}
-        autoFocus={autoFocus}
-        autoCapitalize="none"
-        autoCorrect={false}
-        keyboardType="numbers-and-punctuation"
-        returnKeyType="done"
-        selectTextOnFocus
-      />
-    </View>
-  );
-}
-
-/** The times to leave and to be back, each with the wind and the current at that moment. */
-export function TripFields(props: Props) {
-  return (
     <View style={styles.fields}>
-      <TimeField {...props} end="start" />
-      <TimeField {...props} end="end" autoFocus={false} />
+      {FIELDS.map(({ field, label, change }) => {
+        const invalid = refused?.field === field;
+        function pick(clock: number | null) {
+          const result = clock === null ? 'incomplete' : change(clock, trip, assessed.now);
+          if (typeof result === 'string') onRefuse({ field, clock, problem: result });
+          else onChange(result);
+        }
+        return (
+          <View key={field} style={[styles.field, { flexBasis }]}>
+            <Text variant="label">{dotted(t(label), format.day(trip[field], assessed.now))}</Text>
+            <TimePicker
+              testID={`trip-${field}`}
+              mode="time"
+              label={t(label)}
+              value={invalid ? refused.clock : clockOf(trip[field])}
+              invalid={invalid}
+              onChange={pick}
+            />
+            {invalid && (
+              <Text role="alert" color="redInk">
+                {error}
+              </Text>
+            )}
+            {!invalid && <Text color="muted">{hintAt(trip[field])}</Text>}
+          </View>
+        );
+      })}
     </View>
   );
 }
 
 const styles = StyleSheet.create({
   fields: { flexDirection: 'row', flexWrap: 'wrap', gap: SPACE.s },
-  field: { flexGrow: 1, flexShrink: 1 },
+  field: { flexGrow: 1, flexShrink: 1, gap: SPACE.xs },
 });

@@ -7,32 +7,26 @@ import {
   startOfHour,
   startOfPacificDay,
 } from '@marine/core/time';
-import type { AssessedSpot } from '@marine/core/verdict/assess';
-import { judgeTrip } from '@marine/core/windows/trip';
+import { assessTripAt } from '@marine/core/trips/trip';
+import { verdictsWithin, type AssessedSpot } from '@marine/core/verdict/assess';
 import { useState } from 'react';
 import { View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
 import Animated, { useAnimatedStyle, useSharedValue } from 'react-native-reanimated';
 import { scheduleOnRN } from 'react-native-worklets';
 
-import { useFormat } from '@/i18n/format';
+import { dotted, useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
 import { RADIUS, themedStyles } from '@/ui/theme';
 import { VerdictStrip } from '@/verdict/components/VerdictStrip';
+import { tripVerdictText } from '@/verdict/verdictWords';
 import { windowMessages } from '@/windows/locales/windowMessages';
-import { dotted, tripLevelText, tripTimes } from '@/windows/windowWords';
 
 const STEP_MS = 15 * MINUTE_MS;
 /** How much of the dark is drawn at each end, for a start at dawn or a return after dusk. */
 const DARK_MARGIN_MS = 2 * HOUR_MS;
-const LABEL_WIDTH = 50;
-const NAME_WIDTHS = [
-  ['wideHandle', 84],
-  ['handle', 46],
-  ['narrowHandle', 32],
-] as const;
 const KEY_STEPS: Record<string, number> = { ArrowLeft: -1, ArrowRight: 1 };
 
 /** The whole hours that hold the day and the trip. They never shrink, so none moves under a finger. */
@@ -61,7 +55,7 @@ export function TripSlider({ assessed, trip, onChange }: Props) {
   const length = lengthOf(trip);
   const sun = daylightOn(assessed.spot, start);
   const axis = useAxis(sun, trip);
-  const { hours } = judgeTrip(assessed, axis);
+  const hours = verdictsWithin(assessed, axis);
 
   const pointsPerMs = width / lengthOf(axis);
   const earliest = Math.max(axis.start, assessed.now - (assessed.now % MINUTE_MS));
@@ -106,12 +100,11 @@ export function TripSlider({ assessed, trip, onChange }: Props) {
   }));
 
   const xOf = (time: number) => Math.max(0, Math.min(width, (time - axis.start) * pointsPerMs));
-  const hoursPerLabel = 3 * HOUR_MS * pointsPerMs >= LABEL_WIDTH * scale ? 3 : 6;
+  const hoursPerLabel = scale > 1 || hours.length > 21 ? 6 : 3;
+  const labelWidth = hoursPerLabel * HOUR_MS * pointsPerMs;
   const labelled = hours
     .slice(1)
     .filter(({ time }) => pacificClock(time).hour % hoursPerLabel === 0);
-  const tripWidth = length * pointsPerMs;
-  const [name] = NAME_WIDTHS.find(([, least]) => tripWidth >= least * scale) ?? [];
   const step = (steps = 0) => steps && moveTo(start + steps * STEP_MS);
   // React Native's types lack it, and a browser has no accessibility actions.
   const keys = { onKeyDown: ({ key }: { key: string }) => step(KEY_STEPS[key]) };
@@ -129,8 +122,8 @@ export function TripSlider({ assessed, trip, onChange }: Props) {
         aria-valuemax={lengthOf(axis) / MINUTE_MS}
         aria-valuenow={(start - axis.start) / MINUTE_MS}
         aria-valuetext={dotted(
-          tripTimes(trip, format),
-          tripLevelText(judgeTrip(assessed, trip), assessed, format),
+          format.timeRange(trip),
+          tripVerdictText(assessTripAt(assessed, trip), assessed.now, format),
         )}
         accessibilityActions={[{ name: 'increment' }, { name: 'decrement' }]}
         onAccessibilityAction={({ nativeEvent }) =>
@@ -148,27 +141,20 @@ export function TripSlider({ assessed, trip, onChange }: Props) {
           <View style={[styles.past, { width: xOf(assessed.now) }]} />
         </View>
         <View style={styles.track}>
-          <Animated.View style={[styles.trip, { width: tripWidth }, position]}>
-            <Text
-              variant="axis"
-              color="card"
-              numberOfLines={1}
-              ellipsizeMode="clip"
-              style={styles.name}
-            >
-              {name ? t(name) : '‹ ›'}
-            </Text>
+          <Animated.View style={[styles.trip, { width: length * pointsPerMs }, position]}>
+            <View style={styles.grip} />
           </Animated.View>
         </View>
-        <View style={{ height: 16 * scale }}>
+        <View style={styles.labels}>
           {labelled.map(({ time }) => (
             <Text
               key={time}
               variant="axis"
               color="muted"
+              numberOfLines={1}
               style={[
                 styles.label,
-                { width: LABEL_WIDTH * scale, left: xOf(time) - (LABEL_WIDTH * scale) / 2 },
+                { width: labelWidth, marginRight: -labelWidth, left: xOf(time) - labelWidth / 2 },
               ]}
             >
               {format.time(time)}
@@ -186,7 +172,13 @@ const useSliderStyles = themedStyles((colors) => ({
   dark: { position: 'absolute', top: 0, bottom: 0, borderRadius: 4, backgroundColor: colors.fill },
   past: { position: 'absolute', top: 0, bottom: 0, backgroundColor: colors.card, opacity: 0.7 },
   track: { borderRadius: RADIUS.round, backgroundColor: colors.sheet },
-  trip: { paddingVertical: 5, borderRadius: RADIUS.round, backgroundColor: colors.text },
-  name: { textAlign: 'center', fontWeight: '700' },
-  label: { position: 'absolute', textAlign: 'center' },
+  trip: {
+    alignItems: 'center',
+    paddingVertical: 6,
+    borderRadius: RADIUS.round,
+    backgroundColor: colors.text,
+  },
+  grip: { width: 7, height: 10, borderLeftWidth: 2, borderRightWidth: 2, borderColor: colors.card },
+  labels: { flexDirection: 'row' },
+  label: { textAlign: 'center' },
 }));

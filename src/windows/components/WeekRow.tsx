@@ -48,11 +48,11 @@ function rowAnswer(
   }
   if (isLaunch && day.status === 'none') {
     return {
-      ...dayAnswer(day, assessed, format),
+      ...dayAnswer(day, format),
       reason: factorName(day.noWindow.reason!, format),
     };
   }
-  if (isLaunch) return dayAnswer(day, assessed, format);
+  if (isLaunch) return dayAnswer(day, format);
 
   // A beach that the user does not launch from has no verdict.
   const sun = daylightOn(spot, day.daylight.end);

@@ -1,173 +1,193 @@
-import { lengthOf } from '@marine/core/span';
-import { pacificDaysBetween, toIso } from '@marine/core/time';
+import { roundInward, type Span } from '@marine/core/span';
+import { MINUTE_MS, toIso } from '@marine/core/time';
+import { tripSpan, type AssessedTrip } from '@marine/core/trips/trip';
 import type { AssessedSpot } from '@marine/core/verdict/assess';
+import type { Level } from '@marine/core/verdict/factor';
 import type { WeekEntry } from '@marine/core/windows/plan';
 import { router } from 'expo-router';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { useFormat } from '@/i18n/format';
+import { dotted, useFormat, type Format } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
+import { useAnnouncement } from '@/platform/useAnnouncement';
 import { Button } from '@/ui/Button';
 import { Card } from '@/ui/Card';
-import { Icon } from '@/ui/Icon';
-import { RichText } from '@/ui/RichText';
+import { RichText, withoutEmphasis } from '@/ui/RichText';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
 import { SPACE } from '@/ui/theme';
 import { LevelMark } from '@/verdict/components/LevelMark';
-import { factorText } from '@/verdict/verdictWords';
-import { DayStrip, isDayLessCertain } from '@/windows/components/DayStrip';
-import { Blockers, OnlyLimit } from '@/windows/components/NoWindowCard';
-import { TripPlanner } from '@/windows/components/TripPlanner';
-import { pressingText, windRangeText } from '@/windows/conditionWords';
+import { factorText } from '@/verdict/factorWords';
+import { asOfText, tripVerdictText } from '@/verdict/verdictWords';
+import { pickTrip, useTripMinutes } from '@/windows/chosenTrip';
+import { isDayLessCertain } from '@/windows/components/DayStrip';
+import { WhyNoWindow } from '@/windows/components/NoWindowCard';
+import { TripActions } from '@/windows/components/TripActions';
+import { TripFacts } from '@/windows/components/TripFacts';
+import { TripFields, type RefusedTime } from '@/windows/components/TripFields';
+import { TripSlider } from '@/windows/components/TripSlider';
+import { testIdOf } from '@/windows/components/WindowRow';
 import { windowMessages } from '@/windows/locales/windowMessages';
-import {
-  agreementBrief,
-  dayAnswer,
-  dotted,
-  windowDayAndTimes,
-  windowsAsOf,
-} from '@/windows/windowWords';
+import { dayAnswer, leaveTimes } from '@/windows/windowWords';
 
 const LARGEST_ROOMY_SCALE = 1.4;
 
-type Props = { entry: WeekEntry; assessed: AssessedSpot; best: boolean };
+type Props = {
+  entry: WeekEntry;
+  /** A trip on the entry's day, which the card shows in its place. */
+  picked: AssessedTrip | null;
+  assessed: AssessedSpot;
+  best: boolean;
+  onPick: (start: number) => void;
+};
 
-function testIdOf({ best: window, later, daylight }: WeekEntry, now: number): string {
-  if (!window) return `ruled-out-${pacificDaysBetween(now, daylight.end)}`;
-  const [start, end] = [window.start, window.end].map((time) => toIso(time).slice(0, 16));
-  return `${later ? 'later' : 'window'}-${start}_${end}`;
+type Heading = { level: Level | null; label: string; aside?: string; title: string; note?: string };
+
+function headingOf(
+  { entry, picked, assessed: { now }, best }: Props,
+  minutes: number,
+  format: Format,
+): Heading {
+  const t = windowMessages[format.language];
+  if (picked) {
+    return {
+      level: picked.level,
+      label: t('yourTrip'),
+      aside: format.dayInFull(picked.start, now),
+      title: format.timeRange(picked),
+      note: tripVerdictText(picked, now, format),
+    };
+  }
+  const { level, answer } = dayAnswer(entry, format);
+  const label = dotted(best && t('best'), format.dayInFull(entry.daylight.end, now));
+  const window = entry.best;
+  if (!window) return { level, label, title: answer };
+
+  const asOf = asOfText(window, now, format);
+  if (!window.leave) {
+    const tooShort = t('tooShort', { length: format.duration(minutes * MINUTE_MS) });
+    return { level, label, title: answer, note: dotted(tooShort, asOf) };
+  }
+  return {
+    level,
+    label,
+    aside: answer,
+    title: t('leaveAt', { times: withoutEmphasis(leaveTimes(window, format)) }),
+    note: dotted(t('backBy', { time: format.time(roundInward(window).end) }), asOf),
+  };
 }
 
-const startOf = (entry: WeekEntry): number =>
-  (entry.best ?? ((entry.status === 'none' && entry.noWindow.closestMiss) || entry.daylight)).start;
-
-const showInOutlook = ({ entry, assessed }: Props) =>
-  router.dismissTo({
-    pathname: '/spot/[id]',
-    params: { id: assessed.spot.id, at: toIso(startOf(entry)) },
-  });
-
-function Details({ entry, assessed, onPick }: Props & { onPick?: () => void }) {
-  const format = useFormat();
-  const noWindow = entry.status === 'none' && entry.noWindow;
-  return (
-    <>
-      {entry.best?.gapBefore && (
-        <Text color="yellowInk">{factorText(entry.best.gapBefore, format)}</Text>
-      )}
-      {noWindow && <Blockers noWindow={noWindow} />}
-      <TripPlanner assessed={assessed} around={entry.best ?? startOf(entry)} onPick={onPick} />
-      {noWindow && <OnlyLimit noWindow={noWindow} assessed={assessed} />}
-    </>
-  );
+/** On a day with no window, the trip starts with the closest miss or with the daylight. */
+function suggestedTrip(entry: WeekEntry, minutes: number): Span {
+  if (entry.best) return entry.best.suggested;
+  const hours = (entry.status === 'none' && entry.noWindow.closestMiss) || entry.daylight;
+  return tripSpan(roundInward(hours).start, minutes);
 }
 
-/** The window, or the day without one, that heads the screen. */
-export function WindowCard(props: Props & { onPick: () => void }) {
-  const { entry, assessed, best } = props;
+/** The picked trip, the window or the day without one that heads the screen. */
+export function WindowCard(props: Props) {
+  const { entry, picked, assessed, onPick } = props;
+  const { spot, now } = assessed;
   const t = useMessages(windowMessages);
   const format = useFormat();
   const roomy = useTextScale() <= LARGEST_ROOMY_SCALE;
-  const { level, answer } = dayAnswer(entry, assessed, format);
-  const day = entry.daylight.end;
-  const caveats = dotted(
-    isDayLessCertain(assessed, day) && t('lessCertain'),
-    windowsAsOf(assessed, format),
-  );
-  const length =
-    entry.best?.gapBefore === null &&
-    t('windowOf', { length: format.duration(lengthOf(entry.best)) });
+  const minutes = useTripMinutes();
+  const { level, label, aside, title, note } = headingOf(props, minutes, format);
+  useAnnouncement(picked ? note : undefined);
+  const ink = level ? (`${level}Ink` as const) : 'muted';
+  const window = entry.best;
+  const trip = picked ?? window;
+  const span = picked ?? suggestedTrip(entry, minutes);
+
+  const [pickersOpen, setPickersOpen] = useState(false);
+  const [refused, setRefused] = useState<RefusedTime | null>(null);
+  const editing = picked !== null && pickersOpen;
+  function pick(next: Span | null) {
+    setRefused(null);
+    pickTrip(spot, next);
+    if (next) onPick(next.start);
+  }
+  function togglePickers() {
+    pick(editing ? null : span);
+    setPickersOpen(!editing);
+  }
+  const showHours = () =>
+    router.dismissTo({
+      pathname: '/spot/[id]',
+      params: { id: spot.id, at: toIso((trip ?? span).start) },
+    });
+
   return (
-    <Card testID={testIdOf(entry, assessed.now)}>
-      <Tappable accessibilityHint={t('showHours')} onPress={() => showInOutlook(props)}>
-        <View style={styles.eyebrow}>
-          {level && <LevelMark level={level} size={18} />}
-          <Text variant="label" color={level ? `${level}Ink` : 'muted'} style={styles.day}>
-            {dotted(best && t('best'), format.day(day, assessed.now))}
-          </Text>
-          <Text color="muted">{caveats || length}</Text>
-        </View>
+    <Card testID={picked ? 'picked-trip' : testIdOf(entry, now)}>
+      <Tappable accessibilityHint={t('showHours')} onPress={showHours}>
         <View style={styles.line}>
-          <RichText
-            prose
-            variant={roomy && level === 'green' ? 'display' : 'title'}
-            style={styles.words}
-          >
-            {answer}
-          </RichText>
-          <Icon name="forward" size={18} color="muted" />
+          {level && <LevelMark level={level} size={18} />}
+          <Text variant="label" color={ink} style={[styles.wide, styles.capitals]}>
+            {label}
+          </Text>
+          <Text color="muted" style={styles.aside}>
+            {aside}
+          </Text>
         </View>
+        <RichText prose variant={roomy && trip ? 'display' : 'title'}>
+          {title}
+        </RichText>
       </Tappable>
-      <Details {...props} />
+      <View style={[styles.line, styles.note]}>
+        <Text
+          testID={picked ? 'trip-level' : undefined}
+          role={picked ? 'status' : undefined}
+          variant={picked ? 'label' : undefined}
+          color={picked ? ink : 'text'}
+          style={styles.wide}
+        >
+          {dotted(note, isDayLessCertain(assessed, span.start) && t('lessCertain'))}
+        </Text>
+        <Button
+          testID="pick-times"
+          kind="plain"
+          label={t(editing ? 'clear' : picked ? 'change' : 'pickTimes')}
+          onPress={togglePickers}
+          style={styles.link}
+        />
+      </View>
+      <TripSlider assessed={assessed} trip={span} onChange={pick} />
+      {editing && (
+        <TripFields
+          assessed={assessed}
+          trip={picked}
+          refused={refused}
+          onChange={pick}
+          onRefuse={setRefused}
+        />
+      )}
+      {!picked && window?.gapBefore && (
+        <Text color="yellowInk">{factorText(window.gapBefore, format)}</Text>
+      )}
+      {!picked && entry.status === 'none' && (
+        <WhyNoWindow noWindow={entry.noWindow} assessed={assessed} />
+      )}
+      {trip && <TripFacts trip={trip} assessed={assessed} />}
+      {trip && (picked || window?.leave) && (
+        <TripActions
+          trip={trip}
+          window={window}
+          assessed={assessed}
+          disabled={editing && refused !== null}
+        />
+      )}
     </Card>
   );
 }
 
-/** The same in a short row that opens. */
-export function WindowRow(props: Props & { startsOpen: boolean }) {
-  const { entry, assessed, best } = props;
-  const t = useMessages(windowMessages);
-  const format = useFormat();
-  const roomy = useTextScale() <= LARGEST_ROOMY_SCALE;
-  const [open, setOpen] = useState(props.startsOpen);
-  const { answer, reason } = dayAnswer(entry, assessed, format);
-  const window = entry.best;
-  const day = entry.daylight.end;
-  const remark = dotted(reason, pressingText(window, format));
-  return (
-    <View testID={testIdOf(entry, assessed.now)}>
-      <Tappable
-        repeatable
-        aria-expanded={open}
-        onPress={() => setOpen(!open)}
-        style={[styles.line, styles.row]}
-      >
-        <View style={styles.words}>
-          <RichText
-            prose
-            variant={window ? 'heading' : 'body'}
-            color={window?.fitsTrip ? 'text' : 'muted'}
-          >
-            {window
-              ? windowDayAndTimes(window, assessed, format)
-              : dotted(format.day(day, assessed.now), answer)}
-          </RichText>
-          <RichText prose color="muted">
-            {window
-              ? dotted(
-                  best && t('best'),
-                  windRangeText(window, assessed, format),
-                  remark || agreementBrief(window.agreement, format),
-                )
-              : remark}
-          </RichText>
-        </View>
-        {roomy && !open && (
-          <View style={styles.strip}>
-            <DayStrip assessed={assessed} day={day} />
-          </View>
-        )}
-        <Icon name={open ? 'up' : 'down'} size={18} color="muted" />
-      </Tappable>
-      {open && (
-        <View style={styles.details}>
-          <Details {...props} />
-          <Button kind="plain" label={t('showHours')} onPress={() => showInOutlook(props)} />
-        </View>
-      )}
-    </View>
-  );
-}
-
 const styles = StyleSheet.create({
-  eyebrow: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: 6 },
-  day: { flexGrow: 1, flexShrink: 1, textTransform: 'uppercase' },
-  line: { flexDirection: 'row', alignItems: 'center', gap: SPACE.s },
-  words: { flex: 1 },
-  row: { paddingHorizontal: SPACE.m, paddingVertical: SPACE.s },
-  strip: { width: 56 },
-  details: { gap: SPACE.s, paddingHorizontal: SPACE.m, paddingBottom: SPACE.xs },
+  line: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: 6 },
+  wide: { flexGrow: 1, flexShrink: 1 },
+  capitals: { textTransform: 'uppercase' },
+  aside: { flexShrink: 1 },
+  // The link keeps its full height while its line sits as close as the others.
+  note: { marginTop: -SPACE.xs },
+  link: { paddingHorizontal: 0, marginVertical: -SPACE.m },
 });

@@ -1,17 +1,16 @@
 import type { Spot } from '@marine/core/shapes/spot';
 import { hasNothingToShow } from '@marine/core/sources/state';
-import { fromIso } from '@marine/core/time';
+import { fromIso, MINUTE_MS, startOfPacificDay } from '@marine/core/time';
 import type { AssessedSpot } from '@marine/core/verdict/assess';
 import {
   entryAt,
+  joinRuledOutDays,
   weekEntries,
   type DeparturePlan,
-  type WeekEntry,
 } from '@marine/core/windows/plan';
-import { tripLengthMs } from '@marine/core/windows/window';
 import { router, useLocalSearchParams } from 'expo-router';
-import { useMemo, useState } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { useLayoutEffect, useMemo, useRef, useState } from 'react';
+import { StyleSheet, View, type ScrollView } from 'react-native';
 
 import { AlertBanner } from '@/alerts/components/AlertBanner';
 import { DataFooter } from '@/forecast/components/DataFooter';
@@ -21,73 +20,78 @@ import { NothingSaved } from '@/forecast/components/NothingSaved';
 import { RefreshButton } from '@/forecast/components/RefreshButton';
 import { usePullToRefresh } from '@/forecast/hooks/usePullToRefresh';
 import { useOpenSpot } from '@/forecast/hooks/useSpotData';
-import { useFormat } from '@/i18n/format';
+import { dotted, useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
-import { safetyMessages } from '@/safety/locales/safetyMessages';
+import { chooseDay, useChosenDay } from '@/spots/chosenTime';
 import { useSpotNamer } from '@/spots/spotWords';
 import { EmptyState } from '@/ui/EmptyState';
-import { Footnote, Group } from '@/ui/Group';
+import { Group } from '@/ui/Group';
 import { Notice } from '@/ui/Notice';
 import { Row } from '@/ui/Row';
 import { Sheet } from '@/ui/sheet/Sheet';
 import { Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
 import { useAssessedSpot } from '@/verdict/hooks/useAssessedSpot';
-import { usePickedTrip, useTripHours } from '@/windows/chosenTrip';
+import { usePickedTrip } from '@/windows/chosenTrip';
 import { ChangeNote } from '@/windows/components/ChangeNote';
 import { NoWindowCard, OtherBoats } from '@/windows/components/NoWindowCard';
 import { PlanPickers } from '@/windows/components/PlanPickers';
-import { WindowCard, WindowRow } from '@/windows/components/WindowCard';
+import { WindowCard } from '@/windows/components/WindowCard';
+import { TripRow, WindowRow } from '@/windows/components/WindowRow';
 import { usePlan } from '@/windows/hooks/usePlan';
-import { noWindowMessages } from '@/windows/locales/noWindowMessages';
 import { tableMessages } from '@/windows/locales/tableMessages';
 import { windowMessages } from '@/windows/locales/windowMessages';
-import { dotted } from '@/windows/windowWords';
 
-// An open window's start moves on with the clock, so its last moment stands for it.
-const lastMomentOf = (entry: WeekEntry): number => (entry.best ?? entry.daylight).end - 1;
-
-/** The best window whole, or the day that was asked for, and then the rest of the week in rows. */
-function Week({
-  assessed,
-  plan,
-  day,
-}: {
+type WeekProps = {
   assessed: AssessedSpot;
   plan: DeparturePlan;
-  day: number;
-}) {
+  /** The time in the link, or NaN. */
+  linkedTime: number;
+  onOpen: () => void;
+};
+
+/** One card, for the chosen day or else the picked trip or the best window. The rest are rows. */
+function Week({ assessed, plan, linkedTime, onOpen }: WeekProps) {
   const t = useMessages(windowMessages);
-  const none = useMessages(noWindowMessages);
   const format = useFormat();
-  const length = format.duration(tripLengthMs(useTripHours()));
+  const day = useChosenDay(assessed.now);
   const picked = usePickedTrip(assessed);
-  // Typing a longer trip can make another window the best. The card being edited stays put.
-  const [editedAt, setEditedAt] = useState<number | null>(null);
+  // A day can have two windows and a trip. This is a moment in the window whose row was tapped.
+  const [tappedTime, setTappedTime] = useState<number | null>(null);
   const entries = useMemo(() => weekEntries(assessed, plan), [assessed, plan]);
 
-  const best = entries.find((entry) => entry.best && entry.best === plan.best);
-  const asked = (picked && editedAt) ?? day;
-  const first = (asked && entryAt(entries, asked)) || best;
-  const holdsTrip = picked && entryAt(entries, picked.start);
-  const listed = entries.filter(
-    (entry) => entry.best || entry.status === 'none' || entry === holdsTrip,
-  );
-  const propsOf = (entry: WeekEntry) => ({
-    entry,
-    assessed,
-    best: entry === best && !plan.pending && plan.best!.fitsTrip,
-  });
+  const isOnDay = (time: number | null) => Boolean(time && startOfPacificDay(time) === day);
+  const trip =
+    picked && (day === null || isOnDay(picked.start)) && !isOnDay(tappedTime) ? picked : null;
+  const listed = entries.filter((entry) => entry.best || entry.status === 'none');
+  const best = listed.find((entry) => entry.best && entry.best === plan.best);
+  const asked = [tappedTime, linkedTime].find(isOnDay) ?? day;
+  const first =
+    (trip
+      ? entryAt(entries, Math.max(trip.start, assessed.now))
+      : asked && entryAt(listed, asked)) || best;
+  const recommended = !plan.loading && plan.best?.leave ? best : null;
+
+  function lead(time: number, tapped: number | null) {
+    chooseDay(Math.max(time, assessed.now), assessed.now);
+    setTappedTime(tapped);
+  }
+  function open(time: number, tapped: number | null = time) {
+    lead(time, tapped);
+    onOpen();
+  }
   function section(title: string, later: boolean) {
-    const rows = listed.filter((entry) => entry !== first && entry.later === later);
+    const rows = listed.filter((entry) => (trip || entry !== first) && entry.later === later);
     return (
       rows.length > 0 && (
         <Group title={title}>
-          {rows.map((entry) => (
+          {joinRuledOutDays(rows).map((row) => (
             <WindowRow
-              key={lastMomentOf(entry)}
-              {...propsOf(entry)}
-              startsOpen={entry === holdsTrip}
+              key={(row[0].best ?? row[0].daylight).end}
+              entries={row}
+              assessed={assessed}
+              best={row[0] === recommended}
+              onOpen={open}
             />
           ))}
         </Group>
@@ -97,24 +101,38 @@ function Week({
 
   return (
     <>
-      {plan.pending && <Notice role="status" icon="clock" text={t('checking')} />}
+      {plan.loading && <Notice role="status" icon="clock" text={t('checking')} />}
       <ChangeNote assessed={assessed} plan={plan} />
-      {!picked && first && first === best && !plan.pending && !plan.best!.fitsTrip && (
-        <Notice tone="yellow" title={t('noneLongEnough', { length })} />
+      {!trip && best && !plan.loading && !recommended && !first?.later && (
+        <Notice
+          tone="yellow"
+          title={t('noneLongEnough', { length: format.duration(plan.tripMinutes * MINUTE_MS) })}
+        />
       )}
       {first && (
         <WindowCard
-          key={lastMomentOf(first)}
-          {...propsOf(first)}
-          onPick={() => setEditedAt(lastMomentOf(first))}
+          key={first.daylight.end}
+          entry={first}
+          picked={trip}
+          assessed={assessed}
+          best={first === recommended}
+          onPick={(start) => lead(start, null)}
         />
       )}
-      {plan.status === 'no-forecast' && (
-        <EmptyState icon="warning" title={none('noForecast')} text={none('noForecastText')} />
+      {picked && !trip && (
+        <TripRow trip={picked} assessed={assessed} onPress={() => open(picked.start, null)} />
       )}
-      <NoWindowCard assessed={assessed} plan={plan} />
+      {plan.status === 'no-forecast' && (
+        <EmptyState icon="warning" title={t('noForecast')} text={t('noForecastText')} />
+      )}
+      <NoWindowCard
+        assessed={assessed}
+        plan={plan}
+        explained={!trip && first?.later === false}
+        onOpen={open}
+      />
       <OtherBoats assessed={assessed} plan={plan} />
-      {section(t(first?.later === false ? 'also' : 'next'), false)}
+      {section(t(!trip && first?.later === false ? 'also' : 'next'), false)}
       {plan.stopsEarly && (
         <Notice
           text={t('stopsEarly', { time: format.timeFrom(plan.forecastEnd!, assessed.now) })}
@@ -128,13 +146,17 @@ function Week({
 export function WindowsScreen({ spot }: { spot: Spot }) {
   const t = useMessages(windowMessages);
   const table = useMessages(tableMessages);
-  const safety = useMessages(safetyMessages);
   const format = useFormat();
   const nameOf = useSpotNamer();
   const { day = '' } = useLocalSearchParams<{ day?: string }>();
   const data = useOpenSpot(spot.id);
   const assessed = useAssessedSpot(spot, data);
   const plan = usePlan(assessed);
+  const scroller = useRef<ScrollView>(null);
+  const linkedTime = fromIso(day);
+  useLayoutEffect(() => {
+    if (linkedTime) chooseDay(linkedTime, Date.now());
+  }, [linkedTime]);
   const subtitle = (
     <View style={styles.subtitle}>
       <Text color="muted">{dotted(nameOf(spot), format.zoneLabel(assessed.now))}</Text>
@@ -146,6 +168,7 @@ export function WindowsScreen({ spot }: { spot: Spot }) {
     <Sheet
       title={t('title')}
       subtitle={subtitle}
+      scrollRef={scroller}
       actions={<RefreshButton spotId={spot.id} data={data} />}
       pullToRefresh={usePullToRefresh(spot.id)}
     >
@@ -156,7 +179,12 @@ export function WindowsScreen({ spot }: { spot: Spot }) {
       ) : (
         <>
           <DataNotices data={data} />
-          <Week key={day} day={fromIso(day)} assessed={assessed} plan={plan} />
+          <Week
+            assessed={assessed}
+            plan={plan}
+            linkedTime={linkedTime}
+            onOpen={() => scroller.current?.scrollTo({ y: 0 })}
+          />
         </>
       )}
       <Group>
@@ -167,7 +195,6 @@ export function WindowsScreen({ spot }: { spot: Spot }) {
           onPress={() => router.push(`/spot/${spot.id}/elsewhere`)}
         />
       </Group>
-      <Footnote>{safety('notJudged')}</Footnote>
       <DataFooter />
     </Sheet>
   );

@@ -6,12 +6,12 @@ import { useMemo } from 'react';
 
 import { useActiveBoat } from '@/boats/boats';
 import { useNow } from '@/platform/clock';
-import { useTripHours } from '@/windows/chosenTrip';
+import { useTripMinutes } from '@/windows/chosenTrip';
 
 /** The spot's departure windows, for the remembered trip length. */
 export function usePlan(assessed: AssessedSpot): DeparturePlan {
-  const tripHours = useTripHours();
-  return useMemo(() => planDepartures({ ...assessed, tripHours }), [assessed, tripHours]);
+  const tripMinutes = useTripMinutes();
+  return useMemo(() => planDepartures(assessed, tripMinutes), [assessed, tripMinutes]);
 }
 
 export type Planner = (
@@ -19,13 +19,12 @@ export type Planner = (
   data: SpotData,
 ) => { assessed: AssessedSpot; plan: DeparturePlan };
 
-function createPlanner(common: Pick<SpotQuery, 'boat' | 'now'>, tripHours: number): Planner {
+function createPlanner(common: Pick<SpotQuery, 'boat' | 'now'>, tripMinutes: number): Planner {
   const planned = new Map<string, ReturnType<Planner>>();
   return (spot, data) => {
     if (planned.get(spot.id)?.assessed.data !== data) {
-      const query = { ...common, spot, data };
-      const assessed = assessSpot(query);
-      planned.set(spot.id, { assessed, plan: planDepartures({ ...assessed, tripHours }) });
+      const assessed = assessSpot({ ...common, spot, data });
+      planned.set(spot.id, { assessed, plan: planDepartures(assessed, tripMinutes) });
     }
     return planned.get(spot.id)!;
   };
@@ -35,6 +34,6 @@ function createPlanner(common: Pick<SpotQuery, 'boat' | 'now'>, tripHours: numbe
 export function usePlanner(): Planner {
   const boat = useActiveBoat();
   const now = useNow();
-  const tripHours = useTripHours();
-  return useMemo(() => createPlanner({ boat, now }, tripHours), [boat, now, tripHours]);
+  const tripMinutes = useTripMinutes();
+  return useMemo(() => createPlanner({ boat, now }, tripMinutes), [boat, now, tripMinutes]);
 }

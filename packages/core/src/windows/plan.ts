@@ -6,6 +6,7 @@ import type { Span } from '../span';
 import { daylightOn } from '../sun/times';
 import { MINUTE_MS, pacificDaysBetween, startOfPacificDay } from '../time';
 import { assessSpot, verdictsWithin, type AssessedSpot } from '../verdict/assess';
+import { hazardIdOf } from '../verdict/factor';
 import { explainNoWindow } from './obstacles';
 import type { NoWindow } from './obstacles';
 import { daylightWithin, findStretches, SHORTEST_WINDOW_MS } from './stretches';
@@ -112,6 +113,29 @@ export function weekEntries(assessed: AssessedSpot, plan: DeparturePlan): WeekEn
         }))
       : [{ ...day, later: daylight.start + SHORTEST_WINDOW_MS > plan.searched.end }];
   });
+}
+
+function shareReason(first: WeekEntry, next: WeekEntry): boolean {
+  if (first.status !== 'none' || next.status !== 'none') return false;
+  const [one, other] = [first.noWindow.reason!, next.noWindow.reason!];
+  return (
+    pacificDaysBetween(first.daylight.end, next.daylight.end) === 1 &&
+    one.level === other.level &&
+    hazardIdOf(one) === hazardIdOf(other)
+  );
+}
+
+export type EntryRun = [WeekEntry, ...WeekEntry[]];
+
+/** Days in a row that one reason rules out go together. Every other entry stands alone. */
+export function joinRuledOutDays(entries: readonly WeekEntry[]): EntryRun[] {
+  const runs: EntryRun[] = [];
+  for (const entry of entries) {
+    const run = runs.at(-1);
+    if (run && shareReason(run.at(-1)!, entry)) run.push(entry);
+    else runs.push([entry]);
+  }
+  return runs;
 }
 
 /** The window that holds `time` or, failing that, the best entry of its day. */

@@ -5,18 +5,23 @@ import { Platform, StyleSheet, View } from 'react-native';
 import { useFormat } from '@/i18n/format';
 import { useNow } from '@/platform/clock';
 import { Button } from '@/ui/Button';
+import { useScheme } from '@/ui/scheme';
 import { SPACE } from '@/ui/theme';
 
-export type TripTimeProps = {
+export type TimePickerProps = {
+  testID: string;
+  /** `time` keeps the date of `value`. */
+  mode: 'time' | 'datetime';
   label: string;
-  /** Epoch ms. Null is a date that is half typed, which only a browser allows. */
+  /** Epoch ms. Null is one that is half typed, which only a browser allows. */
   value: number | null;
   invalid: boolean;
   onChange: (value: number | null) => void;
 };
 
 /** The system's date and time pickers, on Pacific time whatever the phone's zone. */
-export function TripTimeInput({ label, value, onChange }: TripTimeProps) {
+export function TimePicker({ testID, mode, label, value, onChange }: TimePickerProps) {
+  const scheme = useScheme();
   const format = useFormat();
   const now = useNow();
   const at = value ?? now;
@@ -31,8 +36,9 @@ export function TripTimeInput({ label, value, onChange }: TripTimeProps) {
       <View style={styles.row}>
         <DateTimePicker
           {...picker}
-          testID="trip-time"
-          mode="datetime"
+          testID={testID}
+          mode={mode}
+          themeVariant={scheme}
           locale={format.language}
           aria-label={label}
         />
@@ -40,15 +46,20 @@ export function TripTimeInput({ label, value, onChange }: TripTimeProps) {
     );
   }
   // Android has a dialog for each half.
+  const dialogs = mode === 'time' ? [mode] : (['date', 'time'] as const);
   return (
     <View style={styles.row}>
-      {(['date', 'time'] as const).map((mode) => (
+      {dialogs.map((dialog) => (
         <Button
-          key={mode}
-          label={format[mode](at)}
-          aria-label={`${label}: ${format[mode](at)}`}
+          key={dialog}
+          label={format[dialog](at)}
+          aria-label={`${label}: ${format[dialog](at)}`}
           onPress={() =>
-            DateTimePickerAndroid.open({ ...picker, mode, is24Hour: format.language !== 'en' })
+            DateTimePickerAndroid.open({
+              ...picker,
+              mode: dialog,
+              is24Hour: format.language !== 'en',
+            })
           }
         />
       ))}

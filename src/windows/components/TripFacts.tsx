@@ -1,7 +1,7 @@
-import { contains, type Span } from '@marine/core/span';
+import type { Caution } from '@marine/core/trips/cautions';
+import type { AssessedTrip } from '@marine/core/trips/trip';
 import type { AssessedSpot } from '@marine/core/verdict/assess';
-import type { Caution } from '@marine/core/windows/cautions';
-import type { Outing } from '@marine/core/windows/trip';
+import type { Level } from '@marine/core/verdict/factor';
 import type { DepartureWindow } from '@marine/core/windows/window';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -15,14 +15,14 @@ import { RichText, strong } from '@/ui/RichText';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
-import { SPACE } from '@/ui/theme';
-import { factorText } from '@/verdict/verdictWords';
-import { barText, cautionText, factsOf } from '@/windows/conditionWords';
+import { SPACE, useColors } from '@/ui/theme';
+import { cautionText } from '@/verdict/cautionWords';
+import { LevelMark } from '@/verdict/components/LevelMark';
+import { factorText } from '@/verdict/factorWords';
+import { hazardWords } from '@/verdict/verdictWords';
+import { barText, factsOf, isWindow } from '@/windows/conditionWords';
 import { windowMessages } from '@/windows/locales/windowMessages';
 import { agreementText } from '@/windows/windowWords';
-
-const LABEL_WIDTH = { en: 56, 'zh-Hans': 34 };
-const LEAST_TEXT_WIDTH = 160;
 
 // The rest hold for a place day after day, and would drown these out if they were as loud.
 const LOUD: Partial<Record<Caution['kind'], 'red' | 'yellow'>> = {
@@ -67,32 +67,61 @@ function ModelAgreement({ window: { agreement, start } }: { window: DepartureWin
   );
 }
 
-type Props = { span: Span; outing: Outing; assessed: AssessedSpot };
+type HazardProps = { level: Level | null; name: string; times?: string; text: string };
 
-/** The conditions through a window or a trip, and what to beware of. */
-export function WindowFacts({ span, outing: { window, cautions, barCrossing }, assessed }: Props) {
+export function HazardRow({ level, name, times, text }: HazardProps) {
+  return (
+    <View testID="hazard" style={[styles.hazard, { borderColor: useColors().line }]}>
+      <LevelMark level={level} size={20} />
+      <View style={styles.words}>
+        <View style={styles.wrapping}>
+          <RichText prose variant="label" style={styles.text}>
+            {name}
+          </RichText>
+          {times ? <Text>{times}</Text> : null}
+        </View>
+        {text ? (
+          <RichText prose color="muted">
+            {text}
+          </RichText>
+        ) : null}
+      </View>
+    </View>
+  );
+}
+
+/** A trip's hazards or, when it has none, its conditions. Then what else to beware of. */
+export function TripFacts({ trip, assessed }: { trip: AssessedTrip; assessed: AssessedSpot }) {
   const format = useFormat();
   const scale = useTextScale();
+  const hazards = hazardWords(trip, format);
+  const barCrossing = isWindow(trip) && trip.barCrossing;
   return (
     <>
-      <View style={styles.facts}>
-        {factsOf(span, window, assessed, format).map(({ label, text }) => (
-          <View key={label} style={styles.fact}>
-            <Text color="muted" style={{ minWidth: LABEL_WIDTH[format.language] * scale }}>
-              {label}
-            </Text>
-            <RichText prose style={[styles.text, { flexBasis: LEAST_TEXT_WIDTH * scale }]}>
-              {text}
-            </RichText>
-          </View>
-        ))}
-      </View>
+      {hazards.map(({ text, advice, ...hazard }, index) => (
+        <HazardRow key={index} {...hazard} text={format.paragraph([text, advice])} />
+      ))}
+      {hazards.length === 0 && (
+        <View style={styles.facts}>
+          {factsOf(trip, assessed, format).map(({ label, text }) => (
+            // A value moves below its label when large text leaves it no room.
+            <View key={label} style={styles.wrapping}>
+              <Text color="muted" style={styles.label}>
+                {label}
+              </Text>
+              <RichText prose style={[styles.text, { flexBasis: `${55 * scale}%` }]}>
+                {text}
+              </RichText>
+            </View>
+          ))}
+        </View>
+      )}
       {barCrossing && (
         <Notice testID="bar-advice" tone="yellow" icon="clock">
           <RichText prose>{barText(barCrossing, format)}</RichText>
         </Notice>
       )}
-      {cautions.map((caution) => {
+      {trip.cautions.map((caution) => {
         const tone = LOUD[caution.kind];
         const text = cautionText(caution, format);
         return tone ? (
@@ -108,15 +137,16 @@ export function WindowFacts({ span, outing: { window, cautions, barCrossing }, a
           </View>
         );
       })}
-      {window && contains(window, span) && <ModelAgreement window={window} />}
+      {isWindow(trip) && <ModelAgreement window={trip} />}
     </>
   );
 }
 
 const styles = StyleSheet.create({
   facts: { gap: SPACE.xs },
-  // A value moves below its label when large text leaves it no room.
-  fact: { flexDirection: 'row', flexWrap: 'wrap', columnGap: SPACE.s },
+  hazard: { flexDirection: 'row', gap: SPACE.s, paddingTop: SPACE.s, borderTopWidth: 1 },
+  label: { minWidth: '18%' },
+  wrapping: { flexDirection: 'row', flexWrap: 'wrap', columnGap: SPACE.s },
   text: { flexGrow: 1, flexShrink: 1 },
   line: { flexDirection: 'row', alignItems: 'center', gap: SPACE.s },
   words: { flex: 1 },
