@@ -40,7 +40,7 @@ test('one tap compares saved, nearby and sheltered spots', async ({ page, openAp
     /8 AM – 12 PM.*In the bay · 13 mi.*Red from 1 PM/,
   );
   await expect(page.getByTestId('other-redwood-city-marina')).toContainText('Could not load');
-  await expect(page.getByTestId('other-monterey-harbor')).toContainText('No window · waves');
+  await expect(page.getByTestId('other-monterey-harbor')).toContainText('No window · Waves');
   await expect(rowsOn(page).first()).toContainText('Inside the harbor');
   await expect(windowsOn(page)).toHaveCount(0);
   await expectAccessible(page);
@@ -95,8 +95,8 @@ test('saved spots give each day its window or what rules it out, offline too', a
   });
   const rows = page.getByTestId(/^week-/);
   await expect(rows).toHaveText([
-    /No window · wind/,
-    /No window · waves/,
+    /No window · Wind/,
+    /No window · Waves/,
     /Wind 5 mph · Sunset 8:3\d PM/,
   ]);
   await expectAccessible(page);

@@ -72,7 +72,7 @@ test('Remind offers the picked trip, and then its reminder', async () => {
   await settle();
   await press(byId('set-reminder'));
   expect(screen.getSearchParams()).toMatchObject({ tripAt: toIso(trip.start), tripMinutes: '360' });
-  await press(byId('save-reminder'));
+  await press('Save reminder');
   act(() => router.dismissTo('/spot/monterey-harbor'));
   await settle();
 

@@ -20,7 +20,6 @@ import { Text } from '@/ui/Text';
 import { SPACE, themedStyles } from '@/ui/theme';
 import { LevelMark } from '@/verdict/components/LevelMark';
 import { cautionRemarks, Remarks, type Remark } from '@/verdict/components/Remarks';
-import { factorName } from '@/verdict/factorWords';
 import { verdictMessages } from '@/verdict/locales/verdictMessages';
 import { asOfText } from '@/verdict/verdictWords';
 import { DayStrip } from '@/windows/components/DayStrip';
@@ -45,12 +44,6 @@ function rowAnswer(
   if (forecastTimeOf(data) === null) {
     const answer = hasAnswered(assessed) ? t('failed') : verdictMessages[language]('loading');
     return { level: null, answer };
-  }
-  if (isLaunch && day.status === 'none') {
-    return {
-      ...dayAnswer(day, format),
-      reason: factorName(day.noWindow.reason!, format),
-    };
   }
   if (isLaunch) return dayAnswer(day, format);
 
