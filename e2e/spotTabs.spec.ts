@@ -93,10 +93,13 @@ test.describe('on a phone set to Shanghai time', () => {
 });
 
 test('each panel loads and fails on its own', async ({ page, openApp }) => {
-  await openApp(COVE, { answers: { ...seaBreeze(), forecast: 500, tides: 'hang' } });
+  const backend = await openApp(COVE, {
+    answers: { ...seaBreeze(), forecast: 500, tides: 'hang' },
+  });
   const panel = page.getByTestId('tab-panel');
   await openTab(page, 'Tides');
   await expect(panel).toHaveText('Loading…');
+  await expect.poll(() => backend.requests.map(({ feed }) => feed)).toContain('tides');
   await page.clock.fastForward(16_000);
   await expect(panel).toContainText('Tides: Unavailable');
   for (const tab of ['Hourly', 'Models']) {

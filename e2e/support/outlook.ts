@@ -6,6 +6,24 @@ export const NOW = june(12, '06:20');
 export const COVE = '/spot/shelter-cove';
 export const LANES = ['wind', 'waves', 'tide', 'visibility', 'sunset'];
 
+/** Sheltered, with a current station and an outside. */
+export const BAY = '/spot/san-francisco-marina';
+export const BEACH = '/spot/leadbetter-beach';
+
+const hourOf = (time) => (new Date(time).getUTCHours() + 17) % 24;
+
+/** Wind, gusts and fog until 9 AM, a calm noon, an ebb at 4 PM and a wet evening, every day. */
+export const roughMornings = (changes) =>
+  buildAnswers({
+    now: NOW,
+    weather: (time) =>
+      hourOf(time) < 9
+        ? { windKn: 20, gustKn: 25, visibilityKm: 1 }
+        : { precipMm: hourOf(time) >= 18 ? 1 : 0, thunder: hourOf(time) === 19 },
+    currents: { floodKn: 1.5, ebbKn: 2.5, ebbAt: june(12, '16:00') },
+    ...changes,
+  });
+
 export const hourCell = (page, time) =>
   page.getByTestId(`hour-${new Date(time).toISOString().slice(0, 13)}`);
 
@@ -19,7 +37,7 @@ export async function placeOf(page, time) {
 /** Where each lane starts, once the sheet has come to rest. */
 export async function laneTops(page) {
   const title = page.getByRole('main').getByRole('heading').first();
-  await expect.poll(async () => (await title.boundingBox()).y).toBeLessThan(50);
+  await expect.poll(async () => (await title.boundingBox()).y).toBeLessThan(70);
   await (await title.elementHandle()).waitForElementState('stable');
   return page
     .getByTestId(/^lane-/)
@@ -32,7 +50,7 @@ export function seaBreeze(changes = {}) {
   return buildAnswers({
     now: NOW,
     weather(time) {
-      const hour = (new Date(time).getUTCHours() + 17) % 24;
+      const hour = hourOf(time);
       const windKn = winds[hour] ?? 4;
       return { windKn, gustKn: windKn + 3, visibilityKm: hour < 7 ? 1.1 : 20 };
     },

@@ -1,6 +1,13 @@
+import type { Span } from '@marine/core/span';
+
 import { valuesOf, type ChartSpec, type Line } from '@/charts/chartSpec';
 import { chartMessages } from '@/charts/locales/chartMessages';
 import type { Format } from '@/i18n/format';
+
+export const timesOf = (spans: Span[], day: Span, format: Format): string =>
+  spans.some(({ start, end }) => start === day.start && end === day.end)
+    ? chartMessages[format.language]('allDay')
+    : format.list(spans.map(format.timeRange));
 
 /** The chart in words, for a screen reader and for when it cannot be drawn. */
 export function describeChart(
@@ -20,10 +27,9 @@ export function describeChart(
     });
   }
 
-  const barFacts = bars.map(({ label, spans }) => {
-    const times = format.list(spans.map(format.timeRange));
-    return t('bars', { label, times });
-  });
+  const barFacts = bars.map(({ label, spans }) =>
+    t('bars', { label, times: timesOf(spans, span, format) }),
+  );
   const facts = format.sentences([...lines.map(describeLine), ...barFacts]);
   return t('day', { day: format.date(span.start), facts });
 }

@@ -1,5 +1,6 @@
+import type { HourConditions } from '@marine/core/conditions/hours';
 import { SPREAD_BOUNDS, spreadLevel, type SpreadLevel } from '@marine/core/conditions/spread';
-import { joinHours, type Span } from '@marine/core/span';
+import { joinHours } from '@marine/core/span';
 
 import { DASH, hasValues, hourlySamples } from '@/charts/chartSpec';
 import type { Bars, ChartSpec, Line, TableSpec } from '@/charts/chartSpec';
@@ -26,12 +27,19 @@ const LEVEL_BARS = [
   { level: 'one-model', color: 'line', height: 1 },
 ] as const;
 
-/** The day's unbroken runs of hours at this level of spread. */
-function spansAt({ hours, span }: ForecastView, quantity: Compared, level: SpreadLevel): Span[] {
+/** Each level of agreement that the day has, with its runs of hours. */
+export function agreementBars(
+  { hours, span, format }: Pick<ForecastView, 'hours' | 'span' | 'format'>,
+  levelOf: (hour: HourConditions) => SpreadLevel | null,
+): Bars[] {
+  const t = modelMessages[format.language];
   const day = hours.filter(({ time }) => time >= span.start && time < span.end);
-  return joinHours(
-    day.filter((hour) => spreadLevel(hour[COMPARED[quantity].spread], quantity) === level),
-  );
+  const someStalled = hours.some(({ withoutStalled }) => withoutStalled);
+  return LEVEL_BARS.map(({ level, ...look }) => ({
+    ...look,
+    label: t(level === 'one-model' && someStalled ? 'fewRunning' : level),
+    spans: joinHours(day.filter((hour) => levelOf(hour) === level)),
+  })).filter(({ spans }) => spans.length > 0);
 }
 
 /** Strokes are dealt out over the whole week, so that a model keeps its own from day to day. */
@@ -70,17 +78,11 @@ function modelChart(view: ForecastView, quantity: Compared): ChartSpec {
 
   const edge = (end: 'min' | 'max') =>
     hourlySamples(hours, span, (hour) => hour[COMPARED[quantity].spread]?.[end]);
-  const someStalled = hours.some(({ withoutStalled }) => withoutStalled);
-  const bars = LEVEL_BARS.map(({ level, ...look }): Bars => ({
-    ...look,
-    label: t(level === 'one-model' && someStalled ? 'fewRunning' : level),
-    spans: spansAt(view, quantity, level),
-  }));
   const { low, high } = SPREAD_BOUNDS[quantity];
   return {
     ...chart,
     band: { label: t('spread'), low: edge('min'), high: edge('max') },
-    bars: bars.filter(({ spans }) => spans.length > 0),
+    bars: agreementBars(view, (hour) => spreadLevel(hour[COMPARED[quantity].spread], quantity)),
     note: noted(
       t('howToRead', { low: format.amount(measure, low), high: format.amount(measure, high) }),
     ),

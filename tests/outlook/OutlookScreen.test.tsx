@@ -8,6 +8,9 @@ import { fireGestureHandler, getByGestureTestId } from 'react-native-gesture-han
 import { buildAlert, buildAnswers } from '../../packages/core/tests/support/answers';
 import { renderApp, serveAnswers } from '../support/app';
 
+import { chooseDay } from '@/spots/chosenTime';
+import { closeSheets } from '@/ui/sheet/sheetNavigation';
+
 jest.mock('expo-haptics', () => ({ selectionAsync: jest.fn() }));
 
 const now = Date.parse('2027-06-12T13:20:00Z');
@@ -91,6 +94,24 @@ test('the same link, followed again, brings the cursor back', async () => {
     await settle();
     expect(verdict()).toHaveTextContent('Green now');
   }
+});
+
+test('the chosen day holds through another spot, Windows and Back, until the sheet closes', async () => {
+  const go = async (step) => {
+    act(step);
+    await settle();
+  };
+  await open('shelter-cove');
+  await go(() => router.setParams({ at: '2027-06-13T16:00:00.000Z' }));
+  await go(() => router.push('/spot/shelter-cove/windows'));
+  await go(() => chooseDay(now + 72 * HOUR_MS, now));
+  await go(() => router.back());
+  expect(screen.getByTestId('day-3')).toBeSelected();
+  await go(() => router.setParams({ id: 'arena-cove' }));
+  expect(screen.getByTestId('day-3')).toBeSelected();
+  await go(closeSheets);
+  await go(() => router.push('/spot/arena-cove'));
+  expect(screen.getByTestId('day-0')).toBeSelected();
 });
 
 describe('a minus tide', () => {

@@ -1,7 +1,7 @@
 import { findSpot } from '@marine/core/catalogue/spots';
 import { DEFAULT_BOAT } from '@marine/core/shapes/boat';
 import { MINUTE_MS, toIso } from '@marine/core/time';
-import { fireEvent, render, screen, waitFor } from '@testing-library/react-native';
+import { act, fireEvent, render, screen } from '@testing-library/react-native';
 import { Linking } from 'react-native';
 
 import { asSpotData, buildAnswers } from '../../packages/core/tests/support/answers';
@@ -47,6 +47,7 @@ const buoysAnswer = (buoys, ...stationIds) => ({
   },
 });
 
+jest.useFakeTimers({ now });
 beforeEach(() => changePreferences({ language: 'en', units: 'imperial', temp: 'F' }));
 afterEach(() => jest.restoreAllMocks());
 
@@ -55,7 +56,8 @@ test('charts are drawn once in view, and not again when a minute passes', async 
   expect(screen.queryByTestId('chart-wind', HIDDEN)).toBeNull();
   const drawings = jest.spyOn(plotFrame, 'valueAxis');
   screen.rerender(<SpotTabs assessed={assessed} inView />);
-  await waitFor(() => expect(drawnText()).toContain('12 PM'), { timeout: 60_000 });
+  await act(() => jest.advanceTimersByTimeAsync(1000));
+  expect(drawnText()).toContain('12 PM');
   screen.rerender(<SpotTabs assessed={{ ...assessed, now: now + MINUTE_MS }} inView />);
   expect(drawings).toHaveBeenCalledTimes(4);
   expect(screen.UNSAFE_root.findAll(({ props }) => props.onMoveShouldSetResponder)).toEqual([]);
@@ -76,6 +78,12 @@ test('Hourly and Models are read hour by hour, on the day that is chosen', async
   fireEvent.press(screen.getByTestId('tab-models'));
   expect(screen.getByTestId('detail-day')).toHaveTextContent('Sun, Jun 13');
   expect(screen.getByLabelText(/^3 PM, NBM 15 kn, RRFS 15 kn, ECMWF 21 kn/)).toBeOnTheScreen();
+});
+
+test('wind models that agree and wave models 0.7 m apart are Low agreement together', () => {
+  const sea = (_, model) => ({ waveM: model === 'ecmwf_wam' ? 1.1 : 0.4 });
+  show('Models', { answers: buildAnswers({ now, sea }) });
+  expect(screen.getByTestId('model-agreement')).toHaveTextContent(/Low agreementAll day$/);
 });
 
 test('Models says when each ran, and which has ended, stalled or given nothing', () => {

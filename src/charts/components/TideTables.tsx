@@ -8,7 +8,7 @@ import { pacificDaysBetween, startOfPacificDay } from '@marine/core/time';
 import { memo, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { tideMessages } from '@/charts/locales/tideMessages';
+import { chartMessages } from '@/charts/locales/chartMessages';
 import type { Format } from '@/i18n/format';
 import { Group } from '@/ui/Group';
 import { Notice } from '@/ui/Notice';
@@ -20,7 +20,7 @@ type Shared = { today: number; format: Format };
 /** Highs and lows for each Pacific day from today on. */
 export const TideTable = memo(function TideTable(props: Shared & { tides: TidesValue }) {
   const { tides, today, format } = props;
-  const t = tideMessages[format.language];
+  const t = chartMessages[format.language];
   const turns = turnsWithin(tides, { start: today, end: Infinity });
   const days = [...new Set(turns.map(({ time }) => startOfPacificDay(time)))];
   const station = tides.stationName ? [t('station', { name: tides.stationName })] : [];
@@ -54,7 +54,7 @@ type CurrentProps = Shared & { spot: Spot; currents: Currents | null | undefined
 /** One day's slacks and peaks, or why a spot that has a current shows none. */
 export const CurrentTable = memo(function CurrentTable(props: CurrentProps) {
   const { spot, currents, day, today, format } = props;
-  const t = tideMessages[format.language];
+  const t = chartMessages[format.language];
   const events = currentEventsWithin(currents, day);
   if (!currents || events.length === 0) {
     if (spot.currentStationId) return <Notice text={t('currentNotSaved')} />;

@@ -9,7 +9,7 @@ import { useSpotFormat } from '@/boats/launches';
 import type { ChartSpec } from '@/charts/chartSpec';
 import { Charts } from '@/charts/components/Charts';
 import { CurrentTable, TideTable } from '@/charts/components/TideTables';
-import { tideMessages } from '@/charts/locales/tideMessages';
+import { chartMessages } from '@/charts/locales/chartMessages';
 import { SourceNotice } from '@/forecast/components/DataNotices';
 import { LoadingCard } from '@/forecast/components/LoadingCard';
 import { useMessages, type TranslateOf } from '@/i18n/messages';
@@ -17,7 +17,7 @@ import { EmptyState } from '@/ui/EmptyState';
 import { Notice } from '@/ui/Notice';
 
 /** No chart where the curve has run out. */
-function tideChart(tides: Tides, span: Span, t: TranslateOf<typeof tideMessages>): ChartSpec[] {
+function tideChart(tides: Tides, span: Span, t: TranslateOf<typeof chartMessages>): ChartSpec[] {
   const samples = (tides?.curve ?? [])
     .map(({ time, heightM }) => ({ time: Date.parse(time), value: heightM }))
     .filter(({ time }) => time >= span.start && time <= span.end);
@@ -28,7 +28,7 @@ function tideChart(tides: Tides, span: Span, t: TranslateOf<typeof tideMessages>
 
 /** The curve and the current of one day, which is today unless given, and the week's highs and lows. */
 export function TidesPanel({ query: { spot, data, now }, day }: { query: SpotQuery; day?: Span }) {
-  const t = useMessages(tideMessages);
+  const t = useMessages(chartMessages);
   const format = useSpotFormat(spot);
   const tides = data.tides.value;
   const today = startOfPacificDay(now);

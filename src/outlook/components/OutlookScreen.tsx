@@ -6,7 +6,7 @@ import { startOfPacificDay } from '@marine/core/time';
 import type { AssessedSpot } from '@marine/core/verdict/assess';
 import { router } from 'expo-router';
 import { useState } from 'react';
-import { StyleSheet, View, type ViewProps } from 'react-native';
+import { StyleSheet } from 'react-native';
 
 import { AlertBanner } from '@/alerts/components/AlertBanner';
 import { useIsLaunch } from '@/boats/launches';
@@ -40,19 +40,6 @@ import { usePlan } from '@/windows/hooks/usePlan';
 
 type Props = { assessed: AssessedSpot };
 
-// In points, for the frame before they are measured.
-const USUAL_TITLE_HEIGHT = 47;
-const USUAL_ANSWER_END = 226;
-
-/** How far down its parent a view ends, and the `onLayout` that measures it. */
-function useBottomEdge(guess: number): [number, ViewProps['onLayout']] {
-  const [edge, setEdge] = useState(guess);
-  return [
-    edge,
-    ({ nativeEvent: { layout } }) => layout.height > 0 && setEdge(layout.y + layout.height),
-  ];
-}
-
 /** What a beach leads with, in place of a verdict. */
 function BeachDays({ assessed }: Props) {
   const format = useFormat('beach');
@@ -69,22 +56,32 @@ function BeachDays({ assessed }: Props) {
   );
 }
 
-type ContentProps = Props & { scrolled: boolean; titleHeight: number };
+const showSpot = (id: string): void => router.setParams({ id, at: undefined });
+
+type ContentProps = Props & { scrolled: boolean };
 
 /** The answer first, then the hours behind it, then the detail. */
-function Content({ assessed, scrolled, titleHeight }: ContentProps) {
+function Content({ assessed, scrolled }: ContentProps) {
   const { spot, data } = assessed;
   const t = useMessages(outlookMessages);
   const format = useFormat();
   const nameOf = useSpotNamer();
   const launch = useIsLaunch(spot);
   const plan = usePlan(assessed);
-  const [answerEnd, measureAnswer] = useBottomEdge(USUAL_ANSWER_END);
   const lender = spot.borrowedFromId && findSpot(spot.borrowedFromId);
-  if (hasNothingToShow(data)) return <NothingSaved spotId={spot.id} data={data} />;
+  const chips = <SpotSwitcher shownId={pinIdOf(spot)} onPick={showSpot} />;
+  if (hasNothingToShow(data)) {
+    return (
+      <>
+        {chips}
+        <NothingSaved spotId={spot.id} data={data} />
+      </>
+    );
+  }
   return (
     <>
-      <View onLayout={measureAnswer} style={styles.answer}>
+      <Timeline assessed={assessed} windows={launch ? plan.week : null}>
+        {chips}
         <DataNotices data={data} />
         <AlertBanner spotId={spot.id} data={data} />
         {launch ? (
@@ -92,12 +89,7 @@ function Content({ assessed, scrolled, titleHeight }: ContentProps) {
         ) : (
           <BeachDays assessed={assessed} />
         )}
-      </View>
-      <Timeline
-        assessed={assessed}
-        windows={launch ? plan.week : null}
-        heightAbove={titleHeight + answerEnd}
-      />
+      </Timeline>
       {spot.kind !== 'custom' && nameOf(spot) !== spot.name && (
         <Text color="muted" style={styles.officialName}>
           {t('officialName', { name: spot.name })}
@@ -110,34 +102,26 @@ function Content({ assessed, scrolled, titleHeight }: ContentProps) {
   );
 }
 
-const showSpot = (id: string): void => router.setParams({ id, at: undefined });
-
 export function OutlookScreen({ spot }: { spot: Spot }) {
   const data = useOpenSpot(spot.id);
   const assessed = useAssessedSpot(spot, data);
   const title = useSpotNamer()(spot);
   const pullToRefresh = usePullToRefresh(spot.id);
   const [scrolled, setScrolled] = useState(false);
-  const [titleHeight, measureTitle] = useBottomEdge(USUAL_TITLE_HEIGHT);
 
   return (
     <Sheet
       title={title}
-      subtitle={
-        <View onLayout={measureTitle}>
-          <Subtitle assessed={assessed} />
-        </View>
-      }
+      subtitle={<Subtitle assessed={assessed} />}
       actions={<RefreshButton spotId={spot.id} data={data} />}
       toolbar={<SpotToolbar assessed={assessed} />}
       pullToRefresh={pullToRefresh}
       onScroll={scrolled ? undefined : () => setScrolled(true)}
     >
-      <SpotSwitcher shownId={pinIdOf(spot)} onPick={showSpot} />
       {/* The saved copy is moments away, and waiting for it spares drawing everything twice. */}
       {data !== NOT_LOADED && (
         <>
-          <Content assessed={assessed} scrolled={scrolled} titleHeight={titleHeight} />
+          <Content assessed={assessed} scrolled={scrolled} />
           <DataFooter />
         </>
       )}
@@ -146,7 +130,6 @@ export function OutlookScreen({ spot }: { spot: Spot }) {
 }
 
 const styles = StyleSheet.create({
-  answer: { gap: SPACE.s },
   officialName: { paddingHorizontal: SPACE.m },
   story: { paddingVertical: SPACE.s },
 });

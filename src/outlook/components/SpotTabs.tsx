@@ -1,5 +1,4 @@
 import { endOfForecastWeek } from '@marine/core/horizons';
-import { HOUR_MS } from '@marine/core/time';
 import type { AssessedSpot } from '@marine/core/verdict/assess';
 import { memo, useDeferredValue, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -12,10 +11,10 @@ import { hourlyDetail } from '@/charts/hourlyDetail';
 import { chartMessages } from '@/charts/locales/chartMessages';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
+import { ModelAgreement } from '@/models/components/ModelAgreement';
 import { ModelRuns } from '@/models/components/ModelRuns';
 import { modelDetail } from '@/models/modelDetail';
-import { chooseTime, useCursorDay, useCursorTime } from '@/spots/chosenTime';
-import { outlookMessages } from '@/outlook/locales/outlookMessages';
+import { chooseDay, useCursorDay, useCursorTime } from '@/spots/chosenTime';
 import { Button } from '@/ui/Button';
 import { Footnote } from '@/ui/Group';
 import { RoundButton } from '@/ui/RoundButton';
@@ -26,9 +25,7 @@ import { SPACE } from '@/ui/theme';
 const TABS = ['hourly', 'tides', 'buoy', 'models'] as const;
 type Tab = (typeof TABS)[number];
 
-const HALF_DAY_MS = 12 * HOUR_MS;
-
-/** The week's own tabs are a screen away from here. A step lands on that day's noon. */
+/** The week's own tabs are a screen away from here. */
 function DayStepper({ now }: { now: number }) {
   const t = useMessages(chartMessages);
   const { start, end } = useCursorDay(now);
@@ -39,7 +36,7 @@ function DayStepper({ now }: { now: number }) {
         icon="back"
         label={t('previousDay')}
         disabled={start <= now}
-        onPress={() => chooseTime(start - HALF_DAY_MS, now)}
+        onPress={() => chooseDay(start - 1, now)}
       />
       <Text testID="detail-day" variant="heading">
         {useFormat().date(start)}
@@ -49,7 +46,7 @@ function DayStepper({ now }: { now: number }) {
         icon="forward"
         label={t('nextDay')}
         disabled={end >= endOfForecastWeek(now)}
-        onPress={() => chooseTime(end + HALF_DAY_MS, now)}
+        onPress={() => chooseDay(end, now)}
       />
     </View>
   );
@@ -68,9 +65,12 @@ function Panel({ tab, assessed }: { tab: Tab; assessed: AssessedSpot }) {
       return <BuoyPanel query={assessed} />;
     case 'models':
       return (
-        <ForecastPanel query={assessed} build={modelDetail} day={day} hour={hour}>
-          <ModelRuns query={assessed} />
-        </ForecastPanel>
+        <>
+          <ModelAgreement query={assessed} day={day} />
+          <ForecastPanel query={assessed} build={modelDetail} day={day} hour={hour}>
+            <ModelRuns query={assessed} />
+          </ForecastPanel>
+        </>
       );
   }
 }
@@ -79,7 +79,7 @@ type Props = { assessed: AssessedSpot; inView: boolean };
 
 /** The detail behind the outlook. No panel is built until it is `inView` or a tab is pressed. */
 export const SpotTabs = memo(function SpotTabs({ assessed, inView }: Props) {
-  const t = useMessages(outlookMessages);
+  const t = useMessages(chartMessages);
   const zoneLabel = useFormat().zoneLabel(assessed.now);
   const [pressed, setPressed] = useState<Tab | null>(null);
   const tab = pressed ?? 'hourly';

@@ -1,3 +1,4 @@
+import { modelEnds } from '@marine/core/conditions/modelEnds';
 import { launchesThroughSurf } from '@marine/core/conditions/surf';
 import { View } from 'react-native';
 
@@ -5,23 +6,22 @@ import { modelName } from '@/forecast/modelNames';
 import { unbroken } from '@/i18n/unbroken';
 import { dayInWords } from '@/outlook/dayWords';
 import { laneMessages } from '@/outlook/locales/laneMessages';
-import { linesPerRow } from '@/ui/textRoom';
 import type { Chart } from '@/outlook/timeline/chart';
-import { currentsOfDay, stationName, tidesOfDay } from '@/outlook/timeline/readouts';
+import { currentsOfDay, tidesOfDay } from '@/outlook/timeline/readouts';
+import { Card } from '@/ui/Card';
 import { Text } from '@/ui/Text';
 import { SPACE, themedStyles } from '@/ui/theme';
+import { stationName } from '@/verdict/factorWords';
+import { isDayLessCertain } from '@/windows/components/DayStrip';
 
 /** Which models end on this day, and which ended before it. */
-function modelNotes({ ended, day, format }: Chart): string[] {
+function modelNotes({ forecast, day, format }: Chart): string[] {
   const t = laneMessages[format.language];
+  const ended = [...modelEnds(forecast, 'windKn'), ...modelEnds(forecast, 'waveM')].filter(
+    ({ time }) => time < day.end,
+  );
   // A bay's waves come from its wind, so one model can end in both lanes.
-  const ends = [
-    ...new Map(
-      Object.values(ended)
-        .flat()
-        .map(({ model, time }) => [modelName(model), time]),
-    ),
-  ];
+  const ends = [...new Map(ended.map(({ model, time }) => [modelName(model), time]))];
   const earlier = ends.filter(([, time]) => time < day.start).map(([model]) => model);
   return [
     ...ends
@@ -42,14 +42,12 @@ function stationKeys({ observed, day, format }: Chart): string[] {
   );
 }
 
-/** Under the lanes, where its length moves none of them: the key, the day in words, and the sources. */
+/** Under the lanes: the key, the day in words, and the sources. */
 export function ChartNotes({ chart }: { chart: Chart }) {
   const styles = useNoteStyles();
   const { spot, boat, day, format } = chart;
   const t = laneMessages[format.language];
   const currents = chart.tides?.currents;
-  // In so little room, some tides and currents go without a label.
-  const crowded = linesPerRow(chart) > 1;
   // A beach tells of today above its timeline.
   const story = (boat || day.start > chart.now) && dayInWords(chart, day.start, format);
 
@@ -61,8 +59,8 @@ export function ChartNotes({ chart }: { chart: Chart }) {
     ...stationKeys(chart).map((name) => ({ swatch: styles.reading, name })),
   ];
   const notes = [
-    crowded && tidesOfDay(chart),
-    crowded && currents && currentsOfDay(chart),
+    chart.tides && tidesOfDay(chart),
+    currents && currentsOfDay(chart),
     currents &&
       t('currentStation', {
         station: currents.stationName,
@@ -73,14 +71,15 @@ export function ChartNotes({ chart }: { chart: Chart }) {
   ].flatMap((note) => note || []);
 
   return (
-    <View testID="chart-notes" style={styles.notes}>
+    <Card testID="chart-notes">
+      <Text testID="day-caption" variant="label">
+        {format.date(day.start)}
+        {isDayLessCertain(chart, day.start) && ` · ${t('lessCertain')}`}
+      </Text>
       <View style={styles.key}>
         {marks.map(({ swatch, name }) => (
           <View key={name} style={styles.entry}>
-            <View style={[styles.swatch, swatch]}>
-              {swatch === styles.gusts &&
-                [0, 1, 2, 3].map((dot) => <View key={dot} style={styles.dot} />)}
-            </View>
+            <View style={[styles.swatch, swatch]} />
             <Text variant="axis" color="muted" style={styles.name}>
               {name}
             </Text>
@@ -93,18 +92,16 @@ export function ChartNotes({ chart }: { chart: Chart }) {
           {unbroken(note)}
         </Text>
       ))}
-    </View>
+    </Card>
   );
 }
 
 const useNoteStyles = themedStyles((colors) => ({
-  notes: { gap: SPACE.xs, paddingTop: SPACE.m },
   key: { flexDirection: 'row', flexWrap: 'wrap', columnGap: SPACE.m },
   entry: { flexDirection: 'row', alignItems: 'center', gap: SPACE.xs, maxWidth: '100%' },
   name: { flexShrink: 1 },
   swatch: { width: 14, height: 10 },
-  gusts: { height: 2, flexDirection: 'row', justifyContent: 'space-between' },
-  dot: { width: 2, height: 2, borderRadius: 1, backgroundColor: colors.wind },
+  gusts: { height: 2, borderWidth: 1, borderStyle: 'dotted', borderColor: colors.wind },
   models: { backgroundColor: colors.wind, opacity: 0.25 },
   chop: { backgroundColor: colors.waves, opacity: 0.5 },
   window: { backgroundColor: colors.greenWash },

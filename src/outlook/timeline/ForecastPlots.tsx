@@ -1,4 +1,4 @@
-import { conditionsAt, type HourConditions } from '@marine/core/conditions/hours';
+import type { HourConditions } from '@marine/core/conditions/hours';
 import { maxBy } from '@marine/core/lists';
 import type { HistoryQuantity } from '@marine/core/shapes/weather';
 import { HOUR_MS } from '@marine/core/time';
@@ -9,25 +9,23 @@ import { Circle, ClipPath, Path, Rect } from 'react-native-svg';
 
 import { laneMessages } from '@/outlook/locales/laneMessages';
 import type { Chart, Scale } from '@/outlook/timeline/chart';
-import { along, beside, near, type Label, type Point } from '@/outlook/timeline/labels';
-import { Plot } from '@/outlook/timeline/Plot';
-import { stationName } from '@/outlook/timeline/readouts';
-import { WindArrows } from '@/outlook/timeline/WindArrows';
+import type { Label, Point } from '@/outlook/timeline/labels';
+import { Backdrop, Plot, type PlotProps } from '@/outlook/timeline/Plot';
 import { useColors } from '@/ui/theme';
 
 type ValueOf = (hour: HourConditions) => number | null | undefined;
-type Line = { of: 'windKn' | 'gustKn' | 'waveM'; limit: number | undefined };
+/** A forecast line and the boat's limit for it. A beach has no limits. */
+type Line = { of: 'windKn' | 'gustKn' | 'waveM'; limit?: number; limitName: 'limit' | 'gustLimit' };
 type Value = { time: number; value: number };
-type Peak = Value & { text: string };
 type Shade = { low?: ValueOf; high: ValueOf; opacity: number };
 
-/** A peak this many times another gets a number of its own. */
-const WELL_ABOVE = 1.2;
+/** A day has a peak when its highest value is over this many times its lowest. */
+const PEAK_RATIO = 1.15;
 
 // `leastTop` keeps a light breeze, or a small sea, looking small where there is no limit to show.
 const LOOKS = {
-  windKn: { ink: 'wind', measure: 'wind', height: 74, leastTop: 15 },
-  waveM: { ink: 'waves', measure: 'height', height: 38, leastTop: 1.5 },
+  windKn: { ink: 'wind', measure: 'wind', leastTop: 15 },
+  waveM: { ink: 'waves', measure: 'height', leastTop: 1.5 },
 } as const;
 
 /** Breaks at every hour with no value: a gap is never bridged. */
@@ -45,46 +43,12 @@ const valuesOf = ({ points }: Chart, pick: ValueOf) =>
     return value == null ? [] : { time, value };
   });
 
-/** The highest value in daylight, and the night's too where that is well above it. */
-function peaksOf(chart: Chart, of: Line['of']) {
-  const values = valuesOf(chart, (hour) => hour[of]);
-  const { sunrise, sunset } = chart.sun;
-  const lit = values.filter(({ time }) => time + HOUR_MS > sunrise && time < sunset);
-  const [byDay, highest] = [lit, values].map((some) => maxBy(some, ({ value }) => value));
-  const atNight = highest && highest.value > WELL_ABOVE * (byDay?.value ?? 0) ? highest : null;
-  return [byDay, atNight].flatMap((peak) => peak ?? []);
-}
-
-const wavePeaks = (chart: Chart): Peak[] =>
-  peaksOf(chart, 'waveM').map((peak) => ({
-    ...peak,
-    text: laneMessages[chart.format.language]('wavePeak', {
-      height: chart.format.figure('height', peak.value),
-    }),
-  }));
-
-/** "17, gusts 22" where the two peak together, since a bare number could belong to either line. */
-function windPeaks(chart: Chart): Peak[] {
-  const t = laneMessages[chart.format.language];
-  const figure = ({ value }: Value) => chart.format.figure('wind', value);
-  const together = (wind: Value, gust: Value) =>
-    (conditionsAt(chart.forecast, wind.time)?.gustKn ?? 0) * WELL_ABOVE >= gust.value;
-  const [winds, gusts] = [peaksOf(chart, 'windKn'), peaksOf(chart, 'gustKn')];
-  return [
-    ...winds.map((wind) => {
-      const gust = maxBy(
-        gusts.filter((each) => together(wind, each)),
-        ({ value }) => value,
-      );
-      return {
-        ...wind,
-        text: gust ? t('windAlone', { speed: figure(wind), gust: figure(gust) }) : figure(wind),
-      };
-    }),
-    ...gusts
-      .filter((gust) => !winds.some((wind) => together(wind, gust)))
-      .map((gust) => ({ ...gust, text: t('gustPeak', { gust: figure(gust) }) })),
-  ];
+/** The day's highest value, in the middle of the hours that share it. A flat day has none. */
+function peakOf(values: Value[]): Value | undefined {
+  const highest = maxBy(values, ({ value }) => value)?.value ?? 0;
+  if (values.every(({ value }) => value * PEAK_RATIO >= highest)) return undefined;
+  const tied = values.filter(({ value }) => value === highest);
+  return tied[Math.floor(tied.length / 2)];
 }
 
 /** A line that turns red where it passes its limit. */
@@ -112,24 +76,16 @@ function LimitedLine({ chart, y, of, limit, ink }: Line & { chart: Chart; y: Sca
   );
 }
 
-type Props = {
-  chart: Chart;
-  quantity: HistoryQuantity;
-  lines: Line[];
-  shades: Shade[];
-  peaks: Peak[];
-};
+type Props = PlotProps & { quantity: HistoryQuantity; lines: Line[]; shades: Shade[] };
 
-/** Forecast lines with their limits and peaks, a station's readings, and a mark where a model ends. */
-function ForecastPlot({ chart, quantity, lines, shades, peaks }: Props) {
+/** Forecast lines with their limits, the first line's peak, and a station's readings. */
+function ForecastPlot({ chart, height, quantity, lines, shades }: Props) {
   const colors = useColors();
   const { day, x, width, format, textScale } = chart;
   const t = laneMessages[format.language];
   const { ink, measure, leastTop } = LOOKS[quantity];
-  const height = Math.round(LOOKS[quantity].height * chart.stretch);
   const inDay = ({ time }: { time: number }) => time >= day.start && time < day.end;
-  const observed = chart.observed[quantity];
-  const readings = observed?.readings.filter(inDay) ?? [];
+  const readings = chart.observed[quantity]?.readings.filter(inDay) ?? [];
   const values = lines.map(({ of }) => valuesOf(chart, (hour) => hour[of]));
   const drawn = [readings, ...values, ...shades.map(({ high }) => valuesOf(chart, high))].flat();
   const top = Math.max(
@@ -137,60 +93,42 @@ function ForecastPlot({ chart, quantity, lines, shades, peaks }: Props) {
     ...lines.map(({ limit }) => limit ?? leastTop),
   );
   // Half a label of room, for a limit at the very top.
-  const y = scaleLinear([0, top], [height - 1, 7 * textScale]);
-  const pointOf = ({ time, value }: Value): Point => [x(time), y(value)];
+  const y = scaleLinear([0, top], [height - 1, 8 * textScale]);
+  const pointOf = ({ time, value }: Value): Point => ({ x: x(time), y: y(value) });
 
-  // A peak's number on a limit's line would pass for that limit.
-  const levels = lines.flatMap(({ limit }) => (limit === undefined ? [] : y(limit)));
-  const limitLines = levels.map((level): Point[] => [
-    [0, level],
-    [width, level],
-  ]);
-  const numbers = peaks.map((peak): Label => ({
-    text: peak.text,
-    color: 'text',
-    bold: true,
-    // The peak of a calm day is not worth covering a line for.
-    optional: peak.value < (lines[0]!.limit ?? leastTop) / 2,
-    avoids: limitLines,
-    places: beside(pointOf(peak), 'below'),
+  const limits = lines.flatMap(({ limit, limitName }) => (limit ? { limit, limitName } : []));
+  const levels = limits.map(({ limit }) => y(limit));
+  // A label on another limit's line would pass for that limit.
+  const limitLines = (except?: number) =>
+    levels
+      .filter((level) => level !== except)
+      .map((level) => [0, width].map((edge) => ({ x: edge, y: level })));
+  const labels = limits.map(({ limit, limitName }): Label => ({
+    text: t(limitName, { limit: format.figure(measure, limit) }),
+    color: 'redInk',
+    at: { x: 0, y: y(limit) },
+    reach: { x: width, y: 12 * textScale },
+    avoids: limitLines(y(limit)),
   }));
-  const limits = lines.flatMap(({ of, limit }): Label | [] =>
-    limit === undefined
-      ? []
-      : {
-          text: t(of === 'gustKn' ? 'gustLimit' : 'limit', {
-            limit: format.figure(measure, limit),
-          }),
-          color: 'redInk',
-          places: along(y(limit), width),
-        },
-  );
-  const station = readings.slice(-1).map((latest): Label => ({
-    text: `○ ${stationName(observed!.buoy, format)}`,
-    color: 'muted',
-    optional: true,
-    avoids: limitLines,
-    places: near([x(latest.time) / 2, y(latest.value)], { width, height }),
-  }));
+  const peak = peakOf(values[0]!.filter(inDay));
+  if (peak) {
+    labels.push({
+      text: t('peak', { value: format.figure(measure, peak.value) }),
+      color: 'text',
+      bold: true,
+      // Away from the gusts above the wind, and from the chop below the waves.
+      at: { x: x(peak.time), y: y(peak.value) + (quantity === 'windKn' ? 12 : -8) * textScale },
+      reach: { x: 30 * textScale, y: 36 * textScale },
+      avoids: limitLines(),
+    });
+  }
   // The night's readings stand close together.
   const radiusAt = (time: number) => Math.min(2.6, (x(time + HOUR_MS) - x(time)) / 3.5);
-  const dots = readings.map(pointOf).map(([across, down]): Point[] => [
-    [across, down - 2],
-    [across, down + 2],
-  ]);
-  const endMarks = chart.ended[quantity]
-    .filter(inDay)
-    .map(({ time }) => `M${x(time)} ${height - 7}l4.5 7h-9z`);
+  const obstacles = [...values, readings].map((line) => line.map(pointOf));
 
   return (
-    <Plot
-      chart={chart}
-      height={height}
-      labels={[...limits, ...numbers, ...station]}
-      lines={[...values.map((line) => line.map(pointOf)), ...dots]}
-      limits={levels}
-    >
+    <Plot chart={chart} height={height} labels={labels} lines={obstacles} limits={levels}>
+      <Backdrop chart={chart} height={height} />
       {shades.map(({ high, low, opacity }, index) => (
         <Path
           key={index}
@@ -202,7 +140,6 @@ function ForecastPlot({ chart, quantity, lines, shades, peaks }: Props) {
       {lines.map((line) => (
         <LimitedLine key={line.of} {...line} chart={chart} y={y} ink={colors[ink]} />
       ))}
-      <Path testID="model-ends" d={endMarks.join('')} fill={colors.muted} />
       {readings.map(({ time, value }) => (
         <Circle
           key={time}
@@ -219,41 +156,24 @@ function ForecastPlot({ chart, quantity, lines, shades, peaks }: Props) {
   );
 }
 
-export function WindPlot({ chart }: { chart: Chart }) {
+export function WindPlot(plot: PlotProps) {
+  const { boat } = plot.chart;
   const lines: Line[] = [
-    { of: 'windKn', limit: chart.boat?.maxWindKn },
-    { of: 'gustKn', limit: chart.boat?.maxGustKn },
+    { of: 'windKn', limit: boat?.maxWindKn, limitName: 'limit' },
+    { of: 'gustKn', limit: boat?.maxGustKn, limitName: 'gustLimit' },
   ];
-  const models: Shade = {
+  const modelRange: Shade = {
     low: (hour) => hour.windSpread?.min,
     high: (hour) => hour.windSpread?.max,
     opacity: 0.16,
   };
-  return (
-    <>
-      <ForecastPlot
-        chart={chart}
-        quantity="windKn"
-        lines={lines}
-        shades={[models]}
-        peaks={windPeaks(chart)}
-      />
-      <WindArrows chart={chart} />
-    </>
-  );
+  return <ForecastPlot {...plot} quantity="windKn" lines={lines} shades={[modelRange]} />;
 }
 
-export function WavesPlot({ chart }: { chart: Chart }) {
-  const lines: Line[] = [{ of: 'waveM', limit: chart.boat?.maxWaveM }];
+export function WavesPlot(plot: PlotProps) {
+  const { boat, spot } = plot.chart;
+  const lines: Line[] = [{ of: 'waveM', limit: boat?.maxWaveM, limitName: 'limit' }];
   const shades: Shade[] = [{ high: (hour) => hour.waveM, opacity: 0.16 }];
-  if (chart.spot.water === 'open') shades.push({ high: (hour) => hour.windWaveM, opacity: 0.34 });
-  return (
-    <ForecastPlot
-      chart={chart}
-      quantity="waveM"
-      lines={lines}
-      shades={shades}
-      peaks={wavePeaks(chart)}
-    />
-  );
+  if (spot.water === 'open') shades.push({ high: (hour) => hour.windWaveM, opacity: 0.34 });
+  return <ForecastPlot {...plot} quantity="waveM" lines={lines} shades={shades} />;
 }

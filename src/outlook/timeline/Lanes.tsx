@@ -1,88 +1,105 @@
 import type { SourceName } from '@marine/core/sources/table';
 import { sourceState } from '@marine/core/sources/state';
-import { memo, type ReactNode } from 'react';
+import { memo, type ComponentType, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { tideMessages } from '@/charts/locales/tideMessages';
+import { chartMessages } from '@/charts/locales/chartMessages';
 import { dataMessages } from '@/forecast/locales/dataMessages';
 import { unavailableText } from '@/forecast/sourceWords';
 import { unbroken } from '@/i18n/unbroken';
 import { useCursorTime } from '@/spots/chosenTime';
 import { laneMessages } from '@/outlook/locales/laneMessages';
-import { linesPerRow } from '@/ui/textRoom';
 import type { Chart } from '@/outlook/timeline/chart';
 import { WavesPlot, WindPlot } from '@/outlook/timeline/ForecastPlots';
-import { observedNews, READOUTS, seaParts, type LaneName } from '@/outlook/timeline/readouts';
+import type { PlotProps } from '@/outlook/timeline/Plot';
+import { observedNews, READOUTS, type LaneName } from '@/outlook/timeline/readouts';
 import { SunBand, VisibilityBand } from '@/outlook/timeline/SkyBands';
 import { CurrentBand, TidePlot } from '@/outlook/timeline/TidePlots';
+import { WindArrows } from '@/outlook/timeline/WindArrows';
 import { RichText } from '@/ui/RichText';
 import { Text } from '@/ui/Text';
-import type { ColorRole } from '@/ui/theme';
+import { SPACE } from '@/ui/theme';
+import { useMeasuredSize } from '@/ui/useMeasuredSize';
 
-const LINE_HEIGHT = 22;
+// `height` is a plot's least, in points. The plots share the spare height in the same proportion.
+const LANES = {
+  wind: { ink: 'wind', height: 56 },
+  waves: { ink: 'waves', height: 46 },
+  tide: { ink: 'tide', height: 36 },
+  visibility: { ink: 'fog', height: 0 },
+  sunset: { ink: 'sun', height: 0 },
+} as const;
+/** At a beach or on a narrow screen the lanes scroll anyway, and have no spare height to share. */
+const SCROLLING_HEIGHT_SCALE = 1.5;
 
-type ReadoutProps = {
-  chart: Chart;
-  read: (chart: Chart, time: number) => string | null;
-  blank?: string;
-};
+type HeadingProps = { chart: Chart; name: LaneName; loading: boolean };
 
-/** The only part of a lane that follows the cursor. */
-function Readout({ chart, read, blank = '' }: ReadoutProps) {
+/** A lane's name and its values: the only part of it that follows the cursor. */
+function Heading({ chart, name, loading }: HeadingProps) {
+  const { language } = chart.format;
+  const t = laneMessages[language];
+  const readout = READOUTS[name](chart, useCursorTime(chart.now));
+  // Once it has wrapped it stays that tall, so that the lanes do not bounce during a drag.
+  const [tallest, measure] = useMeasuredSize();
   return (
-    <RichText
-      color="muted"
-      strongVariant="heading"
-      prose={linesPerRow(chart) > 1}
-      style={linesPerRow(chart) === 1 && styles.readout}
+    <View
+      accessible
+      onLayout={measure}
+      style={[!chart.narrow && styles.oneRow, { minHeight: tallest?.height }]}
     >
-      {read(chart, useCursorTime(chart.now)) ?? blank}
-    </RichText>
+      <Text variant="label" color={LANES[name].ink}>
+        {t(name)}{' '}
+      </Text>
+      <RichText
+        color="muted"
+        strongVariant="heading"
+        prose={chart.narrow}
+        style={!chart.narrow && styles.readout}
+      >
+        {readout ?? (loading ? dataMessages[language]('loading') : t('noData'))}
+      </RichText>
+    </View>
   );
 }
-
-/** Room for the longest words of any hour, so that no lane moves with the cursor. */
-const roomOf = (chart: Chart) => ({
-  minHeight: linesPerRow(chart) * LINE_HEIGHT * chart.textScale,
-});
-
-/** Between lanes. It is the first thing to give on a short screen. */
-const gapOf = ({ stretch }: Chart) => Math.min(8, Math.floor(10 * stretch) - 6);
 
 type Props = {
   chart: Chart;
   name: LaneName;
-  ink: ColorRole;
   source: SourceName;
+  /** Drawn at whatever height the lane is given. */
+  plot?: ComponentType<PlotProps>;
   /** What a station measures that the forecast does not show. */
   news?: string | null;
-  children: ReactNode;
+  children?: ReactNode;
 };
 
-function Lane({ chart, name, ink, source, news, children }: Props) {
-  const { data, now, format } = chart;
-  const t = laneMessages[format.language];
+function Lane({ chart, name, source, plot: LanePlot, news, children }: Props) {
+  const { data, now, format, boat, width, textScale } = chart;
   const state = sourceState(data, source, now);
-  const blank = state.status === 'loading' ? dataMessages[format.language]('loading') : t('noData');
-  const words = (
-    <>
-      <Text variant="label" color={ink}>
-        {t(name)}{' '}
-      </Text>
-      <Readout chart={chart} read={READOUTS[name]} blank={blank} />
-    </>
-  );
+  const [size, measure] = useMeasuredSize();
+  const { height } = LANES[name];
+  const minHeight = height * textScale * (boat && !chart.narrow ? 1 : SCROLLING_HEIGHT_SCALE);
   return (
-    <View testID={`lane-${name}`} style={{ marginTop: gapOf(chart) }}>
-      <View accessible style={[styles.heading, roomOf(chart)]}>
-        {linesPerRow(chart) > 1 ? <Text style={styles.flowing}>{words}</Text> : words}
-      </View>
+    <View testID={`lane-${name}`} style={[styles.lane, { flexGrow: height }]}>
+      <Heading
+        key={width / textScale}
+        chart={chart}
+        name={name}
+        loading={state.status === 'loading'}
+      />
+      {LanePlot && (
+        <View testID={`plot-${name}`} onLayout={measure} style={{ flexGrow: 1, minHeight }}>
+          <View style={StyleSheet.absoluteFill}>
+            {size && <LanePlot chart={chart} height={size.height} />}
+          </View>
+        </View>
+      )}
       {children}
       {state.status === 'unavailable' && (
         <Text color="yellowInk">{unbroken(unavailableText(state, now, format))}</Text>
       )}
       {news && (
-        <Text testID={`observed-${name}`} variant="label" color="yellowInk">
+        <Text testID={`observed-${name}`} color="yellowInk">
           {unbroken(news)}
         </Text>
       )}
@@ -91,42 +108,23 @@ function Lane({ chart, name, ink, source, news, children }: Props) {
 }
 
 export const Lanes = memo(function Lanes({ chart }: { chart: Chart }) {
-  const { spot, tides, observed, format } = chart;
-  const open = spot.water === 'open';
+  const { spot, tides, format } = chart;
+  const waveSource = spot.water === 'open' ? 'marine' : 'weather';
+  const [windNews, waveNews] = [observedNews(chart, 'windKn'), observedNews(chart, 'waveM')];
   return (
     <>
-      <Lane
-        chart={chart}
-        name="wind"
-        ink="wind"
-        source="weather"
-        news={observedNews(observed.windKn, format)}
-      >
-        <WindPlot chart={chart} />
+      <Lane chart={chart} name="wind" source="weather" plot={WindPlot} news={windNews}>
+        <WindArrows chart={chart} />
       </Lane>
-      <Lane
-        chart={chart}
-        name="waves"
-        ink="waves"
-        source={open ? 'marine' : 'weather'}
-        news={observedNews(observed.waveM, format)}
-      >
-        <WavesPlot chart={chart} />
-        {open && (
-          <View style={roomOf(chart)}>
-            <Readout chart={chart} read={seaParts} />
-          </View>
-        )}
-      </Lane>
-      <Lane chart={chart} name="tide" ink="tide" source="tides">
-        <TidePlot chart={chart} />
+      <Lane chart={chart} name="waves" source={waveSource} plot={WavesPlot} news={waveNews} />
+      <Lane chart={chart} name="tide" source="tides" plot={TidePlot}>
         {Boolean(spot.currentStationId ?? tides?.currents) && <CurrentBand chart={chart} />}
-        {tides?.computed && <Text color="muted">{tideMessages[format.language]('computed')}</Text>}
+        {tides?.computed && <Text color="muted">{chartMessages[format.language]('computed')}</Text>}
       </Lane>
-      <Lane chart={chart} name="visibility" ink="fog" source="weather">
+      <Lane chart={chart} name="visibility" source="weather">
         <VisibilityBand chart={chart} />
       </Lane>
-      <Lane chart={chart} name="sunset" ink="sun" source="weather">
+      <Lane chart={chart} name="sunset" source="weather">
         <SunBand chart={chart} />
       </Lane>
     </>
@@ -134,7 +132,7 @@ export const Lanes = memo(function Lanes({ chart }: { chart: Chart }) {
 });
 
 const styles = StyleSheet.create({
-  heading: { flexDirection: 'row', alignItems: 'center' },
+  lane: { marginTop: SPACE.xs },
+  oneRow: { flexDirection: 'row', alignItems: 'center' },
   readout: { flex: 1, textAlign: 'right' },
-  flowing: { flex: 1, alignSelf: 'flex-end' },
 });

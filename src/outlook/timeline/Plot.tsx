@@ -1,98 +1,94 @@
-import type { ReactNode } from 'react';
-import { View } from 'react-native';
+import { useState, type ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
 import { Path, Svg } from 'react-native-svg';
 
 import { boxesPath, type Chart } from '@/outlook/timeline/chart';
-import {
-  levelPath,
-  placeLabels,
-  withLeading,
-  type Label,
-  type PlacedLabel,
-  type Point,
-} from '@/outlook/timeline/labels';
-import { BrokenCursorLine, CursorLine } from '@/outlook/timeline/Scrubber';
+import { limitPath, placeLabels, type Label, type Polyline } from '@/outlook/timeline/labels';
+import { CursorLine } from '@/outlook/timeline/Scrubber';
 import { Text } from '@/ui/Text';
-import { SPACE, themedStyles, useColors } from '@/ui/theme';
+import { useColors } from '@/ui/theme';
+import type { Size } from '@/ui/useMeasuredSize';
 
-type Drawing = { chart: Chart; labels: Label[]; children: ReactNode };
-type PlotProps = Drawing & {
-  height: number;
+export type PlotProps = { chart: Chart; height: number };
+
+type Props = PlotProps & {
+  labels?: Label[];
   /** What the labels keep clear of. */
-  lines: Point[][];
+  lines?: Polyline[];
   /** How far down each of the boat's limits is drawn. */
   limits?: number[];
+  children: ReactNode;
 };
 
-function Labels({ placed }: { placed: PlacedLabel[] }) {
-  const styles = usePlotStyles();
-  return placed.map(({ text, color, bold, box, crossed }, index) => (
-    <View key={index} style={[styles.place, withLeading(box)]}>
-      <Text
-        testID="chart-label"
-        variant="axis"
-        color={color}
-        style={[styles.label, crossed && styles.backed, bold && styles.bold]}
-      >
-        {text}
-      </Text>
+/** A drawing with its labels, which are measured unseen and then placed clear of its lines. */
+export function Plot({ chart, height, labels = [], lines = [], limits = [], children }: Props) {
+  const { red } = useColors();
+  const [sizes, setSizes] = useState<Record<string, Size>>({});
+  const size = { width: chart.width, height };
+  const places = placeLabels(labels, sizes, lines, size);
+  const boxes = places.filter((box) => box !== null);
+  return (
+    <View aria-hidden style={styles.plot}>
+      <Svg {...size}>
+        {children}
+        <Path
+          d={limits.map((y) => limitPath(y, chart.width, boxes)).join('')}
+          fill="none"
+          stroke={red}
+          strokeDasharray="4 4"
+          opacity={0.7}
+        />
+      </Svg>
+      <CursorLine height={height} labels={boxes} />
+      {labels.map(({ text, color, bold }, index) => {
+        const box = places[index];
+        return (
+          <Text
+            key={`${index} ${text}`}
+            testID={box ? 'chart-label' : undefined}
+            variant="axis"
+            color={color}
+            onLayout={({ nativeEvent: { layout } }) =>
+              setSizes((known) => ({ ...known, [text]: layout }))
+            }
+            style={[
+              styles.label,
+              bold && styles.bold,
+              box
+                ? { transform: [{ translateX: box.left }, { translateY: box.top }] }
+                : styles.unseen,
+            ]}
+          >
+            {text}
+          </Text>
+        );
+      })}
     </View>
-  ));
+  );
 }
 
-/** A lane's lines over the shaded night and the windows. The limits and the cursor break for its labels. */
-export function Plot({ chart, height, labels, lines, limits = [], children }: PlotProps) {
+/** Shades the night and the departure windows behind a plot's lines. */
+export function Backdrop({ chart: { day, sun, windows, x }, height }: PlotProps) {
   const colors = useColors();
-  const styles = usePlotStyles();
-  const { day, sun, windows, x, width, textScale } = chart;
-  const placed = placeLabels(labels, lines, { width, height }, textScale);
-  const boxes = placed.map(({ box }) => box);
   const nights = [
     { start: day.start, end: sun.sunrise },
     { start: sun.sunset, end: day.end },
   ];
   return (
-    <View aria-hidden style={styles.plot}>
-      <Svg width={width} height={height}>
-        <Path d={boxesPath(x, nights, 0, height)} fill={colors.night} />
-        <Path d={boxesPath(x, windows, 0, height)} fill={colors.greenWash} opacity={0.7} />
-        <Path
-          d={limits.map((y) => levelPath(y, width, boxes)).join('')}
-          stroke={colors.red}
-          strokeDasharray="4 4"
-          opacity={0.7}
-        />
-        {children}
-      </Svg>
-      <BrokenCursorLine labels={boxes} />
-      <Labels placed={placed} />
-    </View>
+    <>
+      <Path d={boxesPath(x, nights, 0, height)} fill={colors.night} />
+      <Path d={boxesPath(x, windows, 0, height)} fill={colors.greenWash} opacity={0.7} />
+    </>
   );
 }
 
+/** A band is a plot one label high. */
 export const bandHeight = ({ textScale }: Chart): number => Math.round(18 * textScale);
 
-/** A strip one label high. The cursor skips its labels. */
-export function Band({ chart, labels, children }: Drawing) {
-  const styles = usePlotStyles();
-  const size = { width: chart.width, height: bandHeight(chart) };
-  const placed = placeLabels(labels, [], size, chart.textScale);
-  return (
-    <View aria-hidden style={[styles.plot, styles.band]}>
-      <Svg {...size}>{children}</Svg>
-      <CursorLine labels={placed.map(({ box }) => box)} />
-      <Labels placed={placed} />
-    </View>
-  );
-}
-
-const usePlotStyles = themedStyles((colors) => ({
-  // A browser drops a drag whose first target is removed, as marks are when the day turns.
-  plot: { pointerEvents: 'none' },
-  band: { marginTop: 1, borderRadius: 5, overflow: 'hidden' },
-  place: { position: 'absolute', alignItems: 'center' },
-  // Its width was an estimate, and it must not wrap in a wider font.
-  label: { marginHorizontal: -SPACE.xl },
-  backed: { paddingHorizontal: 2, borderRadius: 5, backgroundColor: colors.card },
+const styles = StyleSheet.create({
+  // No pointer events: a browser drops a drag whose target is removed, as marks are on a new day.
+  plot: { pointerEvents: 'none', borderRadius: 5, overflow: 'hidden' },
+  label: { position: 'absolute', top: 0, left: 0, paddingHorizontal: 3 },
+  unseen: { opacity: 0, top: '100%' },
   bold: { fontWeight: '600' },
-}));
+});

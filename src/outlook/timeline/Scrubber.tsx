@@ -78,41 +78,37 @@ export function Scrubber({ chart, onPick, children }: Props) {
   return (
     <CursorXContext value={cursorX}>
       <GestureDetector gesture={gesture} touchAction="pan-y">
-        <View collapsable={false}>{children}</View>
+        <View collapsable={false} style={{ flexGrow: 1 }}>
+          {children}
+        </View>
       </GestureDetector>
     </CursorXContext>
   );
 }
 
-type LineProps = { labels?: Box[] };
-
-/** The cursor's part in one strip, which hides while it is over a label. */
-export function CursorLine({ labels = [] }: LineProps) {
+/** The cursor's part in one plot, in two pieces that part around the labels under it. */
+export function CursorLine({ height, labels }: { height: number; labels: Box[] }) {
   const styles = useLineStyles();
   const cursorX = useCursorX();
-  const place = useAnimatedStyle(() => {
+  const labelsAt = (x: number) => {
+    'worklet';
+    return labels.filter(({ left, width }) => x > left && x < left + width);
+  };
+  const upper = useAnimatedStyle(() => {
     const x = cursorX.get();
-    const hidden = labels.some(({ left, width }) => x > left && x < left + width);
-    return { opacity: hidden ? 0 : 1, transform: [{ translateX: x }] };
+    const end = Math.min(height, ...labelsAt(x).map(({ top }) => top));
+    return { transform: [{ translateX: x }, { translateY: end - height }] };
   });
-  return <Animated.View testID="cursor-line" style={[styles.line, place]} />;
-}
-
-/** The cursor's part in one plot. It breaks for each label: the gaps slide back as it slides on. */
-export function BrokenCursorLine({ labels = [] }: LineProps) {
-  const styles = useLineStyles();
-  const cursorX = useCursorX();
-  const on = useAnimatedStyle(() => ({ transform: [{ translateX: cursorX.get() }] }));
-  const back = useAnimatedStyle(() => ({ transform: [{ translateX: -cursorX.get() }] }));
+  const lower = useAnimatedStyle(() => {
+    const x = cursorX.get();
+    const start = Math.max(0, ...labelsAt(x).map((box) => box.top + box.height));
+    return { transform: [{ translateX: start && x }, { translateY: start || height }] };
+  });
   return (
-    <Animated.View style={[styles.slit, on]}>
-      <View testID="cursor-line" style={[styles.line, styles.inSlit]} />
-      <Animated.View style={[styles.gaps, back]}>
-        {labels.map((box, index) => (
-          <View key={index} style={[styles.gap, box]} />
-        ))}
-      </Animated.View>
-    </Animated.View>
+    <>
+      <Animated.View testID="cursor-line" style={[styles.line, upper]} />
+      <Animated.View style={[styles.line, lower]} />
+    </>
   );
 }
 
@@ -125,9 +121,4 @@ const useLineStyles = themedStyles((colors) => ({
     width: 2,
     backgroundColor: colors.text,
   },
-  // Wider than the line, whose soft edges would otherwise show beside a gap.
-  slit: { position: 'absolute', top: 0, bottom: 0, left: -2, width: 4, overflow: 'hidden' },
-  inSlit: { left: 1 },
-  gaps: { position: 'absolute', top: 0, bottom: 0, left: 2 },
-  gap: { position: 'absolute', backgroundColor: colors.card },
 }));

@@ -9,7 +9,7 @@ import { Circle, Defs, LinearGradient, Path, Rect, Stop } from 'react-native-svg
 import { laneMessages } from '@/outlook/locales/laneMessages';
 import { boxesPath, type Chart } from '@/outlook/timeline/chart';
 import type { Label } from '@/outlook/timeline/labels';
-import { Band, bandHeight } from '@/outlook/timeline/Plot';
+import { bandHeight, Plot } from '@/outlook/timeline/Plot';
 import { useColors, type ColorRole } from '@/ui/theme';
 
 const HAZE_UNDER_KM = 8;
@@ -39,9 +39,9 @@ const spansWhere = ({ hours }: Chart, test: Test): Span[] =>
 /** Haze and fog as shades, rain as strokes that crowd when it is heavy, and thunder as bolts. */
 export function VisibilityBand({ chart }: { chart: Chart }) {
   const colors = useColors();
-  const { x, format } = chart;
+  const { x } = chart;
   const height = bandHeight(chart);
-  const { fog, rain, thunder } = HAS_WEATHER;
+  const { rain, thunder } = HAS_WEATHER;
   const heavy: Test = ({ precipMm }) => (precipMm ?? 0) >= HEAVY_RAIN_MM;
 
   const repeat = (shape: string, spacing: number, test: Test): string =>
@@ -57,18 +57,8 @@ export function VisibilityBand({ chart }: { chart: Chart }) {
     repeat('m1.5 -4l-3 8', 9, (hour) => rain(hour) && !heavy(hour)) +
     repeat('m2 -6l-4 12', 5, heavy);
 
-  const labels = spansWhere(chart, (hour) => fog(hour) && !rain(hour) && !thunder(hour)).map(
-    ({ start, end }): Label => ({
-      text: laneMessages[format.language]('fogLabel'),
-      color: 'card',
-      bold: true,
-      places: ({ width }) =>
-        width > x(end) - x(start) ? [] : [[(x(start) + x(end)) / 2, height / 2]],
-    }),
-  );
-
   return (
-    <Band chart={chart} labels={labels}>
+    <Plot chart={chart} height={height}>
       {AIR.map(({ ink = 'fog', opacity, from, covers }) => (
         <Path
           key={opacity}
@@ -86,7 +76,7 @@ export function VisibilityBand({ chart }: { chart: Chart }) {
         stroke={colors.onSkyDay}
         strokeLinejoin="round"
       />
-    </Band>
+    </Plot>
   );
 }
 
@@ -106,15 +96,18 @@ export function SunBand({ chart }: { chart: Chart }) {
     [sunset, glow],
     [dusk, colors.skyNight],
   ];
+  const daylightX = x(sunrise + GLOW_MS / 2);
   const label: Label = {
-    text: laneMessages[format.language](chart.textScale > 1.2 ? 'sunriseShort' : 'sunrise', {
+    text: laneMessages[format.language](chart.narrow ? 'sunriseShort' : 'sunrise', {
       time: format.time(sunrise),
     }),
     color: 'onSkyDay',
-    places: (size) => [[x(sunrise + GLOW_MS / 2) + size.width / 2, height / 2]],
+    at: { x: daylightX, y: height / 2 },
+    reach: { x: width / 3, y: 0 },
+    avoids: [[0, daylightX].map((edge) => ({ x: edge, y: height / 2 }))],
   };
   return (
-    <Band chart={chart} labels={[label]}>
+    <Plot chart={chart} height={height} labels={[label]}>
       <Defs>
         <LinearGradient id={gradientId} x1="0" y1="0" x2="1" y2="0">
           {sky.map(([time, color]) => (
@@ -131,6 +124,6 @@ export function SunBand({ chart }: { chart: Chart }) {
         stroke={colors.onSunset}
         strokeWidth={2}
       />
-    </Band>
+    </Plot>
   );
 }

@@ -9,55 +9,58 @@ import { View } from 'react-native';
 import { Circle, Defs, LinearGradient, Path, Rect, Stop } from 'react-native-svg';
 
 import { laneMessages } from '@/outlook/locales/laneMessages';
-import { linesPerRow } from '@/ui/textRoom';
 import type { Chart } from '@/outlook/timeline/chart';
-import { beside, nearestTo, type Label, type Point } from '@/outlook/timeline/labels';
-import { Band, bandHeight, Plot } from '@/outlook/timeline/Plot';
+import type { Label, Point } from '@/outlook/timeline/labels';
+import { Backdrop, bandHeight, Plot, type PlotProps } from '@/outlook/timeline/Plot';
 import { currentsOfDay } from '@/outlook/timeline/readouts';
 import { useColors } from '@/ui/theme';
 
-const HEIGHT = 46;
 const DOT_RADIUS = 3.5;
 /** The speed at which the current's band is at its darkest. */
 const STRONG_CURRENT_KN = 3;
-/** Points that a label may move to make room. A peak is broad, so it may go further than a slack. */
-const NUDGES = [0, 5, -5, 10, -10, 15, -15, 20, -20, 25, -25, 30, -30];
+/** A flood or ebb that peaks under this gets no label. */
+const WEAK_CURRENT_KN = 0.5;
 
 /** The events to label, from the middle of the day outwards. The night is too narrow for words. */
-function toLabel<Event extends { time: number }>(events: Event[], { sun }: Chart): Event[] {
+function daytimeEvents<Event extends { time: number }>(events: Event[], { sun }: Chart): Event[] {
   const distance = ({ time }: Event) => Math.abs(time - (sun.sunrise + sun.sunset) / 2);
   return events
     .filter(({ time }) => time > sun.dawn - HOUR_MS && time < sun.dusk + HOUR_MS)
     .sort((a, b) => distance(a) - distance(b));
 }
 
-export function TidePlot({ chart }: { chart: Chart }) {
+export function TidePlot({ chart, height }: PlotProps) {
   const colors = useColors();
-  const { day, tides, sun, x, format } = chart;
-  const height = Math.round(HEIGHT * chart.stretch);
+  const { day, tides, x, format, textScale } = chart;
   const curve = curveAround(tides, day);
   const heights = curve.map(({ heightM }) => heightM);
   const y = scaleLinear(
     [Math.min(0, ...heights), Math.max(1, ...heights)],
     [height - DOT_RADIUS - 1, DOT_RADIUS + 1],
   );
-  const points = curve.map(({ time, heightM }): Point => [x(Date.parse(time)), y(heightM)]);
+  const points = curve.map(({ time, heightM }) => ({ x: x(Date.parse(time)), y: y(heightM) }));
   const turns = turnsWithin(tides, day);
-  const dots = turns.map(({ time, heightM }): Point => [x(time), y(heightM)]);
-  const clock = linesPerRow(chart) > 1 ? format.bareTime : format.time;
-  const labels = toLabel(turns, chart).map(({ time, type, heightM }): Label => ({
-    text: `${format.figure('height', heightM)} · ${clock(time)}`,
-    color: 'muted',
-    places: beside([x(time), y(heightM)], type === 'H' ? 'below' : 'above'),
-    suits: nearestTo([x(time), y(heightM)], dots),
-    optional: time < sun.dawn || time > sun.dusk,
+  const labels = daytimeEvents(turns, chart).map(({ time, heightM }): Label => ({
+    text: `${format.figure('height', heightM)} · ${format.bareTime(time)}`,
+    color: 'text',
+    at: { x: x(time), y: y(heightM) },
+    reach: { x: 45 * textScale, y: 36 * textScale },
+    avoids: turns.map((turn) =>
+      [-DOT_RADIUS, DOT_RADIUS].map((edge) => ({ x: x(turn.time), y: y(turn.heightM) + edge })),
+    ),
   }));
-  const path = line<Point>().curve(curveMonotoneX).digits(1)(points) ?? '';
+  const path = line<Point>((point) => point.x).y((point) => point.y);
   return (
     <Plot chart={chart} height={height} labels={labels} lines={[points]}>
-      <Path d={path} fill="none" stroke={colors.tide} strokeWidth={2.2} />
-      {dots.map(([cx, cy]) => (
-        <Circle key={cx} cx={cx} cy={cy} r={DOT_RADIUS} fill={colors.tide} />
+      <Backdrop chart={chart} height={height} />
+      <Path
+        d={path.curve(curveMonotoneX)(points) ?? ''}
+        fill="none"
+        stroke={colors.tide}
+        strokeWidth={2.2}
+      />
+      {turns.map(({ time, heightM }) => (
+        <Circle key={time} cx={x(time)} cy={y(heightM)} r={DOT_RADIUS} fill={colors.tide} />
       ))}
     </Plot>
   );
@@ -73,22 +76,23 @@ export function CurrentBand({ chart }: { chart: Chart }) {
   const currents = chart.tides?.currents;
   const events = currentEventsWithin(currents, day);
   const stops = [...events, ...chart.points.flatMap(({ time }) => currentAt(currents, time) ?? [])];
-  const labels = toLabel(events, chart).map(({ time, type, speedKn }): Label => ({
+  const notable = events.filter(
+    ({ type, speedKn }) => type === 'slack' || speedKn >= WEAK_CURRENT_KN,
+  );
+  const labels = daytimeEvents(notable, chart).map(({ time, type, speedKn }): Label => ({
     text: t(`${type}Label`, {
       time: format.bareTime(time),
       speed: format.figure('current', speedKn),
     }),
     color: 'text',
     bold: speedKn > (chart.boat?.maxCurrentKn ?? Infinity),
-    places: () =>
-      NUDGES.slice(0, type === 'slack' ? 9 : undefined).map((nudge) => [
-        x(time) + nudge,
-        height / 2,
-      ]),
+    at: { x: x(time), y: height / 2 },
+    // A peak is broad, so its label may move further than a slack's.
+    reach: { x: type === 'slack' ? 20 : 30, y: 0 },
   }));
   return (
     <View testID="lane-current" accessible role="img" aria-label={currentsOfDay(chart)}>
-      <Band chart={chart} labels={labels}>
+      <Plot chart={chart} height={height} labels={labels}>
         <Defs>
           <LinearGradient id={gradientId} x1="0" y1="0" x2="1" y2="0">
             {stops
@@ -105,7 +109,7 @@ export function CurrentBand({ chart }: { chart: Chart }) {
         </Defs>
         <Rect width={width} height={height} fill={colors.tide} opacity={0.06} />
         {stops.length > 0 && <Rect width={width} height={height} fill={`url(#${gradientId})`} />}
-      </Band>
+      </Plot>
     </View>
   );
 }

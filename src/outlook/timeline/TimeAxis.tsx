@@ -4,13 +4,13 @@ import { Pressable, StyleSheet, View } from 'react-native';
 import Animated, { clamp, useAnimatedStyle } from 'react-native-reanimated';
 
 import { useCursorTime } from '@/spots/chosenTime';
-import { outlookMessages } from '@/outlook/locales/outlookMessages';
+import { laneMessages } from '@/outlook/locales/laneMessages';
 import type { Chart } from '@/outlook/timeline/chart';
-import { labelSize } from '@/outlook/timeline/labels';
 import { spokenHour, spokenVerdict } from '@/outlook/timeline/readouts';
 import { CursorLine, DRAG_SLOP, useCursorX } from '@/outlook/timeline/Scrubber';
 import { Text } from '@/ui/Text';
 import { RADIUS, themedStyles } from '@/ui/theme';
+import { useMeasuredSize } from '@/ui/useMeasuredSize';
 import { VerdictStrip } from '@/verdict/components/VerdictStrip';
 import { isDayLessCertain } from '@/windows/components/DayStrip';
 
@@ -18,20 +18,14 @@ const PILL = { width: 58, height: 20 };
 const BARS_HEIGHT = 16;
 const ADJUSTMENTS = [{ name: 'increment' }, { name: 'decrement' }];
 
-/** The round hours, as close together as labels like `sample` can stand without touching. */
-function ticksOf({ hours, x, width, textScale }: Chart, sample: string) {
-  const room = labelSize(sample, textScale).width;
-  const noon = hours[12]!.time;
-  const step = [2, 3, 4, 6].find((count) => count * (x(noon + HOUR_MS) - x(noon)) > room + 4) ?? 12;
-  const round = hours.filter(({ time }) => pacificClock(time).hour % step === 0);
-  // The night is narrow, so an hour there gives way to its neighbour on the side of noon.
-  return round
-    .filter(({ time }, index) => {
-      const inner = round[time < noon ? index + 1 : index - 1];
-      const clear = !inner || Math.abs(x(inner.time) - x(time)) >= room;
-      return clear && x(time) >= room / 2 && x(time) <= width - room / 2;
+/** Round hours from 6 AM to dusk, each with a box to centre its text in. The night is too narrow. */
+function ticksOf({ hours, x, sun, width, narrow }: Chart) {
+  return hours
+    .filter(({ time }) => {
+      const { hour } = pacificClock(time);
+      return hour >= 6 && hour % (narrow ? 6 : 3) === 0 && time < sun.dusk + HOUR_MS;
     })
-    .map((hour) => ({ hour, box: { left: x(hour.time) - room / 2, width: room } }));
+    .map((hour) => ({ hour, box: { left: x(hour.time) - width / 6, width: width / 3 } }));
 }
 
 type LabelProps = { chart: Chart; text: string; box: { left: number; width: number } };
@@ -41,15 +35,15 @@ function HourLabel({ chart: { width, textScale }, text, box }: LabelProps) {
   const styles = useAxisStyles();
   const cursorX = useCursorX();
   const half = (PILL.width * textScale) / 2;
+  const [size, measure] = useMeasuredSize();
+  const clearance = half + (size?.width ?? 0) / 2;
   const clearOfPill = useAnimatedStyle(() => {
     const pill = clamp(cursorX.get(), half, width - half);
-    return {
-      opacity: pill + half > box.left + 2 && pill - half < box.left + box.width - 2 ? 0 : 1,
-    };
+    return { opacity: Math.abs(pill - box.left - box.width / 2) < clearance ? 0 : 1 };
   });
   return (
     <Animated.View aria-hidden style={[styles.tick, box, clearOfPill]}>
-      <Text variant="axis" color="muted">
+      <Text variant="axis" color="muted" onLayout={measure}>
         {text}
       </Text>
     </Animated.View>
@@ -62,7 +56,7 @@ type Props = { chart: Chart; onPick: (time: number) => void };
 function HourSlider({ chart, onPick }: Props) {
   const styles = useAxisStyles();
   const { day, now, format } = chart;
-  const t = outlookMessages[format.language];
+  const t = laneMessages[format.language];
   const time = useCursorTime(now);
   return (
     <View
@@ -129,7 +123,7 @@ export function TimeAxis({ chart, onPick }: Props) {
   return (
     <View>
       <View style={row}>
-        {ticksOf(chart, format.time(hours[12]!.time)).map(({ hour, box }, index) => (
+        {ticksOf(chart).map(({ hour, box }, index) => (
           <HourLabel key={index} chart={chart} text={format.time(hour.time)} box={box} />
         ))}
         <Animated.View style={[{ width: pillWidth }, pillPlace]}>
@@ -141,11 +135,11 @@ export function TimeAxis({ chart, onPick }: Props) {
           <View style={isDayLessCertain(chart, chart.day.start) && styles.pale}>
             <VerdictStrip hours={hours} x={x} height={BARS_HEIGHT} />
           </View>
-          <CursorLine />
+          <CursorLine height={BARS_HEIGHT} labels={[]} />
         </View>
       ) : (
         <View testID="temperatures" aria-hidden style={row}>
-          {ticksOf(chart, '100°').map(({ hour: { time, conditions }, box }) => (
+          {ticksOf(chart).map(({ hour: { time, conditions }, box }) => (
             <View key={time} style={[styles.tick, box]}>
               {conditions?.tempC != null && <Text>{format.figure('temp', conditions.tempC)}°</Text>}
             </View>
@@ -160,7 +154,7 @@ export function TimeAxis({ chart, onPick }: Props) {
 const useAxisStyles = themedStyles((colors) => ({
   tick: { position: 'absolute', top: 0, bottom: 0, alignItems: 'center', justifyContent: 'center' },
   pill: { alignItems: 'center', borderRadius: RADIUS.round, backgroundColor: colors.text },
-  bars: { paddingTop: 2, marginBottom: 3 },
+  bars: { marginTop: 2, overflow: 'hidden' },
   pale: { opacity: 0.65 },
   buttons: { ...StyleSheet.absoluteFill, flexDirection: 'row' },
 }));

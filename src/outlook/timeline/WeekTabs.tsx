@@ -1,5 +1,4 @@
 import { summarizeDay } from '@marine/core/conditions/days';
-import { FORECAST_DAYS } from '@marine/core/horizons';
 import { hoursOf } from '@marine/core/sources/values';
 import { overlaps, type Span } from '@marine/core/span';
 import { daylightOn } from '@marine/core/sun/times';
@@ -11,7 +10,7 @@ import { memo } from 'react';
 import { View } from 'react-native';
 
 import type { Format } from '@/i18n/format';
-import { outlookMessages } from '@/outlook/locales/outlookMessages';
+import { laneMessages } from '@/outlook/locales/laneMessages';
 import type { Chart } from '@/outlook/timeline/chart';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
@@ -21,13 +20,10 @@ import { DayStrip, isDayLessCertain } from '@/windows/components/DayStrip';
 
 /** The tabs reach this far into the card's padding. */
 const OVERHANG = 9;
-// At the usual text size: the room for a weekday, and for the word "Today".
-const LEAST_TAB_WIDTH = 40;
-const TODAY_WIDTH = 48;
 
 /** "Green from 7 AM, Red from 1 PM": a tab's strip, for a screen reader. */
 function spokenStrip(hours: HourVerdict[], format: Format): string {
-  const t = outlookMessages[format.language];
+  const t = laneMessages[format.language];
   return format.list(
     hours
       .filter(({ level }, index) => level !== hours[index - 1]?.level)
@@ -42,16 +38,10 @@ type Shared = {
   windows: readonly Span[] | null;
   onPick: (time: number) => void;
 };
-type TabProps = Shared & {
-  start: number;
-  chosen: boolean;
-  width: number;
-  name: string;
-  format: Format;
-};
+type TabProps = Shared & { start: number; chosen: boolean; narrow: boolean; format: Format };
 
 const DayTab = memo(function DayTab(props: TabProps) {
-  const { assessed, windows, onPick, start, chosen, width, name, format } = props;
+  const { assessed, windows, onPick, start, chosen, narrow, format } = props;
   const { spot, data, now } = assessed;
   const styles = useTabStyles();
   const daylight = daylightOn(spot, start);
@@ -60,7 +50,7 @@ const DayTab = memo(function DayTab(props: TabProps) {
   const spoken = [
     format.date(start),
     windows ? spokenStrip(hours, format) : format.amount('temp', warmest),
-    ...(isDayLessCertain(assessed, start) ? [outlookMessages[format.language]('lessCertain')] : []),
+    ...(isDayLessCertain(assessed, start) ? [laneMessages[format.language]('lessCertain')] : []),
   ];
 
   // A later day opens at the hour that a trip would start.
@@ -78,9 +68,11 @@ const DayTab = memo(function DayTab(props: TabProps) {
       aria-selected={chosen}
       aria-label={format.list(spoken)}
       onPress={open}
-      style={[styles.tab, { width }, chosen && styles.chosen]}
+      style={[styles.tab, narrow && styles.fourInRow, chosen && styles.chosen]}
     >
-      <Text variant={chosen ? 'label' : 'note'}>{name}</Text>
+      <Text variant={chosen ? 'label' : 'note'}>
+        {start <= now ? format.day(start, now) : format.weekday(start)}
+      </Text>
       {windows ? (
         <View style={styles.strip}>
           <DayStrip assessed={assessed} day={start} />
@@ -95,57 +87,25 @@ const DayTab = memo(function DayTab(props: TabProps) {
 /** The seven days, each with its daylight verdicts or, at a beach, its highest temperature. */
 export function WeekTabs({ chart, ...shared }: Shared & { chart: Chart }) {
   const styles = useTabStyles();
-  const { day, now, textScale, format } = chart;
-  const t = outlookMessages[format.language];
-  const days = daysOfWeek(now);
-  const lessCertainFrom = days.find((start) => isDayLessCertain(chart, start))!;
-  const room = chart.width + 2 * OVERHANG;
-  const fitting = Math.floor(room / (LEAST_TAB_WIDTH * textScale));
-  const width = Math.floor(
-    room / (fitting >= FORECAST_DAYS ? FORECAST_DAYS : Math.min(4, fitting)),
-  );
+  const { day, now, narrow, format } = chart;
   return (
-    <>
-      <View role="tablist" aria-label={t('days')} style={styles.tabs}>
-        {days.map((start, index) => {
-          const today = index === 0 && width >= TODAY_WIDTH * textScale;
-          return (
-            <DayTab
-              key={index}
-              {...shared}
-              start={start}
-              name={today ? format.day(start, now) : format.weekday(start)}
-              chosen={start === day.start}
-              width={width}
-              format={format}
-            />
-          );
-        })}
-      </View>
-      <View
-        testID="day-caption"
-        style={[styles.caption, fitting < FORECAST_DAYS && styles.stacked]}
-      >
-        <Text variant="axis" color="muted">
-          {format.date(day.start)}
-        </Text>
-        <Text variant="axis" color={day.start >= lessCertainFrom ? 'yellowInk' : 'muted'}>
-          {t('lessCertainFrom', { day: format.weekday(lessCertainFrom) })}
-        </Text>
-      </View>
-    </>
+    <View role="tablist" aria-label={laneMessages[format.language]('days')} style={styles.tabs}>
+      {daysOfWeek(now).map((start, index) => (
+        <DayTab
+          key={index}
+          {...shared}
+          {...{ start, narrow, format }}
+          chosen={start === day.start}
+        />
+      ))}
+    </View>
   );
 }
 
 const useTabStyles = themedStyles((colors) => ({
   tabs: { flexDirection: 'row', flexWrap: 'wrap', marginHorizontal: -OVERHANG },
-  tab: {
-    minWidth: 0,
-    alignItems: 'center',
-    borderRadius: RADIUS.control + 2,
-  },
-  strip: { alignSelf: 'stretch', paddingHorizontal: 6, paddingBottom: 3 },
+  tab: { flexGrow: 1, minWidth: '13.5%', alignItems: 'center', borderRadius: RADIUS.control + 2 },
+  fourInRow: { minWidth: '22%' },
+  strip: { width: 38, paddingBottom: 3 },
   chosen: { backgroundColor: colors.fill, boxShadow: `inset 0 0 0 1px ${colors.outline}` },
-  caption: { flexDirection: 'row', justifyContent: 'space-between', paddingVertical: 2 },
-  stacked: { flexDirection: 'column' },
 }));

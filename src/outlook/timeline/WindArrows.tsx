@@ -2,13 +2,12 @@ import { maxBy } from '@marine/core/lists';
 import { Path, Svg } from 'react-native-svg';
 
 import type { Chart } from '@/outlook/timeline/chart';
-import type { Point } from '@/outlook/timeline/labels';
 import { useColors } from '@/ui/theme';
 
 const ARROWS_HEIGHT = 14;
 const ARROW_SPACING = 34;
 // Tip first, pointing south: the way that a wind from 0° blows.
-const ARROW: Point[] = [
+const ARROW: [x: number, y: number][] = [
   [0, 5.5],
   [-3.8, -4.5],
   [0, -2.4],

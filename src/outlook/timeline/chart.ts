@@ -1,6 +1,6 @@
 import type { HourConditions } from '@marine/core/conditions/hours';
-import { modelEnds, type ModelEnd } from '@marine/core/conditions/modelEnds';
 import { observedNear, type Observed } from '@marine/core/conditions/observed';
+import { FORECAST_DAYS } from '@marine/core/horizons';
 import type { BoatProfile } from '@marine/core/shapes/boat';
 import type { Spot } from '@marine/core/shapes/spot';
 import type { SpotData } from '@marine/core/shapes/spotData';
@@ -15,19 +15,16 @@ import type { HourVerdict } from '@marine/core/verdict/verdict';
 import { scaleLinear, type ScaleLinear } from 'd3-scale';
 
 import type { Format } from '@/i18n/format';
+import { TOUCH_SIZE } from '@/ui/theme';
 
 export type Scale = ScaleLinear<number, number>;
 
-export type ChartLayout = {
-  width: number;
-  /** Multiplies the plots' heights, for tall screens and large text. */
-  stretch: number;
-  textScale: number;
-  format: Format;
-};
+type ChartLayout = { width: number; textScale: number; format: Format };
 
 /** What the lanes draw for one Pacific day. It keeps its identity while the cursor stays in the day. */
 export type Chart = ChartLayout & {
+  /** On a narrow phone or with large text, the tabs and headings take more than one row. */
+  narrow: boolean;
   day: Span;
   now: number;
   /** Time to points from the left. */
@@ -47,9 +44,10 @@ export type Chart = ChartLayout & {
   sun: SunTimes;
   sunset: SunsetOutlook;
   observed: Record<HistoryQuantity, Observed | null>;
-  /** The models that have ended by the end of this day. */
-  ended: Record<HistoryQuantity, ModelEnd[]>;
 };
+
+/** In points: seven day tabs of the least size for a thumb. */
+const NARROW_UNDER = FORECAST_DAYS * TOUCH_SIZE;
 
 // Widths, where an hour with any light in it is 1. A sudden squeeze would put a kink in the tide.
 const HOUR_WIDTHS = [1, 0.5];
@@ -82,10 +80,9 @@ export function buildChart(
   const hours = verdictsWithin(assessed, day);
   const observed = (quantity: HistoryQuantity) =>
     observedNear(spot, buoysOf(data), quantity, forecast, now);
-  const ended = (quantity: HistoryQuantity) =>
-    modelEnds(forecast, quantity).filter(({ time }) => time < day.end);
   return {
     ...layout,
+    narrow: layout.width < NARROW_UNDER * layout.textScale,
     day,
     now,
     x: timeScale(day, sun, layout.width),
@@ -100,7 +97,6 @@ export function buildChart(
     sun,
     sunset: sunsetOutlook(forecast, spot, day.start),
     observed: { windKn: observed('windKn'), waveM: observed('waveM') },
-    ended: { windKn: ended('windKn'), waveM: ended('waveM') },
   };
 }
 

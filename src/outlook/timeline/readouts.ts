@@ -1,9 +1,8 @@
 import { nextFogChange } from '@marine/core/conditions/fog';
 import { conditionsAt, type HourConditions } from '@marine/core/conditions/hours';
-import type { Observed } from '@marine/core/conditions/observed';
 import { HAS_WEATHER } from '@marine/core/conditions/story';
 import { launchesThroughSurf, surfHeightM } from '@marine/core/conditions/surf';
-import type { BuoyObs } from '@marine/core/shapes/weather';
+import type { HistoryQuantity } from '@marine/core/shapes/weather';
 import type { SunsetRating } from '@marine/core/sun/sunset';
 import { currentAt, currentEventsWithin, isCurrentUnknown } from '@marine/core/tides/currents';
 import { turnsWithin } from '@marine/core/tides/events';
@@ -13,7 +12,6 @@ import type { HourVerdict } from '@marine/core/verdict/verdict';
 
 import type { Format } from '@/i18n/format';
 import { laneMessages } from '@/outlook/locales/laneMessages';
-import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import type { Chart } from '@/outlook/timeline/chart';
 import { strong, withoutEmphasis } from '@/ui/RichText';
 import { factorText } from '@/verdict/factorWords';
@@ -47,13 +45,16 @@ const waves: Readout = ({ forecast, spot, boat, format }, time) => {
   const t = laneMessages[format.language];
   const height = strong(format.amount('height', hour.waveM));
   if (spot.water === 'sheltered') return t('wavesEstimated', { height });
-  if (hour.wavePeriodS === null) return height;
-  const sea = t(hour.periodIsMean ? 'wavesAtMean' : 'wavesAt', {
-    height,
-    period: format.amount('period', hour.wavePeriodS),
-  });
+  const period = format.amount('period', hour.wavePeriodS);
+  let sea = height;
+  if (hour.wavePeriodS) sea = t(hour.periodIsMean ? 'wavesAtMean' : 'wavesAt', { height, period });
   const surfM = boat && launchesThroughSurf(spot) && surfHeightM(hour);
-  return surfM ? t('withSurf', { sea, surf: strong(format.figure('height', surfM)) }) : sea;
+  if (surfM) return t('withSurf', { sea, surf: strong(format.figure('height', surfM)) });
+  // Only the swell has a direction, so it is given only while the swell is the larger part.
+  if (hour.swellDirDeg !== null && (hour.swellM ?? 0) >= (hour.windWaveM ?? 0)) {
+    sea = t('wavesFrom', { sea, direction: format.compass(hour.swellDirDeg) });
+  }
+  return t('withChop', { sea, chop: strong(format.figure('height', hour.windWaveM)) });
 };
 
 const tide: Readout = ({ tides, spot, boat, format }, time) => {
@@ -113,42 +114,19 @@ const sunset: Readout = ({ sunset: { time, outlook }, forecast, format }) => {
 
 export const READOUTS: Record<LaneName, Readout> = { wind, waves, tide, visibility, sunset };
 
-/** Swell and chop. A part that no model has is a dash. */
-export function seaParts({ forecast, format }: Chart, time: number): string | null {
-  const t = laneMessages[format.language];
-  const hour = conditionsAt(forecast, time);
-  const { swellM, swellPeriodS = null, swellDirDeg = null, windWaveM } = hour ?? {};
-  if ((swellM ?? windWaveM) == null) return null;
-  const values = {
-    height: format.amount('height', swellM),
-    period: swellPeriodS ? t('swellPeriod', { period: format.amount('period', swellPeriodS) }) : '',
-    chop: format.amount('height', windWaveM),
-  };
-  return swellDirDeg === null
-    ? t('swellAlone', values)
-    : t('swellFrom', { ...values, direction: format.compass(swellDirDeg) });
-}
-
-/** A moored buoy has a number, which skippers know it by. One on shore has a name, then its region. */
-export const stationName = ({ buoyId, name }: BuoyObs, format: Format): string =>
-  /^\d+$/.test(buoyId)
-    ? laneMessages[format.language]('buoy', { id: buoyId })
-    : (name?.split(/,| \(/)[0] ?? buoyId);
-
-export const isNews = (observed: Observed | null): observed is Observed =>
-  observed !== null && (observed.overForecast !== null || observed.rising);
-
-/** "Buoy 46026 reads 5 kn over the forecast, and rising"; null when the readings are no news. */
-export function observedNews(observed: Observed | null, format: Format): string | null {
-  if (!isNews(observed)) return null;
-  const { buoy, quantity, readings, overForecast, rising } = observed;
+/** "Measured 5 kn over the forecast at 6:20 AM". Null on a later day, and for ordinary readings. */
+export function observedNews(
+  { observed, day, now, format }: Chart,
+  quantity: HistoryQuantity,
+): string | null {
+  if (!observed[quantity] || day.start > now) return null;
+  const { readings, overForecast, rising } = observed[quantity];
+  if (overForecast === null && !rising) return null;
+  const latest = readings.at(-1)!;
   const news = overForecast === null ? 'readsRising' : rising ? 'readsOverRising' : 'readsOver';
   return laneMessages[format.language](news, {
-    station: stationName(buoy, format),
-    amount: format.amount(
-      quantity === 'windKn' ? 'wind' : 'height',
-      overForecast ?? readings.at(-1)!.value,
-    ),
+    time: format.time(latest.time),
+    amount: format.amount(quantity === 'windKn' ? 'wind' : 'height', overForecast ?? latest.value),
   });
 }
 
@@ -171,11 +149,11 @@ export function currentsOfDay({ tides, day, format }: Chart): string {
 }
 
 const asSentences = (parts: string[], format: Format): string =>
-  format.sentences(parts.map((part) => part + outlookMessages[format.language]('fullStop')));
+  format.sentences(parts.map((part) => part + laneMessages[format.language]('fullStop')));
 
 /** "10 AM: Red. Gusts 25 kn exceed 18 kn limit." At a beach, "10 AM: 58°F." */
 export function spokenVerdict({ boat, format }: Chart, hour: HourVerdict): string {
-  const heading = outlookMessages[format.language]('hourLabel', {
+  const heading = laneMessages[format.language]('hourLabel', {
     time: format.time(hour.time),
     level: boat ? levelName(hour.level, format) : format.amount('temp', hour.conditions?.tempC),
   });
@@ -195,7 +173,6 @@ export function spokenHour(chart: Chart, time: number): string {
       spread &&
       spread.models > 1 &&
       t('modelRange', { range: format.range('wind', spread.min, spread.max) }),
-    waves: chart.spot.water === 'open' && seaParts(chart, time),
     sunset: t(
       time >= sun.sunrise && time < sun.sunset ? 'daylight' : twilight ? 'twilight' : 'night',
     ),

@@ -1,13 +1,22 @@
 import { useIsFocused } from 'expo-router';
-import { useEffect, useImperativeHandle, useRef, type ReactNode, type Ref } from 'react';
+import {
+  createContext,
+  use,
+  useEffect,
+  useImperativeHandle,
+  useRef,
+  type ReactNode,
+  type Ref,
+} from 'react';
 import { RefreshControl, ScrollView, View, type ViewStyle } from 'react-native';
 import { GestureDetector } from 'react-native-gesture-handler';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { useSheetDetent } from '@/ui/sheet/sheetLayout';
+import { FullHeightContext, useSheetDetent } from '@/ui/sheet/sheetLayout';
 import { TitleBar, useSheetDrag, type TitleBarProps } from '@/ui/sheet/TitleBar';
 import { useTextScale } from '@/ui/textScale';
 import { SPACE, themedStyles } from '@/ui/theme';
+import { useMeasuredSize } from '@/ui/useMeasuredSize';
 
 // Above this, fixed bars would leave little room for the content, so they scroll with it.
 const LARGEST_SCALE_WITH_FIXED_BARS = 1.4;
@@ -24,6 +33,16 @@ type Props = TitleBarProps & {
 
 export function useSheetContentStyle(): ViewStyle {
   return { paddingHorizontal: SPACE.m, paddingBottom: useSafeAreaInsets().bottom + SPACE.xl };
+}
+
+/** The height of the title bar and toolbar together; null until they are measured. */
+const BarsHeightContext = createContext<number | null>(null);
+
+/** The first content of a sheet with a toolbar. It is at least as tall as the room between the bars. */
+export function FirstScreen({ children }: { children: ReactNode }) {
+  const [full, bars] = [use(FullHeightContext), use(BarsHeightContext)];
+  const minHeight = bars === null ? 0 : full - bars - SPACE.s;
+  return <View style={{ minHeight, gap: SPACE.s }}>{children}</View>;
 }
 
 /** A screen inside the sheet: a title bar, content that scrolls, and perhaps a toolbar. */
@@ -51,9 +70,18 @@ export function Sheet({
     if (lowered && focused) scroller.current?.scrollTo({ y: 0 });
   }, [lowered, focused]);
 
-  const titleBar = <TitleBar {...bar} fixed={fixedBars} />;
+  const [titleSize, measureTitle] = useMeasuredSize();
+  const [toolsSize, measureTools] = useMeasuredSize();
+  const barsHeight = titleSize && toolsSize && titleSize.height + toolsSize.height;
+  const titleBar = (
+    <View onLayout={toolbar ? measureTitle : undefined}>
+      <TitleBar {...bar} fixed={fixedBars} />
+    </View>
+  );
   const tools = toolbar && (
-    <View style={[styles.toolbar, { paddingBottom: bottom }]}>{toolbar}</View>
+    <View onLayout={measureTools} style={[styles.toolbar, { paddingBottom: bottom }]}>
+      {toolbar}
+    </View>
   );
 
   return (
@@ -73,7 +101,7 @@ export function Sheet({
           {!fixedBars && titleBar}
           <GestureDetector gesture={drag} touchAction="pan-x">
             <View collapsable={false} style={[contentStyle, styles.content]}>
-              {children}
+              <BarsHeightContext value={barsHeight}>{children}</BarsHeightContext>
             </View>
           </GestureDetector>
           {!fixedBars && tools}

@@ -18,7 +18,13 @@ import Animated, {
 import { SafeAreaInsetsContext, useSafeAreaInsets } from 'react-native-safe-area-context';
 import { scheduleOnRN } from 'react-native-worklets';
 
-import { DETENTS, moveSheet, useSheetDetent, useSheetSize } from '@/ui/sheet/sheetLayout';
+import {
+  DETENTS,
+  FullHeightContext,
+  moveSheet,
+  useSheetDetent,
+  useSheetSize,
+} from '@/ui/sheet/sheetLayout';
 import { closeSheets, hasUnsavedForm } from '@/ui/sheet/sheetNavigation';
 import { FLOATING_SHADOW, RADIUS, SPACE, themedStyles } from '@/ui/theme';
 
@@ -132,7 +138,7 @@ export function SheetFrame({ area, children }: Props) {
             style={styles.fill}
           >
             <SafeAreaInsetsContext value={lift > 0 ? { ...insets, bottom: 0 } : insets}>
-              {children}
+              <FullHeightContext value={full}>{children}</FullHeightContext>
             </SafeAreaInsetsContext>
           </KeyboardAvoidingView>
         </Animated.View>

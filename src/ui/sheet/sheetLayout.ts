@@ -1,4 +1,5 @@
 import { usePathname } from 'expo-router';
+import { createContext } from 'react';
 import { Keyboard, useWindowDimensions } from 'react-native';
 import { proxy, useSnapshot } from 'valtio';
 
@@ -11,6 +12,9 @@ export function useSheetSize(): { beside: boolean; width: number } {
   const beside = width >= SIDE_SHEET_WIDTH + LEAST_MAP_WIDTH;
   return { beside, width: beside ? SIDE_SHEET_WIDTH : width };
 }
+
+/** The sheet's height when it is fully up, in points. It holds still while the sheet moves. */
+export const FullHeightContext = createContext(0);
 
 export const DETENTS = ['half', 'full'] as const;
 export type Detent = (typeof DETENTS)[number];

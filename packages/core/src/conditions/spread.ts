@@ -1,5 +1,5 @@
 import { isOver, isUnder } from '../thresholds';
-import type { Spread } from './hours';
+import type { HourConditions, Spread } from './hours';
 
 /** Low spread is high agreement. */
 export type SpreadLevel = 'low' | 'medium' | 'high' | 'one-model';
@@ -13,4 +13,11 @@ export function spreadLevel(spread: Spread | null, quantity: 'wind' | 'wave'): S
   const width = spread.max - spread.min;
   if (isOver(width, SPREAD_BOUNDS[quantity].high)) return 'high';
   return isUnder(width, SPREAD_BOUNDS[quantity].low) ? 'low' : 'medium';
+}
+
+/** Wind and waves together: high if either is, and low only if both are. Null if that is not known. */
+export function jointSpreadLevel({ windSpread, waveSpread }: HourConditions): SpreadLevel | null {
+  const levels = [spreadLevel(windSpread, 'wind'), spreadLevel(waveSpread, 'wave')];
+  if (levels.every((level) => level === 'low')) return 'low';
+  return (['high', 'medium', 'one-model'] as const).find((level) => levels.includes(level)) ?? null;
 }

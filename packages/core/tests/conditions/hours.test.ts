@@ -5,7 +5,7 @@ import { differenceFromModel, waterTemperature } from '../../src/conditions/buoy
 import { nextFogChange } from '../../src/conditions/fog';
 import { summarizeHours } from '../../src/conditions/hours';
 import { modelEnds } from '../../src/conditions/modelEnds';
-import { spreadLevel } from '../../src/conditions/spread';
+import { jointSpreadLevel, spreadLevel } from '../../src/conditions/spread';
 import { hourlyForecastSchema } from '../../src/shapes/weather';
 import { toIso } from '../../src/time';
 import { at, buildBuoy } from '../support/scene';
@@ -68,6 +68,16 @@ test('spread is low under 4 kn and 0.3 m, and high over 8 kn or 0.6 m', () => {
   const levels = ['low', 'medium', 'medium', 'high', 'one-model'];
   assert.deepEqual([8.9, 9, 13, 13.1, null].map(wind), levels);
   assert.deepEqual([0.69, 0.7, 1, 1.01, null].map(wave), levels);
+});
+
+test('the joint spread is high if wind or waves is, and low only if both are', () => {
+  const joint = (windKn, waveM) =>
+    jointSpreadLevel(hourOf({ windKn: 5, waveM: 0.4 }, { windKn, waveM }));
+  assert.deepEqual(
+    [joint(5, 1.1), joint(14, 0.4), joint(14, null), joint(10, 0.4), joint(5, null), joint(5, 0.4)],
+    ['high', 'high', 'high', 'medium', 'one-model', 'low'],
+  );
+  assert.equal(jointSpreadLevel(hourOf(...each('windKn', 5, 5))), null);
 });
 
 test('an hour names the models that see fog', () => {

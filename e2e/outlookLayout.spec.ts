@@ -1,0 +1,155 @@
+import { expect, expectAccessible, june, test } from './support/fixtures';
+import {
+  BAY,
+  BEACH,
+  LANES,
+  laneTops,
+  roughMornings,
+  savedSpots,
+  seaBreeze,
+} from './support/outlook';
+
+// A letter is about half an em wide.
+const A_TENTH_WIDER = '* { letter-spacing: 0.05em }';
+
+const showSampleBanner = (page) =>
+  page.route('**/health', (route) => route.fulfill({ json: { sampleData: true } }));
+
+/** The words that leave the screen or their own box. */
+const clippedWords = (page) =>
+  page
+    .getByRole('main')
+    .locator('div[dir="auto"]:not([data-testid="spot-switcher"] *)')
+    .evaluateAll((texts) =>
+      texts
+        .filter(
+          (text) =>
+            text.getBoundingClientRect().right > innerWidth ||
+            text.scrollWidth > text.clientWidth + 1 ||
+            text.scrollHeight > text.clientHeight + 4,
+        )
+        .map((text) => text.textContent),
+    );
+
+/** The labels whose letters a stroke of their plot passes through, as the browser drew both. */
+const labelsOnLines = (page) =>
+  page.getByTestId('chart-label').evaluateAll((labels) =>
+    labels
+      .filter((label) => {
+        const plot = label.parentNode.getBoundingClientRect();
+        const { left, right, top, bottom } = label.getBoundingClientRect();
+        return [...label.parentNode.querySelectorAll('path[stroke]')].some((path) =>
+          Array.from({ length: path.getTotalLength() / 3 }).some((_, step) => {
+            const point = path.getPointAtLength(3 * step);
+            const [x, y] = [plot.x + point.x, plot.y + point.y];
+            return x > left + 2 && x < right - 2 && y > top + 2 && y < bottom - 2;
+          }),
+        );
+      })
+      .map((label) => label.textContent),
+  );
+
+/** Steps through a whole day, and gives where the lanes stood at each hour. */
+async function sweepDay(page) {
+  const tops = [];
+  for (let hour = 0; hour < 24; hour++) {
+    await page.keyboard.press('ArrowRight');
+    tops.push(await laneTops(page));
+    expect(await clippedWords(page)).toEqual([]);
+  }
+  return tops;
+}
+
+/** Wind, gusts, waves, fog, thunder and an ebb, in a blow that peaks at noon. */
+const sixFactors = () =>
+  roughMornings({
+    weather(time) {
+      const windKn = Math.max(4, 36 - Math.abs(time - june(12, '12:00')) / 2_400_000);
+      return { windKn, gustKn: 1.3 * windKn, visibilityKm: 1, thunder: true };
+    },
+    currents: { floodKn: 1.5, ebbKn: 2.5, ebbAt: june(12, '06:30') },
+  });
+
+for (const [language, units] of [
+  ['en', 'imperial'],
+  ['zh-Hans', 'metric'],
+]) {
+  const preferences = { language, units };
+
+  test(`chips, six factors and every lane fit one screen, also in a wider font: ${language}`, async ({
+    page,
+    openApp,
+  }) => {
+    await showSampleBanner(page);
+    await openApp('/spot/berkeley-marina', {
+      answers: sixFactors(),
+      preferences,
+      stores: savedSpots('berkeley-marina', 'ventura-harbor'),
+    });
+    await expect(page.getByText(/^Sample data|^示例数据/)).toBeVisible();
+    await expect(page.getByTestId('factors')).toHaveText(/([,、，][^,、，]+){4}/);
+    for (const content of ['* {}', A_TENTH_WIDER]) {
+      await page.addStyleTag({ content });
+      await laneTops(page);
+      for (const lane of [...LANES, 'current']) {
+        await expect(page.getByTestId(`lane-${lane}`)).toBeInViewport({ ratio: 1 });
+      }
+      await expect(page.getByTestId('lane-wind').getByTestId('chart-label')).toContainText([
+        /Limit|上限/,
+        /Peak 36|最高 67/,
+      ]);
+      await expect.poll(() => labelsOnLines(page)).toEqual([]);
+      expect(await clippedWords(page)).toEqual([]);
+    }
+  });
+
+  test(`Monterey's wave plot is 70 pt tall, and no hour moves a lane: ${language}`, async ({
+    page,
+    openApp,
+  }) => {
+    await showSampleBanner(page);
+    await openApp('/spot/monterey-harbor', { answers: seaBreeze(), preferences });
+    await expect(page.getByTestId('verdict')).toContainText(/Yellow|黄色/);
+    await expect(page.getByTestId('lane-sunset')).toBeInViewport({ ratio: 1 });
+    const tops = await laneTops(page);
+    expect((await page.getByTestId('plot-waves').boundingBox()).height).toBeGreaterThanOrEqual(70);
+    const { width, height } = await page.getByTestId('day-6').boundingBox();
+    expect(Math.min(width, height)).toBeGreaterThanOrEqual(44);
+    expect(await sweepDay(page)).toEqual(Array(24).fill(tops));
+    expect(await labelsOnLines(page)).toEqual([]);
+  });
+
+  test(`a beach shows both days and the wind lane on one screen: ${language}`, async ({
+    page,
+    openApp,
+  }) => {
+    await openApp(BEACH, {
+      answers: roughMornings({ currents: null }),
+      preferences,
+      stores: savedSpots('ventura-harbor'),
+    });
+    await expect(page.getByTestId('day-6')).toContainText(/(64|18)°/);
+    for (const id of ['day-card-0', 'day-card-1', 'today-story', 'lane-wind']) {
+      await expect(page.getByTestId(id)).toBeInViewport({ ratio: 1 });
+    }
+    await expectAccessible(page);
+  });
+}
+
+for (const [width, fontSize, language] of [
+  [320, '100%', 'zh-Hans'],
+  [390, '200%', 'zh-Hans'],
+  [320, '200%', 'en'],
+]) {
+  test(`no word is clipped at ${width} pt and ${fontSize} text: ${language}`, async ({
+    page,
+    openApp,
+  }) => {
+    await page.setViewportSize({ width, height: 640 });
+    await openApp(`${BAY}-outside`, { answers: roughMornings(), preferences: { language } });
+    await page.addStyleTag({ content: `html { font-size: ${fontSize} }` });
+    await expect(page.getByTestId('chart-notes')).toContainText('2.5');
+    await sweepDay(page);
+    expect(await labelsOnLines(page)).toEqual([]);
+  });
+}
