@@ -39,7 +39,8 @@ export const syncStatus = storedState({
     /** When a deletion of the account was asked for, while its outcome is unknown. */
     deletionAskedAt: z.number().nullable(),
   },
-  defaults: NEVER_SYNCED,
+  // A copy, since the store mutates its defaults.
+  defaults: { ...NEVER_SYNCED },
 });
 
 export const useSyncStatus = (): Readonly<typeof syncStatus> => useSnapshot(syncStatus);
