@@ -1,12 +1,12 @@
 import { findSpot } from '@marine/core/catalogue/spots';
 import { GREEN_WAITS_MS } from '@marine/core/horizons';
+import { roundInward } from '@marine/core/span';
 import { daylightOn } from '@marine/core/sun/times';
 import { HOUR_MS, MINUTE_MS, startOfHour, startOfPacificDay, toIso } from '@marine/core/time';
-import { tripSpan } from '@marine/core/windows/trip';
+import { tripSpan } from '@marine/core/trips/trip';
 import { router } from 'expo-router';
-import { act, fireEvent, screen, within } from 'expo-router/testing-library';
+import { act, screen, within } from 'expo-router/testing-library';
 import fc from 'fast-check';
-import { Share } from 'react-native';
 
 import { centreOn, MOST_ZOOM } from '@/map/camera';
 import { reminderText } from '@/reminders/reminderText';
@@ -16,7 +16,7 @@ import { tripState } from '@/windows/chosenTrip';
 import { buildAlert } from '../../packages/core/tests/support/answers';
 import { savedRecords } from '../../packages/core/tests/support/savedRecords';
 import { renderApp } from '../support/app';
-import { ENGLISH, press, serve, settle } from './support';
+import { CHINESE, ENGLISH, pickTime, press, serve, settle, shared } from './support';
 
 jest.mock('expo-constants', () => {
   const actual = jest.requireActual('expo-constants');
@@ -64,6 +64,7 @@ const weeks = WEEKS.map(({ offlineHours = 0, ...week }, index) => {
 
 const byId = (id) => screen.getByTestId(id);
 const { time, timeRange } = ENGLISH;
+const clock24 = CHINESE.time;
 
 function hoursOf({ start, end }) {
   const hours = [];
@@ -148,37 +149,38 @@ test.each(weeks)(
       );
     }
     const [, end] = /– (.*?M)/.exec(rowWords) ?? [];
-    const answer = new RegExp(end ? `back by ${end}` : 'No window|Not confirmed');
-    function expectAnswer(element) {
-      expect(element).toHaveTextContent(answer);
+    function expectAnswer(element, times) {
+      const answer = end ? times : 'none|no window|not confirmed';
+      expect(element).toHaveTextContent(new RegExp(answer, 'i'));
       const dated = within(element).queryAllByText(asOf, { exact: false });
       if (end) expect(dated.length > 0).toBe(offlineHours > 0);
     }
     expect(rowWords.includes(asOf)).toBe(Boolean(end && offlineHours));
-    expectAnswer(byId('best-window'));
+    const backBy = hoursOf({ start: midnight, end: startOfPacificDay(midnight, 1) })
+      .flatMap((hour) => Array.from({ length: 12 }, (_, step) => hour + step * 5 * MINUTE_MS))
+      .find((at) => time(at) === end);
+    expectAnswer(byId('best-window'), end && `leave .*${time(backBy - 2 * HOUR_MS)}`);
 
     await press(byId('best-window'));
     const [card] = screen.getAllByTestId(/^(window-\d|later-|ruled-out-)/);
-    expectAnswer(card);
+    expectAnswer(card, `back by ${end}`);
     const trips = [tripSpan(midnight + week.tripStart * MINUTE_MS, week.tripMinutes)];
     if (end) {
       const [start, stop] = card.props.testID
         .match(/\d{4}[^_]+/g)
         .map((iso) => Date.parse(`${iso}Z`));
       const sun = daylightOn(SPOT, midnight);
-      expect(rowWords).toContain(timeRange(start, stop));
+      expect(rowWords).toContain(timeRange(roundInward({ start, end: stop })));
       expect(new Set(hoursOf({ start, end: stop }).map(levelAt))).toEqual(new Set(['Green']));
       expect(start === sun.start || levelAt(start - 1) !== 'Green').toBe(true);
       expect(stop === sun.end || levelAt(stop) !== 'Green').toBe(true);
       trips.push(tripSpan(stop - HOUR_MS, 60));
     }
 
-    await press(byId('type-times'));
+    await press(byId('pick-times'));
     for (const { start, end: back } of trips) {
-      fireEvent.changeText(byId('trip-start'), time(start));
-      fireEvent.changeText(byId('trip-end'), time(back));
-      fireEvent(byId('trip-start'), 'blur');
-      fireEvent(byId('trip-end'), 'blur');
+      await pickTime('trip-start', clock24(start));
+      await pickTime('trip-end', clock24(back));
       expectBars('trip-slider', 12);
 
       const touched = hoursOf({ start, end: back });
@@ -186,15 +188,13 @@ test.each(weeks)(
         touched.filter((hour) => levelAt(hour) === level),
       )[0];
       const green = offlineHours ? `Green ${asOf}` : 'Green all the way';
-      const verdict = worst ? `${levelAt(worst)} from ${time(Math.max(worst, start))}` : green;
+      const from = worst > start ? ` from ${time(worst)}` : '';
+      const verdict = worst ? levelAt(worst) + from : green;
       expect(byId('trip-level')).toHaveTextContent(new RegExp(`^${verdict}`));
 
-      const share = jest.spyOn(Share, 'share').mockResolvedValue({ action: 'sharedAction' });
-      await press('Share plan');
-      expect(share.mock.lastCall[0].message).toContain(
-        `Leave: ${time(start)}\nBack by: ${time(back)}`,
-      );
-      expect(share.mock.lastCall[0].message).toContain(verdict);
+      const plan = await shared();
+      expect(plan).toContain(`Leave: ${time(start)}\nBack by: ${time(back)}`);
+      expect(plan).toContain(verdict);
 
       await press('Remind me');
       const params = screen.getSearchParams();
@@ -202,7 +202,7 @@ test.each(weeks)(
         { ...params, tripMinutes: Number(params.tripMinutes) },
         Date.now(),
       );
-      expect(body).toContain(timeRange(start, back));
+      expect(body).toContain(timeRange({ start, end: back }));
       expect(body).toContain(worst ? verdict : `Green ${asOf}`);
       act(() => router.back());
       await settle();

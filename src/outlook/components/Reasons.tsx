@@ -1,4 +1,5 @@
 import { verdictAt, type AssessedSpot } from '@marine/core/verdict/assess';
+import type { Hazard } from '@marine/core/verdict/verdict';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
@@ -17,8 +18,10 @@ import { factorName } from '@/verdict/factorWords';
 
 /** In points, at the usual text size. */
 const LINE_HEIGHT = 22;
-/** More names than this fill the line, and leave the time to the tap. */
-const MOST_NAMES_BESIDE_TIME = 2;
+
+/** Alerts and missing data have long names. With no room, the time is left to the tap. */
+const leaveRoomForTime = (hazards: Hazard[]): boolean =>
+  hazards.length <= 2 && hazards.every(({ kind }) => kind !== 'alert' && kind !== 'missing-data');
 
 type Props = { assessed: AssessedSpot; time: number; title: string };
 
@@ -34,10 +37,11 @@ export function Reasons({ assessed, time, title }: Props) {
 
   const { factors, hazards } = verdictAt(assessed, time);
   const sentences = sentencesAt(assessed, time, format);
-  const names = hazards.slice(1).map((hazard) => factorName(hazard.factors[0], format));
+  const others = hazards.slice(1);
+  const names = others.map((hazard) => factorName(hazard.factors[0], format));
   const passed = time < assessed.now;
   const timing = passed ? t('passed') : nextChangeText(assessed, time, format);
-  const shownTiming = passed || names.length <= MOST_NAMES_BESIDE_TIME ? timing : null;
+  const shownTiming = passed || leaveRoomForTime(others) ? timing : null;
 
   async function explain() {
     // For people who stay in a cove, or are at home in surf.
@@ -75,6 +79,6 @@ export function Reasons({ assessed, time, title }: Props) {
 }
 
 const styles = StyleSheet.create({
-  reasons: { flexDirection: 'row', alignItems: 'center' },
+  reasons: { flexDirection: 'row', alignItems: 'center', paddingBottom: 2 },
   words: { flex: 1 },
 });

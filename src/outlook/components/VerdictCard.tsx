@@ -9,7 +9,7 @@ import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { nearOtherSide, OtherSide } from '@/outlook/components/OtherSide';
 import { Reasons } from '@/outlook/components/Reasons';
-import { WindowRow } from '@/outlook/components/WindowRow';
+import { DayWindowRow } from '@/outlook/components/DayWindowRow';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { useCursorTime } from '@/spots/chosenTime';
 import { Card } from '@/ui/Card';
@@ -87,7 +87,7 @@ export function VerdictCard({ assessed, plan }: { assessed: AssessedSpot; plan: 
   return (
     <Card flush>
       <Verdict assessed={assessed} />
-      <WindowRow assessed={assessed} plan={plan} />
+      <DayWindowRow assessed={assessed} plan={plan} />
       {otherSide && (
         <>
           <Divider />

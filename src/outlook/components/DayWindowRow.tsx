@@ -91,7 +91,7 @@ function daySummary(
 }
 
 /** The chosen day's window, or the trip picked for it. The lanes mark windows, so they count as seen. */
-export function WindowRow({ assessed, plan }: { assessed: AssessedSpot; plan: DeparturePlan }) {
+export function DayWindowRow({ assessed, plan }: { assessed: AssessedSpot; plan: DeparturePlan }) {
   const { spot, now } = assessed;
   const t = useMessages(outlookMessages);
   const format = useFormat();
