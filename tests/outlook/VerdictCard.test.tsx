@@ -13,31 +13,25 @@ const byId = (id) => screen.getByTestId(id);
 
 test('six factors are one sentence and five names, and a tap gives every sentence', async () => {
   await open('/spot/shelter-cove', {
-    weather: { windKn: 14, gustKn: 30, visibilityKm: 0.4 },
-    sea: { waveM: 1.2, wavePeriodS: 5 },
+    weather: { windKn: 14, gustKn: 30, visibilityKm: 0.4, thunder: true },
+    sea: { waveM: 1.2 },
     alerts: [buildAlert('Small Craft Advisory', NOW, june(12, '18:00'))],
   });
   expect(byId('reason')).toHaveTextContent('Gusts 30 kn exceed 18 kn limit');
   expect(byId('factors')).toHaveTextContent(
-    /Also: waves, wind, Small Craft Advisory, fog, short period$/,
+    /Also: waves, wind, thunder, Small Craft Advisory, fog$/,
   );
   await press(byId('factors'));
   expect(screen.getByText(/^•/).props.children.split('\n')).toEqual(
-    [
-      /Gusts 30/,
-      /Waves 3\.9/,
-      /Wind 14/,
-      /Small Craft/,
-      /Visibility/,
-      /Wave period/,
-      /No change/,
-    ].map((words) => expect.stringMatching(words)),
+    [/Gusts 30/, /Waves 3\.9/, /Wind 14/, /Thunder/, /Small Craft/, /Visibility/, /No change/].map(
+      (words) => expect.stringMatching(words),
+    ),
   );
   await press('Done');
 
   act(() => changePreferences({ language: 'zh-Hans' }));
   await settle();
-  expect(byId('factors')).toHaveTextContent(/^阵风 30.*另有：浪高.风速.小.*雾.浪周期短$/);
+  expect(byId('factors')).toHaveTextContent(/^阵风 30.*另有：浪高.风速.雷雨.小型船只注意通告.雾$/);
 });
 
 test('a Green hour says what ends it, and when it is dark or has passed', async () => {

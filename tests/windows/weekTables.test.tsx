@@ -46,6 +46,7 @@ test('a row shows its window’s cautions', async () => {
     weather: (time) => ({ windKn: 9, gustKn: 10, windDirDeg: 45, ...oneMorning(time) }),
   });
   await save('dana-point-harbor');
+  await settle();
   expect(byId('week-dana-point-harbor')).toHaveTextContent(
     /8 AM – 12 PM.*Red from 12 PM · Offshore wind$/,
   );
