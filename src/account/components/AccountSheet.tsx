@@ -1,4 +1,5 @@
 import type { Account } from '@marine/core/shapes/account';
+import { router } from 'expo-router';
 import { useState } from 'react';
 
 import { deleteAccount, signOut } from '@/account/accountActions';
@@ -15,6 +16,20 @@ import { Group } from '@/ui/Group';
 import { RoundButton } from '@/ui/RoundButton';
 import { Row } from '@/ui/Row';
 import { Sheet } from '@/ui/sheet/Sheet';
+
+/** The way to the Account screen, saying who is signed in. */
+export function AccountRow() {
+  const t = useMessages(accountMessages);
+  const account = useAccount();
+  return (
+    <Row
+      icon="account"
+      title={t('title')}
+      detail={account?.email ?? t('signedOut')}
+      onPress={() => router.push('/account')}
+    />
+  );
+}
 
 function SyncRow() {
   const format = useFormat();

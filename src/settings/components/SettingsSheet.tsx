@@ -1,7 +1,7 @@
 import Constants from 'expo-constants';
 import { router } from 'expo-router';
 
-import { AccountRow } from '@/account/components/AccountRow';
+import { AccountRow } from '@/account/components/AccountSheet';
 import { useMessages } from '@/i18n/messages';
 import { settingsMessages } from '@/settings/locales/settingsMessages';
 import { PreferenceControls } from '@/setup/components/PreferenceControls';

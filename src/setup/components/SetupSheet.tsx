@@ -1,4 +1,4 @@
-import { router } from 'expo-router';
+import { router, usePathname } from 'expo-router';
 import { useEffect, useRef, useState } from 'react';
 import { Image, StyleSheet, View, type ScrollView } from 'react-native';
 
@@ -7,11 +7,11 @@ import { boatLimits, boatName } from '@/boats/boatWords';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { askAndCentreOnUser, type LocationOutcome } from '@/map/location';
-import { changePreferences } from '@/preferences/preferences';
+import { useAnnouncement } from '@/platform/useAnnouncement';
+import { changePreferences, preferences } from '@/preferences/preferences';
 import { AcceptSafetyButton, SafetyNotice } from '@/safety/components/SafetyGate';
 import { safetyMessages } from '@/safety/locales/safetyMessages';
 import { PreferenceControls } from '@/setup/components/PreferenceControls';
-import { StepIndicator } from '@/setup/components/StepIndicator';
 import { setupMessages } from '@/setup/locales/setupMessages';
 import { Button } from '@/ui/Button';
 import { Card } from '@/ui/Card';
@@ -23,7 +23,7 @@ import { Row } from '@/ui/Row';
 import { Sheet } from '@/ui/sheet/Sheet';
 import { closeSheets } from '@/ui/sheet/sheetNavigation';
 import { Text } from '@/ui/Text';
-import { SPACE } from '@/ui/theme';
+import { SPACE, RADIUS, themedStyles } from '@/ui/theme';
 import { useSystemBack } from '@/ui/useSystemBack';
 
 /** The boat is the second half of the safety step. */
@@ -33,6 +33,14 @@ const PAGES = [
   { page: 'safety', step: 3 },
   { page: 'boat', step: 3 },
 ] as const;
+
+/** A launch from a link goes straight to its screen, which shows the safety notice. */
+export function useSetupOnFirstLaunch(): void {
+  const [launchPath] = useState(usePathname());
+  useEffect(() => {
+    if (launchPath === '/' && !preferences.setupDone) router.push('/setup');
+  }, [launchPath]);
+}
 
 function useSetupPages() {
   const [index, setIndex] = useState(0);
@@ -50,6 +58,34 @@ function useSetupPages() {
 
   return { ...PAGES[index]!, scrollRef, next: () => setIndex(index + 1), back };
 }
+
+const STEPS = [1, 2, 3];
+
+function StepIndicator({ step }: { step: number }) {
+  const t = useMessages(setupMessages);
+  const styles = useIndicatorStyles();
+  const progress = t('progress', { step, steps: STEPS.length });
+  useAnnouncement(progress);
+  return (
+    <View style={styles.row}>
+      <View aria-hidden style={styles.bars}>
+        {STEPS.map((each) => (
+          <View key={each} style={[styles.bar, each <= step && styles.reached]} />
+        ))}
+      </View>
+      <Text color="muted" role="status">
+        {progress}
+      </Text>
+    </View>
+  );
+}
+
+const useIndicatorStyles = themedStyles((colors) => ({
+  row: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: SPACE.s },
+  bars: { flexDirection: 'row', gap: SPACE.xs },
+  bar: { width: 22, height: 5, borderRadius: RADIUS.round, backgroundColor: colors.line },
+  reached: { backgroundColor: colors.accent },
+}));
 
 const APP_MARK = require('../../../assets/favicon.png');
 

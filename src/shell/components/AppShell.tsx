@@ -13,7 +13,7 @@ import { lacksBackendAddress } from '@/platform/backend';
 import { leaveBreadcrumb } from '@/platform/crashReports';
 import { storesOpened } from '@/platform/storedState';
 import { usePreferences } from '@/preferences/preferences';
-import { useSetupOnFirstLaunch } from '@/setup/hooks/useSetupOnFirstLaunch';
+import { useSetupOnFirstLaunch } from '@/setup/components/SetupSheet';
 import { shellMessages } from '@/shell/locales/shellMessages';
 import { startUp } from '@/shell/startUp';
 import { matchSystemChrome } from '@/shell/systemChrome';

@@ -1,6 +1,6 @@
 import { router } from 'expo-router';
 
-import { AccountRow } from '@/account/components/AccountRow';
+import { AccountRow } from '@/account/components/AccountSheet';
 import { useMessages } from '@/i18n/messages';
 import { shellMessages } from '@/shell/locales/shellMessages';
 import { Group } from '@/ui/Group';
