@@ -20,6 +20,7 @@ const ANDROID_TESTS = [
   'reminders/screens',
   'setup/SetupSheet',
   'ui/Icon',
+  'windows/pickedTimes',
   // The smoke test, which opens the screens one after another.
   'i18n/chineseScreens',
 ];

@@ -49,7 +49,10 @@ export function tripVerdictText(trip: AssessedTrip, now: number, format: Format)
   return level === 'green' && asOf === null ? t('allGreen') : verdictText(trip, now, format);
 }
 
-function crossingText({ crossingTimes = [], start: ebbAt }: Hazard, format: Format): string | null {
+export function crossingText(
+  { crossingTimes = [], start: ebbAt }: Hazard,
+  format: Format,
+): string | null {
   const t = verdictMessages[format.language];
   const times = crossingTimes.map(({ start, end }) => {
     if (start === null) return t('by', { time: format.timeFrom(end!, ebbAt) });

@@ -12,11 +12,12 @@ import { turnsWithin } from '@marine/core/tides/events';
 import { tideAt } from '@marine/core/tides/height';
 import type { AssessedTrip } from '@marine/core/trips/trip';
 import { verdictAt, verdictsWithin, type AssessedSpot } from '@marine/core/verdict/assess';
-import type { BarCrossing, DepartureWindow } from '@marine/core/windows/window';
+import type { DepartureWindow } from '@marine/core/windows/window';
 
 import { capitalized, type Format } from '@/i18n/format';
 import { strong } from '@/ui/RichText';
 import { factorName, MEASURE_OF, quantityName } from '@/verdict/factorWords';
+import { crossingText } from '@/verdict/verdictWords';
 import { tripMessages } from '@/windows/locales/tripMessages';
 
 const NOTICEABLE_CURRENT_KN = 0.5;
@@ -104,15 +105,17 @@ const tide: Describe = (span, { data }, format) => {
 function limitText({ limiting, ending }: DepartureWindow, format: Format): string {
   const t = tripMessages[format.language];
   const { quantity, value, limit } = limiting;
+  const crossing = ending.cause === 'hazard' && crossingText(ending.hazard, format);
   return format.paragraph([
     t(quantity === 'period' || quantity === 'visibility' ? 'lowerLimit' : 'upperLimit', {
       what: capitalized(quantityName(quantity, format)),
       value: format.amount(MEASURE_OF[quantity], value),
       limit: format.againstLimit(MEASURE_OF[quantity], value, limit).limit,
     }),
-    ending.cause === 'factor'
-      ? t('endsFor', { name: factorName(ending.factor, format) })
+    ending.cause === 'hazard'
+      ? t('endsFor', { name: factorName(ending.hazard.factors[0], format) })
       : t(ending.cause),
+    crossing && strong(crossing),
   ]);
 }
 
@@ -152,13 +155,4 @@ export function momentLines(time: number, assessed: AssessedSpot, format: Format
     windKn === null ? [] : fromDirection(format.readout.amount('wind', windKn), windDirDeg, format),
     flow ? t(flow.type, { speed: format.readout.amount('current', flow.speedKn) }) : [],
   ].flat();
-}
-
-/** When to be across the bar and when to come back, for `RichText`. */
-export function barText({ out, back }: BarCrossing, format: Format): string {
-  const t = tripMessages[format.language];
-  return format.sentences([
-    strong(t('barTitle', { times: format.timesBetween({ start: out.end, end: back.start }) })),
-    t('barText', { across: format.time(out.end), back: format.timesBetween(roundInward(back)) }),
-  ]);
 }

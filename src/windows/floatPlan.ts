@@ -13,7 +13,7 @@ import { withoutEmphasis } from '@/ui/RichText';
 import { cautionText } from '@/verdict/cautionWords';
 import { factorText } from '@/verdict/factorWords';
 import { hazardWords, tripVerdictText } from '@/verdict/verdictWords';
-import { barText, factsOf, isWindow } from '@/windows/conditionWords';
+import { factsOf, isWindow } from '@/windows/conditionWords';
 import { tripMessages } from '@/windows/locales/tripMessages';
 import { leaveTimes } from '@/windows/windowWords';
 
@@ -49,7 +49,6 @@ export function floatPlanText(
       ...hazardWords(trip, format).map(({ title, text, advice }) =>
         format.paragraph([title, text, advice]),
       ),
-      window?.barCrossing && barText(window.barCrossing, format),
       ...trip.cautions.map((caution) => cautionText(caution, format)),
       ...factsOf(trip, assessed, format).map((fact) => t('plan.fact', fact)),
     ],

@@ -28,8 +28,8 @@ const windowsSchema = z.array(
 // change in the forecast.
 const recordSchema = z.object({
   key: z.string(),
-  /** Absent from a record made before boats had current and surf limits, which then fits any. */
-  waterLimits: z.string().optional(),
+  /** The limits for current and surf that it fits. Only a migrated record has several. */
+  waterLimits: z.array(z.string()),
   windows: windowsSchema,
 });
 
@@ -44,25 +44,39 @@ function joinShownAndBefore({ key, shown, before }: StoredData): StoredData {
   return { key, windows: [...lost, ...rest] };
 }
 
+/** The current limits that release 0.2.0 gave older boats, by their type. Empty is no limit. */
+const FIRST_CURRENT_LIMITS = ['1.5', '2', ''];
+
+/** An old record does not say its boat's type. The surf limit then was the wave limit in the key. */
+function listWaterLimits(record: StoredData): StoredData {
+  const waveLimit = String(record.key).split(',').at(-2);
+  const waterLimits = record.waterLimits
+    ? [record.waterLimits]
+    : FIRST_CURRENT_LIMITS.map((current) => `${current},${waveLimit}`);
+  return { ...record, waterLimits };
+}
+
 /** Most recently seen first. */
 export const seenState = storedState({
   key: 'seen-windows',
-  version: 2,
-  migrations: { 2: migrateEach('records', joinShownAndBefore) },
+  version: 3,
+  migrations: {
+    2: migrateEach('records', joinShownAndBefore),
+    3: migrateEach('records', listWaterLimits),
+  },
   fields: { records: z.array(recordSchema) },
   defaults: { records: [] },
 });
 
 const keysOf = ({ spot, boat }: AssessedSpot) => ({
   key: [spot.id, boat.maxWindKn, boat.maxGustKn, boat.maxWaveM, boat.minPeriodS].join(),
-  waterLimits: [boat.maxCurrentKn, surfLimitOf(boat)].join(),
+  waterLimits: [[boat.maxCurrentKn, surfLimitOf(boat)].join()],
 });
 
 function recordOf(assessed: AssessedSpot) {
   const wanted = keysOf(assessed);
   return seenState.records.find(
-    ({ key, waterLimits = wanted.waterLimits }) =>
-      key === wanted.key && waterLimits === wanted.waterLimits,
+    ({ key, waterLimits }) => key === wanted.key && waterLimits.includes(wanted.waterLimits[0]!),
   );
 }
 

@@ -29,14 +29,14 @@ test('a change that a background refresh saw first stays through later ones, unt
   expect(screen.getByTestId('best-window')).toHaveTextContent(/Red from 11 AM · 2 windows changed/);
   await press(screen.getByTestId('best-window'));
   await refresh('shelter-cove', worse);
-  expect(note()).toHaveTextContent(/Today 8 AM – 12 PM is shorter: 8 AM – 11 AM\. Gusts 25 kn/);
+  expect(note()).toHaveTextContent(/Today 8 AM – 12 PM is shorter: 8 – 11 AM\. Gusts 25 kn/);
   expect(note()).toHaveTextContent(/Tomorrow 8 AM – 12 PM is gone/);
 
   await press('Dismiss');
   await refresh('shelter-cove', worse);
   expect(note()).toBeNull();
   await refresh('shelter-cove', calmOnly([12, '09:00', '14:00']));
-  expect(note()).toHaveTextContent(/Today 8 AM – 11 AM has moved to 9 AM – 2 PM/);
+  expect(note()).toHaveTextContent(/Today 8 – 11 AM has moved to 9 AM – 2 PM/);
 });
 
 test('a window under way that closes says so', async () => {
@@ -58,7 +58,11 @@ test('other limits, a refresh under way and a failed source are not changes', as
 });
 
 test('the oldest records make way for new ones', async () => {
-  seenState.records = Array.from({ length: 50 }, (_, key) => ({ key: `${key}`, windows: [] }));
+  seenState.records = Array.from({ length: 50 }, (_, key) => ({
+    key: `${key}`,
+    waterLimits: [],
+    windows: [],
+  }));
   await open('/spot/ventura-harbor/windows');
   expect(seenState.records).toHaveLength(50);
   expect([seenState.records[0].key, seenState.records[49].key]).toEqual([

@@ -1,5 +1,8 @@
 import { findSpot } from '@marine/core/catalogue/spots';
+import { fromPacificClock, pacificClock } from '@marine/core/time';
+import { DateTimePickerAndroid } from '@react-native-community/datetimepicker';
 import { act, fireEvent, screen } from 'expo-router/testing-library';
+import { Platform, Share } from 'react-native';
 
 import { boatsState } from '@/boats/boats';
 import { formatFor } from '@/i18n/format';
@@ -38,6 +41,29 @@ export async function press(target) {
   await settle();
 }
 
+/** Sets `trip-start` or `trip-end` as the system's picker does: on the date that it was given. */
+export async function pickTime(id, clock) {
+  let picker = screen.getByTestId(id).props;
+  if (Platform.OS === 'android') {
+    await press(screen.getByTestId(id));
+    [picker] = DateTimePickerAndroid.open.mock.lastCall;
+  }
+  const [hour, minute] = clock.split(':').map(Number);
+  const time = fromPacificClock({ ...pacificClock(picker.value.getTime()), hour, minute });
+  act(() => picker.onValueChange({}, new Date(time)));
+  await settle();
+}
+
+/** The text that "Share plan" sends, if any. */
+export async function shared() {
+  const share = jest
+    .spyOn(Share, 'share')
+    .mockClear()
+    .mockResolvedValue({ action: 'sharedAction' });
+  await press('Share plan');
+  return share.mock.lastCall?.[0].message;
+}
+
 export const serve = (changes, failures = {}) =>
   serveAnswers({ ...buildAnswers({ now: NOW, ...changes }), ...failures });
 
@@ -47,6 +73,6 @@ export async function open(path, changes = {}, { boats = [], hours = 2, failures
   Object.assign(tripState, { hours, picked: null });
   boatsState.boats = boats;
   serve(changes, failures);
-  await renderApp(path, { now: NOW, preferences: UNITS });
+  await renderApp(path, { now: changes.now ?? NOW, preferences: UNITS });
   await settle();
 }

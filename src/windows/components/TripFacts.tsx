@@ -20,7 +20,7 @@ import { cautionText } from '@/verdict/cautionWords';
 import { LevelMark } from '@/verdict/components/LevelMark';
 import { factorText } from '@/verdict/factorWords';
 import { hazardWords } from '@/verdict/verdictWords';
-import { barText, factsOf, isWindow } from '@/windows/conditionWords';
+import { factsOf, isWindow } from '@/windows/conditionWords';
 import { windowMessages } from '@/windows/locales/windowMessages';
 import { agreementText } from '@/windows/windowWords';
 
@@ -95,7 +95,6 @@ export function TripFacts({ trip, assessed }: { trip: AssessedTrip; assessed: As
   const format = useFormat();
   const scale = useTextScale();
   const hazards = hazardWords(trip, format);
-  const barCrossing = isWindow(trip) && trip.barCrossing;
   return (
     <>
       {hazards.map(({ text, advice, ...hazard }, index) => (
@@ -115,11 +114,6 @@ export function TripFacts({ trip, assessed }: { trip: AssessedTrip; assessed: As
             </View>
           ))}
         </View>
-      )}
-      {barCrossing && (
-        <Notice testID="bar-advice" tone="yellow" icon="clock">
-          <RichText prose>{barText(barCrossing, format)}</RichText>
-        </Notice>
       )}
       {trip.cautions.map((caution) => {
         const tone = LOUD[caution.kind];

@@ -104,13 +104,15 @@ export function WindowCard(props: Props) {
   const [pickersOpen, setPickersOpen] = useState(false);
   const [refused, setRefused] = useState<RefusedTime | null>(null);
   const editing = picked !== null && pickersOpen;
+  const blocked = editing && refused !== null;
   function pick(next: Span | null) {
     setRefused(null);
     pickTrip(spot, next);
-    if (next) onPick(next.start);
+    onPick((next ?? span).start);
+    if (!next) setPickersOpen(false);
   }
   function togglePickers() {
-    pick(editing ? null : span);
+    pick(span);
     setPickersOpen(!editing);
   }
   const showHours = () =>
@@ -148,7 +150,8 @@ export function WindowCard(props: Props) {
         <Button
           testID="pick-times"
           kind="plain"
-          label={t(editing ? 'clear' : picked ? 'change' : 'pickTimes')}
+          label={t(editing ? 'done' : picked ? 'change' : 'pickTimes')}
+          disabled={blocked}
           onPress={togglePickers}
           style={styles.link}
         />
@@ -163,6 +166,9 @@ export function WindowCard(props: Props) {
           onRefuse={setRefused}
         />
       )}
+      {editing && (
+        <Button kind="plain" label={t('clear')} onPress={() => pick(null)} style={styles.clear} />
+      )}
       {!picked && window?.gapBefore && (
         <Text color="yellowInk">{factorText(window.gapBefore, format)}</Text>
       )}
@@ -171,12 +177,7 @@ export function WindowCard(props: Props) {
       )}
       {trip && <TripFacts trip={trip} assessed={assessed} />}
       {trip && (picked || window?.leave) && (
-        <TripActions
-          trip={trip}
-          window={window}
-          assessed={assessed}
-          disabled={editing && refused !== null}
-        />
+        <TripActions trip={trip} window={window} assessed={assessed} disabled={blocked} />
       )}
     </Card>
   );
@@ -189,5 +190,6 @@ const styles = StyleSheet.create({
   aside: { flexShrink: 1 },
   // The link keeps its full height while its line sits as close as the others.
   note: { marginTop: -SPACE.xs },
+  clear: { marginVertical: -SPACE.s },
   link: { paddingHorizontal: 0, marginVertical: -SPACE.m },
 });

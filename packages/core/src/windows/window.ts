@@ -6,12 +6,13 @@ import { lengthOf, roundInward } from '../span';
 import type { Span } from '../span';
 import { isUnder } from '../thresholds';
 import { strongestCurrent } from '../tides/currents';
-import { MINUTE_MS, pacificDaysBetween } from '../time';
+import { HOUR_MS, MINUTE_MS, pacificDaysBetween } from '../time';
 import { assessTripAt, tripSpan, type AssessedTrip } from '../trips/trip';
-import { verdictAt, verdictsWithin, type AssessedSpot } from '../verdict/assess';
+import { verdictAt, type AssessedSpot } from '../verdict/assess';
 import { isGap, shareOfLimit } from '../verdict/factor';
-import type { Factor, GapFactor, Quantity } from '../verdict/factor';
+import type { GapFactor, Quantity } from '../verdict/factor';
 import { LIMITED } from '../verdict/limits';
+import { gravest, type Hazard } from '../verdict/verdict';
 import { agreementOn, type WindowAgreement } from './agreement';
 import { findStretches, type Stretch } from './stretches';
 
@@ -19,8 +20,8 @@ import { findStretches, type Stretch } from './stretches';
 export type WindowOpening = 'now' | 'sunrise' | 'conditions';
 
 export type WindowEnding = Readonly<
-  /** The worst factor of the hour that follows. */
-  { cause: 'factor'; factor: Factor } | { cause: 'sunset' | 'forecast-end' }
+  /** The gravest hazard of the hour that follows. */
+  { cause: 'hazard'; hazard: Hazard } | { cause: 'sunset' | 'forecast-end' }
 >;
 
 /** The quantity that comes nearest to its limit, at the hour when it does. */
@@ -40,9 +41,6 @@ export type WantedWind = {
   readonly share: number;
 };
 
-/** When to cross a bar on the way out, and when on the way back. */
-export type BarCrossing = { readonly out: Span; readonly back: Span };
-
 /** The longest trip that is Green and in daylight, in whole minutes. `end` is the time to be back by. */
 export type DepartureWindow = AssessedTrip & {
   readonly opening: WindowOpening;
@@ -57,8 +55,6 @@ export type DepartureWindow = AssessedTrip & {
   readonly suggested: Span;
   /** Null for a boat that wants none. */
   readonly wantedWind: WantedWind | null;
-  /** Only the bar is Yellow between these two windows, and this is one of them. */
-  readonly barCrossing: BarCrossing | null;
 };
 
 const spanOf = ({ start, end }: Span): Span => ({ start, end });
@@ -88,8 +84,9 @@ function limitingFactor(stretch: Stretch, { spot, data, boat }: AssessedSpot): L
 
 function endingOf(stretch: Stretch, assessed: AssessedSpot): WindowEnding {
   if (stretch.end === stretch.sun.end) return { cause: 'sunset' };
-  const { level, factors } = verdictAt(assessed, stretch.end);
-  return level ? { cause: 'factor', factor: factors[0]! } : { cause: 'forecast-end' };
+  const overrun = assessTripAt(assessed, { start: stretch.start, end: stretch.end + HOUR_MS });
+  const hazard = gravest(overrun.hazards);
+  return hazard ? { cause: 'hazard', hazard } : { cause: 'forecast-end' };
 }
 
 function wantedWindIn(stretch: Stretch, assessed: AssessedSpot, tripMs: number): WantedWind | null {
@@ -108,14 +105,6 @@ function wantedWindIn(stretch: Stretch, assessed: AssessedSpot, tripMs: number):
   };
 }
 
-/** Null unless the bar is all that keeps the hours between these two from Green. */
-function barCrossing(out: Span, back: Span, assessed: AssessedSpot): BarCrossing | null {
-  const onlyTheBar = verdictsWithin(assessed, { start: out.end, end: back.start }).every(
-    ({ level, factors }) => level !== null && factors.every(({ rule }) => rule === 'bar'),
-  );
-  return onlyTheBar ? { out: spanOf(out), back: spanOf(back) } : null;
-}
-
 /** Everything that a skipper needs to know of each stretch of Green hours. They come in time order. */
 export function describeWindows(
   stretches: readonly Stretch[],
@@ -125,9 +114,7 @@ export function describeWindows(
   const { now } = assessed;
   const tripMs = tripMinutes * MINUTE_MS;
   const blindNow = verdictAt(assessed, now).factors.some(isGap);
-  const crossing = (out?: Stretch, back?: Stretch) =>
-    out && back?.sun.start === out.sun.start ? barCrossing(out, back, assessed) : null;
-  return stretches.map((stretch, index) => {
+  return stretches.map((stretch) => {
     const { start, end } = stretch;
     const opening = start <= now ? 'now' : start === stretch.sun.start ? 'sunrise' : 'conditions';
     const [before] = verdictAt(assessed, start - 1).factors;
@@ -149,8 +136,6 @@ export function describeWindows(
       leave,
       suggested: tripSpan(leavesAt, tripMinutes),
       wantedWind,
-      barCrossing:
-        crossing(stretch, stretches[index + 1]) ?? crossing(stretches[index - 1], stretch),
     };
   });
 }

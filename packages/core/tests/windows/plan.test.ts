@@ -45,10 +45,10 @@ test('an advisory splits a window and is what ends the first part', () => {
   const alert = buildAlert('Small Craft Advisory', at(11, 30), at(14));
   const { plan } = scene({ alerts: [alert] });
   assert.deepEqual(outline(plan).slice(0, 2), [
-    ['sunrise', at(5, 46), at(11), 'factor'],
+    ['sunrise', at(5, 46), at(11), 'hazard'],
     ['conditions', at(14), at(20, 12), 'sunset'],
   ]);
-  assert.equal(plan.windows[0].ending.factor.alert, alert);
+  assert.equal(plan.windows[0].ending.hazard.factors[0].alert, alert);
 });
 
 test('a forecast that stops early ends its window and says so', () => {
@@ -143,26 +143,17 @@ test('a day with the wanted wind beats a sooner drifter, and the trip is offered
   assert.equal(plan.best.suggested.start, at(37));
 });
 
-test('two windows are joined by a crossing only when the bar is all that parts them', () => {
-  const windows = (weather) =>
-    scene({
-      spot: { ...OPEN_SPOT, bar: true, currentStationId: 'PCT0556' },
-      boat: { maxWaveM: 2, maxCurrentKn: undefined },
-      sea: { waveM: 1.1 },
-      currents: { ebbKn: 3, ebbAt: at(12) },
-      weather,
-    }).plan.windows;
-  const crossing = {
-    out: { start: at(5, 46), end: at(9) },
-    back: { start: at(15), end: at(20, 12) },
-  };
-  assert.deepEqual(
-    windows()
-      .slice(0, 2)
-      .map(({ barCrossing }) => barCrossing),
-    [crossing, crossing],
-  );
-  assert.equal(windows(during(12, 13, NEAR))[0].barCrossing, null);
+test('a window that the bar ends says when the bar can be crossed', () => {
+  const windows = scene({
+    spot: { ...OPEN_SPOT, bar: true, currentStationId: 'PCT0556' },
+    boat: { maxWaveM: 2, maxCurrentKn: undefined },
+    sea: { waveM: 1.1 },
+    currents: { ebbKn: 3, ebbAt: at(12) },
+  }).plan.windows;
+  assert.deepEqual(windows[0].ending.hazard.crossingTimes, [
+    { start: null, end: at(9) },
+    { start: at(15), end: null },
+  ]);
 });
 
 test('times to leave are rounded inward, and the suggested trip stays inside its window', () => {
