@@ -174,11 +174,11 @@ const useSliderStyles = themedStyles((colors) => ({
   track: { borderRadius: RADIUS.round, backgroundColor: colors.sheet },
   trip: {
     alignItems: 'center',
-    paddingVertical: 6,
+    paddingVertical: 8,
     borderRadius: RADIUS.round,
     backgroundColor: colors.text,
   },
-  grip: { width: 7, height: 10, borderLeftWidth: 2, borderRightWidth: 2, borderColor: colors.card },
+  grip: { width: '40%', maxWidth: 24, height: 4, borderRadius: 2, backgroundColor: colors.card },
   labels: { flexDirection: 'row' },
   label: { textAlign: 'center' },
 }));

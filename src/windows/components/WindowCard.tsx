@@ -189,7 +189,7 @@ const styles = StyleSheet.create({
   capitals: { textTransform: 'uppercase' },
   aside: { flexShrink: 1 },
   // The link keeps its full height while its line sits as close as the others.
-  note: { marginTop: -SPACE.xs },
+  note: { marginTop: -SPACE.s },
   clear: { marginVertical: -SPACE.s },
-  link: { paddingHorizontal: 0, marginVertical: -SPACE.m },
+  link: { paddingHorizontal: 0, marginVertical: -SPACE.s },
 });

@@ -70,7 +70,7 @@ export function WindowRow({ entries, assessed, best, onOpen }: Props) {
   const remarks = window
     ? [
         best && t('best'),
-        windRangeText(window, assessed, format),
+        t('windOf', { speed: windRangeText(window, assessed, format)! }),
         reason,
         ...urgentCautions(window.cautions).map((caution) => cautionName(caution, format)),
         asOfText(window, now, format),

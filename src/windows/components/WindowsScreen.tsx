@@ -61,14 +61,16 @@ function Week({ assessed, plan, linkedTime, onOpen }: WeekProps) {
   const entries = useMemo(() => weekEntries(assessed, plan), [assessed, plan]);
 
   const isOnDay = (time: number | null) => Boolean(time && startOfPacificDay(time) === day);
+  // A trip that began last night belongs to today.
+  const tripTime = Math.max(picked?.start ?? 0, assessed.now);
   const trip =
-    picked && (day === null || isOnDay(picked.start)) && !isOnDay(tappedTime) ? picked : null;
+    picked && (day === null || isOnDay(tripTime)) && !isOnDay(tappedTime) ? picked : null;
   const listed = entries.filter((entry) => entry.best || entry.status === 'none');
   const best = listed.find((entry) => entry.best && entry.best === plan.best);
   const asked = [tappedTime, linkedTime].find(isOnDay) ?? day;
   const first =
     (trip
-      ? entryAt(entries, Math.max(trip.start, assessed.now))
+      ? entryAt(entries, tripTime)
       : asked && entryAt(listed, asked)) || best;
   const recommended = !plan.loading && plan.best?.leave ? best : null;
 
