@@ -39,8 +39,23 @@ beforeAll(async () => {
 
 afterEach(() => expect(reportStorageProblem).not.toHaveBeenCalled());
 
-test.each(Object.keys(RELEASE_STORES))('the store "%s" opens with all that it held', (key) => {
+const { 'seen-windows': SEEN, ...SAME_SHAPE } = RELEASE_STORES;
+
+test.each(Object.keys(SAME_SHAPE))('the store "%s" opens with all that it held', (key) => {
   expect(opened[key]).toMatchObject(RELEASE_STORES[key].data);
+});
+
+test('the seen windows open whole, each for the limits that its boat had or was given', () => {
+  const { records } = opened['seen-windows'];
+  expect(records).toMatchObject(SEEN.data.records.map(({ key, windows }) => ({ key, windows })));
+  expect(records.map(({ waterLimits }) => waterLimits)).toEqual([
+    ['2.5,0.7'],
+    ['2.5,0.7'],
+    [',1.8'],
+    ['1.5,1.8', '2,1.8', ',1.8'],
+    ['1.5,1.8', '2,1.8', ',1.8'],
+    ['1.5,0.9', '2,0.9', ',0.9'],
+  ]);
 });
 
 test.each(Object.keys(RELEASE_FILES))('%s opens with its values and their times', async (path) => {

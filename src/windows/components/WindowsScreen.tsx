@@ -68,10 +68,7 @@ function Week({ assessed, plan, linkedTime, onOpen }: WeekProps) {
   const listed = entries.filter((entry) => entry.best || entry.status === 'none');
   const best = listed.find((entry) => entry.best && entry.best === plan.best);
   const asked = [tappedTime, linkedTime].find(isOnDay) ?? day;
-  const first =
-    (trip
-      ? entryAt(entries, tripTime)
-      : asked && entryAt(listed, asked)) || best;
+  const first = (trip ? entryAt(entries, tripTime) : asked && entryAt(listed, asked)) || best;
   const recommended = !plan.loading && plan.best?.leave ? best : null;
 
   function lead(time: number, tapped: number | null) {
