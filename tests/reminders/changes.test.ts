@@ -6,7 +6,7 @@ import { refreshSpotData } from '@/forecast/loadSpot';
 import { spotDataState } from '@/forecast/spotDataStore';
 import { changePreferences } from '@/preferences/preferences';
 import { saveReminder, updateNotifications } from '@/reminders/notifications';
-import { changeReminder } from '@/reminders/reminderStore';
+import { changeReminder, findReminder } from '@/reminders/reminderStore';
 import { scheduler } from '@/reminders/scheduler';
 import { startReminders } from '@/reminders/startReminders';
 
@@ -22,6 +22,12 @@ const FORECASTS = {
   calm: [],
   breezy: [gustsAt('09:00', 16)],
   gusty: [gustsAt('09:00', 25)],
+  'breezy, fog and thunder': [
+    {
+      weather: (at) =>
+        at === june(13, '09:00') ? { gustKn: 16, thunder: true } : { visibilityKm: 0.4 },
+    },
+  ],
   gale: [{ alerts: GALE }],
   'no alerts': [{}, { alerts: 500 }],
   'gusty, no alerts': [gustsAt('09:00', 25), { alerts: 500 }],
@@ -52,6 +58,13 @@ async function remindOn(name, changes = {}) {
   await settle();
 }
 
+async function restart() {
+  stop();
+  delete spotDataState[SPOT_ID];
+  stop = startReminders();
+  await settle();
+}
+
 beforeEach(async () => {
   jest.useFakeTimers({ now: june(11, '12:00') });
   await forgetEverything();
@@ -67,25 +80,61 @@ test('a trip that turns Red says when and why, and its return to Green takes tha
   expect([...phone.shown.values()]).toMatchObject([
     {
       title: 'Your trip looks worse: Santa Barbara Harbor · Open coast',
-      body: expect.stringContaining('Red from 9 AM (was Green). Gusts 25 kn exceed 18 kn limit.'),
+      body: expect.stringContaining(
+        'Red from 9 AM (was Green). Gusts 25 kn exceed 18 kn limit (from 9 AM).',
+      ),
       data: { spotId: SPOT_ID, tripAt: toIso(june(13, '09:00')) },
     },
   ]);
   await refresh('calm');
   expect([...phone.shown.values()]).toMatchObject([
-    { body: expect.stringContaining('Green as of 12:02 PM (was Red). Within your limits') },
+    {
+      body: expect.stringMatching(
+        /^Green as of 12:02 PM \(was Red\)\. Trip Sun.*Within your limits/,
+      ),
+    },
   ]);
 });
 
 test('a trip that is Green again still names the Red that follows it', async () => {
   await remindOn('gusty');
   await refresh('gusty after');
-  expect(showNow.mock.lastCall[1].body).toMatch(/Green as of .* \(was Red\).* Red from 10 AM\.$/);
+  expect(showNow.mock.lastCall[1].body).toMatch(/Green as of .* \(was Red\).* Red from 10 AM\./);
+});
+
+test('a Yellow trip that gains thunder and fog brings one notice, which leads with them', async () => {
+  await remindOn('breezy');
+  await refresh('breezy, fog and thunder');
+  expect(showNow.mock.lastCall[1].body).toMatch(
+    /^Fog until 9 AM\. Thunder .* \(from 9 AM\)\. Still Yellow\. Gusts from 9 AM\. Trip Sun .* Forecast as of 12:01 PM\.$/,
+  );
+  await refresh('breezy, fog and thunder');
+  await restart();
+  await refresh('breezy, fog and thunder');
+  expect(told()).toEqual(['worse']);
+});
+
+test('a trip that leaves Red as it gains thunder is called neither better nor worse', async () => {
+  await remindOn('gusty');
+  await refresh('breezy, fog and thunder');
+  expect(showNow.mock.lastCall[1].title).toMatch(/^Your trip has changed/);
+});
+
+test('the hazards that a migrated reminder already had are not news', async () => {
+  await remindOn('breezy, fog and thunder');
+  stop();
+  findReminder('sunday').known.hazardIds = [];
+  await restart();
+  await refresh('breezy, fog and thunder');
+  expect(told()).toEqual([]);
 });
 
 test.each([
   [['gusty'], []],
-  [['calm', 'gusty', 'gusty', 'gale'], ['worse']],
+  [
+    ['calm', 'gusty', 'gusty', 'gale', 'gale'],
+    ['worse', 'worse'],
+  ],
   [
     ['calm', 'breezy', 'gusty', 'breezy', 'calm'],
     ['worse', 'worse', 'better', 'better'],
@@ -134,7 +183,7 @@ test('a trip is watched after its reminder and while under way, but not once it 
   await refresh('gusty early', june(13, '09:10'));
   expect(told()).toEqual(['worse']);
   await refresh('gale', june(13, '09:20'));
-  expect(showNow.mock.lastCall[1].body).toContain('Red from 9:20 AM');
+  expect(showNow.mock.lastCall[1].body).toMatch(/^Red \(was Green\)\. Gale Warning/);
   await refresh('calm');
   await refresh('gale', june(13, '10:00'));
   expect(told()).toEqual(['worse', 'worse']);

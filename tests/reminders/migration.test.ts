@@ -1,13 +1,28 @@
-import AsyncStorage from '@react-native-async-storage/async-storage';
-
 import { RELEASE_STORES } from '../fixtures/release-0.1.0';
 
-test('a reminder of release 0.1.0 opens whole, as long as the trips that its user plans', async () => {
-  for (const key of ['trip', 'reminders']) {
-    await AsyncStorage.setItem(key, JSON.stringify(RELEASE_STORES[key]));
-  }
+async function open(stored) {
+  jest.resetModules();
+  const storage = jest.requireMock('@react-native-async-storage/async-storage');
+  await (storage.default ?? storage).setItem('reminders', JSON.stringify(stored));
   const { remindersState } = jest.requireActual('@/reminders/reminderStore');
   await jest.requireActual('@/platform/storedState').storesOpened();
-  const [released] = RELEASE_STORES.reminders.data.reminders;
-  expect(remindersState.reminders).toEqual([{ ...released, tripMinutes: 240, known: null }]);
+  return remindersState.reminders;
+}
+
+const [FIRST] = RELEASE_STORES.reminders.data.reminders;
+
+test('a version 1 reminder opens whole, as a trip of two hours', async () => {
+  expect(await open(RELEASE_STORES.reminders)).toEqual([
+    { ...FIRST, tripMinutes: 120, known: null },
+  ]);
+});
+
+test('version 2 reminders open whole, with what was known of their trips', async () => {
+  const known = { level: 'yellow', revision: 12, models: 8 };
+  const fired = { ...FIRST, tripMinutes: 200, passed: true, known };
+  const unjudged = { ...FIRST, id: 'other', tripMinutes: 360, known: null };
+  expect(await open({ version: 2, data: { reminders: [fired, unjudged] } })).toEqual([
+    { ...fired, known: { ...known, hazardIds: [] } },
+    unjudged,
+  ]);
 });

@@ -60,14 +60,14 @@ describe('the text', () => {
     serve({ weather: gustAtEight });
     await setReminder();
     expect(scheduler.pending.get('of-sunday').title).toBe('Santa Barbara Harbor · Open coast');
-    expect(body()).toMatch(/^Trip Sun 8 AM – 10 AM( Pacific time)?, Kayak \(default\)\. /);
+    expect(body()).toMatch(/^Trip Sun 8 – 10 AM( Pacific time)?, Kayak \(default\)\. /);
     expect(body()).toContain(
-      'Red from 8 AM. Gusts 25 kn exceed 18 kn limit. By the forecast of 5 AM.',
+      'Red. Gusts 25 kn exceed 18 kn limit (until 9 AM). Forecast as of 5 AM.',
     );
   });
 
   test.each([
-    [180, 'Red from 12 PM. Gusts 25 kn exceed 18 kn limit.', '11:45'],
+    [180, 'Red from 12 PM. Gusts 25 kn exceed 18 kn limit (from 12 PM).', '11:45'],
     [181, 'Red from 12 PM.', '09:00'],
     [180, 'Green as of 5 AM.', '09:00'],
   ])('with Red from noon, a trip of %i min says "%s" at %s', async (tripMinutes, text, time) => {
@@ -76,23 +76,46 @@ describe('the text', () => {
     expect(body()).toContain(text);
   });
 
+  test('names Dana Point’s morning fog and its afternoon thunder', async () => {
+    serve({
+      weather: (at) => ({
+        visibilityKm: at < june(13, '09:00') ? 0.4 : 20,
+        thunder: at >= june(13, '12:00'),
+      }),
+    });
+    await setReminder({ spotId: 'dana-point-harbor', tripMinutes: 480 });
+    expect(body()).toContain(
+      'Yellow. Fog until 9 AM. Thunder is forecast by 5 models (from 12 PM).',
+    );
+  });
+
+  test('names the ebb that a Samoa trip comes home on, and when to cross', async () => {
+    saveBoat(SKIFF);
+    jest.setSystemTime(june(13, '03:00'));
+    serve({ sea: { waveM: 1.8 }, currents: { ebbKn: 2.7, ebbAt: june(13, '11:00') } });
+    const times = { tripAt: toIso(june(13, '05:30')), tripMinutes: 360 };
+    await setReminder({ spotId: 'samoa-boat-ramp-outside', profileId: 'skiff', ...times });
+    expect(body()).toContain('Yellow. Waves throughout. Ebb on the bar from 8 AM. Ebb ');
+    expect(body()).toContain('kn meets 5.9 ft waves on the bar. Cross by 8 AM, or from 2 to 8 PM.');
+  });
+
   test('says when it is dark, even with no colour to name', async () => {
     serve();
     await setReminder();
     expect(body()).not.toContain('Dark');
     const evening = { tripAt: toIso(june(13, '18:00')), tripMinutes: 180 };
     await setReminder({ ...evening, leadHours: 12 });
-    expect(body()).toMatch(/Green.* Dark after sunset at 8:1\d PM\.$/);
+    expect(body()).toMatch(/Green.* Dark after 8:1\d PM\./);
     await setReminder(evening);
-    expect(body()).toMatch(/before you go\. Dark after sunset at 8:1\d PM\.$/);
+    expect(body()).toMatch(/before you go\. Dark after 8:1\d PM\.$/);
     await setReminder({ tripAt: toIso(june(14, '05:00')) });
-    expect(body()).toMatch(/Dark until sunrise at 5:4\d AM\.$/);
+    expect(body()).toMatch(/Dark until 5:4\d AM\.$/);
   });
 
   test('judges the surf at a beach launch', async () => {
     serve({ sea: { waveM: 0.7, wavePeriodS: 16 } });
     await setReminder({ spotId: BEACH_ID });
-    expect(body()).toMatch(/Yellow from 8 AM\..*surf/i);
+    expect(body()).toMatch(/Yellow\..*surf/i);
   });
 
   test('follows units and language: 46 and 33 km/h for a gust of 25 kn', async () => {
@@ -126,7 +149,7 @@ describe('the text', () => {
     expect(body()).toContain('Green');
     const alerts = [buildAlert('Gale Warning', june(13, '07:00'), june(13, '20:00'))];
     await refreshAt(june(13, '05:40'), { alerts });
-    expect(body()).toContain('Red from 8 AM. Gale Warning in effect. By the forecast of 5:40 AM.');
+    expect(body()).toContain('Red. Gale Warning in effect (throughout). Forecast as of 5:40 AM.');
     expect(scheduler.pending.size).toBe(1);
   });
 
@@ -194,7 +217,7 @@ describe('the text', () => {
   test('marks sample data', async () => {
     serveAnswers(asSamples(buildAnswers({ now: Date.now() })));
     await setReminder();
-    expect(body()).toContain('Sample data, not a real forecast: Green');
+    expect(body()).toMatch(/^Sample data, not a real forecast\. .*Green/);
   });
 });
 
@@ -292,7 +315,7 @@ describe('the background task', () => {
     jest.setSystemTime(june(13, '03:00'));
     serve({ weather: gustAtEight });
     await runBackgroundTask();
-    expect(body()).toMatch(/Red.*By the forecast of 3 AM/);
+    expect(body()).toMatch(/Red.*Forecast as of 3 AM/);
     expect(unregisterTaskAsync).not.toHaveBeenCalled();
 
     advanceClockTo(june(13, '10:00'));

@@ -54,8 +54,8 @@ function BoatRow({ boat, active, countReminders }: Props & { boat: BoatProfile; 
   async function confirmDeletion() {
     const count = countReminders(boat.id);
     const effects = [
-      ...(count > 0 ? [t('deleteReminded', { count })] : []),
       ...(active ? [t('deleteActive', { limits: boatLimits(DEFAULT_BOAT, format) })] : []),
+      ...(count > 0 ? [t('deleteReminded', { count })] : []),
     ];
     const sure = await askToConfirm({
       title: t('deleteTitle', { name }),

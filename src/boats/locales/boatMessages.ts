@@ -18,8 +18,8 @@ export const boatMessages = defineMessages(
     deleteTitle: 'Delete %{name}?',
     deleteActive: 'Conditions will then be judged for the default kayak. %{limits}.',
     deleteReminded: {
-      one: 'It has a reminder, whose trip will no longer be watched.',
-      other: 'It has %{count} reminders, whose trips will no longer be watched.',
+      one: 'This boat has a reminder, whose trip will no longer be watched.',
+      other: 'This boat has %{count} reminders, whose trips will no longer be watched.',
     },
     delete: 'Delete',
     newTitle: 'New boat',
