@@ -42,7 +42,7 @@ test(
     const { judge, spotId } = await replayed(t, 'mission-bay');
     const { assessed } = await judge(spotId);
     const hours = verdictsWithin(assessed, {
-      start: 0,
+      start: assessed.hours[0].time,
       end: Date.parse('2026-11-08T12:00-08:00'),
     });
     assert.equal(hours.length, 6.5 * 24);

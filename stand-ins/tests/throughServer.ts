@@ -11,6 +11,7 @@ import { planDepartures } from '@marine/core/windows/plan';
 
 import { asSpotData } from '../../packages/core/tests/support/answers';
 import { startServer } from '../../server/start';
+import { createTestTimers } from '../../server/tests/support/timers';
 
 /** Starts the real server on `env`, and returns a function that judges a spot as the app would. */
 export async function judgeThroughServer(t, env, clock) {
@@ -18,6 +19,7 @@ export async function judgeThroughServer(t, env, clock) {
   const server = await startServer({
     env: { ...env, PORT: '0', DATA_DIR: dataDir, LOG_LEVEL: 'silent' },
     now: clock,
+    timers: createTestTimers(),
   });
   t.after(() => server.close().then(() => rm(dataDir, { recursive: true })));
 
