@@ -2,7 +2,7 @@ import type { BoatProfile } from '../shapes/boat';
 import type { Spot } from '../shapes/spot';
 import type { Span } from '../span';
 import { MINUTE_MS } from '../time';
-import { verdictAt, verdictsWithin, type AssessedSpot } from '../verdict/assess';
+import { verdictsWithin, type AssessedSpot } from '../verdict/assess';
 import { gravest, gravestFirst, hazardsOver } from '../verdict/verdict';
 import type { Hazard, HourVerdict, Verdict } from '../verdict/verdict';
 import { crossingTimes } from './barCrossing';

@@ -93,14 +93,20 @@ const KIND_WEIGHTS: Partial<Record<HazardKind, number>> = {
 };
 const RED_WEIGHT = 5;
 
+/** Orders factors of one kind. */
+function strengthOf(factor: Exclude<Factor, GapFactor>): number {
+  if (factor.rule === 'alert') return 0;
+  if (factor.rule === 'thunder') return factor.models.length;
+  if (factor.rule === 'bar') return (factor.ebbKn ?? 1) * factor.waveM;
+  return shareOfLimit(factor.quantity, factor.value, factor.limit);
+}
+
 /** Orders factors: Red, then thunder, a bar, an alert, fog, other values by their share, and gaps. */
 export function weightOf(factor: Factor): number {
   if (isGap(factor)) return factor.rule === 'loading' ? -1 : 0;
   const base = (factor.level === 'red' ? RED_WEIGHT : 0) + (KIND_WEIGHTS[kindOf(factor)] ?? 0);
-  if (!('quantity' in factor)) return base;
-  const share = shareOfLimit(factor.quantity, factor.value, factor.limit);
-  // Maps any share, even the infinite one of zero visibility, to between 0 and 1.
-  return base + 1 - 1 / (1 + share);
+  // Maps any strength, even the infinite one of zero visibility, to between 0 and 1.
+  return base + 1 - 1 / (1 + strengthOf(factor));
 }
 
 export const worstFirst = (a: Factor, b: Factor): number => weightOf(b) - weightOf(a);

@@ -152,3 +152,7 @@ test('a bar says when it can be crossed, and never in Red or thunder', () => {
     { start: at(12), end: at(14) },
   ]);
 });
+
+test('a bar gives the strongest ebb that the trip meets', () => {
+  assert.equal(trip(at(5), 360, ON_A_BAR).hazards[0].factors[0].ebbKn, 3);
+});
