@@ -1,7 +1,7 @@
-const FEED_PATH = /^\/(forecast|tides|buoys|alerts)$/;
+import { FEED_NAMES } from '../../packages/core/src/shapes/answers';
 
 /**
- * Answers a page's four data requests with fixed JSON. `answers` holds, by feed, the JSON, a status
+ * Answers a page's data requests with fixed JSON. `answers` holds, by feed, the JSON, a status
  * such as 500, 'hang', or a promise of one; it may also be a function of the spot's id.
  */
 export async function standInForBackend(page, initialAnswers) {
@@ -10,7 +10,7 @@ export async function standInForBackend(page, initialAnswers) {
   const requests = [];
 
   await page.route(
-    (url) => FEED_PATH.test(url.pathname),
+    (url) => FEED_NAMES.includes(url.pathname.slice(1)),
     async (route) => {
       const url = new URL(route.request().url());
       const [feed, spotId] = [url.pathname.slice(1), url.searchParams.get('spotId')];

@@ -18,6 +18,8 @@ type Resource<Value> = {
   /** From this age it is refreshed even when the allowance is low, and callers wait for it. */
   overdueAfterMs: number;
   hasSpare?: () => boolean;
+  /** The answer can go without this resource, and waits only a moment for it once `rest` is ready. */
+  optional?: { rest: Promise<unknown> };
 };
 
 export type Reading<Value> = {
@@ -38,6 +40,7 @@ type Entry = Reading<unknown> & { failures: number; jsonLength: number };
 const LONGEST_WAIT_MS = 6000;
 /** The wait when there is a recent copy to serve, or the provider has just failed. */
 const SHORT_WAIT_MS = 1000;
+const OPTIONAL_WAIT_MS = 500;
 const STILL_READING = { on: 'reading', ms: 2000 } as const;
 const JUST_FAILED_MS = 2 * MINUTE_MS;
 const FIRST_PAUSE_MS = 15_000;
@@ -149,9 +152,18 @@ export function createResourceCache({ store, now, log, timers }: CacheOptions): 
     });
   }
 
+  async function awaitOptional(resource: Resource<unknown>, entry?: Entry): Promise<Entry> {
+    const reading = awaitRefresh(resource, entry);
+    await resource.optional?.rest;
+    const unread = { failures: 0, jsonLength: 0, lastAttemptAt: now() };
+    const fallback = () => ({ ...unread, ...fromMemory(resource.key), waiting: STILL_READING });
+    return pTimeout(reading, { milliseconds: OPTIONAL_WAIT_MS, customTimers: timers, fallback });
+  }
+
   return async <Value>(resource: Resource<Value>) => {
     const entry = fromMemory(resource.key);
-    const current = entry && !isDue(resource, entry) ? entry : await awaitRefresh(resource, entry);
+    const wait = resource.optional ? awaitOptional : awaitRefresh;
+    const current = entry && !isDue(resource, entry) ? entry : await wait(resource, entry);
     const ms = current.error instanceof AllowanceError ? current.error.renewedAt - now() : 0;
     return (ms > 0 ? { ...current, waiting: { on: 'allowance', ms } } : current) as Reading<Value>;
   };

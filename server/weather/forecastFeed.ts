@@ -2,7 +2,7 @@ import { BUNDLED_SPOTS } from '@marine/core/catalogue/spots';
 import { endOfForecastWeek } from '@marine/core/horizons';
 import { startOfPacificDay } from '@marine/core/time';
 
-import { type Feed, type FeedContext, provenance, versionOf } from './feed';
+import { type Feed, type FeedContext, provenance, statusOf, versionOf } from './feed';
 import { forecastRows } from './forecastRows';
 import { createForecastSources, pointKey } from './forecastSources';
 
@@ -16,26 +16,30 @@ export function createForecastFeed(context: FeedContext): Feed<'forecast'> {
     const key = pointKey(point);
     // A custom spot on land borrows a bundled point, and so costs nothing extra.
     const custom = spot.kind === 'custom' && !BUNDLED_POINTS.has(key);
-    const [wind, marine, sky] = await Promise.all([
+    const windAndWaves = Promise.all([
       read.weather(point, custom),
       // Inside a bay a wave model gives nothing, or the ocean's swell.
       spot.water === 'sheltered' ? undefined : read.marine(point, custom),
-      read.sky(point, custom),
     ]);
-    // The weather source stands or falls by its wind. Cloud and temperature only add to its rows.
-    const weather = { ...wind, waiting: wind.waiting ?? (wind.copy && sky.waiting) };
-    const sources = marine ? [weather, marine] : [weather];
-    if (!sources.some(({ copy }) => copy)) return { unavailable: sources };
+    const [[weather, marine], sky] = await Promise.all([
+      windAndWaves,
+      read.sky(point, custom, { rest: windAndWaves }),
+    ]);
+    const judged = marine ? [weather, marine] : [weather];
+    if (!judged.some(({ copy }) => copy)) return { unavailable: judged };
 
-    const parts = wind.copy ? [...sources, sky] : sources;
+    // The sky is added to the weather models' rows, so it is left out when there are none.
+    const extra = weather.copy ? [sky] : [];
+    const sources = [...judged, ...extra];
     const today = startOfPacificDay(context.now());
     return {
       sources,
-      version: versionOf(parts, key, today, spot.fetchKm?.join()),
+      version: versionOf(sources, key, today, spot.fetchKm?.join()),
       build() {
-        const forecasts = parts.flatMap(({ copy }) => copy?.value.runs ?? []);
+        const forecasts = sources.flatMap(({ copy }) => copy?.value.runs ?? []);
         const week = { start: today, end: endOfForecastWeek(today) };
-        return { ...provenance(sources), hourly: forecastRows(forecasts, spot, week) };
+        const hourly = forecastRows(forecasts, spot, week);
+        return { ...provenance(judged), extraSources: extra.map(statusOf), hourly };
       },
     };
   };

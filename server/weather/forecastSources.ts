@@ -71,13 +71,13 @@ export function createForecastSources(context: FeedContext) {
   };
 
   function createSource(
-    host: Host,
+    source: Host | 'sky',
     product: Product,
     models: string[],
     runOf?: (model: string) => Promise<ModelRun | undefined>,
   ) {
-    const name = SOURCE_TABLE[host].statusName;
-    const origin = origins[host];
+    const name = SOURCE_TABLE[source].statusName;
+    const origin = origins[source === 'sky' ? 'weather' : source];
     const ask = createOpenMeteoClient({ ...plan, product, origin, models, now, log });
 
     async function load(point: Position, custom: boolean): Promise<ForecastCopy> {
@@ -94,8 +94,13 @@ export function createForecastSources(context: FeedContext) {
       return { ...forecast, models: statuses };
     }
 
-    const request = `${product === SKY ? `${name}:sky` : name}:${models.join()}`;
-    return async (point: Position, custom: boolean): Promise<Source<ForecastCopy>> => {
+    // Stored copies are found by this key.
+    const request = `${source === 'sky' ? 'open-meteo-weather:sky' : name}:${models.join()}`;
+    return async (
+      point: Position,
+      custom: boolean,
+      optional?: { rest: Promise<unknown> },
+    ): Promise<Source<ForecastCopy>> => {
       const { copy, lastAttemptAt, error, waiting } = await read({
         name,
         key: `${request}:${pointKey(point)}`,
@@ -103,6 +108,7 @@ export function createForecastSources(context: FeedContext) {
         refreshAfterMs: REFRESH_AFTER_MS,
         overdueAfterMs: OVERDUE_AFTER_MS,
         hasSpare: () => plan.allowance.hasSpare(custom),
+        optional,
       });
       if (copy && copy.value.lastHour < startOfHour(now())) {
         const cause = error ?? new ProviderError('its forecast has run out');
@@ -116,6 +122,6 @@ export function createForecastSources(context: FeedContext) {
   return {
     weather: createSource('weather', WEATHER, WEATHER_MODELS, createRunReader(context, 'weather')),
     marine: createSource('marine', MARINE, WAVE_MODELS, createRunReader(context, 'marine')),
-    sky: createSource('weather', SKY, skyModels(WEATHER_MODELS)),
+    sky: createSource('sky', SKY, skyModels(WEATHER_MODELS)),
   };
 }

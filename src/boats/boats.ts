@@ -1,13 +1,7 @@
-import {
-  boatProfileSchema,
-  DEFAULT_BOAT,
-  type BoatProfile,
-  type BoatType,
-} from '@marine/core/shapes/boat';
+import { boatProfileSchema, DEFAULT_BOAT, type BoatProfile } from '@marine/core/shapes/boat';
 import { router } from 'expo-router';
 import { z } from 'zod';
 
-import { BOAT_PRESETS } from '@/boats/boatPresets';
 import { migrateEach } from '@/platform/storedFormat';
 import { storedState } from '@/platform/storedState';
 import { usePlainSnapshot } from '@/platform/useSelected';
@@ -18,7 +12,7 @@ export const boatsState = storedState({
   migrations: {
     // From version 2 on, a boat with no current limit is one whose owner wants none.
     2: migrateEach('boats', (boat) => ({
-      maxCurrentKn: BOAT_PRESETS[boat.type as BoatType]?.maxCurrentKn,
+      maxCurrentKn: { kayak: 2, sup: 1.5, dinghy: 2 }[String(boat.type)],
       ...boat,
     })),
   },

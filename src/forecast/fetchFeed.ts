@@ -44,5 +44,5 @@ export async function fetchFeed(feed: FeedName, spotId: string, etag?: string): 
   if (!reply || reply.kind === 'refusal') {
     reportFailedFetch(`GET /${feed}`, response ? `status ${response.status}` : 'no answer');
   }
-  return { feed, reply } as Outcome;
+  return { feed, reply, serverError: (response?.status ?? 0) >= 500 } as Outcome;
 }

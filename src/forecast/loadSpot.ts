@@ -1,10 +1,11 @@
 import { findSpot } from '@marine/core/catalogue/spots';
 import { GREEN_WAITS_MS } from '@marine/core/horizons';
-import { FEED_NAMES } from '@marine/core/shapes/answers';
+import { FEED_NAMES, type FeedName } from '@marine/core/shapes/answers';
 import type { Spot } from '@marine/core/shapes/spot';
 import type { SpotData } from '@marine/core/shapes/spotData';
 import { foldOutcome, mergeSpotData, startLoad, markLoadSlow } from '@marine/core/sources/fold';
-import { etagOf, isLoading, needsRefresh } from '@marine/core/sources/state';
+import { dueFeeds, etagOf, hasFailed, isLoading, needsRefresh } from '@marine/core/sources/state';
+import { isVerdictFeed } from '@marine/core/sources/table';
 import { isSampleData } from '@marine/core/sources/values';
 import PQueue from 'p-queue';
 
@@ -15,8 +16,8 @@ import { setSpotData, spotDataOf, spotDataState } from '@/forecast/spotDataStore
 import { createTabChannel } from '@/platform/otherTabs';
 import { reportStorageProblem } from '@/platform/storageProblems';
 
-/** Takes up whatever `found` knows that is newer. The demo's answers never mix with real ones. */
-function takeUp(spotId: string, found: SpotData | null): void {
+/** Takes whatever is newer in `found`. The demo's answers never mix with real ones. */
+function mergeIntoStore(spotId: string, found: SpotData | null): void {
   const data = spotDataState[spotId];
   if (found && data && isSampleData(found) === isSampleData(data)) {
     setSpotData(spotId, mergeSpotData(data, found));
@@ -25,7 +26,7 @@ function takeUp(spotId: string, found: SpotData | null): void {
 
 /** Another browser tab may have saved it. Rejects when the disk cannot be read. */
 const mergeRecentCopy = async (spot: Spot): Promise<void> =>
-  takeUp(spot.id, await readCopy('recent', spot));
+  mergeIntoStore(spot.id, await readCopy('recent', spot));
 
 // Without this, one tab would go on showing Green after another had learned of a gale.
 const tellOtherTabs = createTabChannel('refreshed-spots', (spotId) => {
@@ -35,28 +36,29 @@ const tellOtherTabs = createTabChannel('refreshed-spots', (spotId) => {
 
 const writes = new PQueue({ concurrency: 1 });
 
-async function saveRecentCopy(spot: Spot, hasNews: boolean): Promise<void> {
+async function saveRecentCopy(spot: Spot, wasAnswered: boolean): Promise<void> {
   const before = spotDataOf(spot.id);
   // What the backend has not just confirmed must not replace something newer on disk.
   if (isLoading(before) || needsRefresh(before, Date.now())) await mergeRecentCopy(spot);
   const data = spotDataState[spot.id];
-  if (!data || !hasNews) return;
+  if (!data || !wasAnswered) return;
   await writeRecentCopy(spot.id, data);
   tellOtherTabs(spot.id);
 }
 
-/** Both sides of an entrance share a screen, so news of one's alerts casts doubt on the other's. */
-function shareAlertNews({ otherSideId }: Spot, before: SpotData, { alerts }: SpotData): void {
+/** Both sides of an entrance share a screen, so a new or failed alert on one reloads the other. */
+function reloadOtherSide({ otherSideId }: Spot, before: SpotData, after: SpotData): void {
   const other = otherSideId && spotDataState[otherSideId];
-  if (!other || isLoading(other) || !other.alerts.attempt?.worked) return;
+  if (!other || isLoading(other) || !other.alerts.attempt || hasFailed(other, 'alerts')) return;
+  const { alerts } = after;
   const known = [before, other].flatMap((data) => data.alerts.value ?? []).map(({ id }) => id);
-  const isNews = alerts.attempt?.worked
+  const hasChanged = !hasFailed(after, 'alerts')
     ? alerts.readAt! > other.alerts.readAt! && alerts.value?.some(({ id }) => !known.includes(id))
     : alerts.attempt !== before.alerts.attempt;
-  if (isNews) sendRequests(findSpot(otherSideId)!, other, Date.now());
+  if (hasChanged) sendRequests(findSpot(otherSideId)!, other, FEED_NAMES, Date.now());
 }
 
-type RunningLoad = { startedAt: number; done: Promise<unknown> };
+type RunningLoad = { feeds: readonly FeedName[]; startedAt: number; done: Promise<unknown> };
 
 /** Each spot's latest load. */
 const loads = new Map<string, RunningLoad>();
@@ -64,16 +66,17 @@ const loads = new Map<string, RunningLoad>();
 function sendRequests(
   spot: Spot,
   known: SpotData,
+  feeds: readonly FeedName[],
   startedAt: number,
-  onAlerts?: typeof shareAlertNews,
+  onAlerts?: typeof reloadOtherSide,
 ): void {
   const isCurrent = () => loads.get(spot.id) === load && spot.id in spotDataState;
   const save = () =>
     writes.add(() => saveRecentCopy(spot, answered)).catch(() => reportStorageProblem('notSaved'));
 
-  let own = startLoad(known);
+  let own = startLoad(known, feeds);
   setSpotData(spot.id, own);
-  // A quick load is saved once, at its end. A slow one is saved as it goes, lest a warning be lost.
+  // A quick load is saved once, at its end. A slow one is saved as it goes, to lose no warning.
   let slow = false;
   let answered = false;
   const timer = setTimeout(
@@ -86,7 +89,7 @@ function sendRequests(
     Math.min(GREEN_WAITS_MS, startedAt + GREEN_WAITS_MS - Date.now()),
   );
 
-  const requests = FEED_NAMES.map(async (feed) => {
+  const requests = feeds.map(async (feed) => {
     const outcome = await fetchFeed(feed, spot.id, etagOf(known, feed));
     answered ||= outcome.reply !== null;
     const held = spotDataOf(spot.id);
@@ -94,10 +97,10 @@ function sendRequests(
       own = foldOutcome(held, spot, outcome, Date.now());
       setSpotData(spot.id, own);
     } else {
-      // The load that replaced this one may find no signal. Dated by its start, this one yields to it.
+      // A newer load may find no signal, so this answer is kept, dated so that a newer one wins.
       own = foldOutcome(own, spot, outcome, startedAt);
       if (!answered) return;
-      takeUp(spot.id, own);
+      mergeIntoStore(spot.id, own);
     }
     const data = spotDataOf(spot.id);
     if (isSampleData(data)) noteSampleData();
@@ -105,11 +108,15 @@ function sendRequests(
     if (data.alerts !== held.alerts) onAlerts?.(spot, held, data);
     if (!isLoading(data) || (slow && answered)) await save();
   });
-  const load: RunningLoad = { startedAt, done: Promise.all(requests) };
+  const done = Promise.all(requests.filter((_, index) => isVerdictFeed(feeds[index]!)));
+  const load: RunningLoad = { feeds, startedAt, done };
   loads.set(spot.id, load);
 }
 
-async function loadIf(spotId: string, isDue: (data: SpotData) => boolean): Promise<void> {
+async function loadFeeds(
+  spotId: string,
+  choose: (data: SpotData) => readonly FeedName[],
+): Promise<void> {
   const spot = findSpot(spotId);
   if (!spot) return;
   const startedAt = Date.now();
@@ -117,40 +124,48 @@ async function loadIf(spotId: string, isDue: (data: SpotData) => boolean): Promi
   // Another screen may have got there while the disk was being read.
   const known = spotDataState[spotId] ?? saved;
   // One step, so that old data never shows for a moment as if nothing were being checked.
-  if (isDue(known)) sendRequests(spot, known, startedAt, shareAlertNews);
+  const feeds = choose(known);
+  if (feeds.length) sendRequests(spot, known, feeds, startedAt, reloadOtherSide);
   else setSpotData(spotId, known);
 }
 
 async function whenLoaded(spotId: string): Promise<SpotData> {
   const load = loads.get(spotId);
-  if (!load || !spotDataState[spotId]?.load) return spotDataOf(spotId);
+  if (!load || !(spotId in spotDataState) || !isLoading(spotDataOf(spotId)))
+    return spotDataOf(spotId);
   await load.done;
   return loads.get(spotId) === load ? spotDataOf(spotId) : whenLoaded(spotId);
 }
 
 /** What is saved for a spot. It sends no request, and never rejects. */
 export async function readSavedData(spotId: string): Promise<SpotData> {
-  await loadIf(spotId, () => false);
+  await loadFeeds(spotId, () => []);
   return spotDataOf(spotId);
 }
 
+/** Asks for what is due now, or at `time` if a timer has fired a little before it. */
+export const loadDueFeeds = (spotId: string, time = 0): Promise<void> =>
+  loadFeeds(spotId, (data) => (isLoading(data) ? [] : dueFeeds(data, Math.max(time, Date.now()))));
+
 /** Shows what is saved, and loads it again if it has failed or is over 30 minutes old. Never rejects. */
 export async function openSpotData(spotId: string): Promise<SpotData> {
-  await loadIf(spotId, (data) => !isLoading(data) && needsRefresh(data, Date.now()));
+  await loadDueFeeds(spotId);
   return whenLoaded(spotId);
 }
 
 /** Requests that have only just gone out are shared. Older ones may be hanging on a lost signal. */
-export const retrySpotData = (spotId: string): Promise<void> =>
-  loadIf(
-    spotId,
-    (data) => !isLoading(data) || Date.now() - loads.get(spotId)!.startedAt >= GREEN_WAITS_MS,
-  );
+const loadAllFeeds = (spotId: string): Promise<void> =>
+  loadFeeds(spotId, (data) => {
+    const load = isLoading(data) && loads.get(spotId);
+    const isShared =
+      load && load.feeds === FEED_NAMES && Date.now() - load.startedAt < GREEN_WAITS_MS;
+    return isShared ? [] : FEED_NAMES;
+  });
 
 /** Asks again whatever the age, and for the other side of the entrance if it has been shown. */
 export async function refreshSpotData(spotId: string): Promise<SpotData> {
   const otherSideId = findSpot(spotId)?.otherSideId;
-  if (otherSideId && spotDataState[otherSideId]) retrySpotData(otherSideId);
-  await retrySpotData(spotId);
+  if (otherSideId && spotDataState[otherSideId]) loadAllFeeds(otherSideId);
+  await loadAllFeeds(spotId);
   return whenLoaded(spotId);
 }

@@ -1,4 +1,8 @@
-import type { SourceState } from '@marine/core/sources/state';
+import { AGING_AFTER_MS } from '@marine/core/horizons';
+import type { SpotData } from '@marine/core/shapes/spotData';
+import { sourceState, type SourceState } from '@marine/core/sources/state';
+import { changesColour, type SourceName } from '@marine/core/sources/table';
+import { forecastTimeOf } from '@marine/core/sources/values';
 
 import { dataMessages } from '@/forecast/locales/dataMessages';
 import type { Format } from '@/i18n/format';
@@ -22,3 +26,24 @@ export function failureDetail(state: SourceState, now: number, format: Format): 
 /** "Unavailable · Last tried 6:20 AM", for a lane or a card that names the source itself. */
 export const unavailableText = (state: SourceState, now: number, format: Format): string =>
   `${dataMessages[format.language]('unavailable')} · ${failureDetail(state, now, format)}`;
+
+/**
+ * What to say beside a source's own values: "Unavailable", or the age of one that only informs and
+ * has fallen behind the forecast, since the screen's "Updated" does not speak for it.
+ */
+export function sourceNote(
+  data: SpotData,
+  source: SourceName,
+  now: number,
+  format: Format,
+): string | null {
+  const t = dataMessages[format.language];
+  const state = sourceState(data, source, now);
+  if (state.status === 'unavailable') return unavailableText(state, now, format);
+  if (changesColour(source) || state.readAt === null) return null;
+  const isBehind =
+    state.refreshFailedAt || (forecastTimeOf(data) ?? now) - state.readAt >= AGING_AFTER_MS;
+  return isBehind
+    ? t('sourceAge', { source: t(source), ago: format.ago(state.readAt, now) })
+    : null;
+}

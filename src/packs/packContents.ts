@@ -1,17 +1,17 @@
-import { SOURCES, type SourceName } from '@marine/core/sources/table';
+import { changesColour, SOURCES, type SourceName } from '@marine/core/sources/table';
 import type { Spot } from '@marine/core/shapes/spot';
 import type { SpotData } from '@marine/core/shapes/spotData';
 import { isUnreached, tideCoverage } from '@marine/core/sources/state';
 import { forecastTimeOf, hoursOf, isSampleData, recordsOf } from '@marine/core/sources/values';
 import { HOUR_MS, toIso } from '@marine/core/time';
 
-import { PACK_PARTS, type Pack, type PackPart } from '@/packs/packIndex';
+import { PACK_ESSENTIALS, type Pack, type PackEssential } from '@/packs/packIndex';
 
 /** One water of a pack, and one file. */
 export type Side = { spot: Spot; data: SpotData };
 
 /** When a part runs out; 0 when there is none of it. */
-function endOf(data: SpotData, part: PackPart): number {
+function endOf(data: SpotData, part: PackEssential): number {
   if (part === 'alerts') return data.alerts.value ? Infinity : 0;
   if (part === 'tides') return tideCoverage(data)?.end ?? 0;
   const quantity = part === 'weather' ? 'windKn' : 'waveM';
@@ -31,23 +31,26 @@ export function describeSides(
   savedAt: number,
 ): Omit<Pack, 'id' | 'spotId' | 'sizeBytes'> {
   const all = sides.map(({ data }) => data);
-  const lacks = PACK_PARTS.filter((part) => all.some((data) => endOf(data, part) <= savedAt));
+  const lacks = PACK_ESSENTIALS.filter((part) => all.some((data) => endOf(data, part) <= savedAt));
   const ends = all
-    .flatMap((data) => PACK_PARTS.map((part) => endOf(data, part)))
+    .flatMap((data) => PACK_ESSENTIALS.map((part) => endOf(data, part)))
     .filter((end) => end > savedAt && end < Infinity);
   const wasNotRenewed = (source: SourceName) =>
     !lacks.some((part) => part === source) &&
     all.some(
       (data) =>
         isUnreached(data) ||
-        recordsOf(data, source).some(({ attempt }) => attempt?.worked === false),
+        recordsOf(data, source).some(
+          ({ attempt, refreshFailedAt }) =>
+            attempt?.worked === false || attempt?.droppedAt || refreshFailedAt,
+        ),
     );
   return {
     createdAt: toIso(savedAt),
     fetchedAt: toIso(Math.min(...all.map((data) => forecastTimeOf(data) ?? 0))),
     coversUntil: toIso(ends.length > 0 ? Math.min(...ends) : savedAt),
     lacks: pin.otherSideId && sides.length === 1 ? [...lacks, 'other-side'] : lacks,
-    notRenewed: SOURCES.filter(wasNotRenewed),
+    notRenewed: SOURCES.filter(changesColour).filter(wasNotRenewed),
     sampleData: all.some(isSampleData),
   };
 }

@@ -1,13 +1,14 @@
-import { SOURCES } from '@marine/core/sources/table';
 import { isoTimeSchema } from '@marine/core/shapes/common';
+import { SOURCES } from '@marine/core/sources/table';
 import { proxy } from 'valtio';
 import { z } from 'zod';
 
+import { migrateEach } from '@/platform/storedFormat';
 import { storedState } from '@/platform/storedState';
 
-/** What a pack is of little use without. Buoy readings are not: they go stale in two hours. */
-export const PACK_PARTS = SOURCES.filter((source) => source !== 'buoys');
-export type PackPart = (typeof PACK_PARTS)[number];
+/** A pack says when it lacks one of these. Buoy readings are left out: they go stale in two hours. */
+export const PACK_ESSENTIALS = ['weather', 'marine', 'tides', 'alerts'] as const;
+export type PackEssential = (typeof PACK_ESSENTIALS)[number];
 
 const packSchema = z.object({
   id: z.string(),
@@ -18,9 +19,9 @@ const packSchema = z.object({
   fetchedAt: isoTimeSchema,
   coversUntil: isoTimeSchema,
   sizeBytes: z.number(),
-  lacks: z.array(z.enum([...PACK_PARTS, 'other-side'])),
+  lacks: z.array(z.enum([...PACK_ESSENTIALS, 'other-side'])),
   /** The last load did not bring these, so whatever the pack has of them is older. */
-  notRenewed: z.array(z.enum(SOURCES)).default([]),
+  notRenewed: z.array(z.enum(SOURCES)),
   sampleData: z.boolean(),
 });
 export type Pack = z.infer<typeof packSchema>;
@@ -28,7 +29,8 @@ export type Pack = z.infer<typeof packSchema>;
 /** Describes the packs, newest first, so that listing them reads none. */
 export const packIndex = storedState({
   key: 'packs',
-  version: 1,
+  version: 2,
+  migrations: { 2: migrateEach('packs', (pack) => ({ notRenewed: [], ...pack })) },
   fields: { packs: z.array(packSchema) },
   defaults: { packs: [] },
 });

@@ -1,9 +1,10 @@
 import { ageLevel } from '@marine/core/freshness';
 import { endOfForecastWeek } from '@marine/core/horizons';
 
+import { dataMessages } from '@/forecast/locales/dataMessages';
 import type { Format } from '@/i18n/format';
 import { packMessages } from '@/packs/locales/packMessages';
-import { PACK_PARTS, type Pack } from '@/packs/packIndex';
+import { PACK_ESSENTIALS, type Pack } from '@/packs/packIndex';
 import type { SaveOutcome } from '@/packs/packFiles';
 
 /** In thousands, as phones count their storage. */
@@ -11,14 +12,20 @@ export const sizeText = (bytes: number, format: Format): string =>
   bytes < 999_500 ? `${format.number(bytes / 1e3)} KB` : `${format.number(bytes / 1e6, 1)} MB`;
 
 const partsText = (parts: Readonly<Pack['lacks' | 'notRenewed']>, format: Format): string =>
-  format.list(parts.map((part) => packMessages[format.language](part)));
+  format.list(
+    parts.map((part) =>
+      part === 'other-side'
+        ? packMessages[format.language](part)
+        : dataMessages[format.language](part).toLowerCase(),
+    ),
+  );
 
 export const lacksText = (lacks: Readonly<Pack['lacks']>, format: Format): string =>
   packMessages[format.language]('lacks', { parts: partsText(lacks, format) });
 
 export function failedText(failed: Readonly<Pack['notRenewed']>, format: Format): string {
   const t = packMessages[format.language];
-  if (PACK_PARTS.every((part) => failed.includes(part))) return t('notRenewed');
+  if (PACK_ESSENTIALS.every((part) => failed.includes(part))) return t('notRenewed');
   return t('partsNotRenewed', { parts: partsText(failed, format) });
 }
 

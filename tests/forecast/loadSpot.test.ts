@@ -1,6 +1,7 @@
 import { BUNDLED_SPOTS } from '@marine/core/catalogue/spots';
 import { SERVER_TIME_HEADER } from '@marine/core/shapes/answers';
 import { isLoading, isUnreached, sourceState } from '@marine/core/sources/state';
+import { SOURCE_TABLE } from '@marine/core/sources/table';
 import { HOUR_MS, toIso } from '@marine/core/time';
 
 import { asSamples, buildAlert, buildAnswers } from '../../packages/core/tests/support/answers';
@@ -214,4 +215,25 @@ test("the demo's answers never fill a gap in real ones", async () => {
   expect((await openSpotData(id)).alerts.value).toBeNull();
   await writeCopy('recent', id, sample);
   expect((await refreshSpotData(id)).alerts.value).toBeNull();
+});
+
+describe('an endpoint whose source only informs', () => {
+  let replaced;
+  beforeEach(() => (replaced = jest.replaceProperty(SOURCE_TABLE.buoys, 'changesColour', false)));
+  afterEach(() => replaced.restore());
+
+  test('holds up neither the load nor its saving when it hangs', async () => {
+    serveAnswers({ ...answers(), buoys: 'hang' });
+    const data = await openSpotData(HARBOR.id);
+    expect([isLoading(data), sourceState(data, 'buoys', NOW).status]).toEqual([false, 'loading']);
+    expect((await readCopy('recent', HARBOR)).weather.readAt).toBe(NOW);
+  });
+
+  test('is asked again alone when it has failed', async () => {
+    serveAnswers({ ...answers(), buoys: 500 });
+    await openSpotData(HARBOR.id);
+    serveAnswers(answers());
+    await openSpotData(HARBOR.id);
+    expect(fetch.mock.calls.map(([url]) => url)).toEqual([`/buoys?spotId=${HARBOR.id}`]);
+  });
 });

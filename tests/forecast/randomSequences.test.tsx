@@ -1,10 +1,10 @@
 import { FEED_NAMES } from '@marine/core/shapes/answers';
-import { feedOf, SOURCES } from '@marine/core/sources/table';
+import { changesColour, feedOf, SOURCES } from '@marine/core/sources/table';
 import { DEFAULT_BOAT } from '@marine/core/shapes/boat';
 import { sourceState } from '@marine/core/sources/state';
 import { buoysOf, recordsOf } from '@marine/core/sources/values';
 import { HOUR_MS, MINUTE_MS, toIso } from '@marine/core/time';
-import { assessSpot, shownLevel, verdictsWithin } from '@marine/core/verdict/assess';
+import { assessSpot, verdictAt, verdictsWithin } from '@marine/core/verdict/assess';
 import { planDepartures } from '@marine/core/windows/plan';
 import { renderHook } from '@testing-library/react-native';
 import { act, screen } from 'expo-router/testing-library';
@@ -30,6 +30,7 @@ import { reminderText } from '@/reminders/reminderText';
 import { useCurrentLevels } from '@/verdict/hooks/useAssessedSpot';
 
 const { id } = HARBOR;
+const JUDGED = SOURCES.filter(changesColour);
 const TIMEOUT_MS = 15_000;
 const SILENT = ['no signal', 'sign-in page', 'hang'];
 const BADNESS = { green: 0, null: 1, yellow: 1, red: 2 };
@@ -102,10 +103,12 @@ const hasFailed = (source, faults) =>
   ['stale', 'refused', `no ${source}`, ...SILENT].includes(faults[feedOf(source)]);
 
 function judge(data) {
-  const query = { spot: HARBOR, data, boat: DEFAULT_BOAT, now: Date.now(), tripHours: 2 };
+  const query = { spot: HARBOR, data, boat: DEFAULT_BOAT, now: Date.now() };
   return assessSpot(query);
 }
 const levelsOf = (data) => judge(data).hours.map(({ level }) => level);
+/** A dropped request is forgotten at a restart, and once nothing gets through. */
+const savedLevelsOf = (data) => levelsOf({ ...data, droppedFeeds: undefined });
 const isUnavailable = (source) =>
   sourceState(spotDataOf(id), source, Date.now()).status === 'unavailable';
 const wait = (ms) => act(() => jest.advanceTimersByTimeAsync(ms));
@@ -113,7 +116,7 @@ const wait = (ms) => act(() => jest.advanceTimersByTimeAsync(ms));
 function expectNoGreenBesideUnavailable() {
   const assessed = judge(spotDataOf(id));
   const { now } = assessed;
-  for (const source of SOURCES.filter(isUnavailable)) {
+  for (const source of JUDGED.filter(isUnavailable)) {
     const end = now + (source === 'buoys' ? 1 : 100) * HOUR_MS + 1;
     expect(verdictsWithin(assessed, { start: now, end }).map(({ level }) => level)).not.toContain(
       'green',
@@ -124,7 +127,7 @@ function expectNoGreenBesideUnavailable() {
 /** Against what would be held had the sources that failed not been asked for at all. */
 function expectNothingGainedOrLost(before, faults) {
   const after = spotDataOf(id);
-  const failed = SOURCES.filter((source) => hasFailed(source, faults));
+  const failed = JUDGED.filter((source) => hasFailed(source, faults));
   const unasked = {
     ...after,
     load: undefined,
@@ -138,7 +141,7 @@ function expectNothingGainedOrLost(before, faults) {
     ),
   ).toEqual([]);
   if (faults.buoys === 'no file') expect(buoysOf(after)).toEqual(buoysOf(before));
-  for (const source of SOURCES) {
+  for (const source of JUDGED) {
     recordsOf(before, source).forEach(({ readAt }, index) => {
       expect(recordsOf(after, source)[index].readAt ?? 0).toBeGreaterThanOrEqual(readAt ?? 0);
     });
@@ -146,7 +149,7 @@ function expectNothingGainedOrLost(before, faults) {
 }
 
 async function restart(how) {
-  const levels = levelsOf(spotDataOf(id));
+  const levels = savedLevelsOf(spotDataOf(id));
   if (how === 'yes') Object.keys(spotDataState).forEach((spotId) => delete spotDataState[spotId]);
   else restartWithPacksAlone();
   const [data] = await Promise.all([id, HARBOR.otherSideId].map(readSavedData));
@@ -175,9 +178,9 @@ async function play(sequence, expectPlacesAgree) {
     }
 
     const reached = FEED_NAMES.some((feed) => !SILENT.includes(load.faults[feed]));
-    if (!reached) expect(levelsOf(spotDataOf(id))).toEqual(levelsOf(before));
+    if (!reached) expect(levelsOf(spotDataOf(id))).toEqual(savedLevelsOf(before));
     else if (spotDataOf(id) !== before) {
-      const checked = SOURCES.filter((source) => source !== 'tides');
+      const checked = JUDGED.filter((source) => source !== 'tides');
       expect(checked.filter(isUnavailable)).toEqual(
         checked.filter((source) => hasFailed(source, load.faults)),
       );
@@ -205,9 +208,9 @@ test('through any run of answers, faults and restarts, chips, windows and remind
     const chips = renderHook(() => useCurrentLevels([id]));
     await play(sequence, (assessed) => {
       const { now } = assessed;
-      const { level } = shownLevel(assessed, now);
+      const { level } = verdictAt(assessed, now);
       expect(chips.result.current[id].level).toBe(level);
-      const underWay = planDepartures(assessed).week.some(({ start }) => start <= now);
+      const underWay = planDepartures(assessed, 120).week.some(({ start }) => start <= now);
       if (underWay) expect(level).toBe('green');
       // A reminder names no colour where one could mislead by the time that it fires.
       const trip = { spotId: id, profileId: DEFAULT_BOAT.id, tripAt: toIso(now), tripMinutes: 0.5 };
@@ -236,8 +239,8 @@ test.each([
         const { now } = assessed;
         const place = screen.queryByTestId(testID);
         if (!place) return expect(screen.getByText(/^No saved forecast/)).toBeOnTheScreen();
-        expect(levelIn(textOf(place))).toBe(shownLevel(assessed, now).level);
-        if (spotId === id && screen.queryAllByText(/Unavailable/).length > 0) {
+        expect(levelIn(textOf(place))).toBe(verdictAt(assessed, now).level);
+        if (spotId === id && screen.queryAllByTestId(/^unavailable-/).length > 0) {
           expect(textOf(place)).not.toContain('Green');
         }
       }).finally(screen.unmount);

@@ -2,8 +2,12 @@ import { SERVER_TIME_HEADER } from '@marine/core/shapes/answers';
 import { MINUTE_MS, toIso } from '@marine/core/time';
 import { act, fireEvent, screen } from 'expo-router/testing-library';
 
-import { buildAlert, buildAnswers } from '../../packages/core/tests/support/answers';
-import { at, buildBuoy } from '../../packages/core/tests/support/scene';
+import {
+  buildAlert,
+  buildAnswers,
+  withFailedRefresh,
+} from '../../packages/core/tests/support/answers';
+import { at, buildBuoy, everyFeed } from '../../packages/core/tests/support/scene';
 import { COVE, freshInstall, goOffline, HARBOR, restartWithPacksAlone } from '../packs/support';
 import { renderApp, serveAnswers } from '../support/app';
 import { respond } from './support';
@@ -12,7 +16,7 @@ import { savePack } from '@/packs/packFiles';
 
 const wait = (ms) => act(() => jest.advanceTimersByTimeAsync(ms));
 const shown = (testID) => expect(screen.getByTestId(testID));
-const HANGING = { forecast: 'hang', tides: 'hang', buoys: 'hang', alerts: 'hang' };
+const HANGING = everyFeed('hang');
 
 function serveAt(now, { feeds, ...changes } = {}) {
   jest.setSystemTime(now);
@@ -203,4 +207,48 @@ test('a warning that NWS is slow to give arrives unasked, but not once the scree
   screen.unmount();
   await wait(10_000);
   expect(fetch).toHaveBeenCalledTimes(4);
+});
+
+test('a Green pack whose forecast request is dropped is Yellow, and with no signal Green as of', async () => {
+  await savePack(COVE);
+  restartWithPacksAlone();
+  serveAt(at(7, 40));
+  const others = fetch;
+  globalThis.fetch = (url) =>
+    url.startsWith('/forecast')
+      ? Promise.reject(new TypeError('Network request failed'))
+      : others(url);
+  await open(`/spot/${COVE.id}`);
+  shown('verdict').toHaveTextContent(/^Yellow/);
+  shown('unavailable-weather').toHaveTextContent(/Last tried 7:40 AM/);
+  goOffline();
+  await press('refresh');
+  shown('verdict').toHaveTextContent(/^Green as of 7 AM/);
+  expect(screen.queryByText(/Unavailable/)).toBeNull();
+});
+
+test('waves that fail behind a usable copy say so, and date the Green', async () => {
+  jest.setSystemTime(at(12));
+  serveAnswers(withFailedRefresh(buildAnswers({ now: at(12) }), 'marine', at(8, 10), at(12)));
+  await open(`/spot/${COVE.id}`);
+  shown('not-refreshed-marine').toHaveTextContent(
+    /^Waves: Could not refresh at (noon|12 PM). Showing 8:10 AM/,
+  );
+  shown('verdict').toHaveTextContent(/^Green as of 8:10 AM/);
+});
+
+test('a sky that fails shows its own age, then Unavailable, beside a fresh Green', async () => {
+  await open(`/spot/${COVE.id}`);
+  for (const [now, note] of [
+    [at(10), /Good.*Cloud and temperature: updated 3 h ago/],
+    [at(79), /^(?!.*Good).*Unavailable/],
+  ]) {
+    jest.setSystemTime(now);
+    await wait(MINUTE_MS);
+    serveAnswers(withFailedRefresh(buildAnswers({ now }), 'sky', at(7), now));
+    await press('refresh');
+    shown('lane-sunset').toHaveTextContent(note);
+    shown('verdict').toHaveTextContent(/^Green now/);
+    expect(screen.queryByTestId(/^(unavailable|not-refreshed)-/)).toBeNull();
+  }
 });

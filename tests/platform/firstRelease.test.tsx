@@ -77,7 +77,9 @@ test('every file opens with each of its values and their times', async () => {
     const [folder, spotId] = path.split('/');
     const data = await app('@/forecast/savedCopies').readCopy(folder, findSpot(spotId));
     const { forecast, tides, buoys, alerts } = JSON.parse(text).data;
-    expect([...data.weather.value.hourly, ...(data.marine?.value.hourly ?? [])]).toMatchObject(
+    const sky = new Map(data.sky.value.map((row) => [row.model + row.time, row]));
+    const rows = [...data.weather.value.hourly, ...(data.marine?.value.hourly ?? [])];
+    expect(rows.map((row) => ({ ...row, ...sky.get(row.model + row.time) }))).toMatchObject(
       forecast.answer.hourly,
     );
     expect(forecastTimeOf(data)).toBe(Date.parse(forecast.answer.fetchedAt));

@@ -67,7 +67,9 @@ test.each(Object.keys(RELEASE_FILES))('%s opens with its values and their times'
 
   const { weather, ...others } = JSON.parse(RELEASE_FILES[path]).data;
   expect(data).toMatchObject(others);
-  expect(data.weather).toMatchObject({ ...weather, value: { models: weather.value.models } });
+  const { readAt, attempt, value } = weather;
+  expect(data.weather).toMatchObject({ readAt, attempt, value: { models: value.models } });
+  expect(data.sky).toMatchObject({ readAt, attempt });
   const rows = [...weather.value.hourly, ...(others.marine?.value.hourly ?? [])];
   const valuesOf = (hour) => Object.keys(rows[0]).map((field) => hour[field]);
   expect(hoursOf(data).map(valuesOf)).toEqual(summarizeHours(rows).map(valuesOf));

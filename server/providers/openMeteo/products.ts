@@ -1,3 +1,4 @@
+import { isZeroWave } from '@marine/core/conditions/hours';
 import type { HourlyForecast } from '@marine/core/shapes/weather';
 
 import { type Measure, MEASURES } from '../measures';
@@ -103,9 +104,8 @@ export const SKY = defineProduct({
   }),
 });
 
-/** Where a wave model has no value it may write zeros: no height, and no period to go with it. */
-const withoutFalseZeros = (heights: Series, periods: Series) => (series: Series) =>
-  series.map((value, i) => (heights[i] === 0 && !periods[i] ? null : value));
+const blankedWhere = (isMissing: (hour: number) => boolean) => (series: Series) =>
+  series.map((value, hour) => (isMissing(hour) ? null : value));
 
 export const MARINE = defineProduct({
   name: 'wave',
@@ -126,8 +126,9 @@ export const MARINE = defineProduct({
     const peaks = model.includes('gfswave') ? values.wave_period : values.wave_peak_period;
     const periods = values.wave_peak_period.map((peak, i) => peak || values.wave_period[i] || null);
     const swellPeriods = values.swell_wave_period.map((period) => period || null);
-    const ofSea = withoutFalseZeros(values.wave_height, periods);
-    const ofSwell = withoutFalseZeros(values.swell_wave_height, swellPeriods);
+    const ofSea = blankedWhere((i) => isZeroWave(values.wave_height[i] ?? null));
+    // A model that finds no swell writes zeros for it, and 0° would read as north.
+    const ofSwell = blankedWhere((i) => values.swell_wave_height[i] === 0 && !swellPeriods[i]);
     return {
       waveM: ofSea(values.wave_height),
       wavePeriodS: periods,

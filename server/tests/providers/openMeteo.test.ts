@@ -111,7 +111,7 @@ describe('Open-Meteo responses', () => {
     assert.equal(read(MARINE, body, ['best_match', 'b'])[0].model, 'best_match');
   });
 
-  it('takes a height of 0 with a period of 0 as missing', () => {
+  it('takes a height of 0 as missing, whatever its period', () => {
     const run = marine({
       wave_height: ['m', [0, 1.4, 0]],
       wave_period: ['s', [0, 9, 8]],
@@ -122,7 +122,7 @@ describe('Open-Meteo responses', () => {
     });
     assert.deepEqual(valuesAt(run, 0), {});
     assert.deepEqual(valuesAt(run, 1), { waveM: 1.4, wavePeriodS: 9, windWaveM: 0 });
-    assert.equal(run.fields.waveM[2], 0);
+    assert.equal(run.fields.waveM[2], null);
   });
 
   it('prefers the peak period, and marks a mean, which the plain period of GFS is not', () => {

@@ -24,7 +24,8 @@ const READABLE_FAULTS = { ndbc: 'error-200', nws: 'nulls' };
 const sourcesOf = (answer, name) => answer.sources.filter((source) => source.name.startsWith(name));
 const allOk = ({ status, sources }) => status === 200 && sources.every(({ ok }) => ok);
 
-const stillReading = ({ sources }) => sources.filter(({ waiting }) => waiting === 'reading');
+const stillReading = ({ sources, extraSources = [] }) =>
+  [...sources, ...extraSources].filter(({ waiting }) => waiting === 'reading');
 
 /** With every wait running out at once, asks until the answer passes. */
 async function askUntil(rig, feed, passes) {
@@ -40,7 +41,7 @@ async function askUntil(rig, feed, passes) {
 function getWhileHanging(rig, provider) {
   const { feed, source } = PROVIDERS[provider];
   return askUntil(rig, feed, (answer) =>
-    stillReading(answer).every(({ name }) => name.startsWith(source)),
+    stillReading({ sources: answer.sources }).every(({ name }) => name.startsWith(source)),
   );
 }
 

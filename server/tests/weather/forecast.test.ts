@@ -116,8 +116,28 @@ describe('GET /forecast', () => {
     await rig.get('forecast', SHELTERED_SPOT);
     sky = [500, ''];
     rig.advance(6 * HOUR_MS);
-    const { hourly, fetchedAt } = await rig.get('forecast', SHELTERED_SPOT);
+    const { hourly, fetchedAt, extraSources } = await rig.get('forecast', SHELTERED_SPOT);
     assert.deepEqual([fetchedAt, hourly[8].windKn, hourly[8].cloudPct], [toIso(rig.now()), 5, 40]);
+    const [{ name, ok, fetchedAt: skyReadAt }] = extraSources;
+    assert.deepEqual([name, ok, skyReadAt], ['open-meteo-sky', false, toIso(NOW)]);
+  });
+
+  it('answers without the sky when only its request hangs, and promises it', async (t) => {
+    let sendSky;
+    const sky = new Promise((resolve) => (sendSky = resolve));
+    const origin = await startScriptedProvider(t, ({ search }) =>
+      search.includes('cloud') ? sky : hourlyBody({ wind_speed_10m: ['kn', [5]] }),
+    );
+    const rig = await startWeather(t, { env: { OPEN_METEO_URL: origin } });
+    rig.timers.expireUpTo(500);
+    const { sources, extraSources, retryAfter } = await rig.get('forecast', SHELTERED_SPOT);
+    assert.deepEqual(
+      [sources[0].ok, sources[0].waiting, extraSources[0].waiting, retryAfter],
+      [true, undefined, 'reading', '2'],
+    );
+    rig.timers.expireUpTo(0);
+    sendSky(hourlyBody({ cloud_cover: ['%', [40]] }));
+    assert.equal((await rig.get('forecast', SHELTERED_SPOT)).hourly[0].cloudPct, 40);
   });
 
   it('is refreshed within the hour when the allowance has room', async (t) => {

@@ -1,6 +1,6 @@
 import { currentAlerts } from '@marine/core/alerts/current';
 import type { Spot } from '@marine/core/shapes/spot';
-import { sourceState, asOfTime } from '@marine/core/sources/state';
+import { sourceState } from '@marine/core/sources/state';
 
 import { AlertCard } from '@/alerts/components/AlertCard';
 import { ZoneLink } from '@/alerts/components/ZoneLink';
@@ -32,7 +32,6 @@ export function AlertsSheet({ spot }: { spot: Spot }) {
   const alerts = currentAlerts(data.alerts.value ?? [], now);
   const state = sourceState(data, 'alerts', now);
   const { status, readAt } = state;
-  const asOf = asOfTime(data, now) === readAt ? readAt : null;
 
   return (
     <Sheet
@@ -56,7 +55,7 @@ export function AlertsSheet({ spot }: { spot: Spot }) {
       {alerts.length === 0 && status === 'ok' && (
         <EmptyState
           icon="check"
-          title={asOf === null ? t('none') : t('noneAsOf', { time: format.timeFrom(asOf, now) })}
+          title={t('noneAsOf', { time: format.timeFrom(readAt!, now) })}
           text={t('noneDetail')}
         >
           <ZoneLink spot={spot} />

@@ -4,7 +4,6 @@ export const alertMessages = defineMessages(
   'alerts',
   {
     title: 'Alerts',
-    none: 'No active alerts',
     noneAsOf: 'No active alerts as of %{time}',
     noneDetail: 'The National Weather Service had none for this spot when last checked.',
     unchecked: 'Alerts could not be checked',
@@ -58,7 +57,6 @@ export const alertMessages = defineMessages(
   },
   {
     title: '预警',
-    none: '目前没有生效的预警',
     noneAsOf: '截至 %{time} 没有生效的预警',
     noneDetail: '上次查询时，美国国家气象局没有针对该地点的预警。',
     unchecked: '未能查询预警',

@@ -13,18 +13,10 @@ export function DataFooter() {
   const safety = useMessages(safetyMessages);
   return (
     <View testID="data-footer" style={styles.footer}>
-      <Text>{safety('disclaimer')}</Text>
-      <Text color="muted">{t('incomplete')}</Text>
-      <Text color="muted">{t('credit')}</Text>
-      <View style={styles.links}>
-        <ExternalLink label={t('openMeteo')} url="https://open-meteo.com/" />
-        <ExternalLink label="CC BY 4.0" url="https://creativecommons.org/licenses/by/4.0/" />
-      </View>
+      <Text color="muted">{safety('disclaimer')}</Text>
+      <ExternalLink label={t('credit')} url="https://open-meteo.com/" />
     </View>
   );
 }
 
-const styles = StyleSheet.create({
-  footer: { gap: SPACE.s, padding: SPACE.xs },
-  links: { flexDirection: 'row', flexWrap: 'wrap', columnGap: SPACE.m, marginTop: -SPACE.s },
-});
+const styles = StyleSheet.create({ footer: { padding: SPACE.xs } });

@@ -1,4 +1,4 @@
-import { SOURCES, type SourceName } from '@marine/core/sources/table';
+import { changesColour, SOURCES, type SourceName } from '@marine/core/sources/table';
 import type { SpotData } from '@marine/core/shapes/spotData';
 import {
   isOutOfDate,
@@ -51,23 +51,33 @@ function ClockNotice({ data }: { data: SpotData }) {
   );
 }
 
-/** "Unavailable" and its details for `source`, or for every source. Nothing while they work. */
+/** What has failed of `source`, or of every source that can change a colour. */
 export function SourceNotice({ data, source }: { data: SpotData; source?: SourceName }) {
   const t = useMessages(dataMessages);
   const format = useFormat();
   const now = useNow();
-  const down = (source ? [source] : SOURCES)
+  const failed = (source ? [source] : SOURCES.filter(changesColour))
     .map((name) => ({ name, state: sourceState(data, name, now) }))
-    .filter(({ state }) => state.status === 'unavailable');
-  if (down.length === 0) return null;
+    .filter(({ state }) => state.status === 'unavailable' || state.refreshFailedAt);
+  if (failed.length === 0) return null;
+  const time = (at: number) => format.timeFrom(at, now);
   return (
-    <Notice tone="yellow">
-      {down.map(({ name, state }) => (
-        <Text key={name} testID={`unavailable-${name}`}>
-          <Text variant="label">{t('sourceDown', { source: t(name) })}</Text>
-          {` · ${failureDetail(state, now, format)}`}
-        </Text>
-      ))}
+    <Notice tone={failed.every(({ state }) => state.refreshFailedAt) ? 'neutral' : 'yellow'}>
+      {failed.map(({ name, state }) =>
+        state.refreshFailedAt ? (
+          <Text key={name} testID={`not-refreshed-${name}`}>
+            {format.sentences([
+              t('notRefreshed', { source: t(name), time: time(state.refreshFailedAt) }),
+              t('showing', { time: time(state.readAt!) }),
+            ])}
+          </Text>
+        ) : (
+          <Text key={name} testID={`unavailable-${name}`}>
+            <Text variant="label">{t('sourceDown', { source: t(name) })}</Text>
+            {` · ${failureDetail(state, now, format)}`}
+          </Text>
+        ),
+      )}
     </Notice>
   );
 }

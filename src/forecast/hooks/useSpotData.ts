@@ -3,14 +3,14 @@ import { retryTimeOf } from '@marine/core/sources/state';
 import PQueue from 'p-queue';
 import { useEffect, useLayoutEffect, useMemo, useReducer, useState } from 'react';
 
-import { openSpotData, readSavedData, retrySpotData } from '@/forecast/loadSpot';
+import { loadDueFeeds, openSpotData, readSavedData } from '@/forecast/loadSpot';
 import { spotDataOf, spotDataState } from '@/forecast/spotDataStore';
 import { onReconnect } from '@/platform/connection';
 import { onForeground } from '@/platform/foreground';
 import { useSelected } from '@/platform/useSelected';
 
 const SPOTS_AT_ONCE = 3;
-const LONGEST_TURN_MS = 2000;
+const QUEUE_TIMEOUT_MS = 2000;
 
 /** The same array for as long as it holds the same ids. */
 export function useStableIds(spotIds: readonly string[]): string[] {
@@ -44,9 +44,9 @@ export function useSavedData(spotIds: readonly string[]): SpotData[] {
   return useStoredData(ids);
 }
 
-/** The first spot has the connection to itself, and one that hangs soon gives up its turn. */
+/** Loads the first spot alone and then a few at a time. One that hangs stops blocking the rest. */
 function createOpener() {
-  const queue = new PQueue({ concurrency: 1, timeout: LONGEST_TURN_MS });
+  const queue = new PQueue({ concurrency: 1, timeout: QUEUE_TIMEOUT_MS });
   let opened = new Set<string>();
 
   function open(spotIds: string[], which: 'new' | 'all'): void {
@@ -87,7 +87,9 @@ export function useOpenSpots(spotIds: readonly string[]): SpotData[] {
   useEffect(() => {
     const timers = ids.flatMap((id, index) => {
       const retryAt = retryTimeOf(all[index]!);
-      return retryAt === null ? [] : setTimeout(() => retrySpotData(id), retryAt - Date.now());
+      return retryAt === null
+        ? []
+        : setTimeout(() => loadDueFeeds(id, retryAt), retryAt - Date.now());
     });
     return () => timers.forEach(clearTimeout);
   }, [ids, all]);

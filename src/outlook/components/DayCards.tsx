@@ -1,6 +1,6 @@
 import { summarizeDay } from '@marine/core/conditions/days';
 import type { Range } from '@marine/core/conditions/range';
-import { sourceState } from '@marine/core/sources/state';
+import type { SourceName } from '@marine/core/sources/table';
 import { hoursOf } from '@marine/core/sources/values';
 import { sunsetOutlook, type SunsetRating } from '@marine/core/sun/sunset';
 import { sunTimes } from '@marine/core/sun/times';
@@ -11,7 +11,7 @@ import { memo, useId } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { Circle, Defs, LinearGradient, Path, Rect, Stop, Svg } from 'react-native-svg';
 
-import { unavailableText } from '@/forecast/sourceWords';
+import { sourceNote } from '@/forecast/sourceWords';
 import type { Format } from '@/i18n/format';
 import type { Measure } from '@/i18n/measureFormat';
 import { unbroken } from '@/i18n/unbroken';
@@ -103,11 +103,14 @@ function DayCard({
 
   const span = (measure: Measure, range: Range | null): string =>
     range ? format.readout.range(measure, range.min, range.max) : format.figure(measure, null);
-  const failure = (source: 'weather' | 'tides') => {
-    const state = sourceState(data, source, now);
-    const text = state.status === 'unavailable' && unavailableText(state, now, format);
-    return text && <Text color="yellowInk">{unbroken(text)}</Text>;
-  };
+  const notes = (...sources: SourceName[]) =>
+    [...new Set(sources.flatMap((source) => sourceNote(data, source, now, format) ?? []))].map(
+      (text) => (
+        <Text key={text} color="yellowInk">
+          {unbroken(text)}
+        </Text>
+      ),
+    );
 
   return (
     <Card flush testID={`day-card-${daysAhead}`} style={styles.card}>
@@ -127,7 +130,7 @@ function DayCard({
         <Fact name={lane('wind')} value={span('wind', wind)} />
         <Fact name={lane('visibility')} value={span('distance', visibility)} />
         <Fact name={t('air')} value={span('temp', temp)} />
-        {failure('weather')}
+        {notes('weather', 'sky')}
         {turns.map((turn) => (
           <Fact key={turn.time} name={t(turn.type)} value={format.timeFrom(turn.time, start)} />
         ))}
@@ -135,7 +138,7 @@ function DayCard({
           [t('H'), t('L')].map((name) => (
             <Fact key={name} name={name} value={span('height', null)} />
           ))}
-        {failure('tides')}
+        {notes('tides')}
       </View>
     </Card>
   );

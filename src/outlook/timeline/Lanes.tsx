@@ -5,7 +5,7 @@ import { StyleSheet, View } from 'react-native';
 
 import { chartMessages } from '@/charts/locales/chartMessages';
 import { dataMessages } from '@/forecast/locales/dataMessages';
-import { unavailableText } from '@/forecast/sourceWords';
+import { sourceNote } from '@/forecast/sourceWords';
 import { unbroken } from '@/i18n/unbroken';
 import { useCursorTime } from '@/spots/chosenTime';
 import { laneMessages } from '@/outlook/locales/laneMessages';
@@ -75,7 +75,7 @@ type Props = {
 
 function Lane({ chart, name, source, plot: LanePlot, news, children }: Props) {
   const { data, now, format, boat, width, textScale } = chart;
-  const state = sourceState(data, source, now);
+  const note = sourceNote(data, source, now, format);
   const [size, measure] = useMeasuredSize();
   const { height } = LANES[name];
   const minHeight = height * textScale * (boat && !chart.narrow ? 1 : SCROLLING_HEIGHT_SCALE);
@@ -85,7 +85,7 @@ function Lane({ chart, name, source, plot: LanePlot, news, children }: Props) {
         key={width / textScale}
         chart={chart}
         name={name}
-        loading={state.status === 'loading'}
+        loading={sourceState(data, source, now).status === 'loading'}
       />
       {LanePlot && (
         <View testID={`plot-${name}`} onLayout={measure} style={{ flexGrow: 1, minHeight }}>
@@ -95,9 +95,7 @@ function Lane({ chart, name, source, plot: LanePlot, news, children }: Props) {
         </View>
       )}
       {children}
-      {state.status === 'unavailable' && (
-        <Text color="yellowInk">{unbroken(unavailableText(state, now, format))}</Text>
-      )}
+      {note && <Text color="yellowInk">{unbroken(note)}</Text>}
       {news && (
         <Text testID={`observed-${name}`} color="yellowInk">
           {unbroken(news)}
@@ -124,7 +122,7 @@ export const Lanes = memo(function Lanes({ chart }: { chart: Chart }) {
       <Lane chart={chart} name="visibility" source="weather">
         <VisibilityBand chart={chart} />
       </Lane>
-      <Lane chart={chart} name="sunset" source="weather">
+      <Lane chart={chart} name="sunset" source="sky">
         <SunBand chart={chart} />
       </Lane>
     </>

@@ -36,11 +36,6 @@ export const packMessages = defineMessages(
     keptOld: 'The old pack was kept.',
     noForecast: 'No forecast to save. Connect and try again.',
     diskFull: 'Could not save the pack. Free some storage and try again.',
-    weather: 'wind',
-    marine: 'waves',
-    tides: 'tides',
-    alerts: 'alerts',
-    buoys: 'buoys',
     'other-side': 'the other side of the entrance',
   },
   {
@@ -77,11 +72,6 @@ export const packMessages = defineMessages(
     keptOld: '已保留原有的离线包。',
     noForecast: '没有可保存的预报。请联网后重试。',
     diskFull: '无法保存离线包。请释放存储空间后再试。',
-    weather: '风',
-    marine: '海浪',
-    tides: '潮汐',
-    alerts: '预警',
-    buoys: '浮标',
     'other-side': '湾口另一侧水域',
   },
 );

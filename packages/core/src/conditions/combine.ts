@@ -7,7 +7,10 @@ export type ModelQuantity = Exclude<
 type Rows = readonly HourlyForecast[];
 
 /** The models' values, lowest first. Sorting by insertion is several times faster at this size. */
-export function sortedValues(rows: Rows, quantity: ModelQuantity): number[] {
+export function sortedValues<Quantity extends ModelQuantity>(
+  rows: readonly Record<NoInfer<Quantity>, number | null>[],
+  quantity: Quantity,
+): number[] {
   const values: number[] = [];
   for (let row = 0; row < rows.length; row++) {
     const value = rows[row]![quantity];

@@ -1,4 +1,4 @@
-import type { HourlyForecast } from '../shapes/weather';
+import type { HourlyForecast, SkyRow } from '../shapes/weather';
 import { startOfHour } from '../time';
 import { lowerMedian, meanDirection, sortedValues, upperMedian } from './combine';
 import type { ModelQuantity } from './combine';
@@ -9,11 +9,18 @@ export type ModelRow = HourlyForecast & { readonly stalled?: boolean };
 /** The lowest and highest value of any model. A stalled one does not count among `models`. */
 export type Spread = { readonly min: number; readonly max: number; readonly models: number };
 
+/** The open ocean is never flat, so a wave model's 0 means that it has no value there. */
+export const isZeroWave = (waveM: number | null): boolean => waveM === 0;
+
 const NO_SEA = { waveM: null, swellM: null, swellDirDeg: null, windWaveM: null };
+
+/** For a wave model's row. Sheltered water has none, and its estimated waves may really be 0. */
+export const withoutZeroWave = (row: ModelRow): ModelRow =>
+  isZeroWave(row.waveM) ? { ...row, ...NO_SEA } : row;
 
 const isNegative = (value: number | null): boolean => value !== null && value < 0;
 
-/** Wave models write zeros over land, and a negative stand-in for "no data" would pass for calm. */
+/** A negative number or a period of 0 stands for "no data", and must not pass for a value. */
 function withoutFillValues(row: ModelRow): ModelRow {
   const { windKn, gustKn, waveM, wavePeriodS, swellPeriodS } = row;
   const negative = isNegative(windKn) || isNegative(gustKn) || isNegative(waveM);
@@ -22,7 +29,7 @@ function withoutFillValues(row: ModelRow): ModelRow {
     ...row,
     windKn: isNegative(windKn) ? null : windKn,
     gustKn: isNegative(gustKn) ? null : gustKn,
-    ...((isNegative(waveM) || (waveM === 0 && wavePeriodS === 0)) && NO_SEA),
+    ...(isNegative(waveM) && NO_SEA),
     wavePeriodS: wavePeriodS || null,
     swellPeriodS: swellPeriodS || null,
   };
@@ -49,10 +56,12 @@ class HourConditions implements Readonly<Record<ModelQuantity, number | null>> {
   /** No model has a peak period, so `wavePeriodS` is a mean. */
   readonly periodIsMean: boolean;
   readonly visibilityKm: number | null;
+  private readonly skyRows: readonly SkyRow[];
 
-  constructor(time: number, rows: readonly ModelRow[]) {
+  constructor(time: number, rows: readonly ModelRow[], skyRows: readonly SkyRow[] = []) {
     this.time = time;
     this.rows = rows;
+    this.skyRows = skyRows;
     this.withoutStalled = rows.every(isRunning)
       ? null
       : new HourConditions(time, rows.filter(isRunning));
@@ -120,19 +129,19 @@ class HourConditions implements Readonly<Record<ModelQuantity, number | null>> {
     return this.upper('windWaveM');
   }
   get cloudPct(): number | null {
-    return this.upper('cloudPct');
+    return upperMedian(sortedValues(this.skyRows, 'cloudPct'));
   }
   get cloudLowPct(): number | null {
-    return this.upper('cloudLowPct');
+    return upperMedian(sortedValues(this.skyRows, 'cloudLowPct'));
   }
   get cloudMidPct(): number | null {
-    return this.upper('cloudMidPct');
+    return upperMedian(sortedValues(this.skyRows, 'cloudMidPct'));
   }
   get cloudHighPct(): number | null {
-    return this.upper('cloudHighPct');
+    return upperMedian(sortedValues(this.skyRows, 'cloudHighPct'));
   }
   get tempC(): number | null {
-    return this.upper('tempC');
+    return upperMedian(sortedValues(this.skyRows, 'tempC'));
   }
   get precipMm(): number | null {
     return this.upper('precipMm');
@@ -157,13 +166,12 @@ class HourConditions implements Readonly<Record<ModelQuantity, number | null>> {
 export type { HourConditions };
 
 const hasForecast = (hour: HourConditions): boolean =>
-  (hour.windKn ?? hour.gustKn ?? hour.waveM ?? hour.visibilityKm ?? hour.cloudPct ?? hour.tempC) !==
-  null;
+  (hour.windKn ?? hour.gustKn ?? hour.waveM ?? hour.visibilityKm) !== null;
 
-function groupByHour(hourly: readonly ModelRow[]): Map<number, ModelRow[]> {
-  const groups = new Map<number, ModelRow[]>();
+function groupByHour<Row extends { time: string }>(hourly: readonly Row[]): Map<number, Row[]> {
+  const groups = new Map<number, Row[]>();
   // Every model repeats the same times, so each is parsed once.
-  const byStamp = new Map<string, ModelRow[]>();
+  const byStamp = new Map<string, Row[]>();
   for (const row of hourly) {
     let group = byStamp.get(row.time);
     if (!group) {
@@ -171,16 +179,22 @@ function groupByHour(hourly: readonly ModelRow[]): Map<number, ModelRow[]> {
       groups.set(time, (group = groups.get(time) ?? []));
       byStamp.set(row.time, group);
     }
-    group.push(withoutFillValues(row));
+    group.push(row);
   }
   return groups;
 }
 
-/** In time order, leaving out hours with no forecast. */
-export const summarizeHours = (hourly: readonly ModelRow[]): readonly HourConditions[] =>
-  Array.from(groupByHour(hourly), ([time, rows]) => new HourConditions(time, rows))
+/** In time order. An hour needs wind, waves or visibility: the sky alone gives nothing to judge. */
+export function summarizeHours(
+  hourly: readonly ModelRow[],
+  sky: readonly SkyRow[] = hourly,
+): readonly HourConditions[] {
+  const skyByHour = groupByHour(sky);
+  return [...groupByHour(hourly.map(withoutFillValues))]
+    .map(([time, rows]) => new HourConditions(time, rows, skyByHour.get(time)))
     .filter(hasForecast)
     .sort((a, b) => a.time - b.time);
+}
 
 export function conditionsAt(
   hours: readonly HourConditions[],

@@ -12,12 +12,11 @@ import { conditionsAt, type HourConditions } from './hours';
 
 const GRAVITY = 9.81;
 
-/**
- * Breakers on an exposed beach, by Komar and Gaughan's formula from the waves in deep water. Null with
- * no period or no height, and on the open ocean a height of 0 is a model's fill value.
- */
+/** Breakers on an exposed beach, by Komar and Gaughan's formula from the waves in deep water. */
 export const surfHeightM = ({ waveM, longestPeriodS }: HourConditions): number | null =>
-  waveM && longestPeriodS ? 0.39 * GRAVITY ** 0.2 * (longestPeriodS * waveM ** 2) ** 0.4 : null;
+  waveM !== null && longestPeriodS !== null
+    ? 0.39 * GRAVITY ** 0.2 * (longestPeriodS * waveM ** 2) ** 0.4
+    : null;
 
 export const launchesThroughSurf = (spot: Spot): boolean =>
   spot.water === 'open' && (spot.kind === 'beach' || Boolean(spot.onBeach));

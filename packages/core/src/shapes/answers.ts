@@ -48,6 +48,8 @@ const answerSchema = z.object({
   /** When the provider was really read; the oldest where there are several. */
   fetchedAt: isoTimeSchema,
   sources: z.array(sourceStatusSchema),
+  /** What only adds to the answer, and does not count toward `fetchedAt`: the forecast's sky. */
+  extraSources: z.array(sourceStatusSchema).optional(),
   /** Set by the demo alone. */
   sampleData: z.boolean().optional(),
 });

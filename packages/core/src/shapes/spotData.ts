@@ -3,7 +3,7 @@ import { z } from 'zod';
 import { answerSchemas, FEED_NAMES, modelStatusSchema, type FeedName } from './answers';
 import { hourlyRowsSchema } from './hourlyRows';
 import type { Spot } from './spot';
-import { alertSchema, buoyObsSchema } from './weather';
+import { alertSchema, buoyObsSchema, skyRowSchema } from './weather';
 
 const attemptSchema = z.object({
   /** By the phone's clock. */
@@ -15,6 +15,8 @@ const attemptSchema = z.object({
   serverTime: z.number().optional(),
   /** When the backend expects to have more, by the phone's clock. */
   retryAt: z.number().optional(),
+  /** When a later request got no answer, though the spot's other requests did. */
+  droppedAt: z.number().optional(),
 });
 
 export type SourceRecord<Value = unknown> = {
@@ -22,6 +24,8 @@ export type SourceRecord<Value = unknown> = {
   readonly value: Value | null;
   /** When the backend read `value` from its provider. */
   readonly readAt: number | null;
+  /** When the backend tried to read a newer value, and could not. */
+  readonly refreshFailedAt?: number;
   /** Of the answer that brought `value`. */
   readonly etag?: string;
   readonly sampleData?: boolean;
@@ -33,6 +37,7 @@ const recordSchema = <Value>(value: z.ZodType<Value>): z.ZodType<SourceRecord<Va
   z.object({
     value: value.nullable(),
     readAt: z.number().nullable(),
+    refreshFailedAt: z.number().optional(),
     etag: z.string().optional(),
     sampleData: z.boolean().optional(),
     attempt: attemptSchema.nullable(),
@@ -41,7 +46,12 @@ const recordSchema = <Value>(value: z.ZodType<Value>): z.ZodType<SourceRecord<Va
 const modelRowsSchema = z.object({ hourly: hourlyRowsSchema, models: z.array(modelStatusSchema) });
 export type ModelRows = z.infer<typeof modelRowsSchema>;
 
-const tidesSchema = answerSchemas.tides.omit({ fetchedAt: true, sources: true, sampleData: true });
+const tidesSchema = answerSchemas.tides.omit({
+  fetchedAt: true,
+  sources: true,
+  extraSources: true,
+  sampleData: true,
+});
 export type TidesValue = z.infer<typeof tidesSchema>;
 
 /** One record for each of a spot's sources. A recent copy or a pack holds just this. */
@@ -49,19 +59,22 @@ export const sourceRecordsSchema = z.object({
   weather: recordSchema(modelRowsSchema),
   /** Null in sheltered water, whose waves come with the weather. */
   marine: recordSchema(modelRowsSchema).nullable(),
+  sky: recordSchema(z.array(skyRowSchema)),
   tides: recordSchema(tidesSchema),
   alerts: recordSchema(z.array(alertSchema)),
   /** By station id. */
   buoys: z.record(z.string(), recordSchema(buoyObsSchema)),
 });
 
-/** A spot's four requests, while any of them is open. */
+/** A spot's requests, while any of them is open. */
 export type Load = {
-  readonly pending: readonly FeedName[];
+  readonly loading: readonly FeedName[];
   /** These got no answer, which is a failure only if another request gets one. */
-  readonly unanswered: readonly FeedName[];
-  /** For its first moments, a saved Green waits to be confirmed. */
-  readonly holdsGreen: boolean;
+  readonly unanswered: readonly { feed: FeedName; reply: null; serverError?: boolean }[];
+  /** The backend has answered one of them. */
+  readonly reached: boolean;
+  /** A saved Green has stopped waiting for them. */
+  readonly slow: boolean;
 };
 
 /** Everything that the rules judge for one spot. Never mutated, so identity means equality. */
@@ -69,6 +82,8 @@ export type SpotData = Readonly<z.infer<typeof sourceRecordsSchema>> & {
   readonly load?: Load;
   /** When a load last ended without reaching the backend, unless one has reached it since. */
   readonly unreachedAt?: number;
+  /** These got no answer while others did. That tells only of the signal, so it is never saved. */
+  readonly droppedFeeds?: readonly FeedName[];
 };
 
 export const NO_RECORD: SourceRecord<never> = { value: null, readAt: null, attempt: null };
@@ -76,6 +91,7 @@ export const NO_RECORD: SourceRecord<never> = { value: null, readAt: null, attem
 export const emptySpotData = ({ water, buoyIds }: Pick<Spot, 'water' | 'buoyIds'>): SpotData => ({
   weather: NO_RECORD,
   marine: water === 'open' ? NO_RECORD : null,
+  sky: NO_RECORD,
   tides: NO_RECORD,
   alerts: NO_RECORD,
   buoys: Object.fromEntries(buoyIds.map((id) => [id, NO_RECORD])),
@@ -84,5 +100,5 @@ export const emptySpotData = ({ water, buoyIds }: Pick<Spot, 'water' | 'buoyIds'
 /** A spot whose saved copy has not been read yet. */
 export const NOT_LOADED: SpotData = {
   ...emptySpotData({ water: 'open', buoyIds: [] }),
-  load: { pending: FEED_NAMES, unanswered: [], holdsGreen: true },
+  load: { loading: FEED_NAMES, unanswered: [], reached: false, slow: false },
 };

@@ -34,6 +34,18 @@ export const hourlyForecastSchema = z.object({
 });
 export type HourlyForecast = z.infer<typeof hourlyForecastSchema>;
 
+/** The cloud and temperature of a row, which are read apart from its wind. */
+export const skyRowSchema = hourlyForecastSchema.pick({
+  time: true,
+  model: true,
+  cloudPct: true,
+  cloudLowPct: true,
+  cloudMidPct: true,
+  cloudHighPct: true,
+  tempC: true,
+});
+export type SkyRow = z.infer<typeof skyRowSchema>;
+
 /** Height above MLLW. */
 export const tidePointSchema = z.object({ time: isoTimeSchema, heightM: z.number() });
 export type TidePoint = z.infer<typeof tidePointSchema>;

@@ -1,10 +1,9 @@
-import { type Answers, type FeedName, type SourceStatus } from '../shapes/answers';
-import { SOURCE_TABLE } from './table';
+import type { Answers, FeedName, SourceStatus } from '../shapes/answers';
 import type { Spot } from '../shapes/spot';
 import type { ModelRows, SourceRecord, TidesValue } from '../shapes/spotData';
-import { hourlyForecastSchema } from '../shapes/weather';
-import type { Alert, BuoyObs, HourlyForecast } from '../shapes/weather';
+import type { Alert, BuoyObs, HourlyForecast, SkyRow } from '../shapes/weather';
 import { startOfHour } from '../time';
+import { SOURCE_TABLE, type SourceName } from './table';
 import { keepStalledRuns } from './values';
 
 /** An answer in the backend's own format. `serverTime` is its clock. */
@@ -17,108 +16,113 @@ export type Reply<Answer = Answers[FeedName]> = {
 
 /** How one request ended. No signal, a timeout and a Wi-Fi or proxy page all have no `reply`. */
 export type Outcome = {
-  [Name in FeedName]: { feed: Name; reply: Reply<Answers[Name]> | null };
+  [Name in FeedName]: {
+    feed: Name;
+    reply: Reply<Answers[Name]> | null;
+    /** A 5xx page in another format. If other requests get through, the signal is not to blame. */
+    serverError?: boolean;
+  };
 }[FeedName];
 
 /** What an answer holds of one source. */
-export type Part<Value> = {
+export type SourceUpdate<Value> = {
   value: Value | null;
-  status: SourceStatus | undefined;
-  /** It lacks something that `held` has, and that can make an hour worse. */
-  isShortOf?: (held: Value) => boolean;
-  /** The value, with whatever it leaves out that `held` knows to be still true. */
-  complete?: (value: Value, held: SourceRecord<Value>) => Value;
-  /** What to take of a copy that is short, or too old to use. It must make no hour better. */
+  /** Whether replacing `held` would lose something that can make an hour worse. */
+  wouldLose?: (held: Value) => boolean;
+  /** Adds what the answer leaves out and `held` knows to be still true. */
+  fillGaps?: (value: Value, held: SourceRecord<Value>) => Value;
+  /** What to keep when the update is too old, or would lose something. It makes no hour better. */
   salvage?: (held: Value, now: number) => Value | null;
 };
 
-const statusIn = ({ sources }: { sources: SourceStatus[] }, name: string) =>
-  sources.find((status) => status.name === name);
+type Context = { status: SourceStatus | undefined; water: Spot['water']; stationId?: string };
+export type Extractor<Feed extends FeedName, Value> = (
+  answer: Answers[Feed],
+  context: Context,
+) => SourceUpdate<Value>;
 
-const NO_SEA = {
-  waveM: null,
-  wavePeriodS: null,
-  swellM: null,
-  swellPeriodS: null,
-  swellDirDeg: null,
-  windWaveM: null,
-};
-const NO_WEATHER = Object.fromEntries(
-  Object.keys(hourlyForecastSchema.omit({ time: true, model: true, periodIsMean: true }).shape)
-    .filter((field) => !(field in NO_SEA))
-    .map((field) => [field, null]),
-);
+type Field = keyof HourlyForecast;
+const WEATHER: Field[] = ['windKn', 'gustKn', 'windDirDeg', 'visibilityKm', 'precipMm', 'thunder'];
+const SEA: Field[] = ['waveM', 'wavePeriodS', 'swellM', 'swellPeriodS', 'swellDirDeg', 'windWaveM'];
+const SKY: Field[] = ['cloudPct', 'cloudLowPct', 'cloudMidPct', 'cloudHighPct', 'tempC'];
 
-/** The rows that have any of the fields of `own`, without those of `other`: a row may hold both. */
-function rowsWith(hourly: HourlyForecast[], own: object, other: object): HourlyForecast[] {
-  const hasAnyOf = (blank: object) => {
-    const fields = Object.keys(blank) as (keyof HourlyForecast)[];
-    return (row: HourlyForecast) => fields.some((field) => row[field] !== null);
-  };
-  const isMixed = hasAnyOf(other);
-  return hourly.filter(hasAnyOf(own)).map((row) => (isMixed(row) ? { ...row, ...other } : row));
+const hasAny = (row: HourlyForecast, fields: Field[]) => fields.some((key) => row[key] !== null);
+
+/** One row can hold several sources. These are the rows with any of `own`, and `others` blanked. */
+function rowsWith(hourly: HourlyForecast[], own: Field[], others: Field[]): HourlyForecast[] {
+  const blanks = Object.fromEntries(others.map((field) => [field, null]));
+  return hourly
+    .filter((row) => hasAny(row, own))
+    .map((row) => (hasAny(row, others) ? { ...row, ...blanks } : row));
 }
 
-function modelPart(
+function modelUpdate(
   hourly: HourlyForecast[],
-  needed: ('windKn' | 'gustKn' | 'waveM')[],
+  needed: Field[],
   status: SourceStatus | undefined,
-): Part<ModelRows> {
-  const isShortOf = (held: ModelRows) =>
-    needed.some(
-      (field) =>
-        hourly.every((row) => row[field] === null) &&
-        held.hourly.some((row) => row[field] !== null),
-    );
+): SourceUpdate<ModelRows> {
+  const has = (rows: HourlyForecast[], field: Field) => rows.some((row) => row[field] !== null);
   const value = hourly.length ? { hourly, models: status?.models ?? [] } : null;
-  const salvage = (held: ModelRows, now: number) =>
-    held.hourly.some(({ time }) => Date.parse(time) >= startOfHour(now)) ? null : value;
-  return { value, status, isShortOf, salvage, complete: keepStalledRuns };
-}
-
-export const weatherIn = (answer: Answers['forecast'], water: Spot['water']): Part<ModelRows> =>
-  modelPart(
-    water === 'open' ? rowsWith(answer.hourly, NO_WEATHER, NO_SEA) : answer.hourly,
-    ['windKn', 'gustKn'],
-    statusIn(answer, SOURCE_TABLE.weather.statusName),
-  );
-
-export const wavesIn = (answer: Answers['forecast']): Part<ModelRows> =>
-  modelPart(
-    rowsWith(answer.hourly, NO_SEA, NO_WEATHER),
-    ['waveM'],
-    statusIn(answer, SOURCE_TABLE.marine.statusName),
-  );
-
-export function tidesIn(answer: Answers['tides']): Part<TidesValue> {
-  const { fetchedAt: _fetchedAt, sources: _sources, sampleData: _sampleData, ...value } = answer;
   return {
-    value: value.curve.length ? value : null,
-    status: statusIn(answer, SOURCE_TABLE.tides.statusName),
+    value,
+    wouldLose: (held) => needed.some((field) => has(held.hourly, field) && !has(hourly, field)),
+    fillGaps: keepStalledRuns,
+    salvage: (held, now) =>
+      held.hourly.some(({ time }) => Date.parse(time) >= startOfHour(now)) ? null : value,
   };
 }
 
-export function alertsIn(answer: Answers['alerts']): Part<Alert[]> {
-  const status = statusIn(answer, SOURCE_TABLE.alerts.statusName);
-  const salvage = (held: Alert[]) => [
+// The waves of sheltered water are estimated from the wind, and so belong to the weather.
+const weather: Extractor<'forecast', ModelRows> = ({ hourly }, { status, water }) =>
+  modelUpdate(
+    water === 'open'
+      ? rowsWith(hourly, WEATHER, [...SEA, ...SKY])
+      : rowsWith(hourly, [...WEATHER, ...SEA], SKY),
+    ['windKn', 'gustKn'],
+    status,
+  );
+
+const marine: Extractor<'forecast', ModelRows> = ({ hourly }, { status }) =>
+  modelUpdate(rowsWith(hourly, SEA, [...WEATHER, ...SKY]), ['waveM'], status);
+
+const sky: Extractor<'forecast', SkyRow[]> = ({ hourly }) => {
+  const kept: Field[] = ['time', 'model', ...SKY];
+  const rows = hourly
+    .filter((row) => hasAny(row, SKY))
+    .map((row) => Object.fromEntries(kept.map((field) => [field, row[field]])) as SkyRow);
+  return { value: rows.length ? rows : null };
+};
+
+const tides: Extractor<'tides', TidesValue> = (answer) => {
+  const { fetchedAt: _fetchedAt, sources: _sources, sampleData: _sampleData, ...value } = answer;
+  return { value: value.curve.length ? value : null };
+};
+
+const alerts: Extractor<'alerts', Alert[]> = (answer, { status }) => ({
+  // An empty list with no copy behind it does not say that there are none.
+  value: status?.fetchedAt === null ? null : answer.alerts,
+  salvage: (held) => [
     ...held,
     ...answer.alerts.filter(({ id }) => !held.some((known) => known.id === id)),
-  ];
-  // An empty list with no copy behind it does not say that there are none.
-  return { value: status?.fetchedAt === null ? null : answer.alerts, status, salvage };
-}
+  ],
+});
 
-const STATION_PREFIX = `${SOURCE_TABLE.buoys.statusName}:`;
+const buoys: Extractor<'buoys', BuoyObs> = (answer, { status, stationId }) => {
+  const value = answer.buoys.find(({ buoyId }) => buoyId === stationId) ?? null;
+  if (!value || !status?.notReporting) return { value };
+  // A server repeats the last reading that it saw, and another may have seen a later one.
+  return { value, wouldLose: (held) => Date.parse(held.time) > Date.parse(value.time) };
+};
+
+/** How each source is taken out of its endpoint's answer. */
+export const EXTRACTORS = { weather, marine, sky, tides, alerts, buoys };
+
+export function statusIn(answer: Answers[FeedName], source: SourceName, stationId?: string) {
+  const wanted = SOURCE_TABLE[source].statusName + (stationId ? `:${stationId}` : '');
+  return answer.sources.concat(answer.extraSources ?? []).find(({ name }) => name === wanted);
+}
 
 export const stationIdsIn = ({ buoys, sources }: Answers['buoys']): string[] => [
   ...buoys.map(({ buoyId }) => buoyId),
-  ...sources.flatMap(({ name }) => name.split(STATION_PREFIX)[1] ?? []),
+  ...sources.flatMap(({ name }) => name.split(`${SOURCE_TABLE.buoys.statusName}:`)[1] ?? []),
 ];
-
-export function stationIn(answer: Answers['buoys'], id: string): Part<BuoyObs> {
-  const value = answer.buoys.find(({ buoyId }) => buoyId === id) ?? null;
-  const status = statusIn(answer, STATION_PREFIX + id);
-  if (!value || !status?.notReporting) return { value, status };
-  // A server repeats the last reading that it saw, and another may have seen a later one.
-  return { value, status, isShortOf: (held) => Date.parse(held.time) > Date.parse(value.time) };
-}

@@ -1,36 +1,47 @@
 import { ageLevel } from '../freshness';
 import { AGING_AFTER_MS, REFRESH_AFTER_MS } from '../horizons';
-import { type FeedName } from '../shapes/answers';
-import { feedOf, SOURCES, type SourceName } from './table';
+import { FEED_NAMES, type FeedName } from '../shapes/answers';
 import type { SourceRecord, SpotData } from '../shapes/spotData';
 import type { Span } from '../span';
 import { MINUTE_MS } from '../time';
-import { forecastTimeOf, oldestReadOf, recordsOf } from './values';
+import { changesColour, feedOf, isVerdictFeed, SOURCE_TABLE, SOURCES, sourcesIn } from './table';
+import type { SourceName } from './table';
+import { forecastTimeOf, oldestReadOf, recordsOf, verdictRecordsOf } from './values';
 
-export const isLoading = (data: SpotData): boolean => data.load !== undefined;
+/** A request that can change a colour is open. One that only informs does not count. */
+export const isLoading = ({ load }: SpotData): boolean =>
+  load?.loading.some(isVerdictFeed) ?? false;
+
+export const isSourceLoading = ({ load }: SpotData, source: SourceName): boolean =>
+  load !== undefined &&
+  [...load.loading, ...load.unanswered.map(({ feed }) => feed)].includes(feedOf(source));
 
 /** None of the last load's requests got an answer from the backend. */
 export const isUnreached = (data: SpotData): boolean => data.unreachedAt !== undefined;
 
-const allRecordsOf = (data: SpotData): SourceRecord[] =>
-  SOURCES.flatMap((source) => recordsOf(data, source));
-
 /** Nothing is saved, and the backend cannot be reached. */
 export const hasNothingToShow = (data: SpotData): boolean =>
-  isUnreached(data) && allRecordsOf(data).every(({ value }) => value === null);
+  isUnreached(data) && verdictRecordsOf(data).every(({ value }) => value === null);
 
-export const isSourceLoading = ({ load }: SpotData, source: SourceName): boolean =>
-  load !== undefined && [...load.pending, ...load.unanswered].includes(feedOf(source));
+/** One failed station is enough, as it may be the only one with waves. */
+export const hasFailed = (data: SpotData, source: SourceName): boolean =>
+  recordsOf(data, source).some(
+    ({ attempt }) =>
+      attempt?.worked === false ||
+      (attempt?.droppedAt && data.droppedFeeds?.includes(feedOf(source))),
+  );
+
+const goesStale = (source: SourceName): boolean => SOURCE_TABLE[source].usableMs < Infinity;
 
 // A clock that has been set back says nothing of how long ago it was.
-const wasAskedOver = (ms: number, { attempt }: SourceRecord, now: number): boolean =>
+const isAttemptOlderThan = (ms: number, { attempt }: SourceRecord, now: number): boolean =>
   attempt !== null && Math.abs(now - attempt.at) > ms;
 
-/** The saved records, too old to go unchecked, whose answers are on their way. Tides do not age. */
-const awaitedRecords = (data: SpotData, source: SourceName, now: number): SourceRecord[] =>
-  source !== 'tides' && isSourceLoading(data, source)
-    ? recordsOf(data, source).filter((record) => wasAskedOver(REFRESH_AFTER_MS, record, now))
-    : [];
+/** The record is too old to go unchecked, and its replacement is on the way. */
+const isReloading = (data: SpotData, source: SourceName, record: SourceRecord, now: number) =>
+  goesStale(source) &&
+  isSourceLoading(data, source) &&
+  isAttemptOlderThan(REFRESH_AFTER_MS, record, now);
 
 export function tideCoverage(data: SpotData): Span | null {
   const curve = data.tides.value?.curve;
@@ -47,6 +58,8 @@ export type SourceState = {
   /** When the value at hand was read from its provider; null with none. */
   readonly readAt: number | null;
   readonly attemptedAt: number | null;
+  /** The status is `ok` on an older copy, because the provider failed at this time. */
+  readonly refreshFailedAt: number | null;
   /** The backend has promised more, and an open screen will ask for it. */
   readonly waiting: boolean;
 };
@@ -54,26 +67,30 @@ export type SourceState = {
 function statusOf(data: SpotData, source: SourceName, now: number): SourceState['status'] {
   const tides = source === 'tides' && tideCoverage(data);
   if (tides && tides.start <= now && now < tides.end) return 'ok';
+  if (hasFailed(data, source)) return 'unavailable';
 
   const records = recordsOf(data, source);
-  const asking = isSourceLoading(data, source);
-  // One failed station is enough, as it may be the only one with waves.
-  if (records.some(({ attempt }) => attempt?.worked === false)) return 'unavailable';
-  if (records.some(({ attempt }) => !attempt)) return asking ? 'loading' : 'unavailable';
-  if (!records.length) return asking && source === 'buoys' ? 'loading' : 'unused';
-  return data.load?.holdsGreen && awaitedRecords(data, source, now).length ? 'loading' : 'ok';
+  const loading = isSourceLoading(data, source);
+  if (records.some(({ attempt }) => !attempt)) return loading ? 'loading' : 'unavailable';
+  if (!records.length) return loading && source === 'buoys' ? 'loading' : 'unused';
+  const reloading = records.some((record) => isReloading(data, source, record, now));
+  return reloading && !data.load?.slow ? 'loading' : 'ok';
 }
 
 /** How one source stands. The verdict and every notice read this, so they cannot disagree. */
 export function sourceState(data: SpotData, source: SourceName, now: number): SourceState {
+  const status = statusOf(data, source, now);
   const records = recordsOf(data, source);
-  const failed = records.filter(({ attempt }) => !attempt?.worked);
-  const concerned = failed.length ? failed : records;
-  const attempt = concerned[0]?.attempt;
+  // Of several stations, the times are those of the ones that failed.
+  const failed = records.filter((each) =>
+    status === 'ok' ? each.refreshFailedAt : !each.attempt?.worked,
+  );
+  const attempt = (failed[0] ?? records[0])?.attempt;
   return {
-    status: statusOf(data, source, now),
-    readAt: oldestReadOf(concerned),
-    attemptedAt: attempt?.at ?? data.unreachedAt ?? null,
+    status,
+    readAt: oldestReadOf(failed.length ? failed : records),
+    attemptedAt: attempt?.droppedAt ?? attempt?.at ?? data.unreachedAt ?? null,
+    refreshFailedAt: (status === 'ok' && failed[0]?.refreshFailedAt) || null,
     waiting: attempt?.retryAt !== undefined && !isUnreached(data),
   };
 }
@@ -83,63 +100,85 @@ export function isOutOfDate(data: SpotData, now: number): boolean {
   return readAt !== null && ageLevel(readAt, now) === 'old';
 }
 
-const latestOfAttempts = (data: SpotData, clock: 'at' | 'serverTime'): number =>
-  Math.max(...allRecordsOf(data).map(({ attempt }) => attempt?.[clock] ?? 0));
+const latestAttemptTime = (data: SpotData, clock: 'at' | 'serverTime'): number =>
+  Math.max(...verdictRecordsOf(data).map(({ attempt }) => attempt?.[clock] ?? 0));
 
 const CLOCK_TOLERANCE_MS = 15 * MINUTE_MS;
 
-/** The backend's last known time, while the phone's clock is well short of it. Otherwise null. */
+/** The backend's last known time, while the phone's clock is well behind it. Otherwise null. */
 export function timeAheadOfClock(data: SpotData, now: number): number | null {
-  const latest = latestOfAttempts(data, 'serverTime');
+  const latest = latestAttemptTime(data, 'serverTime');
   return latest - now > CLOCK_TOLERANCE_MS ? latest : null;
 }
 
-/** The old records in a copy that was saved halfway through a load. */
-function skippedRecords(data: SpotData, source: SourceName): SourceRecord[] {
-  const cutoff = latestOfAttempts(data, 'at') - REFRESH_AFTER_MS;
-  const records = source === 'tides' ? [] : recordsOf(data, source);
-  return records.filter(({ attempt }) => attempt && attempt.at < cutoff);
-}
-
-/** The time that a Green must name, because it has not been confirmed since. Null while it has. */
+/**
+ * The time in "Green as of 7:10 AM"; null while every source that can change a colour is current.
+ * It is decided here alone, and everything else reads it as `AssessedSpot.asOf`.
+ */
 export function asOfTime(data: SpotData, now: number): number | null {
+  const times: number[] = [];
+  // A copy saved halfway through a load has records that are much older than the rest.
+  const leftBehindBefore = latestAttemptTime(data, 'at') - REFRESH_AFTER_MS;
+  for (const source of SOURCES.filter(changesColour).filter(goesStale)) {
+    for (const record of recordsOf(data, source)) {
+      if (record.refreshFailedAt) times.push(record.readAt!);
+      if (!record.attempt) continue;
+      const { at, droppedAt } = record.attempt;
+      if (droppedAt || at < leftBehindBefore || isReloading(data, source, record, now))
+        times.push(at);
+    }
+  }
   const { alerts } = data;
-  const alertsAreInDoubt =
-    wasAskedOver(AGING_AFTER_MS, alerts, now) ||
+  const alertsMayHaveChanged =
+    isAttemptOlderThan(AGING_AFTER_MS, alerts, now) ||
     now - (alerts.readAt ?? now) > AGING_AFTER_MS ||
     isUnreached(data) ||
     timeAheadOfClock(data, now) !== null;
-  const times = SOURCES.flatMap((source) => [
-    ...awaitedRecords(data, source, now),
-    ...skippedRecords(data, source),
-  ]).map(({ attempt }) => attempt!.at);
-  if (alerts.readAt !== null && alertsAreInDoubt) times.push(alerts.readAt);
+  if (alerts.readAt !== null && alertsMayHaveChanged) times.push(alerts.readAt);
   else if (isOutOfDate(data, now)) times.push(forecastTimeOf(data)!);
   return times.length ? Math.min(...times) : null;
 }
 
 /** When an open screen should ask again for what the backend has promised; null when never. */
 export function retryTimeOf(data: SpotData): number | null {
-  const times = allRecordsOf(data).flatMap(({ attempt }) => attempt?.retryAt ?? []);
+  const times = SOURCES.filter((source) => !isSourceLoading(data, source))
+    .flatMap((source) => recordsOf(data, source))
+    .flatMap(({ attempt }) => attempt?.retryAt ?? []);
   return times.length && !isLoading(data) && !isUnreached(data) ? Math.min(...times) : null;
 }
 
-/** Whether opening the spot should load it again. */
+function isDue(data: SpotData, source: SourceName, now: number): boolean {
+  return recordsOf(data, source).some(({ attempt, readAt, refreshFailedAt }) => {
+    if ((attempt?.retryAt ?? Infinity) <= now) return true;
+    // Asking for the sky again would reload the wind and waves that share its endpoint.
+    if (!changesColour(source) && isVerdictFeed(feedOf(source))) return false;
+    if (!attempt?.worked || attempt.droppedAt || refreshFailedAt || attempt.at > now) return true;
+    // Tide predictions do not age, and nor does the last reading of a station that has stopped.
+    const ageless = !goesStale(source) || source === 'buoys';
+    return now - (ageless ? attempt.at : Math.min(readAt!, attempt.at)) > REFRESH_AFTER_MS;
+  });
+}
+
+/** Whether opening the spot should load all of it again. */
 export const needsRefresh = (data: SpotData, now: number): boolean =>
-  isUnreached(data) ||
-  SOURCES.some((source) =>
-    recordsOf(data, source).some(({ attempt, readAt }) => {
-      if (!attempt?.worked || attempt.at > now || (attempt.retryAt ?? Infinity) <= now) return true;
-      // Tide predictions do not age, and nor does the last reading of a station that has stopped.
-      const ageless = source === 'tides' || source === 'buoys';
-      return now - (ageless ? attempt.at : Math.min(readAt!, attempt.at)) > REFRESH_AFTER_MS;
-    }),
-  );
+  isUnreached(data) || SOURCES.some((source) => changesColour(source) && isDue(data, source, now));
+
+/** What opening the spot should ask for. A source that only informs reloads no other endpoint. */
+export const dueFeeds = (data: SpotData, now: number): readonly FeedName[] =>
+  needsRefresh(data, now)
+    ? FEED_NAMES
+    : FEED_NAMES.filter((feed) =>
+        sourcesIn(feed).some(
+          (source) => isDue(data, source, now) && !isSourceLoading(data, source),
+        ),
+      );
 
 /** The tag to send with a request, when one answer brought all that is held of its sources. */
 export function etagOf(data: SpotData, feed: FeedName): string | undefined {
-  const [first, ...others] = SOURCES.filter((source) => feedOf(source) === feed)
-    .flatMap((source) => recordsOf(data, source))
+  const [first, ...others] = sourcesIn(feed)
+    .flatMap((source) =>
+      recordsOf(data, source).filter(({ value }) => value || changesColour(source)),
+    )
     .map(({ etag }) => etag);
   return others.every((etag) => etag === first) ? first : undefined;
 }

@@ -17,6 +17,7 @@ type SourceRules = {
 export const SOURCE_TABLE = {
   weather: { feed: 'forecast', statusName: 'open-meteo-weather', usableMs: FORECAST_USABLE_MS, changesColour: true },
   marine:  { feed: 'forecast', statusName: 'open-meteo-marine',  usableMs: FORECAST_USABLE_MS, changesColour: true },
+  sky:     { feed: 'forecast', statusName: 'open-meteo-sky',     usableMs: FORECAST_USABLE_MS, changesColour: false },
   tides:   { feed: 'tides',    statusName: 'coops',              usableMs: Infinity,           changesColour: true },
   alerts:  { feed: 'alerts',   statusName: 'nws',                usableMs: 10 * MINUTE_MS,     changesColour: true },
   buoys:   { feed: 'buoys',    statusName: 'ndbc',               usableMs: BUOY_USABLE_MS,     changesColour: true },
@@ -26,3 +27,10 @@ export type SourceName = keyof typeof SOURCE_TABLE;
 export const SOURCES = Object.keys(SOURCE_TABLE) as SourceName[];
 
 export const feedOf = (source: SourceName): FeedName => SOURCE_TABLE[source].feed;
+export const changesColour = (source: SourceName): boolean => SOURCE_TABLE[source].changesColour;
+
+export const sourcesIn = (feed: FeedName): SourceName[] =>
+  SOURCES.filter((source) => feedOf(source) === feed);
+
+/** Whether verdicts wait for this endpoint. */
+export const isVerdictFeed = (feed: FeedName): boolean => sourcesIn(feed).some(changesColour);

@@ -1,9 +1,10 @@
-import { summarizeHours, type HourConditions, type ModelRow } from '../conditions/hours';
-import { type ModelStatus } from '../shapes/answers';
-import { SOURCES, type SourceName } from './table';
+import { summarizeHours, withoutZeroWave } from '../conditions/hours';
+import type { HourConditions, ModelRow } from '../conditions/hours';
+import type { ModelStatus } from '../shapes/answers';
 import type { ModelRows, SourceRecord, SpotData } from '../shapes/spotData';
 import type { BuoyObs } from '../shapes/weather';
 import { HOUR_MS } from '../time';
+import { changesColour, SOURCES, type SourceName } from './table';
 
 /** A source's record; for the buoys, each station's. None where the spot has no such source. */
 export function recordsOf(data: SpotData, source: SourceName): SourceRecord[] {
@@ -11,6 +12,10 @@ export function recordsOf(data: SpotData, source: SourceName): SourceRecord[] {
   const record = data[source];
   return record ? [record] : [];
 }
+
+/** The records of every source that can change a colour. */
+export const verdictRecordsOf = (data: SpotData): SourceRecord[] =>
+  SOURCES.filter(changesColour).flatMap((source) => recordsOf(data, source));
 
 export function oldestReadOf(records: SourceRecord[]): number | null {
   const times = records.flatMap(({ readAt }) => readAt ?? []);
@@ -22,9 +27,7 @@ export type ModelSource = (typeof MODEL_SOURCES)[number];
 
 /** Rises with every load that reaches the backend; 0 before the first. */
 export const revisionOf = (data: SpotData): number =>
-  Math.max(
-    ...SOURCES.flatMap((name) => recordsOf(data, name).map(({ attempt }) => attempt?.order ?? 0)),
-  );
+  Math.max(...verdictRecordsOf(data).map(({ attempt }) => attempt?.order ?? 0));
 
 export const isSampleData = (data: SpotData): boolean =>
   SOURCES.some((source) => recordsOf(data, source).some(({ sampleData }) => sampleData));
@@ -83,22 +86,22 @@ export const modelsOf = (data: SpotData): ModelState[] =>
     })),
   );
 
-const NO_ROWS: ModelRows = { hourly: [], models: [] };
-const joined = new WeakMap<ModelRows, WeakMap<ModelRows, readonly HourConditions[]>>();
+const NO_HOURS: readonly HourConditions[] = [];
+const summaries = new WeakMap<ModelRows, { inputs: unknown[]; hours: readonly HourConditions[] }>();
 
-/** The weather and the waves, hour by hour. The same two values always give the same array. */
+/** The weather, waves and sky, hour by hour. It is the same array until one of them changes. */
 export function hoursOf(data: SpotData): readonly HourConditions[] {
-  const [weather, marine] = [data.weather.value ?? NO_ROWS, data.marine?.value ?? NO_ROWS];
-  const byMarine = joined.get(weather) ?? new WeakMap<ModelRows, readonly HourConditions[]>();
-  let hours = byMarine.get(marine);
-  if (!hours) {
-    const stalled = modelsOf(data).flatMap((state) => (state.stalled ? state.model : []));
-    const rows = weather.hourly.concat(marine.hourly);
-    const marked = (row: ModelRow) =>
-      stalled.includes(row.model) ? { ...row, stalled: true } : row;
-    hours = summarizeHours(stalled.length ? rows.map(marked) : rows);
-    joined.set(weather, byMarine.set(marine, hours));
-  }
+  const [weather, marine, sky] = [data.weather.value, data.marine?.value, data.sky.value];
+  const key = weather ?? marine;
+  if (!key) return NO_HOURS;
+  const known = summaries.get(key);
+  if (known && known.inputs[0] === marine && known.inputs[1] === sky) return known.hours;
+
+  const stalled = modelsOf(data).flatMap((state) => (state.stalled ? state.model : []));
+  const marked = (row: ModelRow) => (stalled.includes(row.model) ? { ...row, stalled: true } : row);
+  const rows = (weather?.hourly ?? []).concat(marine?.hourly.map(withoutZeroWave) ?? []);
+  const hours = summarizeHours(stalled.length ? rows.map(marked) : rows, sky ?? []);
+  summaries.set(key, { inputs: [marine, sky], hours });
   return hours;
 }
 

@@ -2,7 +2,7 @@ import { endOfForecastWeek } from '../horizons';
 import type { BoatProfile } from '../shapes/boat';
 import type { Spot } from '../shapes/spot';
 import type { SpotData } from '../shapes/spotData';
-import { isSourceLoading, isOutOfDate, asOfTime } from '../sources/state';
+import { asOfTime, hasFailed, isOutOfDate, isSourceLoading } from '../sources/state';
 import { forecastTimeOf, hoursOf } from '../sources/values';
 import type { Span } from '../span';
 import { HOUR_MS, startOfHour, startOfPacificDay } from '../time';
@@ -59,6 +59,7 @@ function assessHours({ spot, data, boat, now }: SpotQuery, span: Span): Assessed
   const gapsOf = modelGaps(data, now);
   const water = { spot, boat, tides: data.tides.value, hours: byTime };
   const asOf = asOfTime(data, now);
+  const weatherFailed = hasFailed(data, 'weather');
   const outOfDate = isOutOfDate(data, now);
 
   const hours: HourVerdict[] = [];
@@ -74,7 +75,7 @@ function assessHours({ spot, data, boat, now }: SpotQuery, span: Span): Assessed
       }
     }
     if (conditions) factors.push(...waterFactors(water, conditions), ...gapsOf(conditions));
-    else if (factors.length || data.weather.attempt?.worked === false) factors.push(...NO_FORECAST);
+    else if (factors.length || weatherFailed) factors.push(...NO_FORECAST);
     if (factors.length > 1) factors.sort(worstFirst);
 
     const loading = factors.length

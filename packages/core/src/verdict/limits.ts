@@ -77,10 +77,7 @@ export function forecastFactors(
   for (const { quantity, field, limitField } of LIMITED) {
     const judged = hour[field];
     const limit = boat[limitField];
-    // The open ocean is never flat: there a height of 0 is a model's fill value.
-    if (judged === null || (quantity === 'wave' && judged === 0 && water === 'open')) {
-      factors.push({ rule: 'missing', level: 'yellow', quantity });
-    }
+    if (judged === null) factors.push({ rule: 'missing', level: 'yellow', quantity });
     if (judged === null || isOver(judged, limit)) continue;
     let value = judged;
     let model = '';

@@ -99,10 +99,10 @@ const NEEDED = {
   marine: ['waveM', 'wavePeriodS'],
 } as const;
 
-/** Gives the factors of an hour whose wind or waves are saved and unconfirmed, or have stalled. */
+/** Gives the factors of an hour whose wind or waves are loading, unavailable or stalled. */
 export function modelGaps(data: SpotData, now: number): (hour: HourConditions) => GapFactor[] {
   const stalled = modelsOf(data).filter((model) => model.stalled);
-  const doubts = MODEL_SOURCES.map((source) => ({
+  const withGaps = MODEL_SOURCES.map((source) => ({
     source,
     gap: gapOf(data, source, now),
     runAt: maxBy(stalled, (model) => (model.source === source ? model.runAt : null))?.runAt,
@@ -110,7 +110,7 @@ export function modelGaps(data: SpotData, now: number): (hour: HourConditions) =
 
   return (hour) => {
     const factors: GapFactor[] = [];
-    for (const { source, gap, runAt } of doubts) {
+    for (const { source, gap, runAt } of withGaps) {
       // An hour with nothing saved already says that its values are missing.
       if (gap && hour[NEEDED[source][0]] !== null) factors.push(gap);
       const onlyStalled = NEEDED[source].some(

@@ -44,9 +44,8 @@ function barAt(
   { spot, tides, hours }: Water,
   time: number,
 ): Pick<BarFactor, 'waveM' | 'ebbKn'> | 'quiet' | 'unknown' {
-  // The open ocean is never flat: there a height of 0 is a model's fill value.
-  const waveM = hours.get(time)?.waveM || null;
-  if (waveM && isUnder(waveM, BAR_WAVE_M)) return 'quiet';
+  const waveM = hours.get(time)?.waveM ?? null;
+  if (waveM !== null && isUnder(waveM, BAR_WAVE_M)) return 'quiet';
 
   let ebbKn = null;
   if (tides?.currents ?? spot.currentStationId) {
@@ -59,7 +58,7 @@ function barAt(
     if (fall === null) return 'unknown';
     if (isUnder(fall, BAR_FALL_M_PER_HOUR)) return 'quiet';
   }
-  return waveM ? { waveM, ebbKn } : 'unknown';
+  return waveM === null ? 'unknown' : { waveM, ebbKn };
 }
 
 function barFactor(water: Water, { time, waveM }: HourConditions): Factor | null {
@@ -78,7 +77,7 @@ function barFactor(water: Water, { time, waveM }: HourConditions): Factor | null
 }
 
 function surfFactor({ spot, boat }: Water, hour: HourConditions): Factor | null {
-  if (!launchesThroughSurf(spot) || !hour.waveM) return null;
+  if (!launchesThroughSurf(spot) || hour.waveM === null) return null;
   const value = surfHeightM(hour);
   if (value === null) return NO_SURF;
   const limit = surfLimitOf(boat);

@@ -8,7 +8,7 @@ import { modelEnds } from '../../src/conditions/modelEnds';
 import { jointSpreadLevel, spreadLevel } from '../../src/conditions/spread';
 import { hourlyForecastSchema } from '../../src/shapes/weather';
 import { toIso } from '../../src/time';
-import { at, buildBuoy } from '../support/scene';
+import { at, buildBuoy, scene } from '../support/scene';
 
 const row = (hour, model, values) =>
   hourlyForecastSchema.parse({ time: toIso(at(hour)), model, ...values });
@@ -40,7 +40,14 @@ test('directions are combined as angles, the stronger wind counting for more', (
 
 test("a model's zeros over land do not drag down the others", () => {
   const land = { waveM: 0, wavePeriodS: 0, swellM: 0, swellPeriodS: 0 };
-  const hour = hourOf(land, land, { waveM: 1.2, wavePeriodS: 11 });
+  const seas = {
+    a: land,
+    b: { ...land, wavePeriodS: 11 },
+    c: { waveM: 1.2, wavePeriodS: 11, swellM: null },
+  };
+  const hour = scene({ waveModels: ['a', 'b', 'c'], sea: (_, model) => seas[model] }).hour(
+    9,
+  ).conditions;
   assert.deepEqual([hour.waveM, hour.wavePeriodS, hour.swellM], [1.2, 11, null]);
   assert.equal(spreadLevel(hour.waveSpread, 'wave'), 'one-model');
 });

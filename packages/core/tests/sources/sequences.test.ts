@@ -3,6 +3,7 @@ import { test } from 'node:test';
 
 import { foldFeed, mergeSpotData, startLoad, markLoadSlow } from '../../src/sources/fold';
 import {
+  dueFeeds,
   etagOf,
   isUnreached,
   needsRefresh,
@@ -11,9 +12,16 @@ import {
 } from '../../src/sources/state';
 import { forecastTimeOf, hoursOf, isSampleData } from '../../src/sources/values';
 import { toIso } from '../../src/time';
-import { nextChange, shownLevel } from '../../src/verdict/assess';
+import { nextChange, verdictAt } from '../../src/verdict/assess';
 import { windowChanges } from '../../src/windows/changes';
-import { afterLoad, asSamples, asSpotData, buildAlert, buildAnswers } from '../support/answers';
+import {
+  afterLoad,
+  asSamples,
+  asSpotData,
+  buildAlert,
+  buildAnswers,
+  withFailedRefresh,
+} from '../support/answers';
 import { at, BAY_SPOT, buildBuoy, during, everyFeed, OPEN_SPOT, scene } from '../support/scene';
 
 const loaded = (now, changes = {}) => asSpotData(buildAnswers({ now, ...changes }), now);
@@ -21,8 +29,12 @@ const refreshed = (data, now, { feeds, ...changes } = {}) =>
   afterLoad(data, { ...buildAnswers({ now, ...changes }), ...feeds }, now);
 const withReply = (data, feed, reply, now) => foldFeed(data, OPEN_SPOT, { feed, reply }, now);
 const brief = (data, now, hour) => scene({ data, now }).brief(hour);
-const shown = (data, now) => shownLevel(scene({ data, now }).assessed, now);
-const green = (asOf = null) => ({ level: 'green', checking: false, asOf });
+function levelAt(assessed, time) {
+  const { level, loading, asOf } = verdictAt(assessed, time);
+  return { level, loading, asOf };
+}
+const shown = (data, now) => levelAt(scene({ data, now }).assessed, now);
+const green = (asOf = null) => ({ level: 'green', loading: false, asOf });
 
 const NO_SIGNAL = { feeds: everyFeed('silent') };
 const GALE = [buildAlert('Gale Warning', at(0), at(48))];
@@ -77,7 +89,7 @@ test('a load that does not reach the backend changes no record', () => {
 test('a saved Green waits for its refresh once, and a saved Red or Yellow not at all', () => {
   const asking = startLoad(loaded(at(7)));
   assert.deepEqual(shown(asking, at(7, 30)), green());
-  assert.deepEqual(shown(asking, at(7, 31)), { level: null, checking: true, asOf: null });
+  assert.deepEqual(shown(asking, at(7, 31)), { level: null, loading: true, asOf: null });
   assert.deepEqual(shown(markLoadSlow(asking), at(7, 31)), green(at(7)));
   assert.deepEqual(shown(startLoad(markLoadSlow(asking)), at(9)), green(at(7)));
   assert.deepEqual(shown(startLoad(refreshed(asking, at(9), NO_SIGNAL)), at(9)), green(at(7)));
@@ -88,7 +100,7 @@ test('a saved Green waits for its refresh once, and a saved Red or Yellow not at
 
 test('fresh alerts do not confirm a saved forecast whose own request is still open', () => {
   const data = refreshed(loaded(at(5)), at(9), { feeds: { forecast: 'hang' } });
-  assert.equal(shown(data, at(9)).checking, true);
+  assert.equal(shown(data, at(9)).loading, true);
   assert.deepEqual(shown(markLoadSlow(data), at(9)), green(at(5)));
 });
 
@@ -216,8 +228,9 @@ test('an unchanged answer is judged again, and a partial one is never asked for 
       at(7),
     );
   const data = tagged(loaded(at(6)), 'alerts', '"a"');
-  const levelAt = (now) => shown(withReply(data, 'alerts', { kind: 'unchanged' }, now), now).level;
-  assert.deepEqual([at(7, 10), at(7, 11)].map(levelAt), ['green', 'yellow']);
+  const unchangedAt = (now) =>
+    shown(withReply(data, 'alerts', { kind: 'unchanged' }, now), now).level;
+  assert.deepEqual([at(7, 10), at(7, 11)].map(unchangedAt), ['green', 'yellow']);
 
   const whole = tagged(data, 'forecast', '"b"');
   const partial = tagged(whole, 'forecast', '"c"', { waveModels: [] });
@@ -245,7 +258,7 @@ test('a phone whose clock is behind the server’s shows no Green for an hour th
   const loadedBy = (clock) => withReply(loaded(clock), 'alerts', reply, clock);
   const slow = scene({ data: loadedBy(at(7)), now: at(7) });
   for (const hour of [7, 9]) assert.deepEqual(slow.brief(hour), ['yellow', 'slow-clock']);
-  assert.deepEqual(shownLevel(slow.assessed, at(10)), green(at(10)));
+  assert.deepEqual(levelAt(slow.assessed, at(10)), green(at(10)));
   assert.equal(shown(loadedBy(at(9, 40)), at(9, 40)).level, 'yellow');
   assert.deepEqual(shown(loadedBy(at(9, 40)), at(10)), green());
   assert.deepEqual(shown(loadedBy(at(9, 50)), at(9, 50)), green());
@@ -304,4 +317,62 @@ test('a bay has no wave source, and a row that holds wind and waves serves both 
   const data = loaded(at(7), { waveModels: [], weather: { waveM: 2 } });
   assert.deepEqual(brief(data, at(7), 7), ['red', 'over-limit wave']);
   assert.equal(hoursOf(startLoad(data)), hoursOf(data));
+});
+
+test('a dropped request is Yellow until nothing gets through, and then as it was saved', () => {
+  for (const feed of ['forecast', 'alerts', 'buoys']) {
+    const dropped = refreshed(loaded(at(7)), at(7, 40), { feeds: { [feed]: 'silent' } });
+    assert.equal(shown(dropped, at(7, 40)).level, 'yellow');
+    assert.equal(shown(startLoad(dropped), at(8)).level, 'yellow');
+    assert.deepEqual(shown(refreshed(dropped, at(8), NO_SIGNAL), at(8)), green(at(7)));
+    assert.deepEqual(shown(refreshed(dropped, at(8)), at(8)), green());
+  }
+});
+
+test('a dropped request does not erase a failure that the backend reported', () => {
+  const failed = refreshed(loaded(at(7)), at(7, 15), { feeds: { alerts: null } });
+  const dropped = refreshed(failed, at(7, 40), { feeds: { alerts: 'silent' } });
+  assert.equal(shown(refreshed(dropped, at(8), NO_SIGNAL), at(8)).level, 'yellow');
+});
+
+const failedSince = (source, readAt, now) =>
+  afterLoad(loaded(readAt), withFailedRefresh(buildAnswers({ now }), source, readAt, now), now);
+
+test('waves read at 8:10 that fail to refresh at noon are Green as of 8:10, until one works', () => {
+  const failed = failedSince('marine', at(8, 10), at(12));
+  for (const data of [failed, withReply(failed, 'forecast', { kind: 'unchanged' }, at(12, 5))]) {
+    const { status, readAt, refreshFailedAt } = sourceState(data, 'marine', at(12, 5));
+    assert.deepEqual([status, readAt, refreshFailedAt], ['ok', at(8, 10), at(12)]);
+    assert.deepEqual(shown(data, at(12, 5)), green(at(8, 10)));
+  }
+  assert.deepEqual(shown(refreshed(failed, at(13)), at(13)), green());
+});
+
+test('a sky that fails has its own age, is Unavailable past 6 h, and affects nothing else', () => {
+  for (const [now, ...expected] of [
+    [at(13), 'ok', at(7), 18],
+    [at(13, 1), 'unavailable', null, null],
+    [at(79), 'unavailable', null, null],
+  ]) {
+    const data = mergeSpotData(failedSince('sky', at(7), now), loaded(at(7)));
+    const { status, readAt } = sourceState(data, 'sky', now);
+    assert.deepEqual([status, readAt, hoursOf(data)[20].tempC], expected);
+    assert.deepEqual([shown(data, now), dueFeeds(data, now)], [green(), []]);
+  }
+});
+
+test('a sky that the backend has promised is asked for by its own endpoint alone', () => {
+  const { forecast } = buildAnswers({ now: at(7) });
+  const sky = { ...forecast.sources[0], name: 'open-meteo-sky', waiting: 'reading' };
+  let data = loaded(at(7));
+  for (const reply of [
+    { kind: 'answer', answer: { ...forecast, extraSources: [sky] } },
+    { kind: 'unchanged' },
+  ]) {
+    data = withReply(data, 'forecast', { ...reply, retryAfterMs: 60_000 }, at(7));
+    assert.deepEqual(
+      [dueFeeds(data, at(7)), dueFeeds(data, retryTimeOf(data))],
+      [[], ['forecast']],
+    );
+  }
 });

@@ -154,6 +154,21 @@ export function buildAnswers({
   };
 }
 
+/** The same answers, with one source served from a copy because its provider failed at `failedAt`. */
+export function withFailedRefresh(answers, source, readAt, failedAt) {
+  const { feed, statusName: name } = SOURCE_TABLE[source];
+  const failure = { name, ok: false, fetchedAt: toIso(readAt), lastAttemptAt: toIso(failedAt) };
+  const { sources } = answers[feed];
+  const changed = sources.some((status) => status.name === name)
+    ? {
+        sources: sources.map((status) =>
+          status.name === name ? { ...status, ...failure } : status,
+        ),
+      }
+    : { extraSources: [failure] };
+  return { ...answers, [feed]: { ...answers[feed], ...changed } };
+}
+
 /** The same answers, from the demo. */
 export const asSamples = (answers) =>
   Object.fromEntries(FEED_NAMES.map((feed) => [feed, { ...answers[feed], sampleData: true }]));

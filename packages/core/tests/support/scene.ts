@@ -1,3 +1,4 @@
+import { FEED_NAMES } from '../../src/shapes/answers';
 import { DEFAULT_BOAT } from '../../src/shapes/boat';
 import { HOUR_MS, toIso } from '../../src/time';
 import { assessSpot, verdictAt } from '../../src/verdict/assess';
@@ -45,12 +46,7 @@ export const buildBuoy = (time, values) => ({
 export const NO_COPY = { answer: null };
 export const FIRST_LOAD = { answer: 'hang' };
 
-export const everyFeed = (changes) => ({
-  forecast: changes,
-  tides: changes,
-  buoys: changes,
-  alerts: changes,
-});
+export const everyFeed = (changes) => Object.fromEntries(FEED_NAMES.map((feed) => [feed, changes]));
 
 /** Judges calm answers with the given changes. `feeds` replaces answers, and `data` all that is held. */
 export function scene({
