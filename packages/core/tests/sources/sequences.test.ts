@@ -47,6 +47,7 @@ test('alerts that were read at 07:00 and fail at 07:15 make every hour Yellow', 
       status: 'unavailable',
       readAt: at(7),
       attemptedAt: at(7, 15),
+      refreshFailedAt: null,
       waiting: false,
     });
   }
