@@ -7,7 +7,7 @@ import { HOUR_MS, toIso } from '@marine/core/time';
 
 import { PACK_ESSENTIALS, type Pack, type PackEssential } from '@/packs/packIndex';
 
-/** One water of a pack, and one file. */
+/** One side of a bay's or harbor's entrance, or a spot with only one. Each is a file. */
 export type Side = { spot: Spot; data: SpotData };
 
 /** When a part runs out; 0 when there is none of it. */

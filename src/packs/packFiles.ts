@@ -15,22 +15,22 @@ import { reportStorageProblem } from '@/platform/storageProblems';
 
 // One job at a time, so that none sees another's half-written pack.
 const jobs = new PQueue({ concurrency: 1 });
-const inTurn = <Result>(job: () => Promise<Result>): Promise<Result> =>
+const enqueue = <Result>(job: () => Promise<Result>): Promise<Result> =>
   jobs.add(job, { throwOnTimeout: true });
 
 /** The pin comes last: its file is written last, and completes the pack. */
-function watersOf(pin: Spot, pack?: Pack): Spot[] {
+function spotsInPack(pin: Spot, pack?: Pack): Spot[] {
   const other = pin.otherSideId && !pack?.lacks.includes('other-side') && findSpot(pin.otherSideId);
   return other ? [other, pin] : [pin];
 }
 
-async function readSides(waters: Spot[]): Promise<Side[]> {
-  const copies = await Promise.all(waters.map((spot) => readCopy('packs', spot).catch(() => null)));
-  return copies.flatMap((data, index) => (data ? { spot: waters[index]!, data } : []));
+async function readSides(spots: Spot[]): Promise<Side[]> {
+  const copies = await Promise.all(spots.map((spot) => readCopy('packs', spot).catch(() => null)));
+  return copies.flatMap((data, index) => (data ? { spot: spots[index]!, data } : []));
 }
 
-const removeSides = (waters: Spot[]): Promise<unknown> =>
-  Promise.all(waters.map(({ id }) => removeCopy('packs', id)));
+const removeSides = (spots: Spot[]): Promise<unknown> =>
+  Promise.all(spots.map(({ id }) => removeCopy('packs', id)));
 
 async function entryFor(pin: Spot, sides: Side[], savedAt: number): Promise<Pack> {
   const sizes = await Promise.all(sides.map(({ spot }) => fileSizeBytes('packs', spot.id)));
@@ -47,7 +47,7 @@ export type SaveOutcome =
 
 async function writePack(pin: Spot, loaded: Side[]): Promise<SaveOutcome> {
   const now = Date.now();
-  const old = await readSides(watersOf(pin));
+  const old = await readSides(spotsInPack(pin));
   const keptOld = old.some(({ spot }) => spot === pin) && !packStatus.lost[pin.id];
   const sides = loaded
     .map(({ spot, data }) => {
@@ -63,10 +63,10 @@ async function writePack(pin: Spot, loaded: Side[]): Promise<SaveOutcome> {
     for (const { spot, data } of sides) await writeCopy('packs', spot.id, data);
   } catch {
     // An old pack stays whole, and a new one leaves nothing behind.
-    if (!packOf(pin.id)) await removeSides(watersOf(pin));
+    if (!packOf(pin.id)) await removeSides(spotsInPack(pin));
     return { kind: 'diskFull', keptOld };
   }
-  await removeSides(watersOf(pin).filter(({ id }) => !sides.some(({ spot }) => spot.id === id)));
+  await removeSides(spotsInPack(pin).filter(({ id }) => !sides.some(({ spot }) => spot.id === id)));
   const pack = await entryFor(pin, sides, now);
   listPack(pack);
   return { kind: 'saved', pack };
@@ -77,26 +77,26 @@ export async function savePack(pin: Spot): Promise<SaveOutcome> {
   packStatus.busy[pin.id] = true;
   try {
     const loaded = await Promise.all(
-      watersOf(pin).map(async (spot) => ({ spot, data: await refreshSpotData(spot.id) })),
+      spotsInPack(pin).map(async (spot) => ({ spot, data: await refreshSpotData(spot.id) })),
     );
-    return await inTurn(() => writePack(pin, loaded));
+    return await enqueue(() => writePack(pin, loaded));
   } finally {
     delete packStatus.busy[pin.id];
   }
 }
 
 export const discardPack = (pin: Spot): Promise<void> =>
-  inTurn(async () => {
-    await removeSides(watersOf(pin));
+  enqueue(async () => {
+    await removeSides(spotsInPack(pin));
     unlistPack(pin.id);
   });
 
-async function reread(pin: Spot): Promise<boolean> {
+async function rebuildEntry(pin: Spot): Promise<boolean> {
   const listed = packOf(pin.id);
-  const waters = watersOf(pin, listed);
-  const sides = await readSides(waters);
+  const spots = spotsInPack(pin, listed);
+  const sides = await readSides(spots);
   const own = sides.find(({ spot }) => spot === pin);
-  if (!own || (listed && sides.length < waters.length)) {
+  if (!own || (listed && sides.length < spots.length)) {
     packStatus.lost[pin.id] = true;
     return false;
   }
@@ -106,21 +106,21 @@ async function reread(pin: Spot): Promise<boolean> {
 }
 
 /** Reads a pack's files and corrects its entry from them. False when one is missing or damaged. */
-export const verifyPack = (pin: Spot): Promise<boolean> => inTurn(() => reread(pin));
+export const verifyPack = (pin: Spot): Promise<boolean> => enqueue(() => rebuildEntry(pin));
 
 async function matchIndexToFiles(): Promise<void> {
   const names = new Set(await listFiles('packs'));
   const listed = new Map(packIndex.packs.map((pack) => [pack.spotId, pack]));
   for (const [spotId, pack] of listed) {
     const pin = findSpot(spotId);
-    if (!pin || !watersOf(pin, pack).every(({ id }) => names.has(id))) {
+    if (!pin || !spotsInPack(pin, pack).every(({ id }) => names.has(id))) {
       packStatus.lost[spotId] = true;
     }
   }
   // An interrupted first save is finished if the pin's file was written, and otherwise undone.
   for (const name of names) {
     const spot = listed.has(name) ? undefined : findSpot(name);
-    if (spot && !spot.side) await reread(spot);
+    if (spot && !spot.side) await rebuildEntry(spot);
     else if (spot && !names.has(spot.otherSideId!) && !listed.has(spot.otherSideId!)) {
       await removeCopy('packs', name);
     }
@@ -129,4 +129,4 @@ async function matchIndexToFiles(): Promise<void> {
 
 /** Compares the index with the names of the files. It reads only packs that are not listed. */
 export const checkPacks = (): Promise<void> =>
-  inTurn(matchIndexToFiles).catch(() => reportStorageProblem('unreadable'));
+  enqueue(matchIndexToFiles).catch(() => reportStorageProblem('unreadable'));

@@ -4,7 +4,7 @@ import { Platform } from 'react-native';
 // Empty on the web, where the backend also serves the app.
 const API_URL = (process.env.EXPO_PUBLIC_API_URL ?? '').replace(/\/+$/, '');
 
-/** Only a development build can: app config stops a release. */
+/** Only a development build can lack the address, since app.config.ts refuses such a release. */
 export const lacksBackendAddress = (): boolean =>
   Platform.OS !== 'web' && !process.env.EXPO_PUBLIC_API_URL;
 

@@ -3,7 +3,7 @@ import { snapshot, subscribe, type Snapshot } from 'valtio';
 
 /**
  * One plain value from a store, updated at once. It costs a fraction of `useSnapshot`, which
- * counts in parts that a screen has by the hundred, and in those that follow a finger.
+ * matters where a screen has hundreds of a component, or redraws one during a drag.
  */
 export function useSelected<State extends object, Value>(
   state: State,

@@ -79,7 +79,7 @@ test('a phone whose clock is three hours slow says so, and does not say to leave
   await open(`/spot/${COVE.id}`);
   shown('clock-notice').toHaveTextContent(/clock is behind.*already 10 AM/);
   shown('verdict').toHaveTextContent(/^Yellow/);
-  shown('factors').toHaveTextContent(/this hour is over/);
+  shown('factors').toHaveTextContent(/clock is behind/);
   expect(screen.queryByText(/Leave now/)).toBeNull();
   jest.setSystemTime(at(10));
   await wait(MINUTE_MS);

@@ -27,7 +27,13 @@ export type SourceName = keyof typeof SOURCE_TABLE;
 export const SOURCES = Object.keys(SOURCE_TABLE) as SourceName[];
 
 export const feedOf = (source: SourceName): FeedName => SOURCE_TABLE[source].feed;
-export const changesColour = (source: SourceName): boolean => SOURCE_TABLE[source].changesColour;
+
+/** The sources that can change a colour. */
+export type VerdictSource = {
+  [Name in SourceName]: (typeof SOURCE_TABLE)[Name]['changesColour'] extends true ? Name : never;
+}[SourceName];
+export const changesColour = (source: SourceName): source is VerdictSource =>
+  SOURCE_TABLE[source].changesColour;
 
 export const sourcesIn = (feed: FeedName): SourceName[] =>
   SOURCES.filter((source) => feedOf(source) === feed);

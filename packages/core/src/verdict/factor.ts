@@ -1,4 +1,4 @@
-import type { SourceName } from '../sources/table';
+import type { VerdictSource } from '../sources/table';
 import type { Alert, BuoyObs } from '../shapes/weather';
 
 export const LEVELS = ['green', 'yellow', 'red'] as const;
@@ -53,8 +53,8 @@ export type ThunderFactor = Readonly<{
 /** Something that the verdict needs and does not have. */
 export type GapFactor = Readonly<
   | { rule: 'missing'; level: 'yellow'; quantity: Quantity }
-  | { rule: 'unavailable'; level: 'yellow'; source: SourceName }
-  | { rule: 'loading'; level: 'yellow'; source: SourceName }
+  | { rule: 'unavailable'; level: 'yellow'; source: VerdictSource }
+  | { rule: 'loading'; level: 'yellow'; source: VerdictSource }
   /** Only stalled models have one of the hour's values. `runAt` is the newest of their runs. */
   | { rule: 'stalled'; level: 'yellow'; source: 'weather' | 'marine'; runAt: number }
   /** The hour is over, though the phone's clock says that it is not. */

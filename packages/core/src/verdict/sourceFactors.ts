@@ -4,7 +4,7 @@ import { buoyReading } from '../conditions/buoys';
 import type { HourConditions } from '../conditions/hours';
 import { isReadingStale } from '../freshness';
 import { maxBy } from '../lists';
-import type { SourceName } from '../sources/table';
+import type { VerdictSource } from '../sources/table';
 import type { BoatProfile } from '../shapes/boat';
 import type { Spot } from '../shapes/spot';
 import type { SpotData } from '../shapes/spotData';
@@ -22,7 +22,7 @@ export type TimedFactor = Span & { readonly factor: Factor };
 const ALWAYS: Span = { start: -Infinity, end: Infinity };
 const BUOY_RANGE_KM = { open: 25, sheltered: 10 };
 
-function gapOf(data: SpotData, source: SourceName, now: number): GapFactor | null {
+function gapOf(data: SpotData, source: VerdictSource, now: number): GapFactor | null {
   const { status } = sourceState(data, source, now);
   return status === 'ok' || status === 'unused' ? null : { rule: status, level: 'yellow', source };
 }
