@@ -82,7 +82,7 @@ test('a pack of sample data is marked', async () => {
 
 test('the storage figure counts the recent copies, with or without a pack', async () => {
   jest.useFakeTimers({ now: NOW });
-  serveAnswers(buildAnswers({ now: NOW }));
+  serveAnswers(buildAnswers({ now: NOW, hoursAhead: 40 }));
   await openSpotData(COVE.id);
   const kilobytes = (await fileSizeBytes('recent', COVE.id)) / 1000;
   await open('/packs');
