@@ -72,7 +72,7 @@ test('an advisory splits a window', async ({ page, openApp }) => {
   await expect(page.getByTestId(windowId(NOW, june(12, '11:00')))).toContainText(
     'Ended by Small Craft Advisory',
   );
-  await expect(windowsOn(page).nth(1)).toContainText(/2 PM – 8:1\d PM/);
+  await expect(windowsOn(page).nth(1)).toContainText('2 – 8:10 PM');
 });
 
 test('a tap tells which model dissents, and the window that all agree on is the best', async ({
@@ -202,7 +202,7 @@ test('a bay switches to the ocean outside, warns of the bar, and remembers', asy
   await expect(windowsOn(page).first()).toContainText('0.7 ft, estimated from wind');
 
   await choose(page, 'water-picker', 'Outside the entrance');
-  await expect(windowsOn(page).first()).toContainText('Cross by 9 AM, or after 3 PM');
+  await expect(windowsOn(page).first()).toContainText('Cross by 9 AM, or from 3 to 9 PM');
   await expect(page.getByTestId('water-picker')).toHaveText('Outside');
   expect(await page.evaluate(() => JSON.parse(localStorage.viewing).data.onOtherSide)).toEqual([
     'woodley-island-marina',

@@ -52,6 +52,7 @@ export function TimePicker({ testID, mode, label, value, onChange }: TimePickerP
       {dialogs.map((dialog) => (
         <Button
           key={dialog}
+          testID={dialog === 'time' ? testID : undefined}
           label={format[dialog](at)}
           aria-label={`${label}: ${format[dialog](at)}`}
           onPress={() =>

@@ -4,7 +4,7 @@ import { factsOf, momentLines } from '@/windows/conditionWords';
 import { floatPlanText } from '@/windows/floatPlan';
 import { agreementText } from '@/windows/windowWords';
 import { WAVE_MODELS, WEATHER_MODELS } from '../../packages/core/tests/support/answers';
-import { CHINESE, ENGLISH, june, oneMorning, planned } from './support';
+import { ENGLISH, june, oneMorning, planned } from './support';
 
 const facts = ({ assessed, plan: { best } }) =>
   Object.fromEntries(factsOf(best, assessed, ENGLISH).map(({ label, text }) => [label, text]));

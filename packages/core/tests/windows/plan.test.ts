@@ -152,7 +152,7 @@ test('a window that the bar ends says when the bar can be crossed', () => {
   }).plan.windows;
   assert.deepEqual(windows[0].ending.hazard.crossingTimes, [
     { start: null, end: at(9) },
-    { start: at(15), end: null },
+    { start: at(15), end: at(21) },
   ]);
 });
 
