@@ -7,7 +7,6 @@ import type { AssessedSpot } from '@marine/core/verdict/assess';
 import { boatName } from '@/boats/boatWords';
 import { dataMessages } from '@/forecast/locales/dataMessages';
 import type { Format } from '@/i18n/format';
-import { creditMessages } from '@/safety/locales/creditMessages';
 import { safetyMessages } from '@/safety/locales/safetyMessages';
 import { waterName } from '@/spots/spotWords';
 import { withoutEmphasis } from '@/ui/RichText';
@@ -58,7 +57,7 @@ export function floatPlanText(
         t('plan.forecast', { date: format.date(forecastTime), time: format.time(forecastTime) }),
       forecastTime && ageLevel(forecastTime, now) === 'old' && dataMessages[language]('outOfDate'),
       safetyMessages[language]('disclaimer'),
-      creditMessages[language]('openMeteo'),
+      dataMessages[language]('credit'),
     ],
   ];
   const texts = paragraphs.map((lines) => lines.filter(Boolean).join('\n'));

@@ -94,6 +94,6 @@ test('a float plan has the trip length, the cautions, an old forecast and the sa
     'Forecast from Fri, Jun 11, 10 PM.',
     'Forecast may be out of date.',
     expect.stringMatching(/^For reference only/),
-    'Weather data by Open-Meteo.com',
+    expect.stringContaining('Open-Meteo.com'),
   ]);
 });
