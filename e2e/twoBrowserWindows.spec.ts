@@ -78,7 +78,7 @@ test('a slow answer does not drop a warning that another window loaded meanwhile
 
 for (const { before, after, down, factor } of [
   { before: 'gale', after: 'calm', down: 'ndbc', factor: /buoy wave data missing/i },
-  { before: 'calm', after: 'sea-breeze', down: 'marine', factor: /Gusts \d+ over 18/ },
+  { before: 'calm', after: 'sea-breeze', down: 'marine', factor: /Gusts \d+ kn exceed 18/ },
 ]) {
   test(`both windows agree when ${before} turns to ${after} while ${down} is down`, async ({
     page,
