@@ -110,7 +110,7 @@ test.describe('real captures', () => {
   }) => {
     await replay(page, 'sf-storm');
     await expect(page.getByTestId('verdict')).toHaveText('Red now');
-    await expect(page.getByTestId('factors')).toContainText(/Waves [\d.]+ ft exceed 3\.0 ft/);
+    await expect(page.getByTestId('factors')).toContainText(/Waves [\d.]+ ft exceed 3 ft/);
     await expect(page.getByTestId('alert-banner')).toContainText('Small Craft Advisory');
   });
 });

@@ -8,7 +8,7 @@ import { router } from 'expo-router';
 import { act, screen, within } from 'expo-router/testing-library';
 import fc from 'fast-check';
 
-import { centreOn, MOST_ZOOM } from '@/map/camera';
+import { centreOn, MAX_MAP_ZOOM } from '@/map/camera';
 import { reminderText } from '@/reminders/reminderText';
 import { savedSpotsState } from '@/spots/savedSpots';
 import { VerdictStrip } from '@/verdict/components/VerdictStrip';
@@ -128,7 +128,7 @@ test.each(weeks)(
     if (offlineHours) fetch.mockRejectedValue(new TypeError('Network request failed'));
     act(() => router.dismissTo('/'));
     await settle();
-    act(() => centreOn(SPOT, MOST_ZOOM));
+    act(() => centreOn(SPOT, MAX_MAP_ZOOM));
     jest.setSystemTime(now);
     await settle(MINUTE_MS);
     const suffix = offlineHours && levelAt(now) === 'Green' ? '' : ` · ${levelAt(now)}`;

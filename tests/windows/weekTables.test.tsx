@@ -42,11 +42,11 @@ test('the chosen day holds through Windows, Where else, Back, a chip and the tab
 });
 
 test('a row shows its window’s cautions', async () => {
-  await open('/saved', {
+  await open('/', {
     weather: (time) => ({ windKn: 9, gustKn: 10, windDirDeg: 45, ...oneMorning(time) }),
   });
   await save('dana-point-harbor');
-  await settle();
+  await perform(() => router.push('/saved'));
   expect(byId('week-dana-point-harbor')).toHaveTextContent(
     /8 AM – 12 PM.*Red from 12 PM · Offshore wind$/,
   );
