@@ -39,7 +39,12 @@ export function sourceNote(
 ): string | null {
   const t = dataMessages[format.language];
   const state = sourceState(data, source, now);
-  if (state.status === 'unavailable') return unavailableText(state, now, format);
+  if (state.status === 'unavailable') {
+    if (changesColour(source)) return unavailableText(state, now, format);
+    // The backend answers without waiting for such a source, so being late is not yet a failure.
+    if (state.waiting) return t('sourceLoading', { source: t(source) });
+    return `${t('sourceDown', { source: t(source) })} · ${failureDetail(state, now, format)}`;
+  }
   if (changesColour(source) || state.readAt === null) return null;
   const isBehind =
     state.refreshFailedAt || (forecastTimeOf(data) ?? now) - state.readAt >= AGING_AFTER_MS;

@@ -103,14 +103,10 @@ function DayCard({
 
   const span = (measure: Measure, range: Range | null): string =>
     range ? format.readout.range(measure, range.min, range.max) : format.figure(measure, null);
-  const notes = (...sources: SourceName[]) =>
-    [...new Set(sources.flatMap((source) => sourceNote(data, source, now, format) ?? []))].map(
-      (text) => (
-        <Text key={text} color="yellowInk">
-          {unbroken(text)}
-        </Text>
-      ),
-    );
+  const failure = (source: SourceName) => {
+    const text = sourceNote(data, source, now, format);
+    return text && <Text color="yellowInk">{unbroken(text)}</Text>;
+  };
 
   return (
     <Card flush testID={`day-card-${daysAhead}`} style={styles.card}>
@@ -130,7 +126,7 @@ function DayCard({
         <Fact name={lane('wind')} value={span('wind', wind)} />
         <Fact name={lane('visibility')} value={span('distance', visibility)} />
         <Fact name={t('air')} value={span('temp', temp)} />
-        {notes('weather', 'sky')}
+        {failure('weather')}
         {turns.map((turn) => (
           <Fact key={turn.time} name={t(turn.type)} value={format.timeFrom(turn.time, start)} />
         ))}
@@ -138,7 +134,7 @@ function DayCard({
           [t('H'), t('L')].map((name) => (
             <Fact key={name} name={name} value={span('height', null)} />
           ))}
-        {notes('tides')}
+        {failure('tides')}
       </View>
     </Card>
   );
@@ -147,20 +143,29 @@ function DayCard({
 /** Today and tomorrow, from sunrise to sunset. */
 export const DayCards = memo(function DayCards(props: Props) {
   const sideBySide = useTextScale() <= LARGEST_SCALE_SIDE_BY_SIDE;
+  const skyNote = sourceNote(props.assessed.data, 'sky', props.assessed.now, props.format);
   return (
-    <View style={[styles.days, sideBySide && styles.sideBySide]}>
-      {[0, 1].map((daysAhead) => (
-        <View key={daysAhead} style={sideBySide && styles.half}>
-          <DayCard {...props} daysAhead={daysAhead} />
-        </View>
-      ))}
-    </View>
+    <>
+      <View style={[styles.days, sideBySide && styles.sideBySide]}>
+        {[0, 1].map((daysAhead) => (
+          <View key={daysAhead} style={sideBySide && styles.half}>
+            <DayCard {...props} daysAhead={daysAhead} />
+          </View>
+        ))}
+      </View>
+      {skyNote && (
+        <Text color="yellowInk" style={styles.note}>
+          {unbroken(skyNote)}
+        </Text>
+      )}
+    </>
   );
 });
 
 const styles = StyleSheet.create({
   days: { gap: SPACE.s },
   sideBySide: { flexDirection: 'row' },
+  note: { paddingHorizontal: 10 },
   half: { flex: 1 },
   card: { flexGrow: 1 },
   part: { paddingHorizontal: 10, paddingVertical: SPACE.s, gap: 1 },
