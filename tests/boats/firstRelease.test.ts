@@ -5,7 +5,7 @@ import { assessSpot, verdictAt } from '@marine/core/verdict/assess';
 import { readCopy } from '@/forecast/savedCopies';
 import { formatFor } from '@/i18n/format';
 import { writeFile } from '@/platform/files';
-import { factorText } from '@/verdict/verdictWords';
+import { factorText } from '@/verdict/factorWords';
 
 import { RELEASE_FILES, RELEASE_NOW, RELEASE_STORES } from '../fixtures/release-0.1.0';
 
