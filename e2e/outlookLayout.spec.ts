@@ -1,3 +1,4 @@
+import { buildAlert } from '../packages/core/tests/support/answers';
 import { expect, expectAccessible, june, test } from './support/fixtures';
 import {
   BAY,
@@ -60,9 +61,10 @@ async function sweepDay(page) {
   return tops;
 }
 
-/** Wind, gusts, waves, fog, thunder and an ebb, in a blow that peaks at noon. */
+/** An advisory, wind, gusts, fog, thunder and an ebb, in a blow that peaks at noon. */
 const sixFactors = () =>
   roughMornings({
+    alerts: [buildAlert('Small Craft Advisory', june(12, '06:00'), june(12, '18:00'))],
     weather(time) {
       const windKn = Math.max(4, 36 - Math.abs(time - june(12, '12:00')) / 2_400_000);
       return { windKn, gustKn: 1.3 * windKn, visibilityKm: 1, thunder: true };
@@ -87,7 +89,7 @@ for (const [language, units] of [
       stores: savedSpots('berkeley-marina', 'ventura-harbor'),
     });
     await expect(page.getByText(/^Sample data|^示例数据/)).toBeVisible();
-    await expect(page.getByTestId('factors')).toHaveText(/([,、，][^,、，]+){4}/);
+    await expect(page.getByTestId('factors')).toHaveText(/([,、][^,、]+){4}/);
     for (const content of ['* {}', A_TENTH_WIDER]) {
       await page.addStyleTag({ content });
       await laneTops(page);

@@ -119,7 +119,7 @@ function ForecastPlot({ chart, height, quantity, lines, shades }: Props) {
       // Away from the gusts above the wind, and from the chop below the waves.
       at: { x: x(peak.time), y: y(peak.value) + (quantity === 'windKn' ? 12 : -8) * textScale },
       reach: { x: 30 * textScale, y: 36 * textScale },
-      avoids: limitLines(),
+      mayBreak: limitLines(),
     });
   }
   // The night's readings stand close together.

@@ -16,6 +16,8 @@ export type Label = {
   reach: Point;
   /** Lines that this label must keep off, besides the plot's own. */
   avoids?: Polyline[];
+  /** Lines that it keeps off where it can, and that otherwise break for it. */
+  mayBreak?: Polyline[];
 };
 
 // Moves as shares of a label's reach, shortest first.
@@ -51,10 +53,10 @@ export function placeLabels(
   plot: Size,
 ): (Box | null)[] {
   const boxes: (Box | null)[] = [];
-  function place({ text, at, reach, avoids = [] }: Label): Box | null {
+  function place({ text, at, reach, avoids = [] }: Label, more: Polyline[] = []): Box | null {
     if (!sizes[text]) return null;
     const { width, height } = sizes[text];
-    const obstacles = [...avoids, ...lines];
+    const obstacles = [...avoids, ...more, ...lines];
     for (const move of MOVES) {
       const left = Math.max(0, Math.min(at.x + move.x * reach.x - width / 2, plot.width - width));
       const top = Math.max(0, Math.min(at.y + move.y * reach.y - height / 2, plot.height - height));
@@ -64,7 +66,8 @@ export function placeLabels(
     }
     return null;
   }
-  for (const label of labels) boxes.push(place(label));
+  for (const label of labels)
+    boxes.push((label.mayBreak && place(label, label.mayBreak)) ?? place(label));
   return boxes;
 }
 
