@@ -33,7 +33,7 @@ test('a window says when to leave and be back, its margin, its end, the tide and
     'Leave 8 to 10 AM',
     'Back by 12 PM',
     '7 kn from W, gusts to 9 kn',
-    'Wind 7 kn (limit 12 kn). Ended by wind.',
+    'Wind 7 kn, under your 12 kn. Then Yellow for wind.',
     /Rising from .* ft to .* ft/,
     'Red from 1 PM. Wind builds to 17 kn from W by 3 PM.',
     '5 of 5 weather, 3 of 3 wave models agree',
@@ -70,7 +70,7 @@ test('an advisory splits a window', async ({ page, openApp }) => {
 
   await expect(page.getByTestId('alert-banner')).toContainText('Small Craft Advisory');
   await expect(page.getByTestId(windowId(NOW, june(12, '11:00')))).toContainText(
-    'Ended by Small Craft Advisory',
+    'Then Yellow for Small Craft Advisory',
   );
   await expect(windowsOn(page).nth(1)).toContainText('2 – 8:10 PM');
 });
@@ -232,6 +232,7 @@ for (const [date, hours, ebbs] of [
         .getByTestId('hazard')
         .filter({ hasText: 'Ebb on the bar' });
       await expect(bars).toHaveText(Array(ebbs).fill(/waves on the bar. Cross .*[AP]M/));
+      if (ebbs === 1) await expect(bars).toContainText('Ebb 2.7 kn');
       await page.getByRole('button', { name: 'Share plan' }).click();
       const plan = await page.evaluate(() => window.plan);
       expect(plan.match(/^Ebb on the bar .*[AP]M.*Cross /gm)).toHaveLength(ebbs);

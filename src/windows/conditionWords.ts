@@ -17,7 +17,7 @@ import type { DepartureWindow } from '@marine/core/windows/window';
 import { capitalized, type Format } from '@/i18n/format';
 import { strong } from '@/ui/RichText';
 import { factorName, MEASURE_OF, quantityName } from '@/verdict/factorWords';
-import { crossingText } from '@/verdict/verdictWords';
+import { crossingText, levelName } from '@/verdict/verdictWords';
 import { tripMessages } from '@/windows/locales/tripMessages';
 
 const NOTICEABLE_CURRENT_KN = 0.5;
@@ -101,7 +101,7 @@ const tide: Describe = (span, { data }, format) => {
   return turns.join('\n') || t(from.trend, { from: height(from), to: height(to) });
 };
 
-/** "Waves 2.1 ft (limit 3 ft). Ended by fog." */
+/** "Waves 2.1 ft, under your 3 ft. Then Yellow for fog." */
 function limitText({ limiting, ending }: DepartureWindow, format: Format): string {
   const t = tripMessages[format.language];
   const { quantity, value, limit } = limiting;
@@ -113,7 +113,10 @@ function limitText({ limiting, ending }: DepartureWindow, format: Format): strin
       limit: format.againstLimit(MEASURE_OF[quantity], value, limit).limit,
     }),
     ending.cause === 'hazard'
-      ? t('endsFor', { name: factorName(ending.hazard.factors[0], format) })
+      ? t('endsFor', {
+          level: levelName(ending.hazard.level, format),
+          name: factorName(ending.hazard.factors[0], format),
+        })
       : t(ending.cause),
     crossing && strong(crossing),
   ]);

@@ -93,6 +93,14 @@ test('a window 50 h ahead is outside the list for 48 h, and only those past 72 h
   expect(byId(/^later-2027-06-15/)).toHaveTextContent(/Less certain/);
 });
 
+test('a window that ends before 72 h is not less certain, though its evening is', async () => {
+  const weather = calmOnly([15, '08:00', '11:00'], [15, '15:00', '19:00']);
+  await open('/spot/channel-islands-harbor/windows', { weather, now: june(12, '13:00') });
+  const [morning, afternoon] = screen.getAllByTestId(/^later-2027-06-15/);
+  expect(morning).not.toHaveTextContent(/Less certain/);
+  expect(afternoon).toHaveTextContent(/Less certain/);
+});
+
 test('a trip slides by quarter hours, never into the past, by finger or screen reader', async () => {
   await open('/spot/trinidad-harbor/windows', { weather: oneMorning });
   // Nineteen hours from 3 AM, at 20 points each.

@@ -14,7 +14,7 @@ test('the current is given through a window, at a moment, and as the limit', () 
   const scene = planned({ weather: oneMorning, currents });
   expect(facts(scene)).toMatchObject({
     Current: 'Ebb up to 1.4 kn, slack at 11 AM (Point Cavallo)',
-    Limit: 'Current 1.4 kn (limit 2 kn). Ended by gusts.',
+    Limit: 'Current 1.4 kn, under your 2 kn. Then Red for gusts.',
   });
   expect(momentLines(june(12, '14:00'), scene.assessed, ENGLISH)).toEqual([
     '4 kn from W',
@@ -55,8 +55,8 @@ test.each([
 });
 
 test.each([
-  [{ gustKn: 12.5 }, 'Gusts 13 kn (limit 18 kn). Ends at sunset.'],
-  [{ visibilityKm: 2.5 }, 'Visibility 1.6 mi (minimum 1.2 mi). Ends at sunset.'],
+  [{ gustKn: 12.5 }, 'Gusts 13 kn, under your 18 kn. Ends at sunset.'],
+  [{ visibilityKm: 2.5 }, 'Visibility 1.6 mi, over the 1.2 mi minimum. Ends at sunset.'],
 ])('the limiting factor of %j', (weather, text) => {
   expect(facts(planned({ weather })).Limit).toBe(text);
 });
@@ -89,7 +89,7 @@ test('a float plan has the trip length, the cautions, an old forecast and the sa
     'Wind: 4 kn from W, gusts to 6 kn',
     'Waves: 1.3 ft at 12 s',
     expect.stringMatching(/^Tide: .* ft/),
-    'Limit: Waves 1.3 ft (limit 3 ft). Ended by gusts.',
+    'Limit: Waves 1.3 ft, under your 3 ft. Then Red for gusts.',
     '',
     'Forecast from Fri, Jun 11, 10 PM.',
     'Forecast may be out of date.',

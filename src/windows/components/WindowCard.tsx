@@ -1,3 +1,4 @@
+import { isLessCertain } from '@marine/core/horizons';
 import { roundInward, type Span } from '@marine/core/span';
 import { MINUTE_MS, toIso } from '@marine/core/time';
 import { tripSpan, type AssessedTrip } from '@marine/core/trips/trip';
@@ -22,7 +23,6 @@ import { LevelMark } from '@/verdict/components/LevelMark';
 import { factorText } from '@/verdict/factorWords';
 import { asOfText, tripVerdictText } from '@/verdict/verdictWords';
 import { pickTrip, useTripMinutes } from '@/windows/chosenTrip';
-import { isDayLessCertain } from '@/windows/components/DayStrip';
 import { WhyNoWindow } from '@/windows/components/NoWindowCard';
 import { TripActions } from '@/windows/components/TripActions';
 import { TripFacts } from '@/windows/components/TripFacts';
@@ -145,7 +145,7 @@ export function WindowCard(props: Props) {
           color={picked ? ink : 'text'}
           style={styles.wide}
         >
-          {dotted(note, isDayLessCertain(assessed, span.start) && t('lessCertain'))}
+          {dotted(note, isLessCertain((trip ?? entry.daylight).end, now) && t('lessCertain'))}
         </Text>
         <Button
           testID="pick-times"

@@ -1,3 +1,4 @@
+import { isLessCertain } from '@marine/core/horizons';
 import { pacificDaysBetween, toIso } from '@marine/core/time';
 import type { AssessedTrip } from '@marine/core/trips/trip';
 import type { AssessedSpot } from '@marine/core/verdict/assess';
@@ -15,7 +16,6 @@ import { SPACE } from '@/ui/theme';
 import { cautionName, urgentCautions } from '@/verdict/cautionWords';
 import { LevelMark } from '@/verdict/components/LevelMark';
 import { asOfText, tripVerdictText } from '@/verdict/verdictWords';
-import { isDayLessCertain } from '@/windows/components/DayStrip';
 import { windRangeText } from '@/windows/conditionWords';
 import { windowMessages } from '@/windows/locales/windowMessages';
 import { dayAnswer, windowDayAndTimes } from '@/windows/windowWords';
@@ -81,7 +81,7 @@ export function WindowRow({ entries, assessed, best, onOpen }: Props) {
       testID={testIdOf(entry, now)}
       level={level}
       title={window ? windowDayAndTimes(window, assessed, format) : format.list(days)}
-      detail={dotted(...remarks, isDayLessCertain(assessed, daylight.end) && t('lessCertain'))}
+      detail={dotted(...remarks, isLessCertain((window ?? daylight).end, now) && t('lessCertain'))}
       // An open window's start moves on with the clock, so its last moment stands for it.
       onPress={() => onOpen((window ?? daylight).end - 1)}
     />

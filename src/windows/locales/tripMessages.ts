@@ -56,9 +56,9 @@ export const tripMessages = defineMessages(
     beforeClockChange: 'Before the clocks go back',
     afterClockChange: 'After the clocks go back',
     withPeriod: '%{height} at %{period}',
-    upperLimit: '%{what} %{value} (limit %{limit})',
-    lowerLimit: '%{what} %{value} (minimum %{limit})',
-    endsFor: 'Ended by %{name}',
+    upperLimit: '%{what} %{value}, under your %{limit}',
+    lowerLimit: '%{what} %{value}, over the %{limit} minimum',
+    endsFor: 'Then %{level} for %{name}',
   },
   {
     leave: '出发',
@@ -116,6 +116,6 @@ export const tripMessages = defineMessages(
     withPeriod: '%{height}，周期 %{period}',
     upperLimit: '%{what} %{value}（上限 %{limit}）',
     lowerLimit: '%{what} %{value}（下限 %{limit}）',
-    endsFor: '因%{name}结束',
+    endsFor: '之后因%{name}转为%{level}',
   },
 );
