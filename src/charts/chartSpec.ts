@@ -1,6 +1,5 @@
 import { conditionsAt, type HourConditions } from '@marine/core/conditions/hours';
-import type { Span } from '@marine/core/span';
-import { HOUR_MS } from '@marine/core/time';
+import { hoursIn, type Span } from '@marine/core/span';
 
 import type { Measure } from '@/i18n/measureFormat';
 import type { ColorRole, Colors } from '@/ui/theme';
@@ -40,12 +39,10 @@ export function hourlySamples(
   span: Span,
   pick: (hour: HourConditions) => number | null | undefined,
 ): Sample[] {
-  const samples: Sample[] = [];
-  for (let time = span.start; time < span.end; time += HOUR_MS) {
+  return hoursIn(span).map((time) => {
     const hour = conditionsAt(hours, time);
-    samples.push({ time, value: (hour && pick(hour)) ?? null });
-  }
-  return samples;
+    return { time, value: (hour && pick(hour)) ?? null };
+  });
 }
 
 export const valuesOf = (samples: Sample[]): number[] =>

@@ -1,5 +1,5 @@
-import { lengthOf, type Span } from '@marine/core/span';
-import { HOUR_MS, pacificClock } from '@marine/core/time';
+import { hoursIn, lengthOf, type Span } from '@marine/core/span';
+import { pacificClock } from '@marine/core/time';
 import { scaleLinear } from 'd3-scale';
 
 import { valuesOf, type ChartSpec } from '@/charts/chartSpec';
@@ -55,10 +55,5 @@ export function valueAxis({ lines, limits = [], measure }: ChartSpec, format: Fo
 }
 
 /** The moments within `span` at which a Pacific clock shows 12 or 6. */
-export function clockTicks({ start, end }: Span): number[] {
-  const ticks: number[] = [];
-  for (let time = start; time < end; time += HOUR_MS) {
-    if (pacificClock(time).hour % 6 === 0) ticks.push(time);
-  }
-  return ticks;
-}
+export const clockTicks = (span: Span): number[] =>
+  hoursIn(span).filter((time) => pacificClock(time).hour % 6 === 0);

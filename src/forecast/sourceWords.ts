@@ -5,7 +5,7 @@ import { changesColour, type SourceName } from '@marine/core/sources/table';
 import { forecastTimeOf } from '@marine/core/sources/values';
 
 import { dataMessages } from '@/forecast/locales/dataMessages';
-import type { Format } from '@/i18n/format';
+import { dotted, type Format } from '@/i18n/format';
 
 export const lastTriedText = (lastAttemptAt: number | null, now: number, format: Format): string =>
   lastAttemptAt === null
@@ -19,8 +19,7 @@ export function failureDetail(state: SourceState, now: number, format: Format): 
     ...(state.readAt === null ? [] : [t('savedCopy', { ago: format.ago(state.readAt, now) })]),
     ...(state.waiting ? [t('waiting')] : []),
   ];
-  const tried = lastTriedText(state.attemptedAt, now, format);
-  return [tried, format.sentences(notes)].filter(Boolean).join(' · ');
+  return dotted(lastTriedText(state.attemptedAt, now, format), format.sentences(notes));
 }
 
 /** "Unavailable · Last tried 6:20 AM", for a lane or a card that names the source itself. */

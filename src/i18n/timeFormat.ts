@@ -7,7 +7,7 @@ import {
   pacificOffsetMin,
 } from '@marine/core/time';
 
-import { formatMessages } from '@/i18n/locales/formatMessages';
+import { CALENDAR_NAMES, formatMessages } from '@/i18n/locales/formatMessages';
 import type { Language } from '@/preferences/preferences';
 
 type FormatKey = Parameters<typeof formatMessages.en>[0];
@@ -18,6 +18,7 @@ const DAYS_NAMED_BY_WEEKDAY = 6;
 /** Every time is epoch ms, and is shown in Pacific time whatever the phone's zone. */
 export function createTimeFormat(language: Language) {
   const t = formatMessages[language];
+  const { weekdays, months } = CALENDAR_NAMES[language];
 
   /** "8:18" or "20:12", for beside an axis that already says which half of the day it is. */
   function bareTime(at: number): string {
@@ -31,12 +32,12 @@ export function createTimeFormat(language: Language) {
     return `${bareTime(at).replace(':00', '')} ${pacificClock(at).hour < 12 ? 'AM' : 'PM'}`;
   }
 
-  const weekday = (at: number): string => t(`weekday${pacificClock(at).weekday}` as FormatKey);
+  const weekday = (at: number): string => weekdays[pacificClock(at).weekday]!.slice(0, 3);
 
   /** "Sat, Jun 12". */
   function date(at: number): string {
     const { month, day } = pacificClock(at);
-    return t('date', { weekday: weekday(at), month: t(`month${month}` as FormatKey), day });
+    return t('date', { weekday: weekday(at), month: months[month - 1]!, day });
   }
 
   /** "Today", "Tomorrow", "Mon", or the date when a weekday would be ambiguous. */
@@ -75,11 +76,10 @@ export function createTimeFormat(language: Language) {
     duration,
     ago,
     /** "Today", "Tomorrow" or "Saturday", for a day of this week. */
-    dayInFull: (at: number, now: number): string =>
-      t(
-        NEAR_DAYS[pacificDaysBetween(now, at)] ??
-          (`fullWeekday${pacificClock(at).weekday}` as FormatKey),
-      ),
+    dayInFull(at: number, now: number): string {
+      const near = NEAR_DAYS[pacificDaysBetween(now, at)];
+      return near ? t(near) : weekdays[pacificClock(at).weekday]!;
+    },
     /** "Sat, Jun 12, 7 AM". */
     dateAndTime: (at: number): string => t('dateAndTime', { date: date(at), time: time(at) }),
     /** "Tomorrow 7 AM", "Sat, Jun 19, 7 AM". */

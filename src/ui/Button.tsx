@@ -4,13 +4,11 @@ import { Icon } from '@/ui/Icon';
 import type { IconName } from '@/ui/symbols';
 import { Tappable, type TappableProps } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
-import { RADIUS, SPACE, themedStyles, useColors } from '@/ui/theme';
-
-const INKS = { primary: 'onAccent', quiet: 'accent', plain: 'accent', danger: 'redInk' } as const;
+import { RADIUS, ROW, SPACE, themedStyles, useColors } from '@/ui/theme';
 
 type Props = Omit<TappableProps, 'children'> & {
   label: string;
-  kind?: keyof typeof INKS;
+  kind?: 'primary' | 'quiet' | 'plain' | 'link' | 'danger';
   icon?: IconName;
   busy?: boolean;
 };
@@ -18,7 +16,7 @@ type Props = Omit<TappableProps, 'children'> & {
 export function Button({ label, kind = 'quiet', icon, busy, disabled, style, ...props }: Props) {
   const styles = useButtonStyles();
   const colors = useColors();
-  const ink = INKS[kind];
+  const ink = kind === 'primary' ? 'onAccent' : kind === 'danger' ? 'redInk' : 'accent';
   return (
     <Tappable {...props} disabled={disabled || busy} style={[styles.button, styles[kind], style]}>
       {busy && <ActivityIndicator aria-hidden color={colors[ink]} />}
@@ -32,8 +30,7 @@ export function Button({ label, kind = 'quiet', icon, busy, disabled, style, ...
 
 const useButtonStyles = themedStyles((colors) => ({
   button: {
-    flexDirection: 'row',
-    alignItems: 'center',
+    ...ROW,
     gap: SPACE.s,
     paddingHorizontal: SPACE.l,
     paddingVertical: SPACE.s,
@@ -42,6 +39,7 @@ const useButtonStyles = themedStyles((colors) => ({
   primary: { backgroundColor: colors.accent, minHeight: 50, borderRadius: 25 },
   quiet: { backgroundColor: colors.fill },
   plain: {},
+  link: { alignSelf: 'flex-start', paddingHorizontal: 0 },
   danger: { backgroundColor: colors.redWash },
   label: { flexShrink: 1, textAlign: 'center' },
 }));

@@ -4,7 +4,7 @@ import { View } from 'react-native';
 import { FloatingSurface } from '@/ui/FloatingSurface';
 import { Tappable, type TappableProps } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
-import { RADIUS, SPACE, themedStyles } from '@/ui/theme';
+import { RADIUS, ROW, SPACE, themedStyles } from '@/ui/theme';
 
 type Props = Omit<TappableProps, 'children'> & {
   label: string;
@@ -37,8 +37,7 @@ export function Chip({ label, chosen, mark, floating, ...props }: Props) {
 
 const useChipStyles = themedStyles((colors) => ({
   chip: {
-    flexDirection: 'row',
-    alignItems: 'center',
+    ...ROW,
     gap: 6,
     maxWidth: 260,
     paddingHorizontal: SPACE.m,

@@ -1,11 +1,8 @@
-import { Linking, StyleSheet } from 'react-native';
+import { Linking } from 'react-native';
 
 import { preferences } from '@/preferences/preferences';
-import { Icon } from '@/ui/Icon';
+import { InlineButton } from '@/ui/InlineButton';
 import { uiMessages } from '@/ui/locales/uiMessages';
-import { Tappable } from '@/ui/Tappable';
-import { Text } from '@/ui/Text';
-import { SPACE } from '@/ui/theme';
 import { showRefusal } from '@/ui/toast';
 
 /** `url` is always one that we built, never a provider's or a user's text. */
@@ -15,22 +12,13 @@ export function openLink(url: string): void {
 
 export function ExternalLink({ label, url }: { label: string; url: string }) {
   return (
-    <Tappable role="link" onPress={() => openLink(url)} style={styles.link}>
-      <Text color="accent" style={styles.label}>
-        {label}
-      </Text>
-      <Icon name="external" size={15} color="accent" />
-    </Tappable>
+    <InlineButton
+      role="link"
+      value={label}
+      icon="external"
+      iconSize={15}
+      onPress={() => openLink(url)}
+      style={{ justifyContent: 'flex-start' }}
+    />
   );
 }
-
-const styles = StyleSheet.create({
-  link: {
-    flexDirection: 'row',
-    alignItems: 'center',
-    justifyContent: 'flex-start',
-    maxWidth: '100%',
-    gap: SPACE.xs,
-  },
-  label: { flexShrink: 1 },
-});

@@ -2,7 +2,7 @@ import { Children, Fragment, type ReactNode } from 'react';
 import { View } from 'react-native';
 
 import { Card } from '@/ui/Card';
-import { Text } from '@/ui/Text';
+import { Heading, Text } from '@/ui/Text';
 import { SPACE, themedStyles } from '@/ui/theme';
 
 type Props = { title?: string; footnote?: string; testID?: string; children: ReactNode };
@@ -29,15 +29,9 @@ export function Group({ title, footnote, testID, children }: Props) {
 export function GroupTitle({ children }: { children: string }) {
   const styles = useGroupStyles();
   return (
-    <Text
-      role="heading"
-      aria-level={2}
-      variant="label"
-      color="muted"
-      style={[styles.margin, styles.title]}
-    >
+    <Heading variant="label" color="muted" style={[styles.margin, styles.title]}>
       {children}
-    </Text>
+    </Heading>
   );
 }
 

@@ -2,7 +2,7 @@ import { createElement, type ElementType } from 'react';
 import { Circle, Line, Path, Polyline, Rect, Svg } from 'react-native-svg';
 
 import type { IconProps } from '@/ui/Icon';
-import { OUTLINES } from '@/ui/outlines';
+import * as OUTLINES from '@/ui/outlines';
 import { useColors } from '@/ui/theme';
 
 const SHAPES: Record<string, ElementType> = {

@@ -5,7 +5,7 @@ import { useAnnouncement } from '@/platform/useAnnouncement';
 import { Icon } from '@/ui/Icon';
 import type { IconName } from '@/ui/symbols';
 import { Text } from '@/ui/Text';
-import { RADIUS, SPACE, useColors } from '@/ui/theme';
+import { RADIUS, ROW, SPACE, useColors } from '@/ui/theme';
 
 const TONES = {
   neutral: { wash: 'fill', ink: 'muted', icon: 'info' },
@@ -50,8 +50,7 @@ export function Notice({
 
 const styles = StyleSheet.create({
   notice: {
-    flexDirection: 'row',
-    alignItems: 'center',
+    ...ROW,
     gap: 10,
     paddingHorizontal: SPACE.m,
     paddingVertical: 10,

@@ -1,16 +1,16 @@
-import type { ReactNode } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { Icon } from '@/ui/Icon';
 import type { IconName } from '@/ui/symbols';
 import { Tappable, type TappableProps } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
-import { SPACE, type ColorRole } from '@/ui/theme';
+import { ROW, SPACE, type ColorRole } from '@/ui/theme';
 
 type Props = Omit<TappableProps, 'children' | 'style'> & {
   title: string;
   detail?: string;
-  icon?: IconName;
+  icon?: IconName | ReactElement;
   color?: ColorRole;
   /** The mark at the end of a row that can be tapped. */
   accessory?: IconName | null;
@@ -24,7 +24,7 @@ export function Row(props: Props) {
   const { title, detail, icon, color, accessory = 'forward', controls, children, ...press } = props;
   const content = (
     <>
-      {icon && <Icon name={icon} color={color ?? 'accent'} />}
+      {typeof icon === 'string' ? <Icon name={icon} color={color ?? 'accent'} /> : icon}
       <View style={styles.words}>
         <Text variant="body" color={color}>
           {title}
@@ -52,13 +52,12 @@ export function Row(props: Props) {
 }
 
 const styles = StyleSheet.create({
-  row: { flexDirection: 'row', alignItems: 'center' },
+  row: ROW,
   withControls: { paddingRight: SPACE.s },
   main: {
+    ...ROW,
     flex: 1,
     minHeight: 50,
-    flexDirection: 'row',
-    alignItems: 'center',
     gap: SPACE.m,
     paddingHorizontal: SPACE.m,
     paddingVertical: SPACE.s,

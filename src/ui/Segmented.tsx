@@ -2,7 +2,7 @@ import { View, type StyleProp, type ViewStyle } from 'react-native';
 
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
-import { RADIUS, SPACE, themedStyles } from '@/ui/theme';
+import { RADIUS, SPACE, themedStyles, WRAP } from '@/ui/theme';
 
 export type Option<Value> = { value: Value; label: string; testID?: string };
 
@@ -48,12 +48,7 @@ export function Segmented<Value extends string | number>(props: Props<Value>) {
 
 const useSegmentStyles = themedStyles((colors) => ({
   // Wraps, so that large text pushes segments onto a second line.
-  track: {
-    flexDirection: 'row',
-    flexWrap: 'wrap',
-    backgroundColor: colors.fill,
-    borderRadius: RADIUS.control + 3,
-  },
+  track: { ...WRAP, backgroundColor: colors.fill, borderRadius: RADIUS.control + 3 },
   segment: { flexGrow: 1, maxWidth: '100%', padding: 3 },
   face: {
     flexGrow: 1,

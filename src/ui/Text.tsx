@@ -48,6 +48,10 @@ export function Text({ variant = 'note', color = 'text', style, ...props }: Prop
   return <NativeText {...props} style={[TYPE[variant], inks[color], style]} />;
 }
 
+export function Heading(props: Props) {
+  return <Text role="heading" aria-level={2} variant="heading" {...props} />;
+}
+
 const useInks = themedStyles(
   (colors) =>
     Object.fromEntries(Object.entries(colors).map(([role, color]) => [role, { color }])) as Record<

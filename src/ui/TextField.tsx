@@ -13,10 +13,18 @@ export type TextFieldProps = TextInputProps & {
   ref?: Ref<TextInput>;
 };
 
+export function FieldError({ error }: { error: string | undefined }) {
+  useAnnouncement(error);
+  return error ? (
+    <Text role="alert" color="redInk">
+      {error}
+    </Text>
+  ) : null;
+}
+
 export function TextField({ label, hint, error, style, ...props }: TextFieldProps) {
   const styles = useFieldStyles();
   const colors = useColors();
-  useAnnouncement(error);
   return (
     <View style={styles.field}>
       <Text variant="label">{label}</Text>
@@ -32,13 +40,8 @@ export function TextField({ label, hint, error, style, ...props }: TextFieldProp
         }}
         style={[TYPE.body, styles.input, error ? styles.invalid : null, style]}
       />
-      {error ? (
-        <Text role="alert" color="redInk">
-          {error}
-        </Text>
-      ) : hint ? (
-        <Text color="muted">{hint}</Text>
-      ) : null}
+      <FieldError error={error} />
+      {hint && !error ? <Text color="muted">{hint}</Text> : null}
     </View>
   );
 }

@@ -6,7 +6,7 @@ import { useFormat } from '@/i18n/format';
 import { useNow } from '@/platform/clock';
 import { Button } from '@/ui/Button';
 import { useScheme } from '@/ui/scheme';
-import { SPACE } from '@/ui/theme';
+import { SPACE, WRAP } from '@/ui/theme';
 
 export type TimePickerProps = {
   testID: string;
@@ -68,4 +68,4 @@ export function TimePicker({ testID, mode, label, value, onChange }: TimePickerP
   );
 }
 
-const styles = StyleSheet.create({ row: { flexDirection: 'row', flexWrap: 'wrap', gap: SPACE.s } });
+const styles = StyleSheet.create({ row: { ...WRAP, gap: SPACE.s } });

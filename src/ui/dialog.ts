@@ -31,13 +31,10 @@ export function askToChoose<Value>(question: Question<Value>): Promise<Value | u
   });
 }
 
-type Confirmation = Omit<Question<never>, 'choices'> & { action: string; destructive?: boolean };
+type Confirmation = Omit<Question<never>, 'choices'> & { action: string };
 
-export async function askToConfirm({
-  action,
-  destructive,
-  ...words
-}: Confirmation): Promise<boolean> {
-  const choices = [{ value: true, label: action, destructive }];
+/** Asks before something is deleted or discarded. */
+export async function askToConfirm({ action, ...words }: Confirmation): Promise<boolean> {
+  const choices = [{ value: true, label: action, destructive: true }];
   return (await askToChoose({ ...words, choices })) ?? false;
 }

@@ -1,4 +1,6 @@
-import { useSyncExternalStore } from 'react';
+import { proxy } from 'valtio';
+
+import { useSelected } from '@/platform/useSelected';
 
 const USUAL_ROOT_PX = 16;
 
@@ -8,17 +10,7 @@ export const scalablePoints = (points: number): string => `${points / USUAL_ROOT
 // A hidden box 1 rem wide tells of changes without a style read in every render.
 const ruler = document.body.appendChild(document.createElement('div'));
 ruler.style.cssText = 'position:fixed;visibility:hidden;width:1rem;height:1px';
-let scale = ruler.offsetWidth / USUAL_ROOT_PX;
-const listeners = new Set<() => void>();
+const root = proxy({ px: ruler.offsetWidth });
+new ResizeObserver(() => (root.px = ruler.offsetWidth)).observe(ruler);
 
-new ResizeObserver(() => {
-  scale = ruler.offsetWidth / USUAL_ROOT_PX;
-  listeners.forEach((listener) => listener());
-}).observe(ruler);
-
-function subscribe(listener: () => void): () => void {
-  listeners.add(listener);
-  return () => listeners.delete(listener);
-}
-
-export const useTextScale = (): number => useSyncExternalStore(subscribe, () => scale);
+export const useTextScale = (): number => useSelected(root, ({ px }) => px / USUAL_ROOT_PX);

@@ -109,6 +109,11 @@ export const TOUCH_SIZE = 44;
 export const FLOATING_SHADOW =
   '0 0 0 1px rgba(255, 255, 255, 0.14), 0 2px 10px rgba(8, 14, 24, 0.25)';
 
+/** Side by side, centred on one line. */
+export const ROW = { flexDirection: 'row', alignItems: 'center' } as const;
+/** Side by side, and onto more lines where large text leaves no room. */
+export const WRAP = { flexDirection: 'row', flexWrap: 'wrap' } as const;
+
 export const useColors = (): Colors => THEMES[useScheme()];
 
 /** Makes a hook that gives these styles in the current theme. */

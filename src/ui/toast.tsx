@@ -8,7 +8,7 @@ import { useAnnouncement } from '@/platform/useAnnouncement';
 import { Icon } from '@/ui/Icon';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
-import { FLOATING_SHADOW, RADIUS, SPACE, themedStyles } from '@/ui/theme';
+import { FLOATING_SHADOW, RADIUS, ROW, SPACE, themedStyles } from '@/ui/theme';
 
 let refusalShown = false;
 
@@ -83,8 +83,7 @@ export function Toasts() {
 
 const useToastStyles = themedStyles((colors) => ({
   toast: {
-    flexDirection: 'row',
-    alignItems: 'center',
+    ...ROW,
     gap: 10,
     maxWidth: '92%',
     paddingHorizontal: SPACE.l,

@@ -23,7 +23,6 @@ export function useLeaveGuard(unsaved: boolean): () => void {
         title: t('discardTitle'),
         action: t('discard'),
         cancelLabel: t('keepEditing'),
-        destructive: true,
       }));
     if (leave) navigation.dispatch(data.action);
   });

@@ -15,6 +15,9 @@ export function maxBy<Item>(
   return best;
 }
 
+export const earliest = (times: number[]): number | null =>
+  times.length ? Math.min(...times) : null;
+
 /** The item that `compare` would sort first. */
 export const firstBy = <Item>(
   items: readonly Item[],

@@ -1,4 +1,4 @@
-import { HOUR_MS, MINUTE_MS } from './time';
+import { HOUR_MS, MINUTE_MS, startOfHour } from './time';
 
 /** Epoch ms. Holds `start` and stops short of `end`. */
 export type Span = { readonly start: number; readonly end: number };
@@ -15,6 +15,13 @@ export const intersect = (a: Span, b: Span): Span => ({
 
 export const contains = (outer: Span, inner: Span): boolean =>
   outer.start <= inner.start && inner.end <= outer.end;
+
+/** The start of every hour that the span overlaps. */
+export function hoursIn({ start, end }: Span): number[] {
+  const times: number[] = [];
+  for (let time = startOfHour(start); time < end; time += HOUR_MS) times.push(time);
+  return times;
+}
 
 const SHOWN_STEP_MS = 5 * MINUTE_MS;
 

@@ -74,7 +74,6 @@ function AccountDetails({ account: { email } }: { account: Account }) {
       title: t('deleteTitle', { email }),
       text: t('deleteText'),
       action: t('delete'),
-      destructive: true,
     });
     if (!confirmed) return;
     setDeleting(true);

@@ -110,7 +110,7 @@ export function SignInForm() {
           onSubmitEditing={submit}
         />
         <Button
-          kind="plain"
+          kind="link"
           label={t(passwordShown ? 'hidePassword' : 'showPassword')}
           onPress={() => setPasswordShown(!passwordShown)}
           style={styles.reveal}
@@ -131,6 +131,6 @@ export function SignInForm() {
 
 const styles = StyleSheet.create({
   fields: { gap: SPACE.m },
-  reveal: { alignSelf: 'flex-start', paddingHorizontal: 0, marginVertical: -SPACE.s },
+  reveal: { marginVertical: -SPACE.s },
   purpose: { paddingHorizontal: SPACE.m, paddingTop: SPACE.xs },
 });

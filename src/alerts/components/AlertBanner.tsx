@@ -6,7 +6,6 @@ import { StyleSheet, View } from 'react-native';
 import { alertTiming, eventName } from '@/alerts/alertWords';
 import { alertMessages } from '@/alerts/locales/alertMessages';
 import { useFormat } from '@/i18n/format';
-import { useMessages } from '@/i18n/messages';
 import { useNow } from '@/platform/clock';
 import { Icon } from '@/ui/Icon';
 import { Notice } from '@/ui/Notice';
@@ -17,8 +16,8 @@ const MAX_LINES = 4;
 
 /** Every alert in effect, then those still to come. A tap opens their full text. */
 export function AlertBanner({ spotId, data }: { spotId: string; data: SpotData }) {
-  const t = useMessages(alertMessages);
   const format = useFormat();
+  const t = alertMessages[format.language];
   const now = useNow();
   const alerts = currentAlerts(data.alerts.value ?? [], now);
   if (alerts.length === 0) return null;

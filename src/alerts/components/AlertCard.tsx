@@ -5,11 +5,10 @@ import { alertAdvice, alertTiming, eventName } from '@/alerts/alertWords';
 import { ZoneLink } from '@/alerts/components/ZoneLink';
 import { alertMessages } from '@/alerts/locales/alertMessages';
 import { paragraphsOf } from '@/alerts/officialText';
-import { useFormat } from '@/i18n/format';
-import { useMessages } from '@/i18n/messages';
+import { dotted, useFormat } from '@/i18n/format';
 import { Card } from '@/ui/Card';
 import { Notice } from '@/ui/Notice';
-import { Text } from '@/ui/Text';
+import { Heading, Text } from '@/ui/Text';
 
 // So that a screen reader set to Chinese changes voice: the first for the web, the second for iOS.
 const IN_ENGLISH = { lang: 'en', accessibilityLanguage: 'en', selectable: true };
@@ -25,18 +24,15 @@ function OfficialText({ text }: { text: string }) {
 type Props = { spot: Spot; current: CurrentAlert; now: number };
 
 export function AlertCard({ spot, current, now }: Props) {
-  const t = useMessages(alertMessages);
   const format = useFormat();
+  const t = alertMessages[format.language];
   const { alert, significance } = current;
   const { language } = format;
-  const timing = [alertTiming(current, now, format), format.zoneLabel(now)].filter(Boolean);
   return (
     <Card testID="alert">
       <Notice tone={significance === 'warning' ? 'red' : 'yellow'}>
-        <Text role="heading" aria-level={2} variant="heading">
-          {eventName(alert, language)}
-        </Text>
-        <Text>{timing.join(' · ')}</Text>
+        <Heading>{eventName(alert, language)}</Heading>
+        <Text>{dotted(alertTiming(current, now, format), format.zoneLabel(now))}</Text>
       </Notice>
       {language !== 'en' && (
         <>

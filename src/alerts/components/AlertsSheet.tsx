@@ -12,7 +12,6 @@ import { useOpenSpot } from '@/forecast/hooks/useSpotData';
 import { usePullToRefresh } from '@/forecast/hooks/usePullToRefresh';
 import { unavailableText } from '@/forecast/sourceWords';
 import { useFormat } from '@/i18n/format';
-import { useMessages } from '@/i18n/messages';
 import { useNow } from '@/platform/clock';
 import { useSpotNamer, waterName } from '@/spots/spotWords';
 import { EmptyState } from '@/ui/EmptyState';
@@ -22,8 +21,8 @@ import { Sheet } from '@/ui/sheet/Sheet';
 import { Text } from '@/ui/Text';
 
 export function AlertsSheet({ spot }: { spot: Spot }) {
-  const t = useMessages(alertMessages);
   const format = useFormat();
+  const t = alertMessages[format.language];
   const name = useSpotNamer()(spot);
   const now = useNow();
   const data = useOpenSpot(spot.id);

@@ -6,14 +6,10 @@ import { zonePage } from '@/alerts/zonePage';
 import { useMessages } from '@/i18n/messages';
 import { ExternalLink } from '@/ui/ExternalLink';
 
-export function ZoneLink({ spot, alert }: { spot: Spot; alert?: Alert }) {
+type Props = { spot: Spot; alert?: Alert; wording?: 'zonePage' | 'zoneForecast' };
+
+export function ZoneLink({ spot, alert, wording = 'zonePage' }: Props) {
   const t = useMessages(alertMessages);
   const page = zonePage(spot, alert);
-  return page && <ExternalLink label={t('zonePage', { zoneId: page.zoneId })} url={page.url} />;
-}
-
-export function OfficialForecastLink({ spot }: { spot: Spot }) {
-  const t = useMessages(alertMessages);
-  const page = zonePage(spot);
-  return page && <ExternalLink label={t('zoneForecast', { zoneId: page.zoneId })} url={page.url} />;
+  return page && <ExternalLink label={t(wording, { zoneId: page.zoneId })} url={page.url} />;
 }

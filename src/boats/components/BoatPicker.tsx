@@ -6,7 +6,6 @@ import { activateBoat, activeBoatOf, useBoats } from '@/boats/boats';
 import { boatLimits, boatName } from '@/boats/boatWords';
 import { boatMessages } from '@/boats/locales/boatMessages';
 import { useFormat, type Format } from '@/i18n/format';
-import { useMessages } from '@/i18n/messages';
 import { askToChoose } from '@/ui/dialog';
 import { PickerButton } from '@/ui/PickerButton';
 
@@ -20,8 +19,8 @@ export const boatChoices = (boats: readonly BoatProfile[], chosenId: string, for
 
 /** The active boat's name; a tap changes it in place. */
 export function BoatPicker({ style }: { style?: StyleProp<ViewStyle> }) {
-  const t = useMessages(boatMessages);
   const format = useFormat();
+  const t = boatMessages[format.language];
   const boats = useBoats();
   const active = activeBoatOf(boats);
   const name = boatName(active, format);

@@ -15,7 +15,7 @@ import { RoundButton } from '@/ui/RoundButton';
 import { Row } from '@/ui/Row';
 import { Sheet } from '@/ui/sheet/Sheet';
 import { Text } from '@/ui/Text';
-import { SPACE } from '@/ui/theme';
+import { ROW, SPACE } from '@/ui/theme';
 
 /** The route supplies the count, because reminders are a layer above boats. */
 type Props = { countReminders: (boatId: string) => number };
@@ -61,7 +61,6 @@ function BoatRow({ boat, active, countReminders }: Props & { boat: BoatProfile; 
       title: t('deleteTitle', { name }),
       text: format.sentences(effects) || undefined,
       action: t('delete'),
-      destructive: true,
     });
     if (sure) deleteBoat(boat.id);
   }
@@ -100,5 +99,5 @@ function BoatRow({ boat, active, countReminders }: Props & { boat: BoatProfile; 
 }
 
 const styles = StyleSheet.create({
-  mark: { flexDirection: 'row', alignItems: 'center', gap: SPACE.xs, paddingTop: 2 },
+  mark: { ...ROW, gap: SPACE.xs, paddingTop: 2 },
 });

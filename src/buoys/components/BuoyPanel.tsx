@@ -15,7 +15,7 @@ import { useMessages } from '@/i18n/messages';
 import { EmptyState } from '@/ui/EmptyState';
 import { Group } from '@/ui/Group';
 import { Notice } from '@/ui/Notice';
-import { Text } from '@/ui/Text';
+import { Heading, Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
 
 type Station = { id: string; name?: string; km?: number; reading: BuoyObs | null; failed: boolean };
@@ -43,9 +43,7 @@ function StationCard({ query, station }: { query: SpotQuery; station: Station })
   return (
     <Group testID={`buoy-${id}`}>
       <View style={styles.heading}>
-        <Text role="heading" aria-level={2} variant="heading">
-          {name ?? t('station', { id })}
-        </Text>
+        <Heading>{name ?? t('station', { id })}</Heading>
         {details.length > 0 && <Text color="muted">{details.join(' · ')}</Text>}
         {!reading && (
           <Text variant="label" color="yellowInk">

@@ -9,9 +9,8 @@ import { useSpotFormat } from '@/boats/launches';
 import { buoyMessages } from '@/buoys/locales/buoyMessages';
 import type { Format } from '@/i18n/format';
 import type { Measure } from '@/i18n/measureFormat';
-import { useMessages } from '@/i18n/messages';
 import { Text } from '@/ui/Text';
-import { SPACE } from '@/ui/theme';
+import { SPACE, WRAP } from '@/ui/theme';
 
 const MEASURES: Record<BuoyQuantity, Measure> = {
   windKn: 'wind',
@@ -37,8 +36,8 @@ function comparison({ query: { spot, data }, buoy, quantity }: Props, format: Fo
 /** One measured value, with its own age and its difference from the model at that hour. */
 export function ReadingRow(props: Props) {
   const { query, buoy, quantity } = props;
-  const t = useMessages(buoyMessages);
   const format = useSpotFormat(query.spot);
+  const t = buoyMessages[format.language];
   const reading = buoyReading(buoy, quantity);
   const stale = reading !== null && isReadingStale(reading.observedAt, query.now);
   const difference = comparison(props, format);
@@ -71,11 +70,5 @@ export function ReadingRow(props: Props) {
 const styles = StyleSheet.create({
   row: { paddingHorizontal: SPACE.m, paddingVertical: SPACE.s },
   value: { marginLeft: 'auto' },
-  line: {
-    flexDirection: 'row',
-    flexWrap: 'wrap',
-    alignItems: 'center',
-    justifyContent: 'space-between',
-    columnGap: SPACE.m,
-  },
+  line: { ...WRAP, alignItems: 'center', justifyContent: 'space-between', columnGap: SPACE.m },
 });

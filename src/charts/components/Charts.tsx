@@ -16,7 +16,7 @@ import { Button } from '@/ui/Button';
 import { Card } from '@/ui/Card';
 import { EmptyState } from '@/ui/EmptyState';
 import { useSheetSize } from '@/ui/sheet/sheetLayout';
-import { Text } from '@/ui/Text';
+import { Heading, Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
 import { SPACE, themedStyles, useColors } from '@/ui/theme';
 
@@ -81,11 +81,11 @@ function ChartCard({ spec, format }: CardProps) {
   const note = spec.note ?? (drawn ? null : t('noData'));
   return (
     <Card testID={`chart-${spec.id}`}>
-      <Text role="heading" aria-level={2} variant="heading">
+      <Heading>
         {drawn
           ? t('title', { title: spec.title, unit: format.readout.unit(spec.measure) })
           : spec.title}
-      </Text>
+      </Heading>
       {drawn && <Figure spec={spec} format={format} />}
       {note && <Text color="muted">{note}</Text>}
     </Card>

@@ -15,7 +15,6 @@ import { chartMessages } from '@/charts/locales/chartMessages';
 import { SourceNotice } from '@/forecast/components/DataNotices';
 import { LoadingCard } from '@/forecast/components/LoadingCard';
 import type { Format } from '@/i18n/format';
-import { useMessages } from '@/i18n/messages';
 import { EmptyState } from '@/ui/EmptyState';
 
 export type ForecastView = {
@@ -42,10 +41,10 @@ type Props = {
 /** One day of the forecast as charts and tables, with its loading and failed states. */
 export function ForecastPanel({ query, day, hour, build, children }: Props) {
   const { spot, data } = query;
-  const t = useMessages(chartMessages);
   const hours = hoursOf(data);
   const boat = useIsLaunch(spot) ? query.boat : null;
   const format = useSpotFormat(spot);
+  const t = chartMessages[format.language];
   const loading = isSourceLoading(data, 'weather');
   const detail = useMemo(
     () => build({ hours, span: day, water: spot.water, boat, format }),

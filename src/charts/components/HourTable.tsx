@@ -6,7 +6,7 @@ import type { Column, TableSpec } from '@/charts/chartSpec';
 import { chartMessages } from '@/charts/locales/chartMessages';
 import type { Format } from '@/i18n/format';
 import { Card } from '@/ui/Card';
-import { Text } from '@/ui/Text';
+import { Heading, Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
 import { SPACE, themedStyles } from '@/ui/theme';
 
@@ -50,9 +50,7 @@ export function HourTable({ table: { id, title, columns, note }, hour, format }:
   const minWidth = (columns.length + 1) * LEAST_COLUMN_WIDTH * useTextScale();
   return (
     <Card flush testID={`table-${id}`}>
-      <Text role="heading" aria-level={2} variant="heading" style={styles.words}>
-        {title}
-      </Text>
+      <Heading style={styles.words}>{title}</Heading>
       <ScrollView horizontal tabIndex={0} contentContainerStyle={[styles.fill, { minWidth }]}>
         <View role="table" aria-label={title} style={styles.fill}>
           <View role="row" style={styles.head}>

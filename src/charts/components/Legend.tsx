@@ -6,7 +6,7 @@ import { BAND_OPACITY, strokeProps, type ChartSpec } from '@/charts/chartSpec';
 import { chartMessages } from '@/charts/locales/chartMessages';
 import { useMessages } from '@/i18n/messages';
 import { Text } from '@/ui/Text';
-import { SPACE, useColors } from '@/ui/theme';
+import { ROW, SPACE, useColors, WRAP } from '@/ui/theme';
 
 const HEIGHT = 14;
 const LINE_WIDTH = 28;
@@ -69,7 +69,7 @@ export const Legend = memo(function Legend({ spec, today }: { spec: ChartSpec; t
 });
 
 const styles = StyleSheet.create({
-  entries: { flexDirection: 'row', flexWrap: 'wrap', columnGap: SPACE.m, rowGap: 2 },
-  entry: { flexDirection: 'row', alignItems: 'center', maxWidth: '100%', gap: 6 },
+  entries: { ...WRAP, columnGap: SPACE.m, rowGap: 2 },
+  entry: { ...ROW, maxWidth: '100%', gap: 6 },
   label: { flexShrink: 1 },
 });

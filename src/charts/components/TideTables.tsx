@@ -13,7 +13,7 @@ import type { Format } from '@/i18n/format';
 import { Group } from '@/ui/Group';
 import { Notice } from '@/ui/Notice';
 import { Text } from '@/ui/Text';
-import { SPACE } from '@/ui/theme';
+import { ROW, SPACE } from '@/ui/theme';
 
 type Shared = { today: number; format: Format };
 
@@ -120,7 +120,7 @@ function EventRow({
 
 const styles = StyleSheet.create({
   day: { padding: SPACE.m, gap: SPACE.xs },
-  row: { flexDirection: 'row', alignItems: 'center', gap: SPACE.xs },
+  row: { ...ROW, gap: SPACE.xs },
   name: { flexGrow: 1, flexShrink: 1 },
   time: { flexShrink: 1, textAlign: 'right' },
   value: { minWidth: '30%', textAlign: 'right' },

@@ -12,7 +12,7 @@ import { CurrentTable, TideTable } from '@/charts/components/TideTables';
 import { chartMessages } from '@/charts/locales/chartMessages';
 import { SourceNotice } from '@/forecast/components/DataNotices';
 import { LoadingCard } from '@/forecast/components/LoadingCard';
-import { useMessages, type TranslateOf } from '@/i18n/messages';
+import { type TranslateOf } from '@/i18n/messages';
 import { EmptyState } from '@/ui/EmptyState';
 import { Notice } from '@/ui/Notice';
 
@@ -26,42 +26,30 @@ function tideChart(tides: Tides, span: Span, t: TranslateOf<typeof chartMessages
   return [{ id: 'tide', title: t('tide'), measure: 'height', span, lines }];
 }
 
-/** The curve and the current of one day, which is today unless given, and the week's highs and lows. */
-export function TidesPanel({ query: { spot, data, now }, day }: { query: SpotQuery; day?: Span }) {
-  const t = useMessages(chartMessages);
+/** The curve and the current of one day, and the week's highs and lows. */
+export function TidesPanel({ query: { spot, data, now }, day }: { query: SpotQuery; day: Span }) {
   const format = useSpotFormat(spot);
+  const t = chartMessages[format.language];
   const tides = data.tides.value;
   const today = startOfPacificDay(now);
-  const start = day?.start ?? today;
-  const span = useMemo(() => ({ start, end: startOfPacificDay(start, 1) }), [start]);
-  const specs = useMemo(() => tideChart(tides, span, t), [tides, span, t]);
-
-  if (!tides || nextTurns(tides, today, 1).length === 0) {
-    return (
-      <>
-        <SourceNotice data={data} source="tides" />
-        {isSourceLoading(data, 'tides') ? (
-          <LoadingCard />
-        ) : (
-          tides && <EmptyState icon="clock" title={t('none')} />
-        )}
-      </>
-    );
-  }
+  const specs = useMemo(() => tideChart(tides, day, t), [tides, day, t]);
+  const shared = { today, format };
 
   return (
     <>
       <SourceNotice data={data} source="tides" />
-      {tides.computed && <Notice text={t('computed')} />}
-      <Charts specs={specs} format={format} />
-      <CurrentTable
-        spot={spot}
-        currents={tides.currents}
-        day={span}
-        today={today}
-        format={format}
-      />
-      <TideTable tides={tides} today={today} format={format} />
+      {tides && nextTurns(tides, today, 1).length > 0 ? (
+        <>
+          {tides.computed && <Notice text={t('computed')} />}
+          <Charts specs={specs} format={format} />
+          <CurrentTable {...shared} spot={spot} currents={tides.currents} day={day} />
+          <TideTable {...shared} tides={tides} />
+        </>
+      ) : isSourceLoading(data, 'tides') ? (
+        <LoadingCard />
+      ) : (
+        tides && <EmptyState icon="clock" title={t('none')} />
+      )}
     </>
   );
 }

@@ -19,8 +19,8 @@ import { Text } from '@/ui/Text';
 
 /** Warns that the forecast is old, or is a saved one that cannot be checked. */
 export function AgeNotice({ data }: { data: SpotData }) {
-  const t = useMessages(dataMessages);
   const format = useFormat();
+  const t = dataMessages[format.language];
   const now = useNow();
   const offline = useOffline();
   const old = isOutOfDate(data, now);
@@ -53,8 +53,8 @@ function ClockNotice({ data }: { data: SpotData }) {
 
 /** What has failed of `source`, or of every source that can change a colour. */
 export function SourceNotice({ data, source }: { data: SpotData; source?: SourceName }) {
-  const t = useMessages(dataMessages);
   const format = useFormat();
+  const t = dataMessages[format.language];
   const now = useNow();
   const failed = (source ? [source] : SOURCES.filter(changesColour))
     .map((name) => ({ name, state: sourceState(data, name, now) }))

@@ -10,7 +10,7 @@ import { useMessages } from '@/i18n/messages';
 import { useNow } from '@/platform/clock';
 import { Icon } from '@/ui/Icon';
 import { Text } from '@/ui/Text';
-import { RADIUS, SPACE, useColors } from '@/ui/theme';
+import { RADIUS, ROW, SPACE, useColors } from '@/ui/theme';
 
 const LOOKS = {
   fresh: null,
@@ -20,8 +20,8 @@ const LOOKS = {
 
 /** "Updated 12 min ago": plain under 1 h, amber to 6 h, then red. */
 export function AgeChip({ fetchedAt, testID }: { fetchedAt: number; testID?: string }) {
-  const t = useMessages(dataMessages);
   const format = useFormat();
+  const t = dataMessages[format.language];
   const colors = useColors();
   const now = useNow();
   const look = LOOKS[ageLevel(fetchedAt, now)];
@@ -50,13 +50,7 @@ export function FreshnessChip({ data }: { data: SpotData }) {
 }
 
 const styles = StyleSheet.create({
-  chip: {
-    flexDirection: 'row',
-    alignItems: 'center',
-    alignSelf: 'flex-start',
-    maxWidth: '100%',
-    gap: SPACE.xs,
-  },
+  chip: { ...ROW, alignSelf: 'flex-start', maxWidth: '100%', gap: SPACE.xs },
   tinted: { paddingHorizontal: 6, borderRadius: RADIUS.control },
   words: { flexShrink: 1 },
 });

@@ -5,15 +5,14 @@ import { refreshSpotData } from '@/forecast/loadSpot';
 import { dataMessages } from '@/forecast/locales/dataMessages';
 import { lastTriedText } from '@/forecast/sourceWords';
 import { useFormat } from '@/i18n/format';
-import { useMessages } from '@/i18n/messages';
 import { useNow } from '@/platform/clock';
 import { Button } from '@/ui/Button';
 import { EmptyState } from '@/ui/EmptyState';
 
 /** For a spot where `hasNothingToShow`. */
 export function NothingSaved({ spotId, data }: { spotId: string; data: SpotData }) {
-  const t = useMessages(dataMessages);
   const format = useFormat();
+  const t = dataMessages[format.language];
   const now = useNow();
   const lastTried = lastTriedText(data.unreachedAt ?? null, now, format);
   return (

@@ -17,7 +17,7 @@ import { RoundButton } from '@/ui/RoundButton';
 import { openOverMap } from '@/ui/sheet/sheetNavigation';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
-import { RADIUS, SPACE, useColors } from '@/ui/theme';
+import { RADIUS, ROW, SPACE, useColors, WRAP } from '@/ui/theme';
 import { hideRefusal, showRefusal } from '@/ui/toast';
 import { SpotSwitcher } from '@/verdict/components/SpotSwitcher';
 
@@ -174,25 +174,23 @@ const styles = StyleSheet.create({
   button: { width: BUTTON_SIZE, height: BUTTON_SIZE },
   clear: { backgroundColor: 'transparent' },
   hint: {
+    ...ROW,
     flexShrink: 1,
     maxWidth: 256,
-    flexDirection: 'row',
-    alignItems: 'center',
     paddingLeft: SPACE.m,
     paddingVertical: 3,
     borderRadius: RADIUS.card,
   },
   hintWords: { flexShrink: 1 },
   filters: {
+    ...WRAP,
     alignSelf: 'center',
-    flexDirection: 'row',
-    flexWrap: 'wrap',
     justifyContent: 'center',
     maxWidth: '98%',
     paddingHorizontal: SPACE.xs,
     paddingVertical: 3,
   },
-  filter: { flexDirection: 'row', alignItems: 'center', gap: 5, paddingHorizontal: 7 },
+  filter: { ...ROW, gap: 5, paddingHorizontal: 7 },
   foot: { ...PASS_TOUCHES, height: CREDIT_HEIGHT, alignItems: 'center', justifyContent: 'center' },
   // It keeps its size under large text, which would take the room from the map.
   credit: { fontSize: 13, lineHeight: 18, paddingHorizontal: SPACE.s, borderRadius: 9 },

@@ -44,33 +44,9 @@ export function MarkFace({ mark }: { mark: Mark }) {
   );
 }
 
-// A phone draws one shadow for a text, and a browser several, which makes a firmer edge.
-const halo = (color: string): TextStyle =>
-  Platform.OS === 'web'
-    ? ({ textShadow: Array(4).fill(`0 0 2px ${color}`).join() } as TextStyle)
-    : { textShadowColor: color, textShadowRadius: 3, textShadowOffset: { width: 0, height: 0.5 } };
-
-const useFaceStyles = themedStyles((colors) => ({
-  frame: { alignItems: 'center', justifyContent: 'center' },
-  dot: {
-    position: 'absolute',
-    width: 2 * DOT_RADIUS,
-    height: 2 * DOT_RADIUS,
-    borderRadius: DOT_RADIUS,
-    backgroundColor: colors.muted,
-  },
-  label: { position: 'absolute' },
-  words: {
-    flexShrink: 0,
-    paddingHorizontal: 1,
-    lineHeight: scalablePoints(LABEL_LINE_HEIGHT),
-    ...halo(colors.land),
-  },
-}));
-
 /** The round part of a mark. */
 function MarkSymbol({ mark: { look, cluster, active, level } }: { mark: Mark }) {
-  const styles = useSymbolStyles();
+  const styles = useFaceStyles();
   const star = (
     <View style={styles.star}>
       <KindDisc kind="saved" size={17} />
@@ -115,7 +91,28 @@ const CENTRED = {
   borderRadius: RADIUS.round,
 } as const;
 
-const useSymbolStyles = themedStyles((colors) => ({
+// A phone draws one shadow for a text, and a browser several, which makes a firmer edge.
+const halo = (color: string): TextStyle =>
+  Platform.OS === 'web'
+    ? ({ textShadow: Array(4).fill(`0 0 2px ${color}`).join() } as TextStyle)
+    : { textShadowColor: color, textShadowRadius: 3, textShadowOffset: { width: 0, height: 0.5 } };
+
+const useFaceStyles = themedStyles((colors) => ({
+  frame: { alignItems: 'center', justifyContent: 'center' },
+  dot: {
+    position: 'absolute',
+    width: 2 * DOT_RADIUS,
+    height: 2 * DOT_RADIUS,
+    borderRadius: DOT_RADIUS,
+    backgroundColor: colors.muted,
+  },
+  label: { position: 'absolute' },
+  words: {
+    flexShrink: 0,
+    paddingHorizontal: 1,
+    lineHeight: scalablePoints(LABEL_LINE_HEIGHT),
+    ...halo(colors.land),
+  },
   rim: {
     ...CENTRED,
     padding: 2,

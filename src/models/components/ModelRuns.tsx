@@ -5,7 +5,6 @@ import { memo } from 'react';
 
 import { modelName } from '@/forecast/modelNames';
 import { useFormat } from '@/i18n/format';
-import { useMessages } from '@/i18n/messages';
 import { modelMessages } from '@/models/locales/modelMessages';
 import { Group } from '@/ui/Group';
 import { Row } from '@/ui/Row';
@@ -13,8 +12,8 @@ import { Text } from '@/ui/Text';
 
 /** When each model last ran and where it ends, and which have stalled or gave nothing. */
 export const ModelRuns = memo(function ModelRuns({ query: { data, now } }: { query: SpotQuery }) {
-  const t = useMessages(modelMessages);
   const format = useFormat();
+  const t = modelMessages[format.language];
   const models = modelsOf(data);
   const ends = [...modelEnds(hoursOf(data), 'windKn'), ...modelEnds(hoursOf(data), 'waveM')];
   if (models.length === 0) return null;

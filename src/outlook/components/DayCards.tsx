@@ -22,7 +22,7 @@ import { Card } from '@/ui/Card';
 import { useSheetSize } from '@/ui/sheet/sheetLayout';
 import { Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
-import { SPACE, SUNSET_SKIES, useColors } from '@/ui/theme';
+import { SPACE, SUNSET_SKIES, useColors, WRAP } from '@/ui/theme';
 
 const LARGEST_SCALE_SIDE_BY_SIDE = 1.2;
 const LEAST_WIDTH_FOR_TITLES = 350;
@@ -170,6 +170,6 @@ const styles = StyleSheet.create({
   card: { flexGrow: 1 },
   part: { paddingHorizontal: 10, paddingVertical: SPACE.s, gap: 1 },
   sun: { position: 'absolute', top: 0, right: 0 },
-  fact: { flexDirection: 'row', flexWrap: 'wrap', columnGap: SPACE.xs },
+  fact: { ...WRAP, columnGap: SPACE.xs },
   value: { flexGrow: 1, textAlign: 'right' },
 });

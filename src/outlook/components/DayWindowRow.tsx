@@ -7,7 +7,6 @@ import { router } from 'expo-router';
 import { StyleSheet } from 'react-native';
 
 import { useFormat, type Format } from '@/i18n/format';
-import { useMessages } from '@/i18n/messages';
 import { unbroken } from '@/i18n/unbroken';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { useCursorDay } from '@/spots/chosenTime';
@@ -15,7 +14,7 @@ import { Icon } from '@/ui/Icon';
 import { withoutEmphasis } from '@/ui/RichText';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
-import { SPACE } from '@/ui/theme';
+import { ROW, SPACE } from '@/ui/theme';
 import { cautionRemarks, inkOf, Remarks, type Remark } from '@/verdict/components/Remarks';
 import { factorName } from '@/verdict/factorWords';
 import { asOfText, tripVerdictText } from '@/verdict/verdictWords';
@@ -93,8 +92,8 @@ function daySummary(
 /** The chosen day's window, or the trip picked for it. The lanes mark windows, so they count as seen. */
 export function DayWindowRow({ assessed, plan }: { assessed: AssessedSpot; plan: DeparturePlan }) {
   const { spot, now } = assessed;
-  const t = useMessages(outlookMessages);
   const format = useFormat();
+  const t = outlookMessages[format.language];
   const day = useCursorDay(now).start;
   const trip = usePickedTrip(assessed, day);
   const count = useWindowChanges(assessed, plan).length;
@@ -123,11 +122,6 @@ export function DayWindowRow({ assessed, plan }: { assessed: AssessedSpot; plan:
 
 const styles = StyleSheet.create({
   // Two lines fit in the 44 pt that one takes.
-  row: {
-    flexDirection: 'row',
-    alignItems: 'center',
-    paddingHorizontal: SPACE.m,
-    paddingVertical: 2,
-  },
+  row: { ...ROW, paddingHorizontal: SPACE.m, paddingVertical: 2 },
   words: { flex: 1 },
 });

@@ -9,7 +9,6 @@ import { StyleSheet, View } from 'react-native';
 import { AgeChip } from '@/forecast/components/FreshnessChip';
 import { useOpenSpot } from '@/forecast/hooks/useSpotData';
 import { useFormat } from '@/i18n/format';
-import { useMessages } from '@/i18n/messages';
 import { unbroken } from '@/i18n/unbroken';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { useCursorTime } from '@/spots/chosenTime';
@@ -19,7 +18,7 @@ import { Icon } from '@/ui/Icon';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
-import { SPACE } from '@/ui/theme';
+import { ROW, SPACE } from '@/ui/theme';
 import { LevelMark } from '@/verdict/components/LevelMark';
 import { Remarks } from '@/verdict/components/Remarks';
 import { factorName } from '@/verdict/factorWords';
@@ -44,8 +43,8 @@ export function nearOtherSide(spot: Spot): Spot | null {
 /** The same hour's verdict on the other side of the entrance. */
 export function OtherSide({ here, otherSide }: { here: AssessedSpot; otherSide: Spot }) {
   const { spot, now } = here;
-  const t = useMessages(outlookMessages);
   const format = useFormat();
+  const t = outlookMessages[format.language];
   const textScale = useTextScale();
   const lines = Math.round(textScale) + 1;
   const assessed = useAssessedSpot(otherSide, useOpenSpot(otherSide.id));
@@ -84,6 +83,6 @@ export function OtherSide({ here, otherSide }: { here: AssessedSpot; otherSide: 
 }
 
 const styles = StyleSheet.create({
-  row: { flexDirection: 'row', alignItems: 'center', gap: SPACE.s, paddingHorizontal: SPACE.m },
+  row: { ...ROW, gap: SPACE.s, paddingHorizontal: SPACE.m },
   words: { flex: 1 },
 });

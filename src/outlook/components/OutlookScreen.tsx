@@ -30,6 +30,7 @@ import { Timeline } from '@/outlook/timeline/Timeline';
 import { pinIdOf } from '@/spots/spotNavigation';
 import { useSpotNamer } from '@/spots/spotWords';
 import { Card } from '@/ui/Card';
+import { Footnote } from '@/ui/Group';
 import { Notice } from '@/ui/Notice';
 import { Sheet } from '@/ui/sheet/Sheet';
 import { Text } from '@/ui/Text';
@@ -91,9 +92,7 @@ function Content({ assessed, scrolled }: ContentProps) {
         )}
       </Timeline>
       {spot.kind !== 'custom' && nameOf(spot) !== spot.name && (
-        <Text color="muted" style={styles.officialName}>
-          {t('officialName', { name: spot.name })}
-        </Text>
+        <Footnote>{t('officialName', { name: spot.name })}</Footnote>
       )}
       {launch && <DayCards assessed={assessed} format={format} />}
       {lender && <Notice text={t('borrowedPoint', { name: nameOf(lender) })} />}
@@ -129,7 +128,4 @@ export function OutlookScreen({ spot }: { spot: Spot }) {
   );
 }
 
-const styles = StyleSheet.create({
-  officialName: { paddingHorizontal: SPACE.m },
-  story: { paddingVertical: SPACE.s },
-});
+const styles = StyleSheet.create({ story: { paddingVertical: SPACE.s } });

@@ -3,7 +3,7 @@ import type { AssessedSpot } from '@marine/core/verdict/assess';
 import { memo, useDeferredValue, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { OfficialForecastLink } from '@/alerts/components/ZoneLink';
+import { ZoneLink } from '@/alerts/components/ZoneLink';
 import { BuoyPanel } from '@/buoys/components/BuoyPanel';
 import { ForecastPanel } from '@/charts/components/ForecastPanel';
 import { TidesPanel } from '@/charts/components/TidesPanel';
@@ -20,7 +20,7 @@ import { Footnote } from '@/ui/Group';
 import { RoundButton } from '@/ui/RoundButton';
 import { Segmented } from '@/ui/Segmented';
 import { Text } from '@/ui/Text';
-import { SPACE } from '@/ui/theme';
+import { ROW, SPACE } from '@/ui/theme';
 
 const TABS = ['hourly', 'tides', 'buoy', 'models'] as const;
 type Tab = (typeof TABS)[number];
@@ -105,13 +105,13 @@ export const SpotTabs = memo(function SpotTabs({ assessed, inView }: Props) {
           <Button kind="plain" label={t('show')} onPress={() => setPressed(tab)} />
         )}
       </View>
-      <OfficialForecastLink spot={assessed.spot} />
+      <ZoneLink spot={assessed.spot} wording="zoneForecast" />
     </>
   );
 });
 
 const styles = StyleSheet.create({
   tabs: { marginTop: SPACE.s },
-  stepper: { flexDirection: 'row', alignItems: 'center', justifyContent: 'space-between' },
+  stepper: { ...ROW, justifyContent: 'space-between' },
   panel: { gap: SPACE.s },
 });

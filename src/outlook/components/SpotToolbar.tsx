@@ -15,7 +15,7 @@ import { Icon } from '@/ui/Icon';
 import type { IconName } from '@/ui/symbols';
 import { Tappable, type TappableProps } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
-import { SPACE, useColors } from '@/ui/theme';
+import { SPACE, useColors, WRAP } from '@/ui/theme';
 import { tripMinutes, usePickedTrip } from '@/windows/chosenTrip';
 
 type ToolProps = Omit<TappableProps, 'children'> & {
@@ -107,13 +107,7 @@ export function SpotToolbar({ assessed }: { assessed: AssessedSpot }) {
 }
 
 const styles = StyleSheet.create({
-  toolbar: { flexDirection: 'row', flexWrap: 'wrap' },
-  tool: {
-    flexGrow: 1,
-    alignItems: 'center',
-    paddingHorizontal: SPACE.xs,
-    paddingVertical: SPACE.xs,
-    minWidth: '20%',
-  },
+  toolbar: WRAP,
+  tool: { flexGrow: 1, alignItems: 'center', padding: SPACE.xs, minWidth: '20%' },
   icon: { height: 22, justifyContent: 'center' },
 });

@@ -9,10 +9,9 @@ import { nearOtherSide } from '@/outlook/components/OtherSide';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { switchSide } from '@/spots/spotNavigation';
 import { waterName } from '@/spots/spotWords';
-import { Icon } from '@/ui/Icon';
-import { Tappable } from '@/ui/Tappable';
+import { InlineButton } from '@/ui/InlineButton';
 import { Text } from '@/ui/Text';
-import { SPACE } from '@/ui/theme';
+import { SPACE, WRAP } from '@/ui/theme';
 
 /** Which water this is, and the forecast's age. Far from an entrance, the water is chosen here. */
 export function Subtitle({ assessed: { spot, data, now } }: { assessed: AssessedSpot }) {
@@ -24,17 +23,14 @@ export function Subtitle({ assessed: { spot, data, now } }: { assessed: Assessed
   return (
     <View style={styles.subtitle}>
       {farSide ? (
-        <Tappable
+        <InlineButton
           testID="other-side"
+          value={water}
+          icon="swap"
           aria-label={dotted(water, t('switchSide', { water: waterName(farSide, language) }))}
           onPress={() => switchSide(spot)}
           style={styles.choice}
-        >
-          <Text color="accent" style={styles.shrink}>
-            {water}
-          </Text>
-          <Icon name="swap" size={16} color="accent" />
-        </Tappable>
+        />
       ) : (
         <Text color="muted" style={styles.shrink}>
           {water}
@@ -47,15 +43,8 @@ export function Subtitle({ assessed: { spot, data, now } }: { assessed: Assessed
 }
 
 const styles = StyleSheet.create({
-  subtitle: { flexDirection: 'row', flexWrap: 'wrap', columnGap: 10 },
+  subtitle: { ...WRAP, columnGap: 10 },
   shrink: { flexShrink: 1 },
   // Keeps the 44 pt target without making the line that tall.
-  choice: {
-    flexDirection: 'row',
-    alignItems: 'center',
-    flexShrink: 1,
-    gap: SPACE.xs,
-    paddingVertical: SPACE.m,
-    marginVertical: -SPACE.m,
-  },
+  choice: { flexShrink: 1, paddingVertical: SPACE.m, marginVertical: -SPACE.m },
 });

@@ -17,7 +17,7 @@ import { Divider } from '@/ui/Group';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
-import { SPACE, useColors } from '@/ui/theme';
+import { ROW, SPACE, useColors, WRAP } from '@/ui/theme';
 import { LevelMark } from '@/verdict/components/LevelMark';
 import { inkOf } from '@/verdict/components/Remarks';
 import { verdictText } from '@/verdict/verdictWords';
@@ -100,21 +100,11 @@ export function VerdictCard({ assessed, plan }: { assessed: AssessedSpot; plan: 
 
 const styles = StyleSheet.create({
   verdict: { paddingHorizontal: SPACE.m, paddingTop: 6 },
-  spread: {
-    flexDirection: 'row',
-    alignItems: 'center',
-    justifyContent: 'space-between',
-    gap: SPACE.s,
-  },
-  level: { flexDirection: 'row', alignItems: 'center', gap: SPACE.s, minHeight: 28 },
+  spread: { ...ROW, justifyContent: 'space-between', gap: SPACE.s },
+  level: { ...ROW, gap: SPACE.s, minHeight: 28 },
   words: { flexShrink: 1 },
-  inLine: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'baseline' },
-  controls: {
-    flexDirection: 'row',
-    flexWrap: 'wrap',
-    justifyContent: 'space-between',
-    columnGap: SPACE.m,
-  },
+  inLine: { ...WRAP, alignItems: 'baseline' },
+  controls: { ...WRAP, justifyContent: 'space-between', columnGap: SPACE.m },
   // Keeps the 44 pt target without making the row that tall.
   besideLevel: { flexShrink: 1, marginVertical: -SPACE.s },
 });

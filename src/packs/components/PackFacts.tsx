@@ -4,18 +4,17 @@ import type { Snapshot } from 'valtio';
 
 import { AgeChip } from '@/forecast/components/FreshnessChip';
 import { useFormat } from '@/i18n/format';
-import { useMessages } from '@/i18n/messages';
 import { packMessages } from '@/packs/locales/packMessages';
 import type { Pack } from '@/packs/packIndex';
 import { failedText, lacksText, sizeText } from '@/packs/packWords';
 import { useNow } from '@/platform/clock';
 import { Text } from '@/ui/Text';
-import { SPACE } from '@/ui/theme';
+import { SPACE, WRAP } from '@/ui/theme';
 
 /** A pack's age, reach and size. */
 export function PackFacts({ pack }: { pack: Snapshot<Pack> }) {
-  const t = useMessages(packMessages);
   const format = useFormat();
+  const t = packMessages[format.language];
   const now = useNow();
   const [fetchedAt, until] = [Date.parse(pack.fetchedAt), Date.parse(pack.coversUntil)];
   return (
@@ -51,5 +50,5 @@ export function PackFacts({ pack }: { pack: Snapshot<Pack> }) {
 }
 
 const styles = StyleSheet.create({
-  marks: { flexDirection: 'row', flexWrap: 'wrap', columnGap: SPACE.s, paddingVertical: 2 },
+  marks: { ...WRAP, columnGap: SPACE.s, paddingVertical: 2 },
 });

@@ -35,7 +35,6 @@ export const PackRow = memo(function PackRow({ pack, pin, name }: Props) {
       title: t('deleteTitle', { name }),
       text: t('deleteText'),
       action: t('delete'),
-      destructive: true,
     });
     if (sure) await discardPack(pin).catch(() => showProblem(t('notDeleted')));
   }

@@ -5,7 +5,6 @@ import { useSnapshot } from 'valtio';
 
 import { MOST_RECENT_COPIES, recentCopiesBytes } from '@/forecast/savedCopies';
 import { useFormat } from '@/i18n/format';
-import { useMessages } from '@/i18n/messages';
 import { PackRow } from '@/packs/components/PackRow';
 import { packMessages } from '@/packs/locales/packMessages';
 import { packIndex, packStatus } from '@/packs/packIndex';
@@ -26,8 +25,8 @@ import { SPACE } from '@/ui/theme';
 const ROWS_ON_A_SCREEN = 8;
 
 export function PacksSheet() {
-  const t = useMessages(packMessages);
   const format = useFormat();
+  const t = packMessages[format.language];
   const nameOf = useSpotNamer();
   const contentStyle = useSheetContentStyle();
   const zoneLabel = format.zoneLabel(useNow());

@@ -4,7 +4,6 @@ import { useMemo } from 'react';
 import { useSnapshot } from 'valtio';
 
 import { useFormat } from '@/i18n/format';
-import { useMessages } from '@/i18n/messages';
 import { packMessages } from '@/packs/locales/packMessages';
 import { packIndex, packStatus } from '@/packs/packIndex';
 import { saveReport } from '@/packs/packWords';
@@ -25,8 +24,8 @@ type PackAction = {
 
 /** Saves or refreshes a spot's pack and says how it went. Both sides of an entrance share one. */
 export function usePackAction(spotId: string): PackAction {
-  const t = useMessages(packMessages);
   const format = useFormat();
+  const t = packMessages[format.language];
   const now = useNow();
   const { packs } = useSnapshot(packIndex);
   const { busy, lost } = useSnapshot(packStatus);

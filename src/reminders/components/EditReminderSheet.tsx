@@ -61,10 +61,9 @@ function LinkedReminder({ link }: { link: ReminderLink }) {
         <Notice icon="bell" text={t(saved.enabled ? 'alreadySet' : 'alreadySetButOff')}>
           {link.tripAt && tripKey(asked) !== tripKey(saved) ? (
             <Button
-              kind="plain"
+              kind="link"
               label={t('moveTo', { time: tripTimes(asked, format, now) })}
               onPress={() => setMoved(true)}
-              style={{ alignSelf: 'flex-start', paddingHorizontal: 0 }}
             />
           ) : null}
         </Notice>

@@ -1,4 +1,4 @@
-import { Platform, StyleSheet } from 'react-native';
+import { Platform } from 'react-native';
 
 import { useMessages } from '@/i18n/messages';
 import { reminderMessages } from '@/reminders/locales/reminderMessages';
@@ -25,15 +25,8 @@ export function PermissionNotice({ state }: { state: PermissionState }) {
   return (
     <Notice role="alert" tone="yellow" title={t(state)} text={t(ADVICE[state])}>
       {openSettings && (
-        <Button
-          kind="plain"
-          label={t('openSettings')}
-          onPress={() => openSettings(state)}
-          style={styles.link}
-        />
+        <Button kind="link" label={t('openSettings')} onPress={() => openSettings(state)} />
       )}
     </Notice>
   );
 }
-
-const styles = StyleSheet.create({ link: { alignSelf: 'flex-start', paddingHorizontal: 0 } });

@@ -4,8 +4,6 @@ import { useBoats } from '@/boats/boats';
 import { boatLimits, boatName } from '@/boats/boatWords';
 import { boatChoices } from '@/boats/components/BoatPicker';
 import { useFormat } from '@/i18n/format';
-import { useMessages } from '@/i18n/messages';
-import { useAnnouncement } from '@/platform/useAnnouncement';
 import { PermissionNotice } from '@/reminders/components/PermissionNotice';
 import { SpotChooser } from '@/reminders/components/SpotChooser';
 import { TripTimeFields } from '@/reminders/components/TripTimeFields';
@@ -22,12 +20,13 @@ import { Row } from '@/ui/Row';
 import { Sheet } from '@/ui/sheet/Sheet';
 import { goBack } from '@/ui/sheet/sheetNavigation';
 import { Text } from '@/ui/Text';
+import { FieldError } from '@/ui/TextField';
 
 type Props = { start: ReminderFormValues; id?: string; children?: ReactNode };
 
 export function ReminderForm({ start, id, children }: Props) {
-  const t = useMessages(reminderMessages);
   const format = useFormat();
+  const t = reminderMessages[format.language];
   const nameOf = useSpotNamer();
   const boats = useBoats();
   const form = useReminderForm(start, id);
@@ -35,7 +34,6 @@ export function ReminderForm({ start, id, children }: Props) {
   const { spotId, profileId } = form.typed;
   const boat = boatWithId(boats, profileId);
   const [place, water] = spotId ? placeWords(spotId, nameOf, format.language) : [];
-  useAnnouncement(form.errors.spotId?.message);
 
   async function chooseBoat() {
     const choices = boatChoices(boats, profileId, format);
@@ -60,11 +58,7 @@ export function ReminderForm({ start, id, children }: Props) {
           detail={water}
           onPress={() => setChoosingSpot(true)}
         >
-          {form.errors.spotId && (
-            <Text role="alert" color="redInk">
-              {form.errors.spotId.message}
-            </Text>
-          )}
+          <FieldError error={form.errors.spotId?.message} />
         </Row>
         <Row
           testID="reminder-boat"

@@ -3,7 +3,6 @@ import { router } from 'expo-router';
 import { useBoats } from '@/boats/boats';
 import { boatName } from '@/boats/boatWords';
 import { dotted, useFormat } from '@/i18n/format';
-import { useMessages } from '@/i18n/messages';
 import { reminderMessages } from '@/reminders/locales/reminderMessages';
 import { deleteReminder, useRefused } from '@/reminders/notifications';
 import { askPermission } from '@/reminders/permission';
@@ -26,8 +25,8 @@ import { showProblem } from '@/ui/toast';
 import { Toggle } from '@/ui/Toggle';
 
 export function ReminderRow({ reminder, now }: { reminder: Reminder; now: number }) {
-  const t = useMessages(reminderMessages);
   const format = useFormat();
+  const t = reminderMessages[format.language];
   const { id, enabled } = reminder;
   const refused = useRefused(id);
   const boat = boatWithId(useBoats(), reminder.profileId);
@@ -46,7 +45,7 @@ export function ReminderRow({ reminder, now }: { reminder: Reminder; now: number
 
   async function confirmDeletion() {
     const question = { title: t('deleteTitle'), text: `${place}\n${time}`, action: t('delete') };
-    if (coming && !(await askToConfirm({ ...question, destructive: true }))) return;
+    if (coming && !(await askToConfirm(question))) return;
     await deleteReminder(id).catch(() => showProblem(t('notDeleted')));
   }
 

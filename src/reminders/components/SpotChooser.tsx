@@ -2,7 +2,7 @@ import { findSpot } from '@marine/core/catalogue/spots';
 import { usePreventRemove } from 'expo-router/react-navigation';
 import { useState } from 'react';
 
-import { useFormat } from '@/i18n/format';
+import { dotted, useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { useAnnouncement } from '@/platform/useAnnouncement';
 import { reminderMessages } from '@/reminders/locales/reminderMessages';
@@ -64,9 +64,7 @@ export function SpotChooser({ onClose }: { onClose: (spotId?: string) => void })
               key={spot.id}
               icon={spot.kind === 'beach' ? 'beach' : 'boat'}
               title={nameOf(spot)}
-              detail={[waterName(spot, language), countyName(spot, language)]
-                .filter(Boolean)
-                .join(' · ')}
+              detail={dotted(waterName(spot, language), countyName(spot, language))}
               accessory={null}
               onPress={() => onClose(spot.id)}
             />

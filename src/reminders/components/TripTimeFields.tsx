@@ -3,9 +3,7 @@ import { tripSpan } from '@marine/core/trips/trip';
 import { StyleSheet, View } from 'react-native';
 
 import { useFormat } from '@/i18n/format';
-import { useMessages } from '@/i18n/messages';
 import { useNow } from '@/platform/clock';
-import { useAnnouncement } from '@/platform/useAnnouncement';
 import type { useReminderForm } from '@/reminders/hooks/useReminderForm';
 import { reminderMessages } from '@/reminders/locales/reminderMessages';
 import { fireTimeOf, LEAD_HOURS } from '@/reminders/reminderStore';
@@ -15,17 +13,17 @@ import { Card } from '@/ui/Card';
 import { FormField } from '@/ui/FormField';
 import { PickerButton } from '@/ui/PickerButton';
 import { Text } from '@/ui/Text';
-import { SPACE } from '@/ui/theme';
+import { FieldError } from '@/ui/TextField';
+import { SPACE, WRAP } from '@/ui/theme';
 import { TimePicker } from '@/ui/TimePicker';
 import { askTripMinutes } from '@/windows/askTripMinutes';
 
 export function TripTimeFields({ form }: { form: ReturnType<typeof useReminderForm> }) {
-  const t = useMessages(reminderMessages);
   const format = useFormat();
+  const t = reminderMessages[format.language];
   const now = useNow();
   const { tripAt, tripMinutes } = form.typed;
   const error = form.errors.tripAt?.message;
-  useAnnouncement(error);
   const leadHours = readLeadHours(form.typed.leadHours);
   const fireAt = tripAt && leadHours && !error && fireTimeOf({ tripAt: toIso(tripAt), leadHours });
   const hint = fireAt
@@ -49,11 +47,7 @@ export function TripTimeFields({ form }: { form: ReturnType<typeof useReminderFo
           invalid={Boolean(error)}
           onChange={(at) => form.choose('tripAt', at)}
         />
-        {error ? (
-          <Text role="alert" color="redInk">
-            {error}
-          </Text>
-        ) : null}
+        <FieldError error={error} />
       </View>
       <View>
         <Text variant="label">{t('length')}</Text>
@@ -86,6 +80,6 @@ export function TripTimeFields({ form }: { form: ReturnType<typeof useReminderFo
 
 const styles = StyleSheet.create({
   fields: { gap: SPACE.m },
-  length: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: SPACE.m },
+  length: { ...WRAP, alignItems: 'center', columnGap: SPACE.m },
   labelled: { gap: SPACE.xs },
 });

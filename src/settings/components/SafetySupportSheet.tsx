@@ -1,6 +1,5 @@
 import { FOG_VISIBILITY_KM } from '@marine/core/conditions/fog';
 import Constants from 'expo-constants';
-import { StyleSheet, View } from 'react-native';
 
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
@@ -14,8 +13,7 @@ import { openLink } from '@/ui/ExternalLink';
 import { Group, GroupTitle } from '@/ui/Group';
 import { Row } from '@/ui/Row';
 import { Sheet } from '@/ui/sheet/Sheet';
-import { Text } from '@/ui/Text';
-import { SPACE } from '@/ui/theme';
+import { Heading, Text } from '@/ui/Text';
 import { LevelMark } from '@/verdict/components/LevelMark';
 import { verdictMessages } from '@/verdict/locales/verdictMessages';
 
@@ -39,9 +37,7 @@ function EmergencyHelp() {
   const t = useMessages(settingsMessages);
   return (
     <Card>
-      <Text role="heading" aria-level={2} variant="heading" color="redInk">
-        {t('radio')}
-      </Text>
+      <Heading color="redInk">{t('radio')}</Heading>
       <Text variant="body">{t('mayday')}</Text>
       <Text variant="body">{t('callDetail')}</Text>
       <Button kind="danger" label={t('call')} onPress={() => openLink('tel:911')} />
@@ -127,25 +123,13 @@ function ColorKey() {
   return (
     <Group title={t('colors')}>
       {LEVELS.map((level) => (
-        <View key={level} style={styles.row}>
-          <LevelMark level={level} />
-          <View style={styles.words}>
-            <Text variant="body">{levelName(level)}</Text>
-            <Text color="muted">{t(level, { visibility })}</Text>
-          </View>
-        </View>
+        <Row
+          key={level}
+          icon={<LevelMark level={level} />}
+          title={levelName(level)}
+          detail={t(level, { visibility })}
+        />
       ))}
     </Group>
   );
 }
-
-const styles = StyleSheet.create({
-  row: {
-    flexDirection: 'row',
-    alignItems: 'center',
-    gap: SPACE.m,
-    paddingHorizontal: SPACE.m,
-    paddingVertical: SPACE.s,
-  },
-  words: { flex: 1 },
-});

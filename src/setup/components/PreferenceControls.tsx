@@ -2,7 +2,7 @@ import { StyleSheet } from 'react-native';
 
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
-import { changePreferences, usePreferences } from '@/preferences/preferences';
+import { changePreferences, usePreferences, type Preferences } from '@/preferences/preferences';
 import { setupMessages } from '@/setup/locales/setupMessages';
 import { Card } from '@/ui/Card';
 import { ChoiceField } from '@/ui/ChoiceField';
@@ -28,24 +28,25 @@ export function PreferenceControls({ withBoatingWind }: { withBoatingWind?: bool
       })
     : beach.readout.unit('wind');
 
+  const named = <Value extends Preferences['units' | 'theme']>(...values: Value[]) =>
+    values.map((value) => ({ value, label: t(value) }));
+  const bind = <Name extends 'language' | 'units' | 'temp' | 'theme'>(name: Name) => ({
+    label: t(name),
+    value: chosen[name],
+    onChange: (value: Preferences[Name]) => changePreferences({ [name]: value }),
+  });
+
   return (
     <Card style={styles.card}>
+      <ChoiceField options={LANGUAGES} {...bind('language')} />
       <ChoiceField
-        label={t('language')}
-        options={LANGUAGES}
-        value={chosen.language}
-        onChange={(language) => changePreferences({ language })}
-      />
-      <ChoiceField
-        label={t('units')}
         hint={t('unitsHint', {
           wind,
           height: beach.unit('height'),
           distance: beach.unit('distance'),
         })}
-        options={(['imperial', 'metric'] as const).map((value) => ({ value, label: t(value) }))}
-        value={chosen.units}
-        onChange={(units) => changePreferences({ units })}
+        options={named('imperial', 'metric')}
+        {...bind('units')}
       />
       {withBoatingWind && (
         <ChoiceField
@@ -59,20 +60,10 @@ export function PreferenceControls({ withBoatingWind }: { withBoatingWind?: bool
         />
       )}
       <ChoiceField
-        label={t('temp')}
         options={(['F', 'C'] as const).map((value) => ({ value, label: `°${value}` }))}
-        value={chosen.temp}
-        onChange={(temp) => changePreferences({ temp })}
+        {...bind('temp')}
       />
-      <ChoiceField
-        label={t('theme')}
-        options={(['system', 'light', 'dark'] as const).map((value) => ({
-          value,
-          label: t(value),
-        }))}
-        value={chosen.theme}
-        onChange={(theme) => changePreferences({ theme })}
-      />
+      <ChoiceField options={named('system', 'light', 'dark')} {...bind('theme')} />
     </Card>
   );
 }

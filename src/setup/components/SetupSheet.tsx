@@ -23,7 +23,7 @@ import { Row } from '@/ui/Row';
 import { Sheet } from '@/ui/sheet/Sheet';
 import { closeSheets } from '@/ui/sheet/sheetNavigation';
 import { Text } from '@/ui/Text';
-import { SPACE, RADIUS, themedStyles } from '@/ui/theme';
+import { RADIUS, ROW, SPACE, themedStyles, WRAP } from '@/ui/theme';
 import { useSystemBack } from '@/ui/useSystemBack';
 
 /** The boat is the second half of the safety step. */
@@ -81,7 +81,7 @@ function StepIndicator({ step }: { step: number }) {
 }
 
 const useIndicatorStyles = themedStyles((colors) => ({
-  row: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: SPACE.s },
+  row: { ...WRAP, alignItems: 'center', columnGap: SPACE.s },
   bars: { flexDirection: 'row', gap: SPACE.xs },
   bar: { width: 22, height: 5, borderRadius: RADIUS.round, backgroundColor: colors.line },
   reached: { backgroundColor: colors.accent },
@@ -193,10 +193,10 @@ export function SetupSheet() {
 }
 
 const styles = StyleSheet.create({
-  greeting: { flexDirection: 'row', alignItems: 'center', gap: SPACE.m, paddingVertical: SPACE.s },
+  greeting: { ...ROW, gap: SPACE.m, paddingVertical: SPACE.s },
   mark: { width: 48, height: 48 },
   words: { flex: 1 },
-  toolbar: { flexDirection: 'row', flexWrap: 'wrap', gap: SPACE.s, padding: SPACE.m },
+  toolbar: { ...WRAP, gap: SPACE.s, padding: SPACE.m },
   back: { minHeight: 50 },
   forward: { flexGrow: 1, flexShrink: 1 },
 });

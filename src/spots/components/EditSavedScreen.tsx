@@ -31,11 +31,8 @@ function SavedRow({ record: { spotId, customName }, nameOf, index, last }: Props
   const first = index === 0;
 
   async function remove() {
-    const question = { title: t('removeTitle', { name }), text: t('removeText') };
-    const sure =
-      spot?.kind !== 'custom' ||
-      (await askToConfirm({ ...question, action: t('remove'), destructive: true }));
-    if (sure) removeWithUndo(spotId, name);
+    const words = { title: t('removeTitle', { name }), text: t('removeText'), action: t('remove') };
+    if (spot?.kind !== 'custom' || (await askToConfirm(words))) removeWithUndo(spotId, name);
   }
 
   const up = () => moveSavedSpot(spotId, -1);

@@ -4,7 +4,6 @@ import { Redirect, router, useLocalSearchParams } from 'expo-router';
 import { useMemo } from 'react';
 
 import { useFormat } from '@/i18n/format';
-import { useMessages } from '@/i18n/messages';
 import { NotFoundSheet } from '@/spots/components/NotFoundSheet';
 import { SpotNameForm } from '@/spots/components/SpotNameForm';
 import { spotMessages } from '@/spots/locales/spotMessages';
@@ -14,8 +13,8 @@ import { Sheet } from '@/ui/sheet/Sheet';
 
 /** Names the point that was long-pressed. Nothing is saved until it has a name. */
 export function NewSpotScreen() {
-  const t = useMessages(spotMessages);
   const format = useFormat();
+  const t = spotMessages[format.language];
   const { id = '' } = useLocalSearchParams<{ id?: string }>();
   const found = useMemo(() => resolveSpotId(id), [id]);
   if ('problem' in found) return <NotFoundSheet reason={spotProblemText(found.problem, format)} />;

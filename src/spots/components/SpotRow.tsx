@@ -16,8 +16,6 @@ function detailOf(spot: Spot, name: string, language: Language): string {
   return spotMessages[language]('ownSpot');
 }
 
-const open = (spotId: string) => router.push(`/spot/${spotId}`);
-
 type Props = { spot?: Spot; name: string; first: boolean; last: boolean; controls?: ReactNode };
 
 /** A row that opens its spot. It draws its own card background, which a virtual list lacks. */
@@ -33,7 +31,7 @@ export function SpotRow({ spot, name, first, last, controls }: Props) {
         icon={controls ? undefined : spot?.kind === 'beach' ? 'beach' : 'boat'}
         accessory={controls ? null : undefined}
         controls={controls}
-        onPress={spot && (() => open(rememberedSideOf(spot.id)))}
+        onPress={spot && (() => router.push(`/spot/${rememberedSideOf(spot.id)}`))}
       />
     </View>
   );

@@ -11,7 +11,7 @@ import { moveSheet, useSheetDetent } from '@/ui/sheet/sheetLayout';
 import { closeSheets, goBack } from '@/ui/sheet/sheetNavigation';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
-import { RADIUS, SPACE, themedStyles } from '@/ui/theme';
+import { RADIUS, ROW, SPACE, themedStyles } from '@/ui/theme';
 
 export type TitleBarProps = {
   title: string;
@@ -97,6 +97,6 @@ const useTitleStyles = themedStyles((colors) => ({
     paddingHorizontal: SPACE.l,
   },
   grabber: { width: 36, height: 5, borderRadius: RADIUS.round, backgroundColor: colors.line },
-  row: { flexDirection: 'row', alignItems: 'center', gap: SPACE.s },
+  row: { ...ROW, gap: SPACE.s },
   words: { flex: 1, paddingLeft: 2 },
 }));

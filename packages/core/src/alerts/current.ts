@@ -23,19 +23,17 @@ const seriousness = ({ significance, hazard }: CurrentAlert): number =>
 /** The alerts in effect, then those still to come; in each, the most serious and earliest first. */
 export function currentAlerts(alerts: readonly Alert[], now: number): CurrentAlert[] {
   return alerts
-    .flatMap((alert): CurrentAlert[] => {
+    .flatMap((alert): CurrentAlert | [] => {
       const { start, end } = alertSpan(alert);
       if (end <= now) return [];
-      return [
-        {
-          alert,
-          hazard: topicOf(alert),
-          significance: significanceOf(alert),
-          start,
-          end: end === Infinity ? null : end,
-          inEffect: start <= now,
-        },
-      ];
+      return {
+        alert,
+        hazard: topicOf(alert),
+        significance: significanceOf(alert),
+        start,
+        end: end === Infinity ? null : end,
+        inEffect: start <= now,
+      };
     })
     .sort(
       (a, b) =>

@@ -6,8 +6,8 @@ import type { SpotData } from '../shapes/spotData';
 import type { Alert } from '../shapes/weather';
 import { sourceState } from '../sources/state';
 import { hoursOf } from '../sources/values';
-import { overlaps } from '../span';
-import { HOUR_MS, startOfHour } from '../time';
+import { hoursIn, overlaps } from '../span';
+import { HOUR_MS } from '../time';
 import { conditionsAt, type HourConditions } from './hours';
 
 const GRAVITY = 9.81;
@@ -40,11 +40,10 @@ export function isGoodForTidePools(
   const isWarnedOf = (alert: Alert) =>
     SHORE_HAZARDS.includes(topicOf(alert)) && overlaps(alertSpan(alert), visit);
   if (data.alerts.value?.some(isWarnedOf)) return false;
-  for (let time = startOfHour(visit.start); time < visit.end; time += HOUR_MS) {
+  return hoursIn(visit).every((time) => {
     const hour = conditionsAt(hoursOf(data), time);
     if (!hour || hour.withoutStalled?.waveM === null) return false;
     const surfM = isOpen ? surfHeightM(hour) : hour.waveM;
-    if (surfM === null || surfM >= HEAVY_SURF_M) return false;
-  }
-  return true;
+    return surfM !== null && surfM < HEAVY_SURF_M;
+  });
 }

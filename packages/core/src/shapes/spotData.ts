@@ -19,29 +19,25 @@ const attemptSchema = z.object({
   droppedAt: z.number().optional(),
 });
 
-export type SourceRecord<Value = unknown> = {
+const recordFactsSchema = z.object({
+  /** When the backend read `value` from its provider. */
+  readAt: z.number().nullable(),
+  /** When the backend tried to read a newer value, and could not. */
+  refreshFailedAt: z.number().optional(),
+  /** Of the answer that brought `value`. */
+  etag: z.string().optional(),
+  sampleData: z.boolean().optional(),
+  /** The last one that reached the backend. */
+  attempt: attemptSchema.nullable(),
+});
+
+export type SourceRecord<Value = unknown> = Readonly<z.infer<typeof recordFactsSchema>> & {
   /** The last good value. It outlives failed attempts. */
   readonly value: Value | null;
-  /** When the backend read `value` from its provider. */
-  readonly readAt: number | null;
-  /** When the backend tried to read a newer value, and could not. */
-  readonly refreshFailedAt?: number;
-  /** Of the answer that brought `value`. */
-  readonly etag?: string;
-  readonly sampleData?: boolean;
-  /** The last one that reached the backend. */
-  readonly attempt: z.infer<typeof attemptSchema> | null;
 };
 
 const recordSchema = <Value>(value: z.ZodType<Value>): z.ZodType<SourceRecord<Value>> =>
-  z.object({
-    value: value.nullable(),
-    readAt: z.number().nullable(),
-    refreshFailedAt: z.number().optional(),
-    etag: z.string().optional(),
-    sampleData: z.boolean().optional(),
-    attempt: attemptSchema.nullable(),
-  });
+  recordFactsSchema.extend({ value: value.nullable() });
 
 const modelRowsSchema = z.object({ hourly: hourlyRowsSchema, models: z.array(modelStatusSchema) });
 export type ModelRows = z.infer<typeof modelRowsSchema>;

@@ -1,12 +1,13 @@
 import { ageLevel } from '../freshness';
 import { AGING_AFTER_MS, REFRESH_AFTER_MS } from '../horizons';
+import { earliest } from '../lists';
 import { FEED_NAMES, type FeedName } from '../shapes/answers';
 import type { SourceRecord, SpotData } from '../shapes/spotData';
 import type { Span } from '../span';
 import { MINUTE_MS } from '../time';
 import { changesColour, feedOf, isVerdictFeed, SOURCE_TABLE, SOURCES, sourcesIn } from './table';
 import type { SourceName } from './table';
-import { forecastTimeOf, oldestReadOf, recordsOf, verdictRecordsOf } from './values';
+import { forecastTimeOf, recordsOf, verdictRecordsOf } from './values';
 
 /** A request that can change a colour is open. One that only informs does not count. */
 export const isLoading = ({ load }: SpotData): boolean =>
@@ -88,7 +89,7 @@ export function sourceState(data: SpotData, source: SourceName, now: number): So
   const attempt = (failed[0] ?? records[0])?.attempt;
   return {
     status,
-    readAt: oldestReadOf(failed.length ? failed : records),
+    readAt: earliest((failed.length ? failed : records).flatMap(({ readAt }) => readAt ?? [])),
     attemptedAt: attempt?.droppedAt ?? attempt?.at ?? data.unreachedAt ?? null,
     refreshFailedAt: (status === 'ok' && failed[0]?.refreshFailedAt) || null,
     waiting: attempt?.retryAt !== undefined && !isUnreached(data),
@@ -136,7 +137,7 @@ export function asOfTime(data: SpotData, now: number): number | null {
     timeAheadOfClock(data, now) !== null;
   if (alerts.readAt !== null && alertsMayHaveChanged) times.push(alerts.readAt);
   else if (isOutOfDate(data, now)) times.push(forecastTimeOf(data)!);
-  return times.length ? Math.min(...times) : null;
+  return earliest(times);
 }
 
 /** When an open screen should ask again for what the backend has promised; null when never. */
@@ -144,7 +145,7 @@ export function retryTimeOf(data: SpotData): number | null {
   const times = SOURCES.filter((source) => !isSourceLoading(data, source))
     .flatMap((source) => recordsOf(data, source))
     .flatMap(({ attempt }) => attempt?.retryAt ?? []);
-  return times.length && !isLoading(data) && !isUnreached(data) ? Math.min(...times) : null;
+  return isLoading(data) || isUnreached(data) ? null : earliest(times);
 }
 
 function isDue(data: SpotData, source: SourceName, now: number): boolean {

@@ -17,11 +17,6 @@ export function recordsOf(data: SpotData, source: SourceName): SourceRecord[] {
 export const verdictRecordsOf = (data: SpotData): SourceRecord[] =>
   SOURCES.filter(changesColour).flatMap((source) => recordsOf(data, source));
 
-export function oldestReadOf(records: SourceRecord[]): number | null {
-  const times = records.flatMap(({ readAt }) => readAt ?? []);
-  return times.length ? Math.min(...times) : null;
-}
-
 export const MODEL_SOURCES = ['weather', 'marine'] as const;
 export type ModelSource = (typeof MODEL_SOURCES)[number];
 

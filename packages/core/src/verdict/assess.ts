@@ -4,7 +4,7 @@ import type { Spot } from '../shapes/spot';
 import type { SpotData } from '../shapes/spotData';
 import { asOfTime, hasFailed, isOutOfDate, isSourceLoading } from '../sources/state';
 import { forecastTimeOf, hoursOf } from '../sources/values';
-import type { Span } from '../span';
+import { hoursIn, type Span } from '../span';
 import { HOUR_MS, startOfHour, startOfPacificDay } from '../time';
 import { isGap, worstFirst } from './factor';
 import type { Factor } from './factor';
@@ -134,13 +134,8 @@ export const verdictAt = (assessed: AssessedSpot, time: number): HourVerdict =>
   };
 
 /** Every hour that `span` overlaps. */
-export function verdictsWithin(assessed: AssessedSpot, { start, end }: Span): HourVerdict[] {
-  const hours: HourVerdict[] = [];
-  for (let time = startOfHour(start); time < end; time += HOUR_MS) {
-    hours.push(verdictAt(assessed, time));
-  }
-  return hours;
-}
+export const verdictsWithin = (assessed: AssessedSpot, span: Span): HourVerdict[] =>
+  hoursIn(span).map((time) => verdictAt(assessed, time));
 
 /** The verdict for now, without the cost of judging the rest of the week. */
 export function verdictNow(query: SpotQuery): HourVerdict {

@@ -1,5 +1,5 @@
 import type { HourConditions } from '../conditions/hours';
-import { firstBy } from '../lists';
+import { earliest, firstBy } from '../lists';
 import type { Spot } from '../shapes/spot';
 import { intersect, type Span } from '../span';
 import { HOUR_MS } from '../time';
@@ -53,10 +53,8 @@ export const gravest = (hazards: readonly Hazard[]): Hazard | null =>
 export const isWeather = ({ kind }: Hazard): boolean => kind !== 'missing-data';
 
 /** When the verdict first reaches its level. Null unless that is Yellow or Red. */
-export function levelFromOf({ level, hazards }: Verdict): number | null {
-  const times = hazards.flatMap((hazard) => (hazard.level === level ? hazard.levelFrom : []));
-  return times.length ? Math.min(...times) : null;
-}
+export const levelFromOf = ({ level, hazards }: Verdict): number | null =>
+  earliest(hazards.flatMap((hazard) => (hazard.level === level ? hazard.levelFrom : [])));
 
 /** `factors` come worst first. A quantity that is both forecast and measured is one hazard. */
 export function hazardsOfHour(spot: Spot, time: number, factors: readonly Factor[]): Hazard[] {
