@@ -2,7 +2,7 @@ import { sessionSchema, type Account, type Session } from '@marine/core/shapes/a
 import { proxy, ref, useSnapshot } from 'valtio';
 
 import { setListAside } from '@/account/listOwner';
-import { readSecret, removeSecret, writeSecret } from '@/account/secrets';
+import { secrets } from '@/account/secrets';
 import { reportStorageProblem } from '@/platform/storageProblems';
 import { savedSpotsState } from '@/spots/savedSpots';
 
@@ -31,21 +31,23 @@ export function useAccount(): Account | null | undefined {
 
 export async function restoreSession(): Promise<void> {
   try {
-    const text = await readSecret(SESSION_KEY);
+    const text = await secrets.getItem(SESSION_KEY);
     sessionState.session = text === null ? null : ref(sessionSchema.parse(JSON.parse(text)));
   } catch {
     sessionState.session = null;
   }
 }
 
+const reportNotSaved = () => reportStorageProblem('notSaved');
+
 export function saveSession(session: Session): void {
   sessionState.session = ref(session);
-  writeSecret(SESSION_KEY, JSON.stringify(session)).catch(() => reportStorageProblem('notSaved'));
+  secrets.setItem(SESSION_KEY, JSON.stringify(session)).catch(reportNotSaved);
 }
 
 export function forgetSession(): void {
   const session = currentSession();
   if (session) setListAside(session.account);
   sessionState.session = null;
-  removeSecret(SESSION_KEY).catch(() => reportStorageProblem('notSaved'));
+  secrets.removeItem(SESSION_KEY).catch(reportNotSaved);
 }

@@ -76,7 +76,6 @@ export function createMeasureFormat(language: Language, units: DisplayUnits) {
     ...amountsWith((measure) => t(units[measure])),
     /** For a value that stands alone in a lane, table or chart: "37 km/h" in both languages. */
     readout: amountsWith((measure) => SYMBOLS[units[measure]] ?? t(units[measure])),
-    percent: (share: number): string => `${number(share * 100)}%`,
     /** "W" for 270°. */
     compass: (degrees: number): string => t(compassPoint(degrees)),
   };

@@ -1,5 +1,5 @@
 import { waterTemperature } from '@marine/core/conditions/buoys';
-import { summarizeDay, type DaySummary } from '@marine/core/conditions/days';
+import { summarizeDay } from '@marine/core/conditions/days';
 import type { StoryPart } from '@marine/core/conditions/story';
 import { isGoodForTidePools } from '@marine/core/conditions/surf';
 import { buoysOf, hoursOf } from '@marine/core/sources/values';
@@ -51,13 +51,6 @@ function storySentence(part: StoryPart, format: Format): string {
   }
 }
 
-function story({ story: parts, complete }: DaySummary, format: Format): string[] {
-  const sentences = parts.map((part) => storySentence(part, format));
-  return complete || !parts.length
-    ? sentences
-    : [...sentences, dayMessages[format.language]('partial')];
-}
-
 type Query = Omit<SpotQuery, 'boat'>;
 
 /** The daylight lows below the datum that are still to come. Tide pools only where that is safe. */
@@ -76,12 +69,13 @@ function minusTides(query: Query, day: number, format: Format): string[] {
 /** The daylight of the day that starts at `day`, in words. Empty when nothing is known of it. */
 export function dayInWords(query: Query, day: number, format: Format): string {
   const { spot, data, now } = query;
+  const t = dayMessages[format.language];
+  const { story, complete } = summarizeDay(hoursOf(data), spot, day);
   const water = day <= now && waterTemperature(buoysOf(data), now);
   return format.sentences([
-    ...story(summarizeDay(hoursOf(data), spot, day), format),
+    ...story.map((part) => storySentence(part, format)),
+    ...(complete || !story.length ? [] : [t('partial')]),
     ...(spot.kind === 'beach' ? minusTides(query, day, format) : []),
-    ...(water
-      ? [dayMessages[format.language]('water', { temp: format.amount('temp', water.value) })]
-      : []),
+    ...(water ? [t('water', { temp: format.amount('temp', water.value) })] : []),
   ]);
 }

@@ -1,23 +1,14 @@
-import { createElement, type ElementType } from 'react';
-import { Circle, Line, Path, Polyline, Rect, Svg } from 'react-native-svg';
+import { createElement } from 'react';
 
 import type { IconProps } from '@/ui/Icon';
 import * as OUTLINES from '@/ui/outlines';
 import { useColors } from '@/ui/theme';
 
-const SHAPES: Record<string, ElementType> = {
-  circle: Circle,
-  line: Line,
-  path: Path,
-  polyline: Polyline,
-  rect: Rect,
-};
-
 /** A browser has neither Apple's symbols nor Android's. */
 export function Icon({ name, size = 22, color = 'text' }: IconProps) {
   const ink = useColors()[color];
   return (
-    <Svg
+    <svg
       aria-hidden
       strokeWidth={2}
       strokeLinecap="round"
@@ -29,9 +20,7 @@ export function Icon({ name, size = 22, color = 'text' }: IconProps) {
       fill={name === 'starFilled' ? ink : 'none'}
       stroke={ink}
     >
-      {OUTLINES[name].map(([tag, attributes], key) =>
-        createElement(SHAPES[tag]!, { key, ...attributes }),
-      )}
-    </Svg>
+      {OUTLINES[name].map(([tag, attributes], key) => createElement(tag, { key, ...attributes }))}
+    </svg>
   );
 }

@@ -1,33 +1,18 @@
 import type { Ref } from 'react';
-import { TextInput, View, type TextInputProps } from 'react-native';
+import { TextInput, type TextInputProps } from 'react-native';
 
-import { useAnnouncement } from '@/platform/useAnnouncement';
+import { Field, type FieldWords } from '@/ui/Field';
 import { moveSheet } from '@/ui/sheet/sheetLayout';
-import { Text, TYPE } from '@/ui/Text';
+import { TYPE } from '@/ui/Text';
 import { RADIUS, SPACE, themedStyles, useColors } from '@/ui/theme';
 
-export type TextFieldProps = TextInputProps & {
-  label: string;
-  hint?: string;
-  error?: string;
-  ref?: Ref<TextInput>;
-};
-
-export function FieldError({ error }: { error: string | undefined }) {
-  useAnnouncement(error);
-  return error ? (
-    <Text role="alert" color="redInk">
-      {error}
-    </Text>
-  ) : null;
-}
+export type TextFieldProps = TextInputProps & FieldWords & { ref?: Ref<TextInput> };
 
 export function TextField({ label, hint, error, style, ...props }: TextFieldProps) {
   const styles = useFieldStyles();
   const colors = useColors();
   return (
-    <View style={styles.field}>
-      <Text variant="label">{label}</Text>
+    <Field label={label} hint={hint} error={error}>
       <TextInput
         aria-label={label}
         aria-invalid={Boolean(error)}
@@ -40,14 +25,11 @@ export function TextField({ label, hint, error, style, ...props }: TextFieldProp
         }}
         style={[TYPE.body, styles.input, error ? styles.invalid : null, style]}
       />
-      <FieldError error={error} />
-      {hint && !error ? <Text color="muted">{hint}</Text> : null}
-    </View>
+    </Field>
   );
 }
 
 const useFieldStyles = themedStyles((colors) => ({
-  field: { gap: SPACE.xs },
   input: {
     minHeight: 48,
     paddingHorizontal: SPACE.m,

@@ -1,5 +1,8 @@
 import { proxy, ref } from 'valtio';
 
+import { preferences } from '@/preferences/preferences';
+import { uiMessages } from '@/ui/locales/uiMessages';
+
 export type Choice<Value> = {
   value: Value;
   label: string;
@@ -31,10 +34,11 @@ export function askToChoose<Value>(question: Question<Value>): Promise<Value | u
   });
 }
 
-type Confirmation = Omit<Question<never>, 'choices'> & { action: string };
+type Confirmation = Omit<Question<never>, 'choices'> & { action?: string };
 
 /** Asks before something is deleted or discarded. */
 export async function askToConfirm({ action, ...words }: Confirmation): Promise<boolean> {
-  const choices = [{ value: true, label: action, destructive: true }];
+  const label = action ?? uiMessages[preferences.language]('delete');
+  const choices = [{ value: true, label, destructive: true }];
   return (await askToChoose({ ...words, choices })) ?? false;
 }

@@ -24,3 +24,15 @@ export const firstBy = <Item>(
   compare: (a: Item, b: Item) => number,
 ): Item | null =>
   items.length ? items.reduce((best, item) => (compare(item, best) < 0 ? item : best)) : null;
+
+/** The index of the first item that `isLater`, in a list where all such come last. */
+export function firstLater<Item>(items: readonly Item[], isLater: (item: Item) => boolean): number {
+  let low = 0;
+  let high = items.length;
+  while (low < high) {
+    const middle = (low + high) >> 1;
+    if (isLater(items[middle]!)) high = middle;
+    else low = middle + 1;
+  }
+  return low;
+}

@@ -1,6 +1,5 @@
 import type { Account } from '@marine/core/shapes/account';
 import { router } from 'expo-router';
-import { useState } from 'react';
 
 import { deleteAccount, signOut } from '@/account/accountActions';
 import { SignInForm } from '@/account/components/SignInForm';
@@ -16,6 +15,7 @@ import { Group } from '@/ui/Group';
 import { RoundButton } from '@/ui/RoundButton';
 import { Row } from '@/ui/Row';
 import { Sheet } from '@/ui/sheet/Sheet';
+import { useBusy } from '@/ui/useBusy';
 
 /** The way to the Account screen, saying who is signed in. */
 export function AccountRow() {
@@ -36,14 +36,7 @@ function SyncRow() {
   const t = accountMessages[format.language];
   const now = useNow();
   const { pending, syncedAt } = useSyncStatus();
-  const [busy, setBusy] = useState(false);
-
-  async function retry(): Promise<void> {
-    setBusy(true);
-    await syncNow();
-    setBusy(false);
-  }
-
+  const [busy, retry] = useBusy(syncNow);
   return (
     <Row
       testID="sync-status"
@@ -67,7 +60,7 @@ function AccountDetails({ account: { email } }: { account: Account }) {
   const { language, sentences } = useFormat();
   const t = accountMessages[language];
   const { problem } = useSyncStatus();
-  const [deleting, setDeleting] = useState(false);
+  const [deleting, startDeletion] = useBusy(deleteAccount);
 
   async function confirmDeletion(): Promise<void> {
     const confirmed = await askToConfirm({
@@ -75,10 +68,7 @@ function AccountDetails({ account: { email } }: { account: Account }) {
       text: t('deleteText'),
       action: t('delete'),
     });
-    if (!confirmed) return;
-    setDeleting(true);
-    await deleteAccount();
-    setDeleting(false);
+    if (confirmed) await startDeletion();
   }
 
   const whyPending = problem

@@ -57,12 +57,8 @@ function BoatRow({ boat, active, countReminders }: Props & { boat: BoatProfile; 
       ...(active ? [t('deleteActive', { limits: boatLimits(DEFAULT_BOAT, format) })] : []),
       ...(count > 0 ? [t('deleteReminded', { count })] : []),
     ];
-    const sure = await askToConfirm({
-      title: t('deleteTitle', { name }),
-      text: format.sentences(effects) || undefined,
-      action: t('delete'),
-    });
-    if (sure) deleteBoat(boat.id);
+    const text = format.sentences(effects);
+    if (await askToConfirm({ title: t('deleteTitle', { name }), text })) deleteBoat(boat.id);
   }
 
   const edit = () => router.push({ pathname: '/boats/edit', params: { id: boat.id } });

@@ -25,12 +25,12 @@ type Props = { query: SpotQuery; buoy: BuoyObs; quantity: BuoyQuantity };
 function comparison({ query: { spot, data }, buoy, quantity }: Props, format: Format) {
   const measure = MEASURES[quantity];
   if (spot.water === 'sheltered' && measure !== 'wind') return null;
-  const compared = differenceFromModel(buoy, quantity, hoursOf(data));
-  if (!compared) return null;
+  const difference = differenceFromModel(buoy, quantity, hoursOf(data));
+  if (difference === null) return null;
   const t = buoyMessages[format.language];
-  const amount = format.amount(measure, Math.abs(compared.difference));
+  const amount = format.amount(measure, Math.abs(difference));
   if (amount === format.amount(measure, 0)) return t('same');
-  return t(compared.difference > 0 ? 'above' : 'below', { amount });
+  return t(difference > 0 ? 'above' : 'below', { amount });
 }
 
 /** One measured value, with its own age and its difference from the model at that hour. */

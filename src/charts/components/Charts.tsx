@@ -36,8 +36,6 @@ async function loadPlot(): Promise<void> {
   }
 }
 
-const usePlotLoader = (): Loader => useSnapshot(loader) as Loader;
-
 // The sheet's and the card's padding, on both sides.
 const SIDE_PADDING = 4 * SPACE.m;
 
@@ -46,7 +44,7 @@ type CardProps = { spec: ChartSpec; format: Format };
 function Figure({ spec, format }: CardProps) {
   const styles = useChartStyles();
   const colors = useColors();
-  const { status, Plot } = usePlotLoader();
+  const { status, Plot } = useSnapshot(loader) as Loader;
   const width = useSheetSize().width - SIDE_PADDING;
   const textScale = useTextScale();
   const frame = useMemo(() => plotFrame(spec, width, textScale), [spec, width, textScale]);
@@ -98,7 +96,7 @@ type Props = { specs: ChartSpec[]; format: Format };
 export const Charts = memo(function Charts({ specs, format }: Props) {
   const t = useMessages(chartMessages);
   const data = useMessages(dataMessages);
-  const { status } = usePlotLoader();
+  const { status } = useSnapshot(loader);
   useEffect(() => void loadPlot(), []);
   return (
     <>

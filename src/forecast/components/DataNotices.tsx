@@ -11,7 +11,6 @@ import { forecastTimeOf } from '@marine/core/sources/values';
 import { dataMessages } from '@/forecast/locales/dataMessages';
 import { failureDetail, lastTriedText } from '@/forecast/sourceWords';
 import { useFormat } from '@/i18n/format';
-import { useMessages } from '@/i18n/messages';
 import { useNow } from '@/platform/clock';
 import { useOffline } from '@/platform/connection';
 import { Notice } from '@/ui/Notice';
@@ -35,19 +34,6 @@ export function AgeNotice({ data }: { data: SpotData }) {
       title={t(old ? 'outOfDate' : offline ? 'offline' : 'couldNotRefresh')}
       text={cutOff ? format.sentences([t('savedForecast'), tried]).trim() : undefined}
     />
-  );
-}
-
-/** With a slow clock, the hour that is shown as now has passed. */
-function ClockNotice({ data }: { data: SpotData }) {
-  const t = useMessages(dataMessages);
-  const format = useFormat();
-  const now = useNow();
-  const serverTime = timeAheadOfClock(data, now);
-  if (serverTime === null) return null;
-  const text = t('setClock', { time: format.timeFrom(serverTime, now) });
-  return (
-    <Notice testID="clock-notice" tone="red" icon="clock" title={t('clockBehind')} text={text} />
   );
 }
 
@@ -84,9 +70,23 @@ export function SourceNotice({ data, source }: { data: SpotData; source?: Source
 
 /** What to know of a spot's data before trusting any colour. */
 export function DataNotices({ data }: { data: SpotData }) {
+  const format = useFormat();
+  const t = dataMessages[format.language];
+  const now = useNow();
+  // With a slow clock, the hour that is shown as now has passed.
+  const serverTime = timeAheadOfClock(data, now);
+  const text = serverTime !== null && t('setClock', { time: format.timeFrom(serverTime, now) });
   return (
     <>
-      <ClockNotice data={data} />
+      {text && (
+        <Notice
+          testID="clock-notice"
+          tone="red"
+          icon="clock"
+          title={t('clockBehind')}
+          text={text}
+        />
+      )}
       <AgeNotice data={data} />
       <SourceNotice data={data} />
     </>

@@ -1,13 +1,7 @@
-import { useState } from 'react';
-
 import { refreshSpotData } from '@/forecast/loadSpot';
+import { useBusy } from '@/ui/useBusy';
 
 export function usePullToRefresh(spotId: string): { refreshing: boolean; onRefresh: () => void } {
-  const [refreshing, setRefreshing] = useState(false);
-  async function onRefresh() {
-    setRefreshing(true);
-    await refreshSpotData(spotId);
-    setRefreshing(false);
-  }
+  const [refreshing, onRefresh] = useBusy(() => refreshSpotData(spotId));
   return { refreshing, onRefresh };
 }

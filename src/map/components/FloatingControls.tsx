@@ -1,4 +1,4 @@
-import { useState, type ComponentProps } from 'react';
+import { type ComponentProps } from 'react';
 import { Pressable, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
@@ -19,6 +19,7 @@ import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { RADIUS, ROW, SPACE, useColors, WRAP } from '@/ui/theme';
 import { hideRefusal, showRefusal } from '@/ui/toast';
+import { useBusy } from '@/ui/useBusy';
 import { SpotSwitcher } from '@/verdict/components/SpotSwitcher';
 
 const BUTTON_SIZE = 50;
@@ -80,19 +81,14 @@ function MapButton(props: ComponentProps<typeof RoundButton>) {
 
 function LocateButton() {
   const t = useMessages(mapMessages);
-  const [busy, setBusy] = useState(false);
   const color = useUserPosition() ? 'accent' : 'text';
-
-  async function locate() {
-    if (busy) return;
+  const [busy, locate] = useBusy(async () => {
     hideRefusal();
-    setBusy(true);
     const outcome = await askAndCentreOnUser();
-    setBusy(false);
     if (outcome !== 'centred') showRefusal(t(outcome));
-  }
-
-  return <MapButton icon="locate" color={color} label={t('locate')} busy={busy} onPress={locate} />;
+  });
+  const press = busy ? undefined : locate;
+  return <MapButton icon="locate" color={color} label={t('locate')} busy={busy} onPress={press} />;
 }
 
 /** Shown until it is closed or followed. */

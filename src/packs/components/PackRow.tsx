@@ -31,11 +31,7 @@ export const PackRow = memo(function PackRow({ pack, pin, name }: Props) {
   }
 
   async function confirmDeletion() {
-    const sure = await askToConfirm({
-      title: t('deleteTitle', { name }),
-      text: t('deleteText'),
-      action: t('delete'),
-    });
+    const sure = await askToConfirm({ title: t('deleteTitle', { name }), text: t('deleteText') });
     if (sure) await discardPack(pin).catch(() => showProblem(t('notDeleted')));
   }
 

@@ -15,12 +15,12 @@ import { placeWords } from '@/reminders/reminderText';
 import { useSpotNamer } from '@/spots/spotWords';
 import { Button } from '@/ui/Button';
 import { askToChoose } from '@/ui/dialog';
+import { FieldError } from '@/ui/Field';
 import { Group } from '@/ui/Group';
 import { Row } from '@/ui/Row';
 import { Sheet } from '@/ui/sheet/Sheet';
 import { goBack } from '@/ui/sheet/sheetNavigation';
 import { Text } from '@/ui/Text';
-import { FieldError } from '@/ui/TextField';
 
 type Props = { start: ReminderFormValues; id?: string; children?: ReactNode };
 

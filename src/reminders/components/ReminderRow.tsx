@@ -44,7 +44,7 @@ export function ReminderRow({ reminder, now }: { reminder: Reminder; now: number
   }
 
   async function confirmDeletion() {
-    const question = { title: t('deleteTitle'), text: `${place}\n${time}`, action: t('delete') };
+    const question = { title: t('deleteTitle'), text: `${place}\n${time}` };
     if (coming && !(await askToConfirm(question))) return;
     await deleteReminder(id).catch(() => showProblem(t('notDeleted')));
   }

@@ -10,10 +10,10 @@ import { fireTimeOf, LEAD_HOURS } from '@/reminders/reminderStore';
 import { readLeadHours } from '@/reminders/reminderForm';
 import { withZone } from '@/reminders/reminderText';
 import { Card } from '@/ui/Card';
+import { Field } from '@/ui/Field';
 import { FormField } from '@/ui/FormField';
 import { PickerButton } from '@/ui/PickerButton';
 import { Text } from '@/ui/Text';
-import { FieldError } from '@/ui/TextField';
 import { SPACE, WRAP } from '@/ui/theme';
 import { TimePicker } from '@/ui/TimePicker';
 import { askTripMinutes } from '@/windows/askTripMinutes';
@@ -37,8 +37,7 @@ export function TripTimeFields({ form }: { form: ReturnType<typeof useReminderFo
 
   return (
     <Card style={styles.fields}>
-      <View style={styles.labelled}>
-        <Text variant="label">{t('tripAt')}</Text>
+      <Field label={t('tripAt')} error={error}>
         <TimePicker
           testID="trip-time"
           mode="datetime"
@@ -47,8 +46,7 @@ export function TripTimeFields({ form }: { form: ReturnType<typeof useReminderFo
           invalid={Boolean(error)}
           onChange={(at) => form.choose('tripAt', at)}
         />
-        <FieldError error={error} />
-      </View>
+      </Field>
       <View>
         <Text variant="label">{t('length')}</Text>
         <View style={styles.length}>
@@ -81,5 +79,4 @@ export function TripTimeFields({ form }: { form: ReturnType<typeof useReminderFo
 const styles = StyleSheet.create({
   fields: { gap: SPACE.m },
   length: { ...WRAP, alignItems: 'center', columnGap: SPACE.m },
-  labelled: { gap: SPACE.xs },
 });

@@ -37,7 +37,6 @@ export const reminderMessages = defineMessages(
     switchLabel: 'Remind me: %{place}, %{time}',
     deleteLabel: 'Delete reminder: %{place}, %{time}',
     deleteTitle: 'Delete this reminder?',
-    delete: 'Delete',
     notDeleted: 'Could not cancel the notification, so the reminder was kept. Try again.',
     notAllowed: 'Allow notifications to switch this on.',
 
@@ -127,7 +126,6 @@ export const reminderMessages = defineMessages(
     switchLabel: '提醒我：%{place}，%{time}',
     deleteLabel: '删除提醒：%{place}，%{time}',
     deleteTitle: '删除这条提醒？',
-    delete: '删除',
     notDeleted: '无法取消通知，提醒已保留。请重试。',
     notAllowed: '请先允许通知，再打开此提醒。',
 

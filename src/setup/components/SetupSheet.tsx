@@ -27,12 +27,8 @@ import { RADIUS, ROW, SPACE, themedStyles, WRAP } from '@/ui/theme';
 import { useSystemBack } from '@/ui/useSystemBack';
 
 /** The boat is the second half of the safety step. */
-const PAGES = [
-  { page: 'welcome', step: 1 },
-  { page: 'location', step: 2 },
-  { page: 'safety', step: 3 },
-  { page: 'boat', step: 3 },
-] as const;
+const PAGES = ['welcome', 'location', 'safety', 'boat'] as const;
+const STEPS = [1, 2, 3];
 
 /** A launch from a link goes straight to its screen, which shows the safety notice. */
 export function useSetupOnFirstLaunch(): void {
@@ -56,10 +52,9 @@ function useSetupPages() {
   const back = index > 0 ? () => setIndex(index - 1) : undefined;
   useSystemBack(back);
 
-  return { ...PAGES[index]!, scrollRef, next: () => setIndex(index + 1), back };
+  const step = Math.min(index + 1, STEPS.length);
+  return { page: PAGES[index]!, step, scrollRef, next: () => setIndex(index + 1), back };
 }
-
-const STEPS = [1, 2, 3];
 
 function StepIndicator({ step }: { step: number }) {
   const t = useMessages(setupMessages);

@@ -29,25 +29,12 @@ export function waterTemperature(buoys: readonly BuoyObs[], now: number): BuoyRe
   return maxBy(recent, ({ buoy }) => -(buoy.distanceKm ?? Infinity));
 }
 
-const MODELLED_AS = {
-  windKn: 'windKn',
-  gustKn: 'gustKn',
-  waveM: 'waveM',
-  periodS: 'wavePeriodS',
-} as const;
-
-export type ModelDifference = {
-  readonly modelled: number;
-  /** Observed less modelled: above zero when the buoy reads higher. */
-  readonly difference: number;
-};
-
-/** Compares a reading with the judged value at the forecast hour nearest to it. */
+/** How far a reading is above the judged value at the forecast hour nearest to it. */
 export function differenceFromModel(
   buoy: BuoyObs,
   quantity: BuoyQuantity,
   hours: readonly HourConditions[],
-): ModelDifference | null {
+): number | null {
   const reading = buoyReading(buoy, quantity);
   if (!reading || quantity === 'waterTempC') return null;
   // A forecast gust covers the hour that starts at its time; the other values are for that instant.
@@ -55,6 +42,6 @@ export function differenceFromModel(
   const hour = conditionsAt(hours, time);
   // A buoy gives the peak period, which a mean says nothing of.
   if (quantity === 'periodS' && hour?.periodIsMean) return null;
-  const modelled = hour?.[MODELLED_AS[quantity]] ?? null;
-  return modelled === null ? null : { modelled, difference: reading.value - modelled };
+  const modelled = hour?.[quantity === 'periodS' ? 'wavePeriodS' : quantity] ?? null;
+  return modelled === null ? null : reading.value - modelled;
 }

@@ -68,22 +68,12 @@ class HourConditions implements Readonly<Record<ModelQuantity, number | null>> {
     this.windKn = this.upper('windKn');
     this.gustKn = this.upper('gustKn');
     this.waveM = this.upper('waveM');
-    const peakPeriodS = lowerMedian(sortedValues(rows.filter(hasPeakPeriod), 'wavePeriodS'));
-    const periodS = peakPeriodS ?? this.lower('wavePeriodS');
-    this.wavePeriodS = this.noBetterForStalled('wavePeriodS', periodS, Math.min);
-    this.periodIsMean = periodS !== peakPeriodS;
+    const peakRows = rows.filter(hasPeakPeriod);
+    this.wavePeriodS = this.lower('wavePeriodS', peakRows.length ? peakRows : rows);
+    this.periodIsMean = peakRows.length === 0 && this.wavePeriodS !== null;
     this.visibilityKm = this.lower('visibilityKm');
   }
 
-  /** A stalled model can worsen a judged value, and never improves one. */
-  private noBetterForStalled(
-    quantity: ModelQuantity,
-    value: number | null,
-    worse: typeof Math.max,
-  ): number | null {
-    if (value === null || !this.withoutStalled) return value;
-    return worse(value, this.withoutStalled[quantity] ?? value);
-  }
   private spread(quantity: ModelQuantity): Spread | null {
     const sorted = sortedValues(this.rows, quantity);
     const running = this.withoutStalled ? sortedValues(this.withoutStalled.rows, quantity) : sorted;
@@ -91,19 +81,14 @@ class HourConditions implements Readonly<Record<ModelQuantity, number | null>> {
       ? { min: sorted[0]!, max: sorted[sorted.length - 1]!, models: running.length }
       : null;
   }
+  // In both medians, a stalled model can worsen the judged value, and never improves it.
   private upper(quantity: ModelQuantity): number | null {
-    return this.noBetterForStalled(
-      quantity,
-      upperMedian(sortedValues(this.rows, quantity)),
-      Math.max,
-    );
+    const value = upperMedian(sortedValues(this.rows, quantity));
+    return value === null ? null : Math.max(value, this.withoutStalled?.[quantity] ?? value);
   }
-  private lower(quantity: ModelQuantity): number | null {
-    return this.noBetterForStalled(
-      quantity,
-      lowerMedian(sortedValues(this.rows, quantity)),
-      Math.min,
-    );
+  private lower(quantity: ModelQuantity, rows = this.rows): number | null {
+    const value = lowerMedian(sortedValues(rows, quantity));
+    return value === null ? null : Math.min(value, this.withoutStalled?.[quantity] ?? value);
   }
 
   get windDirDeg(): number | null {

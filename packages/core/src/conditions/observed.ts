@@ -46,7 +46,7 @@ export function observedNear(
   const recent = earlier.filter(({ time }) => observedAt - time <= TREND_MS).map((r) => r.value);
   const isNews = (step: number) =>
     fresh.length > 0 && value >= LEAST_WORTH_TELLING[quantity] && !isUnder(step, NOTABLE[quantity]);
-  const over = differenceFromModel(buoy, quantity, hours)?.difference ?? 0;
+  const over = differenceFromModel(buoy, quantity, hours) ?? 0;
   return {
     buoy,
     quantity,

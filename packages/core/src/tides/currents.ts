@@ -1,3 +1,4 @@
+import { firstLater } from '../lists';
 import type { CurrentEvent, Currents } from '../shapes/currents';
 import type { Spot } from '../shapes/spot';
 import type { Span } from '../span';
@@ -48,16 +49,7 @@ function pointsOf(currents: Currents) {
 }
 
 /** The index of the first point later than `time`. */
-function indexAfter(points: Point[], time: number): number {
-  let low = 0;
-  let high = points.length;
-  while (low < high) {
-    const middle = (low + high) >> 1;
-    if (points[middle]!.time <= time) low = middle + 1;
-    else high = middle;
-  }
-  return low;
-}
+const indexAfter = (points: Point[], time: number) => firstLater(points, (at) => at.time > time);
 
 /** How far the speed has gone from one event's to the next: a quarter sine beside a slack. */
 function eased(progress: number, from: Point, to: Point): number {

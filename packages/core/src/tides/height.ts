@@ -1,3 +1,4 @@
+import { firstLater } from '../lists';
 import type { TidePoint } from '../shapes/weather';
 import type { Span } from '../span';
 import { HOUR_MS } from '../time';
@@ -9,14 +10,8 @@ export type TideState = { readonly heightM: number; readonly trend: TideTrend };
 
 /** The index of the point that starts the stretch of curve around `time`. */
 function stretchAt(curve: readonly TidePoint[], time: number): number {
-  let low = 0;
-  let high = curve.length - 1;
-  while (high - low > 1) {
-    const middle = (low + high) >> 1;
-    if (Date.parse(curve[middle]!.time) <= time) low = middle;
-    else high = middle;
-  }
-  return low;
+  const after = firstLater(curve, (point) => Date.parse(point.time) > time);
+  return Math.max(0, Math.min(after, curve.length - 1) - 1);
 }
 
 /** The points of the curve that lie in `span`, and the nearest one beyond each end. */

@@ -55,7 +55,7 @@ function forecastEndOf(data: SpotData): number | null {
 /** `span` starts on the hour, and holds `now`. */
 function assessHours({ spot, data, boat, now }: SpotQuery, span: Span): AssessedSpot {
   const byTime = new Map(hoursOf(data).map((hour) => [hour.time, hour]));
-  const timed = timedFactors(spot, data, boat, now);
+  const timed = timedFactors({ spot, data, boat, now });
   const gapsOf = modelGaps(data, now);
   const water = { spot, boat, tides: data.tides.value, hours: byTime };
   const asOf = asOfTime(data, now);

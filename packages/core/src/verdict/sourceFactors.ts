@@ -13,6 +13,7 @@ import { buoysOf, MODEL_SOURCES, modelsOf } from '../sources/values';
 import type { Span } from '../span';
 import { isOver } from '../thresholds';
 import { HOUR_MS, startOfHour } from '../time';
+import type { SpotQuery } from './assess';
 import type { Factor, GapFactor } from './factor';
 import { LIMITED } from './limits';
 
@@ -81,12 +82,7 @@ function clockFactors(data: SpotData, now: number): TimedFactor[] {
 }
 
 /** Every factor that comes from alerts, tides and buoys, from their absence, or from the clock. */
-export const timedFactors = (
-  spot: Spot,
-  data: SpotData,
-  boat: BoatProfile,
-  now: number,
-): TimedFactor[] => [
+export const timedFactors = ({ spot, data, boat, now }: SpotQuery): TimedFactor[] => [
   ...clockFactors(data, now),
   ...alertFactors(spot, data, now),
   ...tideFactors(data, now),

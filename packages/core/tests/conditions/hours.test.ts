@@ -160,20 +160,14 @@ test('each buoy value is compared with the models at its own time', () => {
     ['windKn', 'gustKn', 'waveM', 'periodS', 'waterTempC'].map((q) =>
       differenceFromModel(buoy, q, hours),
     ),
-    [
-      { modelled: 8, difference: -2 },
-      { modelled: 9, difference: 1 },
-      { modelled: 1.5, difference: 0.5 },
-      null,
-      null,
-    ],
+    [-2, 1, 0.5, null, null],
   );
 });
 
 test("a buoy's peak period is not compared with a model's mean", () => {
   const difference = (periodIsMean) => {
     const hours = summarizeHours([row(9, 'a', { waveM: 1, wavePeriodS: 7, periodIsMean })]);
-    return differenceFromModel(buildBuoy(at(9), { periodS: 15 }), 'periodS', hours)?.difference;
+    return differenceFromModel(buildBuoy(at(9), { periodS: 15 }), 'periodS', hours);
   };
-  assert.deepEqual([difference(false), difference(true)], [8, undefined]);
+  assert.deepEqual([difference(false), difference(true)], [8, null]);
 });
