@@ -2,7 +2,7 @@ import { topicOf, significanceOf } from '@marine/core/alerts/classify';
 import type { CurrentAlert } from '@marine/core/alerts/current';
 import type { Alert } from '@marine/core/shapes/weather';
 
-import { alertMessages } from '@/alerts/locales/alertMessages';
+import { alertMessages, CHINESE_NAMES } from '@/alerts/locales/alertMessages';
 import type { Format } from '@/i18n/format';
 import type { Language } from '@/preferences/preferences';
 
@@ -10,17 +10,10 @@ import type { Language } from '@/preferences/preferences';
 export function eventName(alert: Alert, language: Language): string {
   const hazard = topicOf(alert);
   if (language === 'en' || hazard === 'other') return alert.event;
-  const t = alertMessages[language];
   const strongerThanGale = hazard === 'gale' && !/^gale/i.test(alert.event);
   const stronger = /^storm/i.test(alert.event) ? 'storm' : 'hurricane-force';
-  return t('event', {
-    hazard: t(strongerThanGale ? stronger : hazard),
-    significance: t(significanceOf(alert)),
-  });
+  return CHINESE_NAMES[strongerThanGale ? stronger : hazard] + CHINESE_NAMES[significanceOf(alert)];
 }
-
-export const alertAdvice = (alert: Alert, language: Language): string =>
-  alertMessages[language](`do.${topicOf(alert)}`);
 
 /** "Until 9 PM", or "Sun 11 AM to 7 PM" for one that has not begun. */
 export function alertTiming(

@@ -74,9 +74,11 @@ export function limitField(name: LimitName, format: Format) {
     return { value, shown, untouched: false };
   }
 
+  const range = t('range', ends);
+  const needsNoAdvice = name === 'maxWindKn' || name === 'maxGustKn' || name === 'maxWaveM';
   return {
     label: t(name, { unit: format.readout.unit(measure) }),
-    hint: t(`hint.${name}`, { range: t('range', ends) }),
+    hint: needsNoAdvice ? range : t(`hint.${name}`, { range }),
     text,
     read,
   };

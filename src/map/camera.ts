@@ -100,7 +100,3 @@ export function recordCamera(camera: Camera): void {
   mapCamera.current = ref(camera);
   remember(camera);
 }
-
-export function setHiddenEdges(left: number, bottom: number): void {
-  mapCamera.hidden = { left, bottom };
-}

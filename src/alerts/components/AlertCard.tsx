@@ -1,9 +1,9 @@
 import type { CurrentAlert } from '@marine/core/alerts/current';
 import type { Spot } from '@marine/core/shapes/spot';
 
-import { alertAdvice, alertTiming, eventName } from '@/alerts/alertWords';
+import { alertTiming, eventName } from '@/alerts/alertWords';
 import { ZoneLink } from '@/alerts/components/ZoneLink';
-import { alertMessages } from '@/alerts/locales/alertMessages';
+import { alertMessages, CHINESE_ADVICE } from '@/alerts/locales/alertMessages';
 import { paragraphsOf } from '@/alerts/officialText';
 import { dotted, useFormat } from '@/i18n/format';
 import { Card } from '@/ui/Card';
@@ -36,7 +36,7 @@ export function AlertCard({ spot, current, now }: Props) {
       </Notice>
       {language !== 'en' && (
         <>
-          <Text variant="heading">{alertAdvice(alert, language)}</Text>
+          <Text variant="heading">{CHINESE_ADVICE[current.hazard]}</Text>
           <Text variant="label" color="muted">
             {t('official')}
           </Text>

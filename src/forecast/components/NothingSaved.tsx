@@ -4,7 +4,7 @@ import { isLoading } from '@marine/core/sources/state';
 import { refreshSpotData } from '@/forecast/loadSpot';
 import { dataMessages } from '@/forecast/locales/dataMessages';
 import { lastTriedText } from '@/forecast/sourceWords';
-import { useFormat } from '@/i18n/format';
+import { dotted, useFormat } from '@/i18n/format';
 import { useNow } from '@/platform/clock';
 import { Button } from '@/ui/Button';
 import { EmptyState } from '@/ui/EmptyState';
@@ -16,11 +16,7 @@ export function NothingSaved({ spotId, data }: { spotId: string; data: SpotData 
   const now = useNow();
   const lastTried = lastTriedText(data.unreachedAt ?? null, now, format);
   return (
-    <EmptyState
-      icon="offline"
-      title={t('nothingSaved')}
-      text={`${t('unavailable')} · ${lastTried}`}
-    >
+    <EmptyState icon="offline" title={t('nothingSaved')} text={dotted(t('unavailable'), lastTried)}>
       <Button
         label={t('tryAgain')}
         busy={isLoading(data)}

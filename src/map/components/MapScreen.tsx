@@ -6,7 +6,7 @@ import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { useMessages } from '@/i18n/messages';
-import { centreOn, fitTo, setHiddenEdges } from '@/map/camera';
+import { centreOn, fitTo, mapCamera } from '@/map/camera';
 import { FloatingControls } from '@/map/components/FloatingControls';
 import { MapDrawing } from '@/map/components/MapDrawing';
 import type { Size } from '@/map/geometry';
@@ -40,7 +40,7 @@ export function MapScreen({ size }: { size: Size }) {
 
   const left = detent !== 'closed' && sheet.beside ? insets.left + SPACE.m + sheet.width : 0;
   const bottom = detent === 'half' && !sheet.beside ? (size.height - insets.top) / 2 : 0;
-  useLayoutEffect(() => setHiddenEdges(left, bottom), [left, bottom]);
+  useLayoutEffect(() => void (mapCamera.hidden = { left, bottom }), [left, bottom]);
   // A link leaves the map undrawn, and it starts at that spot once it is wanted.
   useEffect(() => {
     if (active && !shouldLoad) centreOn(active, HARBOR_ZOOM);

@@ -59,10 +59,8 @@ function BeachDays({ assessed }: Props) {
 
 const showSpot = (id: string): void => router.setParams({ id, at: undefined });
 
-type ContentProps = Props & { scrolled: boolean };
-
 /** The answer first, then the hours behind it, then the detail. */
-function Content({ assessed, scrolled }: ContentProps) {
+function Content({ assessed, scrolled }: Props & { scrolled: boolean }) {
   const { spot, data } = assessed;
   const t = useMessages(outlookMessages);
   const format = useFormat();

@@ -43,7 +43,7 @@ function Tool({ icon, label, busy, ...press }: ToolProps) {
 export function SpotToolbar({ assessed }: { assessed: AssessedSpot }) {
   const { spot, boat, now } = assessed;
   const t = useMessages(outlookMessages);
-  const pack = usePackAction(spot.id);
+  const pack = usePackAction(spot);
   const pinId = pinIdOf(spot);
   const saved = useSavedSpots().some(({ spotId }) => spotId === pinId);
   const launch = useIsLaunch(spot);

@@ -21,7 +21,7 @@ type Props = { pack: Snapshot<Pack>; pin: Spot; name: string };
 
 export const PackRow = memo(function PackRow({ pack, pin, name }: Props) {
   const t = useMessages(packMessages);
-  const { saved, busy, save } = usePackAction(pin.id);
+  const { saved, busy, save } = usePackAction(pin);
 
   async function open() {
     if (!(await verifyPack(pin))) return showProblem(t('lost'));

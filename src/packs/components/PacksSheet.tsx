@@ -4,7 +4,7 @@ import { FlatList, StyleSheet, View } from 'react-native';
 import { useSnapshot } from 'valtio';
 
 import { MOST_RECENT_COPIES, recentCopiesBytes } from '@/forecast/savedCopies';
-import { useFormat } from '@/i18n/format';
+import { dotted, useFormat } from '@/i18n/format';
 import { PackRow } from '@/packs/components/PackRow';
 import { packMessages } from '@/packs/locales/packMessages';
 import { packIndex, packStatus } from '@/packs/packIndex';
@@ -63,11 +63,7 @@ export function PacksSheet() {
   }
 
   return (
-    <Sheet
-      title={t('title')}
-      subtitle={zoneLabel ? `${storage} · ${zoneLabel}` : storage}
-      ownScrolling
-    >
+    <Sheet title={t('title')} subtitle={dotted(storage, zoneLabel)} ownScrolling>
       <FlatList
         testID="packs"
         data={packs}

@@ -1,6 +1,6 @@
 import { findSpot } from '@marine/core/catalogue/spots';
 import { isPackExpired } from '@marine/core/freshness';
-import { useMemo } from 'react';
+import type { Spot } from '@marine/core/shapes/spot';
 import { useSnapshot } from 'valtio';
 
 import { useFormat } from '@/i18n/format';
@@ -23,21 +23,17 @@ type PackAction = {
 };
 
 /** Saves or refreshes a spot's pack and says how it went. Both sides of an entrance share one. */
-export function usePackAction(spotId: string): PackAction {
+export function usePackAction(spot: Spot): PackAction {
   const format = useFormat();
   const t = packMessages[format.language];
   const now = useNow();
   const { packs } = useSnapshot(packIndex);
   const { busy, lost } = useSnapshot(packStatus);
-  const pin = useMemo(() => {
-    const spot = findSpot(spotId);
-    return spot?.side ? findSpot(pinIdOf(spot)) : spot;
-  }, [spotId]);
-  const pinId = pin?.id ?? spotId;
+  const pinId = pinIdOf(spot);
 
   async function save() {
-    if (!pin || packStatus.busy[pinId]) return;
-    const { text, whole } = saveReport(await savePack(pin), Date.now(), format);
+    if (packStatus.busy[pinId]) return;
+    const { text, whole } = saveReport(await savePack(findSpot(pinId)!), Date.now(), format);
     (whole ? showDone : showProblem)(text);
   }
 

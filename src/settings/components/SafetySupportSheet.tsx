@@ -17,34 +17,6 @@ import { Heading, Text } from '@/ui/Text';
 import { LevelMark } from '@/verdict/components/LevelMark';
 import { verdictMessages } from '@/verdict/locales/verdictMessages';
 
-export function SafetySupportSheet() {
-  const t = useMessages(settingsMessages);
-  const safety = useMessages(safetyMessages);
-  return (
-    <Sheet title={t('safety')}>
-      <EmergencyHelp />
-      <GroupTitle>{safety('title')}</GroupTitle>
-      <SafetyNotice />
-      <ColorKey />
-      <OfficialLinks />
-      <Help />
-      <DataCredits />
-    </Sheet>
-  );
-}
-
-function EmergencyHelp() {
-  const t = useMessages(settingsMessages);
-  return (
-    <Card>
-      <Heading color="redInk">{t('radio')}</Heading>
-      <Text variant="body">{t('mayday')}</Text>
-      <Text variant="body">{t('callDetail')}</Text>
-      <Button kind="danger" label={t('call')} onPress={() => openLink('tel:911')} />
-    </Card>
-  );
-}
-
 function LinkRow({ url, ...words }: { title: string; detail: string; url: string }) {
   return <Row {...words} role="link" accessory="external" onPress={() => openLink(url)} />;
 }
@@ -60,76 +32,69 @@ const OFFICES = [
 const coastalWatersForecast = (code: string): string =>
   `https://forecast.weather.gov/product.php?site=${code}&issuedby=${code}&product=CWF`;
 
-function OfficialLinks() {
-  const t = useMessages(settingsMessages);
-  return (
-    <Group title={t('official')} footnote={t('officialNote')}>
-      {OFFICES.map(({ code, office }) => (
-        <LinkRow
-          key={code}
-          title={t(code)}
-          detail={t('office', { office })}
-          url={coastalWatersForecast(code)}
-        />
-      ))}
-      <LinkRow title={t('buoys')} detail="NOAA NDBC" url="https://www.ndbc.noaa.gov/" />
-      <LinkRow title={t('tides')} detail="NOAA CO-OPS" url="https://tidesandcurrents.noaa.gov/" />
-      <LinkRow title={t('tsunami')} detail="Tsunami.gov" url="https://www.tsunami.gov/" />
-    </Group>
-  );
-}
-
 const QUESTIONS = ['noForecast', 'wrongColor', 'noReminder', 'newPhone'] as const;
-
-function Help() {
-  const t = useMessages(settingsMessages);
-  const url: unknown = Constants.expoConfig?.extra?.supportUrl;
-  return (
-    <Group title={t('support')}>
-      {QUESTIONS.map((question) => (
-        <Row key={question} title={t(question)} detail={t(`${question}Help`)} />
-      ))}
-      {typeof url === 'string' && (
-        <LinkRow title={t('contact')} detail={t('contactDetail')} url={url} />
-      )}
-    </Group>
-  );
-}
 
 const SOURCES = Object.keys(CREDIT_LINKS) as (keyof typeof CREDIT_LINKS)[];
 
-function DataCredits() {
-  const t = useMessages(settingsMessages);
-  return (
-    <Group title={t('credits')} footnote={t('creditsNote')}>
-      {SOURCES.map((source) => (
-        <LinkRow
-          key={source}
-          title={t(source)}
-          detail={t(`${source}Detail`)}
-          url={CREDIT_LINKS[source]}
-        />
-      ))}
-    </Group>
-  );
-}
-
 const LEVELS = ['green', 'yellow', 'red'] as const;
 
-function ColorKey() {
+export function SafetySupportSheet() {
   const t = useMessages(settingsMessages);
+  const safety = useMessages(safetyMessages);
+  const supportUrl: unknown = Constants.expoConfig?.extra?.supportUrl;
   const levelName = useMessages(verdictMessages);
   const visibility = useFormat().amount('distance', FOG_VISIBILITY_KM);
   return (
-    <Group title={t('colors')}>
-      {LEVELS.map((level) => (
-        <Row
-          key={level}
-          icon={<LevelMark level={level} />}
-          title={levelName(level)}
-          detail={t(level, { visibility })}
-        />
-      ))}
-    </Group>
+    <Sheet title={t('safety')}>
+      <Card>
+        <Heading color="redInk">{t('radio')}</Heading>
+        <Text variant="body">{t('mayday')}</Text>
+        <Text variant="body">{t('callDetail')}</Text>
+        <Button kind="danger" label={t('call')} onPress={() => openLink('tel:911')} />
+      </Card>
+      <GroupTitle>{safety('title')}</GroupTitle>
+      <SafetyNotice />
+      <Group title={t('colors')}>
+        {LEVELS.map((level) => (
+          <Row
+            key={level}
+            icon={<LevelMark level={level} />}
+            title={levelName(level)}
+            detail={t(level, { visibility })}
+          />
+        ))}
+      </Group>
+      <Group title={t('official')} footnote={t('officialNote')}>
+        {OFFICES.map(({ code, office }) => (
+          <LinkRow
+            key={code}
+            title={t(code)}
+            detail={t('office', { office })}
+            url={coastalWatersForecast(code)}
+          />
+        ))}
+        <LinkRow title={t('buoys')} detail="NOAA NDBC" url="https://www.ndbc.noaa.gov/" />
+        <LinkRow title={t('tides')} detail="NOAA CO-OPS" url="https://tidesandcurrents.noaa.gov/" />
+        <LinkRow title={t('tsunami')} detail="Tsunami.gov" url="https://www.tsunami.gov/" />
+      </Group>
+      <Group title={t('support')}>
+        {QUESTIONS.map((question) => (
+          <Row key={question} title={t(question)} detail={t(`${question}Help`)} />
+        ))}
+        {typeof supportUrl === 'string' && (
+          <LinkRow title={t('contact')} detail={t('contactDetail')} url={supportUrl} />
+        )}
+      </Group>
+      <Group title={t('credits')} footnote={t('creditsNote')}>
+        {SOURCES.map((source) => (
+          <LinkRow
+            key={source}
+            title={t(source)}
+            detail={t(`${source}Detail`)}
+            url={CREDIT_LINKS[source]}
+          />
+        ))}
+      </Group>
+    </Sheet>
   );
 }

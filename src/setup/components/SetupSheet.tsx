@@ -84,21 +84,6 @@ const useIndicatorStyles = themedStyles((colors) => ({
 
 const APP_MARK = require('../../../assets/favicon.png');
 
-function WelcomeStep() {
-  const t = useMessages(setupMessages);
-  return (
-    <>
-      <View style={styles.greeting}>
-        <Image aria-hidden source={APP_MARK} style={styles.mark} />
-        <Text variant="body" style={styles.words}>
-          {t('welcome')}
-        </Text>
-      </View>
-      <PreferenceControls />
-    </>
-  );
-}
-
 function LocationStep() {
   const t = useMessages(setupMessages);
   const [outcome, setOutcome] = useState<LocationOutcome | 'asking'>();
@@ -174,7 +159,17 @@ export function SetupSheet() {
       toolbar={toolbar}
       scrollRef={scrollRef}
     >
-      {page === 'welcome' && <WelcomeStep />}
+      {page === 'welcome' && (
+        <>
+          <View style={styles.greeting}>
+            <Image aria-hidden source={APP_MARK} style={styles.mark} />
+            <Text variant="body" style={styles.words}>
+              {t('welcome')}
+            </Text>
+          </View>
+          <PreferenceControls />
+        </>
+      )}
       {page === 'location' && <LocationStep />}
       {page === 'safety' && (
         <>

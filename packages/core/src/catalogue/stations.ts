@@ -2,8 +2,6 @@
 import { createBuoyChoice, type BuoyStation } from './buoyChoice';
 import table from './data/buoyStations.json' with { type: 'json' };
 
-export type { BuoyStation };
-
 const stationsById = new Map(table.map((station) => [station.id, station]));
 
 export function findBuoyStation(id: string): BuoyStation | undefined {

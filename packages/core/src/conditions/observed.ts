@@ -1,4 +1,4 @@
-import { BUOY_USABLE_MS } from '../horizons';
+import { isReadingStale } from '../freshness';
 import { maxBy } from '../lists';
 import type { Spot } from '../shapes/spot';
 import type { BuoyObs, HistoryQuantity } from '../shapes/weather';
@@ -35,7 +35,7 @@ export function observedNear(
   // A wave buoy lies in the ocean, and says nothing of a bay.
   if (quantity === 'waveM' && water === 'sheltered') return null;
   const all = buoys.flatMap((buoy) => buoyReading(buoy, quantity) ?? []);
-  const fresh = all.filter(({ observedAt }) => now - observedAt <= BUOY_USABLE_MS);
+  const fresh = all.filter(({ observedAt }) => !isReadingStale(observedAt, now));
   const latest = maxBy(fresh.length ? fresh : all, ({ buoy }) => -(buoy.distanceKm ?? Infinity));
   if (!latest) return null;
 

@@ -59,16 +59,12 @@ function spellStory(hours: Hours, weather: Weather): StoryPart[] {
 function trendOf(hours: Hours, quantity: 'windKn' | 'waveM', leastChange: number) {
   const day = rangeOf(hours, quantity);
   if (!day) return null;
-  const rangeWhere = (keep: (time: number) => boolean) =>
-    rangeOf(
-      hours.filter(({ time }) => keep(time)),
-      quantity,
-    )!;
-  const before = rangeWhere((time) => time <= day.maxAt);
+  const peak = hours.findIndex(({ time }) => time === day.maxAt);
+  const before = rangeOf(hours.slice(0, peak + 1), quantity)!;
   if (!isUnder(day.max - before.min, leastChange)) {
     return { rising: true, from: before.min, to: day.max, time: day.maxAt };
   }
-  const after = rangeWhere((time) => time >= day.maxAt);
+  const after = rangeOf(hours.slice(peak), quantity)!;
   if (isUnder(day.max - after.min, leastChange)) return null;
   return { rising: false, from: day.max, to: after.min, time: after.minAt };
 }

@@ -12,7 +12,6 @@ const COLOURFUL_HIGH_CLOUD_PCT = { min: 20, max: 70 };
 export type SunsetRating = {
   readonly rating: 'good' | 'fair' | 'poor';
   readonly reason: 'clear-horizon' | 'some-cloud' | 'overcast' | 'fog';
-  readonly horizonCloudPct: number;
   /** Enough high cloud to catch colour, above a horizon that lets the light through. */
   readonly promisingColour: boolean;
 };
@@ -34,14 +33,14 @@ function rateSunset(hour: HourConditions): SunsetRating | null {
   const foggy = isFog(hour.visibilityKm);
   if (foggy || horizonCloudPct >= OVERCAST_FROM_PCT) {
     const reason = foggy ? 'fog' : 'overcast';
-    return { rating: 'poor', reason, horizonCloudPct, promisingColour: false };
+    return { rating: 'poor', reason, promisingColour: false };
   }
   const high = hour.cloudHighPct ?? 0;
   const promisingColour =
     high >= COLOURFUL_HIGH_CLOUD_PCT.min && high <= COLOURFUL_HIGH_CLOUD_PCT.max;
   return horizonCloudPct < CLEAR_UNDER_PCT
-    ? { rating: 'good', reason: 'clear-horizon', horizonCloudPct, promisingColour }
-    : { rating: 'fair', reason: 'some-cloud', horizonCloudPct, promisingColour };
+    ? { rating: 'good', reason: 'clear-horizon', promisingColour }
+    : { rating: 'fair', reason: 'some-cloud', promisingColour };
 }
 
 /** The sunset of the Pacific day that holds `day`, rated from the forecast hour nearest to it. */

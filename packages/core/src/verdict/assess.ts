@@ -53,9 +53,10 @@ function forecastEndOf(data: SpotData): number | null {
 }
 
 /** `span` starts on the hour, and holds `now`. */
-function assessHours({ spot, data, boat, now }: SpotQuery, span: Span): AssessedSpot {
+function assessHours(query: SpotQuery, span: Span): AssessedSpot {
+  const { spot, data, boat, now } = query;
   const byTime = new Map(hoursOf(data).map((hour) => [hour.time, hour]));
-  const timed = timedFactors({ spot, data, boat, now });
+  const timed = timedFactors(query);
   const gapsOf = modelGaps(data, now);
   const water = { spot, boat, tides: data.tides.value, hours: byTime };
   const asOf = asOfTime(data, now);
@@ -96,10 +97,7 @@ function assessHours({ spot, data, boat, now }: SpotQuery, span: Span): Assessed
 
   const current = hours.find(({ time }) => time === startOfHour(now))!;
   return {
-    spot,
-    data,
-    boat,
-    now,
+    ...query,
     hours,
     forecastEnd: forecastEndOf(data),
     loading: current.conditions
