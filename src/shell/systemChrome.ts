@@ -1,8 +1,8 @@
 import { Appearance } from 'react-native';
 
-import type { Preferences } from '@/preferences/preferences';
+import type { Language, Preferences } from '@/preferences/preferences';
 
 /** Makes keyboards, pickers and the map follow the app's theme. */
-export function matchSystemChrome({ theme }: Pick<Preferences, 'theme' | 'language'>): void {
+export function matchSystemChrome(theme: Preferences['theme'], _language: Language): void {
   Appearance.setColorScheme(theme === 'system' ? 'unspecified' : theme);
 }

@@ -1,6 +1,5 @@
 import { DEFAULT_BOAT, type BoatProfile } from '@marine/core/shapes/boat';
 import { router } from 'expo-router';
-import type { StyleProp, ViewStyle } from 'react-native';
 
 import { activateBoat, activeBoatOf, useBoats } from '@/boats/boats';
 import { boatLimits, boatName } from '@/boats/boatWords';
@@ -18,7 +17,7 @@ export const boatChoices = (boats: readonly BoatProfile[], chosenId: string, for
   }));
 
 /** The active boat's name; a tap changes it in place. */
-export function BoatPicker({ style }: { style?: StyleProp<ViewStyle> }) {
+export function BoatPicker() {
   const format = useFormat();
   const t = boatMessages[format.language];
   const boats = useBoats();
@@ -42,7 +41,6 @@ export function BoatPicker({ style }: { style?: StyleProp<ViewStyle> }) {
       value={name}
       lines={1}
       onPress={pick}
-      style={style}
     />
   );
 }

@@ -1,5 +1,6 @@
 import { findSpot } from '@marine/core/catalogue/spots';
 import type { Spot } from '@marine/core/shapes/spot';
+import { liveSpots } from '@marine/core/sync/edits';
 import { useGlobalSearchParams, usePathname } from 'expo-router';
 import { useEffect, useLayoutEffect, useMemo } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -48,8 +49,7 @@ export function MapScreen({ size }: { size: Size }) {
   const onSavedSpots = usePathname() === '/saved';
   useEffect(() => {
     if (!onSavedSpots) return;
-    const saved = savedSpotsState.records.filter(({ deleted }) => !deleted);
-    const spots = saved.flatMap(({ spotId }) => findSpot(spotId) ?? []);
+    const spots = liveSpots(savedSpotsState.records).flatMap((one) => findSpot(one.spotId) ?? []);
     fitTo(spots, size);
   }, [onSavedSpots, size]);
   useEffect(() => void centreOnUserIfAllowed(), []);

@@ -7,6 +7,7 @@ import { router } from 'expo-router';
 import { StyleSheet } from 'react-native';
 
 import { useFormat, type Format } from '@/i18n/format';
+import { useMessages } from '@/i18n/messages';
 import { unbroken } from '@/i18n/unbroken';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { useCursorDay } from '@/spots/chosenTime';
@@ -14,7 +15,7 @@ import { Icon } from '@/ui/Icon';
 import { withoutEmphasis } from '@/ui/RichText';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
-import { ROW, SPACE } from '@/ui/theme';
+import { SPACE } from '@/ui/theme';
 import { cautionRemarks, inkOf, Remarks, type Remark } from '@/verdict/components/Remarks';
 import { factorName } from '@/verdict/factorWords';
 import { asOfText, tripVerdictText } from '@/verdict/verdictWords';
@@ -92,8 +93,8 @@ function daySummary(
 /** The chosen day's window, or the trip picked for it. The lanes mark windows, so they count as seen. */
 export function DayWindowRow({ assessed, plan }: { assessed: AssessedSpot; plan: DeparturePlan }) {
   const { spot, now } = assessed;
+  const t = useMessages(outlookMessages);
   const format = useFormat();
-  const t = outlookMessages[format.language];
   const day = useCursorDay(now).start;
   const trip = usePickedTrip(assessed, day);
   const count = useWindowChanges(assessed, plan).length;
@@ -122,6 +123,11 @@ export function DayWindowRow({ assessed, plan }: { assessed: AssessedSpot; plan:
 
 const styles = StyleSheet.create({
   // Two lines fit in the 44 pt that one takes.
-  row: { ...ROW, paddingHorizontal: SPACE.m, paddingVertical: 2 },
+  row: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    paddingHorizontal: SPACE.m,
+    paddingVertical: 2,
+  },
   words: { flex: 1 },
 });

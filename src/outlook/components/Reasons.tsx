@@ -5,6 +5,7 @@ import { StyleSheet, View } from 'react-native';
 
 import { editLimit } from '@/boats/boats';
 import { useFormat } from '@/i18n/format';
+import { useMessages } from '@/i18n/messages';
 import { unbroken } from '@/i18n/unbroken';
 import { nextChangeText, sentencesAt } from '@/outlook/hourWords';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
@@ -26,8 +27,8 @@ type Props = { assessed: AssessedSpot; time: number; title: string };
 
 /** The worst factor, the others by name and one time to remember. A tap gives every sentence. */
 export function Reasons({ assessed, time, title }: Props) {
+  const t = useMessages(outlookMessages);
   const format = useFormat();
-  const t = outlookMessages[format.language];
   const textScale = useTextScale();
   // A spare line keeps the lanes still in a drag. An hour that needs more is never cut short, and
   // the room that it took is kept.

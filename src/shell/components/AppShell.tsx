@@ -46,7 +46,7 @@ function Screens() {
   const routePattern = useSegments().join('/');
 
   useSetupOnFirstLaunch();
-  useEffect(() => matchSystemChrome({ theme, language }), [theme, language]);
+  useEffect(() => matchSystemChrome(theme, language), [theme, language]);
   useEffect(() => leaveBreadcrumb(`Opened /${routePattern}`), [routePattern]);
   useEffect(() => {
     SplashScreen.hideAsync();

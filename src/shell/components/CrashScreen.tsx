@@ -1,6 +1,7 @@
 import type { ErrorBoundaryProps } from 'expo-router';
 import { View } from 'react-native';
 
+import { dataMessages } from '@/forecast/locales/dataMessages';
 import { useMessages } from '@/i18n/messages';
 import { shellMessages } from '@/shell/locales/shellMessages';
 import { Button } from '@/ui/Button';
@@ -15,7 +16,7 @@ function CrashMessage({ retry }: ErrorBoundaryProps) {
   return (
     <View style={styles.screen}>
       <EmptyState icon="warning" title={t('crashed')}>
-        <Button label={t('tryAgain')} onPress={retry} />
+        <Button label={useMessages(dataMessages)('tryAgain')} onPress={retry} />
       </EmptyState>
       <DoubleTapShield />
     </View>

@@ -10,7 +10,6 @@ export const shellMessages = defineMessages(
       'Saved data could not be read, and was left as it is. Restart the app to try again.',
     notSaved: 'Could not save to this device. Free some storage and try again.',
     crashed: 'Something went wrong. Your saved spots and boats are safe.',
-    tryAgain: 'Try again',
     menu: 'Menu',
   },
   {
@@ -20,7 +19,6 @@ export const shellMessages = defineMessages(
     unreadable: '无法读取已保存的数据，数据未作改动。请重启应用后再试。',
     notSaved: '无法保存到本设备。请释放存储空间后再试。',
     crashed: '出错了。您收藏的地点和船只不受影响。',
-    tryAgain: '重试',
     menu: '菜单',
   },
 );

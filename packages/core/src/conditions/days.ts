@@ -1,7 +1,6 @@
 import type { Position } from '../shapes/common';
-import { overlaps } from '../span';
+import { hoursIn } from '../span';
 import { daylightOn } from '../sun/times';
-import { HOUR_MS } from '../time';
 import type { HourConditions } from './hours';
 import { rangeOf } from './range';
 import type { Range } from './range';
@@ -25,14 +24,13 @@ export function summarizeDay(
   position: Position,
   day: number,
 ): DaySummary {
-  const daylight = daylightOn(position, day);
-  const lit = hours.filter(({ time }) => overlaps(daylight, { start: time, end: time + HOUR_MS }));
+  const times = hoursIn(daylightOn(position, day));
+  const lit = hours.filter(({ time }) => times.includes(time));
   return {
     wind: rangeOf(lit, 'windKn'),
     visibility: rangeOf(lit, 'visibilityKm'),
     temp: rangeOf(lit, 'tempC'),
     story: storyOf(lit),
-    complete:
-      lit.length === Math.ceil(daylight.end / HOUR_MS) - Math.floor(daylight.start / HOUR_MS),
+    complete: lit.length === times.length,
   };
 }

@@ -22,13 +22,9 @@ export type SunsetOutlook = {
   readonly outlook: SunsetRating | null;
 };
 
-function horizonCloud({ cloudLowPct, cloudMidPct, cloudPct }: HourConditions): number | null {
-  if (cloudLowPct !== null && cloudMidPct !== null) return Math.max(cloudLowPct, cloudMidPct);
-  return cloudPct ?? cloudLowPct ?? cloudMidPct;
-}
-
 function rateSunset(hour: HourConditions): SunsetRating | null {
-  const horizonCloudPct = horizonCloud(hour);
+  const { cloudLowPct: low, cloudMidPct: mid, cloudPct: all } = hour;
+  const horizonCloudPct = low !== null && mid !== null ? Math.max(low, mid) : (all ?? low ?? mid);
   if (horizonCloudPct === null) return null;
   const foggy = isFog(hour.visibilityKm);
   if (foggy || horizonCloudPct >= OVERCAST_FROM_PCT) {

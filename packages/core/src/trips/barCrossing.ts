@@ -8,9 +8,7 @@ const LONGEST_LULL_HOURS = 9;
 
 const isFitToCross = ({ level, hazards }: HourVerdict): boolean =>
   (level === 'green' || level === 'yellow') &&
-  hazards.every(
-    (hazard) => isWeather(hazard) && hazard.kind !== 'thunder' && hazard.kind !== 'bar',
-  );
+  hazards.every((hazard) => isWeather(hazard) && hazard.kind !== 'thunder');
 
 /** The times just before and after an ebb, as far as they are free of Red, thunder and gaps. */
 export function crossingTimes(
@@ -21,9 +19,13 @@ export function crossingTimes(
   const earliest = Math.max(leavesAt, place.now);
   /** Walking away from the ebb an hour at a time, where the first unfit hour begins. */
   function unfitFrom(edge: number, step: number): number | null {
-    const last = edge + LONGEST_LULL_HOURS * step;
-    for (let time = edge; time !== last && time > earliest; time += step) {
-      if (!isFitToCross(verdictAt(place, Math.min(time, time + step)))) return time;
+    for (
+      let time = edge, count = 0;
+      count < LONGEST_LULL_HOURS && time > earliest;
+      time += step, count++
+    ) {
+      const hour = verdictAt(place, Math.min(time, time + step));
+      if (hour.hazards.some(({ kind }) => kind === 'bar') || !isFitToCross(hour)) return time;
     }
     return null;
   }

@@ -1,4 +1,3 @@
-import { earliest } from '../lists';
 import type { BoatProfile } from '../shapes/boat';
 import type { Spot } from '../shapes/spot';
 import type { Span } from '../span';
@@ -38,6 +37,8 @@ function withCrossingTimes(hazard: Hazard, place: AssessedSpot, leavesAt: number
   if (worst.rule !== 'bar') return hazard;
   return { ...hazard, crossingTimes: crossingTimes(worst, place, leavesAt) };
 }
+
+const earliest = (times: number[]): number | null => (times.length ? Math.min(...times) : null);
 
 /** `places` holds each leg's spot, assessed for the trip's boat. */
 export function assessTrip({ boat, legs }: Trip, places: readonly AssessedSpot[]): AssessedTrip {
