@@ -7,7 +7,7 @@ import { isWeather } from '@marine/core/verdict/verdict';
 import type { Format } from '@/i18n/format';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { factorName, factorText } from '@/verdict/factorWords';
-import { levelFromText, levelName } from '@/verdict/verdictWords';
+import { levelFromText, levelName, withAsOf } from '@/verdict/verdictWords';
 
 const LONG_SWELL_FROM_S = 11;
 
@@ -55,7 +55,8 @@ export function nextChangeText(
   const when = format.timeFrom(change.time, time);
   if (!change.level) return t('forecastEnds', { time: when });
   const cause = level === 'green' && change.hazards.find(isWeather);
-  if (!cause) return levelFromText(change.level, when, format);
+  if (!cause)
+    return withAsOf(levelFromText(change.level, when, format), change, assessed.now, format);
   return t('greenUntil', {
     time: when,
     level: levelName(change.level, format),

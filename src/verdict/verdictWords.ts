@@ -1,7 +1,7 @@
 import { pacificDaysBetween } from '@marine/core/time';
 import type { AssessedTrip } from '@marine/core/trips/trip';
 import type { Level } from '@marine/core/verdict/factor';
-import { levelFromOf, type Hazard, type Verdict } from '@marine/core/verdict/verdict';
+import { gravest, levelFromOf, type Hazard, type Verdict } from '@marine/core/verdict/verdict';
 
 import { capitalized, type Format } from '@/i18n/format';
 import { factorName, factorText } from '@/verdict/factorWords';
@@ -27,7 +27,7 @@ export function asOfText(
   return verdictMessages[format.language]('asOf', { time });
 }
 
-function withAsOf(level: string, verdict: Verdict, now: number, format: Format): string {
+export function withAsOf(level: string, verdict: Verdict, now: number, format: Format): string {
   const t = verdictMessages[format.language];
   if (verdict.loading) return t('loading');
   const asOf = asOfText(verdict, now, format);
@@ -47,6 +47,12 @@ export function tripVerdictText(trip: AssessedTrip, now: number, format: Format)
   if (level === null) return withAsOf(t('unratedFrom', { time }), trip, now, format);
   if (from > start) return withAsOf(levelFromText(level, time, format), trip, now, format);
   return level === 'green' && asOf === null ? t('allGreen') : verdictText(trip, now, format);
+}
+
+/** The one hazard to name where no more fit. */
+export function gravestName({ hazards }: Verdict, format: Format): string | null {
+  const hazard = gravest(hazards);
+  return hazard && capitalized(factorName(hazard.factors[0], format));
 }
 
 export function crossingText(

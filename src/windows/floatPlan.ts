@@ -44,8 +44,7 @@ export function floatPlanText(
       t('plan.length', { length: format.duration(lengthOf(window?.suggested ?? trip)) }),
     ],
     [
-      tripVerdictText(trip, now, format),
-      window?.gapBefore && factorText(window.gapBefore, format),
+      window?.gapBefore ? factorText(window.gapBefore, format) : tripVerdictText(trip, now, format),
       ...hazardWords(trip, format).map(({ title, text, advice }) =>
         format.paragraph([title, text, advice]),
       ),

@@ -37,7 +37,7 @@ export function windowDayAndTimes(
 export function leaveTimes(window: DepartureWindow, format: Format): string {
   const { start } = window.suggested;
   const leave = window.leave ?? { start, end: start };
-  return window.opening === 'now' || window.gapBefore
+  return window.opening === 'now'
     ? windowMessages[format.language]('by', { time: strong(format.time(leave.end)) })
     : strong(format.timesBetween(leave));
 }

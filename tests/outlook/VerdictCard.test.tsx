@@ -4,10 +4,21 @@ import { router } from 'expo-router';
 import { act, screen } from 'expo-router/testing-library';
 
 import { nearOtherSide } from '@/outlook/components/OtherSide';
+import { nextChangeText } from '@/outlook/hourWords';
 import { changePreferences } from '@/preferences/preferences';
 import { pickTrip } from '@/windows/chosenTrip';
 import { buildAlert } from '../../packages/core/tests/support/answers';
-import { calmOnly, june, NOW, oneMorning, open, press, settle } from '../windows/support';
+import {
+  calmOnly,
+  ENGLISH,
+  june,
+  NOW,
+  oneMorning,
+  open,
+  planned,
+  press,
+  settle,
+} from '../windows/support';
 
 const byId = (id) => screen.getByTestId(id);
 
@@ -43,6 +54,20 @@ test('a Green hour says what ends it, and when it is dark or has passed', async 
   expect(byId('next-change')).toHaveTextContent('This hour has passed');
 });
 
+test('a coming Red is shown however many hazards the hour has', async () => {
+  await open('/spot/crescent-city-harbor', {
+    weather: (time) => ({ gustKn: time < june(12, '10:00') ? 15 : 30, visibilityKm: 0.4 }),
+    alerts: [buildAlert('Small Craft Advisory', NOW, june(12, '18:00'))],
+    sea: { waveM: 0.8 },
+  });
+  expect(byId('next-change')).toHaveTextContent('Red from 10 AM');
+});
+
+test('a later Green from an unconfirmed forecast says as of when', () => {
+  const { assessed } = planned({ weather: oneMorning, answeredAt: june(12, '03:00') });
+  expect(nextChangeText(assessed, NOW, ENGLISH)).toBe('Green from 8 AM as of 3 AM');
+});
+
 test('the window row is about the chosen day, even when tomorrow is better', async () => {
   const weather = calmOnly([12, '08:00', '12:00'], [13, '00:00', '23:00'], [15, '07:00', '11:00']);
   await open('/spot/trinidad-harbor', { weather });
@@ -71,7 +96,9 @@ test('Remind offers the picked trip, and then its reminder', async () => {
   await settle();
 
   await press(byId('day-2'));
-  expect(byId('best-window')).toHaveTextContent(/^Monday: your trip, 5:30 to 11:30 AM · Red · /);
+  expect(byId('best-window')).toHaveTextContent(
+    /^Monday: your trip, 5:30 to 11:30 AM · Red · Gusts · /,
+  );
   await press(byId('set-reminder'));
   expect(screen.getByText(/already/)).toBeOnTheScreen();
   expect(screen.queryByText(/^Move/)).toBeNull();

@@ -4,7 +4,7 @@ import { factsOf, momentLines } from '@/windows/conditionWords';
 import { floatPlanText } from '@/windows/floatPlan';
 import { agreementText } from '@/windows/windowWords';
 import { WAVE_MODELS, WEATHER_MODELS } from '../../packages/core/tests/support/answers';
-import { ENGLISH, june, oneMorning, planned } from './support';
+import { calmOnly, ENGLISH, june, oneMorning, planned } from './support';
 
 const facts = ({ assessed, plan: { best } }) =>
   Object.fromEntries(factsOf(best, assessed, ENGLISH).map(({ label, text }) => [label, text]));
@@ -96,4 +96,15 @@ test('a float plan has the trip length, the cautions, an old forecast and the sa
     expect.stringMatching(/^For reference only/),
     expect.stringContaining('Open-Meteo.com'),
   ]);
+});
+
+test('a float plan for a window that follows missing data gives its first start, and no Green', () => {
+  const { assessed, plan } = planned({
+    weather: calmOnly([12, '05:00', '12:00']),
+    feeds: { buoys: { answer: null } },
+    spotId: 'santa-barbara-harbor',
+  });
+  const text = floatPlanText(plan.best, assessed, 'Home', ENGLISH);
+  expect(text).toMatch(/Leave: 8 to 10 AM.*Uncertain: /s);
+  expect(text).not.toContain('Green');
 });

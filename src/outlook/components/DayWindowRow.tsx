@@ -18,7 +18,7 @@ import { Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
 import { cautionRemarks, inkOf, Remarks, type Remark } from '@/verdict/components/Remarks';
 import { factorName } from '@/verdict/factorWords';
-import { asOfText, tripVerdictText } from '@/verdict/verdictWords';
+import { asOfText, gravestName, tripVerdictText } from '@/verdict/verdictWords';
 import { usePickedTrip } from '@/windows/chosenTrip';
 import { useWindowChanges } from '@/windows/seenWindows';
 import { dayAnswer, leaveTimes, windowAnswer } from '@/windows/windowWords';
@@ -34,6 +34,7 @@ function tripSummary(trip: AssessedTrip, now: number, format: Format): Summary {
     }),
     remarks: [
       [tripVerdictText(trip, now, format), inkOf(trip.level)],
+      [gravestName(trip, format), inkOf(trip.level)],
       ...cautionRemarks(trip, format),
     ],
     opensAt: trip.start,

@@ -1,4 +1,4 @@
-import { verdictAt, type AssessedSpot } from '@marine/core/verdict/assess';
+import { nextChange, verdictAt, type AssessedSpot } from '@marine/core/verdict/assess';
 import type { Hazard } from '@marine/core/verdict/verdict';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
@@ -41,7 +41,9 @@ export function Reasons({ assessed, time, title }: Props) {
   const names = others.map((hazard) => factorName(hazard.factors[0], format));
   const passed = time < assessed.now;
   const timing = passed ? t('passed') : nextChangeText(assessed, time, format);
-  const shownTiming = passed || leaveRoomForTime(others) ? timing : null;
+  const change = nextChange(assessed, time);
+  const turnsRed = change !== 'unknown' && change?.level === 'red';
+  const shownTiming = passed || turnsRed || leaveRoomForTime(others) ? timing : null;
 
   async function explain() {
     // For people who stay in a cove, or are at home in surf.

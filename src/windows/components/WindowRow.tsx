@@ -15,7 +15,7 @@ import { Tappable } from '@/ui/Tappable';
 import { SPACE } from '@/ui/theme';
 import { cautionName, urgentCautions } from '@/verdict/cautionWords';
 import { LevelMark } from '@/verdict/components/LevelMark';
-import { asOfText, tripVerdictText } from '@/verdict/verdictWords';
+import { asOfText, gravestName, tripVerdictText } from '@/verdict/verdictWords';
 import { windRangeText } from '@/windows/conditionWords';
 import { windowMessages } from '@/windows/locales/windowMessages';
 import { dayAnswer, windowDayAndTimes } from '@/windows/windowWords';
@@ -103,6 +103,7 @@ export function TripRow({ trip, assessed: { now }, onPress }: TripProps) {
         detail={dotted(
           t('yourTrip'),
           tripVerdictText(trip, now, format),
+          gravestName(trip, format),
           ...urgentCautions(trip.cautions).map((caution) => cautionName(caution, format)),
         )}
         onPress={onPress}

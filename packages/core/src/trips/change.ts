@@ -40,8 +40,8 @@ export const worsenedBy = (
     );
 
 /**
- * What to remember of a trip, and the change to tell of. Only a refresh brings a change: a new
- * limit or the passing time does not, and nor does data that goes missing or comes back.
+ * What to remember of a trip, and the change to tell of. A change comes from a refresh, or from a
+ * reading whose hours now reach the trip. A new limit, or data that goes or comes back, is none.
  */
 export function followTrip(
   before: KnownTrip | null,
@@ -63,11 +63,14 @@ export function followTrip(
     revision,
     models: Math.min(...trip.hours.map(({ conditions }) => conditions?.rows.length ?? 0)),
   };
-  if (!before || revision === before.revision) return { known, change: null };
+  if (!before) return { known, change: null };
 
-  const causes = worsenedBy(trip, before);
+  const refreshed = revision > before.revision;
+  const causes = worsenedBy(trip, before).filter(
+    ({ factors }) => refreshed || factors[0].rule === 'buoy-over',
+  );
   if (causes.length) return { known, change: { kind: 'worse', was, causes } };
   // A trip also gets better by leaving hours behind, or by losing its gloomiest model.
   const hasEased = step < 0 && !hasGaps && trip.start > now && known.models >= before.models;
-  return { known, change: hasEased ? { kind: 'better', was, causes } : null };
+  return { known, change: refreshed && hasEased ? { kind: 'better', was, causes } : null };
 }

@@ -1,11 +1,11 @@
 import type { BoatProfile } from '../shapes/boat';
 import type { Spot } from '../shapes/spot';
 import type { Span } from '../span';
-import { MINUTE_MS } from '../time';
+import { MINUTE_MS, startOfHour } from '../time';
 import { verdictsWithin, type AssessedSpot } from '../verdict/assess';
 import { gravest, gravestFirst, hazardsOver } from '../verdict/verdict';
-import type { Hazard, HourVerdict, Verdict } from '../verdict/verdict';
-import { crossingTimes } from './barCrossing';
+import type { HourVerdict, Verdict } from '../verdict/verdict';
+import { withCrossingTimes } from './barCrossing';
 import { cautionsFor, type Caution } from './cautions';
 
 export const TRIP_MINUTES = { min: 30, max: 12 * 60 } as const;
@@ -32,26 +32,23 @@ export type AssessedTrip = Trip &
     readonly cautions: readonly Caution[];
   };
 
-function withCrossingTimes(hazard: Hazard, place: AssessedSpot, leavesAt: number): Hazard {
-  const [worst] = hazard.factors;
-  if (worst.rule !== 'bar') return hazard;
-  return { ...hazard, crossingTimes: crossingTimes(worst, place, leavesAt) };
-}
-
 const earliest = (times: number[]): number | null => (times.length ? Math.min(...times) : null);
 
 /** `places` holds each leg's spot, assessed for the trip's boat. */
 export function assessTrip({ boat, legs }: Trip, places: readonly AssessedSpot[]): AssessedTrip {
   const [start, end] = [legs[0]!.start, Math.max(...legs.map((leg) => leg.end))];
-  const visits = legs.map((leg) => {
-    const place = places.find(({ spot }) => spot.id === leg.spot.id)!;
-    return { ...leg, place, hours: verdictsWithin(place, leg) };
+  const visits = legs.flatMap((whole) => {
+    const place = places.find(({ spot }) => spot.id === whole.spot.id)!;
+    // A trip that is under way is judged on the hours that are left.
+    const from = end > place.now ? startOfHour(place.now) : start;
+    const leg = { ...whole, start: Math.max(whole.start, from) };
+    return leg.end > from ? [{ ...leg, place, hours: verdictsWithin(place, leg) }] : [];
   });
   const hours = visits.flatMap((visit) => visit.hours);
   const hazards = visits
     .flatMap((visit) =>
       hazardsOver(visit.hours, visit).map((hazard) =>
-        withCrossingTimes(hazard, visit.place, start),
+        withCrossingTimes(hazard, visit.place, { start, end }),
       ),
     )
     .sort((a, b) => a.start - b.start || gravestFirst(a, b));
@@ -67,7 +64,7 @@ export function assessTrip({ boat, legs }: Trip, places: readonly AssessedSpot[]
     level,
     loading: level === null && hours.some(({ loading }) => loading),
     hazards,
-    asOf: earliest(hours.flatMap((hour) => (hour.level === level ? (hour.asOf ?? []) : []))),
+    asOf: earliest(hours.flatMap(({ asOf }) => asOf ?? [])),
     hours,
     unratedFrom,
     cautions: cautionsFor(visits),

@@ -91,7 +91,7 @@ function extended(spell: Hazard, next: Hazard): Hazard {
 /** The hazards of one place's hours, each joined into spells and cut to `span`. */
 export function hazardsOver(hours: readonly HourVerdict[], span: Span): Hazard[] {
   const spells: Hazard[] = [];
-  for (const whole of hours.flatMap(({ hazards }) => hazards)) {
+  for (const whole of hours.flatMap(({ hazards, loading }) => (loading ? [] : hazards))) {
     const { start, end } = intersect(whole, span);
     const hazard = { ...whole, start, end, levelFrom: start };
     const open = spells.findIndex((spell) => spell.id === hazard.id && spell.end === start);

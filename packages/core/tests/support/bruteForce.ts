@@ -10,7 +10,7 @@ const hundredths = (value) => Math.round(value * 100);
 
 function worstFirst(rows, field, lowIsWorse = false) {
   return rows
-    .filter((row) => !(row.waveM === 0 && row.wavePeriodS === 0) && row[field] !== null)
+    .filter((row) => row[field] !== null)
     .map((row) => hundredths(row[field]))
     .sort((a, b) => (lowIsWorse ? a - b : b - a));
 }
@@ -173,7 +173,10 @@ export function bruteForcePlan(query) {
   const rowsByHour = new Map();
   for (const row of query.answers.forecast.hourly) {
     const hour = Date.parse(row.time);
-    rowsByHour.set(hour, [...(rowsByHour.get(hour) ?? []), row]);
+    // Only sheltered water can be flat.
+    const waveM = row.waveM === 0 && query.spot.water === 'open' ? null : row.waveM;
+    const known = { ...row, waveM, wavePeriodS: row.wavePeriodS || null };
+    rowsByHour.set(hour, [...(rowsByHour.get(hour) ?? []), known]);
   }
   const week = windowsOf(rowsByHour, query);
   const listed = week.filter(([start]) => start + 2 * HOUR <= query.now + 48 * HOUR);

@@ -4,7 +4,7 @@ import { test } from 'node:test';
 import { followTrip } from '../../src/trips/change';
 import { assessTripAt, tripSpan } from '../../src/trips/trip';
 import { buildAlert } from '../support/answers';
-import { at, during, NO_COPY, scene, together } from '../support/scene';
+import { at, buildBuoy, during, NO_COPY, scene, together } from '../support/scene';
 
 const GUSTY = { weather: during(12, 13, { gustKn: 25 }) };
 const ONE_GUSTY = { weather: during(12, 13, { gustKn: 25 }, 'ecmwf_ifs') };
@@ -89,4 +89,17 @@ test('thunder that a gap hid is no news when it shows again, unless it had reall
     null,
     'worse',
   ]);
+});
+
+test('a high reading is told of when the clock brings it into the trip, and only once', () => {
+  const read = { answeredAt: at(9, 45), buoys: [buildBuoy(at(9, 40), { waveM: 2 })], revision: 1 };
+  assert.deepEqual(
+    kinds(
+      {},
+      { ...read, now: at(9, 45) },
+      { ...read, now: at(10) },
+      { ...read, now: at(10, 5) },
+    ).filter(Boolean),
+    ['worse'],
+  );
 });

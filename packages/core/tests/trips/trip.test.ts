@@ -4,7 +4,7 @@ import { test } from 'node:test';
 import { assessTrip, assessTripAt, tripSpan } from '../../src/trips/trip';
 import { gravest, gravestFirst, levelFromOf } from '../../src/verdict/verdict';
 import { buildAlert } from '../support/answers';
-import { at, buildBuoy, during, OPEN_SPOT, scene, together } from '../support/scene';
+import { at, buildBuoy, during, FIRST_LOAD, OPEN_SPOT, scene, together } from '../support/scene';
 
 const trip = (start, minutes, changes = {}) =>
   assessTripAt(scene(changes).assessed, tripSpan(start, minutes));
@@ -155,4 +155,40 @@ test('a bar says when it can be crossed, and never in Red or thunder', () => {
 
 test('a bar gives the strongest ebb that the trip meets', () => {
   assert.equal(trip(at(5), 360, ON_A_BAR).hazards[0].factors[0].ebbKn, 3);
+});
+
+test('a time to cross leads into no fog or alert that the trip does not meet on the bar', () => {
+  const times = (changes) =>
+    trip(at(7), 270, { ...ON_A_BAR, ...changes }).hazards.find(({ kind }) => kind === 'bar')
+      .crossingTimes;
+  const advisory = (from) => ({ alerts: [buildAlert('Small Craft Advisory', at(from), at(24))] });
+  assert.deepEqual(times({ weather: during(12, 18, { visibilityKm: 0.1 }) }), []);
+  assert.deepEqual(times(advisory(14)), [{ start: at(12), end: at(14) }]);
+  assert.deepEqual(times(advisory(0)), [{ start: at(12), end: at(18) }]);
+});
+
+test('a time to cross ends at a Red that comes late in a long trip', () => {
+  const { hazards } = trip(at(11), 720, {
+    ...ON_A_BAR,
+    sea: during(0, 13, { waveM: 1.1 }),
+    weather: during(22, 24, { gustKn: 30 }),
+  });
+  assert.deepEqual(hazards[0].crossingTimes, [{ start: at(12), end: at(22) }]);
+});
+
+test('a trip that is under way past midnight is judged on the hours that are left', () => {
+  const night = (weather) => trip(at(21), 360, { now: at(24, 30), weather });
+  assert.deepEqual([night().level, night().start], ['green', at(21)]);
+  const stormy = night(during(26, 27, { gustKn: 25 }));
+  assert.deepEqual([spells(stormy), stormy.unratedFrom], [[['gust', at(26), at(27)]], null]);
+});
+
+test('a trip is being checked for as long as its hours are', () => {
+  const { level, loading, hazards } = trip(at(9), 120, { feeds: { alerts: FIRST_LOAD } });
+  assert.deepEqual([level, loading, hazards], [null, true, []]);
+});
+
+test('a trip that starts Green and turns Yellow keeps the "as of" of its Green', () => {
+  const weather = during(13, 18, { gustKn: 15 });
+  assert.equal(trip(at(11), 240, { now: at(7), answeredAt: at(4), weather }).asOf, at(4));
 });
