@@ -35,7 +35,7 @@ const fromDirection = (wind: string, degrees: number | null, format: Format): st
 /** "5–8 kn". */
 export function windRangeText(span: Span, assessed: AssessedSpot, format: Format): string | null {
   const wind = rangeOf(conditionsWithin(assessed, span), 'windKn');
-  return wind && format.readout.range('wind', wind.min, wind.max);
+  return wind && format.range('wind', wind.min, wind.max);
 }
 
 type Describe = (span: Span, assessed: AssessedSpot, format: Format) => string | null;
