@@ -10,8 +10,11 @@ import {
   seaBreeze,
 } from './support/outlook';
 
-// A letter is about half an em wide.
-const A_TENTH_WIDER = '* { letter-spacing: 0.05em }';
+// A letter is about half an em wide, and a Chinese character a whole one.
+const A_TENTH_WIDER = {
+  en: '* { letter-spacing: 0.05em }',
+  'zh-Hans': '* { letter-spacing: 0.1em }',
+};
 
 const showSampleBanner = (page) =>
   page.route('**/health', (route) => route.fulfill({ json: { sampleData: true } }));
@@ -89,20 +92,31 @@ for (const [language, units] of [
       stores: savedSpots('berkeley-marina', 'ventura-harbor'),
     });
     await expect(page.getByText(/^Sample data|^示例数据/)).toBeVisible();
+    await expect(page.getByTestId('spot-switcher')).toBeInViewport();
     await expect(page.getByTestId('factors')).toHaveText(/([,、][^,、]+){4}/);
-    for (const content of ['* {}', A_TENTH_WIDER]) {
+    for (const content of ['* {}', A_TENTH_WIDER[language]]) {
       await page.addStyleTag({ content });
       await laneTops(page);
       for (const lane of [...LANES, 'current']) {
         await expect(page.getByTestId(`lane-${lane}`)).toBeInViewport({ ratio: 1 });
       }
       await expect(page.getByTestId('lane-wind').getByTestId('chart-label')).toContainText([
-        /Limit|上限/,
         /Peak 36|最高 67/,
+        /^(Limit|上限)/,
       ]);
+      // A label with no clear place is left out, which would pass the next check too.
+      for (const lane of ['plot-waves', 'plot-tide', 'lane-current', 'lane-sunset']) {
+        await expect(page.getByTestId(lane).getByTestId('chart-label')).not.toHaveCount(0);
+      }
       await expect.poll(() => labelsOnLines(page)).toEqual([]);
       expect(await clippedWords(page)).toEqual([]);
     }
+
+    await page.addStyleTag({ content: 'html { font-size: 200% }' });
+    await expect(page.getByTestId('reason')).toHaveCSS('font-size', '34px');
+    await expect(page.getByTestId('lane-current')).toHaveCSS('height', '36px');
+    await expect.poll(() => labelsOnLines(page)).toEqual([]);
+    await expect.poll(() => clippedWords(page)).toEqual([]);
   });
 
   test(`Monterey's wave plot is 70 pt tall, and no hour moves a lane: ${language}`, async ({

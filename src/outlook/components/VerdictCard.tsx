@@ -14,6 +14,7 @@ import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { useCursorTime } from '@/spots/chosenTime';
 import { Card } from '@/ui/Card';
 import { Divider } from '@/ui/Group';
+import { useSheetSize } from '@/ui/sheet/sheetLayout';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
@@ -23,6 +24,8 @@ import { inkOf } from '@/verdict/components/Remarks';
 import { verdictText } from '@/verdict/verdictWords';
 
 const LARGEST_SCALE_FOR_ONE_ROW = 1.15;
+/** In points. On a narrower sheet the boat's name would be cut short beside the verdict. */
+const LEAST_WIDTH_FOR_ONE_ROW = 360;
 
 const Picker = memo(BoatPicker);
 
@@ -43,7 +46,7 @@ function Verdict({ assessed }: { assessed: AssessedSpot }) {
       ? t(dated ? 'datedNow' : 'badgeNow')
       : t(dated ? 'datedAt' : 'badgeAt', { time: format.timeFrom(time, now) });
   const unchecked = assessed.asOf !== null;
-  const stacked = largeText || unchecked;
+  const stacked = useSheetSize().width < LEAST_WIDTH_FOR_ONE_ROW || largeText || unchecked;
 
   return (
     <View

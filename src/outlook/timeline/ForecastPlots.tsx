@@ -112,7 +112,8 @@ function ForecastPlot({ chart, height, quantity, lines, shades }: Props) {
   }));
   const peak = peakOf(values[0]!.filter(inDay));
   if (peak) {
-    labels.push({
+    // Placed first, since a limit's label can stand anywhere along its line.
+    labels.unshift({
       text: t('peak', { value: format.figure(measure, peak.value) }),
       color: 'text',
       bold: true,

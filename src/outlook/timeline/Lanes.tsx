@@ -17,7 +17,7 @@ import { SunBand, VisibilityBand } from '@/outlook/timeline/SkyBands';
 import { CurrentBand, TidePlot } from '@/outlook/timeline/TidePlots';
 import { WindArrows } from '@/outlook/timeline/WindArrows';
 import { RichText } from '@/ui/RichText';
-import { Text } from '@/ui/Text';
+import { Text, TYPE } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
 import { useMeasuredSize } from '@/ui/useMeasuredSize';
 
@@ -47,7 +47,7 @@ function Heading({ chart, name, loading }: HeadingProps) {
       onLayout={measure}
       style={[!chart.narrow && styles.oneRow, { minHeight: tallest?.height }]}
     >
-      <Text variant="label" color={LANES[name].ink}>
+      <Text variant="label" color={LANES[name].ink} style={styles.name}>
         {t(name)}{' '}
       </Text>
       <RichText
@@ -132,5 +132,7 @@ export const Lanes = memo(function Lanes({ chart }: { chart: Chart }) {
 const styles = StyleSheet.create({
   lane: { marginTop: SPACE.xs },
   oneRow: { flexDirection: 'row', alignItems: 'center' },
+  // As tall as the bold values, so that the lanes do not move when those arrive.
+  name: { lineHeight: TYPE.heading.lineHeight },
   readout: { flex: 1, textAlign: 'right' },
 });
