@@ -1,6 +1,8 @@
 import { buildAnswers } from '../packages/core/tests/support/answers';
+import { withClockStopped } from './support/browser';
 import { expect, june, test } from './support/fixtures';
 import { COVE, hourCell, laneTops, NOW, savedSpots } from './support/outlook';
+import { holdRequestTimeouts, waitOnRequest } from './support/requestTimeouts';
 import { expectSaved } from './support/savedCopies';
 
 const calm = () => buildAnswers({ now: NOW });
@@ -21,6 +23,7 @@ test('each lane fills as its source arrives, nothing moves, and Green waits for 
     held(answers.tides),
     held(answers.alerts),
   ];
+  await holdRequestTimeouts(page);
   await openApp(COVE, {
     answers: {
       ...answers,
@@ -60,10 +63,11 @@ test('a failed source is Unavailable in its own lane, with the time of the attem
 });
 
 test('a source that hangs is given up on', async ({ page, openApp }) => {
+  await holdRequestTimeouts(page);
   const backend = await openApp(COVE, { answers: { ...calm(), alerts: 'hang' } });
   await expect(page.getByTestId('verdict')).toContainText('Checking');
   await expect.poll(() => backend.requests.some(({ feed }) => feed === 'alerts')).toBe(true);
-  await page.clock.fastForward(16_000);
+  await waitOnRequest(page, '/alerts', 15_000);
   await expect(page.getByTestId('factors')).toContainText('alerts could not be checked');
   await expect(page.getByTestId('unavailable-alerts')).toContainText('Last tried');
 });
@@ -90,7 +94,9 @@ test('missing wind is a gap in the line, never a zero', async ({ page, openApp }
 test('the age keeps ticking, through amber to red', async ({ page, openApp }) => {
   await openApp(COVE);
   const chip = page.getByTestId('freshness');
+  await page.clock.setFixedTime(NOW);
   await expect(chip).toHaveText('Updated just now');
+  await page.clock.setSystemTime(NOW);
   await page.clock.fastForward('01:01:00');
   await expect(chip).toHaveText('Updated 1 h ago');
   await expect(chip).toHaveCSS('background-color', 'rgb(255, 242, 204)');
@@ -185,7 +191,11 @@ test('reopening a spot with old data never paints Green before it is checked', a
       window.verdicts.add(document.querySelector('[data-testid="verdict"]')?.textContent),
     ).observe(document.body, { subtree: true, childList: true, characterData: true });
   });
-  await page.getByTestId('map-switcher').getByText('Shelter Cove').click();
+  // A saved Green waits only 1.5 s for its refresh.
+  await withClockStopped(page, async () => {
+    await page.getByTestId('map-switcher').getByText('Shelter Cove').click();
+    await expect(page.getByTestId('verdict')).toContainText('Checking');
+  });
   await expect(page.getByTestId('verdict')).toBeVisible();
   expect(await page.evaluate(() => [...window.verdicts].find(Boolean))).toContain('Checking');
 });

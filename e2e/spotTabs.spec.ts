@@ -1,6 +1,7 @@
 import { buildAnswers } from '../packages/core/tests/support/answers';
 import { expect, expectAccessible, june, test } from './support/fixtures';
-import { COVE, NOW, seaBreeze } from './support/outlook';
+import { COVE, laneTops, NOW, seaBreeze } from './support/outlook';
+import { holdRequestTimeouts, waitOnRequest } from './support/requestTimeouts';
 
 test.use({ hasTouch: true });
 
@@ -22,6 +23,7 @@ test('the chart library waits for the first scroll, and a chart lets the sheet s
   page.on('request', (request) => CHART_CHUNK.test(request.url()) && fetched.push(request));
   await openApp(COVE, { answers: seaBreeze() });
   await expect(page.getByTestId('verdict')).toContainText('Yellow');
+  await laneTops(page);
   expect(fetched).toEqual([]);
 
   await page.getByTestId('tab-panel').scrollIntoViewIfNeeded();
@@ -93,6 +95,7 @@ test.describe('on a phone set to Shanghai time', () => {
 });
 
 test('each panel loads and fails on its own', async ({ page, openApp }) => {
+  await holdRequestTimeouts(page);
   const backend = await openApp(COVE, {
     answers: { ...seaBreeze(), forecast: 500, tides: 'hang' },
   });
@@ -100,7 +103,7 @@ test('each panel loads and fails on its own', async ({ page, openApp }) => {
   await openTab(page, 'Tides');
   await expect(panel).toHaveText('Loading…');
   await expect.poll(() => backend.requests.map(({ feed }) => feed)).toContain('tides');
-  await page.clock.fastForward(16_000);
+  await waitOnRequest(page, '/tides', 15_000);
   await expect(panel).toContainText('Tides: Unavailable');
   for (const tab of ['Hourly', 'Models']) {
     await openTab(page, tab);
