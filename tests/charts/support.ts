@@ -1,8 +1,8 @@
-import { summarizeHours } from '@marine/core/conditions/hours';
 import { DEFAULT_BOAT } from '@marine/core/shapes/boat';
+import { hoursOf } from '@marine/core/sources/values';
 import { DAY_MS } from '@marine/core/time';
 
-import { buildAnswers } from '../../packages/core/tests/support/answers';
+import { asSpotData, buildAnswers } from '../../packages/core/tests/support/answers';
 
 import { formatFor } from '@/i18n/format';
 
@@ -10,7 +10,8 @@ export const june12 = (time) => Date.parse(`2027-06-12T${time}:00-07:00`);
 
 /** What a chart is built from, for a calm forecast with these changes. */
 export function viewOf(changes = {}, units = 'imperial') {
-  const hours = summarizeHours(buildAnswers({ now: june12('06:20'), ...changes }).forecast.hourly);
+  const now = june12('06:20');
+  const hours = hoursOf(asSpotData(buildAnswers({ now, ...changes }), now));
   return {
     hours,
     span: { start: hours[0].time, end: hours[0].time + DAY_MS },

@@ -19,7 +19,7 @@ test('a low spread is high agreement, and exactly 4 or 8 kn is medium', () => {
   });
   const [wind] = modelCharts(view);
   expect(describeChart(wind, view.format)).toContain(
-    'High agreement: 12 – 10 AM, 1 PM – 12 AM. Medium agreement: 10 AM – 12 PM. Low agreement: 12 PM – 1 PM.',
+    'High agreement: 12 – 10 AM, 1 PM – Sun 12 AM. Medium agreement: 10 AM – 12 PM. Low agreement: 12 – 1 PM.',
   );
   expect([wind.band.low[12].value, wind.band.high[12].value]).toEqual([4, 34]);
 });
