@@ -1,7 +1,7 @@
 import { z } from 'zod';
 
 import { LEVELS, type HazardKind } from '../verdict/factor';
-import { gravest, isWeather, type Hazard, type Verdict } from '../verdict/verdict';
+import { gravest, isWeather, type Hazard } from '../verdict/verdict';
 import type { AssessedTrip } from './trip';
 
 /** Gaining one of these makes a trip worse, though its colour may stay the same. */
@@ -28,7 +28,7 @@ export type TripChange = {
 
 /** The weather that makes a window or a trip worse than the user knew. Missing data is not weather. */
 export const worsenedBy = (
-  { hazards }: Verdict,
+  hazards: readonly Hazard[],
   known: Pick<KnownTrip, 'level' | 'hazardIds'>,
 ): Hazard[] =>
   hazards
@@ -66,7 +66,7 @@ export function followTrip(
   if (!before) return { known, change: null };
 
   const refreshed = revision > before.revision;
-  const causes = worsenedBy(trip, before).filter(
+  const causes = worsenedBy(trip.hazards, before).filter(
     ({ factors }) => refreshed || factors[0].rule === 'buoy-over',
   );
   if (causes.length) return { known, change: { kind: 'worse', was, causes } };

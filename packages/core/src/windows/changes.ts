@@ -3,9 +3,8 @@ import { intersect, lengthOf, overlaps } from '../span';
 import type { Span } from '../span';
 import { HOUR_MS, pacificDaysBetween, startOfPacificDay } from '../time';
 import { worsenedBy } from '../trips/change';
-import { assessTripAt } from '../trips/trip';
-import type { AssessedSpot } from '../verdict/assess';
-import { gravest, type Hazard, type HourVerdict, type Verdict } from '../verdict/verdict';
+import { verdictsWithin, type AssessedSpot } from '../verdict/assess';
+import { gravest, hazardsOver, type Hazard, type HourVerdict } from '../verdict/verdict';
 import { daylightWithin, findStretches } from './stretches';
 
 /** A window that the user was shown. */
@@ -23,8 +22,8 @@ export type WindowChange = Readonly<
 >;
 
 /** A window was Green when it was seen. */
-const spoiledBy = (verdict: Verdict): Hazard | null =>
-  gravest(worsenedBy(verdict, { level: 'green', hazardIds: [] }));
+const spoiledBy = (hazards: readonly Hazard[]): Hazard | null =>
+  gravest(worsenedBy(hazards, { level: 'green', hazardIds: [] }));
 
 function changeOf(
   seen: SeenWindow,
@@ -36,13 +35,13 @@ function changeOf(
   const from = Math.max(seen.changedAt ?? now, startOfPacificDay(seen.start));
   const left = intersect(previous, { start: from, end: Infinity });
   if (lengthOf(left) <= 0) return null;
-  const cause = spoiledBy(assessTripAt(assessed, left));
+  const cause = spoiledBy(hazardsOver(verdictsWithin(assessed, left), left));
   if (!cause) return null;
 
   // A gap in data is not weather, so the window keeps the hours that only a gap has taken.
   const stillCounts = (hour: HourVerdict) =>
     overlaps(previous, { start: hour.time, end: hour.time + HOUR_MS })
-      ? !spoiledBy(hour)
+      ? !spoiledBy(hour.hazards)
       : hour.level === 'green';
   const day = daylightWithin(spot, { start: from, end: startOfPacificDay(seen.start, 1) });
   const stretches = findStretches(assessed, day, stillCounts);
