@@ -10,6 +10,8 @@ export const WMO_CODES = { dry: 1, showers: 80, thunder: 95 };
 
 const CLEAR_AIR_M = 32_000;
 const DENSE_FOG_M = 250;
+/** A long swell from the south always runs under the first, with this share of their joint height. */
+const SECOND_SWELL = { share: 0.35, dirDeg: 195 };
 const YEAR_DAYS = 365.2425;
 
 function exposureOf({ lat, lon }: Position): number {
@@ -32,6 +34,7 @@ export function conditionsAt(scenario: ScenarioName, place: Position, time: numb
   const windWavePeriodS = 1.8 + 3.2 * Math.sqrt(windWaveM);
   const swellPeriodS = pattern.swellPeriodS ?? 13 + 2.5 * smoothNoise(11, day / 2);
   const waveM = Math.hypot(swellM, windWaveM);
+  const swellDirDeg = 255 + 45 * exposure + 15 * smoothNoise(14, day / 2);
   const lateSummer = Math.cos((2 * Math.PI * (time / DAY_MS - 235)) / YEAR_DAYS);
   const waterTempC = blend(18, 11, ramp(place.lat, 31, 39)) + (3 - 1.5 * exposure) * lateSummer;
   const cloudLowPct = 100 * Math.max(fog, overcast ** 2 * 0.9);
@@ -55,9 +58,16 @@ export function conditionsAt(scenario: ScenarioName, place: Position, time: numb
     waveM,
     peakPeriodS: swellM > windWaveM ? swellPeriodS : windWavePeriodS,
     meanPeriodS: blend(windWavePeriodS, 0.85 * swellPeriodS, (swellM / waveM) ** 2),
-    swellM,
+    waveDirDeg: blend(
+      swellDirDeg,
+      SECOND_SWELL.dirDeg,
+      ((SECOND_SWELL.share * swellM) / waveM) ** 2,
+    ),
+    swellM: swellM * Math.sqrt(1 - SECOND_SWELL.share ** 2),
     swellPeriodS,
-    swellDirDeg: 255 + 45 * exposure + 15 * smoothNoise(14, day / 2),
+    swellDirDeg,
+    secondSwellM: swellM * SECOND_SWELL.share,
+    secondSwellPeriodS: 15 + 1.5 * smoothNoise(15, day / 3),
     windWaveM,
     windWavePeriodS,
     visibilityM: CLEAR_AIR_M * (DENSE_FOG_M / CLEAR_AIR_M) ** fog * (1 - 0.3 * overcast),

@@ -84,6 +84,7 @@ export const SCENARIOS = {
     ...settled(setting),
     ...(setting.exposure === 0 ? LONG_SWELL : { swellM: 1.1, swellPeriodS: 12 }),
   }),
+  chop: (setting) => ({ ...settled(setting), swellM: 1.5, swellPeriodS: 6 }),
   rising: (setting) => ({ ...settled(setting), unforecastKn: 5 + 2 * (setting.hour % 8) }),
   gale: ({ day, hour, exposure }) => ({
     windKn: 34 + 4 * exposure + 3 * seaBreeze(hour) + 2 * smoothNoise(3, day * 4),

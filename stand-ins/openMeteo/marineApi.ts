@@ -9,6 +9,8 @@ const SEA_PARTS: Record<string, Variable> = {
   swell_wave_period: { field: 'swellPeriodS', unit: 's', digits: 2 },
   swell_wave_peak_period: { field: 'swellPeriodS', unit: 's', digits: 2 },
   swell_wave_direction: { field: 'swellDirDeg', unit: '°', digits: 0 },
+  secondary_swell_wave_height: { field: 'secondSwellM', unit: 'm', digits: 2 },
+  secondary_swell_wave_period: { field: 'secondSwellPeriodS', unit: 's', digits: 2 },
   wind_wave_height: { field: 'windWaveM', unit: 'm', digits: 2 },
   wind_wave_period: { field: 'windWavePeriodS', unit: 's', digits: 2 },
   wind_wave_peak_period: { field: 'windWavePeriodS', unit: 's', digits: 2 },
@@ -20,9 +22,12 @@ const SEA_TEMPERATURE = 'sea_surface_temperature';
 const FALSE_CALM = {
   waveM: 0,
   meanPeriodS: 0,
+  waveDirDeg: 0,
   swellM: 0,
   swellPeriodS: 0,
   swellDirDeg: 0,
+  secondSwellM: 0,
+  secondSwellPeriodS: 0,
   windWaveM: 0,
   windWavePeriodS: 0,
 };
@@ -32,6 +37,13 @@ const METEO_FRANCE: Model = {
   gridDeg: 1 / 12,
   reachH: 240,
   lacks: [...PEAK_PERIODS, SEA_TEMPERATURE],
+  // Its swells have mean periods, and leave about a tenth of the height unaccounted for.
+  quirks: (sea) => ({
+    swellM: 0.9 * sea.swellM,
+    secondSwellM: 0.9 * sea.secondSwellM,
+    swellPeriodS: 0.8 * sea.swellPeriodS,
+    secondSwellPeriodS: 0.8 * sea.secondSwellPeriodS,
+  }),
 };
 const GFS_WAVE: Model = {
   ...METEO_FRANCE,
@@ -82,7 +94,7 @@ export const MARINE_API: Api = {
     wave_height: { field: 'waveM', unit: 'm', digits: 2 },
     wave_period: { field: 'meanPeriodS', unit: 's', digits: 2 },
     wave_peak_period: { field: 'peakPeriodS', unit: 's', digits: 2 },
-    wave_direction: { field: 'swellDirDeg', unit: '°', digits: 0 },
+    wave_direction: { field: 'waveDirDeg', unit: '°', digits: 0 },
     ...SEA_PARTS,
     [SEA_TEMPERATURE]: { field: 'waterTempC', unit: '°C', digits: 1 },
   },
@@ -95,10 +107,13 @@ export const MARINE_API: Api = {
       ...truth,
       waveM: truth.waveM * height,
       swellM: truth.swellM * height,
+      secondSwellM: truth.secondSwellM * height,
       windWaveM: truth.windWaveM * height,
       peakPeriodS: truth.peakPeriodS * period,
       meanPeriodS: truth.meanPeriodS * period,
       swellPeriodS: truth.swellPeriodS * period,
+      secondSwellPeriodS: truth.secondSwellPeriodS * period,
+      waveDirDeg: truth.waveDirDeg + 6 * smoothNoise(model.seed + 2, time / (20 * HOUR_MS)),
     };
   },
 };

@@ -107,6 +107,13 @@ export const SKY = defineProduct({
 const blankedWhere = (isMissing: (hour: number) => boolean) => (series: Series) =>
   series.map((value, hour) => (isMissing(hour) ? null : value));
 
+/** A model that finds no swell writes zeros for it, and 0° would read as north. */
+const blankedWithoutSwell = (heights: Series, periods: Series) =>
+  blankedWhere((hour) => heights[hour] === 0 && !periods[hour]);
+
+/** A peak taken for a mean would make chop pass for long swell, so only these are marked as means. */
+const MEAN_SWELL_PERIOD_MODELS = /meteofrance|gwam/;
+
 export const MARINE = defineProduct({
   name: 'wave',
   path: '/v1/marine',
@@ -116,9 +123,12 @@ export const MARINE = defineProduct({
     wave_height: MEASURES.heightM,
     wave_period: MEASURES.periodS,
     wave_peak_period: MEASURES.periodS,
+    wave_direction: MEASURES.bearingDeg,
     swell_wave_height: MEASURES.heightM,
     swell_wave_period: MEASURES.periodS,
     swell_wave_direction: MEASURES.bearingDeg,
+    secondary_swell_wave_height: MEASURES.heightM,
+    secondary_swell_wave_period: MEASURES.periodS,
     wind_wave_height: MEASURES.heightM,
   },
   toFields(values, model) {
@@ -126,16 +136,24 @@ export const MARINE = defineProduct({
     const peaks = model.includes('gfswave') ? values.wave_period : values.wave_peak_period;
     const periods = values.wave_peak_period.map((peak, i) => peak || values.wave_period[i] || null);
     const swellPeriods = values.swell_wave_period.map((period) => period || null);
+    const secondPeriods = values.secondary_swell_wave_period.map((period) => period || null);
     const ofSea = blankedWhere((i) => isZeroWave(values.wave_height[i] ?? null));
-    // A model that finds no swell writes zeros for it, and 0° would read as north.
-    const ofSwell = blankedWhere((i) => values.swell_wave_height[i] === 0 && !swellPeriods[i]);
+    const ofSwell = blankedWithoutSwell(values.swell_wave_height, swellPeriods);
+    const ofSecondSwell = blankedWithoutSwell(values.secondary_swell_wave_height, secondPeriods);
+    const givesMeans = MEAN_SWELL_PERIOD_MODELS.test(model);
     return {
       waveM: ofSea(values.wave_height),
       wavePeriodS: periods,
       periodIsMean: values.wave_period.map((period, i) => (period && !peaks[i] ? true : null)),
+      waveDirDeg: ofSea(values.wave_direction),
       swellM: ofSwell(values.swell_wave_height),
       swellPeriodS: swellPeriods,
       swellDirDeg: ofSwell(values.swell_wave_direction),
+      secondSwellM: ofSecondSwell(values.secondary_swell_wave_height),
+      secondSwellPeriodS: secondPeriods,
+      swellPeriodIsMean: swellPeriods.map((period, i) =>
+        givesMeans && (period || secondPeriods[i]) ? true : null,
+      ),
       windWaveM: ofSea(values.wind_wave_height),
     };
   },

@@ -119,10 +119,30 @@ describe('Open-Meteo responses', () => {
       swell_wave_height: ['m', [0, 0, 0]],
       swell_wave_period: ['s', [0, 0, 0]],
       swell_wave_direction: ['°', [0, 0, 0]],
+      secondary_swell_wave_height: ['m', [0, 0, 0]],
+      secondary_swell_wave_period: ['s', [0, 0, 0]],
+      wave_direction: ['°', [0, null, 0]],
     });
     assert.deepEqual(valuesAt(run, 0), {});
     assert.deepEqual(valuesAt(run, 1), { waveM: 1.4, wavePeriodS: 9, windWaveM: 0 });
     assert.equal(run.fields.waveM[2], null);
+  });
+
+  it('reads the second swell, and marks swell periods as means only for a model known to give them', () => {
+    const columns = {
+      wave_height: ['m', [1.6]],
+      wave_direction: ['°', [280]],
+      secondary_swell_wave_height: ['ft', [2]],
+      secondary_swell_wave_period: ['s', [9]],
+    };
+    const sea = { waveM: 1.6, waveDirDeg: 280, secondSwellM: 0.61, secondSwellPeriodS: 9 };
+    assert.deepEqual(valuesAt(marine(columns, 'meteofrance_wave'), 0), {
+      ...sea,
+      swellPeriodIsMean: true,
+    });
+    assert.deepEqual(valuesAt(marine(columns, 'ncep_gfswave016'), 0), sea);
+    const [unnamed] = read(MARINE, hourlyBody(columns), ['meteofrance_wave', 'ncep_gfswave016']);
+    assert.deepEqual(valuesAt(unnamed, 0), sea);
   });
 
   it('prefers the peak period, and marks a mean, which the plain period of GFS is not', () => {
@@ -205,6 +225,7 @@ describe('captured Open-Meteo responses', WITH_SAMPLES, () => {
     'marine-france-wind-waves-20260426': {
       waveM: 0.52,
       wavePeriodS: 3.5,
+      waveDirDeg: 220,
       swellM: 0.32,
       windWaveM: 0.36,
     },
@@ -221,6 +242,7 @@ describe('captured Open-Meteo responses', WITH_SAMPLES, () => {
       assert.deepEqual(valuesAt(parse(MARINE, name, 'meteofrance_wave')[0], 0), {
         ...first,
         ...(first.wavePeriodS && { periodIsMean: true }),
+        ...(first.swellPeriodS && { swellPeriodIsMean: true }),
       }),
     );
   }

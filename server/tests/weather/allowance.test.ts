@@ -11,7 +11,7 @@ import { customSpotsAfloat, OPEN_SPOT, SHELTERED_SPOT, SPOT_PER_POINT } from '..
 import { createMemoryStore, silentLog, startWeather } from '../support/weatherRig';
 
 const MIDNIGHT_UTC = Date.parse('2027-01-06T00:00Z');
-const spentOn = (rig) => rig.requests.reduce((sum, { cost }) => sum + cost, 0);
+const spentOn = (rig) => Number(rig.requests.reduce((sum, { cost }) => sum + cost, 0).toFixed(2));
 
 async function spendAll(allowance, custom = false) {
   let calls = 0;
@@ -91,10 +91,10 @@ describe("Open-Meteo's free allowance", () => {
     assert.equal(spentOn(rig), 0);
   });
 
-  it('pays 5.5 for a week at one point', async (t) => {
+  it('pays 6.4 for a week at one point', async (t) => {
     const rig = await startWeather(t);
     await rig.get('forecast', OPEN_SPOT);
-    assert.equal(spentOn(rig), 5.5);
+    assert.equal(spentOn(rig), 6.4);
   });
 
   it('keeps serving bundled spots once custom spots have spent their share', async (t) => {

@@ -2,7 +2,7 @@ import type { HourlyForecast } from '../shapes/weather';
 
 export type ModelQuantity = Exclude<
   keyof HourlyForecast,
-  'time' | 'model' | 'thunder' | 'periodIsMean'
+  'time' | 'model' | 'thunder' | 'periodIsMean' | 'swellPeriodIsMean'
 >;
 type Rows = readonly HourlyForecast[];
 
@@ -36,8 +36,8 @@ const LEAST_WEIGHT = 0.01;
 /** Adds the directions as vectors, so that 350° and 10° make 0°. Null when they cancel out. */
 export function meanDirection(
   rows: Rows,
-  direction: 'windDirDeg' | 'swellDirDeg',
-  strength: 'windKn' | 'swellM',
+  direction: 'windDirDeg' | 'waveDirDeg' | 'swellDirDeg',
+  strength: 'windKn' | 'waveM' | 'swellM',
 ): number | null {
   let east = 0;
   let north = 0;

@@ -12,7 +12,14 @@ export type Spread = { readonly min: number; readonly max: number; readonly mode
 /** The open ocean is never flat, so a wave model's 0 means that it has no value there. */
 export const isZeroWave = (waveM: number | null): boolean => waveM === 0;
 
-const NO_SEA = { waveM: null, swellM: null, swellDirDeg: null, windWaveM: null };
+const NO_SEA = {
+  waveM: null,
+  waveDirDeg: null,
+  swellM: null,
+  swellDirDeg: null,
+  secondSwellM: null,
+  windWaveM: null,
+};
 
 /** For a wave model's row. Sheltered water has none, and its estimated waves may really be 0. */
 export const withoutZeroWave = (row: ModelRow): ModelRow =>
@@ -101,6 +108,9 @@ class HourConditions implements Readonly<Record<ModelQuantity, number | null>> {
       periods.push(...sortedValues(this.rows, 'swellPeriodS'));
     return periods.length ? Math.max(...periods) : null;
   }
+  get waveDirDeg(): number | null {
+    return meanDirection(this.rows, 'waveDirDeg', 'waveM');
+  }
   get swellM(): number | null {
     return this.upper('swellM');
   }
@@ -109,6 +119,12 @@ class HourConditions implements Readonly<Record<ModelQuantity, number | null>> {
   }
   get swellDirDeg(): number | null {
     return meanDirection(this.rows, 'swellDirDeg', 'swellM');
+  }
+  get secondSwellM(): number | null {
+    return this.upper('secondSwellM');
+  }
+  get secondSwellPeriodS(): number | null {
+    return this.lower('secondSwellPeriodS');
   }
   get windWaveM(): number | null {
     return this.upper('windWaveM');

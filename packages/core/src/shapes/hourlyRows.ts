@@ -7,6 +7,7 @@ const {
   model: _model,
   thunder: _thunder,
   periodIsMean: _periodIsMean,
+  swellPeriodIsMean: _swellPeriodIsMean,
   ...numberSchemas
 } = hourlyForecastSchema.shape;
 const QUANTITIES = new Set(Object.keys(numberSchemas));
@@ -16,7 +17,7 @@ function isComplete(row: Record<string, unknown> | null): boolean {
   for (const key in row) {
     if (key === 'time' || key === 'model' || key === 'thunder') continue;
     const value = row[key];
-    if (key === 'periodIsMean' && value === true) continue;
+    if (value === true && (key === 'periodIsMean' || key === 'swellPeriodIsMean')) continue;
     if (!QUANTITIES.has(key) || (value !== null && !Number.isFinite(value))) return false;
     found++;
   }

@@ -17,9 +17,15 @@ export const hourlyForecastSchema = z.object({
   wavePeriodS: modelValue,
   /** The model has no peak period. A mean is far shorter, so the two are never mixed. */
   periodIsMean: z.boolean().optional(),
+  /** Where the sea as a whole comes from. */
+  waveDirDeg: modelValue,
   swellM: modelValue,
   swellPeriodS: modelValue,
   swellDirDeg: modelValue,
+  secondSwellM: modelValue,
+  secondSwellPeriodS: modelValue,
+  /** Both swells' periods are known to be means, about 0.8 of the peak. Otherwise take them as peaks. */
+  swellPeriodIsMean: z.boolean().optional(),
   windWaveM: modelValue,
   visibilityKm: modelValue,
   cloudPct: modelValue,

@@ -43,7 +43,17 @@ export type Extractor<Feed extends FeedName, Value> = (
 
 type Field = keyof HourlyForecast;
 const WEATHER: Field[] = ['windKn', 'gustKn', 'windDirDeg', 'visibilityKm', 'precipMm', 'thunder'];
-const SEA: Field[] = ['waveM', 'wavePeriodS', 'swellM', 'swellPeriodS', 'swellDirDeg', 'windWaveM'];
+const SEA: Field[] = [
+  'waveM',
+  'wavePeriodS',
+  'waveDirDeg',
+  'swellM',
+  'swellPeriodS',
+  'swellDirDeg',
+  'secondSwellM',
+  'secondSwellPeriodS',
+  'windWaveM',
+];
 const SKY: Field[] = ['cloudPct', 'cloudLowPct', 'cloudMidPct', 'cloudHighPct', 'tempC'];
 
 const hasAny = (row: HourlyForecast, fields: Field[]) => fields.some((key) => row[key] !== null);
