@@ -8,6 +8,7 @@ import { readCurrentStations, toCurrentSites } from './currentStations';
 import { writeRows } from './files';
 import { toRing } from './geometry';
 import { BARS, BAYS } from './labels/bays';
+import { ENTRANCES } from './labels/stations';
 import { readMarineZones } from './marineZones';
 import { readPlaces } from './places';
 import { buildSpots } from './spots';
@@ -31,7 +32,7 @@ const spots = buildSpots(readPlaces(folder), {
   sea: createOutline(waters.sea),
   ocean: createOutline(waters.ocean),
   marineZonesAt: readMarineZones(folder),
-  chooseBuoyIds: createBuoyChoice(buoyStations),
+  chooseBuoyIds: createBuoyChoice(buoyStations, ENTRANCES),
   currentSites,
 });
 
@@ -50,6 +51,7 @@ const coast = {
 writeRows(`${CORE_DATA}/spots.json`, spots);
 writeRows(`${CORE_DATA}/coastTowns.json`, readCoastTowns(folder));
 writeRows(`${CORE_DATA}/buoyStations.json`, buoyStations);
+writeRows(`${CORE_DATA}/bayEntrances.json`, ENTRANCES);
 writeRows(`${CORE_DATA}/currentSites.json`, currentSites);
 writeRows('server/data/currentStations.json', currentStations);
 writeRows('server/data/tideStations.json', readTideStations(folder));

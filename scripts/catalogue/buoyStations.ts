@@ -1,6 +1,7 @@
-import type { BuoyStation } from '@marine/core/catalogue/buoyChoice';
+import type { BuoyStation } from '@marine/core/catalogue/stations';
 
 import { readCsv } from './files';
+import { COVE_BUOYS, STATIONS_BY_BAY, WIND_SHELTERED_IDS } from './labels/stations';
 
 type Column = 'id' | 'name' | 'lat' | 'lon' | 'reporting' | 'wind' | 'waves' | 'water_temp';
 
@@ -36,7 +37,7 @@ function readableName(listed: string): string {
 
 /** The stations that report something that the app shows. */
 export function readBuoyStations(folder: string): BuoyStation[] {
-  return readCsv<Column>(folder, 'buoys.csv')
+  const reporting = readCsv<Column>(folder, 'buoys.csv')
     .filter((row) => row.reporting === '1' && [row.wind, row.waves, row.water_temp].includes('1'))
     .map((row) => ({
       id: row.id,
@@ -45,5 +46,9 @@ export function readBuoyStations(folder: string): BuoyStation[] {
       lon: Number(row.lon),
       hasWaves: row.waves === '1',
       hasWind: row.wind === '1',
+      hasWaterTemp: row.water_temp === '1',
+      bayId: Object.keys(STATIONS_BY_BAY).find((bayId) => STATIONS_BY_BAY[bayId]!.includes(row.id)),
+      windSheltered: WIND_SHELTERED_IDS.includes(row.id) || undefined,
     }));
+  return [...new Map([...reporting, ...COVE_BUOYS].map((each) => [each.id, each])).values()];
 }

@@ -1,4 +1,3 @@
-import { buoyOrigin } from '@marine/core/catalogue/buoyChoice';
 import { chooseCurrentSite, type CurrentSite } from '@marine/core/catalogue/currentChoice';
 import {
   FETCH_DIRECTIONS,
@@ -23,7 +22,7 @@ interface Surroundings {
   sea: Outline;
   ocean: Outline;
   marineZonesAt: (position: Position) => string[];
-  chooseBuoyIds: (position: Position) => string[];
+  chooseBuoyIds: (spot: Draft) => string[];
   currentSites: CurrentSite[];
 }
 
@@ -71,6 +70,7 @@ function inBay(
     ...atEntrance(place, bay),
     id: `${place.id}-outside`,
     side: 'outside-entrance',
+    bayId: undefined,
     otherSideId: place.id,
     marineZoneId: marineZonesAt(bay.entrance.forecastPoint)[0],
     tideStationId: bay.entrance.tideStationId,
@@ -93,6 +93,7 @@ function onCoast(place: Place, shoreBearingDeg: number, forecastPoint: Position)
     tideStationId: harbor.tideStationId ?? place.tideStationId,
     forecastPoint: harbor.forecastPoint,
     water: 'sheltered',
+    bayId: harbor.bayId,
     bar: undefined,
     fetchKm: Array(FETCH_DIRECTIONS).fill(harbor.reachKm),
   };
@@ -105,7 +106,7 @@ function finish(draft: Draft, { marineZonesAt, chooseBuoyIds }: Surroundings): S
     alertZoneIds: [...new Set([...draft.alertZoneIds, ...marineZonesAt(draft.forecastPoint)])]
       .sort()
       .reverse(),
-    buoyIds: chooseBuoyIds(buoyOrigin(draft)),
+    buoyIds: chooseBuoyIds(draft),
   };
 }
 
@@ -147,6 +148,7 @@ export function buildSpots(places: Place[], surroundings: Surroundings): Spot[] 
         { ...place, bar: barOf(place) },
         launchOf(place),
       )?.id,
+      bayId: Object.keys(BAYS).find((id) => BAYS[id] === (shelterOf(place) ?? mouthOf(place))),
       bayOrMouth: TIDAL_HARBOR_IDS.includes(place.id) || undefined,
     }))
     .flatMap((place) => {

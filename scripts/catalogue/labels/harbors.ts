@@ -7,6 +7,8 @@ export interface Harbor {
   /** The longest stretch of water inside. The outline has no breakwaters to measure a fetch by. */
   reachKm: number;
   tideStationId?: string;
+  /** Where the harbor has stations of its own. */
+  bayId?: string;
 }
 
 /** Coastal harbors that people paddle inside, by spot id. Model-labelled. */
@@ -25,8 +27,12 @@ export const HARBORS: Record<string, Harbor> = {
   'channel-islands-harbor': { forecastPoint: at(34.165, -119.225), reachKm: 2 },
   'marina-del-rey': { forecastPoint: at(33.973, -118.447), reachKm: 2 },
   'king-harbor': { forecastPoint: at(33.845, -118.398), reachKm: 1.5 },
-  'long-beach-shoreline-marina': { forecastPoint: at(33.753, -118.175), reachKm: 12 },
-  'cabrillo-marina': { forecastPoint: at(33.711, -118.276), reachKm: 8 },
+  'long-beach-shoreline-marina': {
+    forecastPoint: at(33.753, -118.175),
+    reachKm: 12,
+    bayId: 'sanPedro',
+  },
+  'cabrillo-marina': { forecastPoint: at(33.711, -118.276), reachKm: 8, bayId: 'sanPedro' },
   'dana-point-harbor': { forecastPoint: at(33.459, -117.698), reachKm: 1.5 },
   'oceanside-harbor': { forecastPoint: at(33.207, -117.397), reachKm: 1 },
 };

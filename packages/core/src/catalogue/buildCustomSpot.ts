@@ -3,10 +3,10 @@ import { getGreatCircleBearing } from 'geolib';
 import type { Position } from '../shapes/common';
 import type { Spot } from '../shapes/spot';
 import { nearestSpots } from './bundledSpots';
+import { chooseBuoyIds } from './buoyChoice';
 import { chooseCurrentSite } from './currentChoice';
 import currentSites from './data/currentSites.json' with { type: 'json' };
 import { coastalWaters } from './shoreline';
-import { chooseBuoyIds } from './stations';
 import { isOnBar, launchPoint, measureFetch } from './waterAround';
 
 /** Covers the outline's error, the reach of swell, and the spits that part a bay from the surf. */
@@ -63,6 +63,13 @@ export function buildCustomSpot(id: string, position: Position): Spot {
   const barSpot = bar && nearest(launch, (spot) => Boolean(spot.bar));
   if (barSpot && barSpot.distanceKm <= SAME_BAR_KM) alertZoneSpots.push(barSpot.spot);
 
+  const site = {
+    ...position,
+    forecastPoint: afloat ? position : forecastSpot.forecastPoint,
+    water: forecastSpot.water,
+    bayId: inBay ? nearest(launch, (spot) => Boolean(spot.bayId)).spot.bayId : undefined,
+  };
+
   // Computed on first use: each takes milliseconds, and a list of spots needs neither.
   const fetchKm = once(() =>
     sheltered
@@ -78,7 +85,7 @@ export function buildCustomSpot(id: string, position: Position): Spot {
     kind: 'custom',
     name: `${position.lat}, ${position.lon}`,
     county: closest.county,
-    ...position,
+    ...site,
     bundled: false,
     marineZoneId: neighbour.marineZoneId,
     alertZoneIds: [...new Set(alertZoneSpots.flatMap((spot) => spot.alertZoneIds))],
@@ -86,9 +93,7 @@ export function buildCustomSpot(id: string, position: Position): Spot {
     get currentStationId() {
       return currentSite()?.id;
     },
-    buoyIds: chooseBuoyIds(position),
-    forecastPoint: afloat ? position : forecastSpot.forecastPoint,
-    water: forecastSpot.water,
+    buoyIds: chooseBuoyIds(site),
     shoreBearingDeg: shore
       ? Math.round(getGreatCircleBearing(shore, position)) % 360
       : forecastSpot.shoreBearingDeg,

@@ -2,43 +2,84 @@ import type { Position } from '../shapes/common';
 import type { Spot } from '../shapes/spot';
 import { distanceKm } from './distance';
 import { createNearestSearch } from './nearest';
+import { BAY_ENTRANCES, BUOY_STATIONS, type BayEntrance, type BuoyStation } from './stations';
 
-export interface BuoyStation extends Position {
-  id: string;
-  name: string;
-  hasWaves: boolean;
-  hasWind: boolean;
-}
+type Origin = Pick<Spot, 'lat' | 'lon' | 'side' | 'forecastPoint'>;
+type Site = Origin & Pick<Spot, 'water' | 'bayId'>;
+type StationTest = (station: BuoyStation) => boolean;
 
 const BUOY_RANGE_KM = 50;
 const MAX_BUOYS = 3;
+/** This near a bay's entrance, a trip can meet the weather of either side. */
+const ENTRANCE_KM = 10;
+const RECORD_RANGE_KM = { bay: 15, coast: 25 };
 
 // The weather service numbers its buoys; stations on piers and ashore have letters.
-const isWaveBuoy = (station: BuoyStation) => station.hasWaves && /^\d+$/.test(station.id);
+const isWaveBuoy: StationTest = (station) => station.hasWaves && /^\d+$/.test(station.id);
+const hasOpenWind: StationTest = (station) => station.hasWind && !station.windSheltered;
+
+const serves = ({ cove }: BuoyStation, origin: Position): boolean =>
+  !cove || distanceKm(origin, cove) <= cove.radiusKm;
 
 /** Where a spot's stations are measured from: an entrance can be 60 km from its marina. */
-export function buoyOrigin(spot: Pick<Spot, 'lat' | 'lon' | 'side' | 'forecastPoint'>): Position {
+export function buoyOrigin(spot: Origin): Position {
   return spot.side === 'outside-entrance' ? spot.forecastPoint : spot;
 }
 
 /**
- * Returns a chooser of a position's stations, nearest first. A port's many wind stations must not
- * crowd out the nearest wave buoy, nor a row of wave buoys the nearest wind.
+ * Returns a chooser of the stations on a spot's own water, nearest first. A port's many wind
+ * stations must not crowd out the nearest wave buoy or thermometer, nor wave buoys the nearest wind.
  */
-export function createBuoyChoice(stations: readonly BuoyStation[]) {
+export function createBuoyChoice(
+  stations: readonly BuoyStation[],
+  entrances: readonly BayEntrance[],
+) {
   const search = createNearestSearch(stations);
 
-  return (position: Position): string[] => {
+  return (spot: Site): string[] => {
+    const origin = buoyOrigin(spot);
+    const nearEntrances = entrances.filter((each) => distanceKm(origin, each) <= ENTRANCE_KM);
+    const isOnItsWater: StationTest = ({ bayId }) =>
+      bayId === spot.bayId || nearEntrances.some((entrance) => !bayId || bayId === entrance.bayId);
+    const nearest = (count: number, test: StationTest) =>
+      search(origin, count, (each) => test(each) && isOnItsWater(each) && serves(each, origin));
+
+    const isOpen = spot.water === 'open';
     const byPriority = new Set([
-      ...search(position, 1, isWaveBuoy),
-      ...search(position, 1, (station) => station.hasWind),
-      ...search(position, MAX_BUOYS),
+      // A cove's buoy is often off the air, so it never takes the place of the one outside.
+      ...nearest(1, (station) => isOpen && isWaveBuoy(station) && !station.cove),
+      ...nearest(1, hasOpenWind),
+      ...nearest(1, (station) => isOpen && Boolean(station.cove)),
+      ...nearest(1, (station) => hasOpenWind(station) && station.bayId === spot.bayId),
+      ...nearest(1, (station) => station.hasWaterTemp),
+      ...nearest(MAX_BUOYS, () => true),
     ]);
     return [...byPriority]
-      .map((station) => ({ id: station.id, km: distanceKm(position, station) }))
+      .map((station) => ({ id: station.id, km: distanceKm(origin, station) }))
       .filter(({ km }) => km <= BUOY_RANGE_KM)
       .slice(0, MAX_BUOYS)
       .sort((a, b) => a.km - b.km)
       .map(({ id }) => id);
+  };
+}
+
+export const chooseBuoyIds = createBuoyChoice(BUOY_STATIONS, BAY_ENTRANCES);
+
+const searchStations = createNearestSearch(BUOY_STATIONS);
+
+/** The stations whose past readings test a spot's forecast. They need not be among its `buoyIds`. */
+export function recordStationsOf(spot: Site): { wind: string | null; waves: string | null } {
+  const origin = buoyOrigin(spot);
+  const nearestId = (withinKm: number, test: StationTest) => {
+    const [station] = searchStations(origin, 1, (each) => test(each) && serves(each, origin));
+    return station && distanceKm(origin, station) <= withinKm ? station.id : null;
+  };
+  const isOpen = spot.water === 'open';
+  return {
+    wind: nearestId(
+      isOpen && !spot.bayId ? RECORD_RANGE_KM.coast : RECORD_RANGE_KM.bay,
+      (station) => hasOpenWind(station) && station.bayId === spot.bayId,
+    ),
+    waves: isOpen ? nearestId(RECORD_RANGE_KM.coast, isWaveBuoy) : null,
   };
 }

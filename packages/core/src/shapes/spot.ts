@@ -22,6 +22,8 @@ export const spotSchema = z.object({
   /** On the water. Neighbours on the same water share one, to spare the provider allowance. */
   forecastPoint: positionSchema,
   water: z.enum(['open', 'sheltered']),
+  /** The bay whose stations speak for it. Absent on the open coast. */
+  bayId: z.string().optional(),
   /** Open water: the direction that the shore faces, degrees true. */
   shoreBearingDeg: z.number().optional(),
   /** Sheltered water: km of water upwind, for 16 directions clockwise from north. */
