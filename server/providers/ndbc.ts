@@ -28,6 +28,10 @@ const LINES_READ = 100;
 /** Rows dated further ahead than this are ignored: they would look fresh and hide the real ones. */
 const CLOCK_SLACK_MS = 15 * MINUTE_MS;
 
+/** Besides `MM`, NDBC marks a missing value with nines: 99.0, 99.00, 999 or 9999.0. */
+const parseCell = (text: string): number =>
+  /^9{2,}(\.[09]+)?$/.test(text) ? NaN : parseDecimal(text);
+
 /** The station has no file, as when its buoy has been taken out of the water. */
 export class NoFileError extends ProviderError {}
 
@@ -55,7 +59,7 @@ export function parseBuoyFile(text: string, now: number): BuoyReading {
     return rows
       .filter((row) => Math.abs(rows[0]!.time - row.time) <= withinMs)
       .flatMap(({ cell, time }) => {
-        const value = readMeasure(measure, parseDecimal(cell(name)), unit);
+        const value = readMeasure(measure, parseCell(cell(name)), unit);
         return value === null ? [] : [{ quantity, time, value }];
       });
   }

@@ -53,6 +53,17 @@ describe('NDBC files', () => {
     assert.equal(parse(file).waveM, null);
   });
 
+  for (const mark of ['99', '99.0', '99.00', '99.9', '999', '999.0', '9999.0']) {
+    it(`takes ${mark} as missing in every column, and keeps the reading before it`, () => {
+      const file = buoyFile(
+        { at: '2027 01 06 15 40' },
+        { at: '2027 01 06 15 30', wind: '9.9', period: '9' },
+      ).replace(/(?<=^2027.*)MM/gm, mark);
+      const { windKn, gustKn, waveM, periodS, waterTempC } = parse(file);
+      assert.deepEqual([windKn, gustKn, waveM, periodS, waterTempC], [19.25, null, null, 9, null]);
+    });
+  }
+
   it('takes absurd values as missing', () => {
     const file = buoyFile({ at: '2027 01 06 15 40', wind: '-3.0', wave: '99.0', water: '12.5' });
     assert.deepEqual(Object.keys(parse(file).observedAt), ['waterTempC']);
