@@ -110,7 +110,7 @@ test('changing the boat changes the verdict in place, with no request', async ({
   await page.getByTestId('boat-picker').click();
   await page.getByRole('button', { name: /^Skiff/ }).click();
   await expect(page.getByTestId('verdict')).toHaveText('Green now');
-  expect(backend.requests).toHaveLength(4);
+  expect(backend.requests).toHaveLength(5);
 });
 
 test('a bay shows the verdict outside its entrance, one tap from the outlook there', async ({

@@ -131,7 +131,7 @@ test('saved on Friday night and opened offline on Saturday, it is dated', async 
 
 test('with nothing saved it says so, and loads once it can', async ({ page, openApp, context }) => {
   const backend = await openApp('/spot/ventura-harbor', {
-    answers: { forecast: 502, tides: 502, buoys: 502, alerts: 502 },
+    answers: { forecast: 502, tides: 502, buoys: 502, alerts: 502, record: 502 },
   });
   await expect(
     page.getByText('No saved forecast for this spot. Connect to load one.'),
@@ -155,16 +155,16 @@ test('opening refreshes only after 30 minutes; the button always does', async ({
   await page.clock.fastForward('00:25:00');
   await page.reload();
   await expect(verdict).toHaveText('Green now');
-  expect(backend.requests).toHaveLength(4);
+  expect(backend.requests).toHaveLength(5);
 
   await page.clock.fastForward('00:06:00');
   await page.reload();
   await expect(verdict).toHaveText('Red now');
   await expect(page.getByTestId('refresh')).toHaveAttribute('aria-busy', 'false');
-  expect(backend.requests).toHaveLength(8);
+  expect(backend.requests).toHaveLength(10);
 
   await page.getByTestId('refresh').click();
-  await expect.poll(() => backend.requests.length).toBe(12);
+  await expect.poll(() => backend.requests.length).toBe(15);
 });
 
 test('a failed refresh keeps the saved copy on screen', async ({ page, openApp }) => {
@@ -184,7 +184,13 @@ test('reopening a spot with old data never paints Green before it is checked', a
   await page.getByRole('button', { name: 'Close' }).click();
   await expect(page.getByTestId('verdict')).toHaveCount(0);
   await page.clock.fastForward('02:00:00');
-  backend.answerWith({ forecast: 'hang', tides: 'hang', buoys: 'hang', alerts: 'hang' });
+  backend.answerWith({
+    forecast: 'hang',
+    tides: 'hang',
+    buoys: 'hang',
+    alerts: 'hang',
+    record: 'hang',
+  });
   await page.evaluate(() => {
     window.verdicts = new Set();
     new MutationObserver(() =>

@@ -51,10 +51,10 @@ test('Acceptance check 9: Reminder', async ({ page, openApp }) => {
   await expect(page.getByTestId('reminders')).toContainText('Reminder: Tomorrow 6 AM');
   await expectAccessible(page);
 
-  await expect.poll(() => backend.requests.length).toBe(4);
+  await expect.poll(() => backend.requests.length).toBe(5);
   backend.answerWith(buildAnswers({ now: june(13, '05:55') }));
   await page.clock.pauseAt(june(13, '05:59'));
-  await expect.poll(() => backend.requests.length).toBe(8);
+  await expect.poll(() => backend.requests.length).toBe(10);
   await page.clock.runFor(59_000);
   expect(await shownOn(page)).toEqual([]);
   await page.clock.runFor(1000);

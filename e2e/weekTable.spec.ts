@@ -6,7 +6,7 @@ import { answersWith, NOW, seaBreeze, windowsOn } from './support/windowScenes';
 
 const PILLAR_POINT = '/spot/pillar-point-harbor';
 const ROUGH = answersWith({ sea: { waveM: 2 } });
-const FAILING = { forecast: 502, tides: 502, buoys: 502, alerts: 502 };
+const FAILING = { forecast: 502, tides: 502, buoys: 502, alerts: 502, record: 502 };
 const BY_SPOT = {
   'coyote-point-marina': answersWith({ currents: {} }),
   'oyster-point-marina': answersWith({ weather: seaBreeze(8, 12), currents: {} }),
@@ -32,7 +32,7 @@ test('one tap compares saved, nearby and sheltered spots', async ({ page, openAp
     stores: { 'saved-spots': { records: [saved('monterey-harbor')] } },
   });
   await expect(page.getByTestId('no-window')).toBeVisible();
-  expect(backend.requests).toHaveLength(4);
+  expect(backend.requests).toHaveLength(5);
 
   await page.getByRole('button', { name: /Where else/ }).click();
   await expect(page.getByTestId('best-elsewhere')).toContainText('Coyote Point Marina');

@@ -163,7 +163,7 @@ test('the trip length and the boat change the plan with no request, and are reme
 
   await choose(page, 'boat-picker', /^Skiff/);
   await expect(windowsOn(page).first()).toContainText('8 AM – 3 PM');
-  expect(backend.requests).toHaveLength(4);
+  expect(backend.requests).toHaveLength(5);
 
   await page.reload();
   await expect(windowsOn(page).first()).toContainText('Leave 8 to 9 AM');

@@ -66,16 +66,23 @@ export async function startReplay(samplesDir: string, name: keyof typeof SETS): 
 
   const feeds = await Promise.all(set.alerts.map(read));
   const alerts = feeds.flatMap((text) => JSON.parse(text).features);
-  const { buoyIds } = findSpot(set.spotId)!;
+  const spot = findSpot(set.spotId)!;
+  const { buoyIds } = spot.water === 'open' ? spot : findSpot(spot.otherSideId!)!;
   // Both captures have waves, so they stand for a numbered buoy and never for a shore station.
   const buoyId = buoyIds.includes(set.buoyId) ? set.buoyId : buoyIds.find((id) => /^\d+$/.test(id));
+  const stationFiles = new Map([
+    [buoyId, set.buoy],
+    ['LJAC1', 'ndbc/LJAC1-20260819.txt'],
+  ]);
 
   const responders: Record<ProviderName, (incoming: Incoming) => Reply | Promise<Reply>> = {
     weather: () => captured(set.weather),
     marine: () => captured(set.marine),
     nws: (incoming) => answerFromFeed(alerts, { ...incoming, now }),
-    ndbc: ({ url }) =>
-      stationIdIn(url) === buoyId ? captured(set.buoy, 'text/plain') : NDBC_NOT_FOUND,
+    ndbc: ({ url }) => {
+      const file = stationFiles.get(stationIdIn(url));
+      return file ? captured(file, 'text/plain') : NDBC_NOT_FOUND;
+    },
     coops: ({ url }) =>
       captured(url.searchParams.get('interval') === 'hilo' ? set.tideEvents : set.tideCurve),
   };

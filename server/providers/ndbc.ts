@@ -1,9 +1,12 @@
+import { maxBy } from '@marine/core/lists';
+import type { Column } from '@marine/core/shapes/trackRecord';
 import {
   BUOY_QUANTITIES,
   HISTORY_QUANTITIES,
   type BuoyObs,
   type BuoyQuantity,
 } from '@marine/core/shapes/weather';
+import type { Span } from '@marine/core/span';
 import { HOUR_MS, MINUTE_MS, startOfHour, toIso } from '@marine/core/time';
 
 import { fetchText } from './http';
@@ -35,31 +38,42 @@ const parseCell = (text: string): number =>
 /** The station has no file, as when its buoy has been taken out of the water. */
 export class NoFileError extends ProviderError {}
 
-/** The newest value of each quantity in a `realtime2` file, each with its own time. */
-export function parseBuoyFile(text: string, now: number): BuoyReading {
+type Row = { time: number; read: (quantity: BuoyQuantity) => number | null };
+
+/** The dated rows of a `realtime2` file, newest first. */
+function parseRows(text: string, mostLines?: number): Row[] {
   const [names = [], units = [], ...lines] = text
-    .split('\n', LINES_READ)
+    .split('\n', mostLines)
     .map((line) => line.trim().replace(/^#/, '').split(/\s+/));
 
-  const dated = lines
+  return lines
     .filter((cells) => cells.length === names.length)
-    .map((cells) => {
+    .map((cells): Row => {
       const cell = (name: string) => cells[names.indexOf(name)] ?? '';
       const stamp = `${cell('YY')}-${cell('MM')}-${cell('DD')}T${cell('hh')}:${cell('mm')}Z`;
-      return { cell, time: /^\d{4}-[\d-]{5}T[\d:]{5}Z$/.test(stamp) ? Date.parse(stamp) : NaN };
+      return {
+        time: /^\d{4}-[\d-]{5}T[\d:]{5}Z$/.test(stamp) ? Date.parse(stamp) : NaN,
+        read(quantity) {
+          const [name, measure] = COLUMNS[quantity];
+          return readMeasure(measure, parseCell(cell(name)), units[names.indexOf(name)]);
+        },
+      };
     })
     .filter((row) => !Number.isNaN(row.time));
+}
+
+/** The newest value of each quantity in a file, each with its own time. */
+export function parseBuoyFile(text: string, now: number): BuoyReading {
+  const dated = parseRows(text, LINES_READ);
   const past = dated.filter((row) => row.time <= now + CLOCK_SLACK_MS);
   // When every row is ahead, it is our clock that is wrong, and a storm must still count.
   const rows = past.length > 0 ? past : dated;
 
   function readingsOf(quantity: BuoyQuantity, withinMs: number) {
-    const [name, measure] = COLUMNS[quantity];
-    const unit = units[names.indexOf(name)];
     return rows
       .filter((row) => Math.abs(rows[0]!.time - row.time) <= withinMs)
-      .flatMap(({ cell, time }) => {
-        const value = readMeasure(measure, parseCell(cell(name)), unit);
+      .flatMap(({ read, time }) => {
+        const value = read(quantity);
         return value === null ? [] : [{ quantity, time, value }];
       });
   }
@@ -89,10 +103,44 @@ export function parseBuoyFile(text: string, now: number): BuoyReading {
   };
 }
 
-export async function fetchBuoy(origin: string, id: string, now: number): Promise<BuoyReading> {
-  try {
-    return parseBuoyFile(await fetchText(`${origin}/data/realtime2/${id.toUpperCase()}.txt`), now);
-  } catch (error) {
-    throw hasStatus(error, 404) ? new NoFileError(error.message, 'absent') : error;
+/**
+ * Returns a reader of a file's values for each hour of `span`, to set beside a forecast's: the worst
+ * gust of the hour, and of anything else the reading nearest to the hour's start.
+ */
+export function parsePastHours(text: string, span: Span): (quantity: BuoyQuantity) => Column {
+  const rows = parseRows(text);
+  if (rows.length === 0) throw new ProviderError('its file holds no readings');
+
+  return (quantity) => {
+    const isGust = quantity === 'gustKn';
+    const hours = Array.from(
+      { length: (span.end - span.start) / HOUR_MS },
+      () => [] as { value: number; score: number }[],
+    );
+    for (const { time, read } of rows) {
+      const position = (time - span.start) / HOUR_MS;
+      const hour = isGust ? Math.floor(position) : Math.round(position);
+      const value = read(quantity);
+      if (value === null) continue;
+      hours[hour]?.push({ value, score: isGust ? value : -Math.abs(position - hour) });
+    }
+    return hours.map((readings) => maxBy(readings, ({ score }) => score)?.value ?? null);
+  };
+}
+
+/** A station's newest readings and its record are often wanted at once, and then share a download. */
+export function createStationDownloader(origin: string): (id: string) => Promise<string> {
+  const inFlight = new Map<string, Promise<string>>();
+
+  async function download(id: string): Promise<string> {
+    try {
+      return await fetchText(`${origin}/data/realtime2/${id.toUpperCase()}.txt`);
+    } catch (error) {
+      throw hasStatus(error, 404) ? new NoFileError(error.message, 'absent') : error;
+    } finally {
+      inFlight.delete(id);
+    }
   }
+
+  return (id) => inFlight.get(id) ?? inFlight.set(id, download(id)).get(id)!;
 }

@@ -1,13 +1,13 @@
 import { buoyOrigin } from '@marine/core/catalogue/buoyChoice';
 import { distanceKm } from '@marine/core/catalogue/distance';
-import { findBuoyStation } from '@marine/core/catalogue/stations';
+import { type BuoyStation, findBuoyStation } from '@marine/core/catalogue/stations';
 import { SOURCE_TABLE } from '@marine/core/sources/table';
 import type { Spot } from '@marine/core/shapes/spot';
 import type { BuoyObs } from '@marine/core/shapes/weather';
 import { HOUR_MS, MINUTE_MS, startOfHour } from '@marine/core/time';
 
 import { createCircuitBreaker } from '../providers/circuitBreaker';
-import { type BuoyReading, fetchBuoy, NoFileError } from '../providers/ndbc';
+import { type BuoyReading, NoFileError, parseBuoyFile } from '../providers/ndbc';
 import { type Feed, type FeedContext, provenance, type Source, versionForSpot } from './feed';
 
 /** Most stations report every 10 or 30 minutes, and NDBC asks not to be read more often. */
@@ -19,9 +19,12 @@ const WRONG_ADDRESS = { stations: 3, silenceMs: 6 * HOUR_MS };
 
 type Station = Source<BuoyReading | null> & { buoyId: string };
 
+export const stationDistanceKm = (spot: Spot, station: BuoyStation): number =>
+  Math.round(distanceKm(buoyOrigin(spot), station) * 10) / 10;
+
 function observationFor(spot: Spot, buoyId: string, reading: BuoyReading): BuoyObs {
   const station = findBuoyStation(buoyId);
-  const distance = station && Math.round(distanceKm(buoyOrigin(spot), station) * 10) / 10;
+  const distance = station && stationDistanceKm(spot, station);
   return { buoyId, name: station?.name, distanceKm: distance, ...reading };
 }
 
@@ -33,7 +36,7 @@ const notReporting = (station: Station): Station => ({
   notReporting: true,
 });
 
-export function createBuoysFeed({ origins, read, now, log }: FeedContext): Feed<'buoys'> {
+export function createBuoysFeed({ stationFile, read, now, log }: FeedContext): Feed<'buoys'> {
   const breaker = createCircuitBreaker({ concurrency: CONCURRENCY, now });
   const missing = new Set<string>();
   let fileSeenAt = -Infinity;
@@ -44,7 +47,7 @@ export function createBuoysFeed({ origins, read, now, log }: FeedContext): Feed<
     const { copy, lastAttemptAt, error, waiting } = await read({
       name: key,
       key,
-      load: () => breaker({ key }, () => fetchBuoy(origins.buoys, buoyId, now())),
+      load: () => breaker({ key }, async () => parseBuoyFile(await stationFile(buoyId), now())),
       refreshAfterMs: REFRESH_AFTER_MS,
       overdueAfterMs: OVERDUE_AFTER_MS,
     });

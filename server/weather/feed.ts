@@ -4,8 +4,8 @@ import { toIso } from '@marine/core/time';
 import type { Logger } from 'pino';
 
 import type { Draft } from '../cache/answerCache';
-import type { CopyStore } from '../cache/copyStore';
 import type { Reading, ResourceCache } from '../cache/resourceCache';
+import type { OpenMeteoPlan } from '../providers/openMeteo/client';
 import type { ProviderOrigins } from '../providers/origins';
 import type { Timers } from '../timers';
 import type { WeatherSettings } from './settings';
@@ -13,8 +13,10 @@ import type { WeatherSettings } from './settings';
 export type FeedContext = {
   settings: WeatherSettings;
   origins: ProviderOrigins;
+  openMeteo: OpenMeteoPlan;
+  /** Downloads a station's NDBC file. */
+  stationFile: (stationId: string) => Promise<string>;
   read: ResourceCache;
-  store: CopyStore;
   now: () => number;
   timers: Timers;
   log: Logger;

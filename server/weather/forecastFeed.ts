@@ -15,15 +15,15 @@ export function createForecastFeed(context: FeedContext): Feed<'forecast'> {
     const point = spot.forecastPoint;
     const key = pointKey(point);
     // A custom spot on land borrows a bundled point, and so costs nothing extra.
-    const custom = spot.kind === 'custom' && !BUNDLED_POINTS.has(key);
+    const share = spot.kind === 'custom' && !BUNDLED_POINTS.has(key) ? 'custom' : 'bundled';
     const windAndWaves = Promise.all([
-      read.weather(point, custom),
+      read.weather(point, share),
       // Inside a bay a wave model gives nothing, or the ocean's swell.
-      spot.water === 'sheltered' ? undefined : read.marine(point, custom),
+      spot.water === 'sheltered' ? undefined : read.marine(point, share),
     ]);
     const [[weather, marine], sky] = await Promise.all([
       windAndWaves,
-      read.sky(point, custom, { rest: windAndWaves }),
+      read.sky(point, share, { rest: windAndWaves }),
     ]);
     const judged = marine ? [weather, marine] : [weather];
     if (!judged.some(({ copy }) => copy)) return { unavailable: judged };

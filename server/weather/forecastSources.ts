@@ -5,8 +5,7 @@ import { HOUR_MS, MINUTE_MS, startOfHour } from '@marine/core/time';
 import pTimeout from 'p-timeout';
 
 import { createCircuitBreaker } from '../providers/circuitBreaker';
-import { createFreeAllowance, UNLIMITED } from '../providers/openMeteo/allowance';
-import { createRequestQueue } from '../providers/openMeteo/batches';
+import type { Share } from '../providers/openMeteo/allowance';
 import { createOpenMeteoClient, type PointForecast } from '../providers/openMeteo/client';
 import { fetchRun, newestRun, type ModelRun, runFileUrl } from '../providers/openMeteo/modelRuns';
 import { MARINE, type Product, SKY, WEATHER } from '../providers/openMeteo/products';
@@ -16,7 +15,6 @@ import type { FeedContext, Source } from './feed';
 /** The app marks a forecast as ageing at 1 h, and as out of date at 6 h. */
 const REFRESH_AFTER_MS = 45 * MINUTE_MS;
 const OVERDUE_AFTER_MS = 5 * HOUR_MS;
-const PAID_CONCURRENCY = 8;
 
 const RUN_REFRESH_MS = 10 * MINUTE_MS;
 /** An older copy of a run's file would make a model that has run since look stalled. */
@@ -62,13 +60,7 @@ function createRunReader({ settings, origins, read, now, timers }: FeedContext, 
 
 /** A cached reader for each of the three requests that a forecast point needs. */
 export function createForecastSources(context: FeedContext) {
-  const { settings, origins, read, store, now, timers, log } = context;
-  const apiKey = settings.OPEN_METEO_API_KEY;
-  const plan = {
-    apiKey,
-    allowance: apiKey ? UNLIMITED : createFreeAllowance(store, now, log),
-    requestQueue: createRequestQueue(apiKey ? PAID_CONCURRENCY : 1, timers),
-  };
+  const { settings, origins, openMeteo, read, now, log } = context;
 
   function createSource(
     source: Host | 'sky',
@@ -78,11 +70,11 @@ export function createForecastSources(context: FeedContext) {
   ) {
     const name = SOURCE_TABLE[source].statusName;
     const origin = origins[source === 'sky' ? 'weather' : source];
-    const ask = createOpenMeteoClient({ ...plan, product, origin, models, now, log });
+    const ask = createOpenMeteoClient({ ...openMeteo, product, origin, models, now, log });
 
-    async function load(point: Position, custom: boolean): Promise<ForecastCopy> {
+    async function load(point: Position, share: Share): Promise<ForecastCopy> {
       const [{ emptyModels, ...forecast }, runTimes] = await Promise.all([
-        ask(point, custom),
+        ask(point, share),
         Promise.all(models.map((model) => runOf?.(model))),
       ]);
       const named = new Set([...forecast.runs.map(({ model }) => model), ...emptyModels]);
@@ -98,16 +90,16 @@ export function createForecastSources(context: FeedContext) {
     const request = `${source === 'sky' ? 'open-meteo-weather:sky' : name}:${models.join()}`;
     return async (
       point: Position,
-      custom: boolean,
+      share: Share,
       optional?: { rest: Promise<unknown> },
     ): Promise<Source<ForecastCopy>> => {
       const { copy, lastAttemptAt, error, waiting } = await read({
         name,
         key: `${request}:${pointKey(point)}`,
-        load: () => load(point, custom),
+        load: () => load(point, share),
         refreshAfterMs: REFRESH_AFTER_MS,
         overdueAfterMs: OVERDUE_AFTER_MS,
-        hasSpare: () => plan.allowance.hasSpare(custom),
+        hasSpare: () => openMeteo.allowance.hasSpare(share),
         optional,
       });
       if (copy && copy.value.lastHour < startOfHour(now())) {

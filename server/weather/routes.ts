@@ -9,12 +9,16 @@ import type { Logger } from 'pino';
 import { createAnswerEncoder, sendAnswer } from '../cache/answerCache';
 import { type CopyStore, guardStore } from '../cache/copyStore';
 import { createResourceCache } from '../cache/resourceCache';
+import { createStationDownloader } from '../providers/ndbc';
+import { createFreeAllowance, UNLIMITED } from '../providers/openMeteo/allowance';
+import { createRequestQueue } from '../providers/openMeteo/batches';
 import { providerOrigins } from '../providers/origins';
 import type { Timers } from '../timers';
 import { createAlertsFeed } from './alertsFeed';
 import { createBuoysFeed } from './buoysFeed';
 import { type FeedContext, type Source, statusOf } from './feed';
 import { createForecastFeed } from './forecastFeed';
+import { createRecordFeed } from './recordFeed';
 import { requestedSpot } from './requestedSpot';
 import type { WeatherSettings } from './settings';
 import { createTidesFeed } from './tidesFeed';
@@ -33,6 +37,7 @@ type WeatherOptions = {
 
 /** Raise it when the shape of a stored copy changes. */
 const COPY_FORMAT = 1;
+const PAID_CONCURRENCY = 8;
 
 export function createFeedContext({
   settings,
@@ -45,7 +50,21 @@ export function createFeedContext({
   // Copies from other origins, such as the demo's, are never read back.
   const scope = hash('sha256', JSON.stringify([COPY_FORMAT, origins])).slice(0, 12);
   const shared = { store: guardStore(store, scope, log, timers), now, timers, log };
-  return { ...shared, settings, origins, read: createResourceCache(shared) };
+  const apiKey = settings.OPEN_METEO_API_KEY;
+  const openMeteo = {
+    apiKey,
+    allowance: apiKey ? UNLIMITED : createFreeAllowance(shared.store, now, log),
+    requestQueue: createRequestQueue(apiKey ? PAID_CONCURRENCY : 1, timers),
+  };
+  const stationFile = createStationDownloader(origins.buoys);
+  return {
+    ...shared,
+    settings,
+    origins,
+    openMeteo,
+    stationFile,
+    read: createResourceCache(shared),
+  };
 }
 
 /** These change with every request, so they stay out of the body and its ETag. */
@@ -77,6 +96,7 @@ export function createWeatherRoutes(options: WeatherOptions): Hono {
     tides: createTidesFeed(context),
     buoys: createBuoysFeed(context),
     alerts: createAlertsFeed(context),
+    record: createRecordFeed(context),
   };
   const encode = createAnswerEncoder();
   const sampleData = options.sampleData || undefined;

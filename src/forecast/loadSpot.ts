@@ -4,7 +4,14 @@ import { FEED_NAMES, type FeedName } from '@marine/core/shapes/answers';
 import type { Spot } from '@marine/core/shapes/spot';
 import type { SpotData } from '@marine/core/shapes/spotData';
 import { foldOutcome, mergeSpotData, startLoad, markLoadSlow } from '@marine/core/sources/fold';
-import { dueFeeds, etagOf, hasFailed, isLoading, needsRefresh } from '@marine/core/sources/state';
+import {
+  dueFeeds,
+  etagOf,
+  hasFailed,
+  isLoading,
+  isVerdictFeedLoading,
+  needsRefresh,
+} from '@marine/core/sources/state';
 import { isVerdictFeed } from '@marine/core/sources/table';
 import { isSampleData } from '@marine/core/sources/values';
 import PQueue from 'p-queue';
@@ -49,7 +56,8 @@ async function saveRecentCopy(spot: Spot, wasAnswered: boolean): Promise<void> {
 /** Both sides of an entrance share a screen, so a new or failed alert on one reloads the other. */
 function reloadOtherSide({ otherSideId }: Spot, before: SpotData, after: SpotData): void {
   const other = otherSideId && spotDataState[otherSideId];
-  if (!other || isLoading(other) || !other.alerts.attempt || hasFailed(other, 'alerts')) return;
+  if (!other || isVerdictFeedLoading(other) || !other.alerts.attempt || hasFailed(other, 'alerts'))
+    return;
   const { alerts } = after;
   const known = [before, other].flatMap((data) => data.alerts.value ?? []).map(({ id }) => id);
   const hasChanged = !hasFailed(after, 'alerts')
@@ -58,7 +66,14 @@ function reloadOtherSide({ otherSideId }: Spot, before: SpotData, after: SpotDat
   if (hasChanged) sendRequests(findSpot(otherSideId)!, other, FEED_NAMES, Date.now());
 }
 
-type RunningLoad = { feeds: readonly FeedName[]; startedAt: number; done: Promise<unknown> };
+type RunningLoad = {
+  feeds: readonly FeedName[];
+  startedAt: number;
+  /** Verdicts have nothing more to wait for. */
+  done: Promise<unknown>;
+  /** Every request has ended, even those that only inform. */
+  ended: Promise<unknown>;
+};
 
 /** Each spot's latest load. */
 const loads = new Map<string, RunningLoad>();
@@ -74,13 +89,16 @@ function sendRequests(
   const save = () =>
     writes.add(() => saveRecentCopy(spot, answered)).catch(() => reportStorageProblem('notSaved'));
 
-  let own = startLoad(known, feeds);
+  let own = startLoad(known, startedAt, feeds);
   setSpotData(spot.id, own);
   // A quick load is saved once, at its end. A slow one is saved as it goes, to lose no warning.
   let slow = false;
   let answered = false;
+  let stopWaiting = () => {};
+  const waited = new Promise<void>((resolve) => (stopWaiting = resolve));
   const timer = setTimeout(
     () => {
+      stopWaiting();
       if (!isCurrent()) return;
       slow = true;
       setSpotData(spot.id, markLoadSlow(spotDataOf(spot.id)));
@@ -107,9 +125,12 @@ function sendRequests(
     if (!isLoading(data)) clearTimeout(timer);
     if (data.alerts !== held.alerts) onAlerts?.(spot, held, data);
     if (!isLoading(data) || (slow && answered)) await save();
+    if (!isLoading(data)) stopWaiting();
   });
-  const done = Promise.all(requests.filter((_, index) => isVerdictFeed(feeds[index]!)));
-  const load: RunningLoad = { feeds, startedAt, done };
+  const ended = Promise.all(requests);
+  const needed = requests.filter((_, index) => isVerdictFeed(feeds[index]!));
+  const done = Promise.all([...needed, Promise.race([waited, ended])]);
+  const load: RunningLoad = { feeds, startedAt, done, ended };
   loads.set(spot.id, load);
 }
 
@@ -167,5 +188,12 @@ export async function refreshSpotData(spotId: string): Promise<SpotData> {
   const otherSideId = findSpot(spotId)?.otherSideId;
   if (otherSideId && spotDataState[otherSideId]) loadAllFeeds(otherSideId);
   await loadAllFeeds(spotId);
+  return whenLoaded(spotId);
+}
+
+/** For a pack, which must hold even what no verdict waits for. */
+export async function refreshWholeSpot(spotId: string): Promise<SpotData> {
+  await refreshSpotData(spotId);
+  await loads.get(spotId)?.ended;
   return whenLoaded(spotId);
 }

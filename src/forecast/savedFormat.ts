@@ -3,7 +3,7 @@ import { emptySpotData, sourceRecordsSchema, type SpotData } from '@marine/core/
 import { mergeSpotData } from '@marine/core/sources/fold';
 import { SOURCES } from '@marine/core/sources/table';
 
-import { splitIntoSources, splitOutSky } from '@/forecast/savedMigrations';
+import { addEmptyRecord, splitIntoSources, splitOutSky } from '@/forecast/savedMigrations';
 import { fromStoredText, toStoredText, type StoredData } from '@/platform/storedFormat';
 
 const VERSION = 3;
@@ -14,7 +14,10 @@ export const toSavedText = (data: SpotData): string =>
 
 /** Throws if the text is damaged. */
 export function fromSavedText(text: string, spot: Spot): SpotData {
-  const migrations = { 2: (old: StoredData) => splitIntoSources(old, spot), 3: splitOutSky };
+  const migrations = {
+    2: (old: StoredData) => splitIntoSources(old, spot),
+    3: (old: StoredData) => addEmptyRecord(splitOutSky(old)),
+  };
   const records = sourceRecordsSchema.parse(fromStoredText({ version: VERSION, migrations }, text));
   return mergeSpotData(emptySpotData(spot), records);
 }

@@ -79,3 +79,9 @@ export function splitOutSky(old: StoredData): StoredData {
     sky: rows.length ? { ...weather, value: rows } : { ...weather, value: null, readAt: null },
   };
 }
+
+/** Version 2 had no stations' record. */
+export const addEmptyRecord = (old: StoredData): StoredData => ({
+  ...old,
+  record: { value: null, readAt: null, attempt: null },
+});

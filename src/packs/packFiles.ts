@@ -5,7 +5,7 @@ import { isUnreached } from '@marine/core/sources/state';
 import { forecastTimeOf, isSampleData } from '@marine/core/sources/values';
 import PQueue from 'p-queue';
 
-import { refreshSpotData } from '@/forecast/loadSpot';
+import { refreshWholeSpot } from '@/forecast/loadSpot';
 import { readCopy, removeCopy, writeCopy } from '@/forecast/savedCopies';
 import { describeSides, hasForecastAt, type Side } from '@/packs/packContents';
 import { listPack, packIndex, packOf, packStatus, unlistPack, type Pack } from '@/packs/packIndex';
@@ -77,7 +77,7 @@ export async function savePack(pin: Spot): Promise<SaveOutcome> {
   packStatus.busy[pin.id] = true;
   try {
     const loaded = await Promise.all(
-      spotsInPack(pin).map(async (spot) => ({ spot, data: await refreshSpotData(spot.id) })),
+      spotsInPack(pin).map(async (spot) => ({ spot, data: await refreshWholeSpot(spot.id) })),
     );
     return await enqueue(() => writePack(pin, loaded));
   } finally {

@@ -9,7 +9,7 @@ const NEAREST_COUNT = 5;
 const SHELTERED_COUNT = 3;
 const SHELTERED_WITHIN_KM = 80;
 const DAY_TRIP_KM = 100;
-/** Each spot costs four requests, perhaps on one bar of signal. */
+/** Each spot costs five requests, perhaps on one bar of signal. */
 export const MOST_SAVED = 12;
 
 // Near on the map, but a channel crossing away that no window judges.

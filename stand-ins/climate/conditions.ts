@@ -2,7 +2,7 @@ import type { Position } from '@marine/core/shapes/common';
 import { DAY_MS, HOUR_MS, MINUTE_MS, pacificOffsetMin } from '@marine/core/time';
 
 import { blend, ramp, smoothNoise } from './noise';
-import { SCENARIOS, seaBreeze, type Pattern, type ScenarioName } from './scenarios';
+import { SCENARIOS, seaBreeze, type Pattern, type ScenarioName, type Setting } from './scenarios';
 
 export type Conditions = ReturnType<typeof conditionsAt>;
 
@@ -19,6 +19,12 @@ function exposureOf({ lat, lon }: Position): number {
   return pastConception * blend(0.4, 1, ramp(lat, 34, 42));
 }
 
+function bayOf({ lat, lon }: Position): Setting['bay'] {
+  if (lat > 36.58 && lat < 37 && lon > -122.1) return 'monterey';
+  const westShoreLon = lat > 37.79 ? -122.51 : -122.42;
+  return lat > 37.45 && lat < 38.3 && lon > westShoreLon ? 'san-francisco' : null;
+}
+
 /** The simulated truth. Models forecast it with small errors, and buoys measure it. */
 export function conditionsAt(scenario: ScenarioName, place: Position, time: number) {
   const local = time + pacificOffsetMin(time) * MINUTE_MS;
@@ -26,7 +32,7 @@ export function conditionsAt(scenario: ScenarioName, place: Position, time: numb
   const weekday = new Date(local).getUTCDay();
   const day = time / DAY_MS + place.lat / 4;
   const exposure = exposureOf(place);
-  const pattern: Pattern = SCENARIOS[scenario]({ day, hour, weekday, exposure });
+  const pattern: Pattern = SCENARIOS[scenario]({ day, hour, weekday, exposure, bay: bayOf(place) });
   const { swellM, fog, overcast, outlierExtraKn = 0, unforecastKn = 0, rainMm = 0 } = pattern;
 
   const windKn = pattern.windKn * (1 + 0.06 * smoothNoise(10, (place.lat - place.lon) * 5));
@@ -49,6 +55,7 @@ export function conditionsAt(scenario: ScenarioName, place: Position, time: numb
       (blend(420, 262 + 60 * exposure, ramp(windKn, 3, 9)) + 18 * smoothNoise(13, day * 3)) % 360,
     outlierExtraKn,
     unforecastKn,
+    measuredWaveM: waveM * (pattern.measuredWaveShare ?? 1),
     rainMm,
     weatherCode: pattern.thunder
       ? WMO_CODES.thunder

@@ -9,6 +9,8 @@ export type Setting = {
   weekday: number;
   /** From 0 in the lee of Point Conception to 1 at the Oregon border. */
   exposure: number;
+  /** Where the models go wrong in the same way day after day. */
+  bay: 'san-francisco' | 'monterey' | null;
 };
 
 /** The few quantities from which the rest of the weather follows. */
@@ -28,6 +30,8 @@ export type Pattern = {
   thunder?: boolean;
   /** Wind that the buoys measure and no model expects. */
   unforecastKn?: number;
+  /** How much of the waves that the models expect reaches the buoys. */
+  measuredWaveShare?: number;
 };
 
 /** From 0 overnight to 1 in mid-afternoon. */
@@ -46,9 +50,17 @@ function showers(hour: number): Pick<Pattern, 'rainMm' | 'thunder' | 'overcast'>
   return { rainMm: 4 * strength, thunder: strength > 0.95, overcast: 0.6 + 0.4 * strength };
 }
 
-function typical({ day, hour, weekday, exposure }: Setting): Pattern {
+/** What a station's record finds: a bay's own wind on most afternoons, or its shelter from swell. */
+function localEffects({ bay, day, hour }: Setting): Partial<Pattern> {
+  if (bay === 'monterey') return { measuredWaveShare: 0.65 };
+  if (bay !== 'san-francisco') return {};
+  return { unforecastKn: 11 * seaBreeze(hour) * ramp(smoothNoise(9, day), -0.9, -0.2) };
+}
+
+function typical(setting: Setting): Pattern {
+  const { day, hour, weekday, exposure, bay } = setting;
   const blow = ramp(smoothNoise(1, day / 1.7), 0.3, 0.9) * (0.15 + 0.85 * exposure);
-  const breezeKn = 8.5 + 4 * smoothNoise(2, day);
+  const breezeKn = (8.5 + 4 * smoothNoise(2, day)) * (bay === 'san-francisco' ? 0.35 : 1);
   const foggyHours = Math.max(ramp(hour, 10.5, 7.5), ramp(hour, 21, 24));
   return {
     windKn:
@@ -59,6 +71,7 @@ function typical({ day, hour, weekday, exposure }: Setting): Pattern {
     overcast: ramp(smoothNoise(6, day * 0.9), -0.3, 0.9),
     outlierExtraKn: 7 * ramp(smoothNoise(7, day * 1.5), 0.45, 0.75),
     unforecastKn: weekday === THURSDAY ? 7 * seaBreeze(hour) : 0,
+    ...localEffects(setting),
     ...(exposure === 0 && SOUTHERN_SWELLS[weekday]),
     ...(weekday === FRIDAY && showers(hour)),
   };
@@ -85,6 +98,11 @@ export const SCENARIOS = {
     ...(setting.exposure === 0 ? LONG_SWELL : { swellM: 1.1, swellPeriodS: 12 }),
   }),
   chop: (setting) => ({ ...settled(setting), swellM: 1.5, swellPeriodS: 6 }),
+  record: (setting) => ({
+    ...settled(setting),
+    ...(setting.bay === 'monterey' && { swellM: 1.2 }),
+    ...localEffects(setting),
+  }),
   rising: (setting) => ({ ...settled(setting), unforecastKn: 5 + 2 * (setting.hour % 8) }),
   gale: ({ day, hour, exposure }) => ({
     windKn: 34 + 4 * exposure + 3 * seaBreeze(hour) + 2 * smoothNoise(3, day * 4),

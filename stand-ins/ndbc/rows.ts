@@ -47,7 +47,7 @@ function row(station: Station, scenario: ScenarioName, time: number, blank: bool
     column(hasWind ? 10 * Math.round(sea.windDirDeg / 10) : null, 4, 0),
     column(hasWind ? speed(sea.windKn) : null, 5, 1),
     column(hasWind ? speed(sea.gustKn) : null, 5, 1),
-    column(hasWaves ? sea.waveM * jitter(1) : null, 6, 1),
+    column(hasWaves ? sea.measuredWaveM * jitter(1) : null, 6, 1),
     column(hasPeriod ? sea.peakPeriodS * jitter(2) : null, 6, 0),
     column(hasWaves ? 0.8 * sea.meanPeriodS : null, 6, 1),
     column(hasWaves ? sea.swellDirDeg : null, 4, 0),

@@ -27,7 +27,12 @@ function forecastReply(api: Api, asked: StandInRequest): Reply {
   const axis = timeAxis(query, asked.now);
   const variables = listParam(query, 'hourly').map((name) => {
     const variable = lookUp(api.variables, 'ForecastVariable', name);
-    return { name, scale: 10 ** variable.digits, ...requestedUnit(variable, query) };
+    return {
+      name,
+      scale: 10 ** variable.digits,
+      steps: variable.stepsPerUnit,
+      ...requestedUnit(variable, query),
+    };
   });
   const ids = query.has('models') ? listParam(query, 'models') : ['best_match'];
   const covering = ids.flatMap((id) => {
@@ -46,11 +51,12 @@ function forecastReply(api: Api, asked: StandInRequest): Reply {
     const hourly: Record<string, unknown[]> = { time: axis.labels };
     for (const { model, suffix } of covering) {
       const valuesOf = runModel(api, model, place, axis.times, asked);
-      for (const { name, label, convert, scale } of variables) {
+      for (const { name, label, convert, scale, steps } of variables) {
         const key = covering.length > 1 ? `${name}_${suffix}` : name;
         units[key] = model.lacks?.includes(name) ? 'undefined' : label;
+        const stored = (value: number) => (steps ? Math.round(value * steps) / steps : value);
         hourly[key] = valuesOf(name).map((value) =>
-          value === null ? null : Math.round(convert(value) * scale) / scale,
+          value === null ? null : Math.round(convert(stored(value)) * scale) / scale,
         );
       }
     }

@@ -9,6 +9,8 @@ export type Model = {
   gridDeg: number;
   /** Counted from the start of a run. 0 for a retired model. */
   reachH: number;
+  /** How far back its past runs are kept, where that may be less than is asked for. */
+  keptDays?: number;
   lacks?: string[];
   /** Variables that stop before the model does. */
   shorterReachH?: Record<string, number>;
@@ -22,6 +24,8 @@ export type Variable = {
   field: keyof Conditions;
   unit: 'kn' | 'm' | '°C' | '°' | '%' | 's' | 'mm' | 'wmo code';
   digits: number;
+  /** The steps that it is stored in, where they are coarser than its digits. */
+  stepsPerUnit?: number;
 };
 
 /** What differs between the weather host and the marine host. */

@@ -4,16 +4,29 @@ import { HOUR_MS } from '@marine/core/time';
 import { hashNoise, smoothNoise } from '../climate/noise';
 import { underIds, type Api, type Model, type Variable } from './api';
 
+const heightOf = (field: Variable['field']): Variable => ({
+  field,
+  unit: 'm',
+  digits: 2,
+  stepsPerUnit: 50,
+});
+const periodOf = (field: Variable['field']): Variable => ({
+  field,
+  unit: 's',
+  digits: 2,
+  stepsPerUnit: 20,
+});
+
 const SEA_PARTS: Record<string, Variable> = {
-  swell_wave_height: { field: 'swellM', unit: 'm', digits: 2 },
-  swell_wave_period: { field: 'swellPeriodS', unit: 's', digits: 2 },
-  swell_wave_peak_period: { field: 'swellPeriodS', unit: 's', digits: 2 },
+  swell_wave_height: heightOf('swellM'),
+  swell_wave_period: periodOf('swellPeriodS'),
+  swell_wave_peak_period: periodOf('swellPeriodS'),
   swell_wave_direction: { field: 'swellDirDeg', unit: '°', digits: 0 },
-  secondary_swell_wave_height: { field: 'secondSwellM', unit: 'm', digits: 2 },
-  secondary_swell_wave_period: { field: 'secondSwellPeriodS', unit: 's', digits: 2 },
-  wind_wave_height: { field: 'windWaveM', unit: 'm', digits: 2 },
-  wind_wave_period: { field: 'windWavePeriodS', unit: 's', digits: 2 },
-  wind_wave_peak_period: { field: 'windWavePeriodS', unit: 's', digits: 2 },
+  secondary_swell_wave_height: heightOf('secondSwellM'),
+  secondary_swell_wave_period: periodOf('secondSwellPeriodS'),
+  wind_wave_height: heightOf('windWaveM'),
+  wind_wave_period: periodOf('windWavePeriodS'),
+  wind_wave_peak_period: periodOf('windWavePeriodS'),
   wind_wave_direction: { field: 'windDirDeg', unit: '°', digits: 0 },
 };
 const PEAK_PERIODS = ['wave_peak_period', 'swell_wave_peak_period', 'wind_wave_peak_period'];
@@ -91,9 +104,9 @@ export const MARINE_API: Api = {
     ewam: null,
   },
   variables: {
-    wave_height: { field: 'waveM', unit: 'm', digits: 2 },
-    wave_period: { field: 'meanPeriodS', unit: 's', digits: 2 },
-    wave_peak_period: { field: 'peakPeriodS', unit: 's', digits: 2 },
+    wave_height: heightOf('waveM'),
+    wave_period: periodOf('meanPeriodS'),
+    wave_peak_period: periodOf('peakPeriodS'),
     wave_direction: { field: 'waveDirDeg', unit: '°', digits: 0 },
     ...SEA_PARTS,
     [SEA_TEMPERATURE]: { field: 'waterTempC', unit: '°C', digits: 1 },

@@ -37,6 +37,7 @@ export function runModel(
   const cell = cellOf(model, place);
   const query = asked.url.searchParams;
   const runStart = newestRunStart(asked);
+  const keptFrom = asked.now - (model.keptDays ?? Infinity) * DAY_MS;
 
   function forecastAt(time: number): Conditions | null {
     const truth = conditionsAt(asked.scenario, place, time);
@@ -53,6 +54,7 @@ export function runModel(
     return times.map((time, index) => {
       const value = hours[field === 'rainMm' ? index : index + 1]?.[field];
       if (empty || value === undefined || time > runStart + reachH * HOUR_MS) return null;
+      if (time < keptFrom) return null;
       const looksBack = field === 'gustKn' && model.gustLooksBack;
       return looksBack ? Math.max(value, hours[index]!.gustKn) : value;
     });

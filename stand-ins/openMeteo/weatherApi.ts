@@ -14,7 +14,7 @@ const NBM: Model = {
   lacks: CLOUD_LAYERS,
   shorterReachH: { visibility: 78 },
 };
-const RRFS: Model = { seed: 110, gridDeg: 0.03, reachH: 84 };
+const RRFS: Model = { seed: 110, gridDeg: 0.03, reachH: 84, keptDays: 14 };
 const GFS: Model = {
   seed: 120,
   gridDeg: 0.117,

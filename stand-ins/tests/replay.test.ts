@@ -30,7 +30,9 @@ test('Mission Bay has a kayak window on November 3, sunrise to about noon', { sk
   assert.ok(!data.tides.value.computed);
   assert.ok(data.tides.value.tides.some(({ heightM }) => heightM === 1.29));
   assert.deepEqual(
-    buoysOf(data).map(({ waveM, periodS }) => [waveM, periodS]),
+    buoysOf((await judge('mission-bay-outside')).data)
+      .filter(({ waveM }) => waveM)
+      .map(({ waveM, periodS }) => [waveM, periodS]),
     [[1.4, 15]],
   );
 });

@@ -3,8 +3,8 @@ import { test } from 'node:test';
 
 import { observedNear } from '@marine/core/conditions/observed';
 import { DEFAULT_BOAT } from '@marine/core/shapes/boat';
-import { buoysOf, hoursOf } from '@marine/core/sources/values';
-import { DAY_MS, pacificClock } from '@marine/core/time';
+import { buoysOf, hoursOf, trackRecordOf } from '@marine/core/sources/values';
+import { DAY_MS, HOUR_MS, pacificClock } from '@marine/core/time';
 
 import { NOW, standInsFor } from './support';
 import { isOverOn, judgeThroughServer } from './throughServer';
@@ -88,6 +88,35 @@ test('rising has a buoy well above the forecast', async (t) => {
   const observed = observedNear({ water: 'open' }, buoysOf(data), 'windKn', hoursOf(data), NOW);
   assert.ok(observed.overForecast > 4 && observed.rising);
 });
+
+test('the wave models give two swells, as means or peaks, or none', async (t) => {
+  const { data } = await (await worldOf(t, 'swell')).judge('pillar-point-harbor');
+  const [france, gfs, ecmwf] = hoursOf(data)[30].rows.filter((row) => row.waveM);
+  assert.ok(france.swellPeriodIsMean && france.secondSwellPeriodS < gfs.secondSwellPeriodS);
+  assert.ok(!gfs.swellPeriodIsMean);
+  assert.ok(Math.abs(Math.hypot(gfs.swellM, gfs.secondSwellM, gfs.windWaveM) - gfs.waveM) < 0.03);
+  assert.deepEqual([ecmwf.swellM, ecmwf.secondSwellM, ecmwf.waveDirDeg > 200], [null, null, true]);
+});
+
+/** The mean of what was measured less what the last model gave, between two hours of the clock. */
+function biasOf({ start, measured, models }, quantity, from = 0, to = 24) {
+  const errors = measured[quantity].flatMap((value, index) => {
+    const { hour } = pacificClock(Date.parse(start) + index * HOUR_MS);
+    return hour >= from && hour < to ? value - models.at(-1)[quantity][index] : [];
+  });
+  return errors.reduce((sum, error) => sum + error) / errors.length;
+}
+
+for (const scenario of ['typical', 'record']) {
+  test(`${scenario} has a windier bay, a forecast that held, and waves that ran lower`, async (t) => {
+    const { judge } = await worldOf(t, scenario);
+    const recordAt = async (id) => trackRecordOf((await judge(id)).data, NOW);
+    const { wind } = await recordAt('berkeley-marina');
+    assert.ok(biasOf(wind, 'windKn', 14, 17) > 5 && Math.abs(biasOf(wind, 'windKn', 6, 10)) < 1);
+    assert.ok(Math.abs(biasOf((await recordAt('santa-barbara-harbor')).wind, 'windKn')) < 1);
+    assert.ok(biasOf((await recordAt('monterey-harbor')).waves, 'waveM') < -0.3);
+  });
+}
 
 test('gale is Red, with its four alerts', async (t) => {
   const { judge } = await worldOf(t, 'gale');

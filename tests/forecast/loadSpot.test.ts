@@ -1,10 +1,18 @@
 import { BUNDLED_SPOTS } from '@marine/core/catalogue/spots';
-import { SERVER_TIME_HEADER } from '@marine/core/shapes/answers';
+import { GREEN_WAITS_MS } from '@marine/core/horizons';
+import { FEED_NAMES, SERVER_TIME_HEADER } from '@marine/core/shapes/answers';
+import { DEFAULT_BOAT } from '@marine/core/shapes/boat';
 import { isLoading, isUnreached, sourceState } from '@marine/core/sources/state';
 import { SOURCE_TABLE } from '@marine/core/sources/table';
 import { HOUR_MS, toIso } from '@marine/core/time';
+import { verdictNow } from '@marine/core/verdict/assess';
 
-import { asSamples, buildAlert, buildAnswers } from '../../packages/core/tests/support/answers';
+import {
+  asSamples,
+  buildAlert,
+  buildAnswers,
+  buildWindRecord,
+} from '../../packages/core/tests/support/answers';
 import { COVE, freshInstall, goOffline, HARBOR, NOW } from '../packs/support';
 import { serveAnswers } from '../support/app';
 import { respond } from './support';
@@ -12,6 +20,7 @@ import { respond } from './support';
 import { openSpotData, readSavedData, refreshSpotData } from '@/forecast/loadSpot';
 import { MOST_RECENT_COPIES, readCopy, writeCopy } from '@/forecast/savedCopies';
 import { setSpotData, spotDataOf, spotDataState } from '@/forecast/spotDataStore';
+import { savePack } from '@/packs/packFiles';
 import { listFiles, readFile, writeFile } from '@/platform/files';
 import { storageProblems } from '@/platform/storageProblems';
 
@@ -30,7 +39,7 @@ test('a spot is saved to disk, and opens from there after a restart', async () =
   const loaded = await openSpotData(id);
   restart();
   expect(await openSpotData(id)).toEqual(loaded);
-  expect(fetch).toHaveBeenCalledTimes(4);
+  expect(fetch).toHaveBeenCalledTimes(FEED_NAMES.length);
 });
 
 test('what is saved can be read without a request, however old', async () => {
@@ -38,13 +47,13 @@ test('what is saved can be read without a request, however old', async () => {
   restart();
   jest.setSystemTime(NOW + 5 * HOUR_MS);
   expect((await readSavedData(id)).weather.readAt).toBe(NOW);
-  expect(fetch).toHaveBeenCalledTimes(4);
+  expect(fetch).toHaveBeenCalledTimes(FEED_NAMES.length);
 });
 
 test('two screens that open a spot at once share its requests', async () => {
   const both = await Promise.all([openSpotData(id), refreshSpotData(id)]);
   expect(both.map(isLoading)).toEqual([false, false]);
-  expect(fetch).toHaveBeenCalledTimes(4);
+  expect(fetch).toHaveBeenCalledTimes(FEED_NAMES.length);
 });
 
 test('a refresh does not wait for requests that hang, and their end changes nothing', async () => {
@@ -106,7 +115,7 @@ test.each([
   ['a proxy’s error page', 503, '<html>Service Unavailable</html>', true],
   ['a gateway’s own JSON', 502, { message: 'Bad gateway' }, true],
   ['the backend’s refusal', 502, { error: { code: 'provider_unavailable', message: '' } }, false],
-])('%s on all four requests', async (_, status, body, unreached) => {
+])('%s on every request', async (_, status, body, unreached) => {
   await openSpotData(id);
   globalThis.fetch = async () => respond(status, body);
   const data = await refreshSpotData(id);
@@ -126,15 +135,18 @@ test('an answer is asked for by its tag, and judged by the server’s clock', as
   jest.setSystemTime(NOW + 3 * HOUR_MS);
   const second = await refreshSpotData(id);
   expect(second.weather.value).toEqual(first.weather.value);
-  expect((await fetch.mock.results[4].value).status).toBe(304);
+  for (const feed of ['forecast', 'record']) {
+    const again = fetch.mock.results[FEED_NAMES.length + FEED_NAMES.indexOf(feed)];
+    expect((await again.value).status).toBe(304);
+  }
   expect(second.alerts.attempt).toMatchObject({ worked: true, at: NOW + 3 * HOUR_MS });
 });
 
 test.each([
-  ['a new warning', () => answers({ alerts: GALE }), 8],
-  ['that alerts have failed', () => ({ ...answers(), alerts: 502 }), 8],
-  ['nothing new', answers, 4],
-])('opening one side of a harbor and learning %s', async (_, served, requests) => {
+  ['a new warning', () => answers({ alerts: GALE }), 2],
+  ['that alerts have failed', () => ({ ...answers(), alerts: 502 }), 2],
+  ['nothing new', answers, 1],
+])('opening one side of a harbor and learning %s', async (_, served, loads) => {
   await openSpotData(HARBOR.otherSideId);
   jest.setSystemTime(NOW + 600_000);
   serveAnswers(served());
@@ -145,7 +157,7 @@ test.each([
     here.alerts.value ?? [],
     here.alerts.attempt.worked,
   ]);
-  expect(fetch).toHaveBeenCalledTimes(requests);
+  expect(fetch).toHaveBeenCalledTimes(loads * FEED_NAMES.length);
 });
 
 /** Holds a calm copy in memory, with a newer one on disk that has a gale. */
@@ -215,6 +227,50 @@ test("the demo's answers never fill a gap in real ones", async () => {
   expect((await openSpotData(id)).alerts.value).toBeNull();
   await writeCopy('recent', id, sample);
   expect((await refreshSpotData(id)).alerts.value).toBeNull();
+});
+
+describe('the record', () => {
+  const withRecord = () => answers({ record: { wind: buildWindRecord(NOW) } });
+  const levelNow = () =>
+    verdictNow({ spot: COVE, data: spotDataOf(id), boat: DEFAULT_BOAT, now: Date.now() }).level;
+
+  function serveRecordAfter(ms) {
+    serveAnswers(withRecord());
+    const serve = fetch;
+    globalThis.fetch = async (url) => {
+      if (url.startsWith('/record')) await new Promise((resolve) => setTimeout(resolve, ms));
+      return serve(url);
+    };
+  }
+
+  test('holds up a first Green until it comes', async () => {
+    serveRecordAfter(500);
+    const opening = openSpotData(id);
+    await jest.advanceTimersByTimeAsync(499);
+    expect(levelNow()).toBeNull();
+    await jest.advanceTimersByTimeAsync(1);
+    expect((await opening).record.value.wind.stationId).toBe('NTBC1');
+    expect(levelNow()).toBe('green');
+  });
+
+  test('holds it no longer than any refresh, and is saved when it comes late', async () => {
+    serveRecordAfter(5000);
+    const opening = openSpotData(id);
+    await jest.advanceTimersByTimeAsync(GREEN_WAITS_MS);
+    expect([isLoading(await opening), levelNow()]).toEqual([false, 'green']);
+    expect((await readCopy('recent', COVE)).weather.readAt).toBe(NOW);
+    await jest.advanceTimersByTimeAsync(5000);
+    restart();
+    expect((await readSavedData(id)).record.value.wind).toEqual(buildWindRecord(NOW));
+  });
+
+  test('is in a pack, however late it comes', async () => {
+    serveRecordAfter(5000);
+    const saving = savePack(COVE);
+    await jest.advanceTimersByTimeAsync(5000);
+    await saving;
+    expect((await readCopy('packs', COVE)).record.value.wind).toEqual(buildWindRecord(NOW));
+  });
 });
 
 describe('an endpoint whose source only informs', () => {

@@ -1,5 +1,5 @@
 import { FEED_NAMES } from '@marine/core/shapes/answers';
-import { changesColour, feedOf, SOURCES } from '@marine/core/sources/table';
+import { changesColour, feedOf, isVerdictFeed, SOURCES } from '@marine/core/sources/table';
 import { DEFAULT_BOAT } from '@marine/core/shapes/boat';
 import { sourceState } from '@marine/core/sources/state';
 import { buoysOf, recordsOf } from '@marine/core/sources/values';
@@ -57,6 +57,7 @@ const loads = fc.record({
         tides: mostly('none', 'refused', ...SILENT),
         buoys: mostly('none', 'no file', 'refused', ...SILENT),
         alerts: mostly('none', 'stale', 'refused', ...SILENT),
+        record: mostly('none', 'refused', ...SILENT),
       }),
     },
     {
@@ -177,9 +178,11 @@ async function play(sequence, expectPlacesAgree) {
       expectPlacesAgree(judge(spotDataOf(id)));
     }
 
-    const reached = FEED_NAMES.some((feed) => !SILENT.includes(load.faults[feed]));
+    const reached = FEED_NAMES.filter(isVerdictFeed).some(
+      (feed) => !SILENT.includes(load.faults[feed]),
+    );
     if (!reached) expect(levelsOf(spotDataOf(id))).toEqual(savedLevelsOf(before));
-    else if (spotDataOf(id) !== before) {
+    else if (spotDataOf(id).weather !== before.weather) {
       const checked = JUDGED.filter((source) => source !== 'tides');
       expect(checked.filter(isUnavailable)).toEqual(
         checked.filter((source) => hasFailed(source, load.faults)),

@@ -206,7 +206,7 @@ test('a warning that NWS is slow to give arrives unasked, but not once the scree
   await press('refresh');
   screen.unmount();
   await wait(10_000);
-  expect(fetch).toHaveBeenCalledTimes(4);
+  expect(fetch).toHaveBeenCalledTimes(5);
 });
 
 test('a Green pack whose forecast request is dropped is Yellow, and with no signal Green as of', async () => {

@@ -1,6 +1,6 @@
 import { act, screen } from 'expo-router/testing-library';
 
-import { refreshSpotData } from '@/forecast/loadSpot';
+import { readSavedData, refreshSpotData } from '@/forecast/loadSpot';
 
 import { renderApp } from '../support/app';
 
@@ -18,9 +18,9 @@ test('a body that never ends fails the request, and the spot can be asked for ag
     refreshSpotData('ventura-harbor').then(settled);
     await act(() => jest.advanceTimersByTimeAsync(16_000));
     expect(settled).toHaveBeenCalledTimes(round);
-    expect(fetch).toHaveBeenCalledTimes(4 * round);
+    expect(fetch).toHaveBeenCalledTimes(5 * round);
   }
-  expect(settled.mock.lastCall[0]).toMatchObject({
+  expect(await readSavedData('ventura-harbor')).toMatchObject({
     load: undefined,
     unreachedAt: expect.any(Number),
   });

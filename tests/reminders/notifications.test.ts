@@ -310,7 +310,7 @@ describe('the background task', () => {
       await runBackgroundTask();
       requests.push(fetch.mock.calls.length);
     }
-    expect(requests).toEqual([4, 0, 4, 4]);
+    expect(requests).toEqual([5, 0, 5, 5]);
 
     jest.setSystemTime(june(13, '03:00'));
     serve({ weather: gustAtEight });

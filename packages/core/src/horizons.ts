@@ -1,4 +1,4 @@
-import { HOUR_MS, MINUTE_MS, startOfPacificDay } from './time';
+import { DAY_MS, HOUR_MS, MINUTE_MS, startOfPacificDay } from './time';
 
 /** The outlook, the tides and a pack cover this many Pacific days, today included. */
 export const FORECAST_DAYS = 7;
@@ -28,6 +28,12 @@ export const FORECAST_USABLE_MS = 6 * HOUR_MS;
 
 /** Past this age a buoy's reading is stale. */
 export const BUOY_USABLE_MS = 2 * HOUR_MS;
+
+/** A station's record covers this many Pacific days, up to yesterday. */
+export const RECORD_DAYS = 21;
+
+/** Past this age a record is not used. */
+export const RECORD_USABLE_MS = 7 * DAY_MS;
 
 /** How long a saved Green waits for its refresh. With reading and drawing it, that is under 2 s. */
 export const GREEN_WAITS_MS = 1500;

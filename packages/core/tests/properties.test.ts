@@ -109,7 +109,7 @@ test('without an alerts check no hour is Green, whatever the request is doing', 
     };
     const reply = answer ? { kind: 'answer', answer } : { kind: 'refusal' };
     const data = foldFeed(query.data, query.spot, { feed: 'alerts', reply }, query.now);
-    assert.ok(!hasGreen({ ...query, data: askedAgain ? startLoad(data) : data }));
+    assert.ok(!hasGreen({ ...query, data: askedAgain ? startLoad(data, query.now) : data }));
   });
 });
 

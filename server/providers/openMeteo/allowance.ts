@@ -5,34 +5,55 @@ import type { Logger } from 'pino';
 import type { CopyStore } from '../../cache/copyStore';
 import { AllowanceError } from '../providerError';
 
-type Limit = { name: string; windowMs: number; calls: number };
+type Limit = { name: string; windowMs: number; calls: number; onlyFor?: string };
 
 // A little under the free plan's 600, 5,000 and 10,000. Thirty-one such days also fit its 300,000 a month.
 const MINUTE: Limit = { name: 'minute', windowMs: MINUTE_MS, calls: 550 };
 const HOUR: Limit = { name: 'hour', windowMs: HOUR_MS, calls: 4800 };
 const DAY: Limit = { name: 'day', windowMs: DAY_MS, calls: 9600 };
 
-/** What custom spots may take. By the hour too, so that one flood does not cost them the day. */
-const CUSTOM_SHARE: Limit[] = [
-  { name: 'custom-hour', windowMs: HOUR_MS, calls: 150 },
-  { name: 'custom-day', windowMs: DAY_MS, calls: 1200 },
-];
+/** What a request is for, most urgent first. A custom point was chosen by a caller. */
+export const SHARES = ['bundled', 'custom', 'record'] as const;
+export type Share = (typeof SHARES)[number];
+
+/** What each may take. By the hour too, so that one flood or outage does not cost it the day. */
+const SHARE_LIMITS: Record<Share, Limit[]> = {
+  bundled: [],
+  custom: [
+    { name: 'custom-hour', windowMs: HOUR_MS, calls: 150, onlyFor: 'custom spots' },
+    { name: 'custom-day', windowMs: DAY_MS, calls: 1200, onlyFor: 'custom spots' },
+  ],
+  record: [
+    { name: 'record-hour', windowMs: HOUR_MS, calls: 100, onlyFor: 'records' },
+    { name: 'record-day', windowMs: DAY_MS, calls: 250, onlyFor: 'records' },
+  ],
+};
 
 /** Spare calls are released evenly through the day, after this many at its start. */
 const OPENING_CALLS = 1000;
 /** Never spare: enough to load every bundled forecast point once more. */
 const CLOSING_CALLS = 900;
 
-/** Counters are whole numbers, and a request's weight has one decimal. */
+/** A record can wait, so it leaves this much of each limit to forecasts. */
+const KEPT_FROM_RECORDS = new Map([
+  [MINUTE, 100],
+  [HOUR, CLOSING_CALLS],
+  [DAY, CLOSING_CALLS],
+]);
+
+const ceilingOf = (limit: Limit, share: Share): number =>
+  limit.calls - ((share === 'record' && KEPT_FROM_RECORDS.get(limit)) || 0);
+
+/** Counters are whole numbers, so weights are counted in tenths. */
 const TENTHS = 10;
 
 export type Allowance = {
   /** Whether a refresh that could wait can be afforded. */
-  hasSpare(custom: boolean): boolean;
+  hasSpare(share: Share): boolean;
   /** The calls that can be made now, as far as this instance knows. */
-  left(custom: boolean): number;
+  left(share: Share): number;
   /** Throws when a limit is reached, by this instance or another. */
-  spend(weight: number, custom: boolean): Promise<void>;
+  spend(weight: number, share: Share): Promise<void>;
 };
 
 export const UNLIMITED: Allowance = {
@@ -41,9 +62,9 @@ export const UNLIMITED: Allowance = {
   async spend() {},
 };
 
-/** Open-Meteo's own formula, for up to 14 days of one location. */
-export const requestWeight = (variables: number, models: number): number =>
-  Math.max(1, (variables * models) / 10);
+/** Open-Meteo's own formula, for one location. */
+export const requestWeight = (variables: number, models: number, days: number): number =>
+  Math.max(1, ((variables * models) / 10) * Math.max(1, days / 14));
 
 export const windowEnd = (time: number, windowMs: number): number =>
   (Math.floor(time / windowMs) + 1) * windowMs;
@@ -51,7 +72,7 @@ export const windowEnd = (time: number, windowMs: number): number =>
 /** The free plan's limits, which reset on the UTC minute, hour and day. */
 export function createFreeAllowance(store: CopyStore, now: () => number, log: Logger): Allowance {
   const counts = new Map<Limit, { endsAt: number; tenths: number; logged?: boolean }>();
-  const limitsFor = (custom: boolean) => [MINUTE, HOUR, DAY, ...(custom ? CUSTOM_SHARE : [])];
+  const limitsFor = (share: Share) => [MINUTE, HOUR, DAY, ...SHARE_LIMITS[share]];
   let firstCounted: Promise<unknown> | undefined;
 
   function countOf(limit: Limit) {
@@ -61,14 +82,16 @@ export function createFreeAllowance(store: CopyStore, now: () => number, log: Lo
   }
   const used = (limit: Limit) => countOf(limit).tenths / TENTHS;
 
-  function refuseWithoutRoom(tenths: number, custom: boolean): void {
+  function refuseWithoutRoom(tenths: number, share: Share): void {
     const full = maxBy(
-      limitsFor(custom).filter((limit) => countOf(limit).tenths + tenths > limit.calls * TENTHS),
+      limitsFor(share).filter(
+        (limit) => countOf(limit).tenths + tenths > ceilingOf(limit, share) * TENTHS,
+      ),
       ({ windowMs }) => windowMs,
     );
     if (!full) return;
     const count = countOf(full);
-    const whose = CUSTOM_SHARE.includes(full) ? ' for custom spots' : '';
+    const whose = full.onlyFor ? ` for ${full.onlyFor}` : '';
     const error = new AllowanceError(`the free allowance${whose}`, count.endsAt);
     if (!count.logged) {
       log.warn({ limit: full.name, until: toIso(count.endsAt) }, `Open-Meteo: ${error.message}`);
@@ -86,23 +109,24 @@ export function createFreeAllowance(store: CopyStore, now: () => number, log: Lo
   }
 
   return {
-    left: (custom) => Math.min(...limitsFor(custom).map((limit) => limit.calls - used(limit))),
-    hasSpare(custom) {
+    left: (share) =>
+      Math.min(...limitsFor(share).map((limit) => ceilingOf(limit, share) - used(limit))),
+    hasSpare(share) {
       const dayGone = (now() % DAY_MS) / DAY_MS;
       const released = OPENING_CALLS + (DAY.calls - OPENING_CALLS - CLOSING_CALLS) * dayGone;
-      return limitsFor(custom).every((limit) =>
+      return limitsFor(share).every((limit) =>
         limit === DAY ? used(DAY) < released : used(limit) < limit.calls / 2,
       );
     },
-    async spend(weight, custom) {
+    async spend(weight, share) {
       const tenths = Math.round(weight * TENTHS);
-      refuseWithoutRoom(tenths, custom);
+      refuseWithoutRoom(tenths, share);
       const firstThisMinute = used(MINUTE) === 0;
-      const counted = Promise.all(limitsFor(custom).map((limit) => add(limit, tenths)));
+      const counted = Promise.all(limitsFor(share).map((limit) => add(limit, tenths)));
       // Later requests do not queue behind the database, and hear of other instances one request late.
       if (firstThisMinute) firstCounted = counted;
       await firstCounted;
-      refuseWithoutRoom(0, custom);
+      refuseWithoutRoom(0, share);
     },
   };
 }

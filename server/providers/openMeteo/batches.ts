@@ -4,6 +4,7 @@ import pTimeout from 'p-timeout';
 
 import type { Timers } from '../../timers';
 import { AllowanceError, ProviderError, toProviderError } from '../providerError';
+import { type Share, SHARES } from './allowance';
 
 /** About 1 MB of JSON, and a tenth of a minute's free allowance. */
 const MAX_BATCH_POINTS = 25;
@@ -12,8 +13,8 @@ const MAX_CUSTOM_WAITING = 500;
 /** A request that takes longer no longer holds up the other kinds, so one host cannot stall both. */
 const MAX_QUEUE_HOLD_MS = 1500;
 
-/** A custom point was chosen by a caller. It waits behind bundled ones, and is never mixed with them. */
-export type Batch = { points: Position[]; custom: boolean };
+/** Points of different shares are never mixed, and the more urgent share goes first. */
+export type Batch = { points: Position[]; share: Share };
 
 type Waiter<Value> = {
   point: Position;
@@ -24,13 +25,13 @@ type Waiter<Value> = {
 export type RequestQueue = {
   concurrency: number;
   /** Runs `send` when a slot is free. `point` is the point whose forecast caused the request. */
-  add(point: Position, send: () => Promise<void>): Promise<void>;
+  add(point: Position, share: Share, send: () => Promise<void>): Promise<void>;
 };
 
 type BatcherOptions<Value> = {
   requestQueue: RequestQueue;
   /** How many points the allowance has room for. */
-  room: (custom: boolean) => number;
+  room: (share: Share) => number;
   /** One result for each point, in order. */
   send: (batch: Batch) => Promise<(Value | ProviderError)[]>;
 };
@@ -42,12 +43,14 @@ export function createRequestQueue(concurrency: number, timers: Timers): Request
   let firstInLine: Position | undefined;
   return {
     concurrency,
-    async add(point, send) {
+    async add(point, share, send) {
       // A point needs up to three requests. When the queue is idle, the first two go at once, which
       // saves a round trip. The third is queued, so that later points can join its batch.
       if (queue.pending === 0) firstInLine = point;
       let sent = point === firstInLine && queue.size === 0 ? send() : undefined;
-      await queue.add(() => pTimeout((sent ??= send()), hold));
+      await queue.add(() => pTimeout((sent ??= send()), hold), {
+        priority: share === 'record' ? -1 : 0,
+      });
       await sent;
     },
   };
@@ -56,12 +59,13 @@ export function createRequestQueue(concurrency: number, timers: Timers): Request
 /** Gathers the points that are wanted while a request waits its turn, and asks for them together. */
 export function createBatcher<Value>({ requestQueue, room, send }: BatcherOptions<Value>) {
   const underWay = new PQueue({ concurrency: requestQueue.concurrency });
-  const waiting = { bundled: [] as Waiter<Value>[], custom: [] as Waiter<Value>[] };
+  const waiting: Record<Share, Waiter<Value>[]> = { bundled: [], custom: [], record: [] };
+  const nextShare = () => SHARES.find((share) => waiting[share].length > 0);
 
   /** One bad point can fail a whole request, so a batch that fails is halved until it stands alone. */
-  async function settle(waiters: Waiter<Value>[], custom: boolean): Promise<void> {
+  async function settle(waiters: Waiter<Value>[], share: Share): Promise<void> {
     try {
-      const results = await send({ points: waiters.map(({ point }) => point), custom });
+      const results = await send({ points: waiters.map(({ point }) => point), share });
       for (const [index, { resolve, reject }] of waiters.entries()) {
         const result = results[index]!;
         if (result instanceof ProviderError) reject(result);
@@ -72,29 +76,30 @@ export function createBatcher<Value>({ requestQueue, room, send }: BatcherOption
       if (waiters.length === 1 || error.kind !== 'failed' || error instanceof AllowanceError) {
         return waiters.forEach(({ reject }) => reject(error));
       }
-      await settle(waiters.slice(0, waiters.length >> 1), custom);
-      await settle(waiters.slice(waiters.length >> 1), custom);
+      await settle(waiters.slice(0, waiters.length >> 1), share);
+      await settle(waiters.slice(waiters.length >> 1), share);
     }
   }
 
   async function sendNext(): Promise<void> {
-    const custom = waiting.bundled.length === 0;
+    const share = nextShare();
+    if (!share) return;
     // With no room, a point is still passed on, to be refused with the reason.
-    const size = Math.min(Math.max(room(custom), 1), MAX_BATCH_POINTS);
-    const waiters = waiting[custom ? 'custom' : 'bundled'].splice(0, size);
-    if (waiters.length > 0) await settle(waiters, custom);
+    const size = Math.min(Math.max(room(share), 1), MAX_BATCH_POINTS);
+    await settle(waiting[share].splice(0, size), share);
   }
 
   async function queueNextBatch(point: Position): Promise<void> {
-    if (waiting.bundled.length + waiting.custom.length > 0) await requestQueue.add(point, sendNext);
+    const share = nextShare();
+    if (share) await requestQueue.add(point, share, sendNext);
   }
 
-  return (point: Position, custom: boolean): Promise<Value> =>
+  return (point: Position, share: Share): Promise<Value> =>
     new Promise((resolve, reject) => {
-      if (custom && waiting.custom.length >= MAX_CUSTOM_WAITING) {
+      if (share === 'custom' && waiting.custom.length >= MAX_CUSTOM_WAITING) {
         throw new ProviderError('too many requests are waiting for it', 'held-back');
       }
-      waiting[custom ? 'custom' : 'bundled'].push({ point, resolve, reject });
+      waiting[share].push({ point, resolve, reject });
       void underWay.add(() => queueNextBatch(point));
     });
 }

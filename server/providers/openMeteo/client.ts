@@ -1,4 +1,3 @@
-import { FORECAST_DAYS } from '@marine/core/horizons';
 import type { Position } from '@marine/core/shapes/common';
 import { DAY_MS, HOUR_MS, MINUTE_MS, startOfHour } from '@marine/core/time';
 import type { Logger } from 'pino';
@@ -6,15 +5,11 @@ import type { Logger } from 'pino';
 import { createCircuitBreaker } from '../circuitBreaker';
 import { fetchText } from '../http';
 import { hasStatus, ProviderError, type StatusError, toProviderError } from '../providerError';
-import { type Allowance, requestWeight, windowEnd } from './allowance';
+import { type Allowance, requestWeight, type Share, windowEnd } from './allowance';
 import { type Batch, createBatcher, type RequestQueue } from './batches';
 import { parseLocations } from './parseHourly';
 import type { ModelForecast, Product } from './products';
 
-/** Back to midnight on a 25-hour day. */
-const PAST_HOURS = 25;
-/** The whole week from a copy made 12 hours before it began, a clock change, and the last hour's end. */
-const FORECAST_HOURS = FORECAST_DAYS * 24 + 12 + 2;
 const RETRY_REFUSED_MODEL_MS = 6 * HOUR_MS;
 
 export type PointForecast = {
@@ -25,18 +20,22 @@ export type PointForecast = {
   lastHour: number;
 };
 
-type ClientOptions = {
-  product: Product;
-  origin: string;
-  models: string[];
+/** What all of a server's requests to Open-Meteo share. */
+export type OpenMeteoPlan = {
   apiKey: string | undefined;
   allowance: Allowance;
   requestQueue: RequestQueue;
+};
+
+type ClientOptions = OpenMeteoPlan & {
+  product: Product;
+  origin: string;
+  models: string[];
   now: () => number;
   log: Logger;
 };
 
-type OpenMeteoClient = (point: Position, custom: boolean) => Promise<PointForecast>;
+type OpenMeteoClient = (point: Position, share: Share) => Promise<PointForecast>;
 
 /** A 429 has no Retry-After; its reason names the counter that is full. */
 const nextReset = ({ detail }: StatusError, now: number): number =>
@@ -53,7 +52,8 @@ export function createOpenMeteoClient(options: ClientOptions): OpenMeteoClient {
   });
   const refusedAt = new Map<string, number>();
   const emptyLoggedInHour = new Map<string, number>();
-  const weightOf = (models: string[]) => requestWeight(product.variables.length, models.length);
+  const weightOf = (models: string[]) =>
+    requestWeight(product.variables.length, models.length, product.period.days);
 
   function acceptedModels(): string[] {
     const accepted = options.models.filter(
@@ -62,8 +62,8 @@ export function createOpenMeteoClient(options: ClientOptions): OpenMeteoClient {
     return accepted.length > 0 ? accepted : options.models;
   }
 
-  async function ask({ points, custom }: Batch, models: string[]): Promise<unknown[]> {
-    await allowance.spend(weightOf(models) * points.length, custom);
+  async function ask({ points, share }: Batch, models: string[]): Promise<unknown[]> {
+    await allowance.spend(weightOf(models) * points.length, share);
     const text = await fetchText(origin + product.path, {
       query: {
         latitude: points.map(({ lat }) => lat).join(),
@@ -74,8 +74,7 @@ export function createOpenMeteoClient(options: ClientOptions): OpenMeteoClient {
         wind_speed_unit: 'kn',
         timeformat: 'unixtime',
         timezone: 'GMT',
-        past_hours: PAST_HOURS,
-        forecast_hours: FORECAST_HOURS,
+        ...product.period.query,
       },
       // In a header, the key stays out of the addresses that errors quote.
       headers: { 'X-Api-Key': apiKey || undefined },
@@ -137,10 +136,10 @@ export function createOpenMeteoClient(options: ClientOptions): OpenMeteoClient {
 
   return createBatcher({
     requestQueue,
-    room: (custom) => Math.floor(allowance.left(custom) / weightOf(acceptedModels())),
+    room: (share) => Math.floor(allowance.left(share) / weightOf(acceptedModels())),
     send(batch) {
       // Neither a caller's choice of point, nor the halves around a bad one, may pass for an outage.
-      const mayBeBadRequest = batch.custom || batch.points.length > 1;
+      const mayBeBadRequest = batch.share === 'custom' || batch.points.length > 1;
       return breaker({ key: JSON.stringify(batch.points), mayBeBadRequest }, () => load(batch));
     },
   });

@@ -1,4 +1,5 @@
 import { isZeroWave } from '@marine/core/conditions/hours';
+import { FORECAST_DAYS, RECORD_DAYS } from '@marine/core/horizons';
 import type { HourlyForecast } from '@marine/core/shapes/weather';
 
 import { type Measure, MEASURES } from '../measures';
@@ -10,10 +11,30 @@ type Fields = { [Name in Field]?: (HourlyForecast[Name] | null)[] };
 /** One model's forecast for a point, in step with `times`. */
 export type ModelForecast = { model: string; times: number[]; fields: Fields };
 
+/** The hours that a request asks for, and how many days that makes. */
+type Period = { query: Record<string, number>; days: number };
+
+/** Back to midnight on a 25-hour day. */
+const PAST_HOURS = 25;
+/** The whole week from a copy made 12 hours before it began, a clock change, and the last hour's end. */
+const FORECAST_HOURS = FORECAST_DAYS * 24 + 12 + 2;
+const COMING_WEEK: Period = {
+  query: { past_hours: PAST_HOURS, forecast_hours: FORECAST_HOURS },
+  days: (PAST_HOURS + FORECAST_HOURS) / 24,
+};
+
+/** The provider counts from the UTC date, which in a Pacific evening is a day ahead. */
+const PAST_DAYS = RECORD_DAYS + 1;
+const PAST_WEEKS: Period = {
+  query: { past_days: PAST_DAYS, forecast_days: 1 },
+  days: PAST_DAYS + 1,
+};
+
 /** One kind of request to Open-Meteo. */
 export type Product = {
   name: string;
   path: string;
+  period: Period;
   variables: string[];
   /** Reads one location of a response, and leaves out the models that have no value at all. */
   parse: (location: unknown, models: string[]) => ModelForecast[];
@@ -21,7 +42,7 @@ export type Product = {
   lastHourOf: (forecast: ModelForecast) => number;
 };
 
-type Definition<Variable extends string> = Pick<Product, 'name' | 'path'> & {
+type Definition<Variable extends string> = Pick<Product, 'name' | 'path' | 'period'> & {
   essentials: Field[];
   unnamedModel: string;
   variables: Record<Variable, Measure>;
@@ -29,11 +50,12 @@ type Definition<Variable extends string> = Pick<Product, 'name' | 'path'> & {
 };
 
 function defineProduct<Variable extends string>(definition: Definition<Variable>): Product {
-  const { name, path, essentials, variables, unnamedModel, toFields } = definition;
+  const { name, path, period, essentials, variables, unnamedModel, toFields } = definition;
   const hasValue = (value: unknown) => value !== null;
   return {
     name,
     path,
+    period,
     variables: Object.keys(variables),
     parse: (location, models) =>
       parseHourly(location, { variables, unnamedModel, models })
@@ -59,6 +81,7 @@ const FIRST_THUNDER_CODE = 95;
 export const WEATHER = defineProduct({
   name: 'wind',
   path: '/v1/forecast',
+  period: COMING_WEEK,
   essentials: ['windKn'],
   unnamedModel: 'unnamed_weather_model',
   variables: {
@@ -86,6 +109,7 @@ export const WEATHER = defineProduct({
 export const SKY = defineProduct({
   name: 'sky',
   path: '/v1/forecast',
+  period: COMING_WEEK,
   essentials: ['cloudPct', 'tempC'],
   unnamedModel: 'unnamed_weather_model',
   variables: {
@@ -117,6 +141,7 @@ const MEAN_SWELL_PERIOD_MODELS = /meteofrance|gwam/;
 export const MARINE = defineProduct({
   name: 'wave',
   path: '/v1/marine',
+  period: COMING_WEEK,
   essentials: ['waveM', 'swellM'],
   unnamedModel: 'unnamed_wave_model',
   variables: {
@@ -157,4 +182,29 @@ export const MARINE = defineProduct({
       windWaveM: ofSea(values.wind_wave_height),
     };
   },
+});
+
+export const PAST_WIND = defineProduct({
+  name: 'past-wind',
+  path: '/v1/forecast',
+  period: PAST_WEEKS,
+  essentials: ['windKn'],
+  unnamedModel: 'unnamed_weather_model',
+  variables: { wind_speed_10m: MEASURES.speedKn, wind_gusts_10m: MEASURES.speedKn },
+  toFields: (values) => ({
+    windKn: values.wind_speed_10m,
+    gustKn: worstOfHour(values.wind_gusts_10m),
+  }),
+});
+
+export const PAST_WAVES = defineProduct({
+  name: 'past-wave',
+  path: '/v1/marine',
+  period: PAST_WEEKS,
+  essentials: ['waveM'],
+  unnamedModel: 'unnamed_wave_model',
+  variables: { wave_height: MEASURES.heightM },
+  toFields: (values) => ({
+    waveM: values.wave_height.map((waveM) => (isZeroWave(waveM) ? null : waveM)),
+  }),
 });

@@ -49,8 +49,8 @@ export const buoyFile = (...rows) =>
     '#YY  MM DD hh mm WDIR WSPD GST  WVHT   DPD   APD MWD   PRES  ATMP  WTMP  DEWP  VIS PTDY  TIDE',
     '#yr  mo dy hr mn degT m/s  m/s     m   sec   sec degT   hPa  degC  degC  degC  nmi  hPa    ft',
     ...rows.map(
-      ({ at, wind = 'MM', wave = 'MM', period = 'MM', water = 'MM' }) =>
-        `${at} 270 ${wind} MM ${wave} ${period} MM MM 1015.0 MM ${water} MM MM MM MM`,
+      ({ at, wind = 'MM', gust = 'MM', wave = 'MM', period = 'MM', water = 'MM' }) =>
+        `${at} 270 ${wind} ${gust} ${wave} ${period} MM MM 1015.0 MM ${water} MM MM MM MM`,
     ),
     '',
   ].join('\n');

@@ -13,10 +13,10 @@ import { createMemoryStore, silentLog, startWeather } from '../support/weatherRi
 const MIDNIGHT_UTC = Date.parse('2027-01-06T00:00Z');
 const spentOn = (rig) => Number(rig.requests.reduce((sum, { cost }) => sum + cost, 0).toFixed(2));
 
-async function spendAll(allowance, custom = false) {
+async function spendAll(allowance, share = 'bundled') {
   let calls = 0;
   const spend = () =>
-    allowance.spend(5, custom).then(
+    allowance.spend(5, share).then(
       () => true,
       () => false,
     );
@@ -45,17 +45,36 @@ describe("Open-Meteo's free allowance", () => {
     let time = MIDNIGHT_UTC;
     const allowance = createFreeAllowance(createMemoryStore(), () => time, silentLog);
     let calls = 0;
-    for (; time < MIDNIGHT_UTC + DAY_MS; time += HOUR_MS) calls += await spendAll(allowance, true);
+    for (; time < MIDNIGHT_UTC + DAY_MS; time += HOUR_MS)
+      calls += await spendAll(allowance, 'custom');
     assert.equal(calls, 1200);
+  });
+
+  it('gives records a small share, and none of what is kept for forecasts', async () => {
+    let time = MIDNIGHT_UTC;
+    const allowance = createFreeAllowance(createMemoryStore(), () => time, silentLog);
+    let calls = 0;
+    for (; time < MIDNIGHT_UTC + DAY_MS; time += HOUR_MS)
+      calls += await spendAll(allowance, 'record');
+    assert.equal(calls, 250);
+
+    await allowance.spend(440, 'bundled');
+    assert.deepEqual([await spendAll(allowance, 'record'), await spendAll(allowance)], [10, 100]);
+    for (let hour = 0; hour < 15; hour++) {
+      time += HOUR_MS;
+      await spendAll(allowance);
+    }
+    time += HOUR_MS;
+    assert.deepEqual([await spendAll(allowance, 'record'), await spendAll(allowance)], [0, 550]);
   });
 
   it('has nothing to spare while spending is ahead of the day', async () => {
     let time = MIDNIGHT_UTC;
     const allowance = createFreeAllowance(createMemoryStore(), () => time, silentLog);
     for (let i = 0; i < 3; i++, time += MINUTE_MS) await spendAll(allowance);
-    assert.equal(allowance.hasSpare(false), false);
+    assert.equal(allowance.hasSpare('bundled'), false);
     time += 3 * HOUR_MS;
-    assert.equal(allowance.hasSpare(false), true);
+    assert.equal(allowance.hasSpare('bundled'), true);
   });
 
   it('draws no 429 when every forecast point is opened at once', async (t) => {

@@ -86,7 +86,8 @@ async function tellsTruthWithoutCopy(t, provider, fault) {
   const { feed, source } = PROVIDERS[provider];
   const rig = await startWeather(t, { scenario: 'gale' });
   rig.setFault(provider, fault);
-  const others = FEED_NAMES.filter((name) => name !== feed);
+  // The record rests on three providers, and has its own tests.
+  const others = FEED_NAMES.filter((name) => name !== feed && name !== 'record');
   const answer = await (fault === 'hang'
     ? getWhileHanging(rig, provider)
     : rig.get(feed, OPEN_SPOT));

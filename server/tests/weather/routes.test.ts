@@ -27,7 +27,7 @@ describe('the weather routes', () => {
     const spot = customSpotsAfloat().next().value;
     assert.deepEqual(
       (await openSpot(rig, spot)).map(({ status }) => status),
-      [200, 200, 200, 200],
+      FEED_NAMES.map(() => 200),
     );
     assert.equal(
       new URL(rig.requestsTo('weather')[0].url).searchParams.get('latitude'),

@@ -72,6 +72,7 @@ export const factorMessages = defineMessages(
     'data.alerts': 'alert',
     'data.tides': 'tide',
     'data.buoys': 'buoy wave',
+    'data.record': 'station',
   },
   {
     wind: '风速',
@@ -125,5 +126,6 @@ export const factorMessages = defineMessages(
     'data.alerts': '预警',
     'data.tides': '潮汐',
     'data.buoys': '浮标海浪',
+    'data.record': '测站',
   },
 );

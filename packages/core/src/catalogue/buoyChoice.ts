@@ -67,19 +67,19 @@ export const chooseBuoyIds = createBuoyChoice(BUOY_STATIONS, BAY_ENTRANCES);
 
 const searchStations = createNearestSearch(BUOY_STATIONS);
 
-/** The stations whose past readings test a spot's forecast. They need not be among its `buoyIds`. */
-export function recordStationsOf(spot: Site): { wind: string | null; waves: string | null } {
+/** The stations whose past can test a spot's forecast, nearest first. They need not be its `buoyIds`. */
+export function recordStationsOf(spot: Site): Record<'wind' | 'waves', BuoyStation[]> {
   const origin = buoyOrigin(spot);
-  const nearestId = (withinKm: number, test: StationTest) => {
-    const [station] = searchStations(origin, 1, (each) => test(each) && serves(each, origin));
-    return station && distanceKm(origin, station) <= withinKm ? station.id : null;
-  };
+  const nearest = (withinKm: number, test: StationTest) =>
+    searchStations(origin, MAX_BUOYS, (each) => test(each) && serves(each, origin)).filter(
+      (station) => distanceKm(origin, station) <= withinKm,
+    );
   const isOpen = spot.water === 'open';
   return {
-    wind: nearestId(
+    wind: nearest(
       isOpen && !spot.bayId ? RECORD_RANGE_KM.coast : RECORD_RANGE_KM.bay,
       (station) => hasOpenWind(station) && station.bayId === spot.bayId,
     ),
-    waves: isOpen ? nearestId(RECORD_RANGE_KM.coast, isWaveBuoy) : null,
+    waves: isOpen ? nearest(RECORD_RANGE_KM.coast, isWaveBuoy) : [],
   };
 }

@@ -3,6 +3,7 @@ import { z } from 'zod';
 import { isoTimeSchema } from './common';
 import { currentsSchema } from './currents';
 import { hourlyRowsSchema } from './hourlyRows';
+import { trackRecordSchema } from './trackRecord';
 import { alertSchema, buoyObsSchema, tideEventSchema, tidePointSchema } from './weather';
 
 /** One of a source's models, as it stood when the forecast was read. */
@@ -67,8 +68,9 @@ export const answerSchemas = {
   }),
   buoys: answerSchema.extend({ buoys: z.array(buoyObsSchema) }),
   alerts: answerSchema.extend({ alerts: z.array(alertSchema) }),
+  record: answerSchema.extend(trackRecordSchema.shape),
 };
 
-export const FEED_NAMES = ['forecast', 'tides', 'buoys', 'alerts'] as const;
+export const FEED_NAMES = ['forecast', 'tides', 'buoys', 'alerts', 'record'] as const;
 export type FeedName = (typeof FEED_NAMES)[number];
 export type Answers = { [Name in FeedName]: z.infer<(typeof answerSchemas)[Name]> };

@@ -3,6 +3,7 @@ import { z } from 'zod';
 import { answerSchemas, FEED_NAMES, modelStatusSchema, type FeedName } from './answers';
 import { hourlyRowsSchema } from './hourlyRows';
 import type { Spot } from './spot';
+import { trackRecordSchema } from './trackRecord';
 import { alertSchema, buoyObsSchema, skyRowSchema } from './weather';
 
 const attemptSchema = z.object({
@@ -60,6 +61,8 @@ export const sourceRecordsSchema = z.object({
   alerts: recordSchema(z.array(alertSchema)),
   /** By station id. */
   buoys: z.record(z.string(), recordSchema(buoyObsSchema)),
+  /** Read it with `trackRecordOf`, which leaves out what is too old. */
+  record: recordSchema(trackRecordSchema),
 });
 
 /** A spot's requests, while any of them is open. */
@@ -69,6 +72,8 @@ export type Load = {
   readonly unanswered: readonly { feed: FeedName; reply: null; serverError?: boolean }[];
   /** The backend has answered one of them. */
   readonly reached: boolean;
+  /** The spot had no usable record when they went out. */
+  readonly waitsForRecord: boolean;
   /** A saved Green has stopped waiting for them. */
   readonly slow: boolean;
 };
@@ -91,10 +96,11 @@ export const emptySpotData = ({ water, buoyIds }: Pick<Spot, 'water' | 'buoyIds'
   tides: NO_RECORD,
   alerts: NO_RECORD,
   buoys: Object.fromEntries(buoyIds.map((id) => [id, NO_RECORD])),
+  record: NO_RECORD,
 });
 
 /** A spot whose saved copy has not been read yet. */
 export const NOT_LOADED: SpotData = {
   ...emptySpotData({ water: 'open', buoyIds: [] }),
-  load: { loading: FEED_NAMES, unanswered: [], reached: false, slow: false },
+  load: { loading: FEED_NAMES, unanswered: [], reached: false, waitsForRecord: false, slow: false },
 };

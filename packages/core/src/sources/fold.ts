@@ -4,6 +4,7 @@ import { NO_RECORD, type Load, type SourceRecord, type SpotData } from '../shape
 import { MINUTE_MS } from '../time';
 import { EXTRACTORS, stationIdsIn, statusIn } from './replies';
 import type { Extractor, Outcome, Reply } from './replies';
+import { isRecordWorthWaitingFor, isUnreached, isVerdictFeedLoading } from './state';
 import { feedOf, isVerdictFeed, SOURCE_TABLE, SOURCES, sourcesIn, type SourceName } from './table';
 import { recordsOf } from './values';
 
@@ -159,10 +160,18 @@ export function foldFeed(
 }
 
 /** These requests go out. A Green that has waited once in vain does not wait again. */
-export function startLoad(data: SpotData, feeds: readonly FeedName[] = FEED_NAMES): SpotData {
-  const waitedBefore = data.load?.slow && data.load.loading.some(isVerdictFeed);
-  const slow = waitedBefore || data.unreachedAt !== undefined;
-  return { ...data, load: { loading: feeds, unanswered: [], reached: false, slow } };
+export function startLoad(
+  data: SpotData,
+  now: number,
+  feeds: readonly FeedName[] = FEED_NAMES,
+): SpotData {
+  const waitedBefore = data.load?.slow && isVerdictFeedLoading(data);
+  const slow = waitedBefore || isUnreached(data);
+  const waitsForRecord = isRecordWorthWaitingFor(data, now);
+  return {
+    ...data,
+    load: { loading: feeds, unanswered: [], reached: false, waitsForRecord, slow },
+  };
 }
 
 export const markLoadSlow = (data: SpotData): SpotData =>
@@ -178,17 +187,19 @@ export function foldOutcome(data: SpotData, spot: Water, outcome: Outcome, now: 
   const { feed, reply } = outcome;
   if (!data.load?.loading.includes(feed)) return data;
   const load = { ...data.load, loading: data.load.loading.filter((each) => each !== feed) };
+  if (!reply && !load.reached) {
+    if (load.loading.some(isVerdictFeed)) {
+      return withLoad(data, { ...load, unanswered: [...load.unanswered, { ...outcome, reply }] });
+    }
+    if (isVerdictFeed(feed)) {
+      const unreached = { ...data, unreachedAt: now, droppedFeeds: undefined };
+      return withLoad(unreached, { ...load, unanswered: [], waitsForRecord: false });
+    }
+    if (isUnreached(data)) return withLoad(data, load);
+  }
   // Whether the backend was reached bears on colours, so only the verdict's own requests decide it.
   if (!isVerdictFeed(feed)) return withLoad(foldFeed(data, spot, outcome, now), load);
 
-  if (!reply && !load.reached) {
-    return load.loading.some(isVerdictFeed)
-      ? withLoad(data, { ...load, unanswered: [...load.unanswered, { ...outcome, reply }] })
-      : withLoad(
-          { ...data, unreachedAt: now, droppedFeeds: undefined },
-          { ...load, unanswered: [] },
-        );
-  }
   const folded = [...load.unanswered, outcome].reduce(
     (held, each) => foldFeed(held, spot, each, now),
     data,

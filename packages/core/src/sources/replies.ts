@@ -1,10 +1,12 @@
+import { maxBy } from '../lists';
 import type { Answers, FeedName, SourceStatus } from '../shapes/answers';
 import type { Spot } from '../shapes/spot';
 import type { ModelRows, SourceRecord, TidesValue } from '../shapes/spotData';
+import type { TrackRecord } from '../shapes/trackRecord';
 import type { Alert, BuoyObs, HourlyForecast, SkyRow } from '../shapes/weather';
 import { startOfHour } from '../time';
 import { SOURCE_TABLE, type SourceName } from './table';
-import { keepStalledRuns } from './values';
+import { keepStalledRuns, usableRecord } from './values';
 
 /** An answer in the backend's own format. `serverTime` is its clock. */
 export type Reply<Answer = Answers[FeedName]> = {
@@ -124,10 +126,27 @@ const buoys: Extractor<'buoys', BuoyObs> = (answer, { status, stationId }) => {
   return { value, wouldLose: (held) => Date.parse(held.time) > Date.parse(value.time) };
 };
 
+/** A part that the backend cannot make today leaves the saved one in place, until that expires. */
+const record: Extractor<'record', TrackRecord> = ({ wind, waves, fetchedAt }) => ({
+  value: { wind, waves },
+  fillGaps(_value, held) {
+    const saved = usableRecord(held.value, Date.parse(fetchedAt));
+    return { wind: wind ?? saved.wind, waves: waves ?? saved.waves };
+  },
+});
+
 /** How each source is taken out of its endpoint's answer. */
-export const EXTRACTORS = { weather, marine, sky, tides, alerts, buoys };
+export const EXTRACTORS = { weather, marine, sky, tides, alerts, buoys, record };
+
+/** The record's parts as one source: it has failed if either has, and is as new as the newer. */
+function recordStatus({ sources }: Answers[FeedName]): SourceStatus | undefined {
+  const newest = maxBy(sources, ({ fetchedAt }) => (fetchedAt ? Date.parse(fetchedAt) : null));
+  const unsettled = sources.find(({ ok }) => !ok) ?? sources.find(({ waiting }) => waiting);
+  return newest ? { ...(unsettled ?? newest), fetchedAt: newest.fetchedAt } : undefined;
+}
 
 export function statusIn(answer: Answers[FeedName], source: SourceName, stationId?: string) {
+  if (source === 'record') return recordStatus(answer);
   const wanted = SOURCE_TABLE[source].statusName + (stationId ? `:${stationId}` : '');
   return answer.sources.concat(answer.extraSources ?? []).find(({ name }) => name === wanted);
 }

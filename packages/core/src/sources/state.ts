@@ -9,9 +9,16 @@ import { changesColour, feedOf, isVerdictFeed, SOURCE_TABLE, SOURCES, sourcesIn 
 import type { SourceName } from './table';
 import { forecastTimeOf, recordsOf, verdictRecordsOf } from './values';
 
-/** A request that can change a colour is open. One that only informs does not count. */
-export const isLoading = ({ load }: SpotData): boolean =>
+/** The record could turn a Green to Yellow, so a Green waits for it as for any refresh. */
+export const isAwaitingRecord = ({ load }: SpotData): boolean =>
+  load !== undefined && load.waitsForRecord && !load.slow && load.loading.includes('record');
+
+export const isVerdictFeedLoading = ({ load }: SpotData): boolean =>
   load?.loading.some(isVerdictFeed) ?? false;
+
+/** A request that verdicts wait for is open. One that only informs does not count. */
+export const isLoading = (data: SpotData): boolean =>
+  isVerdictFeedLoading(data) || isAwaitingRecord(data);
 
 export const isSourceLoading = ({ load }: SpotData, source: SourceName): boolean =>
   load !== undefined &&
@@ -43,6 +50,12 @@ const isReloading = (data: SpotData, source: SourceName, record: SourceRecord, n
   goesStale(source) &&
   isSourceLoading(data, source) &&
   isAttemptOlderThan(REFRESH_AFTER_MS, record, now);
+
+/** There is no record that can be used, and none has just failed to come. */
+export function isRecordWorthWaitingFor({ record }: SpotData, now: number): boolean {
+  if (record.readAt !== null && now - record.readAt <= SOURCE_TABLE.record.usableMs) return false;
+  return !record.attempt || isAttemptOlderThan(REFRESH_AFTER_MS, record, now);
+}
 
 export function tideCoverage(data: SpotData): Span | null {
   const curve = data.tides.value?.curve;
@@ -154,8 +167,8 @@ function isDue(data: SpotData, source: SourceName, now: number): boolean {
     // Asking for the sky again would reload the wind and waves that share its endpoint.
     if (!changesColour(source) && isVerdictFeed(feedOf(source))) return false;
     if (!attempt?.worked || attempt.droppedAt || refreshFailedAt || attempt.at > now) return true;
-    // Tide predictions do not age, and nor does the last reading of a station that has stopped.
-    const ageless = !goesStale(source) || source === 'buoys';
+    // Tide predictions do not age, a stopped station has no newer reading, and a record is made daily.
+    const ageless = !goesStale(source) || source === 'buoys' || source === 'record';
     return now - (ageless ? attempt.at : Math.min(readAt!, attempt.at)) > REFRESH_AFTER_MS;
   });
 }

@@ -1,11 +1,11 @@
-import { BUOY_USABLE_MS, FORECAST_USABLE_MS } from '../horizons';
+import { BUOY_USABLE_MS, FORECAST_USABLE_MS, RECORD_USABLE_MS } from '../horizons';
 import type { FeedName } from '../shapes/answers';
 import { MINUTE_MS } from '../time';
 
 type SourceRules = {
   /** The endpoint that brings it. */
   feed: FeedName;
-  /** Its `name` in an answer's `sources`. Buoys have one entry a station, `ndbc:<id>`. */
+  /** Its `name` in an answer's `sources`. Buoys and the record have several, as `ndbc:<id>`. */
   statusName: string;
   /** A copy that arrives older than this, by the server's clock, counts as a failure. */
   usableMs: number;
@@ -21,6 +21,8 @@ export const SOURCE_TABLE = {
   tides:   { feed: 'tides',    statusName: 'coops',              usableMs: Infinity,           changesColour: true },
   alerts:  { feed: 'alerts',   statusName: 'nws',                usableMs: 10 * MINUTE_MS,     changesColour: true },
   buoys:   { feed: 'buoys',    statusName: 'ndbc',               usableMs: BUOY_USABLE_MS,     changesColour: true },
+  // A record at hand can make an hour Yellow, so a Green gives it a moment: see `isAwaitingRecord`.
+  record:  { feed: 'record',   statusName: 'record',             usableMs: RECORD_USABLE_MS,   changesColour: false },
 } as const satisfies Record<string, SourceRules>;
 
 export type SourceName = keyof typeof SOURCE_TABLE;

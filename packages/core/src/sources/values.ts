@@ -1,7 +1,9 @@
 import { summarizeHours, withoutZeroWave } from '../conditions/hours';
 import type { HourConditions, ModelRow } from '../conditions/hours';
+import { RECORD_USABLE_MS } from '../horizons';
 import type { ModelStatus } from '../shapes/answers';
 import type { ModelRows, SourceRecord, SpotData } from '../shapes/spotData';
+import type { TrackRecord } from '../shapes/trackRecord';
 import type { BuoyObs } from '../shapes/weather';
 import { HOUR_MS } from '../time';
 import { changesColour, SOURCES, type SourceName } from './table';
@@ -32,6 +34,16 @@ export const buoysOf = (data: SpotData): BuoyObs[] =>
   Object.values(data.buoys)
     .flatMap(({ value }) => value ?? [])
     .sort((a, b) => (a.distanceKm ?? 0) - (b.distanceKm ?? 0));
+
+export function usableRecord(record: TrackRecord | null, now: number): TrackRecord {
+  const usable = <Part extends { madeAt: string }>(part?: Part | null) =>
+    part && now - Date.parse(part.madeAt) <= RECORD_USABLE_MS ? part : null;
+  return { wind: usable(record?.wind), waves: usable(record?.waves) };
+}
+
+/** What can be judged of the spot's record. Each part is the same object until a new one arrives. */
+export const trackRecordOf = (data: SpotData, now: number): TrackRecord =>
+  usableRecord(data.record.value, now);
 
 const STALLED_AFTER_INTERVALS = 3;
 

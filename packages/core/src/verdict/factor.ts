@@ -54,7 +54,7 @@ export type ThunderFactor = Readonly<{
 export type GapFactor = Readonly<
   | { rule: 'missing'; level: 'yellow'; quantity: Quantity }
   | { rule: 'unavailable'; level: 'yellow'; source: VerdictSource }
-  | { rule: 'loading'; level: 'yellow'; source: VerdictSource }
+  | { rule: 'loading'; level: 'yellow'; source: VerdictSource | 'record' }
   /** Only stalled models have one of the hour's values. `runAt` is the newest of their runs. */
   | { rule: 'stalled'; level: 'yellow'; source: 'weather' | 'marine'; runAt: number }
   /** The hour is over, though the phone's clock says that it is not. */

@@ -8,7 +8,7 @@ import type { VerdictSource } from '../sources/table';
 import type { BoatProfile } from '../shapes/boat';
 import type { Spot } from '../shapes/spot';
 import type { SpotData } from '../shapes/spotData';
-import { sourceState, tideCoverage, timeAheadOfClock } from '../sources/state';
+import { isAwaitingRecord, sourceState, tideCoverage, timeAheadOfClock } from '../sources/state';
 import { buoysOf, MODEL_SOURCES, modelsOf } from '../sources/values';
 import type { Span } from '../span';
 import { isOver } from '../thresholds';
@@ -21,6 +21,10 @@ import { LIMITED } from './limits';
 export type TimedFactor = Span & { readonly factor: Factor };
 
 const ALWAYS: Span = { start: -Infinity, end: Infinity };
+const AWAITED_RECORD: TimedFactor = {
+  ...ALWAYS,
+  factor: { rule: 'loading', level: 'yellow', source: 'record' },
+};
 const BUOY_RANGE_KM = { open: 25, sheltered: 10 };
 
 function gapOf(data: SpotData, source: VerdictSource, now: number): GapFactor | null {
@@ -87,6 +91,7 @@ export const timedFactors = ({ spot, data, boat, now }: SpotQuery): TimedFactor[
   ...alertFactors(spot, data, now),
   ...tideFactors(data, now),
   ...buoyFactors(spot, data, boat, now),
+  ...(isAwaitingRecord(data) ? [AWAITED_RECORD] : []),
 ];
 
 /** What the verdict needs of each. The first is what marks an hour as having that source. */

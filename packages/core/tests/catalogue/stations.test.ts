@@ -89,7 +89,8 @@ for (const [id, wind, waves, reason] of [
   ['at_38.080_-122.450', null, null, 'none within 15 km in a bay'],
 ]) {
   test(`the record at ${id}: ${reason}`, () => {
-    assert.deepEqual(recordStationsOf(findSpot(id)), { wind, waves });
+    const stations = recordStationsOf(findSpot(id));
+    assert.deepEqual([stations.wind[0]?.id ?? null, stations.waves[0]?.id ?? null], [wind, waves]);
   });
 }
 

@@ -55,7 +55,11 @@ test('alerts that were read at 07:00 and fail at 07:15 make every hour Yellow', 
 
 test('a failure stands through a lost signal and while it is asked again, until an attempt works', () => {
   const failed = refreshed(loaded(at(7)), at(7, 15), { feeds: { alerts: null } });
-  const after = [refreshed(failed, at(8), NO_SIGNAL), startLoad(failed), refreshed(failed, at(8))];
+  const after = [
+    refreshed(failed, at(8), NO_SIGNAL),
+    startLoad(failed, at(8)),
+    refreshed(failed, at(8)),
+  ];
   assert.deepEqual(
     after.map((data) => shown(data, at(8)).level),
     ['yellow', 'yellow', 'green'],
@@ -88,14 +92,17 @@ test('a load that does not reach the backend changes no record', () => {
 });
 
 test('a saved Green waits for its refresh once, and a saved Red or Yellow not at all', () => {
-  const asking = startLoad(loaded(at(7)));
+  const asking = startLoad(loaded(at(7)), at(9));
   assert.deepEqual(shown(asking, at(7, 30)), green());
   assert.deepEqual(shown(asking, at(7, 31)), { level: null, loading: true, asOf: null });
   assert.deepEqual(shown(markLoadSlow(asking), at(7, 31)), green(at(7)));
-  assert.deepEqual(shown(startLoad(markLoadSlow(asking)), at(9)), green(at(7)));
-  assert.deepEqual(shown(startLoad(refreshed(asking, at(9), NO_SIGNAL)), at(9)), green(at(7)));
+  assert.deepEqual(shown(startLoad(markLoadSlow(asking), at(9)), at(9)), green(at(7)));
+  assert.deepEqual(
+    shown(startLoad(refreshed(asking, at(9), NO_SIGNAL), at(9)), at(9)),
+    green(at(7)),
+  );
   const levelWith = (windKn) =>
-    shown(startLoad(loaded(at(7), { weather: { windKn } })), at(9)).level;
+    shown(startLoad(loaded(at(7), { weather: { windKn } }), at(9)), at(9)).level;
   assert.deepEqual([11, 13].map(levelWith), ['yellow', 'red']);
 });
 
@@ -175,7 +182,7 @@ test('buoys that are down promise no Green and change no window, but a coming Re
       now: at(8),
       data: refreshed(before.data, at(8), { ...changes, feeds: { buoys: null } }),
     });
-  const { assessed, query } = down();
+  const { assessed } = down();
   assert.equal(nextChange(assessed, at(8)), 'unknown');
   assert.deepEqual(windowChanges(before.plan.week, assessed), []);
   const foggy = down({ weather: during(8, 9, { visibilityKm: 1 }) });
@@ -317,14 +324,14 @@ test('a bay has no wave source, and a row that holds wind and waves serves both 
   assert.equal(sourceState(scene({ spot: BAY_SPOT }).data, 'marine', at(4)).status, 'unused');
   const data = loaded(at(7), { waveModels: [], weather: { waveM: 2 } });
   assert.deepEqual(brief(data, at(7), 7), ['red', 'over-limit wave']);
-  assert.equal(hoursOf(startLoad(data)), hoursOf(data));
+  assert.equal(hoursOf(startLoad(data, at(9))), hoursOf(data));
 });
 
 test('a dropped request is Yellow until nothing gets through, and then as it was saved', () => {
   for (const feed of ['forecast', 'alerts', 'buoys']) {
     const dropped = refreshed(loaded(at(7)), at(7, 40), { feeds: { [feed]: 'silent' } });
     assert.equal(shown(dropped, at(7, 40)).level, 'yellow');
-    assert.equal(shown(startLoad(dropped), at(8)).level, 'yellow');
+    assert.equal(shown(startLoad(dropped, at(8)), at(8)).level, 'yellow');
     assert.deepEqual(shown(refreshed(dropped, at(8), NO_SIGNAL), at(8)), green(at(7)));
     assert.deepEqual(shown(refreshed(dropped, at(8)), at(8)), green());
   }

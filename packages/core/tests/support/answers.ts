@@ -1,4 +1,4 @@
-import { endOfForecastWeek } from '../../src/horizons';
+import { endOfForecastWeek, RECORD_DAYS } from '../../src/horizons';
 import { HOUR_MS, MINUTE_MS, startOfHour, startOfPacificDay, toIso } from '../../src/time';
 import { FEED_NAMES } from '../../src/shapes/answers';
 import { SOURCE_TABLE } from '../../src/sources/table';
@@ -78,11 +78,45 @@ export function buildCurrents(
   };
 }
 
+const valuesAt = (changes, ...args) => (typeof changes === 'function' ? changes(...args) : changes);
+
+const stationRecordBuilder =
+  (station, calm, allModels) =>
+  (madeAt, { measured = {}, forecast = {}, models = allModels, ...changes } = {}) => {
+    const start = startOfPacificDay(madeAt, -RECORD_DAYS);
+    const hours = times(start, startOfPacificDay(madeAt) - HOUR_MS, HOUR_MS);
+    const columns = (values, model?) => {
+      const rows = hours.map((time) => ({ ...calm, ...valuesAt(values, time, model) }));
+      return Object.fromEntries(Object.keys(calm).map((key) => [key, rows.map((row) => row[key])]));
+    };
+    return {
+      ...station,
+      madeAt: toIso(madeAt),
+      start: toIso(start),
+      measured: columns(measured),
+      models: models.map((model) => ({ model, ...columns(forecast, model) })),
+      ...changes,
+    };
+  };
+
+/** Calm unless changed. `measured` and `forecast` are changes, as `weather` is in `buildAnswers`. */
+export const buildWindRecord = stationRecordBuilder(
+  { stationId: 'NTBC1', stationName: 'Santa Barbara', distanceKm: 3 },
+  { windKn: 4, gustKn: 6 },
+  WEATHER_MODELS,
+);
+export const buildWaveRecord = stationRecordBuilder(
+  { stationId: '46053', stationName: 'East Santa Barbara', distanceKm: 22 },
+  { waveM: 0.4 },
+  WAVE_MODELS,
+);
+
 /**
- * The backend's four answers, calm unless changed. `weather` and `sea` are an object of changes,
+ * The backend's answers, calm unless changed. `weather` and `sea` are an object of changes,
  * or a function of the hour (epoch ms) and model id that returns one. The forecast runs to the end
  * of the seventh day, or for `hoursAhead`. By model id, `modelEnds` gives the first hour that a model
  * lacks, and `runArrivals` when its newest run arrived. `emptyModels` were asked for and gave nothing.
+ * `record` may hold `wind` and `waves`.
  */
 export function buildAnswers({
   now,
@@ -98,6 +132,7 @@ export function buildAnswers({
   alerts = [],
   buoys = [],
   currents = undefined,
+  record = {},
 }) {
   const from = startOfPacificDay(fetchedAt);
   const to = startOfHour(fetchedAt) + hoursAhead * HOUR_MS;
@@ -125,7 +160,7 @@ export function buildAnswers({
         time: toIso(time),
         model,
         ...calm,
-        ...(typeof changes === 'function' ? changes(time, model) : changes),
+        ...valuesAt(changes, time, model),
       }),
     );
   const tideAt = (time) => ({
@@ -151,6 +186,12 @@ export function buildAnswers({
     },
     buoys: { ...envelope(fetchedAt, SOURCE_TABLE.buoys.statusName), buoys },
     alerts: { ...envelope(fetchedAt, SOURCE_TABLE.alerts.statusName), alerts },
+    record: {
+      ...envelope(fetchedAt, ...Object.keys(record).map((part) => `record:${part}`)),
+      wind: null,
+      waves: null,
+      ...record,
+    },
   };
 }
 
@@ -184,7 +225,7 @@ export function afterLoad(data, answers, answeredAt, spot = OPEN_WATER) {
     answer === 'silent' ? null : answer ? { kind: 'answer', answer } : { kind: 'refusal' };
   return FEED_NAMES.filter((feed) => answers[feed] !== 'hang').reduce(
     (held, feed) => foldOutcome(held, spot, { feed, reply: replyOf(answers[feed]) }, answeredAt),
-    startLoad(data),
+    startLoad(data, answeredAt),
   );
 }
 
