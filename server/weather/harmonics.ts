@@ -8,6 +8,10 @@ export type Sample = { time: number; value: number };
 
 export const SAMPLE_STEP_MS = 10 * MINUTE_MS;
 
+/** The library counts M3's phase from half a cycle away from where NOAA does. */
+const toLibraryPhase = (constituent: Constituent): Constituent =>
+  constituent.name === 'M3' ? { ...constituent, phase: constituent.phase + 180 } : constituent;
+
 /** A tide's height or a current's speed, at every whole step that the span touches. */
 export function sampleHarmonics(
   constituents: Constituent[],
@@ -16,7 +20,10 @@ export function sampleHarmonics(
   stepMs = SAMPLE_STEP_MS,
 ): Sample[] {
   // NOAA uses Schureman's corrections; the library's default ones double the worst error.
-  return createTidePredictor(constituents, { offset: mean, nodeCorrections: 'schureman' })
+  return createTidePredictor(constituents.map(toLibraryPhase), {
+    offset: mean,
+    nodeCorrections: 'schureman',
+  })
     .getTimelinePrediction({
       start: new Date(span.start),
       end: new Date(span.end),

@@ -1,22 +1,17 @@
 import assert from 'node:assert/strict';
-import { readFileSync } from 'node:fs';
-import { join } from 'node:path';
 import { describe, it } from 'node:test';
 
 import { findSpot } from '@marine/core/catalogue/spots';
 import { answerSchemas } from '@marine/core/shapes/answers';
 import { currentAt, strongestCurrent } from '@marine/core/tides/currents';
 import { DAY_MS, HOUR_MS, MINUTE_MS, startOfPacificDay, toIso } from '@marine/core/time';
-import { parse } from 'csv-parse/sync';
 
 import { CURRENT_STATIONS, findCurrentStation } from '../../data/currentStations';
 import { computeCurrents, sampleCurrent } from '../../weather/harmonicCurrents';
 import { sampleHarmonics } from '../../weather/harmonics';
+import { geodataRows, WITH_GEODATA } from '../support/samples';
 import { startWeather } from '../support/weatherRig';
 import { withSamples, YEAR } from '../support/wholeYear';
-
-const geodata = process.env.GEODATA;
-const WITH_PREDICTIONS = { skip: !geodata && 'GEODATA names no folder of source data' };
 
 function assertMeetsNoaa(stationId, published) {
   for (const { time_utc, event, speed_kn } of published) {
@@ -29,8 +24,8 @@ function assertMeetsNoaa(stationId, published) {
     assert.ok(match, `no ${event} near ${toIso(time)}`);
     const isMet =
       event === 'slack'
-        ? minutesOff(match) <= 20
-        : Math.abs(match.speedKn - Math.abs(speed_kn)) <= 0.2;
+        ? minutesOff(match) <= 10
+        : Math.abs(match.speedKn - Math.abs(speed_kn)) <= 0.12;
     assert.ok(isMet, `${JSON.stringify(match)} against ${speed_kn} kn at ${time_utc}`);
   }
 }
@@ -44,9 +39,13 @@ describe('currents from harmonics', () => {
     ]);
   });
 
+  it('meet a slow slack at the Golden Gate, which M3 moves by over 20 min', () => {
+    assertMeetsNoaa('SFB1202', [{ time_utc: '2026-09-19T08:57Z', event: 'slack', speed_kn: 0 }]);
+  });
+
   for (const id of ['SFB1202', 'SFB1212', 'HUB0203', 'PCT0291']) {
-    it(`${id}: meet NOAA's slacks within 20 min and peaks within 0.2 kn`, WITH_PREDICTIONS, () => {
-      const rows = parse(readFileSync(join(geodata, 'noaa_current_checks.csv')), { columns: true });
+    it(`${id}: meet NOAA's slacks within 10 min and peaks within 0.12 kn`, WITH_GEODATA, () => {
+      const rows = geodataRows('noaa_current_checks.csv');
       const published = rows.filter((row) => row.station_id === id);
       assert.ok(published.length > 60);
       assertMeetsNoaa(id, published);

@@ -7,7 +7,7 @@ import { DAY_MS, MINUTE_MS } from '@marine/core/time';
 import { findTideStation } from '../../data/tideStations';
 import { parseCurve, parseExtremes } from '../../providers/coops';
 import { computeExtremes, curveThrough, extremesOf, sampleTide } from '../../weather/harmonicTides';
-import { sample, WITH_SAMPLES } from '../support/samples';
+import { geodataRows, sample, WITH_GEODATA, WITH_SAMPLES } from '../support/samples';
 import { withSamples, YEAR } from '../support/wholeYear';
 
 const spanOf = (levels) => ({ start: levels[0].time, end: levels.at(-1).time });
@@ -75,6 +75,16 @@ describe('tides from harmonics', () => {
       '9414806',
       published.map(([t, type, heightM]) => ({ time: Date.parse(t), type, heightM })),
     );
+  });
+
+  it("match NOAA's at three stations, in years from 2016 to 2031", WITH_GEODATA, () => {
+    const rows = geodataRows('noaa_tide_checks.csv');
+    assert.ok(rows.length > 80);
+    for (const { station_id, time_utc, type, height_m } of rows) {
+      assertComputedNear(station_id, [
+        { time: Date.parse(time_utc), type, heightM: Number(height_m) },
+      ]);
+    }
   });
 
   for (const [spotId, day] of [
