@@ -8,6 +8,7 @@ import { readCurrentStations, toCurrentSites } from './currentStations';
 import { writeRows } from './files';
 import { toRing } from './geometry';
 import { BARS, BAYS } from './labels/bays';
+import { INLETS, SHOALS } from './labels/inlets';
 import { ENTRANCES } from './labels/stations';
 import { readMarineZones } from './marineZones';
 import { readPlaces } from './places';
@@ -41,6 +42,8 @@ const shoreline = {
   bays: waters.bays.map(packRing),
   mouths: Object.values(BAYS).map(({ mouth }) => packRing(toRing(mouth))),
   bars: BARS.map(toRing).map(packRing),
+  inlets: Object.values(INLETS).map(toRing).map(packRing),
+  shoals: Object.values(SHOALS).map(toRing).map(packRing),
 };
 const coast = {
   credit: '© OpenStreetMap contributors',

@@ -1,6 +1,7 @@
 import { chooseCurrentSite, type CurrentSite } from '@marine/core/catalogue/currentChoice';
 import {
   FETCH_DIRECTIONS,
+  isInInlet,
   isOnBar,
   launchPoint,
   measureFetch,
@@ -11,9 +12,10 @@ import type { Position } from '@marine/core/shapes/common';
 import type { Spot } from '@marine/core/shapes/spot';
 
 import { nearestOf, toRing } from './geometry';
-import { BARS, BAYS, wayOutOf, type Bay } from './labels/bays';
+import { BARS, BAYS, ENCLOSED_IDS, wayOutOf, type Bay } from './labels/bays';
 import { SHORE_BEARINGS, TIDAL_HARBOR_IDS } from './labels/coast';
-import { HARBORS } from './labels/harbors';
+import { HARBOR_BEACHES, HARBORS, type Harbor } from './labels/harbors';
+import { INLETS, SHOALS } from './labels/inlets';
 import { chooseOpenPoints, type FacingPlace } from './openPoints';
 import type { Place } from './places';
 import { measureShoreBearing } from './shoreBearing';
@@ -45,13 +47,14 @@ function entranceStationId(bay: Bay, sites: CurrentSite[]): string | undefined {
   return maxBy(passed, (site) => site.topSpeedKn)?.id;
 }
 
-function atEntrance(place: Place, { entrance, bar }: Bay): Draft {
+function atEntrance(place: Place, { entrance, bar, shoals }: Bay): Draft {
   return {
     ...place,
     alertZoneIds: [...place.alertZoneIds, ...entrance.zoneIds],
     forecastPoint: entrance.forecastPoint,
     water: 'open',
     bar,
+    shoals,
     bayOrMouth: true,
   };
 }
@@ -80,22 +83,29 @@ function inBay(
   return [{ ...spot, otherSideId: outside.id }, outside];
 }
 
+function inHarbor(place: Place, harbor: Harbor): Draft {
+  return {
+    ...place,
+    tideStationId: harbor.tideStationId ?? place.tideStationId,
+    forecastPoint: harbor.forecastPoint,
+    water: 'sheltered',
+    bayId: harbor.bayId,
+    bar: undefined,
+    shoals: undefined,
+    fetchKm: Array(FETCH_DIRECTIONS).fill(harbor.reachKm),
+  };
+}
+
 function onCoast(place: Place, shoreBearingDeg: number, forecastPoint: Position): Draft[] {
   const spot: Draft = { ...place, forecastPoint, water: 'open', shoreBearingDeg };
   const harbor = HARBORS[place.id];
   if (!harbor) return [spot];
 
   const inside: Draft = {
-    ...place,
+    ...inHarbor(place, harbor),
     id: `${place.id}-inside`,
     side: 'inside-harbor',
     otherSideId: place.id,
-    tideStationId: harbor.tideStationId ?? place.tideStationId,
-    forecastPoint: harbor.forecastPoint,
-    water: 'sheltered',
-    bayId: harbor.bayId,
-    bar: undefined,
-    fetchKm: Array(FETCH_DIRECTIONS).fill(harbor.reachKm),
   };
   return [{ ...spot, otherSideId: inside.id }, inside];
 }
@@ -113,7 +123,8 @@ function finish(draft: Draft, { marineZonesAt, chooseBuoyIds }: Surroundings): S
 function checkLabels(places: Place[]): void {
   const labelledIds = [
     ...bays.flatMap((bay) => [...bay.shelteredIds, ...(bay.mouthIds ?? [])]),
-    ...Object.keys({ ...HARBORS, ...SHORE_BEARINGS }),
+    ...Object.keys({ ...HARBORS, ...HARBOR_BEACHES, ...SHORE_BEARINGS }),
+    ...ENCLOSED_IDS,
     ...TIDAL_HARBOR_IDS,
   ];
   const strays = labelledIds.filter((id) => !places.some((place) => place.id === id));
@@ -131,7 +142,11 @@ export function buildSpots(places: Place[], surroundings: Surroundings): Spot[] 
   const launchOf = (place: Place) =>
     launchPoint(shelterOf(place) || mouthOf(place) ? sea : ocean, place);
   const bars = createOutline(BARS.map(toRing));
-  const barOf = (place: Place) => isOnBar(bars, launchOf(place)) || undefined;
+  const inlets = createOutline(Object.values(INLETS).map(toRing));
+  const shoals = createOutline(Object.values(SHOALS).map(toRing));
+  const passes = (ways: Outline, place: Place) =>
+    [place, launchOf(place)].some((each) => isInInlet(ways, each)) || undefined;
+  const barOf = (place: Place) => isOnBar(bars, launchOf(place)) || passes(inlets, place);
 
   const coastal: FacingPlace[] = places
     .filter((place) => !shelterOf(place) && !mouthOf(place))
@@ -149,16 +164,19 @@ export function buildSpots(places: Place[], surroundings: Surroundings): Spot[] 
         launchOf(place),
       )?.id,
       bayId: Object.keys(BAYS).find((id) => BAYS[id] === (shelterOf(place) ?? mouthOf(place))),
+      enclosed: ENCLOSED_IDS.includes(place.id) || place.id in HARBOR_BEACHES || undefined,
       bayOrMouth: TIDAL_HARBOR_IDS.includes(place.id) || undefined,
     }))
     .flatMap((place) => {
       const shelter = shelterOf(place);
       if (shelter) return inBay(place, shelter, surroundings);
+      const harbor = HARBOR_BEACHES[place.id];
+      if (harbor) return inHarbor(place, harbor);
       const mouth = mouthOf(place);
       if (mouth) return { ...atEntrance(place, mouth), shoreBearingDeg: bearingOf(place) };
       const alertZoneIds = [...place.alertZoneIds, ...barZoneIds(launchOf(place))];
       return onCoast(
-        { ...place, alertZoneIds, bar: barOf(place) },
+        { ...place, alertZoneIds, bar: barOf(place), shoals: passes(shoals, place) },
         bearingOf(place),
         openPoints.get(place.id)!,
       );

@@ -14,6 +14,7 @@ export interface Bay {
     zoneIds: string[];
   };
   bar?: true;
+  shoals?: true;
   shelteredIds: string[];
   /** Swell reaches these, so they are open and forecast outside the entrance. */
   mouthIds?: string[];
@@ -100,6 +101,7 @@ export const BAYS: Record<string, Bay> = {
       'keller-beach',
       'paradise-cove-tiburon',
       'schoonmaker-beach',
+      'horseshoe-cove-fort-baker',
       'aquatic-park',
       'encinal-beach',
       'crane-cove-park',
@@ -108,12 +110,7 @@ export const BAYS: Record<string, Bay> = {
       'coyote-point-beach',
       'kiteboard-beach',
     ],
-    mouthIds: [
-      'horseshoe-cove-fort-baker',
-      'crissy-field',
-      'kirby-cove',
-      'marshalls-beach-san-francisco',
-    ],
+    mouthIds: ['crissy-field', 'kirby-cove', 'marshalls-beach-san-francisco'],
   },
   elkhornSlough: {
     mouth: [at(36.806, -121.783), at(36.815, -121.783)],
@@ -158,6 +155,7 @@ export const BAYS: Record<string, Bay> = {
     mouth: [at(32.764, -117.251), at(32.752, -117.248)],
     forecastPoints: [at(32.781, -117.23)],
     entrance: entrance(at(32.757, -117.29), 270, '9410230', 'CAZ043'),
+    shoals: true,
     shelteredIds: ['mission-bay', 'de-anza-cove', 'fiesta-island', 'ski-beach', 'bonita-cove'],
   },
   sanDiego: {
@@ -177,6 +175,9 @@ export const BAYS: Record<string, Bay> = {
     ],
   },
 };
+
+/** Sheltered spots within a kilometre of a mouth, which a headland hides from its swell. */
+export const ENCLOSED_IDS = ['horseshoe-cove-fort-baker'];
 
 /** From the middle of the mouth to the forecast point outside. */
 export function wayOutOf({ mouth: [from, to], entrance }: Bay): Position[] {

@@ -36,3 +36,9 @@ export const HARBORS: Record<string, Harbor> = {
   'dana-point-harbor': { forecastPoint: at(33.459, -117.698), reachKm: 1.5 },
   'oceanside-harbor': { forecastPoint: at(33.207, -117.397), reachKm: 1 },
 };
+
+/** Beaches at the back of a harbor, which no surf reaches, with that harbor. Model-labelled. */
+export const HARBOR_BEACHES: Record<string, Harbor | undefined> = {
+  'mothers-beach-marina-del-rey': HARBORS['marina-del-rey'],
+  'baby-beach-dana-point': HARBORS['dana-point-harbor'],
+};

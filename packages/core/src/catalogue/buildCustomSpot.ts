@@ -6,8 +6,9 @@ import { nearestSpots } from './bundledSpots';
 import { chooseBuoyIds } from './buoyChoice';
 import { chooseCurrentSite } from './currentChoice';
 import currentSites from './data/currentSites.json' with { type: 'json' };
+import type { Outline } from './outline';
 import { coastalWaters } from './shoreline';
-import { isOnBar, launchPoint, measureFetch } from './waterAround';
+import { isInInlet, isOnBar, launchPoint, measureFetch } from './waterAround';
 
 /** Covers the outline's error, the reach of swell, and the spits that part a bay from the surf. */
 const SHELTER_CLEARANCE_KM = 1;
@@ -18,6 +19,7 @@ const SHORE_ERROR_KM = 0.3;
 /** This near a boating spot, a spot ashore is taken to use its ramp. */
 const HARBOR_KM = 1;
 const SAME_BAR_KM = 4;
+const SAME_COVE_KM = 0.2;
 
 const nearest = (position: Position, filter?: (spot: Spot) => boolean) =>
   nearestSpots(position, 1, filter)[0]!;
@@ -36,16 +38,18 @@ function once<Value>(compute: () => Value): () => Value {
 
 /** Builds the spot for a position that has passed `checkCustomPosition`. */
 export function buildCustomSpot(id: string, position: Position): Spot {
-  const { sea, ocean, bays, bars } = coastalWaters();
+  const { sea, ocean, bays, bars, inlets, shoals } = coastalWaters();
   const launch = launchPoint(sea, position);
   const afloat = launch === position;
   const inBay = bays.contains(launch) || Boolean(bays.nearestEdge(launch, ON_SHORE_KM));
-  const sheltered =
-    inBay &&
-    [position, launch].every(isClearOfSwell) &&
-    (afloat || !ocean.nearestEdge(position, SHELTER_CLEARANCE_KM));
-
   const { spot: closest, distanceKm: closestKm } = nearest(position);
+  const cove = closest.enclosed && closestKm <= SAME_COVE_KM ? closest : undefined;
+  const sheltered =
+    Boolean(cove) ||
+    (inBay &&
+      [position, launch].every(isClearOfSwell) &&
+      (afloat || !ocean.nearestEdge(position, SHELTER_CLEARANCE_KM)));
+
   const closestOpen = nearest(position, isOpen).spot;
   // Wave models are blind in a bay, so a spot judged as open never borrows a bay's point.
   const forecastSpot = sheltered ? nearest(launch, (spot) => !isOpen(spot)).spot : closestOpen;
@@ -57,7 +61,9 @@ export function buildCustomSpot(id: string, position: Position): Spot {
     !sheltered &&
     (!afloat || Math.min(shore?.km ?? Infinity, closestKm) <= SHORE_ERROR_KM) &&
     !(closest.kind === 'boating' && closestKm <= HARBOR_KM);
-  const bar = !sheltered && (isOnBar(bars, launch) || (inBay && Boolean(forecastSpot.bar)));
+  const passes = (ways: Outline) => [position, launch].some((each) => isInInlet(ways, each));
+  const bar =
+    !sheltered && (isOnBar(bars, launch) || passes(inlets) || (inBay && Boolean(forecastSpot.bar)));
   const alertZoneSpots = [closest, neighbour, closestOpen];
   // A bar can have an alert zone of its own, which the beaches beside it lack.
   const barSpot = bar && nearest(launch, (spot) => Boolean(spot.bar));
@@ -73,7 +79,8 @@ export function buildCustomSpot(id: string, position: Position): Spot {
   // Computed on first use: each takes milliseconds, and a list of spots needs neither.
   const fetchKm = once(() =>
     sheltered
-      ? measureFetch(sea, afloat ? [launch] : [launch, forecastSpot.forecastPoint])
+      ? (cove?.fetchKm ??
+        measureFetch(sea, afloat ? [launch] : [launch, forecastSpot.forecastPoint]))
       : undefined,
   );
   const currentSite = once(() =>
@@ -101,6 +108,7 @@ export function buildCustomSpot(id: string, position: Position): Spot {
       return fetchKm();
     },
     bar,
+    shoals: !sheltered && passes(shoals),
     bayOrMouth: inBay || !isClearOfSwell(launch),
     onBeach,
     borrowedFromId: afloat ? undefined : forecastSpot.id,

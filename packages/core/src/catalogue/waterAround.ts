@@ -16,9 +16,14 @@ const LAUNCH_SEARCH_KM = 11;
 const LAUNCH_OFFSET_KM = 0.05;
 /** To each side of the way over a bar. */
 const BAR_HALF_WIDTH_KM = 1.5;
+/** The same for a river, a lagoon or a small harbor. */
+const INLET_HALF_WIDTH_KM = 0.75;
 
 export const isOnBar = (bars: Outline, position: Position): boolean =>
   Boolean(bars.nearestEdge(position, BAR_HALF_WIDTH_KM));
+
+export const isInInlet = (inlets: Outline, position: Position): boolean =>
+  Boolean(inlets.nearestEdge(position, INLET_HALF_WIDTH_KM));
 
 /** The position itself if it is afloat, or else just off the nearest shore. */
 export function launchPoint(water: Outline, position: Position): Position {

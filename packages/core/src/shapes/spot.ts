@@ -34,6 +34,10 @@ export const spotSchema = z.object({
   otherSideId: z.string().optional(),
   /** Trips from here cross a bar. */
   bar: z.boolean().optional(),
+  /** Trips from here pass a harbor entrance that sands up, and breaks in a large swell. */
+  shoals: z.boolean().optional(),
+  /** Sheltered though the open sea is close, as is a custom spot right beside it. */
+  enclosed: z.boolean().optional(),
   /** In a bay or at its mouth, where the tide makes a current. */
   bayOrMouth: z.boolean().optional(),
   tidePools: z.boolean().optional(),

@@ -5,6 +5,7 @@ import { customSpotId } from '@marine/core/catalogue/customSpots';
 import { distanceKm } from '@marine/core/catalogue/distance';
 import { coastalWaters } from '@marine/core/catalogue/shoreline';
 import { BUNDLED_SPOTS, findSpot } from '@marine/core/catalogue/spots';
+import { launchesThroughSurf } from '@marine/core/conditions/surf';
 import { isCurrentUnknown } from '@marine/core/tides/currents';
 
 import { ENTRIES, idsFailing } from './entries';
@@ -22,7 +23,7 @@ test('open water is forecast in the ocean, 2 to 4 km from the shore', () => {
 
 test('sheltered water is forecast in its bay or harbor', () => {
   const isInside = ({ side, forecastPoint, ...spot }) =>
-    side
+    side || !spot.bayId
       ? ocean.contains(forecastPoint) && distanceKm(spot, forecastPoint) < 2
       : bays.contains(forecastPoint);
   assert.deepEqual(idsFailing(sheltered, isInside), []);
@@ -128,6 +129,71 @@ test('a beach on a bar has it too, as does a custom spot in the same place', () 
     ),
     [],
   );
+});
+
+for (const [mouth, ...ids] of [
+  ['Smith River', 'at_41.944_-124.205', 'at_41.930_-124.198'],
+  ['Klamath River', 'klamath-river-mouth', 'at_41.546_-124.068'],
+  ['Eel River', 'crab-county-park', 'at_40.642_-124.315'],
+  ['Big River', 'big-river-beach'],
+  ['Albion River', 'albion-river', 'albion-river-beach'],
+  ['Russian River', 'at_38.451_-123.130', 'at_38.450_-123.115'],
+  ['Drakes Estero', 'at_38.030_-122.935', 'at_38.082_-122.932'],
+  ['Bolinas Lagoon', 'bolinas-beach', 'at_37.908_-122.681'],
+  ['Batiquitos Lagoon', 'south-ponto-beach'],
+]) {
+  test(`the mouth of ${mouth} is a bar with no station`, () => {
+    const isBar = (spot) => spot.bar && !spot.currentStationId;
+    assert.deepEqual(idsFailing(ids.map(findSpot), isBar), []);
+  });
+}
+
+test('a beach along the shore from a mouth is on no bar', () => {
+  const ids = ['stinson-beach', 'drakes-beach', 'van-damme-state-park', 'imperial-beach'];
+  assert.deepEqual(
+    idsFailing(ids.map(findSpot), ({ bar }) => !bar),
+    [],
+  );
+});
+
+test('a harbor shoals on its open side only, for a custom spot too', () => {
+  const shoaling = ENTRIES.filter(({ kind, shoals }) => kind === 'boating' && shoals);
+  assert.deepEqual(
+    shoaling.map(({ id }) => id),
+    ['santa-cruz-harbor', 'ventura-harbor', 'oceanside-harbor', 'mission-bay-outside'],
+  );
+  const custom = [
+    'at_34.247_-119.274',
+    'at_32.757_-117.262',
+    'at_34.230_-119.320',
+    'at_32.780_-117.230',
+  ];
+  assert.deepEqual(
+    custom.map((id) => findSpot(id).shoals),
+    [true, true, false, false],
+  );
+});
+
+for (const id of [
+  'horseshoe-cove-fort-baker',
+  'mothers-beach-marina-del-rey',
+  'baby-beach-dana-point',
+]) {
+  test(`${id} is sheltered, with no surf or bar, as is a custom spot there`, () => {
+    for (const spot of [findSpot(id), findSpot(customSpotId(findSpot(id)))]) {
+      assert.deepEqual(
+        [spot.water, launchesThroughSurf(spot), Boolean(spot.bar)],
+        ['sheltered', false, false],
+      );
+      assert.deepEqual(spot.fetchKm, findSpot(id).fetchKm);
+    }
+  });
+}
+
+test("Horseshoe Cove keeps the Gate's current, and the water under the bridge stays open", () => {
+  assert.equal(findSpot('horseshoe-cove-fort-baker').currentStationId, 'PCT0556');
+  const { water, bar } = findSpot('at_37.826_-122.476');
+  assert.deepEqual([water, bar], ['open', true]);
 });
 
 for (const [id, stationId, why] of [
