@@ -40,6 +40,12 @@ function explanation(caution: Caution, format: Format): string | null {
         direction: format.compass(caution.windDirDeg),
         time: format.time(caution.time),
       });
+    case 'wind-against-current':
+      return t(`against.${caution.way}`, {
+        wind: format.amount('wind', caution.windKn),
+        current: format.amount('current', caution.currentKn),
+        time: format.time(caution.time),
+      });
     case 'fog-in-some-models':
       return t('fogText', {
         models: format.list(caution.models.map(modelName)),

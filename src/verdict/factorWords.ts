@@ -104,6 +104,8 @@ export function factorText(factor: Factor, format: Format): string {
         ebb: format.amount('current', factor.ebbKn),
         wave: format.amount('height', factor.waveM),
       });
+    case 'breakers':
+      return t('breakersText', { height: format.amount('height', factor.heightM) });
     case 'loading':
       return capitalized(name);
     case 'stalled':

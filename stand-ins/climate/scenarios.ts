@@ -104,6 +104,7 @@ export const SCENARIOS = {
     ...localEffects(setting),
   }),
   rising: (setting) => ({ ...settled(setting), unforecastKn: 5 + 2 * (setting.hour % 8) }),
+  breakers: (setting) => ({ ...settled(setting), swellM: 1.4, swellPeriodS: 18 }),
   gale: ({ day, hour, exposure }) => ({
     windKn: 34 + 4 * exposure + 3 * seaBreeze(hour) + 2 * smoothNoise(3, day * 4),
     swellM: 3 + 1.5 * exposure + 0.4 * smoothNoise(4, day),

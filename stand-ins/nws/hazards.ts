@@ -47,6 +47,7 @@ export function hazardsIn(zone: Zone, scenario: ScenarioName, now: number): Haza
     land: () => [
       { ...days(products.TSUNAMI_TEST, 0, 1), dead: 'test' },
       days(products.RED_FLAG_WARNING, 0, 2),
+      ...(scenario === 'breakers' ? [days(products.BEACH_HAZARDS_STATEMENT, 0, 3)] : []),
       ...(gale
         ? [days(products.HIGH_SURF_ADVISORY, 0, 3), days(products.RIP_CURRENT_STATEMENT, 0, 3)]
         : []),

@@ -45,6 +45,15 @@ export const RIP_CURRENT_STATEMENT: Product = {
     'Swim only where a lifeguard is on duty. In a rip, float, then\nswim along the beach.',
 };
 
+export const BEACH_HAZARDS_STATEMENT: Product = {
+  event: 'Beach Hazards Statement',
+  code: 'BH.S',
+  severity: 'Moderate',
+  what: 'A long swell, with sneaker waves after quiet spells.',
+  impacts: 'A single wave can run far up the sand and over rocks.',
+  instruction: 'Keep off jetties, and face the sea while you are near it.',
+};
+
 export const RED_FLAG_WARNING: Product = {
   event: 'Red Flag Warning',
   code: 'FW.W',

@@ -54,6 +54,14 @@ test('a Green hour says what ends it, and when it is dark or has passed', async 
   expect(byId('next-change')).toHaveTextContent('This hour has passed');
 });
 
+test('a Green under a beach alert says that the alert is not counted', async () => {
+  await open('/spot/king-harbor', {
+    alerts: [buildAlert('Beach Hazards Statement', NOW, june(12, '18:00'), { zoneId: 'CAZ366' })],
+  });
+  expect(byId('verdict')).toHaveTextContent(/Green/);
+  expect(byId('factors')).toHaveTextContent(/Not counted here: Beach Hazards Statement$/);
+});
+
 test('a coming Red is shown however many hazards the hour has', async () => {
   await open('/spot/crescent-city-harbor', {
     weather: (time) => ({ gustKn: time < june(12, '10:00') ? 15 : 30, visibilityKm: 0.4 }),

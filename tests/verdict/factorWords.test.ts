@@ -1,4 +1,5 @@
 import { formatFor } from '@/i18n/format';
+import { cautionText } from '@/verdict/cautionWords';
 import { factorName, factorText } from '@/verdict/factorWords';
 
 const formatOf = (language, units, boatingWind = 'auto') =>
@@ -24,6 +25,7 @@ const FACTORS = {
   surf: measured('surf', 'surf', 1.4, 0.9),
   bar: { rule: 'bar', waveM: 1.1, ebbKn: 3.9, end: Date.parse('2027-01-22T18:00-08:00') },
   barByTide: { rule: 'bar', waveM: 1.1, ebbKn: null, end: null },
+  breakers: { rule: 'breakers', heightM: 2.56 },
   thunder: { rule: 'thunder', models: ['ecmwf_ifs'] },
   moreThunder: { rule: 'thunder', models: ['ecmwf_ifs', 'ncep_gfs_global'] },
   noCurrent: { rule: 'missing', quantity: 'current' },
@@ -54,6 +56,8 @@ test.each([
   ['bar', 'kn', 'Ebb 3.9 kn meets 3.6 ft waves on the bar'],
   ['bar', '节', '拦门沙处有 3.9 节的落潮流顶着 3.6 英尺的浪'],
   ['barByTide', 'metric', 'The ebb meets 1.1 m waves on the bar'],
+  ['breakers', 'kn', 'The entrance can break at any tide, to about 8.4 ft'],
+  ['breakers', '公制', '无论涨落潮，入口处都可能有约 2.6 米的碎浪'],
   ['thunder', 'kn', 'Thunder is forecast by the ECMWF model'],
   ['moreThunder', 'kn', 'Thunder is forecast by 2 models'],
   ['noCurrent', 'kn', 'Uncertain: tidal current data missing'],
@@ -69,4 +73,15 @@ test.each([
   ['thunder', '节', '雷雨'],
 ])('the name of %s in %s', (factor, format, text) => {
   expect(plain(factorName(FACTORS[factor], FORMATS[format]))).toBe(text);
+});
+
+test.each([
+  ['kn', 'Steep chop at 2 PM, when 12 kn of wind meets an ebb of 2.5 kn'],
+  ['mph', '14 mph of wind meets an ebb of 2.9 mph'],
+  ['metric', '22 km/h of wind meets an ebb of 4.6 km/h'],
+  ['节', '有 12 节的风顶着 2.5 节的落潮流，浪会变陡'],
+])('wind against current in %s', (format, text) => {
+  const time = Date.parse('2027-01-22T14:00-08:00');
+  const caution = { kind: 'wind-against-current', time, windKn: 12, way: 'ebb', currentKn: 2.5 };
+  expect(plain(cautionText(caution, FORMATS[format]))).toContain(text);
 });

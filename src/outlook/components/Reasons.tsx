@@ -1,8 +1,10 @@
+import { uncountedAlertsAt } from '@marine/core/alerts/counting';
 import { nextChange, verdictAt, type AssessedSpot } from '@marine/core/verdict/assess';
 import type { Hazard } from '@marine/core/verdict/verdict';
 import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+import { eventName } from '@/alerts/alertWords';
 import { editLimit } from '@/boats/boats';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
@@ -39,6 +41,9 @@ export function Reasons({ assessed, time, title }: Props) {
   const sentences = sentencesAt(assessed, time, format);
   const others = hazards.slice(1);
   const names = others.map((hazard) => factorName(hazard.factors[0], format));
+  const uncounted = uncountedAlertsAt(assessed, time).map((alert) =>
+    eventName(alert, format.language),
+  );
   const passed = time < assessed.now;
   const timing = passed ? t('passed') : nextChangeText(assessed, time, format);
   const change = nextChange(assessed, time);
@@ -74,6 +79,9 @@ export function Reasons({ assessed, time, title }: Props) {
             {shownTiming && unbroken(shownTiming)}
           </Text>
         </Text>
+        {uncounted.length > 0 && (
+          <Text color="muted">{t('notCounted', { names: format.list(uncounted) })}</Text>
+        )}
       </View>
       {factors.length > 0 && <Icon name="forward" size={18} color="muted" />}
     </Tappable>

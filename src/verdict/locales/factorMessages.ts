@@ -17,6 +17,7 @@ export const factorMessages = defineMessages(
     'low-visibility': 'fog',
     thunder: 'thunder',
     bar: 'ebb on the bar',
+    breakers: 'breaking entrance',
     buoy: 'Buoy %{id}',
     over: {
       one: '%{what} %{value} exceeds %{limit} limit',
@@ -47,6 +48,7 @@ export const factorMessages = defineMessages(
     atStation: '%{text} at %{station}',
     'bar.ebb': 'Ebb %{ebb} meets %{wave} waves on the bar',
     'bar.tide': 'The ebb meets %{wave} waves on the bar',
+    breakersText: 'The entrance can break at any tide, to about %{height}',
     thunderBy: {
       one: 'Thunder is forecast by the %{model} model',
       other: 'Thunder is forecast by %{count} models',
@@ -89,6 +91,7 @@ export const factorMessages = defineMessages(
     'low-visibility': '雾',
     thunder: '雷雨',
     bar: '拦门沙落潮',
+    breakers: '入口碎浪',
     buoy: '%{id} 号浮标',
     over: '%{what} %{value}，超过上限 %{limit}',
     'over.alike': '%{what}略超上限 %{limit}',
@@ -104,6 +107,7 @@ export const factorMessages = defineMessages(
     atStation: '%{text}（%{station}）',
     'bar.ebb': '拦门沙处有 %{ebb}的落潮流顶着 %{wave}的浪',
     'bar.tide': '拦门沙处有落潮流顶着 %{wave}的浪',
+    breakersText: '无论涨落潮，入口处都可能有约 %{height}的碎浪',
     thunderBy: '%{count} 个预报模型显示有雷雨',
     inEffect: '%{name}生效中',
     uncertain: '无法确定：%{name}',

@@ -28,6 +28,7 @@ import { agreementText } from '@/windows/windowWords';
 const LOUD: Partial<Record<Caution['kind'], 'red' | 'yellow'>> = {
   'red-after': 'red',
   'offshore-wind': 'yellow',
+  'wind-against-current': 'yellow',
 };
 
 /** How many models agree; a tap tells which do not, and why. */

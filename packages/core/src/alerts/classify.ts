@@ -1,4 +1,3 @@
-import type { Spot } from '../shapes/spot';
 import type { Alert } from '../shapes/weather';
 
 // The first match wins: a Hurricane Force Wind Warning is a gale, not a hurricane.
@@ -34,20 +33,3 @@ export function significanceOf({ event, significance }: Alert): Significance {
 }
 
 export const isWarning = (alert: Alert): boolean => significanceOf(alert) === 'warning';
-
-const isOnLand = ({ zoneId }: Alert): boolean => zoneId !== undefined && !zoneId.startsWith('PZ');
-
-/** Whether the alert bears on a boat's verdict here. One that does not is still shown. */
-export function countsForSpot(alert: Alert, spot: Pick<Spot, 'water'>): boolean {
-  if (!isOnLand(alert)) return true;
-  switch (topicOf(alert)) {
-    case 'surf':
-      return spot.water === 'open';
-    case 'beach':
-    case 'rip-current':
-    case 'coastal-flood':
-      return isWarning(alert);
-    default:
-      return true;
-  }
-}

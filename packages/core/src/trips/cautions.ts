@@ -4,8 +4,10 @@ import { maxBy } from '../lists';
 import type { BoatType } from '../shapes/boat';
 import { sourceState } from '../sources/state';
 import { buoysOf } from '../sources/values';
+import { intersect } from '../span';
 import { daylightOn } from '../sun/times';
 import { isUnder } from '../thresholds';
+import { strongestCurrent } from '../tides/currents';
 import { HOUR_MS } from '../time';
 import { verdictAt, verdictsWithin } from '../verdict/assess';
 import type { AssessedSpot } from '../verdict/assess';
@@ -23,6 +25,13 @@ export type Caution = Readonly<
       peak: Readonly<{ time: number; value: number; windDirDeg: number | null }> | null;
     }
   | { kind: 'offshore-wind'; time: number; windKn: number; windDirDeg: number }
+  | {
+      kind: 'wind-against-current';
+      time: number;
+      windKn: number;
+      way: 'flood' | 'ebb';
+      currentKn: number;
+    }
   | { kind: 'fog-in-some-models'; time: number; models: readonly string[] }
   /** `time` is the sunrise that the trip starts before, or the sunset that it ends after. */
   | { kind: 'dark-until' | 'dark-from'; time: number }
@@ -33,6 +42,7 @@ const RED_AFTER_WITHIN_MS = 2 * HOUR_MS;
 const OFFSHORE_WIND_KN = 6;
 const OFFSHORE_WITHIN_DEG = 67.5;
 const BLOWN_OFFSHORE: BoatType[] = ['kayak', 'sup', 'dinghy'];
+const OPPOSED = { windKn: 10, currentKn: 1.5, withinDeg: 60 };
 const COLD_WATER_C = 15.5;
 
 /** A leg, with its spot's assessment and the hours that it touches. */
@@ -73,6 +83,25 @@ const offshoreWind: Check = ({ start, hours, spot: { shoreBearingDeg }, place: {
   return maxBy(offshore, ({ windKn }) => windKn);
 };
 
+const windAgainstCurrent: Check = ({ start, end, hours, place: { data } }) => {
+  const opposed = hours.flatMap(({ time, conditions }) => {
+    const { windKn = null, windDirDeg = null } = conditions ?? {};
+    if (windKn === null || windDirDeg === null || isUnder(windKn, OPPOSED.windKn)) return [];
+    const underWay = intersect({ start: time, end: time + HOUR_MS }, { start, end });
+    return (['flood', 'ebb'] as const).flatMap((way) => {
+      const current = strongestCurrent(data.tides.value?.currents, underWay, way);
+      if (current?.type !== way || isUnder(current.speedKn, OPPOSED.currentKn)) return [];
+      const { setDeg, speedKn: currentKn } = current;
+      // Wind is named for where it comes from, and a current for where it goes.
+      if (setDeg === null || degreesApart(windDirDeg, setDeg) > OPPOSED.withinDeg) return [];
+      return [
+        { kind: 'wind-against-current', time: underWay.start, windKn, way, currentKn } as const,
+      ];
+    });
+  });
+  return maxBy(opposed, ({ windKn, currentKn }) => windKn * currentKn);
+};
+
 const fogInSomeModels: Check = ({ start, hours }) => {
   if (hours.some(({ hazards }) => hazards.some(({ kind }) => kind === 'visibility'))) return null;
   const foggy = hours.filter(({ conditions }) => conditions?.foggyModels.length);
@@ -105,6 +134,7 @@ export function cautionsFor(visits: readonly Visit[]): Caution[] {
   return [
     redAfter(visits.at(-1)!) ?? [],
     anywhere(offshoreWind),
+    anywhere(windAgainstCurrent),
     anywhere(fogInSomeModels),
     darknessOf(visits),
     anywhere(coldWater),

@@ -44,6 +44,9 @@ export type BarFactor = Readonly<{
   end: number | null;
 }>;
 
+/** Swell that can break across a bar or a shoaling entrance at any tide. */
+export type BreakersFactor = Readonly<{ rule: 'breakers'; level: 'yellow'; heightM: number }>;
+
 export type ThunderFactor = Readonly<{
   rule: 'thunder';
   level: 'yellow';
@@ -63,7 +66,8 @@ export type GapFactor = Readonly<
 
 export type AlertFactor = Readonly<{ rule: 'alert'; level: 'yellow' | 'red'; alert: Alert }>;
 
-export type Factor = MeasuredFactor | BarFactor | ThunderFactor | AlertFactor | GapFactor;
+export type Factor =
+  MeasuredFactor | BarFactor | BreakersFactor | ThunderFactor | AlertFactor | GapFactor;
 
 export const isGap = (factor: Factor): factor is GapFactor =>
   factor.rule === 'missing' || factor.rule === 'slow-clock' || 'source' in factor;
@@ -75,13 +79,17 @@ export function shareOfLimit(quantity: Quantity, value: number, limit: number): 
 
 export type HazardKind = Quantity | 'alert' | 'bar' | 'thunder' | 'missing-data';
 
-export const kindOf = (factor: Factor): HazardKind =>
-  isGap(factor) ? 'missing-data' : 'quantity' in factor ? factor.quantity : factor.rule;
+export function kindOf(factor: Factor): HazardKind {
+  if (factor.rule === 'breakers') return 'bar';
+  return isGap(factor) ? 'missing-data' : 'quantity' in factor ? factor.quantity : factor.rule;
+}
 
 /** The same for all the factors that a boater would call one thing. */
 export function hazardIdOf(factor: Factor): string {
   if (factor.rule === 'alert') return `alert ${factor.alert.event}`;
   if (factor.rule === 'missing') return `missing ${factor.quantity}`;
+  // Apart from the ebb, whose times a trip must still name.
+  if (factor.rule === 'breakers') return factor.rule;
   return 'source' in factor ? `${factor.rule} ${factor.source}` : kindOf(factor);
 }
 
@@ -97,6 +105,7 @@ const RED_WEIGHT = 5;
 function strengthOf(factor: Exclude<Factor, GapFactor>): number {
   if (factor.rule === 'alert') return 0;
   if (factor.rule === 'thunder') return factor.models.length;
+  if (factor.rule === 'breakers') return factor.heightM;
   if (factor.rule === 'bar') return (factor.ebbKn ?? 1) * factor.waveM;
   return shareOfLimit(factor.quantity, factor.value, factor.limit);
 }

@@ -1,4 +1,5 @@
-import { countsForSpot, isWarning } from '../alerts/classify';
+import { isWarning } from '../alerts/classify';
+import { countsForSpot } from '../alerts/counting';
 import { alertSpan } from '../alerts/timing';
 import { buoyReading } from '../conditions/buoys';
 import type { HourConditions } from '../conditions/hours';

@@ -13,6 +13,7 @@ import type { BarFactor, Factor } from './factor';
 const BAR_WAVE_M = 1;
 const BAR_EBB_KN = 1;
 const BAR_FALL_M_PER_HOUR = 0.15;
+const ENTRANCE_BREAKERS_M = 2.5;
 
 const NO_CURRENT: Factor = { rule: 'missing', level: 'yellow', quantity: 'current' };
 const NO_SURF: Factor = { rule: 'missing', level: 'yellow', quantity: 'surf' };
@@ -76,6 +77,16 @@ function barFactor(water: Water, { time, waveM }: HourConditions): Factor | null
   return { rule: 'bar', level: 'yellow', ...state, start, end: endIsKnown ? end : null };
 }
 
+function breakersFactor({ spot }: Water, hour: HourConditions): Factor | null {
+  if (!(spot.bar || spot.shoals) || hour.waveM === null) return null;
+  const heightM = surfHeightM(hour);
+  // No swell is long enough to build such breakers from lower waves.
+  if (heightM === null) return isUnder(hour.waveM, BAR_WAVE_M) ? null : NO_SURF;
+  return isUnder(heightM, ENTRANCE_BREAKERS_M)
+    ? null
+    : { rule: 'breakers', level: 'yellow', heightM };
+}
+
 function surfFactor({ spot, boat }: Water, hour: HourConditions): Factor | null {
   if (!launchesThroughSurf(spot) || hour.waveM === null) return null;
   const value = surfHeightM(hour);
@@ -91,13 +102,13 @@ const thunderFactor = ({ thunderModels: models }: HourConditions): Factor | null
 
 /** What the current, a bar, surf and thunder mean for one hour. */
 export function waterFactors(water: Water, hour: HourConditions): Factor[] {
-  const current = currentFactor(water, hour.time);
-  const bar = barFactor(water, hour);
-  // The two can miss the same current.
-  return [
-    current,
-    bar === current ? null : bar,
+  const factors = [
+    currentFactor(water, hour.time),
+    barFactor(water, hour),
+    breakersFactor(water, hour),
     surfFactor(water, hour),
     thunderFactor(hour),
   ].filter((factor) => factor !== null);
+  // Two rules can miss the same current, or the same surf.
+  return factors.filter((factor, index) => factors.indexOf(factor) === index);
 }

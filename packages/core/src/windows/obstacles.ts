@@ -69,7 +69,7 @@ function tallyDaylight(assessed: AssessedSpot, daylight: readonly Daylight[]): D
 
 /** Hours with one of these are never offered as the closest miss. */
 const isDisqualifying = (factor: Factor): boolean =>
-  isGap(factor) || factor.rule === 'thunder' || factor.rule === 'bar';
+  isGap(factor) || factor.rule === 'thunder' || kindOf(factor) === 'bar';
 
 /** How far an hour is from Green. */
 function shortfall({ level, factors }: HourVerdict): number {

@@ -45,9 +45,10 @@ function waterIsGreen(hour, rows, { spot, answers, boat }) {
     : fall >= 15;
   if (spot.bar && wave >= 100 && ebbing) return false;
 
-  if ((spot.kind !== 'beach' && !spot.onBeach) || spot.water !== 'open') return true;
   const [period] = worstFirst(rows, 'wavePeriodS');
   const breakers = 0.39 * 9.81 ** 0.2 * ((period / 100) * (wave / 100) ** 2) ** 0.4;
+  if (spot.bar && (period === undefined ? wave >= 100 : breakers >= 2.5)) return false;
+  if ((spot.kind !== 'beach' && !spot.onBeach) || spot.water !== 'open') return true;
   return breakers <= (boat.maxSurfM ?? boat.maxWaveM);
 }
 
