@@ -12,7 +12,7 @@ import type { Position } from '@marine/core/shapes/common';
 import type { Spot } from '@marine/core/shapes/spot';
 
 import { nearestOf, toRing } from './geometry';
-import { BARS, BAYS, ENCLOSED_IDS, wayOutOf, type Bay } from './labels/bays';
+import { BARS, BAYS, MOUTH_COVES, wayOutOf, type Bay } from './labels/bays';
 import { SHORE_BEARINGS, TIDAL_HARBOR_IDS } from './labels/coast';
 import { HARBOR_BEACHES, HARBORS, type Harbor } from './labels/harbors';
 import { INLETS, SHOALS } from './labels/inlets';
@@ -64,7 +64,7 @@ function inBay(
   bay: Bay,
   { sea, marineZonesAt, currentSites }: Surroundings,
 ): Draft[] {
-  const forecastPoint = nearestOf(place, bay.forecastPoints)!;
+  const forecastPoint = MOUTH_COVES[place.id] ?? nearestOf(place, bay.forecastPoints)!;
   const fetchKm = measureFetch(sea, [forecastPoint, launchPoint(sea, place)]);
   const spot: Draft = { ...place, forecastPoint, water: 'sheltered', fetchKm, bayOrMouth: true };
   if (place.kind !== 'boating') return [spot];
@@ -123,8 +123,7 @@ function finish(draft: Draft, { marineZonesAt, chooseBuoyIds }: Surroundings): S
 function checkLabels(places: Place[]): void {
   const labelledIds = [
     ...bays.flatMap((bay) => [...bay.shelteredIds, ...(bay.mouthIds ?? [])]),
-    ...Object.keys({ ...HARBORS, ...HARBOR_BEACHES, ...SHORE_BEARINGS }),
-    ...ENCLOSED_IDS,
+    ...Object.keys({ ...HARBORS, ...HARBOR_BEACHES, ...MOUTH_COVES, ...SHORE_BEARINGS }),
     ...TIDAL_HARBOR_IDS,
   ];
   const strays = labelledIds.filter((id) => !places.some((place) => place.id === id));
@@ -164,7 +163,7 @@ export function buildSpots(places: Place[], surroundings: Surroundings): Spot[] 
         launchOf(place),
       )?.id,
       bayId: Object.keys(BAYS).find((id) => BAYS[id] === (shelterOf(place) ?? mouthOf(place))),
-      enclosed: ENCLOSED_IDS.includes(place.id) || place.id in HARBOR_BEACHES || undefined,
+      enclosed: place.id in MOUTH_COVES || place.id in HARBOR_BEACHES || undefined,
       bayOrMouth: TIDAL_HARBOR_IDS.includes(place.id) || undefined,
     }))
     .flatMap((place) => {

@@ -5,6 +5,7 @@ import { observedNear } from '@marine/core/conditions/observed';
 import { DEFAULT_BOAT } from '@marine/core/shapes/boat';
 import { buoysOf, hoursOf, trackRecordOf } from '@marine/core/sources/values';
 import { DAY_MS, HOUR_MS, pacificClock } from '@marine/core/time';
+import { assessTripAt } from '@marine/core/trips/trip';
 
 import { NOW, standInsFor } from './support';
 import { isOverOn, judgeThroughServer } from './throughServer';
@@ -117,6 +118,22 @@ for (const scenario of ['typical', 'record']) {
     assert.ok(biasOf((await recordAt('monterey-harbor')).waves, 'waveM') < -0.3);
   });
 }
+
+test('breakers close a shoaling harbor, bring a beach alert, and leave Horseshoe Cove its current', async (t) => {
+  const { judge } = await worldOf(t, 'breakers');
+  const seaworthy = { ...SAILBOAT, maxWaveM: 2.7 };
+  assert.deepEqual(rulesAt(await judge('ventura-harbor', seaworthy), 0, 24), ['breakers']);
+  assert.deepEqual(rulesAt(await judge('la-jolla-shores', seaworthy), 0, 24), ['alert', 'surf']);
+  assert.deepEqual(rulesAt(await judge('horseshoe-cove-fort-baker'), 0, 24), ['current']);
+});
+
+test('the sea breeze blows against an afternoon spring ebb off Aquatic Park', async (t) => {
+  const { judge, clock } = await worldOf(t, 'sea-breeze');
+  clock.now = Date.parse('2027-12-14T08:00-08:00');
+  const { assessed } = await judge('aquatic-park', SAILBOAT);
+  const { cautions } = assessTripAt(assessed, { start: clock.now, end: clock.now + DAY_MS });
+  assert.equal(cautions.find(({ kind }) => kind === 'wind-against-current').way, 'ebb');
+});
 
 test('gale is Red, with its four alerts', async (t) => {
   const { judge } = await worldOf(t, 'gale');

@@ -176,8 +176,10 @@ export const BAYS: Record<string, Bay> = {
   },
 };
 
-/** Sheltered spots within a kilometre of a mouth, which a headland hides from its swell. */
-export const ENCLOSED_IDS = ['horseshoe-cove-fort-baker'];
+/** Coves just inside a mouth, hidden from its swell, each with a forecast point that has its wind. */
+export const MOUTH_COVES: Record<string, Position> = {
+  'horseshoe-cove-fort-baker': at(37.82, -122.435),
+};
 
 /** From the middle of the mouth to the forecast point outside. */
 export function wayOutOf({ mouth: [from, to], entrance }: Bay): Position[] {

@@ -39,8 +39,11 @@ export function createBuoyChoice(
   return (spot: Site): string[] => {
     const origin = buoyOrigin(spot);
     const nearEntrances = entrances.filter((each) => distanceKm(origin, each) <= ENTRANCE_KM);
-    const isOnItsWater: StationTest = ({ bayId }) =>
-      bayId === spot.bayId || nearEntrances.some((entrance) => !bayId || bayId === entrance.bayId);
+    const isOnItsWater: StationTest = ({ bayId, hasWind, hasWaves }) =>
+      bayId === spot.bayId ||
+      // A thermometer on the coast can still warn of cold water in a bay that has none.
+      !(bayId || hasWind || hasWaves) ||
+      nearEntrances.some((entrance) => !bayId || bayId === entrance.bayId);
     const nearest = (count: number, test: StationTest) =>
       search(origin, count, (each) => test(each) && isOnItsWater(each) && serves(each, origin));
 

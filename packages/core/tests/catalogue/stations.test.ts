@@ -53,10 +53,17 @@ test('Pillar Point’s wind comes from its own coast, not from Redwood City acro
 test('a station on other water serves only within 10 km of an entrance', () => {
   const keepsToItsWater = (spot) =>
     BAY_ENTRANCES.some((entrance) => distanceKm(buoyOrigin(spot), entrance) <= 10) ||
-    spot.buoyIds.every((id) => findBuoyStation(id).bayId === spot.bayId);
+    spot.buoyIds
+      .map(findBuoyStation)
+      .filter(({ hasWind, hasWaves }) => hasWind || hasWaves)
+      .every(({ bayId }) => bayId === spot.bayId);
   assert.deepEqual(idsFailing(ENTRIES, keepsToItsWater), []);
   assert.ok(findSpot('baker-beach').buoyIds.includes('FTPC1'));
   assert.ok(findSpot('samoa-boat-ramp').buoyIds.includes('NJLC1'));
+});
+
+test('Tomales Bay, which has no station, keeps the thermometers on its coast', () => {
+  assert.deepEqual(findSpot('tomales-bay-inverness').buoyIds, ['PRYC1', 'BDXC1']);
 });
 
 test('all of San Francisco Bay has a thermometer, and wind from a station that is not sheltered', () => {
