@@ -92,7 +92,10 @@ describe('the text', () => {
   test('names the ebb that a Samoa trip comes home on, and when to cross', async () => {
     saveBoat(SKIFF);
     jest.setSystemTime(june(13, '03:00'));
-    serve({ sea: { waveM: 1.8 }, currents: { ebbKn: 2.7, ebbAt: june(13, '11:00') } });
+    serve({
+      sea: { waveM: 1.8, wavePeriodS: 9 },
+      currents: { ebbKn: 2.7, ebbAt: june(13, '11:00') },
+    });
     const times = { tripAt: toIso(june(13, '05:30')), tripMinutes: 360 };
     await setReminder({ spotId: 'samoa-boat-ramp-outside', profileId: 'skiff', ...times });
     expect(body()).toContain('Yellow. Waves throughout. Ebb on the bar from 8 AM. Ebb ');

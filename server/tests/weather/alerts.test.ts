@@ -175,9 +175,12 @@ describe('GET /alerts', () => {
       if (searchParams.has('point')) points.push(searchParams.get('point'));
       return searchParams.get('zone')?.includes('CAZ018') ? [400, '{}'] : alertsBody();
     });
-    const rig = await startWeather(t, { env: { NWS_URL: origin } });
     const ids = ['vallejo-marina', 'benicia-marina-outside', 'at_38.060_-122.250'];
-    for (const id of ids) assert.equal((await rig.get('alerts', { id })).status, 200);
+    for (const id of ids) {
+      // A server for each, since spots with the same zones share one request.
+      const rig = await startWeather(t, { env: { NWS_URL: origin } });
+      assert.equal((await rig.get('alerts', { id })).status, 200);
+    }
 
     assert.equal(points.length, ids.length);
     for (const [lat, lon] of points.map((point) => point.split(',').map(Number))) {
