@@ -1,4 +1,3 @@
-import { maxBy } from '@marine/core/lists';
 import type { Column } from '@marine/core/shapes/trackRecord';
 import {
   BUOY_QUANTITIES,
@@ -40,31 +39,32 @@ export class NoFileError extends ProviderError {}
 
 type Row = { time: number; read: (quantity: BuoyQuantity) => number | null };
 
-/** The dated rows of a `realtime2` file, newest first. */
-function parseRows(text: string, mostLines?: number): Row[] {
-  const [names = [], units = [], ...lines] = text
-    .split('\n', mostLines)
-    .map((line) => line.trim().replace(/^#/, '').split(/\s+/));
+const cellsOf = (line = ''): string[] => line.trim().replace(/^#/, '').split(/\s+/);
 
-  return lines
-    .filter((cells) => cells.length === names.length)
-    .map((cells): Row => {
-      const cell = (name: string) => cells[names.indexOf(name)] ?? '';
-      const stamp = `${cell('YY')}-${cell('MM')}-${cell('DD')}T${cell('hh')}:${cell('mm')}Z`;
-      return {
-        time: /^\d{4}-[\d-]{5}T[\d:]{5}Z$/.test(stamp) ? Date.parse(stamp) : NaN,
-        read(quantity) {
-          const [name, measure] = COLUMNS[quantity];
-          return readMeasure(measure, parseCell(cell(name)), units[names.indexOf(name)]);
-        },
-      };
-    })
-    .filter((row) => !Number.isNaN(row.time));
+/** The dated rows of a `realtime2` file, newest first. One at a time, since a file has up to 10,000. */
+function* parseRows(text: string, mostLines?: number): Generator<Row> {
+  const lines = text.split('\n', mostLines);
+  const [names, units] = [cellsOf(lines[0]), cellsOf(lines[1])];
+
+  for (const line of lines) {
+    const cells = cellsOf(line);
+    const cell = (name: string) => cells[names.indexOf(name)] ?? '';
+    const stamp = `${cell('YY')}-${cell('MM')}-${cell('DD')}T${cell('hh')}:${cell('mm')}Z`;
+    const time = /^\d{4}-[\d-]{5}T[\d:]{5}Z$/.test(stamp) ? Date.parse(stamp) : NaN;
+    if (cells.length !== names.length || Number.isNaN(time)) continue;
+    yield {
+      time,
+      read(quantity) {
+        const [name, measure] = COLUMNS[quantity];
+        return readMeasure(measure, parseCell(cell(name)), units[names.indexOf(name)]);
+      },
+    };
+  }
 }
 
 /** The newest value of each quantity in a file, each with its own time. */
 export function parseBuoyFile(text: string, now: number): BuoyReading {
-  const dated = parseRows(text, LINES_READ);
+  const dated = [...parseRows(text, LINES_READ)];
   const past = dated.filter((row) => row.time <= now + CLOCK_SLACK_MS);
   // When every row is ahead, it is our clock that is wrong, and a storm must still count.
   const rows = past.length > 0 ? past : dated;
@@ -104,28 +104,27 @@ export function parseBuoyFile(text: string, now: number): BuoyReading {
 }
 
 /**
- * Returns a reader of a file's values for each hour of `span`, to set beside a forecast's: the worst
- * gust of the hour, and of anything else the reading nearest to the hour's start.
+ * A file's value for each hour of `span`, to set beside a forecast's: the worst gust of the hour,
+ * and of anything else the reading nearest to the hour's start.
  */
-export function parsePastHours(text: string, span: Span): (quantity: BuoyQuantity) => Column {
-  const rows = parseRows(text);
-  if (rows.length === 0) throw new ProviderError('its file holds no readings');
+export function parsePastHours(text: string, quantity: BuoyQuantity, span: Span): Column {
+  if (parseRows(text, LINES_READ).next().done)
+    throw new ProviderError('its file holds no readings');
 
-  return (quantity) => {
-    const isGust = quantity === 'gustKn';
-    const hours = Array.from(
-      { length: (span.end - span.start) / HOUR_MS },
-      () => [] as { value: number; score: number }[],
-    );
-    for (const { time, read } of rows) {
-      const position = (time - span.start) / HOUR_MS;
-      const hour = isGust ? Math.floor(position) : Math.round(position);
-      const value = read(quantity);
-      if (value === null) continue;
-      hours[hour]?.push({ value, score: isGust ? value : -Math.abs(position - hour) });
-    }
-    return hours.map((readings) => maxBy(readings, ({ score }) => score)?.value ?? null);
-  };
+  const isGust = quantity === 'gustKn';
+  const best = new Map<number, { value: number; score: number }>();
+  for (const { time, read } of parseRows(text)) {
+    const value = read(quantity);
+    if (value === null) continue;
+    const position = (time - span.start) / HOUR_MS;
+    const hour = isGust ? Math.floor(position) : Math.round(position);
+    const score = isGust ? value : -Math.abs(position - hour);
+    if (score > (best.get(hour)?.score ?? -Infinity)) best.set(hour, { value, score });
+  }
+  return Array.from(
+    { length: (span.end - span.start) / HOUR_MS },
+    (_, hour) => best.get(hour)?.value ?? null,
+  );
 }
 
 /** A station's newest readings and its record are often wanted at once, and then share a download. */

@@ -65,10 +65,10 @@ function createReader<Name extends Quantity>(
 
   async function load({ id, lat, lon }: BuoyStation): Promise<PairedHours<Name> | null> {
     const span = { start: startOfPacificDay(now(), -RECORD_DAYS), end: startOfPacificDay(now()) };
-    const readingsOf = await ndbcBreaker({ key: id }, async () =>
-      parsePastHours(await stationFile(id), span),
-    );
-    const measured = columns((name) => readingsOf(name).map(upToTenth));
+    const measured = await ndbcBreaker({ key: id }, async () => {
+      const file = await stationFile(id);
+      return columns((name) => parsePastHours(file, name, span).map(upToTenth));
+    });
     if (countValues(measured[quantities[0]]) < FEWEST_MEASURED_HOURS) return null;
 
     const { runs } = await askModels({ lat, lon }, 'record');

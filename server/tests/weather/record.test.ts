@@ -32,16 +32,19 @@ describe("a station's past hours", () => {
       { at: '2027 01 05 10 20', wind: '5.0', gust: '10.0' },
       { at: '2027 01 05 09 54', wind: '1.0', gust: '20.0' },
     );
-    const columnOf = parsePastHours(file, hoursFrom('2027-01-05T10:00Z', 3));
-    assert.deepEqual(columnOf('windKn'), [1.95, 3.89, null]);
-    assert.deepEqual(columnOf('gustKn'), [19.44, 5.84, null]);
+    const span = hoursFrom('2027-01-05T10:00Z', 3);
+    assert.deepEqual(parsePastHours(file, 'windKn', span), [1.95, 3.89, null]);
+    assert.deepEqual(parsePastHours(file, 'gustKn', span), [19.44, 5.84, null]);
   });
 
   it('are nearly all found in a captured file of 45 days', WITH_SAMPLES, () => {
     const file = sample('ndbc/44013-full-20220605.txt');
-    const columnOf = parsePastHours(file, hoursFrom('2022-05-14T07:00Z', 504));
+    const span = hoursFrom('2022-05-14T07:00Z', 504);
     for (const quantity of ['windKn', 'gustKn', 'waveM']) {
-      assert.ok(columnOf(quantity).filter((value) => value !== null).length > 450, quantity);
+      assert.ok(
+        parsePastHours(file, quantity, span).filter((value) => value !== null).length > 450,
+        quantity,
+      );
     }
   });
 });
