@@ -15,7 +15,7 @@ export function createForecastFeed(context: FeedContext): Feed<'forecast'> {
     const point = spot.forecastPoint;
     const key = pointKey(point);
     // A custom spot on land borrows a bundled point, and so costs nothing extra.
-    const share = spot.kind === 'custom' && !BUNDLED_POINTS.has(key) ? 'custom' : 'bundled';
+    const share = !spot.bundled && !BUNDLED_POINTS.has(key) ? 'custom' : 'bundled';
     const windAndWaves = Promise.all([
       read.weather(point, share),
       // Inside a bay a wave model gives nothing, or the ocean's swell.

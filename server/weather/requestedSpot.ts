@@ -1,5 +1,6 @@
 import { resolveSpotId, type SpotIdProblem } from '@marine/core/catalogue/customSpots';
 import type { Spot } from '@marine/core/shapes/spot';
+import { findPassage } from '@marine/core/ways/passages';
 
 import { Refusal } from '../refusal';
 
@@ -27,6 +28,8 @@ export function requestedSpot(spotId = ''): Spot {
   const id = spotId.trim();
   if (!id)
     throw new Refusal(400, 'missing_spot_id', 'spotId is required. GET /spots lists the ids.');
+  const passage = findPassage(id);
+  if (passage) return passage;
   const resolved = resolveSpotId(id);
   if ('problem' in resolved) throw new Refusal(...PROBLEMS[resolved.problem]);
   return resolved.spot;

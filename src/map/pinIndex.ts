@@ -22,7 +22,7 @@ export function choosePins(filters: Filters, saved: readonly Spot[], shown?: Spo
   const pins = new Map<string, Pin>();
   const usualPin = (spot: Spot): Pin => ({
     spot,
-    kind: spot.kind === 'custom' ? 'saved' : spot.kind,
+    kind: spot.kind === 'boating' || spot.kind === 'beach' ? spot.kind : 'saved',
   });
   for (const pin of BUNDLED_SPOTS.map(usualPin)) if (filters[pin.kind]) pins.set(pin.spot.id, pin);
   if (shown) pins.set(shown.id, usualPin(shown));

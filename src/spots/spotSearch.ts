@@ -15,6 +15,7 @@ const OTHER_SPELLING = new Map(
 const FILLER = 'california ca the of in near state county park pier 加州 市 县 的 附近';
 const FILLER_BY_KIND = {
   custom: [],
+  passage: [],
   boating: `${FILLER} harbor harbour marina port boat ramp launch 港 港口 码头`.split(' '),
   beach: `${FILLER} beach beaches 海滩 沙滩 海灘`.split(' '),
 };

@@ -1,6 +1,7 @@
 import { BUNDLED_SPOTS } from '@marine/core/catalogue/spots';
 import { distanceKm } from '@marine/core/catalogue/distance';
 import type { Position } from '@marine/core/shapes/common';
+import { findPassage, seaPointId } from '@marine/core/ways/passages';
 
 const OFFICES = [
   { code: 'KEKA', waters: 'PZZ4', name: 'Eureka', southLat: 38.77 },
@@ -17,9 +18,14 @@ export type Zone = Position & {
 
 const isMarine = (zoneId: string) => zoneId.startsWith('PZZ');
 
-/** The catalogue's zones, each placed at one of its spots. */
+/** Points some 20 nm off each spot, for the outer zones. */
+const SEA_POINTS = BUNDLED_SPOTS.flatMap(
+  ({ lat, lon }) => findPassage(seaPointId({ lat, lon: lon - 0.4 })) ?? [],
+);
+
+/** Every zone, each placed at the last of these that lies in it. */
 const ZONES = new Map<string, Zone>(
-  BUNDLED_SPOTS.flatMap(({ alertZoneIds, forecastPoint }) =>
+  [...SEA_POINTS, ...BUNDLED_SPOTS].flatMap(({ alertZoneIds, forecastPoint }) =>
     alertZoneIds.map((id): [string, Zone] => [
       id,
       {

@@ -51,7 +51,7 @@ function usePinIndex(active?: Spot): PinIndex {
     () => savedIds.split(',').flatMap((id) => findSpot(id) ?? []),
     [savedIds],
   );
-  const unpinned = active && (active.kind === 'custom' || !{ boating, beach }[active.kind]);
+  const unpinned = active && !{ boating, beach, custom: false, passage: false }[active.kind];
   const extra = unpinned ? active : undefined;
   return useMemo(
     () => indexPins(choosePins({ boating, beach, saved }, savedSpots, extra)),

@@ -16,10 +16,12 @@ import { SPACE } from '@/ui/theme';
 
 /** One section for each kind, led by that of the best match. */
 const inSections = (spots: readonly Spot[]) =>
-  [...new Set(spots.map(({ kind }) => kind))].map((key) => ({
-    key,
-    data: spots.filter(({ kind }) => kind === key),
-  }));
+  [...new Set(spots.map(({ kind }) => kind))]
+    .filter((kind) => kind !== 'passage')
+    .map((key) => ({
+      key,
+      data: spots.filter(({ kind }) => kind === key),
+    }));
 
 /** Every bundled spot, for those who know a name or cannot use a map. */
 export function PlacesScreen() {

@@ -1,5 +1,6 @@
 import { getGreatCircleBearing } from 'geolib';
 
+import { once } from '../once';
 import type { Position } from '../shapes/common';
 import type { Spot } from '../shapes/spot';
 import { nearestSpots } from './bundledSpots';
@@ -30,11 +31,6 @@ const isReachedBySwell = (spot: Spot) => isOpen(spot) && Boolean(spot.bayOrMouth
 const isClearOfSwell = (position: Position): boolean =>
   !coastalWaters().mouths.nearestEdge(position, SHELTER_CLEARANCE_KM) &&
   nearest(position, isReachedBySwell).distanceKm > SHELTER_CLEARANCE_KM;
-
-function once<Value>(compute: () => Value): () => Value {
-  let known: { value: Value } | undefined;
-  return () => (known ??= { value: compute() }).value;
-}
 
 /** Builds the spot for a position that has passed `checkCustomPosition`. */
 export function buildCustomSpot(id: string, position: Position): Spot {

@@ -15,7 +15,7 @@ export interface CurrentSite extends Position {
 const STRONGEST_WITHIN_KM = 3;
 const NEAREST_WITHIN_KM = 6;
 /** A slower station's ebb seldom reaches the 1 kn that makes a bar a factor. */
-const WEAKEST_ON_BAR_KN = 2;
+export const WEAKEST_ON_BAR_KN = 2;
 /** The way by water may be this much longer, to leave a marina or round a point. */
 const DETOUR_KM = 1;
 /** Cells this near the launch count as water, since the grid is too coarse for a marina's channel. */

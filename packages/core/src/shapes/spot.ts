@@ -4,7 +4,8 @@ import { isoTimeSchema, positionSchema } from './common';
 
 export const spotSchema = z.object({
   id: z.string(),
-  kind: z.enum(['boating', 'beach', 'custom']),
+  /** A `passage` is a point that a trip to somewhere passes. */
+  kind: z.enum(['boating', 'beach', 'custom', 'passage']),
   name: z.string(),
   nameZh: z.string().optional(),
   county: z.string().optional(),
