@@ -13,6 +13,7 @@ export const MEASURE_OF: Record<Quantity, Measure> = {
   wind: 'wind',
   gust: 'wind',
   wave: 'height',
+  chop: 'height',
   current: 'current',
   surf: 'height',
   period: 'period',

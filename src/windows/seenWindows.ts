@@ -28,7 +28,7 @@ const windowsSchema = z.array(
 // change in the forecast.
 const recordSchema = z.object({
   key: z.string(),
-  /** The limits for current and surf that it fits. Only a migrated record has several. */
+  /** The limits for current, surf and any chop that it fits. Only a migrated record has several. */
   waterLimits: z.array(z.string()),
   windows: windowsSchema,
 });
@@ -70,7 +70,7 @@ export const seenState = storedState({
 
 const keysOf = ({ spot, boat }: AssessedSpot) => ({
   key: [spot.id, boat.maxWindKn, boat.maxGustKn, boat.maxWaveM, boat.minPeriodS].join(),
-  waterLimits: [[boat.maxCurrentKn, surfLimitOf(boat)].join()],
+  waterLimits: [[boat.maxCurrentKn, surfLimitOf(boat)].concat(boat.maxChopM ?? []).join()],
 });
 
 function recordOf(assessed: AssessedSpot) {

@@ -1,5 +1,6 @@
 import type { HourlyForecast, SkyRow } from '../shapes/weather';
 import { startOfHour } from '../time';
+import { chopOf, hasPartitions, isLongPeriod } from './chop';
 import { lowerMedian, meanDirection, sortedValues, upperMedian } from './combine';
 import type { ModelQuantity } from './combine';
 import { isFog } from './fog';
@@ -96,6 +97,18 @@ class HourConditions implements Readonly<Record<ModelQuantity, number | null>> {
   private lower(quantity: ModelQuantity, rows = this.rows): number | null {
     const value = lowerMedian(sortedValues(rows, quantity));
     return value === null ? null : Math.min(value, this.withoutStalled?.[quantity] ?? value);
+  }
+
+  /** Judged by the models that have partitions. With none, as in a bay, the whole sea is chop. */
+  get chopM(): number | null {
+    const heights = this.rows.filter(hasPartitions).map((row) => chopOf(row)!);
+    const value = upperMedian(heights.sort((a, b) => a - b)) ?? this.waveM;
+    return value === null ? null : Math.max(value, this.withoutStalled?.chopM ?? value);
+  }
+  /** One model's own chop. Beside models with partitions, one without speaks only of a short sea. */
+  chopBy(row: ModelRow): number | null {
+    const isShort = row.wavePeriodS !== null && !isLongPeriod(row.wavePeriodS, row.periodIsMean);
+    return hasPartitions(row) || isShort || !this.rows.some(hasPartitions) ? chopOf(row) : null;
   }
 
   get windDirDeg(): number | null {

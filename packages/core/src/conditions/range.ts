@@ -4,7 +4,10 @@ import type { HourConditions } from './hours';
 /** The lowest and highest judged value, each with the first hour that has it. */
 export type Range = Readonly<Record<'min' | 'minAt' | 'max' | 'maxAt', number>>;
 
-export function rangeOf(hours: readonly HourConditions[], quantity: ModelQuantity): Range | null {
+export function rangeOf(
+  hours: readonly HourConditions[],
+  quantity: ModelQuantity | 'chopM',
+): Range | null {
   const known = hours.filter((hour) => hour[quantity] !== null);
   if (!known.length) return null;
   const values = known.map((hour) => hour[quantity]!);

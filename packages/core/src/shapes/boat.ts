@@ -1,5 +1,7 @@
 import { z } from 'zod';
 
+import { isUnder } from '../thresholds';
+
 export const BOAT_TYPES = ['kayak', 'sup', 'dinghy', 'sailboat', 'powerboat'] as const;
 export type BoatType = (typeof BOAT_TYPES)[number];
 
@@ -8,6 +10,7 @@ export const BOAT_RANGES = {
   maxWindKn: { min: 1, max: 60 },
   maxGustKn: { min: 1, max: 70 },
   maxWaveM: { min: 0.2, max: 6 },
+  maxChopM: { min: 0.1, max: 5.9 },
   minPeriodS: { min: 0, max: 20 },
   maxCurrentKn: { min: 0.2, max: 10 },
   maxSurfM: { min: 0.2, max: 6 },
@@ -24,16 +27,19 @@ export const boatProfileSchema = z
     maxWindKn: within(BOAT_RANGES.maxWindKn),
     maxGustKn: within(BOAT_RANGES.maxGustKn),
     maxWaveM: within(BOAT_RANGES.maxWaveM),
+    /** For all of the sea that is not long swell. Absent means that only the wave limit counts. */
+    maxChopM: within(BOAT_RANGES.maxChopM).optional(),
     minPeriodS: within(BOAT_RANGES.minPeriodS),
     /** Absent means no limit. */
     maxCurrentKn: within(BOAT_RANGES.maxCurrentKn).optional(),
-    /** Absent means the wave limit. */
+    /** Absent means the default of `surfLimitOf`. */
     maxSurfM: within(BOAT_RANGES.maxSurfM).optional(),
     /** The least wind that makes a good day under sail. It never changes a colour. */
     wantedWindKn: within(BOAT_RANGES.wantedWindKn).optional(),
     active: z.boolean(),
   })
-  .refine((boat) => boat.maxGustKn >= boat.maxWindKn, { path: ['maxGustKn'] });
+  .refine((boat) => boat.maxGustKn >= boat.maxWindKn, { path: ['maxGustKn'] })
+  .refine((boat) => (boat.maxChopM ?? 0) < boat.maxWaveM, { path: ['maxChopM'] });
 export type BoatProfile = z.infer<typeof boatProfileSchema>;
 
 /** Judged against when no profile is active. */
@@ -49,4 +55,28 @@ export const DEFAULT_BOAT: BoatProfile = {
   active: true,
 };
 
-export const surfLimitOf = (boat: BoatProfile): number => boat.maxSurfM ?? boat.maxWaveM;
+export const DEFAULT_SURF_M = 0.9;
+
+type SeaLimits = Pick<BoatProfile, 'maxWaveM' | 'maxChopM' | 'maxSurfM'>;
+
+export const surfLimitOf = (boat: SeaLimits): number =>
+  boat.maxSurfM ?? Math.min(boat.maxWaveM, DEFAULT_SURF_M);
+
+/** The wave limit that we suggest for someone who is at home in ocean swell. */
+export const LONG_SWELL_M: Record<BoatType, number> = {
+  kayak: 2.1,
+  sup: 1.2,
+  dinghy: 1.5,
+  sailboat: 2.7,
+  powerboat: 2.4,
+};
+
+export type SwellLimits = Required<SeaLimits>;
+
+/** Allows more long swell, and no more chop or surf. Null when the boat allows that much already. */
+export function longSwellLimits(boat: SeaLimits & { type: BoatType }): SwellLimits | null {
+  const maxWaveM = LONG_SWELL_M[boat.type];
+  // A smaller rise would show as the same height.
+  if (isUnder(maxWaveM - boat.maxWaveM, 0.1)) return null;
+  return { maxWaveM, maxChopM: boat.maxChopM ?? boat.maxWaveM, maxSurfM: surfLimitOf(boat) };
+}

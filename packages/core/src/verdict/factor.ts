@@ -4,8 +4,8 @@ import type { Alert, BuoyObs } from '../shapes/weather';
 export const LEVELS = ['green', 'yellow', 'red'] as const;
 export type Level = (typeof LEVELS)[number];
 
-/** What a boat has an upper limit for. Wind and gust are in knots, wave in metres. */
-export type LimitedQuantity = 'wind' | 'gust' | 'wave';
+/** What a boat has an upper limit for. Wind and gust are in knots, wave and chop in metres. */
+export type LimitedQuantity = 'wind' | 'gust' | 'wave' | 'chop';
 /** Current is in knots and surf in metres. For period (s) and visibility (km), lower is worse. */
 export type Quantity = LimitedQuantity | 'current' | 'surf' | 'period' | 'visibility';
 
@@ -24,7 +24,7 @@ export type MeasuredFactor = Readonly<
   | Measured<'short-period', 'period'>
   | Measured<'low-visibility', 'visibility'>
   /** The next hour, which starts at `by`, is over the limit with `value`. */
-  | (Measured<'rising', 'wind' | 'wave'> & { by: number })
+  | (Measured<'rising', 'wind' | 'wave' | 'chop'> & { by: number })
   /** The judged value is within the limit, but this model, the highest, is not. */
   | (Measured<'model-over'> & { model: string })
   | (Measured<'buoy-over'> & { buoy: BuoyObs; observedAt: number })
@@ -55,7 +55,7 @@ export type ThunderFactor = Readonly<{
 
 /** Something that the verdict needs and does not have. */
 export type GapFactor = Readonly<
-  | { rule: 'missing'; level: 'yellow'; quantity: Quantity }
+  | { rule: 'missing'; level: 'yellow'; quantity: Exclude<Quantity, 'chop'> }
   | { rule: 'unavailable'; level: 'yellow'; source: VerdictSource }
   | { rule: 'loading'; level: 'yellow'; source: VerdictSource | 'record' }
   /** Only stalled models have one of the hour's values. `runAt` is the newest of their runs. */

@@ -1,5 +1,5 @@
 import { FOG_VISIBILITY_KM, isFog } from '../conditions/fog';
-import type { HourConditions } from '../conditions/hours';
+import type { HourConditions, ModelRow } from '../conditions/hours';
 import type { BoatProfile } from '../shapes/boat';
 import type { Spot } from '../shapes/spot';
 import { isOver, isUnder } from '../thresholds';
@@ -9,15 +9,28 @@ import type { Factor, MeasuredFactor } from './factor';
 /** A value is near its limit from this share of it. */
 export const NEAR_LIMIT_SHARE = 0.8;
 
-/** Each quantity with an upper limit: where its value and its limit are kept. */
+/** Each quantity that every boat has an upper limit for: where its value and its limit are kept. */
 export const LIMITED = [
   { quantity: 'wind', field: 'windKn', limitField: 'maxWindKn' },
   { quantity: 'gust', field: 'gustKn', limitField: 'maxGustKn' },
   { quantity: 'wave', field: 'waveM', limitField: 'maxWaveM' },
 ] as const;
 
+/** With chop, which no station measures and a boat need not limit. */
+export const FORECAST_LIMITS = [
+  ...LIMITED,
+  { quantity: 'chop', field: 'chopM', limitField: 'maxChopM' },
+] as const;
+
 /** An hour's judged values, or one model's own. */
-type Values = Pick<HourConditions, 'windKn' | 'gustKn' | 'waveM' | 'wavePeriodS' | 'visibilityKm'>;
+type Values = Pick<
+  HourConditions,
+  'windKn' | 'gustKn' | 'waveM' | 'wavePeriodS' | 'visibilityKm'
+> & { readonly chopM?: number | null };
+
+/** One model's values in `hour`. Its chop is worked out only for a boat that limits it. */
+export const modelValues = (hour: HourConditions, row: ModelRow, boat: BoatProfile): Values =>
+  boat.maxChopM === undefined || row.waveM === null ? row : { ...row, chopM: hour.chopBy(row) };
 
 /** What the values of the hour at `time`, and those of the hour after, mean for the boat. */
 export function valueFactors(
@@ -27,9 +40,10 @@ export function valueFactors(
   boat: BoatProfile,
 ): MeasuredFactor[] {
   const factors: MeasuredFactor[] = [];
-  for (const { quantity, field, limitField } of LIMITED) {
-    const value = values[field];
+  for (const { quantity, field, limitField } of FORECAST_LIMITS) {
     const limit = boat[limitField];
+    if (limit === undefined) continue;
+    const value = values[field] ?? null;
     if (value !== null && isOver(value, limit)) {
       factors.push({ rule: 'over-limit', level: 'red', quantity, value, limit });
       continue;
@@ -74,15 +88,18 @@ export function forecastFactors(
   water: Spot['water'],
 ): Factor[] {
   const factors: Factor[] = valueFactors(hour.time, hour, next, boat);
-  for (const { quantity, field, limitField } of LIMITED) {
-    const judged = hour[field];
+  for (const { quantity, field, limitField } of FORECAST_LIMITS) {
     const limit = boat[limitField];
-    if (judged === null) factors.push({ rule: 'missing', level: 'yellow', quantity });
+    if (limit === undefined) continue;
+    const judged = hour[field];
+    // Chop is missing only when the waves are.
+    if (judged === null && quantity !== 'chop')
+      factors.push({ rule: 'missing', level: 'yellow', quantity });
     if (judged === null || isOver(judged, limit)) continue;
     let value = judged;
     let model = '';
     for (const row of hour.rows) {
-      const own = row[field];
+      const own = field === 'chopM' ? hour.chopBy(row) : row[field];
       if (own !== null && own > value) {
         value = own;
         model = row.model;

@@ -3,7 +3,7 @@ import { verdictAt } from '../verdict/assess';
 import type { AssessedSpot } from '../verdict/assess';
 import { weightOf } from '../verdict/factor';
 import type { MeasuredFactor } from '../verdict/factor';
-import { valueFactors } from '../verdict/limits';
+import { modelValues, valueFactors } from '../verdict/limits';
 import type { Stretch } from './stretches';
 
 /** A model whose own values would not leave every hour Green, with the worst of them. */
@@ -25,9 +25,10 @@ type Vote = { weather: boolean; stalled?: boolean; dissent: Dissent | null };
 
 /** Judges each model alone, on the quantities that it supplies. */
 export function agreementOn(stretch: Stretch, assessed: AssessedSpot): WindowAgreement {
+  const { boat } = assessed;
   const votes = new Map<string, Vote>();
   for (const { time, conditions } of stretch.hours) {
-    const nextRows = verdictAt(assessed, time + HOUR_MS).conditions?.rows;
+    const nextHour = verdictAt(assessed, time + HOUR_MS).conditions;
     for (const row of conditions?.rows ?? []) {
       const { model, stalled } = row;
       const weather = (row.windKn ?? row.gustKn ?? row.visibilityKm) !== null;
@@ -36,8 +37,9 @@ export function agreementOn(stretch: Stretch, assessed: AssessedSpot): WindowAgr
       let vote = votes.get(model);
       if (!vote) votes.set(model, (vote = { weather, stalled, dissent: null }));
       vote.weather ||= weather;
-      const next = nextRows?.find((other) => other.model === model);
-      for (const factor of valueFactors(time, row, next, assessed.boat)) {
+      const nextRow = nextHour?.rows.find((other) => other.model === model);
+      const next = nextRow && modelValues(nextHour!, nextRow, boat);
+      for (const factor of valueFactors(time, modelValues(conditions!, row, boat), next, boat)) {
         if (!vote.dissent || weightOf(factor) > weightOf(vote.dissent.factor)) {
           vote.dissent = { model, time, factor };
         }

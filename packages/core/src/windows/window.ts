@@ -11,7 +11,7 @@ import { assessTripAt, tripSpan, type AssessedTrip } from '../trips/trip';
 import { verdictAt, type AssessedSpot } from '../verdict/assess';
 import { isGap, shareOfLimit } from '../verdict/factor';
 import type { GapFactor, Quantity } from '../verdict/factor';
-import { LIMITED } from '../verdict/limits';
+import { FORECAST_LIMITS } from '../verdict/limits';
 import { gravest, type Hazard } from '../verdict/verdict';
 import { agreementOn, type WindowAgreement } from './agreement';
 import { findStretches, type Stretch } from './stretches';
@@ -70,8 +70,8 @@ function limitingFactor(stretch: Stretch, { spot, data, boat }: AssessedSpot): L
   for (const { time, conditions } of stretch.hours) {
     // A Green hour always has wind, gust, wave and visibility values.
     const hour = conditions!;
-    for (const { quantity, field, limitField } of LIMITED) {
-      consider(quantity, time, hour[field], boat[limitField]);
+    for (const { quantity, field, limitField } of FORECAST_LIMITS) {
+      if (boat[limitField]) consider(quantity, time, hour[field], boat[limitField]);
     }
     consider('period', time, hour.wavePeriodS, boat.minPeriodS);
     consider('visibility', time, hour.visibilityKm, FOG_VISIBILITY_KM);

@@ -19,9 +19,27 @@ const limitsOf = (boat) => ({
   windKn: boat.maxWindKn,
   gustKn: boat.maxGustKn,
   waveM: boat.maxWaveM,
+  ...(boat.maxChopM && { chopM: boat.maxChopM }),
 });
 
 const judged = (values) => values[Math.ceil(values.length / 2) - 1];
+
+const isSplit = (row) => row.waveM !== null && (row.swellM !== null || row.windWaveM !== null);
+
+/** Gives each row the `chopM` that the hour is judged by, and the `ownChopM` that it votes with. */
+function withChop(row, _index, rows) {
+  if (!rows.some(isSplit)) return { ...row, chopM: row.waveM, ownChopM: row.waveM };
+  if (!isSplit(row)) {
+    return { ...row, chopM: null, ownChopM: (row.wavePeriodS ?? 10) < 10 ? row.waveM : null };
+  }
+  const longFrom = row.swellPeriodIsMean ? 8 : 10;
+  let energy = hundredths(row.waveM) ** 2;
+  if (row.swellPeriodS >= longFrom) energy -= hundredths(row.swellM) ** 2;
+  if (row.secondSwellPeriodS >= longFrom) energy -= hundredths(row.secondSwellM) ** 2;
+  const rest = energy > 0 ? Math.sqrt(energy) / 100 : 0;
+  const chopM = Math.min(row.waveM, Math.max(row.windWaveM, rest));
+  return { ...row, chopM, ownChopM: chopM };
+}
 
 /** The current, the bar, the surf and thunder. The random tides and currents have a point an hour. */
 function waterIsGreen(hour, rows, { spot, answers, boat }) {
@@ -49,7 +67,7 @@ function waterIsGreen(hour, rows, { spot, answers, boat }) {
   const breakers = 0.39 * 9.81 ** 0.2 * ((period / 100) * (wave / 100) ** 2) ** 0.4;
   if (spot.bar && (period === undefined ? wave >= 100 : breakers >= 2.5)) return false;
   if ((spot.kind !== 'beach' && !spot.onBeach) || spot.water !== 'open') return true;
-  return breakers <= (boat.maxSurfM ?? boat.maxWaveM);
+  return breakers <= (boat.maxSurfM ?? Math.min(boat.maxWaveM, 0.9));
 }
 
 function isGreen(hour, rowsByHour, query) {
@@ -73,6 +91,7 @@ function isGreen(hour, rowsByHour, query) {
     );
     if (buoyOver && hour <= now + HOUR) return false;
   }
+  if (worstFirst(rows, 'ownChopM')[0] > hundredths(boat.maxChopM)) return false;
   if (!(judged(worstFirst(rows, 'visibilityKm', true)) >= 200)) return false;
   const period = judged(worstFirst(rows, 'wavePeriodS', true));
   if (period === undefined ? boat.minPeriodS > 0 && !sheltered : period < boat.minPeriodS * 100) {
@@ -97,8 +116,10 @@ const isRed = (hour, rowsByHour, { answers, boat }) =>
   );
 
 function dissents(row, nextRows, boat) {
-  const next = nextRows.filter(({ model }) => model === row.model);
-  const own = (field) => worstFirst([row], field)[0];
+  const alone = (each) => ({ ...each, chopM: each.ownChopM });
+  const next = nextRows.filter(({ model }) => model === row.model).map(alone);
+  const self = [alone(row)];
+  const own = (field) => worstFirst(self, field)[0];
   if (row.model.startsWith('wave') && own('waveM') === undefined) return false;
   return (
     own('visibilityKm') < 200 ||
@@ -179,6 +200,7 @@ export function bruteForcePlan(query) {
     const known = { ...row, waveM, wavePeriodS: row.wavePeriodS || null };
     rowsByHour.set(hour, [...(rowsByHour.get(hour) ?? []), known]);
   }
+  for (const [hour, rows] of rowsByHour) rowsByHour.set(hour, rows.map(withChop));
   const week = windowsOf(rowsByHour, query);
   const listed = week.filter(([start]) => start + 2 * HOUR <= query.now + 48 * HOUR);
 

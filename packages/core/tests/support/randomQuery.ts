@@ -28,8 +28,20 @@ function dice(seed) {
 
 const roundTo = (value, steps) => Math.max(1, Math.round(value * steps)) / steps;
 
+/** Mostly long swell, in parts that need not add up to the whole, as a real model's do not. */
+const randomPartitions = ({ between, chance, whole }, waveM, swellPeriodIsMean) => ({
+  swellM: roundTo(waveM * between(0.6, 1.02), 100),
+  swellPeriodS: chance(0.9) ? whole(10, 16) : whole(7, 9),
+  secondSwellM: chance(0.8) ? roundTo(waveM * between(0.1, 0.5), 100) : null,
+  secondSwellPeriodS: whole(6, 18),
+  windWaveM: roundTo(waveM * between(0, 0.7), 100),
+  ...(swellPeriodIsMean && { swellPeriodIsMean }),
+});
+
 /** Weather that wanders around the boat's limits, with holes, dissenters and fog. */
-function randomHourly({ between, chance, whole }, from, hours, boat) {
+function randomHourly(random, from, hours, boat) {
+  const { between, chance, whole } = random;
+  const splitModels = boat.maxChopM ? whole(0, 2) : 0;
   const [weatherModels, waveModels] = [whole(1, 4), whole(1, 3)];
   const wander = (share) => Math.min(1.15, Math.max(0.2, share + between(-0.16, 0.13)));
   const orNull = (value) => (chance(0.01) ? null : value);
@@ -57,7 +69,8 @@ function randomHourly({ between, chance, whole }, from, hours, boat) {
       const sea = chance(0.005)
         ? { waveM: 0, wavePeriodS: 0 }
         : { waveM: near(wave * boat.maxWaveM, 100), wavePeriodS: near(9, 10) };
-      rows.push({ ...BLANK_ROW, time, model: `wave-${model}`, ...sea });
+      const parts = model < splitModels && randomPartitions(random, sea.waveM, model === 0);
+      rows.push({ ...BLANK_ROW, time, model: `wave-${model}`, ...sea, ...parts });
     }
   }
   return rows;
@@ -78,6 +91,7 @@ export function randomQuery(seed) {
         maxWindKn: 20,
         maxGustKn: 25,
         maxWaveM: 1.5,
+        maxChopM: chance(0.5) ? 1 : undefined,
         minPeriodS: whole(0, 8),
         maxCurrentKn: chance(0.5) ? 3 : undefined,
         maxSurfM: chance(0.5) ? 1.2 : undefined,

@@ -23,6 +23,7 @@ test('the finder agrees with a minute-by-minute check on 5,000 seeded weeks', (t
     assert.equal(plan.best, widestMargin, `seed ${seed}`);
     [...decidedBy, leaders.length > 1 && 'margin'].forEach(count);
     for (const { ending } of plan.week) count(ending.hazard?.factors[0].rule);
+    for (const { ending } of plan.week) count(ending.hazard?.kind === 'chop' && 'chop');
     count(plan.status);
     for (const { opening, ending } of plan.windows) [opening, ending.cause].forEach(count);
   }
@@ -30,7 +31,7 @@ test('the finder agrees with a minute-by-minute check on 5,000 seeded weeks', (t
   // Agreement means little unless the forecasts reach every way to start, end, rank or lack a window.
   t.diagnostic(JSON.stringify(seen));
   const outcomes = ['found', 'none', 'no-forecast', 'now', 'sunrise', 'conditions'];
-  const endings = ['hazard', 'sunset', 'forecast-end', 'current', 'bar', 'surf', 'thunder'];
+  const endings = ['hazard', 'sunset', 'forecast-end', 'current', 'bar', 'surf', 'thunder', 'chop'];
   const tests = ['fit', 'redAfter', 'wantedWind', 'dissent', 'day', 'margin'];
   for (const outcome of [...outcomes, ...endings, ...tests]) {
     assert.ok(seen[outcome] >= 100, `${outcome} came up ${seen[outcome]} times`);
