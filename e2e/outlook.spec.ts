@@ -78,7 +78,7 @@ test('a high sea with no swell is Red, and is given no direction', async ({ page
   const sea = { waveM: 1.4, swellM: null, swellPeriodS: null, swellDirDeg: null };
   await openApp(COVE, { answers: buildAnswers({ now: NOW, sea }) });
   await expect(page.getByTestId('verdict')).toHaveText('Red now');
-  await expect(page.getByTestId('lane-waves')).toContainText('4.6 ft at 12 s, chop 0.3');
+  await expect(page.getByTestId('lane-waves')).toContainText('4.6 ft at 12 s, chop 4.6');
 });
 
 test('fog in one model is noted without changing the verdict', async ({ page, openApp }) => {

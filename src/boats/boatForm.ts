@@ -1,8 +1,10 @@
 import {
   BOAT_RANGES,
   boatProfileSchema,
+  DEFAULT_SURF_M,
   type BoatProfile,
   type BoatType,
+  type SeaLimits,
 } from '@marine/core/shapes/boat';
 import { isUnder } from '@marine/core/thresholds';
 import { fromDisplayUnit } from '@marine/core/units';
@@ -10,6 +12,7 @@ import { NEAR_LIMIT_SHARE } from '@marine/core/verdict/limits';
 import { z } from 'zod';
 
 import { BOAT_PRESETS, type Limits } from '@/boats/boatPresets';
+import { heightLimitText } from '@/boats/boatWords';
 import { boatMessages } from '@/boats/locales/boatMessages';
 import type { Format } from '@/i18n/format';
 import { readTypedAmount } from '@/i18n/typedAmount';
@@ -23,6 +26,7 @@ const MEASURES = {
   maxWindKn: 'wind',
   maxGustKn: 'wind',
   maxWaveM: 'height',
+  maxChopM: 'height',
   minPeriodS: 'period',
   maxCurrentKn: 'current',
   maxSurfM: 'height',
@@ -39,6 +43,8 @@ export const limitNamesFor = (type: BoatType): LimitName[] =>
 
 /** `shown` is the number in the field, and `value` the same in knots, metres or seconds. */
 type ParsedLimit = { value: number; shown: number; untouched: boolean };
+
+const isLower = (a: ParsedLimit, b: ParsedLimit): boolean => a.shown < b.shown && a.value < b.value;
 
 /** One of a boat's limits, as a field in the user's units. */
 export function limitField(name: LimitName, format: Format) {
@@ -78,7 +84,9 @@ export function limitField(name: LimitName, format: Format) {
   const needsNoAdvice = name === 'maxWindKn' || name === 'maxGustKn' || name === 'maxWaveM';
   return {
     label: t(name, { unit: format.readout.unit(measure) }),
-    hint: needsNoAdvice ? range : t(`hint.${name}`, { range }),
+    hint: needsNoAdvice
+      ? range
+      : t(`hint.${name}`, { range, surf: heightLimitText(DEFAULT_SURF_M, format) }),
     text,
     read,
   };
@@ -92,8 +100,27 @@ export function toFormValues(boat: BoatDetails, format: Format): BoatFormValues 
 export const presetValues = (type: BoatType, format: Format): BoatFormValues =>
   toFormValues({ ...BOAT_PRESETS[type], type, name: boatMessages[format.language](type) }, format);
 
-/** Turns the form's text into a boat. `saved` is the boat being edited, if there is one. */
-export function boatFormSchema(format: Format, saved?: Limits) {
+export const SEA_LIMIT_NAMES = ['maxWaveM', 'maxChopM', 'maxSurfM'] as const;
+
+/** The limits for the sea as they stand in the form; null while one of them is refused. */
+export function typedSeaLimits(
+  typed: BoatFormValues,
+  format: Format,
+  start: Limits,
+): SeaLimits | null {
+  const [wave, chop, surf] = SEA_LIMIT_NAMES.map((name) =>
+    limitField(name, format).read(typed[name], start[name]),
+  );
+  if (typeof wave !== 'object' || typeof chop === 'string' || typeof surf === 'string') return null;
+  if (chop && !isLower(chop, wave)) return null;
+  return { maxWaveM: wave.value, maxChopM: chop?.value, maxSurfM: surf?.value };
+}
+
+/**
+ * Turns the form's text into a boat. `saved` is the boat being edited, if there is one, and `filled`
+ * the exact limits that "Allow long swell" has put in the form.
+ */
+export function boatFormSchema(format: Format, saved?: Limits, filled?: Partial<Limits>) {
   const t = boatMessages[format.language];
 
   return z.custom<BoatFormValues>().transform((typed, context): BoatDetails => {
@@ -104,13 +131,18 @@ export function boatFormSchema(format: Format, saved?: Limits) {
     const name = boatProfileSchema.shape.name.safeParse(typed.name).data;
     if (!name) refuse('name', t(typed.name.trim() ? 'longName' : 'noName', BOAT_RANGES.nameLength));
 
-    const [wind, gust, wave, period, current, surf, wanted] = limitNamesFor(type).map((limit) => {
-      const start = (saved ?? BOAT_PRESETS[type])[limit];
-      const reading = limitField(limit, format).read(typed[limit], start);
-      return typeof reading === 'string' ? void refuse(limit, reading) : reading;
-    });
+    const [wind, gust, wave, chop, period, current, surf, wanted] = limitNamesFor(type).map(
+      (limit) => {
+        const start = filled?.[limit] ?? (saved ?? BOAT_PRESETS[type])[limit];
+        const reading = limitField(limit, format).read(typed[limit], start);
+        return typeof reading === 'string' ? void refuse(limit, reading) : reading;
+      },
+    );
     if (wind && gust && gust.shown < wind.shown) {
       refuse('maxGustKn', t('gustBelowWind', { wind: wind.shown, unit: format.unit('wind') }));
+    }
+    if (wave && chop && !isLower(chop, wave)) {
+      refuse('maxChopM', t('chopOverWave', { wave: wave.shown, unit: format.unit('height') }));
     }
     if (wind && wanted && !isUnder(wanted.value, wind.value * NEAR_LIMIT_SHARE)) {
       const yellow = Number((wind.shown * NEAR_LIMIT_SHARE).toFixed(1));
@@ -126,6 +158,7 @@ export function boatFormSchema(format: Format, saved?: Limits) {
       maxWindKn,
       maxGustKn: Math.max(gust.value, maxWindKn),
       maxWaveM: wave.value,
+      maxChopM: chop?.value,
       minPeriodS: period.value,
       maxCurrentKn: current?.value,
       maxSurfM: surf?.value,

@@ -20,6 +20,8 @@ export function DialogHost() {
   const insets = useSafeAreaInsets();
   if (!question) return null;
 
+  // A lone choice is the dialog's action, and must not pass for more of its text.
+  const ink = question.choices.length === 1 ? 'accent' : undefined;
   const dismiss = () => question.answer();
   return (
     <Modal transparent statusBarTranslucent aria-label={question.title} onRequestClose={dismiss}>
@@ -36,9 +38,10 @@ export function DialogHost() {
             {question.choices.map((choice, index) => (
               <Row
                 key={index}
+                testID={choice.testID}
                 title={choice.label}
                 detail={choice.detail}
-                color={choice.destructive ? 'redInk' : undefined}
+                color={choice.destructive ? 'redInk' : ink}
                 accessory={choice.chosen ? 'check' : null}
                 aria-current={choice.chosen}
                 onPress={() => question.answer(choice.value)}

@@ -9,6 +9,7 @@ export type Choice<Value> = {
   detail?: string;
   chosen?: boolean;
   destructive?: boolean;
+  testID?: string;
 };
 
 type Question<Value> = {

@@ -115,3 +115,11 @@ export function factorText(factor: Factor, format: Format): string {
       return t('uncertain', { name });
   }
 }
+
+/** "Swell 5.2 ft exceeds 3 ft limit", for waves that are known to be long swell. */
+export function longSwellText(factor: Factor, format: Format): string {
+  if (factor.rule !== 'over-limit') return factorText(factor, format);
+  const t = factorMessages[format.language];
+  const { alike, ...amounts } = format.againstLimit('height', factor.value, factor.limit);
+  return capitalized(t(alike ? 'over.alike' : 'over', { ...amounts, what: t('swell'), count: 1 }));
+}

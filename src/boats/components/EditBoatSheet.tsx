@@ -1,10 +1,12 @@
 import { zodResolver } from '@hookform/resolvers/zod';
-import { BOAT_TYPES, type BoatProfile, type BoatType } from '@marine/core/shapes/boat';
+import { BOAT_TYPES, LONG_SWELL_M, longSwellLimits } from '@marine/core/shapes/boat';
+import type { BoatProfile, BoatType, SwellLimits } from '@marine/core/shapes/boat';
 import { router, useLocalSearchParams } from 'expo-router';
-import { useState } from 'react';
+import { Fragment, useState } from 'react';
 import { useForm, useWatch } from 'react-hook-form';
 import { StyleSheet } from 'react-native';
 
+import { confirmLongSwell } from '@/boats/allowLongSwell';
 import {
   boatFormSchema,
   LIMIT_NAMES,
@@ -12,9 +14,13 @@ import {
   limitNamesFor,
   toFormValues,
   presetValues,
+  SEA_LIMIT_NAMES,
+  typedSeaLimits,
   type LimitName,
 } from '@/boats/boatForm';
+import { BOAT_PRESETS } from '@/boats/boatPresets';
 import { saveBoat, useBoats } from '@/boats/boats';
+import { heightLimitText } from '@/boats/boatWords';
 import { boatMessages } from '@/boats/locales/boatMessages';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
@@ -51,8 +57,10 @@ function BoatForm({ boat, focusedLimit }: { boat?: BoatProfile; focusedLimit?: s
   const t = boatMessages[format.language];
   const [id] = useState(() => boat?.id ?? newRecordId());
   const [editedFields] = useState(() => new Set<LimitName | 'name'>());
-  const { control, formState, handleSubmit, setValue, trigger } = useForm({
-    resolver: zodResolver(boatFormSchema(format, boat)),
+  const [swellLimits, setSwellLimits] = useState<SwellLimits>();
+  const [swellNote, setSwellNote] = useState<string>();
+  const { control, formState, getValues, handleSubmit, setValue, trigger } = useForm({
+    resolver: zodResolver(boatFormSchema(format, boat, swellLimits)),
     defaultValues: boat ? toFormValues(boat, format) : presetValues('kayak', format),
   });
   const { isDirty, isSubmitted } = formState;
@@ -62,12 +70,38 @@ function BoatForm({ boat, focusedLimit }: { boat?: BoatProfile; focusedLimit?: s
   function chooseType(chosen: BoatType): void {
     const options = { shouldDirty: true, shouldValidate: isSubmitted };
     setValue('type', chosen, options);
+    setSwellNote(undefined);
     // A type's preset never overwrites a saved boat's limits.
     if (boat) return;
     const preset = presetValues(chosen, format);
     for (const name of ['name', ...LIMIT_NAMES] as const) {
       if (!editedFields.has(name)) setValue(name, preset[name], options);
     }
+  }
+
+  async function fillLongSwell(): Promise<void> {
+    const typed = typedSeaLimits(getValues(), format, {
+      ...(boat ?? BOAT_PRESETS[type]),
+      ...swellLimits,
+    });
+    if (!typed) return void trigger(SEA_LIMIT_NAMES, { shouldFocus: true });
+    const limits = longSwellLimits({ ...typed, type });
+    if (!limits) {
+      return setSwellNote(
+        t('swell.already', { height: heightLimitText(LONG_SWELL_M[type], format) }),
+      );
+    }
+    if (!(await confirmLongSwell(limits, format))) return;
+
+    setSwellLimits(limits);
+    // Another type's preset must replace all three or none, or a raised wave limit could lose its chop limit.
+    const wasEdited = SEA_LIMIT_NAMES.some((name) => editedFields.has(name));
+    for (const name of SEA_LIMIT_NAMES) {
+      setValue(name, limitField(name, format).text(limits[name]), { shouldDirty: true });
+      if (wasEdited) editedFields.add(name);
+    }
+    if (!boat && type === 'kayak' && !editedFields.has('name')) setValue('name', t('oceanKayak'));
+    trigger(SEA_LIMIT_NAMES);
   }
 
   const save = handleSubmit((details) => {
@@ -81,8 +115,10 @@ function BoatForm({ boat, focusedLimit }: { boat?: BoatProfile; focusedLimit?: s
     name,
     onChangeText() {
       editedFields.add(name);
-      // Their errors depend on the wind's field too.
-      if (isSubmitted) trigger(['maxGustKn', 'wantedWindKn']);
+      if (swellLimits && name === 'maxWaveM') editedFields.add('maxChopM').add('maxSurfM');
+      setSwellNote(undefined);
+      // Their errors depend on another field too.
+      if (isSubmitted) trigger(['maxGustKn', 'maxChopM', 'wantedWindKn']);
     },
     onSubmitEditing: () => save(),
   });
@@ -106,15 +142,22 @@ function BoatForm({ boat, focusedLimit }: { boat?: BoatProfile; focusedLimit?: s
         {limitNamesFor(type).map((name) => {
           const { label, hint } = limitField(name, format);
           return (
-            <FormField
-              key={name}
-              {...fieldProps(name)}
-              label={label}
-              hint={hint}
-              inputMode="decimal"
-              autoFocus={name === focusedLimit}
-              selectTextOnFocus
-            />
+            <Fragment key={name}>
+              <FormField
+                {...fieldProps(name)}
+                label={label}
+                hint={hint}
+                inputMode="decimal"
+                autoFocus={name === focusedLimit}
+                selectTextOnFocus
+              />
+              {name === 'maxWaveM' && (
+                <>
+                  <Button testID="allow-swell" label={t('swell.allow')} onPress={fillLongSwell} />
+                  {swellNote && <Text role="status">{swellNote}</Text>}
+                </>
+              )}
+            </Fragment>
           );
         })}
       </Card>

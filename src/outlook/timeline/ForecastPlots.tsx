@@ -5,7 +5,7 @@ import { HOUR_MS } from '@marine/core/time';
 import { scaleLinear } from 'd3-scale';
 import { area, curveMonotoneX } from 'd3-shape';
 import { useId } from 'react';
-import { Circle, ClipPath, Path, Rect } from 'react-native-svg';
+import { Circle, ClipPath, Path, Rect, type PathProps } from 'react-native-svg';
 
 import { laneMessages } from '@/outlook/locales/laneMessages';
 import type { Chart, Scale } from '@/outlook/timeline/chart';
@@ -14,10 +14,12 @@ import { Backdrop, Plot, type PlotProps } from '@/outlook/timeline/Plot';
 import { useColors } from '@/ui/theme';
 
 type ValueOf = (hour: HourConditions) => number | null | undefined;
-/** A forecast line and the boat's limit for it. A beach has no limits. */
-type Line = { of: 'windKn' | 'gustKn' | 'waveM'; limit?: number; limitName: 'limit' | 'gustLimit' };
+/** The boat's limit for a line or a shade. A beach has no limits. */
+type Limit = { limit?: number; limitName?: 'limit' | 'gustLimit' | 'chopLimit' };
+type Line = Limit & { of: 'windKn' | 'gustKn' | 'waveM' };
 type Value = { time: number; value: number };
-type Shade = { low?: ValueOf; high: ValueOf; opacity: number };
+type Shade = Limit & { low?: ValueOf; high: ValueOf; opacity: number };
+type Drawing = { chart: Chart; y: Scale; ink: string };
 
 /** A day has a peak when its highest value is over this many times its lowest. */
 const PEAK_RATIO = 1.15;
@@ -51,10 +53,36 @@ function peakOf(values: Value[]): Value | undefined {
   return tied[Math.floor(tied.length / 2)];
 }
 
-/** A line that turns red where it passes its limit. */
-function LimitedLine({ chart, y, of, limit, ink }: Line & { chart: Chart; y: Scale; ink: string }) {
-  const { red } = useColors();
+/** The part of a path that is above `level`. */
+function PartAbove({ level, width, ...path }: PathProps & { level: number; width: number }) {
   const clipId = useId().replace(/\W/g, '');
+  return (
+    <>
+      <ClipPath id={clipId}>
+        <Rect width={width} height={level} />
+      </ClipPath>
+      <Path {...path} clipPath={`url(#${clipId})`} />
+    </>
+  );
+}
+
+/** A shade that turns red where it passes its limit. */
+function LimitedShade({ chart, y, high, low, opacity, limit, ink }: Shade & Drawing) {
+  const { red } = useColors();
+  const shape = { d: shapeOf(chart, y, high, low)(chart.points) ?? '', opacity };
+  return (
+    <>
+      <Path {...shape} fill={ink} />
+      {limit !== undefined && (
+        <PartAbove level={y(limit)} width={chart.width} {...shape} fill={red} />
+      )}
+    </>
+  );
+}
+
+/** A line that turns red where it passes its limit. */
+function LimitedLine({ chart, y, of, limit, ink }: Line & Drawing) {
+  const { red } = useColors();
   const stroke = {
     d: shapeOf(chart, y, (hour) => hour[of]).lineY1()(chart.points) ?? '',
     fill: 'none',
@@ -65,12 +93,7 @@ function LimitedLine({ chart, y, of, limit, ink }: Line & { chart: Chart; y: Sca
     <>
       <Path testID={of === 'windKn' ? 'wind-line' : undefined} {...stroke} stroke={ink} />
       {limit !== undefined && (
-        <>
-          <ClipPath id={clipId}>
-            <Rect width={chart.width} height={y(limit)} />
-          </ClipPath>
-          <Path {...stroke} stroke={red} clipPath={`url(#${clipId})`} />
-        </>
+        <PartAbove level={y(limit)} width={chart.width} {...stroke} stroke={red} />
       )}
     </>
   );
@@ -96,7 +119,9 @@ function ForecastPlot({ chart, height, quantity, lines, shades }: Props) {
   const y = scaleLinear([0, top], [height - 1, 8 * textScale]);
   const pointOf = ({ time, value }: Value): Point => ({ x: x(time), y: y(value) });
 
-  const limits = lines.flatMap(({ limit, limitName }) => (limit ? { limit, limitName } : []));
+  const limits = [...lines, ...shades].flatMap(({ limit, limitName = 'limit' }) =>
+    limit ? { limit, limitName } : [],
+  );
   const levels = limits.map(({ limit }) => y(limit));
   // A label on another limit's line would pass for that limit.
   const limitLines = (except?: number) =>
@@ -130,13 +155,8 @@ function ForecastPlot({ chart, height, quantity, lines, shades }: Props) {
   return (
     <Plot chart={chart} height={height} labels={labels} lines={obstacles} limits={levels}>
       <Backdrop chart={chart} height={height} />
-      {shades.map(({ high, low, opacity }, index) => (
-        <Path
-          key={index}
-          d={shapeOf(chart, y, high, low)(chart.points) ?? ''}
-          fill={colors[ink]}
-          opacity={opacity}
-        />
+      {shades.map((shade, index) => (
+        <LimitedShade key={index} {...shade} chart={chart} y={y} ink={colors[ink]} />
       ))}
       {lines.map((line) => (
         <LimitedLine key={line.of} {...line} chart={chart} y={y} ink={colors[ink]} />
@@ -160,7 +180,7 @@ function ForecastPlot({ chart, height, quantity, lines, shades }: Props) {
 export function WindPlot(plot: PlotProps) {
   const { boat } = plot.chart;
   const lines: Line[] = [
-    { of: 'windKn', limit: boat?.maxWindKn, limitName: 'limit' },
+    { of: 'windKn', limit: boat?.maxWindKn },
     { of: 'gustKn', limit: boat?.maxGustKn, limitName: 'gustLimit' },
   ];
   const modelRange: Shade = {
@@ -173,8 +193,19 @@ export function WindPlot(plot: PlotProps) {
 
 export function WavesPlot(plot: PlotProps) {
   const { boat, spot } = plot.chart;
-  const lines: Line[] = [{ of: 'waveM', limit: boat?.maxWaveM, limitName: 'limit' }];
+  // In a bay all of the sea is chop, so only the lower limit matters.
+  const lines: Line[] =
+    spot.water === 'sheltered' && boat?.maxChopM
+      ? [{ of: 'waveM', limit: boat.maxChopM, limitName: 'chopLimit' }]
+      : [{ of: 'waveM', limit: boat?.maxWaveM }];
   const shades: Shade[] = [{ high: (hour) => hour.waveM, opacity: 0.16 }];
-  if (spot.water === 'open') shades.push({ high: (hour) => hour.windWaveM, opacity: 0.34 });
+  if (spot.water === 'open') {
+    shades.push({
+      high: (hour) => hour.chopM,
+      opacity: 0.34,
+      limit: boat?.maxChopM,
+      limitName: 'chopLimit',
+    });
+  }
   return <ForecastPlot {...plot} quantity="waveM" lines={lines} shades={shades} />;
 }

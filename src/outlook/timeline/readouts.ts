@@ -50,11 +50,11 @@ const waves: Readout = ({ forecast, spot, boat, format }, time) => {
   if (hour.wavePeriodS) sea = t(hour.periodIsMean ? 'wavesAtMean' : 'wavesAt', { height, period });
   const surfM = boat && launchesThroughSurf(spot) && surfHeightM(hour);
   if (surfM) return t('withSurf', { sea, surf: strong(format.figure('height', surfM)) });
-  // Only the swell has a direction, so it is given only while the swell is the larger part.
-  if (hour.swellDirDeg !== null && (hour.swellM ?? 0) >= (hour.windWaveM ?? 0)) {
-    sea = t('wavesFrom', { sea, direction: format.compass(hour.swellDirDeg) });
-  }
-  return t('withChop', { sea, chop: strong(format.figure('height', hour.windWaveM)) });
+  // The swell's direction stands for the whole sea's only while the swell is the larger part.
+  const isMostlySwell = (hour.swellM ?? 0) >= (hour.windWaveM ?? 0);
+  const fromDeg = hour.waveDirDeg ?? (isMostlySwell ? hour.swellDirDeg : null);
+  if (fromDeg !== null) sea = t('wavesFrom', { sea, direction: format.compass(fromDeg) });
+  return t('withChop', { sea, chop: strong(format.figure('height', hour.chopM)) });
 };
 
 const tide: Readout = ({ tides, spot, boat, format }, time) => {

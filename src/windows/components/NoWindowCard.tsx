@@ -1,14 +1,17 @@
-import { DEFAULT_BOAT } from '@marine/core/shapes/boat';
+import { DEFAULT_BOAT, longSwellLimits } from '@marine/core/shapes/boat';
 import { roundInward } from '@marine/core/span';
 import type { AssessedSpot } from '@marine/core/verdict/assess';
 import { kindOf } from '@marine/core/verdict/factor';
+import { longSwellInTheWay } from '@marine/core/windows/longSwell';
 import type { NoWindow } from '@marine/core/windows/obstacles';
 import { boatsWithBetterWindows, type DeparturePlan } from '@marine/core/windows/plan';
 import { useMemo } from 'react';
 import { View } from 'react-native';
 
+import { allowLongSwell } from '@/boats/allowLongSwell';
 import { activateBoat, editLimit, useBoats } from '@/boats/boats';
-import { boatName } from '@/boats/boatWords';
+import { boatName, keptLimitsText } from '@/boats/boatWords';
+import { boatMessages } from '@/boats/locales/boatMessages';
 import { dotted, useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { Button } from '@/ui/Button';
@@ -18,7 +21,7 @@ import { RichText } from '@/ui/RichText';
 import { Row } from '@/ui/Row';
 import { Text } from '@/ui/Text';
 import { cautionName, urgentCautions } from '@/verdict/cautionWords';
-import { factorName, factorText } from '@/verdict/factorWords';
+import { factorName, factorText, longSwellText } from '@/verdict/factorWords';
 import { hazardWords } from '@/verdict/verdictWords';
 import { HazardRow } from '@/windows/components/TripFacts';
 import { windowMessages } from '@/windows/locales/windowMessages';
@@ -35,11 +38,13 @@ export function WhyNoWindow({
   const t = useMessages(windowMessages);
   const format = useFormat();
   const { blockers, daylightHours: total, gap, closestMiss, reason, onlyLimit } = noWindow;
+  const swell = useMemo(() => longSwellInTheWay(assessed, noWindow), [assessed, noWindow]);
   if (!reason) return null;
 
   // Beside a closest miss, `reason` speaks only for those few hours.
-  const factor = closestMiss && !gap ? blockers[0]!.worst : reason;
+  const factor = swell?.worst ?? (closestMiss && !gap ? blockers[0]!.worst : reason);
   const main = blockers.find(({ cause }) => cause === kindOf(factor))!;
+  const { hours } = swell ?? main;
   const others = blockers
     .filter((each) => each !== main)
     .map(({ worst }) => factorName(worst, format));
@@ -47,12 +52,28 @@ export function WhyNoWindow({
     <>
       <HazardRow
         level={factor.level}
-        name={factorText(factor, format)}
+        name={(swell ? longSwellText : factorText)(factor, format)}
         text={format.paragraph([
-          t(main.hours === total ? 'allHours' : 'someHours', { count: main.hours, total }),
+          t(hours === total ? 'allHours' : 'someHours', { count: hours, total }),
+          swell && t('swellIsLong', { period: format.amount('period', swell.periodS) }),
           others.length > 0 && t('alsoBlocked', { names: format.list(others) }),
         ])}
       />
+      {swell && (
+        <>
+          <RichText prose color="muted">
+            {format.sentences([
+              t('swellOffer'),
+              keptLimitsText(longSwellLimits(assessed.boat)!, format),
+            ])}
+          </RichText>
+          <Button
+            testID="allow-swell"
+            label={boatMessages[format.language]('swell.allow')}
+            onPress={() => allowLongSwell(assessed.boat, format)}
+          />
+        </>
+      )}
       {onlyLimit && (
         <>
           <Text color="muted">{t(`only.${onlyLimit}`)}</Text>

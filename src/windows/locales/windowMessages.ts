@@ -60,6 +60,8 @@ export const windowMessages = defineMessages(
     'only.current':
       'There would be a window but for the current. If you stay in a cove, you may meet less.',
     'only.surf': 'There would be a window but for the surf.',
+    swellIsLong: 'It is long (%{period}), with little chop',
+    swellOffer: 'If you are at home in ocean swell, you can allow it.',
     'edit.current': 'Change your limit for current',
     'edit.surf': 'Change your limit for surf',
     otherBoats: 'With another of your boats',
@@ -128,6 +130,8 @@ export const windowMessages = defineMessages(
     closest: '相对最好，但未达标：%{when}',
     'only.current': '只因潮流过急，才没有出航时段。如果只在小湾内活动，水流可能较弱。',
     'only.surf': '只因碎浪过高，才没有出航时段。',
+    swellIsLong: '涌浪周期长（%{period}），风浪较小',
+    swellOffer: '如果您熟悉外海涌浪，可以放宽这项限制。',
     'edit.current': '修改潮流上限',
     'edit.surf': '修改碎浪上限',
     otherBoats: '换一艘船可以出航',

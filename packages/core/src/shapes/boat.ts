@@ -57,7 +57,7 @@ export const DEFAULT_BOAT: BoatProfile = {
 
 export const DEFAULT_SURF_M = 0.9;
 
-type SeaLimits = Pick<BoatProfile, 'maxWaveM' | 'maxChopM' | 'maxSurfM'>;
+export type SeaLimits = Pick<BoatProfile, 'maxWaveM' | 'maxChopM' | 'maxSurfM'>;
 
 export const surfLimitOf = (boat: SeaLimits): number =>
   boat.maxSurfM ?? Math.min(boat.maxWaveM, DEFAULT_SURF_M);

@@ -28,6 +28,7 @@ type DaylightTally = {
 const WATER_LIMITS = ['current', 'surf'] as const;
 
 export type NoWindow = DaylightTally & {
+  readonly daylight: readonly Daylight[];
   /** Not a window: at least one of its hours is Yellow. */
   readonly closestMiss: AssessedTrip | null;
   /** There would be a window but for this limit, which does not apply in every cove. */
@@ -112,6 +113,7 @@ export function explainNoWindow(assessed: AssessedSpot, daylight: readonly Dayli
   const commonest = causes.find((cause) => !isGap(cause)) ?? causes[0];
   return {
     ...tally,
+    daylight,
     closestMiss: miss,
     onlyLimit: WATER_LIMITS.find((limit) => windowBut(({ rule }) => rule === limit)) ?? null,
     gap,
