@@ -1,4 +1,4 @@
-import { buildAlert } from '../packages/core/tests/support/answers';
+import { buildAlert, buildAnswers } from '../packages/core/tests/support/answers';
 import { expect, expectAccessible, june, test } from './support/fixtures';
 import {
   BAY,
@@ -132,6 +132,28 @@ for (const [language, units] of [
     const { width, height } = await page.getByTestId('day-6').boundingBox();
     expect(Math.min(width, height)).toBeGreaterThanOrEqual(44);
     expect(await sweepDay(page)).toEqual(Array(24).fill(tops));
+    expect(await labelsOnLines(page)).toEqual([]);
+  });
+
+  test(`once long swell is allowed, the wave lane has both limits: ${language}`, async ({
+    page,
+    openApp,
+  }) => {
+    const sea = { waveM: 1.6, wavePeriodS: 13, waveDirDeg: 315, swellM: 1.5 };
+    const answers = buildAnswers({ now: june(12, '06:20'), sea });
+    await openApp('/spot/monterey-harbor', { answers, preferences });
+    for (const id of ['best-window', 'allow-swell', 'allow-swell-confirm']) {
+      await page.getByTestId(id).click();
+    }
+    await page.goBack();
+    await expect(page.getByTestId('verdict')).toContainText(/Green|绿色/);
+    const lane = page.getByTestId('lane-waves');
+    await expect(lane).toContainText(/from NW, chop 1.8|西北向.*风浪 0.6/);
+    await expect(lane.getByTestId('chart-label')).toHaveText([
+      /^(Limit 6.9|上限 2.1)/,
+      /Chop limit 3|风浪上限 0.9/,
+    ]);
+    await expect(page.getByTestId('lane-sunset')).toBeInViewport({ ratio: 1 });
     expect(await labelsOnLines(page)).toEqual([]);
   });
 

@@ -127,3 +127,14 @@ test('only a boat that sails keeps a wanted wind, and it must leave room for Gre
     wantedWindKn: 'Must be under 9.6 kn, where wind turns Yellow for this boat.',
   });
 });
+
+test('the chop limit is optional, and must be under the wave limit', () => {
+  expect(submit({ maxChopM: '' }).maxChopM).toBeUndefined();
+  expect(submit({ maxChopM: '0,6' }, FORMATS['km/h']).maxChopM).toBe(0.6);
+  // The wave limit shows as 3.0 ft, and is 2.95.
+  for (const maxChopM of ['2.98', '3', '4']) {
+    expect(submit({ maxChopM })).toEqual({
+      maxChopM: 'Must be under the wave limit, 3 ft, or empty.',
+    });
+  }
+});

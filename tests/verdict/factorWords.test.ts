@@ -1,6 +1,6 @@
 import { formatFor } from '@/i18n/format';
 import { cautionText } from '@/verdict/cautionWords';
-import { factorName, factorText } from '@/verdict/factorWords';
+import { factorName, factorText, longSwellText } from '@/verdict/factorWords';
 
 const formatOf = (language, units, boatingWind = 'auto') =>
   formatFor({ language, units, temp: 'C', boatingWind });
@@ -22,6 +22,7 @@ const measured = (rule, quantity, value, limit, more = {}) => ({
 const FACTORS = {
   ebb: measured('current', 'current', 3.8, 2, { type: 'ebb', station: 'Point Cavallo' }),
   barelyOver: measured('current', 'current', 2.02, 2, { type: 'flood', station: 'Army Point' }),
+  chop: measured('over-limit', 'chop', 1.5, 0.9),
   surf: measured('surf', 'surf', 1.4, 0.9),
   bar: { rule: 'bar', waveM: 1.1, ebbKn: 3.9, end: Date.parse('2027-01-22T18:00-08:00') },
   barByTide: { rule: 'bar', waveM: 1.1, ebbKn: null, end: null },
@@ -52,6 +53,11 @@ test.each([
   ['ebb', 'mph', 'Ebb 4.4 mph exceeds 2.3 mph limit at Point Cavallo'],
   ['ebb', '公制', '落潮流 7.0 公里/小时，超过上限 3.7 公里/小时（Point Cavallo）'],
   ['barelyOver', 'kn', 'Flood is just over the 2 kn limit at Army Point'],
+  ['chop', 'kn', 'Chop 4.9 ft exceeds 3 ft limit'],
+  ['chop', 'metric', 'Chop 1.5 m exceeds 0.9 m limit'],
+  ['chop', '节', '风浪 4.9 英尺，超过上限 3 英尺'],
+  ['chop', '公制', '风浪 1.5 米，超过上限 0.9 米'],
+  ['surf', '公制', '估计碎浪高 1.4 米，超过上限 0.9 米'],
   ['surf', 'kn', 'Estimated surf 4.6 ft exceeds 3 ft limit'],
   ['bar', 'kn', 'Ebb 3.9 kn meets 3.6 ft waves on the bar'],
   ['bar', '节', '拦门沙处有 3.9 节的落潮流顶着 3.6 英尺的浪'],
@@ -63,6 +69,17 @@ test.each([
   ['noCurrent', 'kn', 'Uncertain: tidal current data missing'],
 ])('the sentence for %s in %s', (factor, format, text) => {
   expect(plain(factorText(FACTORS[factor], FORMATS[format]))).toBe(text);
+});
+
+test.each([
+  ['kn', 'Swell 5.2 ft exceeds 3 ft limit'],
+  ['metric', 'Swell 1.6 m exceeds 0.9 m limit'],
+  ['节', '涌浪 5.2 英尺，超过上限 3 英尺'],
+  ['公制', '涌浪 1.6 米，超过上限 0.9 米'],
+])('the sentence for long swell in %s', (format, text) => {
+  expect(plain(longSwellText(measured('over-limit', 'wave', 1.6, 0.9), FORMATS[format]))).toBe(
+    text,
+  );
 });
 
 test.each([

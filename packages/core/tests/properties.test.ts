@@ -3,6 +3,7 @@ import { test } from 'node:test';
 
 import fc from 'fast-check';
 
+import { longSwellLimits } from '../src/shapes/boat';
 import { foldFeed, startLoad } from '../src/sources/fold';
 import { daylightOn } from '../src/sun/times';
 import { HOUR_MS, MINUTE_MS } from '../src/time';
@@ -63,6 +64,41 @@ test('raising a wind, gust or wave value never improves an hour', () => {
     const raise = (row, index) =>
       index % stride || row[field] === null ? row : { ...row, [field]: row[field] * ratio };
     assertNoHourImproves(query, withRows(query, raise));
+  });
+});
+
+/** The plain rule, which knows nothing of chop: Red over a limit, and Yellow from 80% of one. */
+function plainBadness({ windKn, gustKn, waveM, wavePeriodS, visibilityKm }, boat) {
+  const share = Math.max(windKn / boat.maxWindKn, gustKn / boat.maxGustKn, waveM / boat.maxWaveM);
+  if (share > 1) return BADNESS.red;
+  return Number(share >= 0.8 || (wavePeriodS ?? Infinity) < boat.minPeriodS || visibilityKm < 2);
+}
+
+test('no hour is better than the plain rule makes it, with or without a chop limit', () => {
+  let worseForChop = 0;
+  check(queries, (query) => {
+    for (const { level, conditions, factors } of assessSpot(query).hours) {
+      if (!conditions) continue;
+      const plain = plainBadness(conditions, query.boat);
+      assert.ok(BADNESS[level] >= plain);
+      if (BADNESS[level] > plain && factors[0].quantity === 'chop') worseForChop++;
+    }
+  });
+  assert.ok(worseForChop > 100);
+});
+
+test('allowing long swell improves no hour of a sea that has none', () => {
+  check(queries, (any) => {
+    const query = withRows(any, (row) => ({
+      ...row,
+      swellM: row.waveM,
+      swellPeriodS: 7,
+      secondSwellPeriodS: 7,
+    }));
+    assertNoHourImproves(query, {
+      ...query,
+      boat: { ...query.boat, ...longSwellLimits(query.boat) },
+    });
   });
 });
 

@@ -1,8 +1,12 @@
 import assert from 'node:assert/strict';
 import { describe, it } from 'node:test';
 
+import { findSpot } from '@marine/core/catalogue/spots';
+import { summarizeHours } from '@marine/core/conditions/hours';
+
 import { parseLocations } from '../../providers/openMeteo/parseHourly';
 import { MARINE, SKY, WEATHER } from '../../providers/openMeteo/products';
+import { forecastRows } from '../../weather/forecastRows';
 import { hourlyBody, NOW } from '../support/providerBodies';
 import { sample, WITH_SAMPLES } from '../support/samples';
 
@@ -205,6 +209,14 @@ describe('captured Open-Meteo responses', WITH_SAMPLES, () => {
         { windKn: 2.1, gustKn: 5.6, windDirDeg: 292 },
       ],
     );
+  });
+
+  it('Santa Cruz: a 7 s sea is still chop after it leaves both partitions', () => {
+    const runs = parse(MARINE, 'marine-santa-cruz-20261027.excerpt', 'meteofrance_wave');
+    const [start, end] = [13, 23].map((hour) => Date.parse(`2026-10-29T${hour}:00-07:00`));
+    const hours = summarizeHours(forecastRows(runs, findSpot('santa-cruz-harbor'), { start, end }));
+    assert.equal(hours.length, 10);
+    for (const { chopM, waveM } of hours) assert.ok(chopM >= 0.8 && chopM < waveM, `${chopM} m`);
   });
 
   it('Massachusetts: mph, and a model that ends in nulls', () => {
