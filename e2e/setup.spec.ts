@@ -57,13 +57,13 @@ test('closing setup leads to the map, and it does not open again', async ({ page
   await expect(page.getByTestId('safety-accept')).toBeVisible();
 });
 
-test('setup runs again from Settings, and returns from adding a boat', async ({
+test('setup runs again from Settings, and returns from adjusting a boat', async ({
   page,
   openApp,
 }) => {
   await openApp('/');
   await press(page, 'Menu', 'Settings', 'Run setup again', 'Continue', 'Continue');
-  await press(page, 'I understand', 'Add my boat');
+  await press(page, 'I understand', 'Adjust');
   await page.getByRole('textbox', { name: 'Name' }).fill('Petrel');
   await press(page, 'Save boat');
   await expect(heading(page, 'Your boat')).toBeVisible();

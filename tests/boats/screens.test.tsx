@@ -120,7 +120,7 @@ test('the wanted wind is asked only of a boat that sails', async () => {
   await open('/boats/edit');
   expect(screen.queryByLabelText(WANTED)).toBeNull();
   await press('Sailboat', 'radio');
-  await type(WANTED, '8');
+  expect(screen.getByLabelText(WANTED)).toHaveDisplayValue('8');
   await press('Save boat');
   expect(boatsState.boats).toMatchObject([{ wantedWindKn: 8, maxCurrentKn: undefined }]);
 });

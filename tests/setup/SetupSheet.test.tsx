@@ -3,6 +3,7 @@ import { router } from 'expo-router';
 import { act, fireEvent, screen } from 'expo-router/testing-library';
 import { BackHandler, Platform } from 'react-native';
 
+import { boatsState } from '@/boats/boats';
 import { preferences } from '@/preferences/preferences';
 
 import { buildAnswers } from '../../packages/core/tests/support/answers';
@@ -75,7 +76,6 @@ const at = (latitude, longitude) => async () => ({ coords: { latitude, longitude
 
 test.each([
   [/^Location is off/, 'denied', undefined],
-  [/^The map is centered on you/, 'granted', at(36.95, -122.02)],
   [/^You are far from/, 'granted', at(31.23, 121.47)],
   [/^Could not find your location/, 'granted', () => Promise.reject(new Error('No fix'))],
 ])('the location step says %s', async (message, status, fix) => {
@@ -84,6 +84,38 @@ test.each([
   await launch();
   await press('Continue', 'Use my location');
   expect(screen.getByText(message)).toBeVisible();
+});
+
+test('a location that comes after Continue turns no further page', async () => {
+  let arrive;
+  Location.requestForegroundPermissionsAsync.mockResolvedValueOnce({ status: 'granted' });
+  Location.getCurrentPositionAsync.mockReturnValue(new Promise((resolve) => (arrive = resolve)));
+  await launch();
+  await press('Continue', 'Use my location', 'Continue');
+  arrive(at(36.95, -122.02)());
+  await settle();
+  expect(screen.getByTestId('safety-accept')).toBeVisible();
+});
+
+test('only one page is step 3', async () => {
+  await launch();
+  await press('Continue', 'Continue');
+  expect(screen.getByText('Step 3 of 3')).toBeVisible();
+  await press('I understand');
+  expect(screen.queryByText(/^Step/)).toBeNull();
+});
+
+test('one tap makes a boat, and a change of mind takes it back unless it was adjusted', async () => {
+  await launch();
+  await press('Continue', 'Continue', 'I understand', 'Sailboat', 'Dinghy');
+  expect(boatsState.boats).toMatchObject([{ name: 'Dinghy', wantedWindKn: 8, active: true }]);
+
+  await press('Adjust');
+  fireEvent.changeText(screen.getByLabelText('Name'), 'Petrel');
+  await press('Save boat', 'SUP');
+  expect(boatsState.boats.map(({ name }) => name)).toEqual(['Petrel', 'SUP']);
+  await press('Dinghy');
+  expect(boatsState.boats).toMatchObject([{ name: 'Petrel', active: true }]);
 });
 
 test('the back button goes to the step before', async () => {

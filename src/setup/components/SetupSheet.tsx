@@ -2,31 +2,27 @@ import { router, usePathname } from 'expo-router';
 import { useEffect, useRef, useState } from 'react';
 import { Image, StyleSheet, View, type ScrollView } from 'react-native';
 
-import { useActiveBoat, useBoats } from '@/boats/boats';
-import { boatLimits, boatName } from '@/boats/boatWords';
-import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { askAndCentreOnUser, type LocationOutcome } from '@/map/location';
 import { useAnnouncement } from '@/platform/useAnnouncement';
 import { changePreferences, preferences } from '@/preferences/preferences';
 import { AcceptSafetyButton, SafetyNotice } from '@/safety/components/SafetyGate';
 import { safetyMessages } from '@/safety/locales/safetyMessages';
+import { BoatStep } from '@/setup/components/BoatStep';
 import { PreferenceControls } from '@/setup/components/PreferenceControls';
 import { setupMessages } from '@/setup/locales/setupMessages';
 import { Button } from '@/ui/Button';
-import { Card } from '@/ui/Card';
 import { EmptyState } from '@/ui/EmptyState';
-import { Group } from '@/ui/Group';
 import { uiMessages } from '@/ui/locales/uiMessages';
 import { Notice } from '@/ui/Notice';
-import { Row } from '@/ui/Row';
 import { Sheet } from '@/ui/sheet/Sheet';
 import { closeSheets } from '@/ui/sheet/sheetNavigation';
+import { ignoreSecondTap } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { RADIUS, ROW, SPACE, themedStyles, WRAP } from '@/ui/theme';
 import { useSystemBack } from '@/ui/useSystemBack';
 
-/** The boat is the second half of the safety step. */
+/** The boat is optional, and follows the numbered steps. */
 const PAGES = ['welcome', 'location', 'safety', 'boat'] as const;
 const STEPS = [1, 2, 3];
 
@@ -52,14 +48,15 @@ function useSetupPages() {
   const back = index > 0 ? () => setIndex(index - 1) : undefined;
   useSystemBack(back);
 
-  const step = Math.min(index + 1, STEPS.length);
-  return { page: PAGES[index]!, step, scrollRef, next: () => setIndex(index + 1), back };
+  const next = () => setIndex(index + 1);
+  return { page: PAGES[index]!, step: index + 1, scrollRef, next, back };
 }
 
 function StepIndicator({ step }: { step: number }) {
   const t = useMessages(setupMessages);
   const styles = useIndicatorStyles();
-  const progress = t('progress', { step, steps: STEPS.length });
+  const progress =
+    step > STEPS.length ? t('optional') : t('progress', { step, steps: STEPS.length });
   useAnnouncement(progress);
   return (
     <View style={styles.row}>
@@ -84,9 +81,17 @@ const useIndicatorStyles = themedStyles((colors) => ({
 
 const APP_MARK = require('../../../assets/favicon.png');
 
-function LocationStep() {
+function LocationStep({ onFound }: { onFound: () => void }) {
   const t = useMessages(setupMessages);
   const [outcome, setOutcome] = useState<LocationOutcome | 'asking'>();
+
+  // In an effect, so that a fix which comes after the user has moved on turns no page.
+  useEffect(() => {
+    if (outcome !== 'centred') return;
+    // A tap meant for Continue must not accept the notice that takes its place.
+    ignoreSecondTap();
+    onFound();
+  }, [outcome, onFound]);
 
   async function ask(): Promise<void> {
     setOutcome('asking');
@@ -98,32 +103,9 @@ function LocationStep() {
       <EmptyState icon="locate" title={t('locationOffer')} text={t('locationUse')}>
         <Button label={t('useLocation')} busy={outcome === 'asking'} onPress={ask} />
       </EmptyState>
-      {outcome && outcome !== 'asking' && (
-        <Notice role="alert" icon={outcome === 'centred' ? 'check' : 'info'} text={t(outcome)} />
+      {outcome && outcome !== 'asking' && outcome !== 'centred' && (
+        <Notice role="alert" icon="info" text={t(outcome)} />
       )}
-    </>
-  );
-}
-
-function BoatStep() {
-  const t = useMessages(setupMessages);
-  const format = useFormat();
-  const boat = useActiveBoat();
-  const hasBoats = useBoats().length > 0;
-  return (
-    <>
-      <Card>
-        <Text variant="body">{t('boatUse')}</Text>
-      </Card>
-      <Group title={t('judgedFor')}>
-        <Row icon="boat" title={boatName(boat, format)} detail={boatLimits(boat, format)} />
-        <Row
-          icon="add"
-          color="accent"
-          title={t(hasBoats ? 'addAnotherBoat' : 'addBoat')}
-          onPress={() => router.push('/boats/edit')}
-        />
-      </Group>
     </>
   );
 }
@@ -133,6 +115,7 @@ export function SetupSheet() {
   const ui = useMessages(uiMessages);
   const safety = useMessages(safetyMessages);
   const { page, step, scrollRef, next, back } = useSetupPages();
+  const lastBoatRef = useRef('');
 
   const toolbar = (
     <View style={styles.toolbar}>
@@ -170,14 +153,14 @@ export function SetupSheet() {
           <PreferenceControls />
         </>
       )}
-      {page === 'location' && <LocationStep />}
+      {page === 'location' && <LocationStep onFound={next} />}
       {page === 'safety' && (
         <>
           <SafetyNotice />
           <Button kind="plain" label={t('skip')} onPress={closeSheets} />
         </>
       )}
-      {page === 'boat' && <BoatStep />}
+      {page === 'boat' && <BoatStep lastMadeRef={lastBoatRef} />}
     </Sheet>
   );
 }
