@@ -15,7 +15,7 @@ export type Mark = {
   ariaLabel?: string;
   label?: LabelPlace & { text: string };
   active?: boolean;
-  /** A saved spot's level for now. */
+  /** A saved spot's level for now, or any pin's for the day that its table shows. */
   level?: Level;
   cluster?: { count: number; hasSaved: boolean };
   /** What a tap does: opens a spot, or zooms in until a cluster splits. */

@@ -18,23 +18,23 @@ const PRECEDENCE: Record<PinKind, number> = { saved: 0, boating: 1, beach: 2 };
 export const byPrecedence = (a: Pin, b: Pin): number => PRECEDENCE[a.kind] - PRECEDENCE[b.kind];
 
 /** A spot has one pin: a star while it is saved and stars are shown. `shown` ignores the filters. */
-export function choosePins(filters: Filters, saved: readonly Spot[], shown?: Spot): Pin[] {
+export function choosePins(filters: Filters, saved: readonly Spot[], ...shown: Spot[]): Pin[] {
   const pins = new Map<string, Pin>();
   const usualPin = (spot: Spot): Pin => ({
     spot,
     kind: spot.kind === 'boating' || spot.kind === 'beach' ? spot.kind : 'saved',
   });
   for (const pin of BUNDLED_SPOTS.map(usualPin)) if (filters[pin.kind]) pins.set(pin.spot.id, pin);
-  if (shown) pins.set(shown.id, usualPin(shown));
+  for (const spot of shown) pins.set(spot.id, usualPin(spot));
   if (filters.saved) for (const spot of saved) pins.set(spot.id, { spot, kind: 'saved' });
   return [...pins.values()];
 }
 
 /** Clusters for every zoom at once, so that a pan or a zoom is only a look-up. */
-export function indexPins(pins: Pin[]) {
+export function indexPins(pins: Pin[], radius = CLUSTER_RADIUS_POINTS) {
   const index = new Supercluster<{ lead: Pin }, { lead: Pin }>({
     extent: 256,
-    radius: CLUSTER_RADIUS_POINTS,
+    radius,
     maxZoom: MAX_MAP_ZOOM - 1,
     map: ({ lead }) => ({ lead }),
     reduce: (group, { lead }) => {

@@ -1,6 +1,8 @@
+import { distanceKm } from '@marine/core/catalogue/distance';
 import { namesOf, placesOf } from '@marine/core/catalogue/places';
 import { BUNDLED_SPOTS, findSpot } from '@marine/core/catalogue/spots';
 import { maxBy } from '@marine/core/lists';
+import type { Position } from '@marine/core/shapes/common';
 import type { SavedSpot, Spot } from '@marine/core/shapes/spot';
 
 import { countyName } from '@/spots/counties';
@@ -157,12 +159,24 @@ function longestKnownName(words: string[], entries: Entry[]): string[] | undefin
   return maxBy(found, ({ length }) => length)?.split(' ');
 }
 
-/** Finds spots by their names, the user's own included, or by where they are. Best match first. */
-export function searchSpots(typed: string, saved: readonly SavedSpot[] = []): readonly Spot[] {
+/**
+ * Finds spots by their names, the user's own included, or by where they are. The best match is first,
+ * and among equals the nearest to `from`.
+ */
+export function searchSpots(
+  typed: string,
+  saved: readonly SavedSpot[] = [],
+  from: Position | null = null,
+): readonly Spot[] {
+  const nearestFirst = (a: Spot, b: Spot) => (from ? distanceKm(from, a) - distanceKm(from, b) : 0);
   const words = wordsOf(typed);
-  if (words.length === 0) return typed.trim() ? [] : [...BUNDLED_SPOTS].sort(byKind);
+  if (words.length === 0) {
+    return typed.trim()
+      ? []
+      : [...BUNDLED_SPOTS].sort((a, b) => byKind(a, b) || nearestFirst(a, b));
+  }
 
-  const entries = entriesWith(saved);
+  const entries = entriesWith(saved).sort((a, b) => nearestFirst(a.spot, b.spot));
   const spots = spotsMatching(words, entries);
   const part = spots.length === 0 && longestKnownName(words, entries);
   return part ? spotsMatching(part, entries) : spots;

@@ -106,3 +106,10 @@ test('nothing typed lists every spot, and nonsense lists none', () => {
   for (const typed of ['zzzz', '(.*', '🌊', 'constructor', 'Miami Beach', 'Seattle harbor'])
     expect(searchSpots(typed)).toEqual([]);
 });
+
+test('the list, and matches that are as good, start from where the user is', () => {
+  const firstFrom = (typed, lat, lon) => searchSpots(typed, [], { lat, lon })[0];
+  expect(firstFrom('', 36.6, -121.89).id).toBe('monterey-harbor');
+  expect(firstFrom('ocean beach', 32.72, -117.16).county).toBe('San Diego');
+  expect(firstFrom('ocean beach', 37.77, -122.42).county).toBe('San Francisco');
+});

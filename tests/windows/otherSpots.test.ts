@@ -1,10 +1,12 @@
 import { BUNDLED_SPOTS, findSpot } from '@marine/core/catalogue/spots';
 
 import {
+  bestOfDay,
   byBestWindow,
   MOST_SAVED,
   OFFSHORE_ISLAND_SPOTS,
   otherSpotsFor,
+  spotsAround,
 } from '@/windows/otherSpots';
 import { oneMorning, planned } from './support';
 
@@ -38,6 +40,30 @@ test('only the nearest saved spots are compared, each once', () => {
   expect(saved).toHaveLength(MOST_SAVED);
   expect(Math.max(...saved.map(({ distanceKm }) => distanceKm))).toBeLessThan(40);
   expect(others.filter(({ spot }) => spot.id === 'emeryville-marina')).toHaveLength(1);
+});
+
+test('nothing over 100 miles away is compared, and every spot has something', () => {
+  expect(idsNear('monterey-harbor', ['mission-bay'])).not.toContain('mission-bay');
+  for (const spot of BUNDLED_SPOTS) {
+    expect(otherSpotsFor(spot, []).at(-1).distanceKm).toBeLessThan(161);
+  }
+});
+
+test('around a place are its launches and then its beaches, with no island', () => {
+  const spots = spotsAround({ lat: 34.42, lon: -119.7 });
+  expect(spots[0].id).toBe('santa-barbara-harbor');
+  expect(spots.map(({ kind }) => kind).join()).toMatch(/^(boating,){4}beach,beach,beach$/);
+  expect(spots.filter(({ id }) => OFFSHORE_ISLAND_SPOTS.has(id))).toEqual([]);
+});
+
+test('the best of a day is the longer of equal windows, and never one that is in doubt', () => {
+  const [short, long] = [planned({ weather: oneMorning }), planned()].map(({ plan }) => plan);
+  const none = { best: null };
+  expect(bestOfDay([none, short, long])).toBe(long);
+  expect(bestOfDay([long])).toBeNull();
+  for (const doubt of [{ leave: null }, { gapBefore: {} }]) {
+    expect(bestOfDay([none, { best: { ...long.best, ...doubt } }])).toBeNull();
+  }
 });
 
 test('a near window beats a better one far away, which beats none', () => {

@@ -1,7 +1,9 @@
 import { router } from 'expo-router';
 import { act, screen, within } from 'expo-router/testing-library';
 
+import { BOAT_PRESETS } from '@/boats/boatPresets';
 import { savedSpotsState } from '@/spots/savedSpots';
+import { rememberedSideOf } from '@/spots/spotNavigation';
 import { savedRecords } from '../../packages/core/tests/support/savedRecords';
 import { calmOnly, oneMorning, open, press, settle } from './support';
 
@@ -59,4 +61,16 @@ test('Where else lists a saved harbor on the side that was last looked at', asyn
   await perform(() => router.push('/spot/capitola-wharf/elsewhere'));
   expect(byId('other-pillar-point-harbor-inside')).toHaveTextContent(/Inside the harbor/);
   expect(screen.queryByTestId('other-pillar-point-harbor')).toBeNull();
+});
+
+test('a SUP opens inside a harbor until the user chooses the open coast', async () => {
+  const sup = { ...BOAT_PRESETS.sup, id: 'sup', name: 'SUP', type: 'sup', active: true };
+  await open('/', {}, { boats: [sup] });
+  expect(rememberedSideOf('morro-bay')).toBe('morro-bay');
+  await save('ventura-harbor');
+  await press(within(byId('map-switcher')).getByText('Ventura Harbor'));
+  expect(screen).toHavePathname('/spot/ventura-harbor-inside');
+  expect(screen.getByText('Inside the harbor')).toBeOnTheScreen();
+  await press(byId('other-side'));
+  expect(rememberedSideOf('ventura-harbor')).toBe('ventura-harbor');
 });

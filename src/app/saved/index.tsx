@@ -1,1 +1,1 @@
-export { SavedWeekScreen as default } from '@/windows/components/SavedWeekScreen';
+export { SavedWeekScreen as default } from '@/windows/components/WeekScreens';

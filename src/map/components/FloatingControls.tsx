@@ -4,6 +4,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { useMessages } from '@/i18n/messages';
 import { stepZoom } from '@/map/camera';
+import { WeekBar } from '@/map/components/WeekBar';
 import { drawsOwnCoast } from '@/map/drawingKind';
 import { mapMessages } from '@/map/locales/mapMessages';
 import { askAndCentreOnUser, useUserPosition } from '@/map/location';
@@ -66,6 +67,7 @@ export function FloatingControls({ hidden }: { hidden: { left: number; bottom: n
         )}
       </View>
       {fullMap && <FilterBar />}
+      {fullMap && hidden.left === 0 && <WeekBar />}
       <View style={styles.foot}>{ownCoast && <CoastCredit />}</View>
     </View>
   );

@@ -1,7 +1,6 @@
 import { findSpot } from '@marine/core/catalogue/spots';
 import type { Spot } from '@marine/core/shapes/spot';
-import { liveSpots } from '@marine/core/sync/edits';
-import { useGlobalSearchParams, usePathname } from 'expo-router';
+import { useGlobalSearchParams } from 'expo-router';
 import { useEffect, useLayoutEffect, useMemo } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
@@ -11,10 +10,11 @@ import { centreOn, fitTo, mapCamera } from '@/map/camera';
 import { FloatingControls } from '@/map/components/FloatingControls';
 import { MapDrawing } from '@/map/components/MapDrawing';
 import type { Size } from '@/map/geometry';
+import { useReportedWhereabouts } from '@/map/hooks/useReportedWhereabouts';
 import { useShouldLoadMap } from '@/map/hooks/useShouldLoadMap';
+import { useTablePins } from '@/map/hooks/useTablePins';
 import { mapMessages } from '@/map/locales/mapMessages';
 import { centreOnUserIfAllowed } from '@/map/location';
-import { savedSpotsState } from '@/spots/savedSpots';
 import { pinIdOf } from '@/spots/spotNavigation';
 import { useSheetDetent, useSheetSize } from '@/ui/sheet/sheetLayout';
 import { SPACE } from '@/ui/theme';
@@ -46,12 +46,9 @@ export function MapScreen({ size }: { size: Size }) {
   useEffect(() => {
     if (active && !shouldLoad) centreOn(active, HARBOR_ZOOM);
   }, [active, shouldLoad]);
-  const onSavedSpots = usePathname() === '/saved';
-  useEffect(() => {
-    if (!onSavedSpots) return;
-    const spots = liveSpots(savedSpotsState.records).flatMap((one) => findSpot(one.spotId) ?? []);
-    fitTo(spots, size);
-  }, [onSavedSpots, size]);
+  const tablePins = useTablePins();
+  useReportedWhereabouts(detent !== 'closed', tablePins !== undefined);
+  useEffect(() => fitTo(tablePins ?? [], size), [tablePins, size]);
   useEffect(() => void centreOnUserIfAllowed(), []);
 
   return (

@@ -1,10 +1,9 @@
 import { Platform, View, type TextStyle } from 'react-native';
 
-import { boxOf, LABEL_LINE_HEIGHT, LABEL_LINES } from '@/map/labelLayout';
+import { boxOf, LABEL_FONT_SIZE, LABEL_LINE_HEIGHT, LABEL_LINES } from '@/map/labelLayout';
 import { DOT_RADIUS, frameOf, type Mark } from '@/map/mark';
 import { KindDisc } from '@/spots/components/KindDisc';
 import { Text } from '@/ui/Text';
-import { scalablePoints } from '@/ui/textScale';
 import { RADIUS, themedStyles } from '@/ui/theme';
 import { LevelMark } from '@/verdict/components/LevelMark';
 
@@ -32,7 +31,16 @@ export function MarkFace({ mark }: { mark: Mark }) {
             variant={town ? 'note' : 'label'}
             color={town ? 'muted' : 'text'}
             numberOfLines={LABEL_LINES}
-            style={[styles.words, { textAlign: TEXT_ALIGN[label.side] }]}
+            // The text and its box grow by one scale, so that no word outgrows the box.
+            allowFontScaling={false}
+            style={[
+              styles.words,
+              {
+                fontSize: LABEL_FONT_SIZE * label.scale,
+                lineHeight: LABEL_LINE_HEIGHT * label.scale,
+                textAlign: TEXT_ALIGN[label.side],
+              },
+            ]}
           >
             {label.text}
           </Text>
@@ -67,7 +75,7 @@ function MarkSymbol({ mark: { look, cluster, active, level } }: { mark: Mark }) 
             <View style={styles.level}>
               <LevelMark level={level} size={active ? 28 : 25} />
             </View>
-            {star}
+            {look === 'saved' && star}
           </>
         ) : (
           <KindDisc kind={look} size={active ? 34 : 29} />
@@ -110,7 +118,6 @@ const useFaceStyles = themedStyles((colors) => ({
   words: {
     flexShrink: 0,
     paddingHorizontal: 1,
-    lineHeight: scalablePoints(LABEL_LINE_HEIGHT),
     ...halo(colors.land),
   },
   rim: {

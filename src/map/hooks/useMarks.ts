@@ -1,30 +1,35 @@
 import { findSpot } from '@marine/core/catalogue/spots';
 import type { Spot } from '@marine/core/shapes/spot';
-import { usePathname } from 'expo-router';
 import { useDeferredValue, useEffect, useEffectEvent, useMemo } from 'react';
 
+import { dotted, useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import {
   mapCamera,
   centreOn,
   EDGE_CLEARANCE,
   MAX_MAP_ZOOM,
+  MID_COAST,
   NEIGHBOURHOOD_ZOOM,
   wholeZoom,
   useCurrentCamera,
 } from '@/map/camera';
 import { offsetOf, type Size } from '@/map/geometry';
+import { useTablePins } from '@/map/hooks/useTablePins';
 import { useUserPosition } from '@/map/location';
 import { useMapChoices } from '@/map/mapChoices';
 import { toMark, type Mark } from '@/map/mark';
 import { layOutMarks } from '@/map/markLayout';
 import { choosePins, indexPins, type PinIndex } from '@/map/pinIndex';
+import { useNow } from '@/platform/clock';
 import { usePreferences } from '@/preferences/preferences';
 import { useSavedSpots } from '@/spots/savedSpots';
 import { useSpotNamer } from '@/spots/spotWords';
 import { useTextScale } from '@/ui/textScale';
 import { usePinLevels } from '@/verdict/hooks/usePinLevels';
 import { verdictMessages } from '@/verdict/locales/verdictMessages';
+import { useTableDay } from '@/windows/components/WeekTable';
+import { useDayLevels } from '@/windows/hooks/useDayLevels';
 
 export type DrawingProps = {
   size: Size;
@@ -35,13 +40,12 @@ export type DrawingProps = {
 };
 
 const SAVED_ONLY = { boating: false, beach: false, saved: true };
+/** In points. Pins this near overlap, but each level can still be read. */
+const TABLE_CLUSTER_RADIUS = 20;
 
-function usePinIndex(active?: Spot): PinIndex {
-  const filters = useMapChoices();
+function usePinIndex(active?: Spot, tablePins?: Spot[]): PinIndex {
+  const { boating, beach, saved } = useMapChoices();
   const records = useSavedSpots();
-  const onTable = usePathname() === '/saved' && records.length > 0;
-  // Beside their table, saved spots stand clear of the clusters that would hide their levels.
-  const { boating, beach, saved } = onTable ? SAVED_ONLY : filters;
   // As text, so that a rename or a new order leaves the index alone.
   const savedIds = records
     .map(({ spotId }) => spotId)
@@ -53,10 +57,16 @@ function usePinIndex(active?: Spot): PinIndex {
   );
   const unpinned = active && !{ boating, beach, custom: false, passage: false }[active.kind];
   const extra = unpinned ? active : undefined;
-  return useMemo(
-    () => indexPins(choosePins({ boating, beach, saved }, savedSpots, extra)),
-    [boating, beach, saved, savedSpots, extra],
-  );
+  return useMemo(() => {
+    if (!tablePins) {
+      return indexPins(
+        choosePins({ boating, beach, saved }, savedSpots, ...(extra ? [extra] : [])),
+      );
+    }
+    // Beside their table, its spots stand clear of the clusters that would hide their levels.
+    const starred = savedSpots.filter((spot) => tablePins.some(({ id }) => id === spot.id));
+    return indexPins(choosePins(SAVED_ONLY, starred, ...tablePins), TABLE_CLUSTER_RADIUS);
+  }, [boating, beach, saved, savedSpots, extra, tablePins]);
 }
 
 /** Moves the map only if the spot's own pin cannot be seen already. */
@@ -77,21 +87,30 @@ function reveal(spot: Spot, index: PinIndex, { width, height }: Size): void {
   centreOn(spot, zoom);
 }
 
-function useMarksWithLevels(marks: Mark[]): Mark[] {
+/** Behind a table, every pin has its level for the table's day. Otherwise stars have theirs for now. */
+function useMarksWithLevels(marks: Mark[], tablePins?: Spot[]): Mark[] {
   const t = useMessages(verdictMessages);
-  const savedIdOf = ({ look, target }: Mark) =>
-    look === 'saved' && target && 'spotId' in target ? target.spotId : '';
-  const ids = marks.map(savedIdOf).filter(Boolean);
-  const levels = usePinLevels(ids);
+  const day = useTableDay(tablePins?.[0] ?? MID_COAST.center);
+  const dayName = useFormat().day(day, useNow());
+  const pinIdOf = ({ look, target }: Mark) =>
+    (tablePins ? look !== 'name' : look === 'saved') && target && 'spotId' in target
+      ? target.spotId
+      : '';
+  const ids = marks.map(pinIdOf).filter(Boolean);
+  const forNow = usePinLevels(tablePins ? [] : ids);
+  const forDay = useDayLevels(tablePins ? ids : [], day);
   return marks.map((mark) => {
-    const level = levels[ids.indexOf(savedIdOf(mark))];
-    return level ? toMark({ ...mark, level, ariaLabel: `${mark.ariaLabel} · ${t(level)}` }) : mark;
+    const level = (tablePins ? forDay : forNow)[ids.indexOf(pinIdOf(mark))];
+    if (!level) return mark;
+    const ariaLabel = dotted(mark.ariaLabel, tablePins && dayName, t(level));
+    return toMark({ ...mark, level, ariaLabel });
   });
 }
 
 /** What to draw for the camera, the filters and the saved spots as they are now. */
 export function useMarks({ size, active, covered }: DrawingProps, withTowns: boolean): Mark[] {
-  const index = usePinIndex(active);
+  const tablePins = useTablePins();
+  const index = usePinIndex(active, tablePins);
   // Deferred, so that drawing new pins does not delay a drag.
   const { center, zoom } = useDeferredValue(useCurrentCamera());
   const { language } = usePreferences();
@@ -118,7 +137,7 @@ export function useMarks({ size, active, covered }: DrawingProps, withTowns: boo
       }),
     [index, center, zoom, size, language, textScale, nameOf, activeId, user, withTowns],
   );
-  const assessed = useMarksWithLevels(covered ? [] : marks);
+  const assessed = useMarksWithLevels(covered ? [] : marks, tablePins);
   // Under the sheet the pins stay and the names go, so that a name is on the page only once.
   return covered ? marks.filter(({ label }) => !label) : assessed;
 }

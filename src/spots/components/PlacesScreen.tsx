@@ -8,6 +8,7 @@ import { spotMessages } from '@/spots/locales/spotMessages';
 import { useSavedSpots } from '@/spots/savedSpots';
 import { searchSpots } from '@/spots/spotSearch';
 import { useSpotNamer } from '@/spots/spotWords';
+import { useWhereabouts } from '@/spots/whereabouts';
 import { EmptyState } from '@/ui/EmptyState';
 import { GroupTitle } from '@/ui/Group';
 import { Sheet, useSheetContentStyle } from '@/ui/sheet/Sheet';
@@ -30,7 +31,8 @@ export function PlacesScreen() {
   const contentStyle = useSheetContentStyle();
   const [typed, setTyped] = useState('');
   const query = useDeferredValue(typed);
-  const sections = useMemo(() => inSections(searchSpots(query, saved)), [query, saved]);
+  const here = useWhereabouts();
+  const sections = useMemo(() => inSections(searchSpots(query, saved, here)), [query, saved, here]);
   const nameOf = useSpotNamer();
 
   return (

@@ -19,6 +19,9 @@ export const FullHeightContext = createContext(0);
 export const DETENTS = ['half', 'full'] as const;
 export type Detent = (typeof DETENTS)[number];
 
+/** The week's tables, whose pins show behind them. */
+const OPEN_AT_HALF = ['/saved', '/nearby'];
+
 const sheetChoice = proxy<{ movedTo?: Detent }>({});
 
 /** With no detent, the sheet returns to the one that its screen opens at. */
@@ -32,5 +35,5 @@ export function useSheetDetent(): Detent | 'closed' {
   const { beside } = useSheetSize();
   const { movedTo } = useSnapshot(sheetChoice, { sync: true });
   if (path === '/') return 'closed';
-  return movedTo ?? (path === '/saved' && !beside ? 'half' : 'full');
+  return movedTo ?? (OPEN_AT_HALF.includes(path) && !beside ? 'half' : 'full');
 }

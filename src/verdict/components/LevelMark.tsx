@@ -6,6 +6,9 @@ import { THEMES, useColors } from '@/ui/theme';
 
 const DISC = 'M12 1a11 11 0 1 0 0 22a11 11 0 1 0 0-22z';
 
+// A browser would shrink it beside a long name.
+const KEEP_SIZE = { flexShrink: 0 };
+
 const SHAPES = {
   green: { ground: DISC, sign: 'M7 12.5l3.5 3.5L17 8.5' },
   yellow: {
@@ -27,7 +30,7 @@ export const LevelMark = memo(function LevelMark({
   const colors = useColors();
   const { ground, sign } = SHAPES[level ?? 'none'];
   return (
-    <Svg aria-hidden width={size} height={size} viewBox="0 0 24 24">
+    <Svg aria-hidden width={size} height={size} viewBox="0 0 24 24" style={KEEP_SIZE}>
       <Path d={ground} fill={colors[level ?? 'outline']} />
       <Path
         d={sign}

@@ -12,7 +12,6 @@ import { useLaunchFilter } from '@/boats/launches';
 import { useOpenSpots } from '@/forecast/hooks/useSpotData';
 import { dotted, useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
-import { useSavedSpots } from '@/spots/savedSpots';
 import { useRememberedSides } from '@/spots/spotNavigation';
 import { useSpotNamer, waterName } from '@/spots/spotWords';
 import { Button } from '@/ui/Button';
@@ -26,8 +25,15 @@ import { PlanPickers } from '@/windows/components/PlanPickers';
 import { hasAnswered, WeekRow } from '@/windows/components/WeekRow';
 import { DayTabs, TableFoot, useTableDay } from '@/windows/components/WeekTable';
 import { usePlanner } from '@/windows/hooks/usePlan';
+import { useSavedPins } from '@/windows/hooks/useWeekSpots';
 import { tableMessages } from '@/windows/locales/tableMessages';
-import { byBestWindow, MOST_SAVED, otherSpotsFor, type OtherSpot } from '@/windows/otherSpots';
+import {
+  byBestWindow,
+  isWithinReach,
+  MOST_SAVED,
+  otherSpotsFor,
+  type OtherSpot,
+} from '@/windows/otherSpots';
 import { windowDayAndTimes } from '@/windows/windowWords';
 
 type Candidate = OtherSpot & DayPlan & { assessed: AssessedSpot; name: string; note: string };
@@ -79,16 +85,14 @@ export function ElsewhereScreen({ spot: here }: { spot: Spot }) {
   const nameOf = useSpotNamer();
   const planner = usePlanner();
   const isLaunch = useLaunchFilter();
-  const saved = useSavedSpots();
+  const pins = useSavedPins();
   const sideOf = useRememberedSides();
-  const others = useMemo(
-    () =>
-      otherSpotsFor(
-        here,
-        saved.flatMap(({ spotId }) => findSpot(sideOf(spotId)) ?? []).filter(isLaunch),
-      ),
-    [here, saved, sideOf, isLaunch],
+  const saved = useMemo(
+    () => pins.map(({ id }) => findSpot(sideOf(id))!).filter(isLaunch),
+    [pins, sideOf, isLaunch],
   );
+  const others = useMemo(() => otherSpotsFor(here, saved), [here, saved]);
+  const hasTooMany = saved.filter((spot) => isWithinReach(here, spot)).length > MOST_SAVED;
   const loaded = useOpenSpots(others.map(({ spot }) => spot.id));
   const day = useTableDay(here);
   const [bestFirst, setBestFirst] = useState(false);
@@ -125,7 +129,7 @@ export function ElsewhereScreen({ spot: here }: { spot: Spot }) {
       <Card flush testID="best-elsewhere" style={styles.best}>
         <BestElsewhere all={all} />
       </Card>
-      {saved.length > MOST_SAVED && <Notice text={t('leftOut', { count: MOST_SAVED })} />}
+      {hasTooMany && <Notice text={t('leftOut', { count: MOST_SAVED })} />}
       <View testID="other-spots">
         <DayTabs spot={here} day={day} />
         {rows.map(({ spot, name, note }) => (

@@ -67,6 +67,8 @@ type Props = {
   note?: string;
   /** The midnight that starts the chosen day. */
   day: number;
+  /** It has the best window of the table's spots that day. */
+  isBest?: boolean;
   planner: Planner;
   /** `at` is the start of the day's best window, or of what is left of its daylight. */
   onOpen: (spot: Spot, at: number) => void;
@@ -74,7 +76,7 @@ type Props = {
 
 /** One spot across seven days, with its answer for the chosen one. It shows data and loads none. */
 export const WeekRow = memo(function WeekRow(props: Props) {
-  const { testID, spot, name, note, day, planner, onOpen } = props;
+  const { testID, spot, name, note, day, isBest, planner, onOpen } = props;
   const styles = useRowStyles();
   const isLaunch = useIsLaunch(spot);
   const format = useFormat(isLaunch ? 'boating' : 'beach');
@@ -96,11 +98,12 @@ export const WeekRow = memo(function WeekRow(props: Props) {
     [dotted(window && asOfText(window, now, format), updated), AGE_INKS[age]],
   ];
   const remarksText = dotted(...remarks.map(([text]) => text));
+  const best = isBest && tableMessages[format.language]('best');
 
   return (
     <Tappable
       testID={testID}
-      aria-label={dotted(name, answer, reason, remarksText)}
+      aria-label={dotted(name, best, answer, reason, remarksText)}
       onPress={() => onOpen(spot, (window ?? planned.daylight).start)}
       style={styles.row}
     >
@@ -114,6 +117,11 @@ export const WeekRow = memo(function WeekRow(props: Props) {
           <Text variant="label" style={styles.shrinking}>
             {name}
           </Text>
+          {best && (
+            <Text variant="label" color="greenInk" style={styles.best}>
+              {best}
+            </Text>
+          )}
         </View>
         <Text color={level === 'green' ? 'text' : 'muted'} style={styles.shrinking}>
           {unbroken(dotted(answer, reason))}
@@ -153,6 +161,7 @@ const useRowStyles = themedStyles((colors) => ({
     paddingHorizontal: SPACE.s,
   },
   name: { flexDirection: 'row', alignItems: 'center', flexShrink: 1, gap: 6 },
+  best: { flexShrink: 0, paddingHorizontal: 6, borderRadius: 6, backgroundColor: colors.greenWash },
   remarks: { paddingHorizontal: SPACE.s },
   shrinking: { flexShrink: 1 },
   week: { flexDirection: 'row', marginTop: 2 },

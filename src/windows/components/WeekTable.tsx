@@ -1,5 +1,6 @@
 import { LESS_CERTAIN_AFTER_MS } from '@marine/core/horizons';
 import { maxBy } from '@marine/core/lists';
+import type { Position } from '@marine/core/shapes/common';
 import type { Spot } from '@marine/core/shapes/spot';
 import type { SpotData } from '@marine/core/shapes/spotData';
 import { forecastTimeOf } from '@marine/core/sources/values';
@@ -26,9 +27,9 @@ import { tableMessages } from '@/windows/locales/tableMessages';
 const LARGEST_SCALE_FOR_ONE_ROW = 1.15;
 
 /** The chosen day's midnight. With no choice it is today, or tomorrow once no window fits today. */
-export function useTableDay(spot: Spot): number {
+export function useTableDay(place: Position): number {
   const now = useNow();
-  const isTodayOver = daylightOn(spot, now).end - now < SHORTEST_WINDOW_MS;
+  const isTodayOver = daylightOn(place, now).end - now < SHORTEST_WINDOW_MS;
   return useChosenDay(now) ?? startOfPacificDay(now, isTodayOver ? 1 : 0);
 }
 

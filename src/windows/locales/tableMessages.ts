@@ -3,6 +3,12 @@ import { defineMessages } from '@/i18n/messages';
 export const tableMessages = defineMessages(
   'weekTable',
   {
+    yourWeek: 'Your week',
+    savedCount: { one: '1 saved spot', other: '%{count} saved spots' },
+    nearYou: 'Near you',
+    aroundUser: 'The nearest launches and beaches',
+    aroundMap: 'Around the middle of the map',
+    best: 'Best',
     day: 'Day',
     lessCertainFrom: 'Less certain from %{time}',
     noForecast: 'No forecast',
@@ -22,6 +28,12 @@ export const tableMessages = defineMessages(
     leftOut: 'Only your %{count} nearest saved spots are compared.',
   },
   {
+    yourWeek: '我的一周',
+    savedCount: '%{count} 个收藏地点',
+    nearYou: '附近',
+    aroundUser: '离您最近的出海点和海滩',
+    aroundMap: '地图中心周边的地点',
+    best: '最佳',
     day: '日期',
     lessCertainFrom: '%{time} 起变数较大',
     noForecast: '暂无预报',

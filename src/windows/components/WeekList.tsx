@@ -1,33 +1,33 @@
+import { distanceKm } from '@marine/core/catalogue/distance';
 import { findSpot } from '@marine/core/catalogue/spots';
+import type { Position } from '@marine/core/shapes/common';
 import type { Spot } from '@marine/core/shapes/spot';
 import { forecastTimeOf } from '@marine/core/sources/values';
 import { toIso } from '@marine/core/time';
+import { planDay } from '@marine/core/windows/plan';
 import { router, useIsFocused } from 'expo-router';
 import { useCallback, useMemo, useState } from 'react';
 import { FlatList, StyleSheet, View, type ViewToken } from 'react-native';
 
+import { useLaunchFilter } from '@/boats/launches';
 import { AgeChip } from '@/forecast/components/FreshnessChip';
 import { useOpenSpots } from '@/forecast/hooks/useSpotData';
-import { useFormat } from '@/i18n/format';
-import { useMessages } from '@/i18n/messages';
-import { useNow } from '@/platform/clock';
-import { SafetyGate } from '@/safety/components/SafetyGate';
-import { NoSavedSpots } from '@/spots/components/EditSavedScreen';
-import { spotMessages } from '@/spots/locales/spotMessages';
-import { useSavedSpots } from '@/spots/savedSpots';
+import { dotted, useFormat } from '@/i18n/format';
 import { pinIdOf, useRememberedSides } from '@/spots/spotNavigation';
 import { useSpotNamer, waterName } from '@/spots/spotWords';
-import { Button } from '@/ui/Button';
-import { Sheet, useSheetContentStyle } from '@/ui/sheet/Sheet';
+import { useSheetContentStyle } from '@/ui/sheet/Sheet';
 import { useTextScale } from '@/ui/textScale';
 import { SPACE } from '@/ui/theme';
 import { PlanPickers } from '@/windows/components/PlanPickers';
-import { WeekRow } from '@/windows/components/WeekRow';
+import { hasAnswered, WeekRow } from '@/windows/components/WeekRow';
 import { DayTabs, TableFoot, useTableDay } from '@/windows/components/WeekTable';
 import { usePlanner } from '@/windows/hooks/usePlan';
+import { bestOfDay } from '@/windows/otherSpots';
 
 /** About as many as a sheet at half height shows. */
 const FIRST_ROWS = 5;
+/** These load even out of sight, for their pins and for the choice of the best. */
+const ALWAYS_LOADED = 8;
 // Above this, the days would leave the rows no room, so they scroll with them.
 const LARGEST_SCALE_WITH_FIXED_HEAD = 1.15;
 
@@ -36,19 +36,51 @@ type TableRow = { spot: Spot; name: string; note?: string };
 const openOutlook = ({ id }: Spot, at: number) =>
   router.push({ pathname: '/spot/[id]', params: { id, at: toIso(at) } });
 
-function SavedTable({ rows }: { rows: TableRow[] }) {
-  const first = rows[0]!.spot;
+/** A bay or harbor is judged on the side that its pin opens. */
+function useRows(pins: Spot[], distancesFrom?: Position): TableRow[] {
+  const format = useFormat();
+  const nameOf = useSpotNamer();
+  const sideOf = useRememberedSides();
+  return useMemo(
+    () =>
+      pins.map((pin) => {
+        const spot = findSpot(sideOf(pin.id))!;
+        const note = dotted(
+          spot.side && waterName(spot, format.language),
+          distancesFrom && format.amount('distance', distanceKm(distancesFrom, pin)),
+        );
+        return { spot, name: nameOf(spot), note };
+      }),
+    [pins, distancesFrom, sideOf, nameOf, format],
+  );
+}
+
+type Props = { testID: string; pins: Spot[]; distancesFrom?: Position };
+
+/** The week's table for one spot or hundreds, which loads them as they come into sight. */
+export function WeekList({ testID, pins, distancesFrom }: Props) {
+  const rows = useRows(pins, distancesFrom);
+  const isLaunch = useLaunchFilter();
+  const first = pins[0]!;
   const day = useTableDay(first);
   const planner = usePlanner();
   const focused = useIsFocused();
-  // The first row is in sight before the list has been laid out and can say so.
-  const [inSight, setInSight] = useState([first.id]);
+  const [inSight, setInSight] = useState<string[]>([]);
   const noteInSight = useCallback(
     ({ viewableItems }: { viewableItems: ViewToken<TableRow>[] }) =>
       setInSight(viewableItems.map(({ item }) => item.spot.id)),
     [],
   );
-  const loaded = useOpenSpots(focused ? inSight : []);
+  const wanted = rows
+    .map(({ spot }) => spot)
+    .filter(({ id }, index) => focused && (index < ALWAYS_LOADED || inSight.includes(id)));
+  const loaded = useOpenSpots(wanted.map(({ id }) => id));
+  const launches = wanted.flatMap((spot, index) => {
+    if (!isLaunch(spot)) return [];
+    const { assessed, plan } = planner(spot, loaded[index]!);
+    return { id: spot.id, answered: hasAnswered(assessed), ...planDay(assessed, plan, day) };
+  });
+  const bestId = launches.every(({ answered }) => answered) && bestOfDay(launches)?.id;
   const readTimes = loaded.flatMap((data) => forecastTimeOf(data) ?? []);
 
   const head = (
@@ -70,7 +102,7 @@ function SavedTable({ rows }: { rows: TableRow[] }) {
     <>
       {fixedHead && <View style={styles.head}>{head}</View>}
       <FlatList
-        testID="saved-week"
+        testID={testID}
         data={rows}
         keyExtractor={({ spot }) => spot.id}
         renderItem={({ item }) => (
@@ -78,6 +110,7 @@ function SavedTable({ rows }: { rows: TableRow[] }) {
             {...item}
             testID={`week-${pinIdOf(item.spot)}`}
             day={day}
+            isBest={item.spot.id === bestId}
             planner={planner}
             onOpen={openOutlook}
           />
@@ -90,49 +123,6 @@ function SavedTable({ rows }: { rows: TableRow[] }) {
         ListFooterComponent={<TableFoot loaded={loaded} />}
       />
     </>
-  );
-}
-
-/** The user's spots across the week. A bay is judged on the side that they last looked at. */
-export function SavedWeekScreen() {
-  const t = useMessages(spotMessages);
-  const title = useMessages(spotMessages)('savedSpots');
-  const { language, zoneLabel } = useFormat();
-  const zone = zoneLabel(useNow());
-  const nameOf = useSpotNamer();
-  const sideOf = useRememberedSides();
-  const saved = useSavedSpots();
-  const rows = useMemo(
-    () =>
-      saved
-        .flatMap(({ spotId }) => findSpot(sideOf(spotId)) ?? [])
-        .map((spot) => ({
-          spot,
-          name: nameOf(spot),
-          note: spot.side && waterName(spot, language),
-        })),
-    [saved, sideOf, nameOf, language],
-  );
-  const edit = (
-    <Button
-      testID="edit-saved"
-      kind="plain"
-      label={t('edit')}
-      onPress={() => router.push('/saved/edit')}
-    />
-  );
-
-  return (
-    <SafetyGate>
-      <Sheet
-        title={title}
-        subtitle={zone}
-        actions={saved.length > 0 && edit}
-        ownScrolling={rows.length > 0}
-      >
-        {rows.length > 0 ? <SavedTable rows={rows} /> : <NoSavedSpots />}
-      </Sheet>
-    </SafetyGate>
   );
 }
 

@@ -1,0 +1,1 @@
+export { NearbyWeekScreen as default } from '@/windows/components/WeekScreens';
