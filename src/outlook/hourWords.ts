@@ -1,12 +1,18 @@
 import { LIGHT_WIND_UNDER_KN } from '@marine/core/conditions/story';
 import { daylightOn } from '@marine/core/sun/times';
 import { HOUR_MS, startOfHour } from '@marine/core/time';
-import { nextChange, verdictAt, type AssessedSpot } from '@marine/core/verdict/assess';
+import {
+  nextChange,
+  readingAgainst,
+  verdictAt,
+  type AssessedSpot,
+} from '@marine/core/verdict/assess';
 import { isWeather } from '@marine/core/verdict/verdict';
 
 import type { Format } from '@/i18n/format';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { factorName, factorText } from '@/verdict/factorWords';
+import { verdictMessages } from '@/verdict/locales/verdictMessages';
 import { levelFromText, levelName, withAsOf } from '@/verdict/verdictWords';
 
 const LONG_SWELL_FROM_S = 11;
@@ -39,7 +45,7 @@ export function sentencesAt(assessed: AssessedSpot, time: number, format: Format
   return [t(assessed.forecastEnd === null ? 'forecastMissing' : 'noForecast')];
 }
 
-/** "Until 1 PM, then Red for gusts", or "Green from 4 PM". Null where nothing can be promised. */
+/** "Until 1 PM, then Red for gusts", or "Green from 4 PM". It gives no time that cannot be promised. */
 export function nextChangeText(
   assessed: AssessedSpot,
   time: number,
@@ -48,7 +54,10 @@ export function nextChangeText(
   const t = outlookMessages[format.language];
   const { level, loading, conditions } = verdictAt(assessed, time);
   const change = nextChange(assessed, time);
-  if (change === 'unknown' || loading) return null;
+  if (loading) return null;
+  if (change === 'unknown') {
+    return readingAgainst(assessed, time) && verdictMessages[format.language]('checkAgain');
+  }
   if (!change) {
     return conditions && t('unchanged', { day: format.weekday(assessed.hours.at(-1)!.time) });
   }

@@ -18,7 +18,13 @@ import type { ReminderText, TripNotification } from '@/reminders/schedulerContra
 import { savedSpotsState } from '@/spots/savedSpots';
 import { spotNamer, waterName } from '@/spots/spotWords';
 import { cautionName, urgentCautions } from '@/verdict/cautionWords';
-import { asOfText, hazardWords, levelName, tripVerdictText } from '@/verdict/verdictWords';
+import {
+  asOfText,
+  hazardTimes,
+  hazardWords,
+  levelName,
+  tripVerdictText,
+} from '@/verdict/verdictWords';
 
 const LATE_AFTER_MS = 5 * MINUTE_MS;
 
@@ -75,7 +81,7 @@ function hazardSentences(
     if (!include(hazard)) return [];
     if (hazard !== gravest(trip.hazards)) return [title, advice];
     if (!text?.toLowerCase().includes(name.toLowerCase())) return [title, text, advice];
-    return [t('textAndTimes', { text, times: format.timesWithin(hazard, trip) }), advice];
+    return [t('textAndTimes', { text, times: hazardTimes(hazard, trip, format) }), advice];
   });
 }
 

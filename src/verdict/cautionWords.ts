@@ -3,16 +3,22 @@ import type { Caution } from '@marine/core/trips/cautions';
 import { modelName } from '@/forecast/modelNames';
 import type { Format } from '@/i18n/format';
 import { strong } from '@/ui/RichText';
-import { factorText, MEASURE_OF } from '@/verdict/factorWords';
+import { factorName, factorText, MEASURE_OF } from '@/verdict/factorWords';
 import { verdictMessages } from '@/verdict/locales/verdictMessages';
 import { levelFromText } from '@/verdict/verdictWords';
 
 /** "Red from 1 PM", "Dark until 7:05 AM", "Cold water". */
 export function cautionName(caution: Caution, format: Format): string {
+  const t = verdictMessages[format.language];
+  if (caution.kind === 'measured-over') {
+    const { factor } = caution;
+    const value = format.amount(MEASURE_OF[factor.quantity], factor.value);
+    return t(caution.kind, { what: factorName(factor, format), value });
+  }
   const time = 'time' in caution ? format.time(caution.time) : '';
   return caution.kind === 'red-after'
     ? levelFromText('red', time, format)
-    : verdictMessages[format.language](caution.kind, { time });
+    : t(caution.kind, { time });
 }
 
 /** What a short row or a reminder must not lose. Cold water holds all year, and would drown these out. */
@@ -22,6 +28,8 @@ export const urgentCautions = (cautions: readonly Caution[]): Caution[] =>
 function explanation(caution: Caution, format: Format): string | null {
   const t = verdictMessages[format.language];
   switch (caution.kind) {
+    case 'measured-over':
+      return factorText(caution.factor, format);
     case 'red-after': {
       const { factor, peak, time } = caution;
       if (!peak || peak.time === time || factor.rule !== 'over-limit')

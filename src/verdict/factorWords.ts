@@ -48,6 +48,7 @@ export function factorName(factor: Factor, format: Format): string {
   if (isGap(factor)) return gapName(factor, format);
   if (factor.rule === 'alert') return eventName(factor.alert, format.language);
   if (factor.rule === 'short-period' || factor.rule === 'low-visibility') return t(factor.rule);
+  if (factor.rule === 'often-worse' && factor.quantity === 'wind') return t('localWind');
   return t('quantity' in factor ? factor.quantity : factor.rule);
 }
 
@@ -107,6 +108,8 @@ export function factorText(factor: Factor, format: Format): string {
       });
     case 'breakers':
       return t('breakersText', { height: format.amount('height', factor.heightM) });
+    case 'often-worse':
+      return t(`often-worse.${factor.quantity}`, { over: factor.over, hours: factor.hours });
     case 'loading':
       return capitalized(name);
     case 'stalled':

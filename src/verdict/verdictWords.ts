@@ -1,6 +1,6 @@
 import { pacificDaysBetween } from '@marine/core/time';
 import type { AssessedTrip } from '@marine/core/trips/trip';
-import type { Level } from '@marine/core/verdict/factor';
+import { isReading, type Level } from '@marine/core/verdict/factor';
 import { gravest, levelFromOf, type Hazard, type Verdict } from '@marine/core/verdict/verdict';
 
 import { capitalized, type Format } from '@/i18n/format';
@@ -81,24 +81,34 @@ export type HazardWords = {
   advice: string | null;
 };
 
+/** Nobody knows when a station will read under the limit again, so such a hazard is given no end. */
+export function hazardTimes(hazard: Hazard, trip: AssessedTrip, format: Format): string {
+  const t = verdictMessages[format.language];
+  const { factors, end } = hazard;
+  if (end >= trip.end || !factors.some(isReading)) return format.timesWithin(hazard, trip);
+  return t(factors.length > 1 ? 'untilAtLeast' : 'forNow', {
+    time: format.timeFrom(end, trip.start),
+  });
+}
+
 /** Every hazard of a trip, in the order that they come. The card, plan and reminder all list these. */
 export function hazardWords(trip: AssessedTrip, format: Format): HazardWords[] {
   const t = verdictMessages[format.language];
-  function named(name: string, start: number, end: number) {
-    const times = format.timesWithin({ start, end }, trip);
+  function named(name: string, times: string) {
     const title = capitalized(t('hazardAndTimes', { name, times }));
     return { name: capitalized(name), times: capitalized(times), title };
   }
 
   const words = trip.hazards.map((hazard): HazardWords => ({
-    ...named(factorName(hazard.factors[0], format), hazard.start, hazard.end),
+    ...named(factorName(hazard.factors[0], format), hazardTimes(hazard, trip, format)),
     level: hazard.level,
     text: factorText(hazard.factors[0], format),
-    advice: crossingText(hazard, format),
+    advice: hazard.factors.some(isReading) ? t('checkAgain') : crossingText(hazard, format),
   }));
   // A trip with no level says this in its verdict.
   if (trip.level && trip.unratedFrom !== null && !trip.hours.some(({ loading }) => loading)) {
-    const unrated = named(t('noForecast'), trip.unratedFrom, trip.end);
+    const times = format.timesWithin({ start: trip.unratedFrom, end: trip.end }, trip);
+    const unrated = named(t('noForecast'), times);
     words.push({ ...unrated, level: null, text: null, advice: null });
   }
   return words;

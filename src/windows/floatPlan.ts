@@ -11,11 +11,10 @@ import { safetyMessages } from '@/safety/locales/safetyMessages';
 import { waterName } from '@/spots/spotWords';
 import { withoutEmphasis } from '@/ui/RichText';
 import { cautionText } from '@/verdict/cautionWords';
-import { factorText } from '@/verdict/factorWords';
 import { hazardWords, tripVerdictText } from '@/verdict/verdictWords';
 import { factsOf, isWindow } from '@/windows/conditionWords';
 import { tripMessages } from '@/windows/locales/tripMessages';
-import { leaveTimes } from '@/windows/windowWords';
+import { leaveTimes, unconfirmedText } from '@/windows/windowWords';
 
 /** For someone ashore, who may read it on another day and in another zone: no "today", no "now". */
 export function floatPlanText(
@@ -44,7 +43,7 @@ export function floatPlanText(
       t('plan.length', { length: format.duration(lengthOf(window?.suggested ?? trip)) }),
     ],
     [
-      window?.gapBefore ? factorText(window.gapBefore, format) : tripVerdictText(trip, now, format),
+      (window && unconfirmedText(window, format)) ?? tripVerdictText(trip, now, format),
       ...hazardWords(trip, format).map(({ title, text, advice }) =>
         format.paragraph([title, text, advice]),
       ),

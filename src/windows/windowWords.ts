@@ -1,14 +1,14 @@
 // Every screen and the float plan word a window and a trip from here, so their times agree.
 import { roundInward } from '@marine/core/span';
 import type { AssessedSpot } from '@marine/core/verdict/assess';
-import type { Level } from '@marine/core/verdict/factor';
+import { isGap, type Level } from '@marine/core/verdict/factor';
 import type { ModelVotes, WindowAgreement } from '@marine/core/windows/agreement';
 import type { DayPlan } from '@marine/core/windows/plan';
 import type { DepartureWindow } from '@marine/core/windows/window';
 
 import { capitalized, dotted, type Format } from '@/i18n/format';
 import { strong } from '@/ui/RichText';
-import { factorName } from '@/verdict/factorWords';
+import { factorName, factorText } from '@/verdict/factorWords';
 import { verdictMessages } from '@/verdict/locales/verdictMessages';
 import { windowMessages } from '@/windows/locales/windowMessages';
 
@@ -17,7 +17,7 @@ export function windowTimes(window: DepartureWindow, format: Format): string {
   const t = windowMessages[format.language];
   const shown = roundInward(window);
   const end = format.time(shown.end);
-  if (window.gapBefore) return t('fromUnknown', { end });
+  if (window.opening === 'unknown') return t('fromUnknown', { end });
   if (window.opening !== 'now') return format.timeRange(shown);
   return t(window.asOf === null ? 'fromNow' : 'until', { end });
 }
@@ -29,17 +29,27 @@ export function windowDayAndTimes(
   format: Format,
 ): string {
   const times = windowTimes(window, format);
-  if (window.gapBefore) return dotted(format.day(window.start, assessed.now), times);
+  if (window.opening === 'unknown') return dotted(format.day(window.start, assessed.now), times);
   return window.opening === 'now' ? times : format.dayAndTimes(roundInward(window), assessed.now);
 }
 
 /** When a trip can start and still be back in the window: "7:45 to 11:05 AM", or "by 10 AM". */
 export function leaveTimes(window: DepartureWindow, format: Format): string {
+  const t = windowMessages[format.language];
+  if (window.unconfirmedBy) return t('unconfirmedThatDay');
   const { start } = window.suggested;
   const leave = window.leave ?? { start, end: start };
   return window.opening === 'now'
-    ? windowMessages[format.language]('by', { time: strong(format.time(leave.end)) })
+    ? t('by', { time: strong(format.time(leave.end)) })
     : strong(format.timesBetween(leave));
+}
+
+/** What stands in place of Green for a window that is no promise. Null for any other. */
+export function unconfirmedText({ unconfirmedBy }: DepartureWindow, format: Format): string | null {
+  if (!unconfirmedBy) return null;
+  return isGap(unconfirmedBy)
+    ? factorText(unconfirmedBy, format)
+    : windowMessages[format.language]('unconfirmedThatDay');
 }
 
 export type DayAnswer = { level: Level | null; answer: string; reason?: string };
@@ -47,9 +57,15 @@ export type DayAnswer = { level: Level | null; answer: string; reason?: string }
 /** A window's times, and what is amiss with it. Only one that can be relied on is marked Green. */
 export function windowAnswer(window: DepartureWindow, format: Format): DayAnswer {
   const t = windowMessages[format.language];
-  const { leave, gapBefore, wantedWind } = window;
+  const { leave, unconfirmedBy, wantedWind } = window;
   const answer = windowTimes(window, format);
-  if (gapBefore) return { level: null, answer, reason: capitalized(factorName(gapBefore, format)) };
+  if (unconfirmedBy) {
+    // A reading is among the window's cautions.
+    const reason = isGap(unconfirmedBy)
+      ? capitalized(factorName(unconfirmedBy, format))
+      : undefined;
+    return { level: null, answer, reason };
+  }
   if (!leave) return { level: null, answer, reason: t('tooShortBrief') };
   return {
     level: 'green',

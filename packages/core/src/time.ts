@@ -32,6 +32,10 @@ export function pacificOffsetMin(time: number): number {
 
 const shiftToPacific = (time: number): number => time + pacificOffsetMin(time) * MINUTE_MS;
 
+/** The hour on the Pacific clock, from 0 to 23. */
+export const pacificHour = (time: number): number =>
+  Math.floor(shiftToPacific(time) / HOUR_MS) % 24;
+
 /** `weekday` is 0 for Sunday. */
 export function pacificClock(time: number): WallClock & { weekday: number } {
   const shifted = new Date(shiftToPacific(time));

@@ -16,7 +16,8 @@ import { buildAlert } from './support/answers';
 import { randomQuery } from './support/randomQuery';
 
 const check = (...args) => fc.assert(fc.property(...args), { seed: 20270612, numRuns: 300 });
-const queries = fc.integer({ min: 10_000, max: 10_000_000 }).map(randomQuery);
+const seeds = fc.integer({ min: 10_000, max: 10_000_000 });
+const queries = seeds.map(randomQuery);
 const BADNESS = { green: 0, null: 1, yellow: 1, red: 2 };
 
 const plan = (query) => planDepartures(assessSpot(query), query.tripHours * 60);
@@ -125,6 +126,21 @@ test('adding an alert never improves an hour', () => {
     const add = (known) => [buildAlert(changes.event, from, to, changes), ...known];
     assertNoHourImproves(query, withValue(query, 'alerts', add));
   });
+});
+
+test('no record improves an hour, and it makes none Red', () => {
+  let worsened = 0;
+  check(seeds, (seed) => {
+    const query = randomQuery(seed, 1);
+    const without = assessSpot(withValue(query, 'record', () => null));
+    for (const { time, level } of assessSpot(query).hours) {
+      const before = verdictAt(without, time).level;
+      if (level === before) continue;
+      assert.deepEqual([before, level], ['green', 'yellow']);
+      worsened++;
+    }
+  });
+  assert.ok(worsened > 1000);
 });
 
 const hasGreen = (query) => assessSpot(query).hours.some(({ level }) => level === 'green');

@@ -46,9 +46,10 @@ function windowSummary(window: DepartureWindow, assessed: AssessedSpot, format: 
   const day = format.dayInFull(window.start, assessed.now);
   const { answer, reason } = windowAnswer(window, format);
   return {
-    answer: window.leave
-      ? t('leave', { day, times: withoutEmphasis(leaveTimes(window, format)) })
-      : t('labelled', { label: day, text: answer }),
+    answer:
+      window.leave && !window.unconfirmedBy
+        ? t('leave', { day, times: withoutEmphasis(leaveTimes(window, format)) })
+        : t('labelled', { label: day, text: answer }),
     remarks: [
       [asOfText(window, assessed.now, format), 'muted'],
       [reason, 'yellowInk'],
@@ -78,7 +79,8 @@ function daySummary(
     };
   }
   const next = plan.week.find(
-    (window) => window.leave && !window.gapBefore && pacificDaysBetween(start, window.start) > 0,
+    (window) =>
+      window.leave && !window.unconfirmedBy && pacificDaysBetween(start, window.start) > 0,
   );
   if (!next?.leave) return { answer: t('noWindow', { day }), remarks: [[t('seeWhy'), 'muted']] };
   return {

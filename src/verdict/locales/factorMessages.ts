@@ -47,6 +47,11 @@ export const factorMessages = defineMessages(
     },
     'model-over': '%{model} model has %{amount}',
     'buoy-over': 'At %{time}, %{station} measured %{amount}',
+    localWind: 'local wind',
+    'often-worse.wind':
+      'Often windier than forecast at this hour: over your limit %{over} of %{hours} times',
+    'often-worse.wave':
+      'Waves are often higher than forecast: over your limit %{over} of %{hours} times',
     atStation: '%{text} at %{station}',
     'bar.ebb': 'Ebb %{ebb} meets %{wave} waves on the bar',
     'bar.tide': 'The ebb meets %{wave} waves on the bar',
@@ -108,6 +113,9 @@ export const factorMessages = defineMessages(
     rising: '%{what}将在 %{time} 前超过 %{limit}',
     'model-over': '%{model} 预报模型显示%{amount}',
     'buoy-over': '%{station} %{time} 测得%{amount}',
+    localWind: '局地风',
+    'often-worse.wind': '这个钟点的风常比预报大：%{hours} 次中有 %{over} 次超过上限',
+    'often-worse.wave': '海浪常比预报高：%{hours} 次中有 %{over} 次超过上限',
     atStation: '%{text}（%{station}）',
     'bar.ebb': '拦门沙处有 %{ebb}的落潮流顶着 %{wave}的浪',
     'bar.tide': '拦门沙处有落潮流顶着 %{wave}的浪',

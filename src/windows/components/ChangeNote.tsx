@@ -19,11 +19,20 @@ import { dismissChanges, useWindowChanges } from '@/windows/seenWindows';
 /** A new forecast can change the whole week, and the note must leave the best window in sight. */
 const SHOWN_AT_FIRST = 2;
 
-function changeText({ kind, previous, current, cause }: WindowChange, now: number, format: Format) {
+function newTimes(change: WindowChange, format: Format): string {
+  if (!change.current) return '';
+  const times = roundInward(change.current);
+  return change.startUnknown
+    ? windowMessages[format.language]('unknownStartTo', { end: format.time(times.end) })
+    : format.timeRange(times);
+}
+
+function changeText(change: WindowChange, now: number, format: Format) {
+  const { kind, previous, cause } = change;
   return format.paragraph([
     windowMessages[format.language](kind, {
       was: strong(format.dayAndTimes(roundInward(previous), now)),
-      times: current ? format.timeRange(roundInward(current)) : '',
+      times: newTimes(change, format),
     }),
     kind === 'closed' && levelFromText(cause.level, format.time(cause.levelFrom), format),
     factorText(cause.factors[0], format),

@@ -20,7 +20,6 @@ import { Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
 import { SPACE } from '@/ui/theme';
 import { LevelMark } from '@/verdict/components/LevelMark';
-import { factorText } from '@/verdict/factorWords';
 import { asOfText, tripVerdictText } from '@/verdict/verdictWords';
 import { pickTrip, useTripMinutes } from '@/windows/chosenTrip';
 import { WhyNoWindow } from '@/windows/components/NoWindowCard';
@@ -30,7 +29,7 @@ import { TripFields, type RefusedTime } from '@/windows/components/TripFields';
 import { TripSlider } from '@/windows/components/TripSlider';
 import { testIdOf } from '@/windows/components/WindowRow';
 import { windowMessages } from '@/windows/locales/windowMessages';
-import { dayAnswer, leaveTimes } from '@/windows/windowWords';
+import { dayAnswer, leaveTimes, unconfirmedText } from '@/windows/windowWords';
 
 const LARGEST_ROOMY_SCALE = 1.4;
 
@@ -66,9 +65,11 @@ function headingOf(
   if (!window) return { level, label, title: answer };
 
   const asOf = asOfText(window, now, format);
-  if (!window.leave) {
-    const tooShort = t('tooShort', { length: format.duration(minutes * MINUTE_MS) });
-    return { level, label, title: answer, note: dotted(tooShort, asOf) };
+  const unconfirmed = unconfirmedText(window, format);
+  if (unconfirmed || !window.leave) {
+    const tooShort =
+      !window.leave && t('tooShort', { length: format.duration(minutes * MINUTE_MS) });
+    return { level, label, title: answer, note: dotted(unconfirmed, tooShort, asOf) };
   }
   return {
     level,
@@ -168,9 +169,6 @@ export function WindowCard(props: Props) {
       )}
       {editing && (
         <Button kind="plain" label={t('clear')} onPress={() => pick(null)} style={styles.clear} />
-      )}
-      {!picked && window?.gapBefore && (
-        <Text color="yellowInk">{factorText(window.gapBefore, format)}</Text>
       )}
       {!picked && entry.status === 'none' && (
         <WhyNoWindow noWindow={entry.noWindow} assessed={assessed} />

@@ -8,6 +8,9 @@ import type { HourConditions } from './hours';
 // The sea warms and cools slowly, so its temperature outlasts a wind or wave reading.
 const WATER_TEMP_MAX_AGE_MS = 24 * HOUR_MS;
 
+/** A reading this far from the forecast is notable: the steps by which models count as disagreeing. */
+export const NOTABLE_STEP = { windKn: 4, gustKn: 4, waveM: 0.3 };
+
 export type BuoyReading = {
   readonly buoy: BuoyObs;
   readonly value: number;

@@ -6,19 +6,21 @@ export type ModelQuantity = Exclude<
 >;
 type Rows = readonly HourlyForecast[];
 
-/** The models' values, lowest first. Sorting by insertion is several times faster at this size. */
+/** Leaves out a null. Sorting by insertion is several times faster for a handful of models. */
+export function insertSorted(values: number[], value: number | null): void {
+  if (value === null) return;
+  let slot = values.length;
+  for (; slot > 0 && values[slot - 1]! > value; slot--) values[slot] = values[slot - 1]!;
+  values[slot] = value;
+}
+
+/** The models' values, lowest first. */
 export function sortedValues<Quantity extends ModelQuantity>(
   rows: readonly Record<NoInfer<Quantity>, number | null>[],
   quantity: Quantity,
 ): number[] {
   const values: number[] = [];
-  for (let row = 0; row < rows.length; row++) {
-    const value = rows[row]![quantity];
-    if (value === null) continue;
-    let slot = values.length;
-    for (; slot > 0 && values[slot - 1]! > value; slot--) values[slot] = values[slot - 1]!;
-    values[slot] = value;
-  }
+  for (let row = 0; row < rows.length; row++) insertSorted(values, rows[row]![quantity]);
   return values;
 }
 

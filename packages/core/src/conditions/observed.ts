@@ -4,11 +4,9 @@ import type { Spot } from '../shapes/spot';
 import type { BuoyObs, HistoryQuantity } from '../shapes/weather';
 import { isUnder } from '../thresholds';
 import { HOUR_MS } from '../time';
-import { buoyReading, differenceFromModel } from './buoys';
+import { buoyReading, differenceFromModel, NOTABLE_STEP } from './buoys';
 import type { HourConditions } from './hours';
 
-// The same steps by which models count as disagreeing.
-const NOTABLE = { windKn: 4, waveM: 0.3 };
 // A rise from calm to a light air is no news.
 const LEAST_WORTH_TELLING = { windKn: 7, waveM: 0.5 };
 const TREND_MS = 3 * HOUR_MS;
@@ -45,7 +43,9 @@ export function observedNear(
     .filter(({ time }) => time < observedAt);
   const recent = earlier.filter(({ time }) => observedAt - time <= TREND_MS).map((r) => r.value);
   const isNews = (step: number) =>
-    fresh.length > 0 && value >= LEAST_WORTH_TELLING[quantity] && !isUnder(step, NOTABLE[quantity]);
+    fresh.length > 0 &&
+    value >= LEAST_WORTH_TELLING[quantity] &&
+    !isUnder(step, NOTABLE_STEP[quantity]);
   const over = differenceFromModel(buoy, quantity, hours) ?? 0;
   return {
     buoy,

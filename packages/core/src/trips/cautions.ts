@@ -9,13 +9,15 @@ import { daylightOn } from '../sun/times';
 import { isUnder } from '../thresholds';
 import { strongestCurrent } from '../tides/currents';
 import { HOUR_MS } from '../time';
-import { verdictAt, verdictsWithin } from '../verdict/assess';
+import { readingAgainst, verdictAt, verdictsWithin } from '../verdict/assess';
 import type { AssessedSpot } from '../verdict/assess';
-import type { Factor } from '../verdict/factor';
+import { isReading, type Factor, type ReadingFactor } from '../verdict/factor';
 import type { HourVerdict } from '../verdict/verdict';
 import type { Leg } from './trip';
 
 export type Caution = Readonly<
+  /** A station reads over a limit now, and the trip is later today than the hours that this holds. */
+  | { kind: 'measured-over'; factor: ReadingFactor }
   | {
       kind: 'red-after';
       /** The first Red hour, and its worst factor. */
@@ -48,6 +50,12 @@ const COLD_WATER_C = 15.5;
 /** A leg, with its spot's assessment and the hours that it touches. */
 type Visit = Leg & { readonly place: AssessedSpot; readonly hours: readonly HourVerdict[] };
 type Check = (visit: Visit) => Caution | null;
+
+const measuredOver: Check = ({ start, hours, place }) => {
+  const factor = readingAgainst(place, start);
+  if (!factor || hours.some(({ factors }) => factors.some(isReading))) return null;
+  return { kind: 'measured-over', factor };
+};
 
 const redAfter: Check = ({ end, hours, place }) => {
   if (hours.some(({ level }) => level === 'red')) return null;
@@ -132,6 +140,7 @@ export function darknessOf(legs: readonly Leg[]): Caution[] {
 export function cautionsFor(visits: readonly Visit[]): Caution[] {
   const anywhere = (check: Check) => visits.map(check).find(Boolean) ?? [];
   return [
+    anywhere(measuredOver),
     redAfter(visits.at(-1)!) ?? [],
     anywhere(offshoreWind),
     anywhere(windAgainstCurrent),

@@ -5,10 +5,11 @@ import type { SpotData } from '../shapes/spotData';
 import { asOfTime, hasFailed, isOutOfDate, isSourceLoading } from '../sources/state';
 import { forecastTimeOf, hoursOf } from '../sources/values';
 import { hoursIn, type Span } from '../span';
-import { HOUR_MS, startOfHour, startOfPacificDay } from '../time';
-import { isGap, worstFirst } from './factor';
-import type { Factor } from './factor';
+import { HOUR_MS, pacificDaysBetween, startOfHour, startOfPacificDay } from '../time';
+import { hazardIdOf, isGap, isReading, worstFirst } from './factor';
+import type { Factor, ReadingFactor } from './factor';
 import { forecastFactors } from './limits';
+import { recordFactors } from './recordFactors';
 import { modelGaps, timedFactors } from './sourceFactors';
 import { hazardsOfHour, type HourVerdict, type Verdict } from './verdict';
 import { waterFactors } from './water';
@@ -30,14 +31,14 @@ export type SpotQuery = { spot: Spot; data: SpotData; boat: BoatProfile; now: nu
 // Bounds the work when the phone's clock is years behind the forecast.
 const MOST_DAYS = 45;
 
-// The same event often arrives once for each of a spot's zones.
+/** An event often arrives once for each of a spot's zones, and of several readings the first is the worst. */
 const repeats = (factors: Factor[], factor: Factor): boolean =>
-  factor.rule === 'alert' &&
+  (factor.rule === 'alert' || isReading(factor)) &&
   factors.some(
     (other) =>
-      other.rule === 'alert' &&
+      other.rule === factor.rule &&
       other.level === factor.level &&
-      other.alert.event === factor.alert.event,
+      hazardIdOf(other) === hazardIdOf(factor),
   );
 
 const NO_FORECAST: Factor[] = [
@@ -58,6 +59,7 @@ function assessHours(query: SpotQuery, span: Span): AssessedSpot {
   const byTime = new Map(hoursOf(data).map((hour) => [hour.time, hour]));
   const timed = timedFactors(query);
   const gapsOf = modelGaps(data, now);
+  const missesOf = recordFactors(query);
   const water = { spot, boat, tides: data.tides.value, hours: byTime };
   const asOf = asOfTime(data, now);
   const weatherFailed = hasFailed(data, 'weather');
@@ -75,8 +77,13 @@ function assessHours(query: SpotQuery, span: Span): AssessedSpot {
         factors.push(factor);
       }
     }
-    if (conditions) factors.push(...waterFactors(water, conditions), ...gapsOf(conditions));
-    else if (factors.length || weatherFailed) factors.push(...NO_FORECAST);
+    if (conditions) {
+      factors.push(
+        ...waterFactors(water, conditions),
+        ...missesOf(conditions),
+        ...gapsOf(conditions),
+      );
+    } else if (factors.length || weatherFailed) factors.push(...NO_FORECAST);
     if (factors.length > 1) factors.sort(worstFirst);
 
     const loading = factors.length
@@ -151,9 +158,16 @@ export function asOfForLater({ asOf }: Verdict, places: readonly AssessedSpot[])
 export const isGapOnly = ({ factors }: HourVerdict): boolean =>
   factors.length > 0 && factors.every(isGap);
 
+/** The worst reading that holds the present hour. It casts doubt on the rest of today, and no other `time`. */
+export function readingAgainst(assessed: AssessedSpot, time: number): ReadingFactor | null {
+  const { now } = assessed;
+  if (time < startOfHour(now) || pacificDaysBetween(now, time) > 0) return null;
+  return verdictAt(assessed, now).factors.find(isReading) ?? null;
+}
+
 /**
- * The first later hour with another level. That level is null where the forecast stops. A gap in
- * data is not weather, so nobody knows when it will end.
+ * The first later hour with another level. That level is null where the forecast stops. Nobody knows
+ * when a gap in data will end, or when a station will read under the limit again.
  */
 export function nextChange(assessed: AssessedSpot, time: number): HourVerdict | 'unknown' | null {
   const current = verdictAt(assessed, time);
@@ -163,6 +177,9 @@ export function nextChange(assessed: AssessedSpot, time: number): HourVerdict | 
   if (!change) {
     return assessed.hours.some((hour) => hour.time > time && isGapOnly(hour)) ? 'unknown' : null;
   }
-  const endsGap = isGapOnly(verdictAt(assessed, change.time - HOUR_MS));
-  return change.loading || endsGap ? 'unknown' : change;
+  const before = verdictAt(assessed, change.time - HOUR_MS);
+  const endsReading =
+    current.level !== 'green' &&
+    (before.factors.some(isReading) || readingAgainst(assessed, change.time));
+  return change.loading || isGapOnly(before) || endsReading ? 'unknown' : change;
 }

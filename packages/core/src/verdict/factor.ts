@@ -47,6 +47,17 @@ export type BarFactor = Readonly<{
 /** Swell that can break across a bar or a shoaling entrance at any tide. */
 export type BreakersFactor = Readonly<{ rule: 'breakers'; level: 'yellow'; heightM: number }>;
 
+export type ReadingFactor = Extract<MeasuredFactor, { rule: 'buoy-over' }>;
+
+/** Of the record's `hours` that were forecast like this one, `over` were measured over a limit. */
+export type RecordFactor = Readonly<{
+  rule: 'often-worse';
+  level: 'yellow';
+  quantity: 'wind' | 'wave';
+  over: number;
+  hours: number;
+}>;
+
 export type ThunderFactor = Readonly<{
   rule: 'thunder';
   level: 'yellow';
@@ -67,10 +78,18 @@ export type GapFactor = Readonly<
 export type AlertFactor = Readonly<{ rule: 'alert'; level: 'yellow' | 'red'; alert: Alert }>;
 
 export type Factor =
-  MeasuredFactor | BarFactor | BreakersFactor | ThunderFactor | AlertFactor | GapFactor;
+  | MeasuredFactor
+  | BarFactor
+  | BreakersFactor
+  | RecordFactor
+  | ThunderFactor
+  | AlertFactor
+  | GapFactor;
 
 export const isGap = (factor: Factor): factor is GapFactor =>
   factor.rule === 'missing' || factor.rule === 'slow-clock' || 'source' in factor;
+
+export const isReading = (factor: Factor): factor is ReadingFactor => factor.rule === 'buoy-over';
 
 /** 1 at the limit and more beyond it, whichever way the quantity gets worse. */
 export function shareOfLimit(quantity: Quantity, value: number, limit: number): number {
@@ -106,6 +125,8 @@ function strengthOf(factor: Exclude<Factor, GapFactor>): number {
   if (factor.rule === 'alert') return 0;
   if (factor.rule === 'thunder') return factor.models.length;
   if (factor.rule === 'breakers') return factor.heightM;
+  // It ranks among values that are near their limit, and below any that is over.
+  if (factor.rule === 'often-worse') return 0.8 + (0.2 * factor.over) / factor.hours;
   if (factor.rule === 'bar') return (factor.ebbKn ?? 1) * factor.waveM;
   return shareOfLimit(factor.quantity, factor.value, factor.limit);
 }

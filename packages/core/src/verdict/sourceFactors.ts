@@ -1,22 +1,18 @@
 import { isWarning } from '../alerts/classify';
 import { countsForSpot } from '../alerts/counting';
 import { alertSpan } from '../alerts/timing';
-import { buoyReading } from '../conditions/buoys';
 import type { HourConditions } from '../conditions/hours';
-import { isReadingStale } from '../freshness';
 import { maxBy } from '../lists';
 import type { VerdictSource } from '../sources/table';
-import type { BoatProfile } from '../shapes/boat';
 import type { Spot } from '../shapes/spot';
 import type { SpotData } from '../shapes/spotData';
 import { isAwaitingRecord, sourceState, tideCoverage, timeAheadOfClock } from '../sources/state';
-import { buoysOf, MODEL_SOURCES, modelsOf } from '../sources/values';
+import { MODEL_SOURCES, modelsOf } from '../sources/values';
 import type { Span } from '../span';
-import { isOver } from '../thresholds';
-import { HOUR_MS, startOfHour } from '../time';
+import { startOfHour } from '../time';
 import type { SpotQuery } from './assess';
 import type { Factor, GapFactor } from './factor';
-import { LIMITED } from './limits';
+import { readingFactors, thisHourAndNext } from './readingFactors';
 
 /** A factor for every hour that its span overlaps. */
 export type TimedFactor = Span & { readonly factor: Factor };
@@ -26,7 +22,6 @@ const AWAITED_RECORD: TimedFactor = {
   ...ALWAYS,
   factor: { rule: 'loading', level: 'yellow', source: 'record' },
 };
-const BUOY_RANGE_KM = { open: 25, sheltered: 10 };
 
 function gapOf(data: SpotData, source: VerdictSource, now: number): GapFactor | null {
   const { status } = sourceState(data, source, now);
@@ -58,26 +53,9 @@ function tideFactors(data: SpotData, now: number): TimedFactor[] {
   ];
 }
 
-function buoyFactors(spot: Spot, data: SpotData, boat: BoatProfile, now: number): TimedFactor[] {
-  const nearby = buoysOf(data).filter(
-    ({ distanceKm = 0 }) => distanceKm <= BUOY_RANGE_KM[spot.water],
-  );
-  const gap = spot.buoyIds.length > 0 && gapOf(data, 'buoys', now);
-  const factors: Factor[] = gap ? [gap] : [];
-  for (const { quantity, field, limitField } of LIMITED) {
-    // A buoy near a bay measures the ocean's waves, not the bay's.
-    if (quantity === 'wave' && spot.water === 'sheltered') continue;
-    const limit = boat[limitField];
-    const highest = maxBy(
-      nearby.flatMap((buoy) => buoyReading(buoy, field) ?? []),
-      ({ value, observedAt }) => (isReadingStale(observedAt, now) ? null : value),
-    );
-    if (highest && isOver(highest.value, limit)) {
-      factors.push({ rule: 'buoy-over', level: 'yellow', quantity, limit, ...highest });
-    }
-  }
-  const start = startOfHour(now);
-  return factors.map((factor) => ({ start, end: start + 2 * HOUR_MS, factor }));
+function buoyGaps(spot: Spot, data: SpotData, now: number): TimedFactor[] {
+  const factor = spot.buoyIds.length > 0 && gapOf(data, 'buoys', now);
+  return factor ? [{ ...thisHourAndNext(now), factor }] : [];
 }
 
 function clockFactors(data: SpotData, now: number): TimedFactor[] {
@@ -91,7 +69,8 @@ export const timedFactors = ({ spot, data, boat, now }: SpotQuery): TimedFactor[
   ...clockFactors(data, now),
   ...alertFactors(spot, data, now),
   ...tideFactors(data, now),
-  ...buoyFactors(spot, data, boat, now),
+  ...buoyGaps(spot, data, now),
+  ...readingFactors({ spot, data, boat, now }),
   ...(isAwaitingRecord(data) ? [AWAITED_RECORD] : []),
 ];
 

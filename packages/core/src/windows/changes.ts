@@ -6,6 +6,7 @@ import { worsenedBy } from '../trips/change';
 import { verdictsWithin, type AssessedSpot } from '../verdict/assess';
 import { gravest, hazardsOver, type Hazard, type HourVerdict } from '../verdict/verdict';
 import { daylightWithin, findStretches } from './stretches';
+import { startOf } from './window';
 
 /** A window that the user was shown. */
 export type SeenWindow = Span & {
@@ -15,7 +16,7 @@ export type SeenWindow = Span & {
 
 export type WindowChange = Readonly<
   { previous: Span; cause: Hazard } & (
-    | { kind: 'shrank' | 'moved'; current: Span }
+    | { kind: 'shrank' | 'moved'; current: Span; startUnknown: boolean }
     /** `closed` is a window that was under way. */
     | { kind: 'vanished' | 'closed'; current: null }
   )
@@ -54,7 +55,8 @@ function changeOf(
   }
   const gained = heir.start < seen.start || heir.end > seen.end;
   const current = { start: heir.start, end: heir.end };
-  return { kind: gained ? 'moved' : 'shrank', previous, cause, current };
+  const startUnknown = startOf(heir, assessed).opening === 'unknown';
+  return { kind: gained ? 'moved' : 'shrank', previous, cause, current, startUnknown };
 }
 
 /**

@@ -2,7 +2,7 @@ import { maxBy } from '../lists';
 import { lengthOf } from '../span';
 import { assessTripAt, type AssessedTrip } from '../trips/trip';
 import { verdictsWithin, type AssessedSpot } from '../verdict/assess';
-import { isGap, kindOf, weightOf, worstFirst } from '../verdict/factor';
+import { isGap, isReading, kindOf, weightOf, worstFirst } from '../verdict/factor';
 import type { Factor, GapFactor, HazardKind } from '../verdict/factor';
 import { gravest, type HourVerdict } from '../verdict/verdict';
 import { findStretches } from './stretches';
@@ -70,7 +70,7 @@ function tallyDaylight(assessed: AssessedSpot, daylight: readonly Daylight[]): D
 
 /** Hours with one of these are never offered as the closest miss. */
 const isDisqualifying = (factor: Factor): boolean =>
-  isGap(factor) || factor.rule === 'thunder' || kindOf(factor) === 'bar';
+  isGap(factor) || isReading(factor) || factor.rule === 'thunder' || kindOf(factor) === 'bar';
 
 /** How far an hour is from Green. */
 function shortfall({ level, factors }: HourVerdict): number {

@@ -8,16 +8,16 @@ import { isUnder } from '../thresholds';
 import { strongestCurrent } from '../tides/currents';
 import { HOUR_MS, MINUTE_MS, pacificDaysBetween } from '../time';
 import { assessTripAt, tripSpan, type AssessedTrip } from '../trips/trip';
-import { verdictAt, type AssessedSpot } from '../verdict/assess';
-import { isGap, shareOfLimit } from '../verdict/factor';
-import type { GapFactor, Quantity } from '../verdict/factor';
+import { readingAgainst, verdictAt, type AssessedSpot } from '../verdict/assess';
+import { isGap, isReading, shareOfLimit } from '../verdict/factor';
+import type { GapFactor, Quantity, ReadingFactor } from '../verdict/factor';
 import { FORECAST_LIMITS } from '../verdict/limits';
 import { gravest, type Hazard } from '../verdict/verdict';
 import { agreementOn, type WindowAgreement } from './agreement';
 import { findStretches, type Stretch } from './stretches';
 
-/** `conditions` is an hour that turns Green. */
-export type WindowOpening = 'now' | 'sunrise' | 'conditions';
+/** `conditions` is an hour that turns Green. An `unknown` start may move on with the clock. */
+export type WindowOpening = 'now' | 'sunrise' | 'conditions' | 'unknown';
 
 export type WindowEnding = Readonly<
   /** The gravest hazard of the hour that follows. */
@@ -44,8 +44,8 @@ export type WantedWind = {
 /** The longest trip that is Green and in daylight, in whole minutes. `end` is the time to be back by. */
 export type DepartureWindow = AssessedTrip & {
   readonly opening: WindowOpening;
-  /** Data that is missing now sets the start, which may move with the clock and is no promise. */
-  readonly gapBefore: GapFactor | null;
+  /** Why the start is no promise: a station reads over a limit now, or data that is missing now sets it. */
+  readonly unconfirmedBy: ReadingFactor | GapFactor | null;
   readonly ending: WindowEnding;
   readonly limiting: LimitingFactor;
   readonly agreement: WindowAgreement;
@@ -105,19 +105,31 @@ function wantedWindIn(stretch: Stretch, assessed: AssessedSpot, tripMs: number):
   };
 }
 
+export function startOf(
+  { start, sun }: Stretch,
+  assessed: AssessedSpot,
+): Pick<DepartureWindow, 'opening' | 'unconfirmedBy'> {
+  const { now } = assessed;
+  if (start <= now) return { opening: 'now', unconfirmedBy: null };
+  const reading = readingAgainst(assessed, start);
+  if (start === sun.start) return { opening: 'sunrise', unconfirmedBy: reading };
+
+  const before = verdictAt(assessed, start - 1).factors;
+  const blindNow = verdictAt(assessed, now).factors.some(isGap);
+  const gap = blindNow && before[0] && isGap(before[0]) ? before[0] : null;
+  const opening = gap || before.some(isReading) ? 'unknown' : 'conditions';
+  return { opening, unconfirmedBy: gap ?? reading };
+}
+
 /** Everything that a skipper needs to know of each stretch of Green hours. They come in time order. */
 export function describeWindows(
   stretches: readonly Stretch[],
   assessed: AssessedSpot,
   tripMinutes: number,
 ): DepartureWindow[] {
-  const { now } = assessed;
   const tripMs = tripMinutes * MINUTE_MS;
-  const blindNow = verdictAt(assessed, now).factors.some(isGap);
   return stretches.map((stretch) => {
     const { start, end } = stretch;
-    const opening = start <= now ? 'now' : start === stretch.sun.start ? 'sunrise' : 'conditions';
-    const [before] = verdictAt(assessed, start - 1).factors;
     const leaveBy = end - tripMs;
     const leave = leaveBy >= start ? roundInward({ start, end: leaveBy }) : null;
     const wantedWind = wantedWindIn(stretch, assessed, tripMs);
@@ -128,8 +140,7 @@ export function describeWindows(
     );
     return {
       ...assessTripAt(assessed, stretch),
-      opening,
-      gapBefore: opening === 'conditions' && blindNow && before && isGap(before) ? before : null,
+      ...startOf(stretch, assessed),
       ending: endingOf(stretch, assessed),
       limiting: limitingFactor(stretch, assessed),
       agreement: agreementOn(stretch, assessed),

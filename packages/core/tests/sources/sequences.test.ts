@@ -153,12 +153,12 @@ function stationGone(now, ok) {
   return { feeds: { buoys: { fetchedAt: time, sources: [status], buoys: [] } } };
 }
 
-test('a buoy that read 27 kn and then has no file keeps the hour Yellow for 2 h', () => {
+test('a buoy that read 27 kn and then has no file still holds its four hours', () => {
   const windy = loaded(at(7), { buoys: [buildBuoy(at(7), { windKn: 27 })] });
   const data = refreshed(windy, at(7, 15), stationGone(at(7, 15), true));
   assert.equal(sourceState(data, 'buoys', at(7, 15)).status, 'ok');
   assert.deepEqual(
-    [at(7, 15), at(9), at(9, 1)].map((now) => shown(data, now).level),
+    [at(7, 15), at(10, 59), at(11)].map((now) => shown(data, now).level),
     ['yellow', 'yellow', 'green'],
   );
 });

@@ -70,8 +70,86 @@ function waterIsGreen(hour, rows, { spot, answers, boat }) {
   return breakers <= (boat.maxSurfM ?? Math.min(boat.maxWaveM, 0.9));
 }
 
+function isHeldByReading(hour, rowsByHour, { spot, answers, boat, now }) {
+  const sheltered = spot.water === 'sheltered';
+  return answers.buoys.buoys.some((buoy) =>
+    ['windKn', 'gustKn', 'waveM'].some((field) => {
+      if (buoy.distanceKm > (sheltered ? 10 : 25) || (sheltered && field === 'waveM')) return false;
+      const value = hundredths(buoy[field]);
+      if (!(value > hundredths(limitsOf(boat)[field]))) return false;
+      const readAt = Date.parse(buoy.time);
+      if (now - readAt < 2 * HOUR && hour <= now + HOUR) return true;
+      const rows = rowsByHour.get(Math.round(readAt / HOUR) * HOUR) ?? [];
+      const asForecast = value - judged(worstFirst(rows, field)) < (field === 'waveM' ? 30 : 400);
+      return !asForecast && hour <= readAt + 3 * HOUR;
+    }),
+  );
+}
+
+const clock = new Intl.DateTimeFormat('en', {
+  timeZone: 'America/Los_Angeles',
+  hour: 'numeric',
+  hourCycle: 'h23',
+});
+const clockHours = new Map();
+function clockHour(time) {
+  if (!clockHours.has(time)) clockHours.set(time, Number(clock.format(time)));
+  return clockHours.get(time);
+}
+
+const pastHours = new WeakMap();
+
+/** The record's hours that the models of `rows` forecast under 80% of each limit. */
+function pastGreenHours(record, fields, rows, boat) {
+  if (!record) return [];
+  const limits = limitsOf(boat);
+  const models = record.models.filter(({ model }) =>
+    rows.some((row) => row.model === model && row[fields[0]] !== null),
+  );
+  if (!pastHours.has(record)) pastHours.set(record, {});
+  const start = Date.parse(record.start);
+  let day = 0;
+  function pastHour(measured, index) {
+    const hour = clockHour(start + index * HOUR);
+    if (hour === 0) day++;
+    const forecast = (field) =>
+      judged(
+        worstFirst(
+          models.map((model) => model[field]),
+          index,
+        ),
+      );
+    if (measured === null || forecast(fields[0]) === undefined) return [];
+    if (fields.some((field) => forecast(field) * 5 >= hundredths(limits[field]) * 4)) return [];
+    const over = fields.some(
+      (field) => hundredths(record.measured[field][index]) > hundredths(limits[field]),
+    );
+    return [{ day, hour, over, forecast: forecast(fields[0]) }];
+  }
+  const names = models.map(({ model }) => model).join();
+  return (pastHours.get(record)[names] ??= record.measured[fields[0]].flatMap(pastHour));
+}
+
+function wasOftenWorse(time, rows, { answers: { record }, boat }) {
+  function isOften(hours) {
+    const days = hours.filter(({ over }) => over).map(({ day }) => day);
+    return days.length * 4 >= hours.length && new Set(days).size >= 3;
+  }
+  const winds = pastGreenHours(record.wind, ['windKn', 'gustKn'], rows, boat);
+  const isNear = ({ hour }) => [0, 1, 23].includes(Math.abs(hour - clockHour(time)));
+  if (isOften(winds.filter(isNear))) return true;
+
+  const seas = pastGreenHours(record.waves, ['waveM'], rows, boat);
+  // The record's heights come in steps of 5 cm.
+  for (let top = judged(worstFirst(rows, 'waveM')) + 10; ; top -= 5) {
+    const like = seas.filter(({ forecast }) => forecast <= top);
+    if (like.length < 48) return false;
+    if (isOften(like)) return true;
+  }
+}
+
 function isGreen(hour, rowsByHour, query) {
-  const { spot, answers, boat, now } = query;
+  const { spot, answers, boat } = query;
   const rows = rowsByHour.get(hour) ?? [];
   const limits = limitsOf(boat);
   const sheltered = spot.water === 'sheltered';
@@ -81,17 +159,9 @@ function isGreen(hour, rowsByHour, query) {
     if (!values.length || values[0] > limit || judged(values) * 5 >= limit * 4) return false;
     const next = judged(worstFirst(rowsByHour.get(hour + HOUR) ?? [], field));
     if (field !== 'gustKn' && next > limit) return false;
-
-    const buoyOver = answers.buoys.buoys.some(
-      (buoy) =>
-        now - Date.parse(buoy.time) < 2 * HOUR &&
-        buoy.distanceKm <= (sheltered ? 10 : 25) &&
-        !(sheltered && field === 'waveM') &&
-        hundredths(buoy[field]) > limit,
-    );
-    if (buoyOver && hour <= now + HOUR) return false;
   }
   if (worstFirst(rows, 'ownChopM')[0] > hundredths(boat.maxChopM)) return false;
+  if (isHeldByReading(hour, rowsByHour, query) || wasOftenWorse(hour, rows, query)) return false;
   if (!(judged(worstFirst(rows, 'visibilityKm', true)) >= 200)) return false;
   const period = judged(worstFirst(rows, 'wavePeriodS', true));
   if (period === undefined ? boat.minPeriodS > 0 && !sheltered : period < boat.minPeriodS * 100) {

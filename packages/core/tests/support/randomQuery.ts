@@ -1,7 +1,7 @@
 import { DEFAULT_BOAT } from '../../src/shapes/boat';
 import { hourlyForecastSchema } from '../../src/shapes/weather';
 import { DAY_MS, HOUR_MS, MINUTE_MS, startOfPacificDay, toIso } from '../../src/time';
-import { asSpotData, buildAlert } from './answers';
+import { asSpotData, buildAlert, buildWaveRecord, buildWindRecord } from './answers';
 import { buildBuoy, OPEN_SPOT } from './scene';
 
 const BLANK_ROW = hourlyForecastSchema.parse({ time: toIso(0), model: '' });
@@ -76,8 +76,30 @@ function randomHourly(random, from, hours, boat) {
   return rows;
 }
 
-/** A spot, a boat, a moment and four just-loaded answers, all decided by `seed`. */
-export function randomQuery(seed) {
+/** Stations that read over the limits about as often as the record's rule allows. */
+function randomRecord({ between, chance }, now, boat, spot) {
+  const upTo = (share, limit, steps) =>
+    chance(0.05) ? null : roundTo(between(0.2, share) * limit, steps);
+  const winds = (share) => () => ({
+    windKn: upTo(share, boat.maxWindKn, 1),
+    gustKn: upTo(share, boat.maxGustKn, 1),
+  });
+  const seas = (share) => () => ({ waveM: upTo(share, boat.maxWaveM, 20) });
+  const wind = buildWindRecord(now, {
+    models: ['weather-0', 'weather-1', 'weather-2'],
+    forecast: winds(0.95),
+    measured: winds(between(1.05, 1.2)),
+  });
+  const waves = buildWaveRecord(now, {
+    models: ['wave-0', 'wave-1'],
+    forecast: seas(0.95),
+    measured: seas(between(1.1, 1.3)),
+  });
+  return { wind, waves: spot.water === 'open' ? waves : null };
+}
+
+/** A spot, a boat, a moment and its just-loaded answers, all decided by `seed`. */
+export function randomQuery(seed, recordChance = 0.05) {
   const random = dice(seed);
   const { between, chance, whole } = random;
   const now = chance(0.1)
@@ -142,6 +164,12 @@ export function randomQuery(seed) {
     tides: { ...envelope, tides: [], curve, currents },
     buoys: { ...envelope, buoys },
     alerts: chance(0.02) ? null : { ...envelope, alerts },
+    record: {
+      ...envelope,
+      ...(chance(recordChance)
+        ? randomRecord(random, now, boat, spot)
+        : { wind: null, waves: null }),
+    },
   };
   return {
     spot,

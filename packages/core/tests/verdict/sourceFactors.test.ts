@@ -64,11 +64,12 @@ test('one failed station with no recent copy counts, though another answers', ()
   assert.deepEqual([at(8), at(6), null].map(withCopyFrom), ['green', 'yellow', 'yellow']);
 });
 
-test('a buoy over a limit makes this hour and the next Yellow', () => {
-  const buoy = buildBuoy(at(9), { windKn: 20, waveM: 0.5 });
+test('a buoy over a limit, much as forecast, makes this hour and the next Yellow', () => {
+  const buoy = buildBuoy(at(9), { windKn: 12.8, waveM: 0.5 });
   const { hour } = scene({
     now: at(9, 40),
-    buoys: [buildBuoy(at(9), { buoyId: '46054', windKn: 13 }), buoy],
+    weather: { windKn: 9 },
+    buoys: [buildBuoy(at(9), { buoyId: '46054', windKn: 12.4 }), buoy],
   });
   assert.deepEqual(
     [9, 10, 11].map((number) => hour(number).level),
@@ -79,7 +80,7 @@ test('a buoy over a limit makes this hour and the next Yellow', () => {
       rule: 'buoy-over',
       level: 'yellow',
       quantity: 'wind',
-      value: 20,
+      value: 12.8,
       limit: 12,
       buoy,
       observedAt: at(9),
@@ -92,7 +93,7 @@ for (const [name, spot, values, level] of [
   ['waves 26 km off the coast', OPEN_SPOT, { waveM: 1.9, distanceKm: 26 }, 'green'],
   ['waves at an unknown distance', OPEN_SPOT, { waveM: 1.9, distanceKm: undefined }, 'yellow'],
   ['gusts off the coast', OPEN_SPOT, { gustKn: 19 }, 'yellow'],
-  ['waves read 3 h ago', OPEN_SPOT, { waveM: 1.9, observedAt: { waveM: toIso(at(6)) } }, 'green'],
+  ['waves read 4 h ago', OPEN_SPOT, { waveM: 1.9, observedAt: { waveM: toIso(at(5)) } }, 'green'],
   ['waves near a bay', BAY_SPOT, { waveM: 1.9 }, 'green'],
   ['wind 10 km from a bay', BAY_SPOT, { windKn: 13, distanceKm: 10 }, 'yellow'],
   ['wind 11 km from a bay', BAY_SPOT, { windKn: 13, distanceKm: 11 }, 'green'],

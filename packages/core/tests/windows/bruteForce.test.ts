@@ -33,7 +33,7 @@ test('the finder agrees with a minute-by-minute check on 5,000 seeded weeks', (t
   const outcomes = ['found', 'none', 'no-forecast', 'now', 'sunrise', 'conditions'];
   const endings = ['hazard', 'sunset', 'forecast-end', 'current', 'bar', 'surf', 'thunder', 'chop'];
   const tests = ['fit', 'redAfter', 'wantedWind', 'dissent', 'day', 'margin'];
-  for (const outcome of [...outcomes, ...endings, ...tests]) {
+  for (const outcome of [...outcomes, ...endings, 'often-worse', ...tests]) {
     assert.ok(seen[outcome] >= 100, `${outcome} came up ${seen[outcome]} times`);
   }
 });

@@ -114,8 +114,8 @@ test('another boat is offered when it has the window that this one lacks, or one
 
 test('a start that missing buoys set is marked as no promise', () => {
   const [first, next] = scene({ now: at(9), feeds: { buoys: NO_COPY } }).plan.windows;
-  assert.deepEqual([first.start, first.gapBefore.rule], [at(11), 'unavailable']);
-  assert.equal(next.gapBefore, null);
+  assert.deepEqual([first.start, first.unconfirmedBy.rule], [at(11), 'unavailable']);
+  assert.equal(next.unconfirmedBy, null);
 });
 
 test('each day has its best window, or what rules it out', () => {
