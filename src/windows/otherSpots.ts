@@ -107,7 +107,7 @@ const hoursOf = (window: DepartureWindow): number => Math.round(lengthOf(window)
 export function bestOfDay<Day extends Pick<Ranked, 'best'>>(days: readonly Day[]): Day | null {
   if (days.length < 2) return null;
   return firstBy(
-    days.filter(({ best }) => best?.leave && !best.gapBefore),
+    days.filter(({ best }) => best?.leave && !best.unconfirmedBy),
     (a, b) => compareBestWindows(a.best, b.best) || hoursOf(b.best!) - hoursOf(a.best!),
   );
 }

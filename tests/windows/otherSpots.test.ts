@@ -61,7 +61,7 @@ test('the best of a day is the longer of equal windows, and never one that is in
   const none = { best: null };
   expect(bestOfDay([none, short, long])).toBe(long);
   expect(bestOfDay([long])).toBeNull();
-  for (const doubt of [{ leave: null }, { gapBefore: {} }]) {
+  for (const doubt of [{ leave: null }, { unconfirmedBy: {} }]) {
     expect(bestOfDay([none, { best: { ...long.best, ...doubt } }])).toBeNull();
   }
 });
