@@ -30,8 +30,23 @@ export type ChartSpec = {
   note?: string;
 };
 
-export type Column = { label: string; measure: Measure; samples: Sample[] };
-export type TableSpec = { id: string; title: string; columns: Column[]; note?: string };
+export type Column = {
+  label: string;
+  measure: Measure;
+  samples: Sample[];
+  /** Where each sample comes from, in degrees. */
+  directions?: Sample[];
+};
+export type TableSpec = {
+  id: string;
+  title: string;
+  columns: Column[];
+  note?: string;
+  /** Each hour has its verdict's level. */
+  withLevels?: boolean;
+  /** Only the title shows until it is tapped. */
+  folded?: boolean;
+};
 
 /** A sample for every hour of `span`, so that an hour with no forecast is a gap too. */
 export function hourlySamples(

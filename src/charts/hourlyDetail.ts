@@ -100,7 +100,15 @@ export function hourlyDetail({ hours, span, water, boat, format }: ForecastView)
   const columns = COLUMNS.map(([label, quantity, measure]) => ({
     ...series(label, quantity),
     measure,
+    directions:
+      quantity === 'windKn' ? hourlySamples(hours, span, (hour) => hour.windDirDeg) : undefined,
   })).filter(hasValues);
-  const table = { id: 'hourly', title: t('hourByHour'), columns, note: meanNote };
-  return { charts: specs, tables: [table], tablesFirst: true };
+  const table = {
+    id: 'hourly',
+    title: t('hourByHour'),
+    columns,
+    note: meanNote,
+    withLevels: boat !== null,
+  };
+  return { charts: specs, tables: [table] };
 }

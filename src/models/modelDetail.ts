@@ -96,6 +96,7 @@ export function modelDetail(view: ForecastView): DayDetail {
     id,
     title: modelMessages[view.format.language]('hourByHour', { title }),
     columns: lines.map(({ label, samples }) => ({ label, measure, samples })),
+    folded: true,
   }));
   return { charts, tables };
 }

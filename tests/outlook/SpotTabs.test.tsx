@@ -1,6 +1,7 @@
 import { findSpot } from '@marine/core/catalogue/spots';
 import { DEFAULT_BOAT } from '@marine/core/shapes/boat';
 import { MINUTE_MS, toIso } from '@marine/core/time';
+import { assessSpot } from '@marine/core/verdict/assess';
 import { act, fireEvent, render, screen } from '@testing-library/react-native';
 import { Linking } from 'react-native';
 
@@ -28,7 +29,7 @@ const OFFSHORE = {
 
 function show(tab, { spotId = 'santa-barbara-harbor', answers = {} } = {}) {
   const data = asSpotData({ ...buildAnswers({ now }), ...answers }, now, findSpot(spotId));
-  const assessed = { spot: findSpot(spotId), data, boat: DEFAULT_BOAT, now };
+  const assessed = assessSpot({ spot: findSpot(spotId), data, boat: DEFAULT_BOAT, now });
   render(<SpotTabs assessed={assessed} inView={false} />);
   if (tab) fireEvent.press(screen.getByRole('tab', { name: tab }));
   return assessed;
@@ -69,14 +70,17 @@ test('Hourly and Models are read hour by hour, on the day that is chosen', async
     time === sunday3pm ? { windKn: model === 'ecmwf_ifs' ? 21 : 15, gustKn: null } : {};
   show('Hourly', { answers: buildAnswers({ now, weather }) });
   expect(
-    screen.getByLabelText(/^3 PM, Wind 4 kn, Gusts 6 kn, Waves 1.3 ft, Period 12 s/),
+    screen.getByLabelText(/^3 PM, Green, Wind W 4 kn, Gusts 6 kn, Waves 1.3 ft, Period 12 s/),
   ).toBeOnTheScreen();
+  expect(screen.getAllByLabelText(/^\d+ [AP]M, /)[0]).toHaveTextContent(/^6 AM/);
   expect(screen.getByLabelText('Previous day')).toBeDisabled();
 
   fireEvent.press(screen.getByLabelText('Next day'));
-  expect(await screen.findByLabelText(/^3 PM, Wind 15 kn, Gusts no data/)).toBeOnTheScreen();
+  expect(await screen.findByLabelText(/^3 PM, Red, Wind W 15 kn, Gusts no data/)).toBeOnTheScreen();
   fireEvent.press(screen.getByTestId('tab-models'));
   expect(screen.getByTestId('detail-day')).toHaveTextContent('Sun, Jun 13');
+  expect(screen.queryByLabelText(/^3 PM, NBM/)).toBeNull();
+  fireEvent.press(screen.getByTestId('unfold-models-wind'));
   expect(screen.getByLabelText(/^3 PM, NBM 15 kn, RRFS 15 kn, ECMWF 21 kn/)).toBeOnTheScreen();
 });
 

@@ -4,7 +4,7 @@ import type { Spot } from '@marine/core/shapes/spot';
 import { isSourceLoading } from '@marine/core/sources/state';
 import { forecastTimeOf, hoursOf } from '@marine/core/sources/values';
 import type { Span } from '@marine/core/span';
-import type { SpotQuery } from '@marine/core/verdict/assess';
+import type { AssessedSpot } from '@marine/core/verdict/assess';
 import { useMemo, type ReactNode } from 'react';
 
 import { useIsLaunch, useSpotFormat } from '@/boats/launches';
@@ -26,10 +26,10 @@ export type ForecastView = {
   boat: BoatProfile | null;
   format: Format;
 };
-export type DayDetail = { charts: ChartSpec[]; tables: TableSpec[]; tablesFirst?: boolean };
+export type DayDetail = { charts: ChartSpec[]; tables: TableSpec[] };
 
 type Props = {
-  query: SpotQuery;
+  query: AssessedSpot;
   /** The day and the hour that are chosen in the outlook. */
   day: Span;
   hour: number;
@@ -50,16 +50,17 @@ export function ForecastPanel({ query, day, hour, build, children }: Props) {
     () => build({ hours, span: day, water: spot.water, boat, format }),
     [build, hours, day, spot.water, boat, format],
   );
-  const tables = detail.tables
-    .filter(({ columns }) => columns.length > 0)
-    .map((table) => <HourTable key={table.id} table={table} hour={hour} format={format} />);
+  const tables = detail.tables.filter(({ columns }) => columns.length > 0);
+  const show = (table: TableSpec) => (
+    <HourTable key={table.id} table={table} assessed={query} hour={hour} format={format} />
+  );
   const ended = hours.length > 0 && hours.at(-1)!.time < day.start;
 
   return (
     <>
       <SourceNotice data={data} source="weather" />
       <SourceNotice data={data} source="marine" />
-      {detail.tablesFirst && tables}
+      {tables.filter(({ folded }) => !folded).map(show)}
       {tables.length > 0 ? (
         <Charts specs={detail.charts} format={format} />
       ) : loading ? (
@@ -70,7 +71,7 @@ export function ForecastPanel({ query, day, hour, build, children }: Props) {
         )
       )}
       {children}
-      {!detail.tablesFirst && tables}
+      {tables.filter(({ folded }) => folded).map(show)}
     </>
   );
 }
