@@ -18,6 +18,7 @@ const LAYERS = [
   'buoys',
   'models',
   'packs',
+  'sunsets',
   'windows',
   'reminders',
   'outlook',

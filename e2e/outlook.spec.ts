@@ -145,9 +145,9 @@ test('a beach leads with its days, has no verdict, and shows land and marine ale
   const today = page.getByTestId('day-card-0');
   await expect(today).toBeInViewport({ ratio: 1 });
   await expect(today).toContainText(
-    /Sunset 8:1\dGood.*Wind5 mphVisibility12 miAir64°FHigh tide12:24 PMLow tide6:36 PM/,
+    /Sunset 8:1\dGood.*Wind5 mphVisibility12 miAir64°FRainDryHigh tide12:24 PMLow tide6:36 PM/,
   );
-  await expect(page.getByTestId('today-story')).toContainText(
+  await expect(page.getByTestId('day-story')).toContainText(
     'Low tide −0.3 ft at 6:36 PM. Water 59°F.',
   );
   await expect(page.getByTestId('lane-waves')).toContainText('1.3 ft');
@@ -157,10 +157,10 @@ test('a beach leads with its days, has no verdict, and shows land and marine ale
 
 test('a minus tide is good for tide pools, until the surf comes up', async ({ page, openApp }) => {
   const backend = await openApp('/spot/garths-beach');
-  await expect(page.getByTestId('today-story')).toContainText('6:36 PM, good for tide pools.');
+  await expect(page.getByTestId('day-story')).toContainText('6:36 PM, good for tide pools.');
   backend.answerWith(buildAnswers({ now: june(12, '06:21'), sea: { waveM: 3 } }));
   await page.getByTestId('refresh').click();
-  await expect(page.getByTestId('today-story')).toHaveText(/Low tide −0\.3 ft at 6:36 PM\.$/);
+  await expect(page.getByTestId('day-story')).toHaveText(/Low tide −0\.3 ft at 6:36 PM\.$/);
 });
 
 test('the switcher changes spots and brings the active chip into view', async ({

@@ -166,8 +166,8 @@ for (const [language, units] of [
       preferences,
       stores: savedSpots('ventura-harbor'),
     });
-    await expect(page.getByTestId('day-6')).toContainText(/(64|18)°/);
-    for (const id of ['day-card-0', 'day-card-1', 'today-story', 'lane-wind']) {
+    await expect(page.getByTestId('day-6')).toContainText(/−0\.[13]/);
+    for (const id of ['day-card-0', 'day-card-1', 'best-evening', 'lane-wind']) {
       await expect(page.getByTestId(id)).toBeInViewport({ ratio: 1 });
     }
     await expectAccessible(page);

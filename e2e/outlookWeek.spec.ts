@@ -167,7 +167,7 @@ test('Launch here gives a beach the verdict and the surf, and is remembered for 
   });
   const levelOnChip = page.getByTestId('spot-switcher').getByLabel(/Yellow/);
   await expect(page.getByTestId('refresh')).toHaveAttribute('aria-busy', 'false');
-  await expect(page.getByTestId('today-story')).toContainText('Light wind');
+  await expect(page.getByTestId('day-story')).toContainText('Light wind');
   await expect(levelOnChip).toHaveCount(0);
   await page.getByTestId('launch-here').click();
   await expect(levelOnChip).toBeVisible();

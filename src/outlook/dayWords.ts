@@ -1,14 +1,15 @@
 import { waterTemperature } from '@marine/core/conditions/buoys';
-import { summarizeDay } from '@marine/core/conditions/days';
+import { summarizeDay, type DaySummary } from '@marine/core/conditions/days';
 import type { StoryPart } from '@marine/core/conditions/story';
 import { isGoodForTidePools } from '@marine/core/conditions/surf';
 import { buoysOf, hoursOf } from '@marine/core/sources/values';
-import { daylightMinusTides } from '@marine/core/tides/events';
+import { minusTidesToCome } from '@marine/core/sun/evenings';
 import { compassPoint } from '@marine/core/units';
 import type { SpotQuery } from '@marine/core/verdict/assess';
 
 import type { Format } from '@/i18n/format';
 import { dayMessages } from '@/outlook/locales/dayMessages';
+import { lowValues } from '@/sunsets/sunsetWords';
 
 /** "West wind builds to 17 kn by 3 PM." */
 function storySentence(part: StoryPart, format: Format): string {
@@ -53,17 +54,30 @@ function storySentence(part: StoryPart, format: Format): string {
 
 type Query = Omit<SpotQuery, 'boat'>;
 
-/** The daylight lows below the datum that are still to come. Tide pools only where that is safe. */
-function minusTides(query: Query, day: number, format: Format): string[] {
-  const { spot, data, now } = query;
-  return daylightMinusTides(data.tides.value, spot, day)
-    .filter(({ time }) => time > now)
-    .map(({ time, heightM }) =>
-      dayMessages[format.language](isGoodForTidePools(query, time) ? 'tidePools' : 'minusTide', {
-        height: format.amount('height', heightM),
-        time: format.time(time),
-      }),
-    );
+/** Tide pools are suggested only where that is safe. */
+const minusTides = (query: Query, day: number, format: Format): string[] =>
+  minusTidesToCome(query, day).map((low) =>
+    dayMessages[format.language](
+      isGoodForTidePools(query, low.time) ? 'tidePools' : 'minusTide',
+      lowValues(low, format),
+    ),
+  );
+
+/** "From 3 PM": when a day has this weather, short enough for a card. Null when it has none. */
+export function spellText(
+  { story }: DaySummary,
+  weather: 'rain' | 'thunder',
+  format: Format,
+): string | null {
+  const t = dayMessages[format.language];
+  const [spell, another] = story.flatMap((part) =>
+    'weather' in part && part.weather === weather ? part : [],
+  );
+  if (!spell) return null;
+  if (another) return t('when.at-times');
+  if (spell.kind === 'all-day') return t('when.all-day');
+  if (spell.kind === 'between') return format.timeRange(spell);
+  return t(`when.${spell.kind}`, { time: format.time(spell.time) });
 }
 
 /** The daylight of the day that starts at `day`, in words. Empty when nothing is known of it. */

@@ -95,7 +95,8 @@ export const THEMES = { light, dark };
 
 /** From overhead down to the horizon, in both themes. Each is dark enough for `onSunset` text. */
 export const SUNSET_SKIES = {
-  good: ['#2F3C8F', '#93386B', '#C24E0E'],
+  vivid: ['#3B2F96', '#A82F6C', '#CC4A0A'],
+  good: ['#1B4C9E', '#3B6AAE', '#A8641A'],
   fair: ['#34497A', '#635A86', '#96624F'],
   poor: ['#424C5C', '#525D6E', '#667181'],
   unrated: ['#2B3A5E', '#384A70', '#475B82'],

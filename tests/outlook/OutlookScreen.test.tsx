@@ -114,11 +114,39 @@ test('the chosen day holds through another spot, Windows and Back, until the she
   expect(screen.getByTestId('day-0')).toBeSelected();
 });
 
+test('a beach names its best evening, and its cards follow the chosen day', async () => {
+  const tuesday = (hour) => Date.parse('2027-06-15T00:00-07:00') + hour * HOUR_MS;
+  const weather = (time) => ({
+    ...(time >= tuesday(18) && time < tuesday(22) && { cloudHighPct: 50 }),
+    ...(time >= tuesday(39) && time < tuesday(48) && { precipMm: 2 }),
+    ...(time >= tuesday(40) && time < tuesday(42) && { thunder: true }),
+  });
+  await open('stinson-beach', buildAnswers({ now, weather }));
+  const cards = () => screen.getAllByTestId(/^day-card-/).map(({ props }) => props.testID);
+  expect(screen.getByTestId('best-evening')).toHaveTextContent(
+    /^Best evening: Tuesday\. High cloud may/,
+  );
+  expect(screen.getByTestId('day-0')).toHaveAccessibleName(/Good · Low −0\.3 ft at 6:36 PM/);
+  expect(cards()).toEqual(['day-card-0', 'day-card-1']);
+
+  fireEvent.press(screen.getByTestId('day-3'));
+  await settle();
+  expect(cards()).toEqual(['day-card-3', 'day-card-4']);
+  expect(screen.getByTestId('day-card-3')).toHaveTextContent(/^Tuesday.*high cloud.*RainDry/);
+  expect(screen.getByTestId('day-card-4')).toHaveTextContent(/RainFrom 3 PMThunder4\s–\s6\sPM/);
+});
+
+test('a launch has a row of two sunsets in place of the cards', async () => {
+  await open('shelter-cove');
+  expect(screen.getByTestId('sunset-row')).toHaveTextContent(/Today · Good.*Tomorrow · Good/);
+  expect(screen.queryByTestId('day-card-0')).toBeNull();
+});
+
 describe('a minus tide', () => {
   const LOW_ALONE = /Low tide −0\.3\sft at 6:36\sPM\./;
   const INVITATION = /Low tide −0\.3\sft at 6:36\sPM, good for tide pools\./;
 
-  const story = () => screen.getByTestId('today-story');
+  const story = () => screen.getByTestId('day-story');
 
   async function refresh(changes, failures = {}) {
     jest.setSystemTime(Date.now() + 15 * MINUTE_MS);

@@ -2,11 +2,9 @@ import { findSpot } from '@marine/core/catalogue/spots';
 import type { Spot } from '@marine/core/shapes/spot';
 import { NOT_LOADED } from '@marine/core/shapes/spotData';
 import { hasNothingToShow } from '@marine/core/sources/state';
-import { startOfPacificDay } from '@marine/core/time';
 import type { AssessedSpot } from '@marine/core/verdict/assess';
 import { router } from 'expo-router';
 import { useState } from 'react';
-import { StyleSheet } from 'react-native';
 
 import { AlertBanner } from '@/alerts/components/AlertBanner';
 import { useIsLaunch } from '@/boats/launches';
@@ -18,23 +16,20 @@ import { usePullToRefresh } from '@/forecast/hooks/usePullToRefresh';
 import { useOpenSpot } from '@/forecast/hooks/useSpotData';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
-import { unbroken } from '@/i18n/unbroken';
+import { BeachWeek } from '@/outlook/components/BeachWeek';
 import { DayCards } from '@/outlook/components/DayCards';
 import { SpotTabs } from '@/outlook/components/SpotTabs';
 import { SpotToolbar } from '@/outlook/components/SpotToolbar';
 import { Subtitle } from '@/outlook/components/Subtitle';
+import { SunsetRow } from '@/outlook/components/SunsetRow';
 import { VerdictCard } from '@/outlook/components/VerdictCard';
-import { dayInWords } from '@/outlook/dayWords';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { Timeline } from '@/outlook/timeline/Timeline';
 import { pinIdOf } from '@/spots/spotNavigation';
 import { useSpotNamer } from '@/spots/spotWords';
-import { Card } from '@/ui/Card';
 import { Footnote } from '@/ui/Group';
 import { Notice } from '@/ui/Notice';
 import { Sheet } from '@/ui/sheet/Sheet';
-import { Text } from '@/ui/Text';
-import { SPACE } from '@/ui/theme';
 import { SpotSwitcher } from '@/verdict/components/SpotSwitcher';
 import { useAssessedSpot } from '@/verdict/hooks/useAssessedSpot';
 import { usePlan } from '@/windows/hooks/usePlan';
@@ -44,15 +39,10 @@ type Props = { assessed: AssessedSpot };
 /** What a beach leads with, in place of a verdict. */
 function BeachDays({ assessed }: Props) {
   const format = useFormat('beach');
-  const today = dayInWords(assessed, startOfPacificDay(assessed.now), format);
   return (
     <>
+      <BeachWeek assessed={assessed} format={format} />
       <DayCards assessed={assessed} format={format} />
-      {today !== '' && (
-        <Card style={styles.story}>
-          <Text testID="today-story">{unbroken(today)}</Text>
-        </Card>
-      )}
     </>
   );
 }
@@ -92,7 +82,7 @@ function Content({ assessed, scrolled }: Props & { scrolled: boolean }) {
       {spot.kind !== 'custom' && nameOf(spot) !== spot.name && (
         <Footnote>{t('officialName', { name: spot.name })}</Footnote>
       )}
-      {launch && <DayCards assessed={assessed} format={format} />}
+      {launch && <SunsetRow assessed={assessed} format={format} />}
       {lender && <Notice text={t('borrowedPoint', { name: nameOf(lender) })} />}
       <SpotTabs assessed={assessed} inView={scrolled} />
     </>
@@ -125,5 +115,3 @@ export function OutlookScreen({ spot }: { spot: Spot }) {
     </Sheet>
   );
 }
-
-const styles = StyleSheet.create({ story: { paddingVertical: SPACE.s } });

@@ -2,6 +2,7 @@ import { findSpot } from '@marine/core/catalogue/spots';
 import type { AssessedSpot } from '@marine/core/verdict/assess';
 import { StyleSheet, View } from 'react-native';
 
+import { useIsLaunch } from '@/boats/launches';
 import { FreshnessChip } from '@/forecast/components/FreshnessChip';
 import { dotted, useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
@@ -18,6 +19,7 @@ export function Subtitle({ assessed: { spot, data, now } }: { assessed: Assessed
   const t = useMessages(outlookMessages);
   const { language, zoneLabel } = useFormat();
   const water = waterName(spot, language);
+  const launch = useIsLaunch(spot);
   const zone = zoneLabel(now);
   const farSide = spot.otherSideId && !nearOtherSide(spot) && findSpot(spot.otherSideId);
   return (
@@ -33,7 +35,7 @@ export function Subtitle({ assessed: { spot, data, now } }: { assessed: Assessed
         />
       ) : (
         <Text color="muted" style={styles.shrink}>
-          {water}
+          {spot.tidePools && !launch ? t('tidePools') : water}
         </Text>
       )}
       {zone && <Text color="muted">{zone}</Text>}

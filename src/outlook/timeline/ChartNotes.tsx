@@ -48,8 +48,7 @@ export function ChartNotes({ chart }: { chart: Chart }) {
   const { spot, boat, day, format } = chart;
   const t = laneMessages[format.language];
   const currents = chart.tides?.currents;
-  // A beach tells of today above its timeline.
-  const story = (boat || day.start > chart.now) && dayInWords(chart, day.start, format);
+  const story = dayInWords(chart, day.start, format);
 
   const marks = [
     { swatch: styles.gusts, name: t('key.gusts') },

@@ -13,11 +13,11 @@ import { ChartNotes } from '@/outlook/timeline/ChartNotes';
 import { Lanes } from '@/outlook/timeline/Lanes';
 import { Scrubber } from '@/outlook/timeline/Scrubber';
 import { TimeAxis } from '@/outlook/timeline/TimeAxis';
+import { useLaneLayout } from '@/outlook/timeline/useLaneLayout';
 import { WeekTabs } from '@/outlook/timeline/WeekTabs';
 import { Card } from '@/ui/Card';
 import { FirstScreen } from '@/ui/sheet/Sheet';
-import { useSheetSize } from '@/ui/sheet/sheetLayout';
-import { useTextScale } from '@/ui/textScale';
+import { Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
 
 type Props = {
@@ -28,17 +28,15 @@ type Props = {
   children: ReactNode;
 };
 
-/** The week, and five lanes on one time axis for the chosen day. Their notes start below the fold. */
+/** Five lanes on one time axis for the chosen day, under a launch's week. Their notes start below the fold. */
 export function Timeline({ assessed, windows, children }: Props) {
   const { spot, now } = assessed;
   const day = useCursorDay(now);
   const format = useSpotFormat(spot);
-  const textScale = useTextScale();
-  // Less the sheet's padding and the card's.
-  const width = useSheetSize().width - 4 * SPACE.m;
+  const { width, textScale, narrow } = useLaneLayout();
   const chart = useMemo(
-    () => buildChart(assessed, windows, day, { width, textScale, format }),
-    [assessed, windows, day, width, textScale, format],
+    () => buildChart(assessed, windows, day, { width, textScale, narrow, format }),
+    [assessed, windows, day, width, textScale, narrow, format],
   );
 
   // The phone ticks under the finger when the verdict's colour changes.
@@ -58,7 +56,13 @@ export function Timeline({ assessed, windows, children }: Props) {
       <FirstScreen>
         {children}
         <Card testID="timeline" style={styles.card}>
-          <WeekTabs chart={chart} assessed={assessed} windows={windows} onPick={pick} />
+          {windows ? (
+            <WeekTabs assessed={assessed} windows={windows} format={format} onPick={pick} />
+          ) : (
+            <Text role="heading" aria-level={2} variant="label" style={styles.day}>
+              {format.dayInFull(day.start, now)}
+            </Text>
+          )}
           <Scrubber chart={chart} onPick={pick}>
             <TimeAxis chart={chart} onPick={pick} />
             <Lanes chart={chart} />
@@ -72,4 +76,5 @@ export function Timeline({ assessed, windows, children }: Props) {
 
 const styles = StyleSheet.create({
   card: { flexGrow: 1, paddingTop: 3, paddingBottom: SPACE.s, gap: 0 },
+  day: { paddingTop: SPACE.xs },
 });

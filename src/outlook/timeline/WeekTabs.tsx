@@ -1,5 +1,3 @@
-import { summarizeDay } from '@marine/core/conditions/days';
-import { hoursOf } from '@marine/core/sources/values';
 import { overlaps, type Span } from '@marine/core/span';
 import { daylightOn } from '@marine/core/sun/times';
 import { fromPacificClock, pacificClock, pacificDaysBetween } from '@marine/core/time';
@@ -11,7 +9,10 @@ import { View } from 'react-native';
 
 import type { Format } from '@/i18n/format';
 import { laneMessages } from '@/outlook/locales/laneMessages';
-import type { Chart } from '@/outlook/timeline/chart';
+import { useLaneLayout } from '@/outlook/timeline/useLaneLayout';
+import { useCursorDay } from '@/spots/chosenTime';
+import { BeachDayMark } from '@/sunsets/components/BeachDayMark';
+import { beachDayText } from '@/sunsets/sunsetWords';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { RADIUS, themedStyles } from '@/ui/theme';
@@ -33,23 +34,25 @@ function spokenStrip(hours: HourVerdict[], format: Format): string {
   );
 }
 
-type Shared = {
+type Props = {
   assessed: AssessedSpot;
+  /** Null at a beach that is not a launch. */
   windows: readonly Span[] | null;
+  format: Format;
   onPick: (time: number) => void;
 };
-type TabProps = Shared & { start: number; chosen: boolean; narrow: boolean; format: Format };
+type TabProps = Props & { start: number; chosen: boolean; narrow: boolean };
 
 const DayTab = memo(function DayTab(props: TabProps) {
   const { assessed, windows, onPick, start, chosen, narrow, format } = props;
-  const { spot, data, now } = assessed;
+  const { spot, now } = assessed;
   const styles = useTabStyles();
   const daylight = daylightOn(spot, start);
-  const hours = verdictsWithin(assessed, daylight);
-  const warmest = windows ? null : summarizeDay(hoursOf(data), spot, start).temp?.max;
   const spoken = [
     format.date(start),
-    windows ? spokenStrip(hours, format) : format.amount('temp', warmest),
+    windows
+      ? spokenStrip(verdictsWithin(assessed, daylight), format)
+      : beachDayText(assessed, start, format),
     ...(isDayLessCertain(assessed, start) ? [laneMessages[format.language]('lessCertain')] : []),
   ];
 
@@ -68,7 +71,12 @@ const DayTab = memo(function DayTab(props: TabProps) {
       aria-selected={chosen}
       aria-label={format.list(spoken)}
       onPress={open}
-      style={[styles.tab, narrow && styles.fourInRow, chosen && styles.chosen]}
+      style={[
+        styles.tab,
+        !windows && styles.beachTab,
+        narrow && styles.fourInRow,
+        chosen && styles.chosen,
+      ]}
     >
       <Text variant={chosen ? 'label' : 'note'}>
         {start <= now ? format.day(start, now) : format.weekday(start)}
@@ -78,25 +86,25 @@ const DayTab = memo(function DayTab(props: TabProps) {
           <DayStrip assessed={assessed} day={start} />
         </View>
       ) : (
-        <Text color="muted">{warmest == null ? '–' : `${format.figure('temp', warmest)}°`}</Text>
+        <BeachDayMark assessed={assessed} day={start} format={format} />
       )}
     </Tappable>
   );
 });
 
-/** The seven days, each with its daylight verdicts or, at a beach, its highest temperature. */
-export function WeekTabs({ chart, ...shared }: Shared & { chart: Chart }) {
+/** The seven days, each with its daylight verdicts or, at a beach, its sunset and minus tide. */
+export function WeekTabs(props: Props) {
   const styles = useTabStyles();
-  const { day, now, narrow, format } = chart;
+  const {
+    assessed: { now },
+    format,
+  } = props;
+  const day = useCursorDay(now);
+  const { narrow } = useLaneLayout();
   return (
     <View role="tablist" aria-label={laneMessages[format.language]('days')} style={styles.tabs}>
       {daysOfWeek(now).map((start, index) => (
-        <DayTab
-          key={index}
-          {...shared}
-          {...{ start, narrow, format }}
-          chosen={start === day.start}
-        />
+        <DayTab key={index} {...props} {...{ start, narrow }} chosen={start === day.start} />
       ))}
     </View>
   );
@@ -105,6 +113,7 @@ export function WeekTabs({ chart, ...shared }: Shared & { chart: Chart }) {
 const useTabStyles = themedStyles((colors) => ({
   tabs: { flexDirection: 'row', flexWrap: 'wrap', marginHorizontal: -OVERHANG },
   tab: { flexGrow: 1, minWidth: '13.5%', alignItems: 'center', borderRadius: RADIUS.control + 2 },
+  beachTab: { justifyContent: 'flex-start', paddingTop: 3, paddingBottom: 5, gap: 1 },
   fourInRow: { minWidth: '22%' },
   strip: { width: 38, paddingBottom: 3 },
   chosen: { backgroundColor: colors.fill, boxShadow: `inset 0 0 0 1px ${colors.outline}` },

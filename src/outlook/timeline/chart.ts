@@ -1,6 +1,5 @@
 import type { HourConditions } from '@marine/core/conditions/hours';
 import { observedNear, type Observed } from '@marine/core/conditions/observed';
-import { FORECAST_DAYS } from '@marine/core/horizons';
 import type { BoatProfile } from '@marine/core/shapes/boat';
 import type { Spot } from '@marine/core/shapes/spot';
 import type { SpotData } from '@marine/core/shapes/spotData';
@@ -15,16 +14,14 @@ import type { HourVerdict } from '@marine/core/verdict/verdict';
 import { scaleLinear, type ScaleLinear } from 'd3-scale';
 
 import type { Format } from '@/i18n/format';
-import { TOUCH_SIZE } from '@/ui/theme';
+import type { LaneLayout } from '@/outlook/timeline/useLaneLayout';
 
 export type Scale = ScaleLinear<number, number>;
 
-type ChartLayout = { width: number; textScale: number; format: Format };
+type ChartLayout = LaneLayout & { format: Format };
 
 /** What the lanes draw for one Pacific day. It keeps its identity while the cursor stays in the day. */
 export type Chart = ChartLayout & {
-  /** On a narrow phone or with large text, the tabs and headings take more than one row. */
-  narrow: boolean;
   day: Span;
   now: number;
   /** Time to points from the left. */
@@ -45,9 +42,6 @@ export type Chart = ChartLayout & {
   sunset: SunsetOutlook;
   observed: Record<HistoryQuantity, Observed | null>;
 };
-
-/** In points: seven day tabs of the least size for a thumb. */
-const NARROW_UNDER = FORECAST_DAYS * TOUCH_SIZE;
 
 // Widths, where an hour with any light in it is 1. A sudden squeeze would put a kink in the tide.
 const HOUR_WIDTHS = [1, 0.5];
@@ -82,7 +76,6 @@ export function buildChart(
     observedNear(spot, buoysOf(data), quantity, forecast, now);
   return {
     ...layout,
-    narrow: layout.width < NARROW_UNDER * layout.textScale,
     day,
     now,
     x: timeScale(day, sun, layout.width),

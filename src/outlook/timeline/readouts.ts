@@ -3,7 +3,6 @@ import { conditionsAt, type HourConditions } from '@marine/core/conditions/hours
 import { HAS_WEATHER } from '@marine/core/conditions/story';
 import { launchesThroughSurf, surfHeightM } from '@marine/core/conditions/surf';
 import type { HistoryQuantity } from '@marine/core/shapes/weather';
-import type { SunsetRating } from '@marine/core/sun/sunset';
 import { currentAt, currentEventsWithin, isCurrentUnknown } from '@marine/core/tides/currents';
 import { turnsWithin } from '@marine/core/tides/events';
 import { tideAt } from '@marine/core/tides/height';
@@ -13,6 +12,8 @@ import type { HourVerdict } from '@marine/core/verdict/verdict';
 import type { Format } from '@/i18n/format';
 import { laneMessages } from '@/outlook/locales/laneMessages';
 import type { Chart } from '@/outlook/timeline/chart';
+import { sunsetMessages } from '@/sunsets/locales/sunsetMessages';
+import { sunsetReason } from '@/sunsets/sunsetWords';
 import { strong, withoutEmphasis } from '@/ui/RichText';
 import { factorText } from '@/verdict/factorWords';
 import { levelName } from '@/verdict/verdictWords';
@@ -102,14 +103,12 @@ const visibility: Readout = (chart, time) => {
   return `${strong(chart.format.amount('distance', hour.visibilityKm))} ${note}`.trim();
 };
 
-export const sunsetReason = (outlook: SunsetRating, format: Format): string =>
-  laneMessages[format.language](outlook.promisingColour ? 'colour' : outlook.reason);
-
 const sunset: Readout = ({ sunset: { time, outlook }, forecast, format }) => {
   const t = laneMessages[format.language];
   if (!outlook)
     return `${strong(format.time(time))} ${forecast.length ? t('notRated') : ''}`.trim();
-  return `${strong(`${format.time(time)} · ${t(outlook.rating)}`)} ${sunsetReason(outlook, format)}`;
+  const rating = sunsetMessages[format.language](outlook.rating);
+  return `${strong(`${format.time(time)} · ${rating}`)} ${sunsetReason(outlook, format)}`;
 };
 
 export const READOUTS: Record<LaneName, Readout> = { wind, waves, tide, visibility, sunset };

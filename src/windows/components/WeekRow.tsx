@@ -1,9 +1,7 @@
-import { summarizeDay } from '@marine/core/conditions/days';
 import { ageLevel } from '@marine/core/freshness';
 import type { Spot } from '@marine/core/shapes/spot';
 import { isLoading, isUnreached, sourceState } from '@marine/core/sources/state';
-import { forecastTimeOf, hoursOf } from '@marine/core/sources/values';
-import { daylightOn } from '@marine/core/sun/times';
+import { forecastTimeOf } from '@marine/core/sources/values';
 import type { AssessedSpot } from '@marine/core/verdict/assess';
 import { daysOfWeek, planDay, type DayPlan } from '@marine/core/windows/plan';
 import { memo } from 'react';
@@ -14,6 +12,8 @@ import { useSavedData } from '@/forecast/hooks/useSpotData';
 import { dataMessages } from '@/forecast/locales/dataMessages';
 import { dotted, useFormat, type Format } from '@/i18n/format';
 import { unbroken } from '@/i18n/unbroken';
+import { BeachDayMark } from '@/sunsets/components/BeachDayMark';
+import { beachRowText } from '@/sunsets/sunsetWords';
 import { Icon } from '@/ui/Icon';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
@@ -40,7 +40,7 @@ function rowAnswer(
 ): DayAnswer {
   const { language } = format;
   const t = tableMessages[language];
-  const { spot, data } = assessed;
+  const { data } = assessed;
   if (forecastTimeOf(data) === null) {
     const answer = hasAnswered(assessed) ? t('failed') : verdictMessages[language]('loading');
     return { level: null, answer };
@@ -48,14 +48,7 @@ function rowAnswer(
   if (isLaunch) return dayAnswer(day, format);
 
   // A beach that the user does not launch from has no verdict.
-  const sun = daylightOn(spot, day.daylight.end);
-  const { wind } = summarizeDay(hoursOf(data), spot, sun.end);
-  const answer =
-    wind &&
-    t('beach', {
-      wind: format.readout.range('wind', wind.min, wind.max),
-      time: format.time(sun.end),
-    });
+  const answer = beachRowText(assessed, day.daylight.end, format);
   return { level: null, answer: answer ?? t('noForecast') };
 }
 
@@ -132,15 +125,17 @@ export const WeekRow = memo(function WeekRow(props: Props) {
           <Remarks remarks={remarks} />
         </Text>
       )}
-      {isLaunch && (
-        <View style={styles.week}>
-          {daysOfWeek(now).map((each) => (
-            <View key={each} style={[styles.day, each === day && styles.chosen]}>
+      <View style={styles.week}>
+        {daysOfWeek(now).map((each) => (
+          <View key={each} style={[styles.day, each === day && styles.chosen]}>
+            {isLaunch ? (
               <DayStrip assessed={assessed} day={each} />
-            </View>
-          ))}
-        </View>
-      )}
+            ) : (
+              <BeachDayMark assessed={assessed} day={each} format={format} />
+            )}
+          </View>
+        ))}
+      </View>
     </Tappable>
   );
 });

@@ -1,10 +1,12 @@
+import { FORECAST_DAYS } from '../horizons';
 import type { Position } from '../shapes/common';
 import { hoursIn } from '../span';
 import { daylightOn } from '../sun/times';
+import { pacificDaysBetween, startOfPacificDay } from '../time';
 import type { HourConditions } from './hours';
 import { rangeOf } from './range';
 import type { Range } from './range';
-import { storyOf } from './story';
+import { HAS_WEATHER, storyOf } from './story';
 import type { StoryPart } from './story';
 
 /** One day from sunrise to sunset. A range is null when no hour has that value. */
@@ -16,7 +18,12 @@ export type DaySummary = {
   readonly story: readonly StoryPart[];
   /** False when the forecast lacks some of the daylight hours, so the ranges may be too narrow. */
   readonly complete: boolean;
+  /** Every daylight hour is known to have neither rain nor thunder. */
+  readonly dry: boolean;
 };
+
+const isDry = (hour: HourConditions): boolean =>
+  hour.precipMm !== null && !HAS_WEATHER.rain(hour) && !HAS_WEATHER.thunder(hour);
 
 /** Sums up the daylight of the Pacific day that holds `day`. */
 export function summarizeDay(
@@ -26,11 +33,19 @@ export function summarizeDay(
 ): DaySummary {
   const times = hoursIn(daylightOn(position, day));
   const lit = hours.filter(({ time }) => times.includes(time));
+  const complete = lit.length === times.length;
   return {
     wind: rangeOf(lit, 'windKn'),
     visibility: rangeOf(lit, 'visibilityKm'),
     temp: rangeOf(lit, 'tempC'),
     story: storyOf(lit),
-    complete: lit.length === times.length,
+    complete,
+    dry: complete && lit.every(isDry),
   };
+}
+
+/** The starts of the chosen day and the next. The week's last day is paired with the one before. */
+export function pairOfDays(chosen: number, now: number): number[] {
+  const first = Math.min(pacificDaysBetween(now, chosen), FORECAST_DAYS - 2);
+  return [startOfPacificDay(now, first), startOfPacificDay(now, first + 1)];
 }
