@@ -1,7 +1,7 @@
 import { parseArgs } from 'node:util';
 
 import { SCENARIOS, type ScenarioName } from './climate/scenarios';
-import { FAULTS, LATE_FAULTS, PROVIDER_NAMES } from './exchange';
+import { FAULT_TARGETS, FAULTS, LATE_FAULTS } from './exchange';
 
 export const DEMO_PORT = '3001';
 const DEFAULT_FAULT = '500';
@@ -14,7 +14,7 @@ Usage: npm run demo -- [--scenario NAME] [--fail PROVIDER[:FAULT]]...
 
   --scenario NAME           ${SCENARIO_NAMES.join(', ')} (default typical)
   --fail PROVIDER[:FAULT]   Makes a provider fail; may be repeated
-      PROVIDER              ${PROVIDER_NAMES.join(', ')}
+      PROVIDER              ${FAULT_TARGETS.join(', ')}
       FAULT                 ${FAULT_NAMES.join(', ')} (default ${DEFAULT_FAULT})
   -h, --help                Shows this text
 
@@ -43,7 +43,7 @@ export function readDemoOptions(args: string[]) {
       .map((failure) => {
         const [provider = '', fault = DEFAULT_FAULT] = failure.split(':');
         return {
-          provider: oneOf(PROVIDER_NAMES, 'provider', provider),
+          provider: oneOf(FAULT_TARGETS, 'provider', provider),
           fault: oneOf(FAULT_NAMES, 'fault', fault),
         };
       }),

@@ -14,6 +14,10 @@ export type ProviderName = keyof typeof ORIGIN_SETTINGS;
 export type ProviderEnv = Record<(typeof ORIGIN_SETTINGS)[ProviderName], string>;
 export const PROVIDER_NAMES = Object.keys(ORIGIN_SETTINGS) as ProviderName[];
 
+/** A fault strikes a whole provider, or the NWS's texts and not its alerts. */
+export const FAULT_TARGETS = [...PROVIDER_NAMES, 'nws-text'] as const;
+export type FaultTarget = (typeof FAULT_TARGETS)[number];
+
 export const FAULTS = ['hang', '429', '500', 'cut-off', 'html', 'error-200', 'nulls'] as const;
 /** These still give a good answer: after 7 s, or from model runs that are four days old. */
 export const LATE_FAULTS = ['slow', 'stalled'] as const;

@@ -6,6 +6,7 @@ import {
   htmlReply,
   type StandInRequest,
   type Fault,
+  type FaultTarget,
   type ProviderEnv,
   type ProviderName,
   type Reply,
@@ -14,6 +15,7 @@ import {
 import { listenAsProviders } from './listen';
 import { answerAsNdbc } from './ndbc/answer';
 import { answerAsNws } from './nws/answer';
+import { isTextRequest } from './nws/textProduct';
 import { createAllowance } from './openMeteo/allowance';
 import { answerAsOpenMeteo } from './openMeteo/answer';
 import { MARINE_API } from './openMeteo/marineApi';
@@ -33,7 +35,7 @@ export type StandIns = {
   /** In order of arrival. */
   requests: LoggedRequest[];
   setScenario(name: ScenarioName): void;
-  setFault(provider: ProviderName, fault: Fault | null): void;
+  setFault(target: FaultTarget, fault: Fault | null): void;
   close(): Promise<void>;
 };
 
@@ -68,13 +70,14 @@ export async function startStandIns({
     ndbc: answerAsNdbc,
     coops: answerAsCoops,
   };
-  const faults = new Map<ProviderName, Fault | null>();
+  const faults = new Map<FaultTarget, Fault | null>();
   const requests: LoggedRequest[] = [];
 
   const { env, close } = await listenAsProviders(async (provider, incoming) => {
     const logged: LoggedRequest = { provider, url: incoming.url.href, status: null, cost: 0 };
     requests.push(logged);
-    const fault = faults.get(provider) ?? null;
+    const textFault = isTextRequest(incoming.url) ? faults.get('nws-text') : null;
+    const fault = textFault ?? faults.get(provider) ?? null;
     const reply = await deliver(responders[provider], { ...incoming, now: now(), scenario, fault });
     logged.status = reply.status;
     logged.cost = reply.cost ?? 0;
@@ -85,7 +88,7 @@ export async function startStandIns({
     env,
     requests,
     setScenario: (name) => void (scenario = name),
-    setFault: (provider, fault) => void faults.set(provider, fault),
+    setFault: (target, fault) => void faults.set(target, fault),
     close,
   };
 }

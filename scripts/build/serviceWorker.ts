@@ -5,7 +5,8 @@ import { generateSW } from 'workbox-build';
 import { HASHED_FILE } from '../../server/web/hashedFile';
 
 /** Opened in a tab, these must reach the server and not the app's page. */
-const API_PATHS = /^\/(forecast|tides|buoys|alerts|record|spots|health|saved-spots)(\?|$)/;
+const API_PATHS =
+  /^\/(forecast|tides|buoys|alerts|record|forecaster|spots|health|saved-spots)(\?|$)/;
 
 /** Keeps the app's own files for offline use, and nothing else: the app saves and dates its forecasts. */
 export async function writeServiceWorker(folder: string): Promise<void> {

@@ -17,6 +17,7 @@ import type { Timers } from '../timers';
 import { createAlertsFeed } from './alertsFeed';
 import { createBuoysFeed } from './buoysFeed';
 import { type FeedContext, type Source, statusOf } from './feed';
+import { createForecasterFeed } from './forecasterFeed';
 import { createForecastFeed } from './forecastFeed';
 import { createRecordFeed } from './recordFeed';
 import { requestedSpot } from './requestedSpot';
@@ -97,6 +98,7 @@ export function createWeatherRoutes(options: WeatherOptions): Hono {
     buoys: createBuoysFeed(context),
     alerts: createAlertsFeed(context),
     record: createRecordFeed(context),
+    forecaster: createForecasterFeed(context),
   };
   const encode = createAnswerEncoder();
   const sampleData = options.sampleData || undefined;

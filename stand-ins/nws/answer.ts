@@ -4,6 +4,7 @@ import { LRUCache } from 'lru-cache';
 import { htmlReply, jsonReply, listParam, type StandInRequest, type Reply } from '../exchange';
 import { toFeature } from './feature';
 import { hazardsIn, type Hazard } from './hazards';
+import { isTextRequest, latestProduct } from './textProduct';
 import { ALL_ZONES, zoneIdsAt, type Zone } from './zones';
 
 type Feature = { properties: { status: string; messageType: string; geocode: { UGC: string[] } } };
@@ -27,6 +28,9 @@ function problem(status: number, title: string, detail: string): Reply {
   return jsonReply(status, body, 'application/problem+json');
 }
 
+const ACCESS_DENIED = htmlReply(403, 'Access Denied');
+const NOT_FOUND = problem(404, 'Not Found', 'Not Found');
+
 function validationErrorOf(query: URLSearchParams): string | undefined {
   for (const name of query.keys()) {
     const form = PARAM_FORMS.get(name);
@@ -44,9 +48,9 @@ export function answerFromFeed(
   feed: Feature[],
   { url, headers, now }: Pick<StandInRequest, 'url' | 'headers' | 'now'>,
 ): Reply {
-  if (ANONYMOUS_AGENTS.includes(headers['user-agent'])) return htmlReply(403, 'Access Denied');
+  if (ANONYMOUS_AGENTS.includes(headers['user-agent'])) return ACCESS_DENIED;
   const route = /^\/alerts\/active(?:\/(zone|area)\/(\w+))?$/.exec(url.pathname);
-  if (!route) return problem(404, 'Not Found', 'Not Found');
+  if (!route) return NOT_FOUND;
   const query = new URLSearchParams(url.search);
   if (route[1]) query.append(route[1], route[2]!);
   const validationError = validationErrorOf(query);
@@ -96,12 +100,19 @@ const feeds = new LRUCache<string, Feature[], StandInRequest>({
   memoMethod: (_key, _stale, { context }) => feedFor(context),
 });
 
+function answerWithText(asked: StandInRequest): Reply {
+  if (ANONYMOUS_AGENTS.includes(asked.headers['user-agent'])) return ACCESS_DENIED;
+  const product = latestProduct(asked);
+  return product ? jsonReply(200, product, 'application/ld+json') : NOT_FOUND;
+}
+
 export function answerAsNws(asked: StandInRequest): Reply {
   const { scenario, now, fault } = asked;
   const unexpected = problem(500, 'Unexpected Problem', 'An unexpected problem has occurred.');
   if (fault === '429') return problem(429, 'Too Many Requests', 'Try again in a few seconds.');
   if (fault === '500') return unexpected;
   if (fault === 'error-200') return { ...unexpected, status: 200 };
+  if (isTextRequest(asked.url)) return answerWithText(asked);
   const key = [scenario, startOfHour(now), fault].join();
   return answerFromFeed(feeds.memo(key, { context: asked }), asked);
 }

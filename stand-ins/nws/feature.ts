@@ -1,15 +1,14 @@
 import { createHash } from 'node:crypto';
 
-import { HOUR_MS, PACIFIC_ZONE, startOfHour } from '@marine/core/time';
-import { DateTime } from 'luxon';
+import { HOUR_MS, startOfHour } from '@marine/core/time';
 
 import type { Hazard } from './hazards';
+import { local } from './textLayout';
 import type { Zone } from './zones';
 
 const API = 'https://api.weather.gov';
 const REISSUE_MS = 6 * HOUR_MS;
 
-const local = (time: number) => DateTime.fromMillis(time, { zone: PACIFIC_ZONE, locale: 'en-US' });
 const stamp = (time: number) => local(time).toISO({ suppressMilliseconds: true });
 const spoken = (time: number) => local(time).toFormat("LLLL d 'at' h:mma ZZZZ");
 const vtecTime = (time: number) => local(time).toUTC().toFormat("yyMMdd'T'HHmm'Z'");

@@ -4,11 +4,14 @@ import type { Position } from '@marine/core/shapes/common';
 import { findPassage, seaPointId } from '@marine/core/ways/passages';
 
 const OFFICES = [
+  { code: 'KMFR', waters: 'PZZ3', name: 'Medford', southLat: 42.1 },
   { code: 'KEKA', waters: 'PZZ4', name: 'Eureka', southLat: 38.77 },
   { code: 'KMTR', waters: 'PZZ5', name: 'San Francisco', southLat: 35.8 },
   { code: 'KLOX', waters: 'PZZ6', name: 'Los Angeles/Oxnard', southLat: 33.74 },
   { code: 'KSGX', waters: 'PZZ7', name: 'San Diego', southLat: -90 },
 ];
+
+const OFFICE_OUT_OF_LATITUDE: Record<string, string> = { CAZ087: 'KLOX', CAZ366: 'KLOX' };
 
 export type Zone = Position & {
   id: string;
@@ -34,6 +37,7 @@ const ZONES = new Map<string, Zone>(
         kind: isMarine(id) ? 'marine' : id.startsWith('CAC') ? 'county' : 'land',
         office:
           OFFICES.find(({ waters }) => id.startsWith(waters)) ??
+          OFFICES.find(({ code }) => code === OFFICE_OUT_OF_LATITUDE[id]) ??
           OFFICES.find(({ southLat }) => forecastPoint.lat > southLat)!,
       },
     ]),

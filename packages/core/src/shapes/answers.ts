@@ -2,6 +2,7 @@ import { z } from 'zod';
 
 import { isoTimeSchema } from './common';
 import { currentsSchema } from './currents';
+import { surfForecastSchema, watersForecastSchema } from './forecaster';
 import { hourlyRowsSchema } from './hourlyRows';
 import { trackRecordSchema } from './trackRecord';
 import { alertSchema, buoyObsSchema, tideEventSchema, tidePointSchema } from './weather';
@@ -69,8 +70,14 @@ export const answerSchemas = {
   buoys: answerSchema.extend({ buoys: z.array(buoyObsSchema) }),
   alerts: answerSchema.extend({ alerts: z.array(alertSchema) }),
   record: answerSchema.extend(trackRecordSchema.shape),
+  /** Each is null where the NWS gives none for the spot, or its source has no copy. */
+  forecaster: answerSchema.extend({
+    waters: watersForecastSchema.nullable(),
+    surf: surfForecastSchema.nullable(),
+  }),
 };
 
+/** What every load of a spot asks for. Another endpoint is asked only by what shows or packs it. */
 export const FEED_NAMES = ['forecast', 'tides', 'buoys', 'alerts', 'record'] as const;
-export type FeedName = (typeof FEED_NAMES)[number];
+export type FeedName = keyof typeof answerSchemas;
 export type Answers = { [Name in FeedName]: z.infer<(typeof answerSchemas)[Name]> };

@@ -1,6 +1,6 @@
 import { BUOY_USABLE_MS, FORECAST_USABLE_MS, RECORD_USABLE_MS } from '../horizons';
 import type { FeedName } from '../shapes/answers';
-import { MINUTE_MS } from '../time';
+import { DAY_MS, MINUTE_MS } from '../time';
 
 type SourceRules = {
   /** The endpoint that brings it. */
@@ -23,6 +23,9 @@ export const SOURCE_TABLE = {
   buoys:   { feed: 'buoys',    statusName: 'ndbc',               usableMs: BUOY_USABLE_MS,     changesColour: true },
   // A record at hand can make an hour Yellow, so a Green gives it a moment: see `isAwaitingRecord`.
   record:  { feed: 'record',   statusName: 'record',             usableMs: RECORD_USABLE_MS,   changesColour: false },
+
+  watersText: { feed: 'forecaster', statusName: 'nws-cwf', usableMs: DAY_MS, changesColour: false },
+  surfText:   { feed: 'forecaster', statusName: 'nws-srf', usableMs: DAY_MS, changesColour: false },
 } as const satisfies Record<string, SourceRules>;
 
 export type SourceName = keyof typeof SOURCE_TABLE;
