@@ -17,6 +17,7 @@ const LAYERS = [
   'charts',
   'buoys',
   'models',
+  'forecaster',
   'packs',
   'sunsets',
   'windows',

@@ -1,4 +1,4 @@
-import { FEED_NAMES } from '../../packages/core/src/shapes/answers';
+import { answerSchemas, FEED_NAMES } from '../../packages/core/src/shapes/answers';
 
 /**
  * Answers a page's data requests with fixed JSON. `answers` holds, by feed, the JSON, a status
@@ -10,11 +10,11 @@ export async function standInForBackend(page, initialAnswers) {
   const requests = [];
 
   await page.route(
-    (url) => FEED_NAMES.includes(url.pathname.slice(1)),
+    (url) => url.pathname.slice(1) in answerSchemas,
     async (route) => {
       const url = new URL(route.request().url());
       const [feed, spotId] = [url.pathname.slice(1), url.searchParams.get('spotId')];
-      requests.push({ feed, spotId });
+      if (FEED_NAMES.includes(feed)) requests.push({ feed, spotId });
       if (!reachable) return route.abort('internetdisconnected');
       const answer = await (typeof answers === 'function' ? answers(spotId) : answers)[feed];
       if (answer === 'hang') return;
@@ -25,6 +25,7 @@ export async function standInForBackend(page, initialAnswers) {
   );
 
   return {
+    /** Those of a spot's load, without the forecaster's text that follows it. */
     requests,
     answerWith(next) {
       answers = next;

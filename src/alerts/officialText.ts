@@ -1,3 +1,6 @@
+// So that a screen reader set to Chinese changes voice: the first for the web, the second for iOS.
+export const IN_ENGLISH = { lang: 'en', accessibilityLanguage: 'en', selectable: true };
+
 const BULLET = /^[*-] /;
 const COLUMNS = /\S {3,}\S/;
 

@@ -3,12 +3,19 @@ import { GREEN_WAITS_MS } from '@marine/core/horizons';
 import { FEED_NAMES, type FeedName } from '@marine/core/shapes/answers';
 import type { Spot } from '@marine/core/shapes/spot';
 import type { SpotData } from '@marine/core/shapes/spotData';
-import { foldOutcome, mergeSpotData, startLoad, markLoadSlow } from '@marine/core/sources/fold';
+import {
+  foldFeed,
+  foldOutcome,
+  mergeSpotData,
+  startLoad,
+  markLoadSlow,
+} from '@marine/core/sources/fold';
 import {
   dueFeeds,
   etagOf,
   hasFailed,
   isLoading,
+  isUnreached,
   isVerdictFeedLoading,
   needsRefresh,
 } from '@marine/core/sources/state';
@@ -53,6 +60,11 @@ async function saveRecentCopy(spot: Spot, wasAnswered: boolean): Promise<void> {
   tellOtherTabs(spot.id);
 }
 
+const queueSave = (spot: Spot, wasAnswered: () => boolean) =>
+  writes
+    .add(() => saveRecentCopy(spot, wasAnswered()))
+    .catch(() => reportStorageProblem('notSaved'));
+
 /** Both sides of an entrance share a screen, so a new or failed alert on one reloads the other. */
 function reloadOtherSide({ otherSideId }: Spot, before: SpotData, after: SpotData): void {
   const other = otherSideId && spotDataState[otherSideId];
@@ -86,8 +98,7 @@ function sendRequests(
   onAlerts?: typeof reloadOtherSide,
 ): void {
   const isCurrent = () => loads.get(spot.id) === load && spot.id in spotDataState;
-  const save = () =>
-    writes.add(() => saveRecentCopy(spot, answered)).catch(() => reportStorageProblem('notSaved'));
+  const save = () => queueSave(spot, () => answered);
 
   let own = startLoad(known, startedAt, feeds);
   setSpotData(spot.id, own);
@@ -191,9 +202,26 @@ export async function refreshSpotData(spotId: string): Promise<SpotData> {
   return whenLoaded(spotId);
 }
 
+const textLoads = new Map<string, Promise<void>>();
+
+async function requestText(spot: Spot): Promise<void> {
+  const outcome = await fetchFeed('forecaster', spot.id, etagOf(spotDataOf(spot.id), 'forecaster'));
+  textLoads.delete(spot.id);
+  if (!(spot.id in spotDataState)) return;
+  setSpotData(spot.id, foldFeed(spotDataOf(spot.id), spot, outcome, Date.now()));
+  if (outcome.reply) await queueSave(spot, () => true);
+}
+
+/** For a spot that is loaded. It is no part of a load, so tables and reminders go without it. */
+export function loadForecasterText(spotId: string): Promise<void> | undefined {
+  const spot = findSpot(spotId);
+  if (spot && !textLoads.has(spotId)) textLoads.set(spotId, requestText(spot));
+  return textLoads.get(spotId);
+}
+
 /** For a pack, which must hold even what no verdict waits for. */
 export async function refreshWholeSpot(spotId: string): Promise<SpotData> {
-  await refreshSpotData(spotId);
+  if (!isUnreached(await refreshSpotData(spotId))) await loadForecasterText(spotId);
   await loads.get(spotId)?.ended;
   return whenLoaded(spotId);
 }

@@ -3,7 +3,7 @@ import { emptySpotData, sourceRecordsSchema, type SpotData } from '@marine/core/
 import { mergeSpotData } from '@marine/core/sources/fold';
 import { SOURCES } from '@marine/core/sources/table';
 
-import { addEmptyRecord, splitIntoSources, splitOutSky } from '@/forecast/savedMigrations';
+import { addEmptySources, splitIntoSources, splitOutSky } from '@/forecast/savedMigrations';
 import { fromStoredText, toStoredText, type StoredData } from '@/platform/storedFormat';
 
 const VERSION = 3;
@@ -16,7 +16,7 @@ export const toSavedText = (data: SpotData): string =>
 export function fromSavedText(text: string, spot: Spot): SpotData {
   const migrations = {
     2: (old: StoredData) => splitIntoSources(old, spot),
-    3: (old: StoredData) => addEmptyRecord(splitOutSky(old)),
+    3: (old: StoredData) => addEmptySources(splitOutSky(old)),
   };
   const records = sourceRecordsSchema.parse(fromStoredText({ version: VERSION, migrations }, text));
   return mergeSpotData(emptySpotData(spot), records);

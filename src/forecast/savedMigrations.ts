@@ -80,8 +80,10 @@ export function splitOutSky(old: StoredData): StoredData {
   };
 }
 
-/** Version 2 had no stations' record. */
-export const addEmptyRecord = (old: StoredData): StoredData => ({
+/** Version 2 had no stations' record, and no forecaster's texts. */
+export const addEmptySources = (old: StoredData): StoredData => ({
   ...old,
   record: { value: null, readAt: null, attempt: null },
+  watersText: { value: null, readAt: null, attempt: null },
+  surfText: { value: null, readAt: null, attempt: null },
 });

@@ -22,10 +22,11 @@ export const wrap = (text: string): string => text.replace(/(?=.{67})(.{1,66}) /
 export const hoursBetween = (start: DateTime, end: DateTime): number[] =>
   Array.from({ length: end.diff(start).as('hours') }, (_, hour) => +start + hour * HOUR_MS);
 
-const BAY_NAMES: Record<string, string> = {
+const NAMES: Record<string, string> = {
   PZZ530: 'The Bay north of the Bay Bridge',
   PZZ531: 'The Bay south of the Bay Bridge',
   PZZ535: 'Monterey Bay',
+  PZZ545: 'Waters either side of the Golden Gate',
 };
 
 /** The synopsis has a code, and no spots or name. */
@@ -33,7 +34,7 @@ function nameOf(zoneId: string): string | undefined {
   const spots = BUNDLED_SPOTS.filter(({ alertZoneIds }) => alertZoneIds.includes(zoneId));
   const middle = spots[Math.floor(spots.length / 2)];
   const kind = zoneId.startsWith('PZZ') ? 'Waters' : 'Beaches';
-  return BAY_NAMES[zoneId] ?? (middle && `${kind} around ${middle.county} County`);
+  return NAMES[zoneId] ?? (middle && `${kind} around ${middle.county} County`);
 }
 
 export function segment(id: string, issue: DateTime, paragraphs: string[]): string {

@@ -4,14 +4,11 @@ import type { Spot } from '@marine/core/shapes/spot';
 import { alertTiming, eventName } from '@/alerts/alertWords';
 import { ZoneLink } from '@/alerts/components/ZoneLink';
 import { alertMessages, CHINESE_ADVICE } from '@/alerts/locales/alertMessages';
-import { paragraphsOf } from '@/alerts/officialText';
+import { IN_ENGLISH, paragraphsOf } from '@/alerts/officialText';
 import { dotted, useFormat } from '@/i18n/format';
 import { Card } from '@/ui/Card';
 import { Notice } from '@/ui/Notice';
 import { Heading, Text } from '@/ui/Text';
-
-// So that a screen reader set to Chinese changes voice: the first for the web, the second for iOS.
-const IN_ENGLISH = { lang: 'en', accessibilityLanguage: 'en', selectable: true };
 
 function OfficialText({ text }: { text: string }) {
   return paragraphsOf(text).map((paragraph, index) => (

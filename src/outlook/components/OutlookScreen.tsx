@@ -14,6 +14,8 @@ import { NothingSaved } from '@/forecast/components/NothingSaved';
 import { RefreshButton } from '@/forecast/components/RefreshButton';
 import { usePullToRefresh } from '@/forecast/hooks/usePullToRefresh';
 import { useOpenSpot } from '@/forecast/hooks/useSpotData';
+import { ForecasterCard } from '@/forecaster/components/ForecasterCard';
+import { SurfCard } from '@/forecaster/components/SurfCard';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { BeachWeek } from '@/outlook/components/BeachWeek';
@@ -43,6 +45,7 @@ function BeachDays({ assessed }: Props) {
     <>
       <BeachWeek assessed={assessed} format={format} />
       <DayCards assessed={assessed} format={format} />
+      <SurfCard assessed={assessed} />
     </>
   );
 }
@@ -79,6 +82,8 @@ function Content({ assessed, scrolled }: Props & { scrolled: boolean }) {
           <BeachDays assessed={assessed} />
         )}
       </Timeline>
+      {launch && <SurfCard assessed={assessed} />}
+      <ForecasterCard assessed={assessed} />
       {spot.kind !== 'custom' && nameOf(spot) !== spot.name && (
         <Footnote>{t('officialName', { name: spot.name })}</Footnote>
       )}

@@ -7,6 +7,7 @@ import type { Alert } from '../shapes/weather';
 import { sourceState } from '../sources/state';
 import { hoursOf } from '../sources/values';
 import { hoursIn, overlaps } from '../span';
+import { daylightOn } from '../sun/times';
 import { HOUR_MS } from '../time';
 import { conditionsAt, type HourConditions } from './hours';
 
@@ -17,6 +18,19 @@ export const surfHeightM = ({ waveM, longestPeriodS }: HourConditions): number |
   waveM !== null && longestPeriodS !== null
     ? 0.39 * GRAVITY ** 0.2 * (longestPeriodS * waveM ** 2) ** 0.4
     : null;
+
+/** From sunrise to sunset on the Pacific day that holds `day`. Null with no waves forecast. */
+export function daylightSurfM(
+  hours: readonly HourConditions[],
+  spot: Spot,
+  day: number,
+): { min: number; max: number } | null {
+  const times = hoursIn(daylightOn(spot, day));
+  const heights = hours
+    .filter(({ time }) => times.includes(time))
+    .flatMap((hour) => surfHeightM(hour) ?? []);
+  return heights.length ? { min: Math.min(...heights), max: Math.max(...heights) } : null;
+}
 
 export const launchesThroughSurf = (spot: Spot): boolean =>
   spot.water === 'open' && (spot.kind === 'beach' || Boolean(spot.onBeach));

@@ -1,6 +1,7 @@
 import { z } from 'zod';
 
 import { answerSchemas, FEED_NAMES, modelStatusSchema, type FeedName } from './answers';
+import { surfForecastSchema, watersForecastSchema } from './forecaster';
 import { hourlyRowsSchema } from './hourlyRows';
 import type { Spot } from './spot';
 import { trackRecordSchema } from './trackRecord';
@@ -63,6 +64,9 @@ export const sourceRecordsSchema = z.object({
   buoys: z.record(z.string(), recordSchema(buoyObsSchema)),
   /** Read it with `trackRecordOf`, which leaves out what is too old. */
   record: recordSchema(trackRecordSchema),
+  /** `forecast` is null where the NWS's text was read, and has nothing for the spot. */
+  watersText: recordSchema(z.object({ forecast: watersForecastSchema.nullable() })),
+  surfText: recordSchema(z.object({ forecast: surfForecastSchema.nullable() })),
 });
 
 /** A spot's requests, while any of them is open. */
@@ -97,6 +101,8 @@ export const emptySpotData = ({ water, buoyIds }: Pick<Spot, 'water' | 'buoyIds'
   alerts: NO_RECORD,
   buoys: Object.fromEntries(buoyIds.map((id) => [id, NO_RECORD])),
   record: NO_RECORD,
+  watersText: NO_RECORD,
+  surfText: NO_RECORD,
 });
 
 /** A spot whose saved copy has not been read yet. */

@@ -135,8 +135,24 @@ const record: Extractor<'record', TrackRecord> = ({ wind, waves, fetchedAt }) =>
   },
 });
 
+const forecasterPart =
+  (part: 'waters' | 'surf'): Extractor<'forecaster', unknown> =>
+  (answer, { status }) => ({
+    value: status?.fetchedAt === null ? null : { forecast: answer[part] },
+  });
+
 /** How each source is taken out of its endpoint's answer. */
-export const EXTRACTORS = { weather, marine, sky, tides, alerts, buoys, record };
+export const EXTRACTORS = {
+  weather,
+  marine,
+  sky,
+  tides,
+  alerts,
+  buoys,
+  record,
+  watersText: forecasterPart('waters'),
+  surfText: forecasterPart('surf'),
+};
 
 /** The record's parts as one source: it has failed if either has, and is as new as the newer. */
 function recordStatus({ sources }: Answers[FeedName]): SourceStatus | undefined {

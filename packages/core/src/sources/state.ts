@@ -154,8 +154,13 @@ export function asOfTime(data: SpotData, now: number): number | null {
 }
 
 /** When an open screen should ask again for what the backend has promised; null when never. */
-export function retryTimeOf(data: SpotData): number | null {
-  const times = SOURCES.filter((source) => !isSourceLoading(data, source))
+export function retryTimeOf(
+  data: SpotData,
+  feeds: readonly FeedName[] = FEED_NAMES,
+): number | null {
+  const times = feeds
+    .flatMap(sourcesIn)
+    .filter((source) => !isSourceLoading(data, source))
     .flatMap((source) => recordsOf(data, source))
     .flatMap(({ attempt }) => attempt?.retryAt ?? []);
   return isLoading(data) || isUnreached(data) ? null : earliest(times);
@@ -186,6 +191,11 @@ export const dueFeeds = (data: SpotData, now: number): readonly FeedName[] =>
           (source) => isDue(data, source, now) && !isSourceLoading(data, source),
         ),
       );
+
+/** The forecaster's text is due like any source, and also once the spot has been loaded without it. */
+export const isTextDue = (data: SpotData, now: number): boolean =>
+  sourcesIn('forecaster').some((source) => isDue(data, source, now)) ||
+  latestAttemptTime(data, 'at') - (data.watersText.attempt?.at ?? 0) > MINUTE_MS;
 
 /** The tag to send with a request, when one answer brought all that is held of its sources. */
 export function etagOf(data: SpotData, feed: FeedName): string | undefined {

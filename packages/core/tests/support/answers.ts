@@ -116,7 +116,7 @@ export const buildWaveRecord = stationRecordBuilder(
  * or a function of the hour (epoch ms) and model id that returns one. The forecast runs to the end
  * of the seventh day, or for `hoursAhead`. By model id, `modelEnds` gives the first hour that a model
  * lacks, and `runArrivals` when its newest run arrived. `emptyModels` were asked for and gave nothing.
- * `record` may hold `wind` and `waves`.
+ * `record` may hold `wind` and `waves`, and `forecaster` may hold `waters` and `surf`.
  */
 export function buildAnswers({
   now,
@@ -133,6 +133,7 @@ export function buildAnswers({
   buoys = [],
   currents = undefined,
   record = {},
+  forecaster = {},
 }) {
   const from = startOfPacificDay(fetchedAt);
   const to = startOfHour(fetchedAt) + hoursAhead * HOUR_MS;
@@ -191,6 +192,12 @@ export function buildAnswers({
       wind: null,
       waves: null,
       ...record,
+    },
+    forecaster: {
+      ...envelope(fetchedAt, SOURCE_TABLE.watersText.statusName, SOURCE_TABLE.surfText.statusName),
+      waters: null,
+      surf: null,
+      ...forecaster,
     },
   };
 }
