@@ -22,6 +22,9 @@ const ALSO_FILED_AS: Record<string, string> = { CAZ006: 'CAZ509', CAZ366: 'CAZ36
 /** Its bar and bay are in no text, so they are given the waters outside. */
 const HUMBOLDT = { zoneIds: ['PZZ410', 'PZZ415'], outside: 'PZZ450' };
 
+/** They meet at the Gate. Lagoons and creeks along the same coast have bars of their own. */
+const GOLDEN_GATE_ZONES = ['PZZ530', 'PZZ545'];
+
 export const watersOfficeOf = ({ marineZoneId = '' }: Spot): string | undefined =>
   WATERS_OFFICES[marineZoneId.slice(0, 4)];
 
@@ -31,11 +34,10 @@ export function watersFor(spot: Spot, zones: WatersForecast[]): WatersForecast |
   const quoted = HUMBOLDT.zoneIds.includes(marineZoneId) ? HUMBOLDT.outside : marineZoneId;
   const own = zones.find(({ zoneId }) => zoneId === quoted);
   if (!own) return null;
-  // The Golden Gate is in the Bay's zone, and its bar is forecast with the waters outside.
-  const barZone = zones.find(({ zoneId, bar }) => bar && alertZoneIds.includes(zoneId));
+  const isAtGate = spot.bar && GOLDEN_GATE_ZONES.every((id) => alertZoneIds.includes(id));
   return {
     ...own,
-    bar: spot.bar ? barZone?.bar : undefined,
+    bar: isAtGate ? zones.find(({ bar }) => bar)?.bar : undefined,
     atHumboldt: alertZoneIds.some((id) => HUMBOLDT.zoneIds.includes(id)) || undefined,
   };
 }

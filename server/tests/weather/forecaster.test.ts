@@ -69,10 +69,10 @@ describe('/forecaster', () => {
   it('gives the San Francisco Bar to the Golden Gate alone, and marks Humboldt', async (t) => {
     const rig = await startWeather(t, { at: MORNING });
     const watersAt = async (id) => (await rig.get('forecaster', findSpot(id))).waters;
-    for (const id of ['san-francisco-marina-outside', 'horseshoe-cove-fort-baker']) {
+    for (const id of ['san-francisco-marina-outside', 'kirby-cove']) {
       assert.match((await watersAt(id)).bar[1], /^ACROSS THE BAR/, id);
     }
-    for (const id of ['pillar-point-harbor', 'berkeley-marina', 'lawsons-landing']) {
+    for (const id of ['pillar-point-harbor', 'berkeley-marina', 'pescadero-state-beach']) {
       const { bar, atHumboldt } = await watersAt(id);
       assert.deepEqual([bar, atHumboldt], [undefined, undefined], id);
     }
