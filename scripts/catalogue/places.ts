@@ -55,6 +55,10 @@ const CORRECTIONS: Record<string, Partial<Record<Column, string>>> = {
   'anacapa-island': { county: 'Ventura' },
   // The bay's reference station, for which NOAA publishes the whole curve.
   'mission-bay': { tide_station: '9410196' },
+  // Known for their tide pools, which the source does not mark.
+  'abalone-cove-shoreline-park': { tidepools: '1' },
+  'little-corona-del-mar-beach': { tidepools: '1' },
+  'crystal-cove-state-park': { tidepools: '1' },
 };
 
 function toSlug(name: string): string {

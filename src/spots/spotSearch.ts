@@ -14,13 +14,18 @@ const OTHER_SPELLING = new Map(
 );
 
 /** Words that people put around a name, as in "Eureka, CA boat ramp" or "beaches near Malibu". */
-const FILLER = 'california ca the of in near state county park pier 加州 市 县 的 附近';
+const FILLER = 'california ca the of in near nearme state county park pier 加州 市 县 的 附近';
 const FILLER_BY_KIND = {
   custom: [],
   passage: [],
   boating: `${FILLER} harbor harbour marina port boat ramp launch 港 港口 码头`.split(' '),
   beach: `${FILLER} beach beaches 海滩 沙滩 海灘`.split(' '),
 };
+/** Only spots with tide pools answer to these, alone or beside a name or place. */
+const TIDE_POOL_TERMS =
+  'tidepool tidepools tidepooling tidalpool tidalpools rockpool rockpools 赶海 趕海 潮池 潮汐池 潮间带'.split(
+    ' ',
+  );
 const KINDS = Object.keys(FILLER_BY_KIND);
 const ANY_FILLER = Object.values(FILLER_BY_KIND).flat();
 /** Each word with two spellings doubles a name's, and a user's own name may hold dozens. */
@@ -126,6 +131,9 @@ function entriesWith(saved: readonly SavedSpot[]): Entry[] {
   return [...entries.values()];
 }
 
+const termsOf = ({ kind, tidePools }: Spot): string[] =>
+  tidePools ? [...FILLER_BY_KIND[kind], ...TIDE_POOL_TERMS] : FILLER_BY_KIND[kind];
+
 const byKind = (a: Spot, b: Spot): number => KINDS.indexOf(a.kind) - KINDS.indexOf(b.kind);
 
 function spotsMatching(words: string[], entries: Entry[]): Spot[] {
@@ -136,7 +144,7 @@ function spotsMatching(words: string[], entries: Entry[]): Spot[] {
   const onlyFiller = allWordsMatch(words, [], ANY_FILLER);
 
   function match(entry: Entry) {
-    if (!namesPlace) return rank(entry, words, onlyFiller ? [] : FILLER_BY_KIND[entry.spot.kind]);
+    if (!namesPlace) return rank(entry, words, onlyFiller ? [] : termsOf(entry.spot));
     // "Monterey" is a place of its own, and not the start of "Monterey Bay".
     const places = entry.places.filter(({ keys }) => keys.includes(whole));
     if (isInPlace(entry)) return rank({ ...entry, places }, words, []);

@@ -58,10 +58,35 @@ test.each([
   ['L.A. county', ['Marina del Rey', 'Zuma Beach'], 'Big Lagoon County Park'],
   ['圣地亚哥', ['Shelter Island', 'Mission Bay', 'La Jolla Shores'], 'Dana Point Harbor'],
   ['聖地牙哥的海灘', ['Mission Beach', 'Sunset Cliffs'], 'Shelter Island'],
+  ['tide pools in Orange County', ['Crystal Cove State Park'], 'Fitzgerald Marine Reserve'],
+  ['洛杉矶赶海', ['Abalone Cove Shoreline Park'], 'Venice Beach'],
   ['beaches near Malibu', ['Zuma Beach', 'Leo Carrillo State Park'], 'Venice Beach'],
 ])('%s finds %j, but not %s', (typed, names, other) => {
   expect(namesFor(typed)).toEqual(expect.arrayContaining(names));
   expect(namesFor(typed)).not.toContain(other);
+});
+
+test.each([
+  'Tide pools',
+  'tidepool',
+  'tide-pooling',
+  'tidal pools',
+  'rock pools',
+  'tide pools near me',
+  'tide pool beaches',
+  '赶海',
+  '趕海',
+  '附近的潮池',
+])('%s finds the beaches that have them', (typed) => {
+  expect(searchSpots(typed).filter(({ tidePools }) => !tidePools)).toEqual([]);
+  expect(namesFor(typed)).toEqual(
+    expect.arrayContaining([
+      'Crystal Cove State Park',
+      'Little Corona del Mar Beach',
+      'Abalone Cove Shoreline Park',
+      'Fitzgerald Marine Reserve',
+    ]),
+  );
 });
 
 test('the harbor stays in the list while its town is typed', () => {
