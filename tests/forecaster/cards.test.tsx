@@ -69,7 +69,7 @@ test('a text with no periods is shown whole on any day, with its markup as text'
   await press('day-3');
   expect(screen.getByText(words)).toBeOnTheScreen();
   const openURL = jest.spyOn(Linking, 'openURL').mockResolvedValue(true);
-  fireEvent.press(screen.getByText(/^Humboldt Bay and its bar/));
+  fireEvent.press(screen.getByText(/Humboldt Bay and its bar/));
   expect(openURL).toHaveBeenCalledWith('https://www.weather.gov/eka/marine');
 });
 

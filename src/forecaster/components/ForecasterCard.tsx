@@ -68,7 +68,7 @@ function Words({ waters, now }: { waters: WatersForecast; now: number }) {
       ))}
       {quoteEach(notes)}
       {bar && (expanded || isBarForecastFor(waters, day)) && (
-        <View>
+        <View style={styles.bar}>
           <Text variant="label">{t('bar')}</Text>
           {quoteEach(bar)}
         </View>
@@ -122,6 +122,7 @@ export function ForecasterCard({ assessed: { spot, data, now } }: { assessed: As
 }
 
 const styles = StyleSheet.create({
+  bar: { gap: SPACE.xs },
   // Its words line up with the card's padding, and its target reaches past them.
   more: { justifyContent: 'flex-start', marginVertical: -SPACE.s - 2 },
 });

@@ -42,6 +42,7 @@ export function SurfCard({ assessed: { spot, data, now } }: { assessed: Assessed
   const period = surf && surfPeriodOn(surf.periods, day);
   const shownDay = Math.max(day.start, period ? periodSpan(period).start : 0);
   const estimateM = daylightSurfM(hoursOf(data), spot, shownDay);
+  const peakM = estimateM && { ...estimateM, min: estimateM.max };
   const heightM = period ? period.heightM : estimateM;
   const status = textStatus(data, 'surfText', now, format);
 
@@ -63,7 +64,7 @@ export function SurfCard({ assessed: { spot, data, now } }: { assessed: Assessed
         </Text>
       ))}
       {period && (
-        <CardLine aside={estimateM && t('estimateOf', { height: surfRange(estimateM, format) })}>
+        <CardLine aside={peakM && t('estimateOf', { height: surfRange(peakM, format) })}>
           <RipRisk risk={period.ripRisk} />
         </CardLine>
       )}
