@@ -47,13 +47,16 @@ function joinShownAndBefore({ key, shown, before }: StoredData): StoredData {
 /** The current limits that release 0.2.0 gave older boats, by their type. Empty is no limit. */
 const FIRST_CURRENT_LIMITS = ['1.5', '2', ''];
 
-/** An old record does not say its boat's type. The surf limit then was the wave limit in the key. */
+/**
+ * An old record does not say its boat's type. An unset surf limit then was the wave limit in the key,
+ * and from version 3 is at most 0.9 m.
+ */
 function listWaterLimits(record: StoredData): StoredData {
   const waveLimit = String(record.key).split(',').at(-2);
-  const waterLimits = record.waterLimits
-    ? [record.waterLimits]
-    : FIRST_CURRENT_LIMITS.map((current) => `${current},${waveLimit}`);
-  return { ...record, waterLimits };
+  const [current, oldSurf = waveLimit] = String(record.waterLimits ?? '').split(',');
+  const surf = oldSurf === waveLimit ? Math.min(Number(waveLimit), 0.9) : oldSurf;
+  const currents = record.waterLimits ? [current] : FIRST_CURRENT_LIMITS;
+  return { ...record, waterLimits: currents.map((each) => `${each},${surf}`) };
 }
 
 /** Most recently seen first. */

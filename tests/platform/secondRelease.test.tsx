@@ -51,9 +51,9 @@ test('the seen windows open whole, each for the limits that its boat had or was 
   expect(records.map(({ waterLimits }) => waterLimits)).toEqual([
     ['2.5,0.7'],
     ['2.5,0.7'],
-    [',1.8'],
-    ['1.5,1.8', '2,1.8', ',1.8'],
-    ['1.5,1.8', '2,1.8', ',1.8'],
+    [',0.9'],
+    ['1.5,0.9', '2,0.9', ',0.9'],
+    ['1.5,0.9', '2,0.9', ',0.9'],
     ['1.5,0.9', '2,0.9', ',0.9'],
   ]);
 });
