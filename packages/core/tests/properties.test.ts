@@ -90,12 +90,15 @@ test('no hour is better than the plain rule makes it, with or without a chop lim
 
 test('allowing long swell improves no hour of a sea that has none', () => {
   check(queries, (any) => {
-    const query = withRows(any, (row) => ({
-      ...row,
-      swellM: row.waveM,
-      swellPeriodS: 7,
-      secondSwellPeriodS: 7,
-    }));
+    const shorten = (row) =>
+      row.waveM ? { ...row, swellM: row.waveM, swellPeriodS: 7, secondSwellPeriodS: 7 } : row;
+    // What a buoy measured, now or in its record, may be long swell whatever the models say.
+    const unmeasured = withValue(
+      { ...any, data: { ...any.data, buoys: {} } },
+      'record',
+      () => null,
+    );
+    const query = withRows(unmeasured, shorten);
     assertNoHourImproves(query, {
       ...query,
       boat: { ...query.boat, ...longSwellLimits(query.boat) },

@@ -99,14 +99,17 @@ class HourConditions implements Readonly<Record<ModelQuantity, number | null>> {
     return value === null ? null : Math.min(value, this.withoutStalled?.[quantity] ?? value);
   }
 
-  /** Judged by the models that have partitions. With none, as in a bay, the whole sea is chop. */
+  /** A model without partitions can worsen it, and never improves it. With none, the whole sea is chop. */
   get chopM(): number | null {
-    const heights = this.rows.filter(hasPartitions).map((row) => chopOf(row)!);
-    const value = upperMedian(heights.sort((a, b) => a - b)) ?? this.waveM;
-    return value === null ? null : Math.max(value, this.withoutStalled?.chopM ?? value);
+    if (this.waveM === null) return null;
+    const medianOf = (rows: readonly ModelRow[]) =>
+      upperMedian(rows.flatMap((row) => this.chopBy(row) ?? []).sort((a, b) => a - b)) ?? 0;
+    const split = this.rows.filter(hasPartitions);
+    return Math.max(medianOf(split), medianOf(this.rows), this.withoutStalled?.chopM ?? 0);
   }
   /** One model's own chop. Beside models with partitions, one without speaks only of a short sea. */
   chopBy(row: ModelRow): number | null {
+    if (row.waveM === null) return null;
     const isShort = row.wavePeriodS !== null && !isLongPeriod(row.wavePeriodS, row.periodIsMean);
     return hasPartitions(row) || isShort || !this.rows.some(hasPartitions) ? chopOf(row) : null;
   }

@@ -41,6 +41,8 @@ function withChop(row, _index, rows) {
   return { ...row, chopM, ownChopM: chopM };
 }
 
+const withOwnChop = (row) => (row.chopM === row.ownChopM ? row : { ...row, chopM: row.ownChopM });
+
 /** The current, the bar, the surf and thunder. The random tides and currents have a point an hour. */
 function waterIsGreen(hour, rows, { spot, answers, boat }) {
   const { curve, currents } = answers.tides;
@@ -160,7 +162,7 @@ function isGreen(hour, rowsByHour, query) {
     const next = judged(worstFirst(rowsByHour.get(hour + HOUR) ?? [], field));
     if (field !== 'gustKn' && next > limit) return false;
   }
-  if (worstFirst(rows, 'ownChopM')[0] > hundredths(boat.maxChopM)) return false;
+  if (boat.maxChopM && worstFirst(rows, 'ownChopM')[0] > hundredths(boat.maxChopM)) return false;
   if (isHeldByReading(hour, rowsByHour, query) || wasOftenWorse(hour, rows, query)) return false;
   if (!(judged(worstFirst(rows, 'visibilityKm', true)) >= 200)) return false;
   const period = judged(worstFirst(rows, 'wavePeriodS', true));
@@ -186,9 +188,8 @@ const isRed = (hour, rowsByHour, { answers, boat }) =>
   );
 
 function dissents(row, nextRows, boat) {
-  const alone = (each) => ({ ...each, chopM: each.ownChopM });
-  const next = nextRows.filter(({ model }) => model === row.model).map(alone);
-  const self = [alone(row)];
+  const next = nextRows.filter(({ model }) => model === row.model).map(withOwnChop);
+  const self = [withOwnChop(row)];
   const own = (field) => worstFirst(self, field)[0];
   if (row.model.startsWith('wave') && own('waveM') === undefined) return false;
   return (
@@ -270,7 +271,11 @@ export function bruteForcePlan(query) {
     const known = { ...row, waveM, wavePeriodS: row.wavePeriodS || null };
     rowsByHour.set(hour, [...(rowsByHour.get(hour) ?? []), known]);
   }
-  for (const [hour, rows] of rowsByHour) rowsByHour.set(hour, rows.map(withChop));
+  for (const [hour, plain] of query.boat.maxChopM ? rowsByHour : []) {
+    const rows = plain.map(withChop);
+    const [bySplit, byAll] = ['chopM', 'ownChopM'].map((field) => judged(worstFirst(rows, field)));
+    rowsByHour.set(hour, byAll > bySplit ? rows.map(withOwnChop) : rows);
+  }
   const week = windowsOf(rowsByHour, query);
   const listed = week.filter(([start]) => start + 2 * HOUR <= query.now + 48 * HOUR);
 

@@ -84,6 +84,8 @@ test('chop is all of the sea that is not known to be long swell', () => {
       1.6,
     ],
     [[LONG, swell(1, 6)], 1],
+    [[swell(0.5, 6), { ...swell(0.8, 6), ...UNSPLIT }], 0.8],
+    [[LONG, swell(0.8, 6), { ...swell(0.5, 6), ...UNSPLIT }], 0.8],
   ]) {
     assert.equal(chopOfModels(...seas), chopM, JSON.stringify(seas));
   }
