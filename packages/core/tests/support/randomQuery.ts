@@ -128,7 +128,7 @@ export function randomQuery(seed, recordChance = 0.05) {
     onBeach: chance(0.05),
     currentStationId: chance(0.3) ? 'SFB1201' : undefined,
   };
-  spot.bar = spot.water === 'open' && chance(0.3);
+  spot.bar = spot.water === 'open' && chance(0.35);
   const alerts = Array.from({ length: chance(0.3) ? whole(1, 3) : 0 }, () => {
     const onset = from + whole(0, WEEK_HOURS * 4) * 15 * MINUTE_MS;
     const expires = onset + whole(1, 40) * 15 * MINUTE_MS;
