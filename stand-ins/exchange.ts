@@ -18,7 +18,16 @@ export const PROVIDER_NAMES = Object.keys(ORIGIN_SETTINGS) as ProviderName[];
 export const FAULT_TARGETS = [...PROVIDER_NAMES, 'nws-text'] as const;
 export type FaultTarget = (typeof FAULT_TARGETS)[number];
 
-export const FAULTS = ['hang', '429', '500', 'cut-off', 'html', 'error-200', 'nulls'] as const;
+export const FAULTS = [
+  'hang',
+  '429',
+  '500',
+  '503',
+  'cut-off',
+  'html',
+  'error-200',
+  'nulls',
+] as const;
 /** These still give a good answer: after 7 s, or from model runs that are four days old. */
 export const LATE_FAULTS = ['slow', 'stalled'] as const;
 export type Fault = (typeof FAULTS | typeof LATE_FAULTS)[number];
@@ -30,6 +39,8 @@ export type StandInRequest = Incoming & {
   now: number;
   scenario: ScenarioName;
   fault: Fault | null;
+  /** The new code of each zone that the NWS has renumbered. */
+  renumbered: Record<string, string>;
 };
 
 export type Reply = {

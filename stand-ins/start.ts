@@ -36,6 +36,8 @@ export type StandIns = {
   requests: LoggedRequest[];
   setScenario(name: ScenarioName): void;
   setFault(target: FaultTarget, fault: Fault | null): void;
+  /** The old code is no longer listed, and has no alerts. */
+  renumberZone(from: string, to: string): void;
   close(): Promise<void>;
 };
 
@@ -48,10 +50,11 @@ type Options = {
 
 const SLOW_MS = 7000;
 
-/** These four faults look the same at every provider; the rest are each provider's own. */
+/** These faults look the same at every provider; the rest are each provider's own. */
 async function deliver(respond: Responder, asked: StandInRequest): Promise<Reply> {
   if (asked.fault === 'hang') return new Promise(() => {});
   if (asked.fault === 'html') return htmlReply(200, 'Down for maintenance');
+  if (asked.fault === '503') return htmlReply(503, 'Service Unavailable');
   if (asked.fault === 'slow') await pause(SLOW_MS);
   const reply = await respond(asked);
   return asked.fault === 'cut-off' ? { ...reply, cutOff: true } : reply;
@@ -71,6 +74,7 @@ export async function startStandIns({
     coops: answerAsCoops,
   };
   const faults = new Map<FaultTarget, Fault | null>();
+  const renumbered: StandInRequest['renumbered'] = {};
   const requests: LoggedRequest[] = [];
 
   const { env, close } = await listenAsProviders(async (provider, incoming) => {
@@ -78,7 +82,8 @@ export async function startStandIns({
     requests.push(logged);
     const textFault = isTextRequest(incoming.url) ? faults.get('nws-text') : null;
     const fault = textFault ?? faults.get(provider) ?? null;
-    const reply = await deliver(responders[provider], { ...incoming, now: now(), scenario, fault });
+    const asked = { ...incoming, now: now(), scenario, fault, renumbered };
+    const reply = await deliver(responders[provider], asked);
     logged.status = reply.status;
     logged.cost = reply.cost ?? 0;
     return reply;
@@ -89,6 +94,7 @@ export async function startStandIns({
     requests,
     setScenario: (name) => void (scenario = name),
     setFault: (target, fault) => void faults.set(target, fault),
+    renumberZone: (from, to) => void (renumbered[from] = to),
     close,
   };
 }

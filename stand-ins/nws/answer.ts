@@ -47,6 +47,7 @@ function validationErrorOf(query: URLSearchParams): string | undefined {
 export function answerFromFeed(
   feed: Feature[],
   { url, headers, now }: Pick<StandInRequest, 'url' | 'headers' | 'now'>,
+  renumbered: StandInRequest['renumbered'] = {},
 ): Reply {
   if (ANONYMOUS_AGENTS.includes(headers['user-agent'])) return ACCESS_DENIED;
   const route = /^\/alerts\/active(?:\/(zone|area)\/(\w+))?$/.exec(url.pathname);
@@ -59,7 +60,8 @@ export function answerFromFeed(
   const [lat, lon] = listParam(query, 'point').map(Number);
   if (lat !== undefined) {
     if (lon === undefined) return problem(400, 'Bad Request', 'Query parameter "point" is invalid');
-    query.set('zone', zoneIdsAt({ lat, lon }).join());
+    const ids = zoneIdsAt({ lat, lon }).map((id) => renumbered[id] ?? id);
+    query.set('zone', ids.join());
   }
   const allows = (name: string, value: string) =>
     !query.has(name) || listParam(query, name).includes(value);
@@ -80,10 +82,14 @@ export function answerFromFeed(
   return jsonReply(200, collection, 'application/geo+json');
 }
 
+const zonesInUse = ({ renumbered }: StandInRequest): Zone[] =>
+  ALL_ZONES.map((zone) => ({ ...zone, id: renumbered[zone.id] ?? zone.id }));
+
 /** Zones of one office that have the same hazard share a message. */
-function feedFor({ scenario, now, fault }: StandInRequest): Feature[] {
+function feedFor(asked: StandInRequest): Feature[] {
+  const { scenario, now, fault } = asked;
   const messages = new Map<string, { hazard: Hazard; zones: Zone[] }>();
-  for (const zone of ALL_ZONES) {
+  for (const zone of zonesInUse(asked)) {
     for (const hazard of hazardsIn(zone, scenario, now)) {
       const key = [zone.office.code, hazard.product.code, hazard.onset, hazard.ends].join();
       messages.set(key, { hazard, zones: [...(messages.get(key)?.zones ?? []), zone] });
@@ -101,18 +107,33 @@ const feeds = new LRUCache<string, Feature[], StandInRequest>({
 });
 
 function answerWithText(asked: StandInRequest): Reply {
-  if (ANONYMOUS_AGENTS.includes(asked.headers['user-agent'])) return ACCESS_DENIED;
   const product = latestProduct(asked);
   return product ? jsonReply(200, product, 'application/ld+json') : NOT_FOUND;
 }
 
+const ZONE_TYPES = { marine: 'coastal', land: 'public', county: 'county' };
+
+function answerWithZones(asked: StandInRequest): Reply {
+  const areas = listParam(asked.url.searchParams, 'area');
+  const features = zonesInUse(asked)
+    .filter(({ id }) => areas.length === 0 || areas.includes(id.slice(0, 2)))
+    .map(({ id, kind }) => ({
+      type: 'Feature',
+      geometry: null,
+      properties: { id, type: ZONE_TYPES[kind] },
+    }));
+  return jsonReply(200, { type: 'FeatureCollection', features }, 'application/geo+json');
+}
+
 export function answerAsNws(asked: StandInRequest): Reply {
-  const { scenario, now, fault } = asked;
+  const { scenario, now, fault, renumbered } = asked;
   const unexpected = problem(500, 'Unexpected Problem', 'An unexpected problem has occurred.');
   if (fault === '429') return problem(429, 'Too Many Requests', 'Try again in a few seconds.');
   if (fault === '500') return unexpected;
   if (fault === 'error-200') return { ...unexpected, status: 200 };
+  if (ANONYMOUS_AGENTS.includes(asked.headers['user-agent'])) return ACCESS_DENIED;
   if (isTextRequest(asked.url)) return answerWithText(asked);
-  const key = [scenario, startOfHour(now), fault].join();
-  return answerFromFeed(feeds.memo(key, { context: asked }), asked);
+  if (asked.url.pathname === '/zones') return answerWithZones(asked);
+  const key = [scenario, startOfHour(now), fault, JSON.stringify(renumbered)].join();
+  return answerFromFeed(feeds.memo(key, { context: asked }), asked, renumbered);
 }

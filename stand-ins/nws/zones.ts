@@ -1,7 +1,8 @@
-import { BUNDLED_SPOTS } from '@marine/core/catalogue/spots';
-import { distanceKm } from '@marine/core/catalogue/distance';
+import { BUNDLED_SPOTS, nearestSpots } from '@marine/core/catalogue/bundledSpots';
+import { coastalWaters } from '@marine/core/catalogue/shoreline';
 import type { Position } from '@marine/core/shapes/common';
 import { findPassage, seaPointId } from '@marine/core/ways/passages';
+import { seaZoneAt } from '@marine/core/ways/seaZones';
 
 const OFFICES = [
   { code: 'KMFR', waters: 'PZZ3', name: 'Medford', southLat: 42.1 },
@@ -48,10 +49,6 @@ export const ALL_ZONES = [...ZONES.values()];
 
 /** A point on the water is in no land zone, and a point on land is in no marine zone. */
 export function zoneIdsAt(point: Position): string[] {
-  const anchors = BUNDLED_SPOTS.flatMap((spot) => [
-    { spot, km: distanceKm(point, spot.forecastPoint), marine: true },
-    { spot, km: distanceKm(point, spot), marine: false },
-  ]);
-  const { spot, marine } = anchors.reduce((best, next) => (next.km < best.km ? next : best));
-  return spot.alertZoneIds.filter((id) => isMarine(id) === marine);
+  if (coastalWaters().sea.contains(point)) return [seaZoneAt(point) ?? []].flat();
+  return nearestSpots(point, 1)[0]!.spot.alertZoneIds.filter((id) => !isMarine(id));
 }

@@ -39,3 +39,27 @@ export async function fetchProduct(
   const { productText, issuanceTime } = productSchema.parse(JSON.parse(body));
   return { text: productText, issuedAt: Date.parse(issuanceTime) };
 }
+
+const zoneListSchema = z.object({
+  features: z
+    .array(z.object({ properties: z.object({ id: z.string(), type: z.string() }) }))
+    .nonempty(),
+});
+
+/** California's land and counties, and the Pacific's waters. */
+const ZONE_AREAS = ['CA', 'PZ'];
+
+/** The codes of the zones in use today. Fire zones are left out, since they reuse land zones' codes. */
+export async function fetchZoneIds({ origin, contact }: NwsOptions): Promise<string[]> {
+  const bodies = await Promise.all(
+    ZONE_AREAS.map((area) =>
+      fetchText(`${origin}/zones`, {
+        query: { area, include_geometry: 'false' },
+        headers: { Accept: 'application/geo+json', 'User-Agent': userAgent(contact) },
+      }),
+    ),
+  );
+  return bodies
+    .flatMap((body) => zoneListSchema.parse(JSON.parse(body)).features)
+    .flatMap(({ properties: { id, type } }) => (type === 'fire' ? [] : id));
+}
