@@ -17,6 +17,8 @@ export type Mark = {
   active?: boolean;
   /** A saved spot's level for now, or any pin's for the day that its table shows. */
   level?: Level;
+  /** Pins behind a table may touch, so they go without the star that would cover a level. */
+  behindTable?: boolean;
   cluster?: { count: number; hasSaved: boolean };
   /** What a tap does: opens a spot, or zooms in until a cluster splits. */
   target?: { spotId: string } | { splitZoom: number };

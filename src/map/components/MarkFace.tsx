@@ -53,7 +53,7 @@ export function MarkFace({ mark }: { mark: Mark }) {
 }
 
 /** The round part of a mark. */
-function MarkSymbol({ mark: { look, cluster, active, level } }: { mark: Mark }) {
+function MarkSymbol({ mark: { look, cluster, active, level, behindTable } }: { mark: Mark }) {
   const styles = useFaceStyles();
   const star = (
     <View style={styles.star}>
@@ -75,7 +75,7 @@ function MarkSymbol({ mark: { look, cluster, active, level } }: { mark: Mark }) 
             <View style={styles.level}>
               <LevelMark level={level} size={active ? 28 : 25} />
             </View>
-            {look === 'saved' && star}
+            {look === 'saved' && !behindTable && star}
           </>
         ) : (
           <KindDisc kind={look} size={active ? 34 : 29} />

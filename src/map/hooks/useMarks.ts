@@ -103,7 +103,7 @@ function useMarksWithLevels(marks: Mark[], tablePins?: Spot[]): Mark[] {
     const level = (tablePins ? forDay : forNow)[ids.indexOf(pinIdOf(mark))];
     if (!level) return mark;
     const ariaLabel = dotted(mark.ariaLabel, tablePins && dayName, t(level));
-    return toMark({ ...mark, level, ariaLabel });
+    return toMark({ ...mark, level, ariaLabel, behindTable: Boolean(tablePins) });
   });
 }
 
