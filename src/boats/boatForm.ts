@@ -2,6 +2,7 @@ import {
   BOAT_RANGES,
   boatProfileSchema,
   DEFAULT_SURF_M,
+  USUAL_SPEED_KN,
   type BoatProfile,
   type BoatType,
   type SeaLimits,
@@ -30,6 +31,7 @@ const MEASURES = {
   minPeriodS: 'period',
   maxCurrentKn: 'current',
   maxSurfM: 'height',
+  speedKn: 'wind',
   wantedWindKn: 'wind',
 } as const satisfies Record<LimitName, string>;
 
@@ -84,9 +86,14 @@ export function limitField(name: LimitName, format: Format) {
   const needsNoAdvice = name === 'maxWindKn' || name === 'maxGustKn' || name === 'maxWaveM';
   return {
     label: t(name, { unit: format.readout.unit(measure) }),
-    hint: needsNoAdvice
-      ? range
-      : t(`hint.${name}`, { range, surf: heightLimitText(DEFAULT_SURF_M, format) }),
+    hint: (type: BoatType) =>
+      needsNoAdvice
+        ? range
+        : t(`hint.${name}`, {
+            range,
+            surf: heightLimitText(DEFAULT_SURF_M, format),
+            speed: `${text(USUAL_SPEED_KN[type])} ${ends.unit}`,
+          }),
     text,
     read,
   };
@@ -131,7 +138,7 @@ export function boatFormSchema(format: Format, saved?: Limits, filled?: Partial<
     const name = boatProfileSchema.shape.name.safeParse(typed.name).data;
     if (!name) refuse('name', t(typed.name.trim() ? 'longName' : 'noName', BOAT_RANGES.nameLength));
 
-    const [wind, gust, wave, chop, period, current, surf, wanted] = limitNamesFor(type).map(
+    const [wind, gust, wave, chop, period, current, surf, speed, wanted] = limitNamesFor(type).map(
       (limit) => {
         const start = filled?.[limit] ?? (saved ?? BOAT_PRESETS[type])[limit];
         const reading = limitField(limit, format).read(typed[limit], start);
@@ -162,6 +169,7 @@ export function boatFormSchema(format: Format, saved?: Limits, filled?: Partial<
       minPeriodS: period.value,
       maxCurrentKn: current?.value,
       maxSurfM: surf?.value,
+      speedKn: speed?.value,
       wantedWindKn: wanted?.value,
     };
   });

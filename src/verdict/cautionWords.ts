@@ -42,6 +42,11 @@ function explanation(caution: Caution, format: Format): string | null {
         ? t('windBuildsFrom', { ...climb, direction: format.compass(peak.windDirDeg) })
         : t(`builds.${factor.quantity}`, climb);
     }
+    case 'rough-at-berth':
+      return t('berthText', {
+        text: factorText(caution.factor, format),
+        time: format.dateAndTime(caution.time),
+      });
     case 'offshore-wind':
       return t('offshoreText', {
         wind: format.amount('wind', caution.windKn),

@@ -72,6 +72,8 @@ function measuredText(factor: MeasuredFactor, format: Format): string {
     case 'short-period':
     case 'low-visibility':
       return compared('under');
+    case 'onshore':
+      return t(factor.rule, { text: compared('over') });
     case 'surf':
       return compared('over', t('estimatedSurf'));
     case 'current':
@@ -106,6 +108,8 @@ export function factorText(factor: Factor, format: Format): string {
         ebb: format.amount('current', factor.ebbKn),
         wave: format.amount('height', factor.waveM),
       });
+    case 'no-headway':
+      return t(factor.rule, { current: format.amount('current', factor.againstKn) });
     case 'breakers':
       return t('breakersText', { height: format.amount('height', factor.heightM) });
     case 'often-worse':

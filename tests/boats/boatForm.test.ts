@@ -44,7 +44,9 @@ describe.each(Object.entries(FORMATS))('in %s', (_, format) => {
   test.each([0, 1])('the printed ends of every range are accepted (end %i)', (end) => {
     const ends = LIMIT_NAMES.map((name) => [
       name,
-      limitField(name, format).hint.match(/\d+(\.\d+)?/g)[end],
+      limitField(name, format)
+        .hint('kayak')
+        .match(/\d+(\.\d+)?/g)[end],
     ]);
     expect(storable(submit(Object.fromEntries(ends), format))).toBe(true);
   });

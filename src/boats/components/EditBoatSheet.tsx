@@ -146,7 +146,7 @@ function BoatForm({ boat, focusedLimit }: { boat?: BoatProfile; focusedLimit?: s
               <FormField
                 {...fieldProps(name)}
                 label={label}
-                hint={hint}
+                hint={hint(type)}
                 inputMode="decimal"
                 autoFocus={name === focusedLimit}
                 selectTextOnFocus

@@ -53,6 +53,8 @@ export const factorMessages = defineMessages(
     'often-worse.wave':
       'Waves are often higher than forecast: over your limit %{over} of %{hours} times',
     atStation: '%{text} at %{station}',
+    onshore: '%{text}, blowing onshore',
+    'no-headway': 'You would barely make way against %{current} of current',
     'bar.ebb': 'Ebb %{ebb} meets %{wave} waves on the bar',
     'bar.tide': 'The ebb meets %{wave} waves on the bar',
     breakersText: 'The entrance can break at any tide, to about %{height}',
@@ -117,6 +119,8 @@ export const factorMessages = defineMessages(
     'often-worse.wind': '这个钟点的风常比预报大：%{hours} 次中有 %{over} 次超过上限',
     'often-worse.wave': '海浪常比预报高：%{hours} 次中有 %{over} 次超过上限',
     atStation: '%{text}（%{station}）',
+    onshore: '%{text}，且吹向岸边',
+    'no-headway': '顶着 %{current}的潮流，几乎无法前进',
     'bar.ebb': '拦门沙处有 %{ebb}的落潮流顶着 %{wave}的浪',
     'bar.tide': '拦门沙处有落潮流顶着 %{wave}的浪',
     breakersText: '无论涨落潮，入口处都可能有约 %{height}的碎浪',

@@ -15,6 +15,7 @@ export const BOAT_RANGES = {
   maxCurrentKn: { min: 0.2, max: 10 },
   maxSurfM: { min: 0.2, max: 6 },
   wantedWindKn: { min: 1, max: 40 },
+  speedKn: { min: 1, max: 50 },
 } as const;
 
 const within = ({ min, max }: { min: number; max: number }) => z.number().min(min).max(max);
@@ -36,6 +37,8 @@ export const boatProfileSchema = z
     maxSurfM: within(BOAT_RANGES.maxSurfM).optional(),
     /** The least wind that makes a good day under sail. It never changes a colour. */
     wantedWindKn: within(BOAT_RANGES.wantedWindKn).optional(),
+    /** Through the water. Absent means the usual speed of its type. */
+    speedKn: within(BOAT_RANGES.speedKn).optional(),
     active: z.boolean(),
   })
   .refine((boat) => boat.maxGustKn >= boat.maxWindKn, { path: ['maxGustKn'] })
@@ -54,6 +57,16 @@ export const DEFAULT_BOAT: BoatProfile = {
   maxCurrentKn: 2,
   active: true,
 };
+
+export const USUAL_SPEED_KN: Record<BoatType, number> = {
+  kayak: 3,
+  sup: 2.5,
+  dinghy: 4,
+  sailboat: 5,
+  powerboat: 18,
+};
+
+export const speedOf = (boat: BoatProfile): number => boat.speedKn ?? USUAL_SPEED_KN[boat.type];
 
 export const DEFAULT_SURF_M = 0.9;
 

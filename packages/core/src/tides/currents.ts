@@ -84,6 +84,12 @@ export function currentAt(currents: MaybeCurrents, time: number): Current | null
   return point ? toCurrent(currents, point) : null;
 }
 
+/** How much of a current helps a boat on this bearing. Negative when it hinders. */
+export const knotsToward = (current: Current | null, bearingDeg: number): number =>
+  current && current.setDeg !== null
+    ? current.speedKn * Math.cos(((current.setDeg - bearingDeg) * Math.PI) / 180)
+    : 0;
+
 /** The slacks and peaks in `span`, in time order. */
 export function currentEventsWithin(currents: MaybeCurrents, { start, end }: Span): Current[] {
   if (!currents) return [];

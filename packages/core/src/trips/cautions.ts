@@ -1,3 +1,4 @@
+import { degreesApart } from '../bearings';
 import { waterTemperature } from '../conditions/buoys';
 import type { BuoyReading } from '../conditions/buoys';
 import { maxBy } from '../lists';
@@ -10,10 +11,9 @@ import { isUnder } from '../thresholds';
 import { strongestCurrent } from '../tides/currents';
 import { HOUR_MS } from '../time';
 import { readingAgainst, verdictAt, verdictsWithin } from '../verdict/assess';
-import type { AssessedSpot } from '../verdict/assess';
-import { isReading, type Factor, type ReadingFactor } from '../verdict/factor';
-import type { HourVerdict } from '../verdict/verdict';
-import type { Leg } from './trip';
+import { isReading, weightOf, type Factor, type ReadingFactor } from '../verdict/factor';
+import { isBerthed, type Leg } from './leg';
+import type { Visit } from './trip';
 
 export type Caution = Readonly<
   /** A station reads over a limit now, and the trip is later today than the hours that this holds. */
@@ -26,6 +26,8 @@ export type Caution = Readonly<
       /** How far that factor's quantity climbs while it stays Red. Null for an alert. */
       peak: Readonly<{ time: number; value: number; windDirDeg: number | null }> | null;
     }
+  /** Wind or waves are over a limit during a stay at a launch, where we cannot know the berth. */
+  | { kind: 'rough-at-berth'; time: number; factor: Factor }
   | { kind: 'offshore-wind'; time: number; windKn: number; windDirDeg: number }
   | {
       kind: 'wind-against-current';
@@ -47,8 +49,6 @@ const BLOWN_OFFSHORE: BoatType[] = ['kayak', 'sup', 'dinghy'];
 const OPPOSED = { windKn: 10, currentKn: 1.5, withinDeg: 60 };
 const COLD_WATER_C = 15.5;
 
-/** A leg, with its spot's assessment and the hours that it touches. */
-type Visit = Leg & { readonly place: AssessedSpot; readonly hours: readonly HourVerdict[] };
 type Check = (visit: Visit) => Caution | null;
 
 const measuredOver: Check = ({ start, hours, place }) => {
@@ -76,8 +76,6 @@ const redAfter: Check = ({ end, hours, place }) => {
   }
   return { kind: 'red-after', time: first.time, factor, peak };
 };
-
-const degreesApart = (a: number, b: number): number => Math.abs(((a - b + 900) % 360) - 180);
 
 const offshoreWind: Check = ({ start, hours, spot: { shoreBearingDeg }, place: { boat } }) => {
   if (shoreBearingDeg === undefined || !BLOWN_OFFSHORE.includes(boat.type)) return null;
@@ -125,23 +123,45 @@ const coldWater: Check = ({ place: { data, now } }) => {
   return reading && isUnder(reading.value, COLD_WATER_C) ? { kind: 'cold-water', reading } : null;
 };
 
+const roughAtBerth: Check = ({ start, hours, place }) => {
+  const over = hours.flatMap(({ time, factors: counted }) =>
+    verdictAt(place, time).factors.flatMap((factor) =>
+      factor.rule === 'over-limit' && !counted.some(({ rule }) => rule === 'onshore')
+        ? ({ kind: 'rough-at-berth', time: Math.max(time, start), factor } as const)
+        : [],
+    ),
+  );
+  return maxBy(over, ({ factor }) => weightOf(factor));
+};
+
 /** It needs no forecast, so a reminder can say it when there is none. */
-export function darknessOf(legs: readonly Leg[]): Caution[] {
-  const [first, last] = [legs[0]!, legs.at(-1)!];
-  const sunrise = daylightOn(first.spot, first.start).start;
-  const sunset = daylightOn(last.spot, last.start).end;
-  const cautions: Caution[] = [];
-  if (first.start < sunrise) cautions.push({ kind: 'dark-until', time: sunrise });
-  if (last.end > sunset) cautions.push({ kind: 'dark-from', time: sunset });
-  return cautions;
+export function darknessOf(legs: readonly Leg[], sunAt = daylightOn): Caution[] {
+  let until: Caution | undefined;
+  let from: Caution | undefined;
+  let first = legs[0]!;
+  for (let index = 0; index < legs.length; index++) {
+    const leg = legs[index]!;
+    const next = legs[index + 1];
+    // Each spell afloat is set against the daylight of the day on which it starts.
+    if (isBerthed(leg)) first = next!;
+    else if (!next || isBerthed(next)) {
+      const sunrise = sunAt(first.spot, first.start).start;
+      const sunset = sunAt(leg.spot, first.start).end;
+      if (first.start < sunrise) until ??= { kind: 'dark-until', time: sunrise };
+      if (leg.end > sunset) from ??= { kind: 'dark-from', time: sunset };
+    }
+  }
+  return [until, from].filter((caution) => caution !== undefined);
 }
 
 /** Most serious first, and each from the first place that has it. */
 export function cautionsFor(visits: readonly Visit[]): Caution[] {
-  const anywhere = (check: Check) => visits.map(check).find(Boolean) ?? [];
+  const afloat = visits.filter((visit) => !isBerthed(visit));
+  const anywhere = (check: Check, among = afloat) => among.map(check).find(Boolean) ?? [];
   return [
     anywhere(measuredOver),
     redAfter(visits.at(-1)!) ?? [],
+    anywhere(roughAtBerth, visits.filter(isBerthed)),
     anywhere(offshoreWind),
     anywhere(windAgainstCurrent),
     anywhere(fogInSomeModels),

@@ -1,12 +1,16 @@
+import { earliest, firstBy } from '../lists';
 import type { BoatProfile } from '../shapes/boat';
 import type { Spot } from '../shapes/spot';
 import type { Span } from '../span';
 import { MINUTE_MS, startOfHour } from '../time';
 import { verdictsWithin, type AssessedSpot } from '../verdict/assess';
-import { gravest, gravestFirst, hazardsOver } from '../verdict/verdict';
+import { gravest, hazardsOver } from '../verdict/verdict';
 import type { HourVerdict, Verdict } from '../verdict/verdict';
 import { withCrossingTimes } from './barCrossing';
 import { cautionsFor, type Caution } from './cautions';
+import { joinHazards } from './joinHazards';
+import type { Leg } from './leg';
+import { hourOnLeg } from './legRules';
 
 export const TRIP_MINUTES = { min: 30, max: 12 * 60 } as const;
 
@@ -15,10 +19,7 @@ export const tripSpan = (start: number, minutes: number): Span => ({
   end: start + minutes * MINUTE_MS,
 });
 
-/** A place, and when the boat is there. */
-export type Leg = Span & { readonly spot: Spot };
-
-/** The legs come in time order. A trip around one spot has one. */
+/** The legs come in time order, and may overlap. A trip around one spot has one. */
 export type Trip = { readonly boat: BoatProfile; readonly legs: readonly Leg[] };
 
 /** A trip from its first moment to its last, with the worst level of the hours that it touches. */
@@ -26,47 +27,72 @@ export type AssessedTrip = Trip &
   Span &
   Verdict & {
     readonly hours: readonly HourVerdict[];
-    /** The first moment with no level, which keeps the trip from being Green. */
+    /** The first moment with no level, which keeps the trip from being Green, and where that is. */
     readonly unratedFrom: number | null;
+    readonly unratedAt: Spot | null;
     /** Most serious first. They change no colour. */
     readonly cautions: readonly Caution[];
   };
 
-const earliest = (times: number[]): number | null => (times.length ? Math.min(...times) : null);
+/** A leg, with its spot's assessment and the hours that it touches, as they count on that leg. */
+export type Visit = Leg & { readonly place: AssessedSpot; readonly hours: readonly HourVerdict[] };
 
-/** `places` holds each leg's spot, assessed for the trip's boat. */
-export function assessTrip({ boat, legs }: Trip, places: readonly AssessedSpot[]): AssessedTrip {
-  const [start, end] = [legs[0]!.start, Math.max(...legs.map((leg) => leg.end))];
-  const visits = legs.flatMap((whole) => {
-    const place = places.find(({ spot }) => spot.id === whole.spot.id)!;
-    // A trip that is under way is judged on the hours that are left.
+export const placeOf = (leg: Leg, places: readonly AssessedSpot[]): AssessedSpot =>
+  places.find(({ spot }) => spot.id === leg.spot.id)!;
+
+const spanOfLegs = (legs: readonly Leg[]): Span => ({
+  start: legs[0]!.start,
+  end: Math.max(...legs.map((leg) => leg.end)),
+});
+
+/** A trip that is under way is judged on the hours that are left. */
+export function visitsOf(legs: readonly Leg[], places: readonly AssessedSpot[]): Visit[] {
+  const { start, end } = spanOfLegs(legs);
+  return legs.flatMap((leg) => {
+    const place = placeOf(leg, places);
     const from = end > place.now ? startOfHour(place.now) : start;
-    const leg = { ...whole, start: Math.max(whole.start, from) };
-    return leg.end > from ? [{ ...leg, place, hours: verdictsWithin(place, leg) }] : [];
+    if (leg.end <= from) return [];
+    const left = { start: Math.max(leg.start, from), end: leg.end };
+    const hours = verdictsWithin(place, left).map((hour) => hourOnLeg(leg, place, hour));
+    return { ...leg, start: left.start, place, hours };
   });
+}
+
+/**
+ * `places` holds each leg's spot, assessed for the trip's boat. When the legs are only a part of a
+ * trip, a bar's crossing times are sought over the `whole`.
+ */
+export function assessTrip(
+  { boat, legs }: Trip,
+  places: readonly AssessedSpot[],
+  whole: Span = spanOfLegs(legs),
+): AssessedTrip {
+  const visits = visitsOf(legs, places);
   const hours = visits.flatMap((visit) => visit.hours);
-  const hazards = visits
-    .flatMap((visit) =>
-      hazardsOver(visit.hours, visit).map((hazard) =>
-        withCrossingTimes(hazard, visit.place, { start, end }),
-      ),
-    )
-    .sort((a, b) => a.start - b.start || gravestFirst(a, b));
-  const unratedFrom = earliest(
-    hours.flatMap((hour) => (hour.level === null ? Math.max(hour.time, start) : [])),
+  const hazards = joinHazards(
+    visits.flatMap((visit) =>
+      hazardsOver(visit.hours, visit).map((each) => withCrossingTimes(each, visit.place, whole)),
+    ),
   );
-  const level = gravest(hazards)?.level ?? (unratedFrom === null ? 'green' : null);
+  const unrated = firstBy(
+    visits.flatMap((visit) => {
+      const hour = visit.hours.find(({ level }) => level === null);
+      return hour ? { time: Math.max(hour.time, visit.start), spot: visit.spot } : [];
+    }),
+    (a, b) => a.time - b.time,
+  );
+  const level = gravest(hazards)?.level ?? (unrated ? null : 'green');
   return {
     boat,
     legs,
-    start,
-    end,
+    ...spanOfLegs(legs),
     level,
     loading: level === null && hours.some(({ loading }) => loading),
     hazards,
     asOf: earliest(hours.flatMap(({ asOf }) => asOf ?? [])),
     hours,
-    unratedFrom,
+    unratedFrom: unrated?.time ?? null,
+    unratedAt: unrated?.spot ?? null,
     cautions: cautionsFor(visits),
   };
 }

@@ -30,6 +30,8 @@ export type MeasuredFactor = Readonly<
   | (Measured<'buoy-over'> & { buoy: BuoyObs; observedAt: number })
   | (Measured<'current', 'current'> & { type: 'flood' | 'ebb'; station: string })
   | Measured<'surf', 'surf'>
+  /** Over the limit, and blowing onto the shore where the boat is berthed. */
+  | Measured<'onshore', 'wind' | 'gust'>
 >;
 
 /** An ebb against waves. `start` and `end` are those of the whole run of such hours. */
@@ -58,6 +60,15 @@ export type RecordFactor = Readonly<{
   hours: number;
 }>;
 
+/** A current that leaves the boat under 1 kn along its way. */
+export type HeadwayFactor = Readonly<{
+  rule: 'no-headway';
+  level: 'yellow';
+  quantity: 'current';
+  againstKn: number;
+  speedKn: number;
+}>;
+
 export type ThunderFactor = Readonly<{
   rule: 'thunder';
   level: 'yellow';
@@ -82,6 +93,7 @@ export type Factor =
   | BarFactor
   | BreakersFactor
   | RecordFactor
+  | HeadwayFactor
   | ThunderFactor
   | AlertFactor
   | GapFactor;
@@ -125,6 +137,7 @@ function strengthOf(factor: Exclude<Factor, GapFactor>): number {
   if (factor.rule === 'alert') return 0;
   if (factor.rule === 'thunder') return factor.models.length;
   if (factor.rule === 'breakers') return factor.heightM;
+  if (factor.rule === 'no-headway') return (factor.againstKn + 1) / factor.speedKn;
   // It ranks among values that are near their limit, and below any that is over.
   if (factor.rule === 'often-worse') return 0.8 + (0.2 * factor.over) / factor.hours;
   if (factor.rule === 'bar') return (factor.ebbKn ?? 1) * factor.waveM;

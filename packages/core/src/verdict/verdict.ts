@@ -9,12 +9,15 @@ import type { Factor, HazardKind, Level } from './factor';
 /** One of its ends may be open: "by 8 AM", "after 3 PM". */
 export type CrossingTime = { readonly start: number | null; readonly end: number | null };
 
-/** One thing to beware of at one place, for as long as it lasts without a break. */
+/** One thing to beware of, for as long as it lasts without a break. */
 export type Hazard = Span & {
   /** The same for every spell of it, such as two ebbs on one bar. */
   readonly id: string;
   readonly kind: HazardKind;
+  /** Where it is worst. */
   readonly spot: Spot;
+  /** Set when a trip meets it at several places in a row. */
+  readonly spots?: readonly Spot[];
   /** Its worst level, and when it first reaches that. */
   readonly level: Factor['level'];
   readonly levelFrom: number;
@@ -79,7 +82,7 @@ export function hazardsOfHour(spot: Spot, time: number, factors: readonly Factor
   return hazards;
 }
 
-function extended(spell: Hazard, next: Hazard): Hazard {
+export function extended(spell: Hazard, next: Hazard): Hazard {
   const all = [...spell.factors, ...next.factors].sort(worstFirst);
   const [worst, ...others] = all.filter(
     ({ rule }, index) => all.findIndex((factor) => factor.rule === rule) === index,

@@ -1,10 +1,9 @@
 import { HOUR_MS } from '../time';
+import type { Visit } from '../trips/trip';
 import { verdictAt } from '../verdict/assess';
-import type { AssessedSpot } from '../verdict/assess';
 import { weightOf } from '../verdict/factor';
 import type { MeasuredFactor } from '../verdict/factor';
 import { modelValues, valueFactors } from '../verdict/limits';
-import type { Stretch } from './stretches';
 
 /** A model whose own values would not leave every hour Green, with the worst of them. */
 export type Dissent = {
@@ -23,11 +22,11 @@ export type WindowAgreement = { readonly weather: ModelVotes; readonly wave: Mod
 
 type Vote = { weather: boolean; stalled?: boolean; dissent: Dissent | null };
 
-/** Judges each model alone, on the quantities that it supplies. */
-export function agreementOn(stretch: Stretch, assessed: AssessedSpot): WindowAgreement {
+type Judged = Pick<Visit, 'hours' | 'place'>;
+
+function addVotes(votes: Map<string, Vote>, { hours, place: assessed }: Judged): void {
   const { boat } = assessed;
-  const votes = new Map<string, Vote>();
-  for (const { time, conditions } of stretch.hours) {
+  for (const { time, conditions } of hours) {
     const nextHour = verdictAt(assessed, time + HOUR_MS).conditions;
     for (const row of conditions?.rows ?? []) {
       const { model, stalled } = row;
@@ -46,6 +45,12 @@ export function agreementOn(stretch: Stretch, assessed: AssessedSpot): WindowAgr
       }
     }
   }
+}
+
+/** Judges each model alone, on the quantities that it supplies. */
+export function agreementOver(visits: readonly Judged[]): WindowAgreement {
+  const votes = new Map<string, Vote>();
+  for (const visit of visits) addVotes(votes, visit);
 
   const noVotes = () => ({ agreeing: [] as string[], dissenting: [] as Dissent[] });
   const agreement = { weather: noVotes(), wave: noVotes() };

@@ -73,7 +73,7 @@ const isDisqualifying = (factor: Factor): boolean =>
   isGap(factor) || isReading(factor) || factor.rule === 'thunder' || kindOf(factor) === 'bar';
 
 /** How far an hour is from Green. */
-function shortfall({ level, factors }: HourVerdict): number {
+export function shortfall({ level, factors }: HourVerdict): number {
   if (level === 'green') return 0;
   return level === 'yellow' && !factors.some(isDisqualifying) ? weightOf(factors[0]!) : Infinity;
 }

@@ -13,7 +13,7 @@ import { isGap, isReading, shareOfLimit } from '../verdict/factor';
 import type { GapFactor, Quantity, ReadingFactor } from '../verdict/factor';
 import { FORECAST_LIMITS } from '../verdict/limits';
 import { gravest, type Hazard } from '../verdict/verdict';
-import { agreementOn, type WindowAgreement } from './agreement';
+import { agreementOver, type WindowAgreement } from './agreement';
 import { findStretches, type Stretch } from './stretches';
 
 /** `conditions` is an hour that turns Green. An `unknown` start may move on with the clock. */
@@ -55,11 +55,16 @@ export type DepartureWindow = AssessedTrip & {
   readonly suggested: Span;
   /** Null for a boat that wants none. */
   readonly wantedWind: WantedWind | null;
+  /** On a trip to somewhere: the current cuts the time under way. */
+  readonly fairCurrent?: boolean;
 };
 
 const spanOf = ({ start, end }: Span): Span => ({ start, end });
 
-function limitingFactor(stretch: Stretch, { spot, data, boat }: AssessedSpot): LimitingFactor {
+export function limitingFactor(
+  stretch: Omit<Stretch, 'sun'>,
+  { spot, data, boat }: AssessedSpot,
+): LimitingFactor {
   let nearest: LimitingFactor | undefined;
   function consider(quantity: Quantity, time: number, value: number | null, limit?: number) {
     if (value === null || limit === undefined) return;
@@ -106,13 +111,13 @@ function wantedWindIn(stretch: Stretch, assessed: AssessedSpot, tripMs: number):
 }
 
 export function startOf(
-  { start, sun }: Stretch,
+  { start, sun }: Pick<Stretch, 'start'> & { sun?: Span },
   assessed: AssessedSpot,
 ): Pick<DepartureWindow, 'opening' | 'unconfirmedBy'> {
   const { now } = assessed;
   if (start <= now) return { opening: 'now', unconfirmedBy: null };
   const reading = readingAgainst(assessed, start);
-  if (start === sun.start) return { opening: 'sunrise', unconfirmedBy: reading };
+  if (start === sun?.start) return { opening: 'sunrise', unconfirmedBy: reading };
 
   const before = verdictAt(assessed, start - 1).factors;
   const blindNow = verdictAt(assessed, now).factors.some(isGap);
@@ -143,7 +148,7 @@ export function describeWindows(
       ...startOf(stretch, assessed),
       ending: endingOf(stretch, assessed),
       limiting: limitingFactor(stretch, assessed),
-      agreement: agreementOn(stretch, assessed),
+      agreement: agreementOver([{ hours: stretch.hours, place: assessed }]),
       leave,
       suggested: tripSpan(leavesAt, tripMinutes),
       wantedWind,
@@ -164,6 +169,7 @@ const betterOrSoonerFirst: Order = (a, b) =>
   Number(!a.leave) - Number(!b.leave) ||
   Number(turnsRedAfter(a)) - Number(turnsRedAfter(b)) ||
   (b.wantedWind?.share ?? 0) - (a.wantedWind?.share ?? 0) ||
+  Number(!a.fairCurrent) - Number(!b.fairCurrent) ||
   dissenting(a) - dissenting(b) ||
   pacificDaysBetween(b.start, a.start);
 

@@ -7,13 +7,13 @@ import { buildBuoy, OPEN_SPOT } from './scene';
 const BLANK_ROW = hourlyForecastSchema.parse({ time: toIso(0), model: '' });
 const EVENTS = ['Small Craft Advisory', 'Gale Warning', 'Gale Watch', 'Special Marine Warning'];
 // Two days before each clock change, so that the 23 and 25 hour days come up often.
-const CLOCK_CHANGES = [Date.UTC(2027, 2, 12), Date.UTC(2027, 10, 5)];
+export const CLOCK_CHANGES = [Date.UTC(2027, 2, 12), Date.UTC(2027, 10, 5)];
 
 const WEEK_HOURS = 170;
 const TIDE_CYCLE_HOURS = 12.4;
 
 /** A Lehmer generator: the same seed always gives the same numbers. */
-function dice(seed) {
+export function dice(seed) {
   let state = seed + 1;
   const next = () => (state = (state * 48271) % 2147483647) / 2147483647;
   next();
