@@ -1,3 +1,4 @@
+import { outingSchema, type Outing } from '@marine/core/outings/outing';
 import type { Spot } from '@marine/core/shapes/spot';
 import { lengthOf, type Span } from '@marine/core/span';
 import { MINUTE_MS, pacificDaysBetween } from '@marine/core/time';
@@ -7,7 +8,7 @@ import { useMemo } from 'react';
 import { z } from 'zod';
 
 import { storedState } from '@/platform/storedState';
-import { useSelected } from '@/platform/useSelected';
+import { usePlainSnapshot, useSelected } from '@/platform/useSelected';
 import { pinIdOf } from '@/spots/spotNavigation';
 
 export const tripState = storedState({
@@ -18,10 +19,12 @@ export const tripState = storedState({
       .number()
       .min(TRIP_MINUTES.min / 60)
       .max(TRIP_MINUTES.max / 60),
-    /** The start that the user last picked. It holds for both sides of a bay. */
+    /** The start that the user last picked for a trip around a spot. It holds for both sides of a bay. */
     picked: z.object({ pinId: z.string(), start: z.number() }).nullable(),
+    /** Where the user is going from each launch. One with no record is planned around the spot. */
+    outings: z.array(z.object({ pinId: z.string(), outing: outingSchema })),
   },
-  defaults: { hours: 2, picked: null },
+  defaults: { hours: 2, picked: null, outings: [] },
 });
 
 export const tripMinutes = (): number => Math.round(tripState.hours * 60);
@@ -38,11 +41,27 @@ export function pickTrip(spot: Spot, trip: Span | null): void {
   if (trip) setTripMinutes(lengthOf(trip) / MINUTE_MS);
 }
 
-/** The trip that the user picked at this spot, until it is over. With `day`, only one on that day. */
+/** With null, trips from this launch stay around it again. */
+export function chooseOuting(spot: Spot, outing: Outing | null): void {
+  const pinId = pinIdOf(spot);
+  const others = tripState.outings.filter((each) => each.pinId !== pinId);
+  // Parsing makes a copy, since a store must not hold a part of its own snapshot.
+  tripState.outings = outing ? [...others, { pinId, outing: outingSchema.parse(outing) }] : others;
+}
+
+/** The destination and the return chosen for this launch, with any times that were picked. */
+export const useChosenOuting = (spot: Spot): Outing | null =>
+  usePlainSnapshot(tripState).outings.find(({ pinId }) => pinId === pinIdOf(spot))?.outing ?? null;
+
+/**
+ * The trip that the user picked around this spot, until it is over or a destination is chosen.
+ * With `day`, only one on that day.
+ */
 export function usePickedTrip(assessed: AssessedSpot, day?: number): AssessedTrip | null {
   const minutes = useTripMinutes();
+  const outing = useChosenOuting(assessed.spot);
   const start = useSelected(tripState, ({ picked }) =>
-    picked?.pinId === pinIdOf(assessed.spot) ? picked.start : null,
+    !outing && picked?.pinId === pinIdOf(assessed.spot) ? picked.start : null,
   );
   return useMemo(() => {
     if (start === null || pacificDaysBetween(day ?? start, start) !== 0) return null;

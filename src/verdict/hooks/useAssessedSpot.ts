@@ -1,4 +1,5 @@
 import { findSpot } from '@marine/core/catalogue/spots';
+import type { BoatProfile } from '@marine/core/shapes/boat';
 import type { Spot } from '@marine/core/shapes/spot';
 import type { SpotData } from '@marine/core/shapes/spotData';
 import { assessSpot, verdictNow, type AssessedSpot } from '@marine/core/verdict/assess';
@@ -14,6 +15,25 @@ export function useAssessedSpot(spot: Spot, data: SpotData): AssessedSpot {
   const boat = useActiveBoat();
   const now = useNow();
   return useMemo(() => assessSpot({ spot, data, boat, now }), [spot, data, boat, now]);
+}
+
+export type Assessor = (spot: Spot, data: SpotData) => AssessedSpot;
+
+function createAssessor(boat: BoatProfile, now: number): Assessor {
+  const assessed = new Map<string, AssessedSpot>();
+  return (spot, data) => {
+    if (assessed.get(spot.id)?.data !== data) {
+      assessed.set(spot.id, assessSpot({ spot, data, boat, now }));
+    }
+    return assessed.get(spot.id)!;
+  };
+}
+
+/** For many spots. Each is judged again when its own data changes, not when another's arrives. */
+export function useAssessor(): Assessor {
+  const boat = useActiveBoat();
+  const now = useNow();
+  return useMemo(() => createAssessor(boat, now), [boat, now]);
 }
 
 /** This hour's level at each spot, by id, from what is saved. It sends no request. */

@@ -1,0 +1,36 @@
+import { assessOuting, type OutingTrip } from '@marine/core/outings/home';
+import { spotsOn, wayFor, type AssessedWay, type Outing } from '@marine/core/outings/outing';
+import type { Spot } from '@marine/core/shapes/spot';
+import type { Destination, Way } from '@marine/core/ways/way';
+import { useMemo } from 'react';
+
+import { useActiveBoat } from '@/boats/boats';
+import { useOpenSpots } from '@/forecast/hooks/useSpotData';
+import { useAssessor } from '@/verdict/hooks/useAssessedSpot';
+
+/** The way for the active boat, or why there is none. */
+export function useWay(from: Spot, to: Destination): ReturnType<typeof wayFor> {
+  const boat = useActiveBoat();
+  return useMemo(() => wayFor(from, to, boat), [from, to, boat]);
+}
+
+/** Opens each of the way's places as any spot is opened, and judges it for the active boat. */
+export function useAssessedWay(way: Way): AssessedWay {
+  const boat = useActiveBoat();
+  const assess = useAssessor();
+  const spots = useMemo(() => spotsOn(way), [way]);
+  const data = useOpenSpots(spots.map(({ id }) => id));
+  return useMemo(
+    () => ({ way, boat, places: spots.map((spot, index) => assess(spot, data[index]!)) }),
+    [way, boat, spots, data, assess],
+  );
+}
+
+/** The trip at the times that the user picked, until it is over. */
+export function usePickedOuting(along: AssessedWay, outing: Outing): OutingTrip | null {
+  return useMemo(() => {
+    if (outing.start === undefined) return null;
+    const trip = assessOuting(along, { ...outing, start: outing.start });
+    return trip.end > along.places[0]!.now ? trip : null;
+  }, [along, outing]);
+}
