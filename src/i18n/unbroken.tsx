@@ -3,7 +3,7 @@ import { Platform, Text, type TextStyle } from 'react-native';
 
 /** A number with the word after it that gives its unit, or its half of the day. */
 const AMOUNT =
-  /(\d[\d.:–]* (?:(?:[AP]M|km\/h|mph|min|kn|km|mi|mm|ft|[hms])\b|节|毫?米|英[尺寸里]|公里|[摄华]氏度|秒|小时|分钟))/g;
+  /(\d[\d.:–]* (?:(?:[AP]M|km\/h|mph|min|kn|km|nm|mi|mm|ft|[hms])\b|节|毫?米|英[尺寸里]|[公海]里|[摄华]氏度|秒|小时|分钟))/g;
 const NO_WRAP = { whiteSpace: 'nowrap' } as TextStyle;
 
 /** The sentence, for a `Text`, with no line break inside "12 PM" or "1.2 mi". */

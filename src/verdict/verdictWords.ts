@@ -1,9 +1,12 @@
+import { placeOnTrip } from '@marine/core/outings/stages';
+import type { Spot } from '@marine/core/shapes/spot';
 import { pacificDaysBetween } from '@marine/core/time';
 import type { AssessedTrip } from '@marine/core/trips/trip';
 import { isReading, type Level } from '@marine/core/verdict/factor';
 import { gravest, levelFromOf, type Hazard, type Verdict } from '@marine/core/verdict/verdict';
 
 import { capitalized, type Format } from '@/i18n/format';
+import { whereText } from '@/spots/placeWords';
 import { factorName, factorText } from '@/verdict/factorWords';
 import { verdictMessages } from '@/verdict/locales/verdictMessages';
 
@@ -75,6 +78,8 @@ export type HazardWords = {
   name: string;
   times: string;
   title: string;
+  /** "Mid-channel", on a trip to somewhere. The title has it too. */
+  where: string | null;
   /** The worst of it, with its numbers. */
   text: string | null;
   /** "Cross by 8 AM, or after 3 PM". */
@@ -94,13 +99,24 @@ export function hazardTimes(hazard: Hazard, trip: AssessedTrip, format: Format):
 /** Every hazard of a trip, in the order that they come. The card, plan and reminder all list these. */
 export function hazardWords(trip: AssessedTrip, format: Format): HazardWords[] {
   const t = verdictMessages[format.language];
-  function named(name: string, times: string) {
-    const title = capitalized(t('hazardAndTimes', { name, times }));
-    return { name: capitalized(name), times: capitalized(times), title };
+  function named(name: string, times: string, spot: Spot, spots: readonly Spot[] = [spot]) {
+    const place = placeOnTrip(trip, spot);
+    const where = place ? whereText(place, format, spots.length - 1) : '';
+    return {
+      name: capitalized(name),
+      times: capitalized(times),
+      title: capitalized(t(where ? 'hazardOnWay' : 'hazardAndTimes', { name, times, where })),
+      where: capitalized(where) || null,
+    };
   }
 
   const words = trip.hazards.map((hazard): HazardWords => ({
-    ...named(factorName(hazard.factors[0], format), hazardTimes(hazard, trip, format)),
+    ...named(
+      factorName(hazard.factors[0], format),
+      hazardTimes(hazard, trip, format),
+      hazard.spot,
+      hazard.spots,
+    ),
     level: hazard.level,
     text: factorText(hazard.factors[0], format),
     advice: hazard.factors.some(isReading) ? t('checkAgain') : crossingText(hazard, format),
@@ -108,7 +124,7 @@ export function hazardWords(trip: AssessedTrip, format: Format): HazardWords[] {
   // A trip with no level says this in its verdict.
   if (trip.level && trip.unratedFrom !== null && !trip.hours.some(({ loading }) => loading)) {
     const times = format.timesWithin({ start: trip.unratedFrom, end: trip.end }, trip);
-    const unrated = named(t('noForecast'), times);
+    const unrated = named(t('noForecast'), times, trip.unratedAt!);
     words.push({ ...unrated, level: null, text: null, advice: null });
   }
   return words;

@@ -27,7 +27,7 @@ export const isWindow = (trip: AssessedTrip): trip is DepartureWindow => 'limiti
 const conditionsWithin = (assessed: AssessedSpot, span: Span): HourConditions[] =>
   verdictsWithin(assessed, span).flatMap(({ conditions }) => conditions ?? []);
 
-const fromDirection = (wind: string, degrees: number | null, format: Format): string =>
+export const fromDirection = (wind: string, degrees: number | null, format: Format): string =>
   degrees === null
     ? wind
     : tripMessages[format.language]('windFrom', { wind, direction: format.compass(degrees) });

@@ -5,7 +5,7 @@ import { boatLimits, boatName } from '@/boats/boatWords';
 import { boatChoices } from '@/boats/components/BoatPicker';
 import { useFormat } from '@/i18n/format';
 import { PermissionNotice } from '@/reminders/components/PermissionNotice';
-import { SpotChooser } from '@/reminders/components/SpotChooser';
+import { LaunchChooser } from '@/reminders/components/LaunchChooser';
 import { TripTimeFields } from '@/reminders/components/TripTimeFields';
 import { useReminderForm } from '@/reminders/hooks/useReminderForm';
 import { reminderMessages } from '@/reminders/locales/reminderMessages';
@@ -46,7 +46,7 @@ export function ReminderForm({ start, id, children }: Props) {
     setChoosingSpot(false);
   }
 
-  if (choosingSpot) return <SpotChooser onClose={closeChooser} />;
+  if (choosingSpot) return <LaunchChooser onClose={closeChooser} />;
   return (
     <Sheet title={t(id ? 'editTitle' : 'newTitle')}>
       {children}

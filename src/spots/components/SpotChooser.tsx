@@ -1,16 +1,13 @@
-import { findSpot } from '@marine/core/catalogue/spots';
+import type { Spot } from '@marine/core/shapes/spot';
 import { usePreventRemove } from 'expo-router/react-navigation';
 import { useState } from 'react';
 
-import { dotted, useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { useAnnouncement } from '@/platform/useAnnouncement';
-import { reminderMessages } from '@/reminders/locales/reminderMessages';
-import { countyName } from '@/spots/counties';
+import { spotMessages } from '@/spots/locales/spotMessages';
 import { useSavedSpots } from '@/spots/savedSpots';
-import { useActiveSpotId } from '@/spots/spotNavigation';
 import { searchSpots } from '@/spots/spotSearch';
-import { useSpotNamer, waterName } from '@/spots/spotWords';
+import { useSpotNamer } from '@/spots/spotWords';
 import { Button } from '@/ui/Button';
 import { Group } from '@/ui/Group';
 import { Row } from '@/ui/Row';
@@ -21,30 +18,32 @@ import { useSystemBack } from '@/ui/useSystemBack';
 
 const MOST_MATCHES = 20;
 
-/** Offers the active and saved spots, and finds any other by name. */
-export function SpotChooser({ onClose }: { onClose: (spotId?: string) => void }) {
-  const t = useMessages(reminderMessages);
-  const { language } = useFormat();
+type Props = {
+  words: { title: string; offered: string; close: string };
+  /** The pins that show until something is typed. */
+  offered: readonly Spot[];
+  rowsOf: (pin: Spot) => { spot: Spot; detail: string }[];
+  onClose: (spotId?: string) => void;
+};
+
+/** Offers some spots, and finds any other by name. */
+export function SpotChooser({ words, offered, rowsOf, onClose }: Props) {
+  const t = useMessages(spotMessages);
   const nameOf = useSpotNamer();
+  const saved = useSavedSpots();
   const [typed, setTyped] = useState('');
-  // It stands in the form's place, so every way back leads to the form.
+  // It stands in another screen's place, so every way back leads to that screen.
   usePreventRemove(true, () => onClose());
   useSystemBack(onClose);
-  const ownIds = new Set([useActiveSpotId(), ...useSavedSpots().map(({ spotId }) => spotId)]);
   const searching = typed.trim() !== '';
-  const pins = searching
-    ? searchSpots(typed)
-    : [...ownIds].flatMap((id) => findSpot(id ?? '') ?? []);
+  const pins = searching ? searchSpots(typed, saved) : offered;
   const more = searching && pins.length > MOST_MATCHES;
-  // A bay and the sea outside it have different verdicts, so each is offered.
-  const spots = (more ? pins.slice(0, MOST_MATCHES) : pins).flatMap((pin) =>
-    [pin, findSpot(pin.otherSideId ?? '')].filter((spot) => spot !== undefined),
-  );
-  const noMatch = searching && spots.length === 0 && t('noMatch');
+  const rows = (more ? pins.slice(0, MOST_MATCHES) : pins).flatMap(rowsOf);
+  const noMatch = searching && rows.length === 0 && t('noSuchName');
   useAnnouncement(noMatch);
 
   return (
-    <Sheet title={t('chooseSpot')}>
+    <Sheet title={words.title}>
       <TextField
         label={t('searchLabel')}
         hint={t('searchHint')}
@@ -54,17 +53,17 @@ export function SpotChooser({ onClose }: { onClose: (spotId?: string) => void })
         autoCorrect={false}
         inputMode="search"
       />
-      {spots.length > 0 && (
+      {rows.length > 0 && (
         <Group
-          title={searching ? undefined : t('yourSpots')}
+          title={searching ? undefined : words.offered}
           footnote={more ? t('moreMatches') : undefined}
         >
-          {spots.map((spot) => (
+          {rows.map(({ spot, detail }) => (
             <Row
               key={spot.id}
               icon={spot.kind === 'beach' ? 'beach' : 'boat'}
               title={nameOf(spot)}
-              detail={dotted(waterName(spot, language), countyName(spot, language))}
+              detail={detail}
               accessory={null}
               onPress={() => onClose(spot.id)}
             />
@@ -72,7 +71,7 @@ export function SpotChooser({ onClose }: { onClose: (spotId?: string) => void })
         </Group>
       )}
       {noMatch && <Text role="status">{noMatch}</Text>}
-      <Button label={t('backToForm')} onPress={() => onClose()} />
+      <Button label={words.close} onPress={() => onClose()} />
     </Sheet>
   );
 }

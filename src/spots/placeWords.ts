@@ -1,0 +1,32 @@
+// The places on a way, as a boater would say them.
+import type { Spot } from '@marine/core/shapes/spot';
+import { KM_PER_NM, type WayPlace } from '@marine/core/ways/way';
+
+import type { Format } from '@/i18n/format';
+import { placeMessages } from '@/spots/locales/placeMessages';
+import { savedSpotsState } from '@/spots/savedSpots';
+import { spotNamer } from '@/spots/spotWords';
+
+/** "26 nm", "2.5 nm". Charts use nautical miles whatever the units ashore. */
+export function nauticalMiles(km: number, format: Format): string {
+  const nm = km / KM_PER_NM;
+  const miles = format.number(nm, nm < 10 ? 1 : 0).replace(/\.0$/, '');
+  return placeMessages[format.language]('nm', { miles });
+}
+
+/** "Angel Island", for "Angel Island (Ayala Cove)". */
+export const shortSpotName = (spot: Spot, { language }: Format): string =>
+  spotNamer(language, savedSpotsState.records)(spot).replace(/(\S) ?[(（].*[)）]$/, '$1');
+
+/** "mid-channel", "off Point Vicente", or with `others`: "at Avalon Harbor and 2 more places". */
+export function whereText({ spot, label }: WayPlace, format: Format, others = 0): string {
+  const t = placeMessages[format.language];
+  const where = t(label.kind, {
+    name:
+      'name' in label
+        ? (format.language === 'zh-Hans' && label.nameZh) || label.name
+        : shortSpotName(spot, format),
+    distance: 'km' in label ? nauticalMiles(label.km, format) : '',
+  });
+  return others ? t('andMore', { where, count: others }) : where;
+}
