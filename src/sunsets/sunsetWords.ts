@@ -29,16 +29,17 @@ export const shownMinusTide = (
     ({ heightM }) => format.figure('height', heightM) !== format.figure('height', 0),
   );
 
-/** "Sunset 5:01 PM · Good · Low −1.1 ft at 3:40 PM": what a day's mark draws. */
-export function beachDayText(query: SpotQuery, day: number, format: Format): string {
+/** "Sunset 5:01 PM · Good". */
+export function sunsetText({ spot, data }: SpotQuery, day: number, format: Format): string {
   const t = sunsetMessages[format.language];
-  const { time, outlook } = sunsetOutlook(hoursOf(query.data), query.spot, day);
+  const { time, outlook } = sunsetOutlook(hoursOf(data), spot, day);
+  return dotted(t('sunset', { time: format.time(time) }), outlook && t(outlook.rating));
+}
+
+/** "Low −1.1 ft at 3:40 PM": the figure under a day's sky, for a screen reader. */
+export function minusTideText(query: SpotQuery, day: number, format: Format): string | undefined {
   const low = shownMinusTide(query, day, format);
-  return dotted(
-    t('sunset', { time: format.time(time) }),
-    outlook && sunsetMessages[format.language](outlook.rating),
-    low && t('lowAt', lowValues(low, format)),
-  );
+  return low && sunsetMessages[format.language]('lowAt', lowValues(low, format));
 }
 
 /** The same after the day's wind, for a table's row. Null when the forecast does not reach the day. */
@@ -48,7 +49,7 @@ export function beachRowText(query: SpotQuery, day: number, format: Format): str
   const range = format.readout.range('wind', wind.min, wind.max);
   return dotted(
     sunsetMessages[format.language]('windOf', { wind: range }),
-    beachDayText(query, day, format),
+    sunsetText(query, day, format),
   );
 }
 

@@ -15,7 +15,7 @@ import { SPACE, themedStyles } from '@/ui/theme';
 import { LevelMark } from '@/verdict/components/LevelMark';
 import { levelName } from '@/verdict/verdictWords';
 
-const LEAST_COLUMN_WIDTH = 50;
+const LEAST_COLUMN_WIDTH = 52;
 
 type RowProps = {
   time: number;

@@ -28,7 +28,7 @@ import { useTextScale } from '@/ui/textScale';
 import { SPACE, WRAP, type ColorRole } from '@/ui/theme';
 
 const LARGEST_SCALE_SIDE_BY_SIDE = 1.2;
-const LEAST_WIDTH_FOR_TITLES = 350;
+const LEAST_WIDTH_SIDE_BY_SIDE = 350;
 
 function Fact({ name, value, ink }: { name: string; value: string; ink?: ColorRole }) {
   return (
@@ -46,7 +46,6 @@ type Props = { assessed: AssessedSpot; format: Format };
 function DayCard({ assessed: { spot, data, now }, format, start }: Props & { start: number }) {
   const t = dayMessages[format.language];
   const lane = laneMessages[format.language];
-  const narrow = useSheetSize().width < LEAST_WIDTH_FOR_TITLES;
   const daysAhead = pacificDaysBetween(now, start);
   const summary = summarizeDay(hoursOf(data), spot, start);
   const { wind, visibility, temp, dry } = summary;
@@ -69,7 +68,7 @@ function DayCard({ assessed: { spot, data, now }, format, start }: Props & { sta
         <Text role="heading" aria-level={2} variant="label" color="onSunset">
           {format.dayInFull(start, now)}
         </Text>
-        <Text variant={narrow ? 'heading' : 'title'} color="onSunset">
+        <Text variant="title" color="onSunset">
           {sunsetMessages[format.language]('sunset', { time: format.bareTime(time) })}
         </Text>
         <Text color="onSunset">{sunsetRatingText(outlook, format)}</Text>
@@ -96,7 +95,9 @@ function DayCard({ assessed: { spot, data, now }, format, start }: Props & { sta
 
 /** The chosen day and its neighbour, from sunrise to sunset. */
 export const DayCards = memo(function DayCards(props: Props) {
-  const sideBySide = useTextScale() <= LARGEST_SCALE_SIDE_BY_SIDE;
+  const { width } = useSheetSize();
+  const sideBySide =
+    useTextScale() <= LARGEST_SCALE_SIDE_BY_SIDE && width >= LEAST_WIDTH_SIDE_BY_SIDE;
   const { data, now } = props.assessed;
   const days = pairOfDays(useCursorDay(now).start, now);
   const skyNote = sourceNote(data, 'sky', now, props.format);

@@ -7,12 +7,12 @@ import { daysOfWeek } from '@marine/core/windows/plan';
 import { memo } from 'react';
 import { View } from 'react-native';
 
-import type { Format } from '@/i18n/format';
+import { dotted, type Format } from '@/i18n/format';
 import { laneMessages } from '@/outlook/locales/laneMessages';
 import { useLaneLayout } from '@/outlook/timeline/useLaneLayout';
 import { useCursorDay } from '@/spots/chosenTime';
 import { BeachDayMark } from '@/sunsets/components/BeachDayMark';
-import { beachDayText } from '@/sunsets/sunsetWords';
+import { minusTideText, sunsetText } from '@/sunsets/sunsetWords';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { RADIUS, themedStyles } from '@/ui/theme';
@@ -52,7 +52,7 @@ const DayTab = memo(function DayTab(props: TabProps) {
     format.date(start),
     windows
       ? spokenStrip(verdictsWithin(assessed, daylight), format)
-      : beachDayText(assessed, start, format),
+      : dotted(sunsetText(assessed, start, format), minusTideText(assessed, start, format)),
     ...(isDayLessCertain(assessed, start) ? [laneMessages[format.language]('lessCertain')] : []),
   ];
 

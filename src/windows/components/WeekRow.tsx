@@ -13,7 +13,7 @@ import { dataMessages } from '@/forecast/locales/dataMessages';
 import { dotted, useFormat, type Format } from '@/i18n/format';
 import { unbroken } from '@/i18n/unbroken';
 import { BeachDayMark } from '@/sunsets/components/BeachDayMark';
-import { beachRowText } from '@/sunsets/sunsetWords';
+import { beachRowText, minusTideText } from '@/sunsets/sunsetWords';
 import { Icon } from '@/ui/Icon';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
@@ -96,7 +96,14 @@ export const WeekRow = memo(function WeekRow(props: Props) {
   return (
     <Tappable
       testID={testID}
-      aria-label={dotted(name, best, answer, reason, remarksText)}
+      aria-label={dotted(
+        name,
+        best,
+        answer,
+        reason,
+        !isLaunch && minusTideText(assessed, day, format),
+        remarksText,
+      )}
       onPress={() => onOpen(spot, (window ?? planned.daylight).start)}
       style={styles.row}
     >
