@@ -43,8 +43,8 @@ export function deleteBoat(id: string): void {
 }
 
 /** Opens the form at one limit. The default kayak cannot be changed, so it starts a kayak of one's own. */
-export function editLimit({ id }: BoatProfile, quantity: 'current' | 'surf'): void {
-  const limit = quantity === 'current' ? 'maxCurrentKn' : 'maxSurfM';
+export function editLimit({ id }: BoatProfile, quantity: 'current' | 'surf' | 'speed'): void {
+  const limit = { current: 'maxCurrentKn', surf: 'maxSurfM', speed: 'speedKn' }[quantity];
   router.push({
     pathname: '/boats/edit',
     params: id === DEFAULT_BOAT.id ? { limit } : { id, limit },

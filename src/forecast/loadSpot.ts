@@ -219,6 +219,9 @@ export function loadForecasterText(spotId: string): Promise<void> | undefined {
   return textLoads.get(spotId);
 }
 
+export const refreshSpots = (spotIds: readonly string[]): Promise<SpotData[]> =>
+  Promise.all(spotIds.map((spotId) => refreshSpotData(spotId)));
+
 /** For a pack, which must hold even what no verdict waits for. */
 export async function refreshWholeSpot(spotId: string): Promise<SpotData> {
   if (!isUnreached(await refreshSpotData(spotId))) await loadForecasterText(spotId);

@@ -1,10 +1,12 @@
-import { outingSchema, type Outing } from '@marine/core/outings/outing';
+import { outingSchema, type Back, type Outing } from '@marine/core/outings/outing';
 import type { Spot } from '@marine/core/shapes/spot';
 import { lengthOf, type Span } from '@marine/core/span';
 import { MINUTE_MS, pacificDaysBetween } from '@marine/core/time';
 import { assessTripAt, TRIP_MINUTES, tripSpan, type AssessedTrip } from '@marine/core/trips/trip';
 import type { AssessedSpot } from '@marine/core/verdict/assess';
+import type { Destination } from '@marine/core/ways/way';
 import { useMemo } from 'react';
+import type { Snapshot } from 'valtio';
 import { z } from 'zod';
 
 import { storedState } from '@/platform/storedState';
@@ -41,17 +43,40 @@ export function pickTrip(spot: Spot, trip: Span | null): void {
   if (trip) setTripMinutes(lengthOf(trip) / MINUTE_MS);
 }
 
+const outingAt = (state: Snapshot<typeof tripState>, spot: Spot): Outing | null =>
+  state.outings.find(({ pinId }) => pinId === pinIdOf(spot))?.outing ?? null;
+
+export const isSameChoice = (a: Destination | Back, b?: Destination | Back): boolean =>
+  JSON.stringify(a) === JSON.stringify(b);
+
+/** What has not changed stays the same object, so that a new time does not search for the way again. */
+const kept = <Choice extends Destination | Back>(held: Choice | undefined, next: Choice): Choice =>
+  held && isSameChoice(next, held) ? held : { ...next };
+
 /** With null, trips from this launch stay around it again. */
 export function chooseOuting(spot: Spot, outing: Outing | null): void {
   const pinId = pinIdOf(spot);
   const others = tripState.outings.filter((each) => each.pinId !== pinId);
-  // Parsing makes a copy, since a store must not hold a part of its own snapshot.
-  tripState.outings = outing ? [...others, { pinId, outing: outingSchema.parse(outing) }] : others;
+  if (!outing) return void (tripState.outings = others);
+  const held = outingAt(tripState, spot);
+  const [to, back] = [kept(held?.to, outing.to), kept(held?.back, outing.back)];
+  tripState.outings = [...others, { pinId, outing: { ...outing, to, back } }];
+}
+
+export const SHORT_STAY: Back = { kind: 'after-stay', minutes: 60 };
+
+/** The times are open again. The return stays, unless it would leave the boat out at sea. */
+export function chooseDestination(spot: Spot, to: Destination): void {
+  const held = outingAt(tripState, spot);
+  if (isSameChoice(to, held?.to)) return;
+  const back = held?.back;
+  const fits = back && (to.kind === 'spot' || back.kind === 'after-stay');
+  chooseOuting(spot, { to, back: fits ? back : SHORT_STAY });
 }
 
 /** The destination and the return chosen for this launch, with any times that were picked. */
 export const useChosenOuting = (spot: Spot): Outing | null =>
-  usePlainSnapshot(tripState).outings.find(({ pinId }) => pinId === pinIdOf(spot))?.outing ?? null;
+  outingAt(usePlainSnapshot(tripState), spot);
 
 /**
  * The trip that the user picked around this spot, until it is over or a destination is chosen.

@@ -19,7 +19,8 @@ export function occurrencesOn(day: number, time: number): number[] {
   return [near - HOUR_MS, near, near + HOUR_MS].filter((each) => pacificClock(each).hour === hour);
 }
 
-export type TimeProblem = 'incomplete' | 'skipped' | 'passed' | 'tooShort' | 'tooLong';
+export type TimeProblem =
+  'incomplete' | 'skipped' | 'passed' | 'tooShort' | 'tooLong' | 'beforeArrival';
 
 /** The trip moved to the next time on its own day that the clock reads so. */
 export function withStart(clock: number, trip: Span, now: number): Span | TimeProblem {

@@ -14,8 +14,15 @@ import { Text } from '@/ui/Text';
 
 const MAX_LINES = 4;
 
+type Props = {
+  spotId: string;
+  data: SpotData;
+  /** Set when `data` is that of a place on a way from the spot. */
+  onWay?: { spotId: string; where: string };
+};
+
 /** Every alert in effect, then those still to come. A tap opens their full text. */
-export function AlertBanner({ spotId, data }: { spotId: string; data: SpotData }) {
+export function AlertBanner({ spotId, data, onWay }: Props) {
   const format = useFormat();
   const t = alertMessages[format.language];
   const now = useNow();
@@ -32,8 +39,13 @@ export function AlertBanner({ spotId, data }: { spotId: string; data: SpotData }
       }),
     ),
   ];
+  const open = () =>
+    router.push({
+      pathname: '/spot/[id]/alerts',
+      params: { id: spotId, ...(onWay && { place: onWay.spotId }) },
+    });
   return (
-    <Tappable testID="alert-banner" onPress={() => router.push(`/spot/${spotId}/alerts`)}>
+    <Tappable testID="alert-banner" onPress={open}>
       <Notice
         tone={alerts.some(({ significance }) => significance === 'warning') ? 'red' : 'yellow'}
         trailing={<Icon name="forward" size={18} color="muted" />}
@@ -45,6 +57,7 @@ export function AlertBanner({ spotId, data }: { spotId: string; data: SpotData }
           </View>
         ))}
         {lines.length > MAX_LINES && <Text>{t('more', { count: lines.length - MAX_LINES })}</Text>}
+        {onWay && <Text>{onWay.where}</Text>}
       </Notice>
     </Tappable>
   );

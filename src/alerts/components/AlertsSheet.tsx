@@ -1,6 +1,8 @@
 import { currentAlerts } from '@marine/core/alerts/current';
+import { findSpot } from '@marine/core/catalogue/spots';
 import type { Spot } from '@marine/core/shapes/spot';
 import { sourceState } from '@marine/core/sources/state';
+import { useLocalSearchParams } from 'expo-router';
 
 import { AlertCard } from '@/alerts/components/AlertCard';
 import { ZoneLink } from '@/alerts/components/ZoneLink';
@@ -20,10 +22,14 @@ import { Notice } from '@/ui/Notice';
 import { Sheet } from '@/ui/sheet/Sheet';
 import { Text } from '@/ui/Text';
 
-export function AlertsSheet({ spot }: { spot: Spot }) {
+/** With `?place=`, the alerts of a place on a way from the spot. */
+export function AlertsSheet({ spot: launch }: { spot: Spot }) {
+  const { place = '' } = useLocalSearchParams<{ place?: string }>();
+  const spot = findSpot(String(place)) ?? launch;
   const format = useFormat();
   const t = alertMessages[format.language];
-  const name = useSpotNamer()(spot);
+  const nameOf = useSpotNamer();
+  const name = spot.kind === 'passage' ? t('onTheWay') : nameOf(spot);
   const now = useNow();
   const data = useOpenSpot(spot.id);
   const pullToRefresh = usePullToRefresh(spot.id);
@@ -36,7 +42,7 @@ export function AlertsSheet({ spot }: { spot: Spot }) {
     <Sheet
       title={t('title')}
       subtitle={`${name} · ${waterName(spot, format.language)}`}
-      actions={<RefreshButton spotId={spot.id} data={data} />}
+      actions={<RefreshButton spotIds={[spot.id]} />}
       pullToRefresh={pullToRefresh}
     >
       {status === 'unavailable' && (

@@ -4,6 +4,7 @@ export const alertMessages = defineMessages(
   'alerts',
   {
     title: 'Alerts',
+    onTheWay: 'On the way',
     noneAsOf: 'No active alerts as of %{time}',
     noneDetail: 'The National Weather Service had none for this spot when last checked.',
     unchecked: 'Alerts could not be checked',
@@ -21,6 +22,7 @@ export const alertMessages = defineMessages(
   },
   {
     title: '预警',
+    onTheWay: '途中',
     noneAsOf: '截至 %{time} 没有生效的预警',
     noneDetail: '上次查询时，美国国家气象局没有针对该地点的预警。',
     unchecked: '未能查询预警',

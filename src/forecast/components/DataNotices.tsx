@@ -38,17 +38,26 @@ export function AgeNotice({ data }: { data: SpotData }) {
 }
 
 /** What has failed of `source`, or of every source that can change a colour. */
-export function SourceNotice({ data, source }: { data: SpotData; source?: SourceName }) {
+export const failedSources = (data: SpotData, now: number, source?: SourceName) =>
+  (source ? [source] : SOURCES.filter(changesColour))
+    .map((name) => ({ name, state: sourceState(data, name, now) }))
+    .filter(({ state }) => state.status === 'unavailable' || state.refreshFailedAt);
+
+type SourceProps = { data: SpotData; source?: SourceName; where?: string };
+
+/** `where` names the place, on a screen that has several. */
+export function SourceNotice({ data, source, where }: SourceProps) {
   const format = useFormat();
   const t = dataMessages[format.language];
   const now = useNow();
-  const failed = (source ? [source] : SOURCES.filter(changesColour))
-    .map((name) => ({ name, state: sourceState(data, name, now) }))
-    .filter(({ state }) => state.status === 'unavailable' || state.refreshFailedAt);
+  const failed = failedSources(data, now, source);
   if (failed.length === 0) return null;
   const time = (at: number) => format.timeFrom(at, now);
   return (
-    <Notice tone={failed.every(({ state }) => state.refreshFailedAt) ? 'neutral' : 'yellow'}>
+    <Notice
+      title={where}
+      tone={failed.every(({ state }) => state.refreshFailedAt) ? 'neutral' : 'yellow'}
+    >
       {failed.map(({ name, state }) =>
         state.refreshFailedAt ? (
           <Text key={name} testID={`not-refreshed-${name}`}>
@@ -68,25 +77,24 @@ export function SourceNotice({ data, source }: { data: SpotData; source?: Source
   );
 }
 
-/** What to know of a spot's data before trusting any colour. */
-export function DataNotices({ data }: { data: SpotData }) {
+export function ClockNotice({ data }: { data: SpotData }) {
   const format = useFormat();
   const t = dataMessages[format.language];
   const now = useNow();
   // With a slow clock, the hour that is shown as now has passed.
   const serverTime = timeAheadOfClock(data, now);
-  const text = serverTime !== null && t('setClock', { time: format.timeFrom(serverTime, now) });
+  if (serverTime === null) return null;
+  const text = t('setClock', { time: format.timeFrom(serverTime, now) });
+  return (
+    <Notice testID="clock-notice" tone="red" icon="clock" title={t('clockBehind')} text={text} />
+  );
+}
+
+/** What to know of a spot's data before trusting any colour. */
+export function DataNotices({ data }: { data: SpotData }) {
   return (
     <>
-      {text && (
-        <Notice
-          testID="clock-notice"
-          tone="red"
-          icon="clock"
-          title={t('clockBehind')}
-          text={text}
-        />
-      )}
+      <ClockNotice data={data} />
       <AgeNotice data={data} />
       <SourceNotice data={data} />
     </>

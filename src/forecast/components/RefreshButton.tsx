@@ -1,21 +1,23 @@
-import type { SpotData } from '@marine/core/shapes/spotData';
 import { isLoading } from '@marine/core/sources/state';
 
-import { refreshSpotData } from '@/forecast/loadSpot';
+import { refreshSpots } from '@/forecast/loadSpot';
 import { dataMessages } from '@/forecast/locales/dataMessages';
+import { spotDataOf, spotDataState } from '@/forecast/spotDataStore';
 import { useMessages } from '@/i18n/messages';
+import { useSelected } from '@/platform/useSelected';
 import { RoundButton } from '@/ui/RoundButton';
 
 /** Pulling to refresh needs a touch screen and sight; this needs neither. */
-export function RefreshButton({ spotId, data }: { spotId: string; data: SpotData }) {
+export function RefreshButton({ spotIds }: { spotIds: readonly string[] }) {
   const t = useMessages(dataMessages);
+  const busy = useSelected(spotDataState, () => spotIds.map(spotDataOf).some(isLoading));
   return (
     <RoundButton
       testID="refresh"
       icon="refresh"
       label={t('refresh')}
-      busy={isLoading(data)}
-      onPress={() => refreshSpotData(spotId)}
+      busy={busy}
+      onPress={() => refreshSpots(spotIds)}
     />
   );
 }

@@ -1,7 +1,10 @@
-import { refreshSpotData } from '@/forecast/loadSpot';
+import { refreshSpots } from '@/forecast/loadSpot';
 import { useBusy } from '@/ui/useBusy';
 
-export function usePullToRefresh(spotId: string): { refreshing: boolean; onRefresh: () => void } {
-  const [refreshing, onRefresh] = useBusy(() => refreshSpotData(spotId));
+export function usePullToRefresh(...spotIds: string[]): {
+  refreshing: boolean;
+  onRefresh: () => void;
+} {
+  const [refreshing, onRefresh] = useBusy(() => refreshSpots(spotIds));
   return { refreshing, onRefresh };
 }

@@ -66,7 +66,7 @@ function Content({ assessed, scrolled }: Props & { scrolled: boolean }) {
     return (
       <>
         {chips}
-        <NothingSaved spotId={spot.id} data={data} />
+        <NothingSaved spotIds={[spot.id]} data={data} />
       </>
     );
   }
@@ -105,7 +105,7 @@ export function OutlookScreen({ spot }: { spot: Spot }) {
     <Sheet
       title={title}
       subtitle={<Subtitle assessed={assessed} />}
-      actions={<RefreshButton spotId={spot.id} data={data} />}
+      actions={<RefreshButton spotIds={[spot.id]} />}
       toolbar={<SpotToolbar assessed={assessed} />}
       pullToRefresh={pullToRefresh}
       onScroll={scrolled ? undefined : () => setScrolled(true)}

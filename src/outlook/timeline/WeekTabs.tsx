@@ -1,38 +1,17 @@
 import { overlaps, type Span } from '@marine/core/span';
 import { daylightOn } from '@marine/core/sun/times';
-import { fromPacificClock, pacificClock, pacificDaysBetween } from '@marine/core/time';
+import { fromPacificClock, pacificClock } from '@marine/core/time';
 import { verdictsWithin, type AssessedSpot } from '@marine/core/verdict/assess';
-import type { HourVerdict } from '@marine/core/verdict/verdict';
 import { daysOfWeek } from '@marine/core/windows/plan';
 import { memo } from 'react';
-import { View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { dotted, type Format } from '@/i18n/format';
-import { laneMessages } from '@/outlook/locales/laneMessages';
-import { useLaneLayout } from '@/outlook/timeline/useLaneLayout';
 import { useCursorDay } from '@/spots/chosenTime';
 import { BeachDayMark } from '@/sunsets/components/BeachDayMark';
 import { minusTideText, sunsetText } from '@/sunsets/sunsetWords';
-import { Tappable } from '@/ui/Tappable';
-import { Text } from '@/ui/Text';
-import { RADIUS, themedStyles } from '@/ui/theme';
-import { levelName } from '@/verdict/verdictWords';
-import { DayStrip, isDayLessCertain } from '@/windows/components/DayStrip';
-
-/** The tabs reach this far into the card's padding. */
-const OVERHANG = 9;
-
-/** "Green from 7 AM, Red from 1 PM": a tab's strip, for a screen reader. */
-function spokenStrip(hours: HourVerdict[], format: Format): string {
-  const t = laneMessages[format.language];
-  return format.list(
-    hours
-      .filter(({ level }, index) => level !== hours[index - 1]?.level)
-      .map(({ level, time }) =>
-        t('hourLabel', { time: format.time(time), level: levelName(level, format) }),
-      ),
-  );
-}
+import { DayStrip } from '@/windows/components/DayStrip';
+import { DayTab, DayTabs, spokenStrip, TAB_STRIP } from '@/windows/components/DayTabs';
 
 type Props = {
   assessed: AssessedSpot;
@@ -41,20 +20,15 @@ type Props = {
   format: Format;
   onPick: (time: number) => void;
 };
-type TabProps = Props & { start: number; chosen: boolean; narrow: boolean };
+type TabProps = Props & { start: number; chosen: boolean };
 
-const DayTab = memo(function DayTab(props: TabProps) {
-  const { assessed, windows, onPick, start, chosen, narrow, format } = props;
+const SpotDayTab = memo(function SpotDayTab(props: TabProps) {
+  const { assessed, windows, onPick, start, chosen, format } = props;
   const { spot, now } = assessed;
-  const styles = useTabStyles();
   const daylight = daylightOn(spot, start);
-  const spoken = [
-    format.date(start),
-    windows
-      ? spokenStrip(verdictsWithin(assessed, daylight), format)
-      : dotted(sunsetText(assessed, start, format), minusTideText(assessed, start, format)),
-    ...(isDayLessCertain(assessed, start) ? [laneMessages[format.language]('lessCertain')] : []),
-  ];
+  const spoken = windows
+    ? spokenStrip(verdictsWithin(assessed, daylight), format)
+    : dotted(sunsetText(assessed, start, format), minusTideText(assessed, start, format));
 
   // A later day opens at the hour that a trip would start.
   function open() {
@@ -64,57 +38,37 @@ const DayTab = memo(function DayTab(props: TabProps) {
   }
 
   return (
-    <Tappable
-      testID={`day-${pacificDaysBetween(now, start)}`}
-      repeatable
-      role="tab"
-      aria-selected={chosen}
-      aria-label={format.list(spoken)}
+    <DayTab
+      {...{ chosen, spoken }}
+      query={assessed}
+      day={start}
       onPress={open}
-      style={[
-        styles.tab,
-        !windows && styles.beachTab,
-        narrow && styles.fourInRow,
-        chosen && styles.chosen,
-      ]}
+      style={!windows && styles.beachTab}
     >
-      <Text variant={chosen ? 'label' : 'note'}>
-        {start <= now ? format.day(start, now) : format.weekday(start)}
-      </Text>
       {windows ? (
-        <View style={styles.strip}>
+        <View style={TAB_STRIP}>
           <DayStrip assessed={assessed} day={start} />
         </View>
       ) : (
         <BeachDayMark assessed={assessed} day={start} format={format} />
       )}
-    </Tappable>
+    </DayTab>
   );
 });
 
 /** The seven days, each with its daylight verdicts or, at a beach, its sunset and minus tide. */
 export function WeekTabs(props: Props) {
-  const styles = useTabStyles();
-  const {
-    assessed: { now },
-    format,
-  } = props;
+  const { now } = props.assessed;
   const day = useCursorDay(now);
-  const { narrow } = useLaneLayout();
   return (
-    <View role="tablist" aria-label={laneMessages[format.language]('days')} style={styles.tabs}>
+    <DayTabs>
       {daysOfWeek(now).map((start, index) => (
-        <DayTab key={index} {...props} {...{ start, narrow }} chosen={start === day.start} />
+        <SpotDayTab key={index} {...props} start={start} chosen={start === day.start} />
       ))}
-    </View>
+    </DayTabs>
   );
 }
 
-const useTabStyles = themedStyles((colors) => ({
-  tabs: { flexDirection: 'row', flexWrap: 'wrap', marginHorizontal: -OVERHANG },
-  tab: { flexGrow: 1, minWidth: '13.5%', alignItems: 'center', borderRadius: RADIUS.control + 2 },
+const styles = StyleSheet.create({
   beachTab: { justifyContent: 'flex-start', paddingTop: 3, paddingBottom: 5, gap: 1 },
-  fourInRow: { minWidth: '22%' },
-  strip: { width: 38, paddingBottom: 3 },
-  chosen: { backgroundColor: colors.fill, boxShadow: `inset 0 0 0 1px ${colors.outline}` },
-}));
+});

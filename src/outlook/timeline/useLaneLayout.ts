@@ -1,11 +1,6 @@
-import { FORECAST_DAYS } from '@marine/core/horizons';
-
-import { useSheetSize } from '@/ui/sheet/sheetLayout';
+import { useCardWidth } from '@/ui/sheet/sheetLayout';
 import { useTextScale } from '@/ui/textScale';
-import { SPACE, TOUCH_SIZE } from '@/ui/theme';
-
-/** In points: seven day tabs of the least size for a thumb. */
-const NARROW_UNDER = FORECAST_DAYS * TOUCH_SIZE;
+import { useNarrowTabs } from '@/windows/components/DayTabs';
 
 export type LaneLayout = {
   width: number;
@@ -15,8 +10,5 @@ export type LaneLayout = {
 };
 
 export function useLaneLayout(): LaneLayout {
-  const textScale = useTextScale();
-  // Less the sheet's padding and the card's.
-  const width = useSheetSize().width - 4 * SPACE.m;
-  return { width, textScale, narrow: width < NARROW_UNDER * textScale };
+  return { width: useCardWidth(), textScale: useTextScale(), narrow: useNarrowTabs() };
 }

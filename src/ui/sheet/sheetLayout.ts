@@ -3,6 +3,8 @@ import { createContext } from 'react';
 import { Keyboard, useWindowDimensions } from 'react-native';
 import { proxy, useSnapshot } from 'valtio';
 
+import { SPACE } from '@/ui/theme';
+
 const SIDE_SHEET_WIDTH = 430;
 const LEAST_MAP_WIDTH = 300;
 
@@ -12,6 +14,9 @@ export function useSheetSize(): { beside: boolean; width: number } {
   const beside = width >= SIDE_SHEET_WIDTH + LEAST_MAP_WIDTH;
   return { beside, width: beside ? SIDE_SHEET_WIDTH : width };
 }
+
+/** The room inside a card: the sheet's width, less its padding and the card's. */
+export const useCardWidth = (): number => useSheetSize().width - 4 * SPACE.m;
 
 /** The sheet's height when it is fully up, in points. It holds still while the sheet moves. */
 export const FullHeightContext = createContext(0);

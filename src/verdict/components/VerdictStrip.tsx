@@ -23,8 +23,10 @@ function barOutline(slot: number, height: number): string {
   return `m${gap / 2} ${-r}v${-up}${corner(r, -r)}h${across}${corner(r, r)}v${up}${corner(-r, r)}h${-across}${corner(-r, -r)}z`;
 }
 
+export type RatedHour = Pick<HourVerdict, 'time' | 'level'>;
+
 type Props = {
-  hours: readonly HourVerdict[];
+  hours: readonly RatedHour[];
   height?: number;
   /** With no gaps between the bars, for a strip too small to show them. */
   joined?: boolean;

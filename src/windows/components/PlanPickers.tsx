@@ -1,59 +1,106 @@
-import { findSpot } from '@marine/core/catalogue/spots';
+import type { Outing } from '@marine/core/outings/outing';
 import type { Spot } from '@marine/core/shapes/spot';
 import { MINUTE_MS } from '@marine/core/time';
 import { View } from 'react-native';
 
+import { useActiveBoat } from '@/boats/boats';
 import { BoatPicker } from '@/boats/components/BoatPicker';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { switchSide } from '@/spots/spotNavigation';
-import { waterName } from '@/spots/spotWords';
-import { askToChoose } from '@/ui/dialog';
 import { PickerButton } from '@/ui/PickerButton';
 import { RADIUS, SPACE, themedStyles } from '@/ui/theme';
+import { askBack, askWhereTo } from '@/windows/askOuting';
 import { askTripMinutes } from '@/windows/askTripMinutes';
-import { setTripMinutes, useTripMinutes } from '@/windows/chosenTrip';
+import {
+  chooseDestination,
+  chooseOuting,
+  setTripMinutes,
+  useChosenOuting,
+  useTripMinutes,
+} from '@/windows/chosenTrip';
+import { outingMessages } from '@/windows/locales/outingMessages';
 import { windowMessages } from '@/windows/locales/windowMessages';
+import { backText, destinationText } from '@/windows/outingWords';
 
-/** The boat, the trip length and, for a spot with two sides, the water. */
-export function PlanPickers({ spot }: { spot?: Spot }) {
+function LengthPicker() {
   const t = useMessages(windowMessages);
   const format = useFormat();
-  const styles = usePickerStyles();
   const minutes = useTripMinutes();
-  const other = spot?.otherSideId && findSpot(spot.otherSideId);
-
-  async function pickWater(here: Spot, there: Spot) {
-    const choices = (here.side ? [there, here] : [here, there]).map((side) => ({
-      value: side.id,
-      label: waterName(side, format.language),
-      chosen: side === here,
-    }));
-    if ((await askToChoose({ title: t('water'), choices })) === there.id) switchSide(here);
-  }
-
-  async function pickLength() {
+  async function pick() {
     const picked = await askTripMinutes(t('tripLength'), minutes, format);
     if (picked) setTripMinutes(picked);
   }
+  return (
+    <PickerButton
+      testID="trip-picker"
+      accessibilityHint={t('tripLength')}
+      value={t('tripOf', { length: format.duration(minutes * MINUTE_MS) })}
+      onPress={pick}
+    />
+  );
+}
+
+/** The boat and the trip length, for a table of spots. */
+export function PlanPickers() {
+  return (
+    <View style={usePickerStyles().row}>
+      <BoatPicker />
+      <LengthPicker />
+    </View>
+  );
+}
+
+export type TripPickerProps = {
+  spot: Spot;
+  /** The user wants a destination that the short list lacks. */
+  onSearch: () => void;
+  /** The day of leaving that the screen shows, and the picked trip unless it is over. */
+  day?: number;
+  picked?: Outing;
+};
+
+/** The boat, where to, and the return or, around here, the trip's length. */
+export function TripPickers({ spot, onSearch, day, picked }: TripPickerProps) {
+  const t = useMessages(outingMessages);
+  const format = useFormat();
+  const styles = usePickerStyles();
+  const boat = useActiveBoat();
+  const outing = useChosenOuting(spot);
+
+  async function pickWhere() {
+    const where = await askWhereTo(spot, outing?.to, boat, format);
+    if (!where) return;
+    if (where.kind === 'search') return onSearch();
+    if (where.kind !== 'around') return chooseDestination(spot, where);
+    chooseOuting(spot, null);
+    if (where.side !== spot) switchSide(spot);
+  }
+
+  async function pickBack(current: Outing) {
+    const back = await askBack(current, day, format);
+    if (back) chooseOuting(spot, { ...picked, to: current.to, back });
+  }
 
   return (
-    <View style={[styles.row, spot && styles.bar]}>
+    <View style={[styles.row, styles.bar]}>
       <BoatPicker />
-      {spot && other && (
-        <PickerButton
-          testID="water-picker"
-          accessibilityHint={t('water')}
-          value={spot.side ? t(spot.side) : waterName(spot, format.language)}
-          onPress={() => pickWater(spot, other)}
-        />
-      )}
       <PickerButton
-        testID="trip-picker"
-        accessibilityHint={t('tripLength')}
-        value={t('tripOf', { length: format.duration(minutes * MINUTE_MS) })}
-        onPress={pickLength}
+        testID="where-picker"
+        accessibilityHint={t('whereTo')}
+        value={outing ? destinationText(outing.to, format) : t('aroundHere')}
+        onPress={pickWhere}
       />
+      {outing ? (
+        <PickerButton
+          testID="back-picker"
+          accessibilityHint={t('whenBack')}
+          value={backText(outing.back, format, day)}
+          onPress={() => pickBack(outing)}
+        />
+      ) : (
+        <LengthPicker />
+      )}
     </View>
   );
 }

@@ -68,11 +68,24 @@ function ModelAgreement({ window: { agreement, start } }: { window: DepartureWin
   );
 }
 
-type HazardProps = { level: Level | null; name: string; times?: string; text: string };
+type HazardProps = {
+  testID?: string;
+  level: Level | null;
+  name: string;
+  times?: string;
+  text: string;
+  /** For a screen reader, where only the mark shows the level. */
+  spoken?: string;
+};
 
-export function HazardRow({ level, name, times, text }: HazardProps) {
+/** A hazard, or a leg of a trip. */
+export function HazardRow({ testID = 'hazard', level, name, times, text, spoken }: HazardProps) {
   return (
-    <View testID="hazard" style={[styles.hazard, { borderColor: useColors().line }]}>
+    <View
+      testID={testID}
+      {...(spoken && { accessible: true, role: 'group', 'aria-label': spoken })}
+      style={[styles.hazard, { borderColor: useColors().line }]}
+    >
       <LevelMark level={level} size={20} />
       <View style={styles.words}>
         <View style={styles.wrapping}>
@@ -91,19 +104,19 @@ export function HazardRow({ level, name, times, text }: HazardProps) {
   );
 }
 
-/** A trip's hazards or, when it has none, its conditions. Then what else to beware of. */
-export function TripFacts({ trip, assessed }: { trip: AssessedTrip; assessed: AssessedSpot }) {
+/** A trip's hazards or, with none, the conditions at the spot that it stays `around`. Then what else to beware of. */
+export function TripFacts({ trip, around }: { trip: AssessedTrip; around?: AssessedSpot }) {
   const format = useFormat();
   const scale = useTextScale();
   const hazards = hazardWords(trip, format);
   return (
     <>
-      {hazards.map(({ text, advice, ...hazard }, index) => (
-        <HazardRow key={index} {...hazard} text={format.paragraph([text, advice])} />
+      {hazards.map(({ where, text, advice, ...hazard }, index) => (
+        <HazardRow key={index} {...hazard} text={format.paragraph([where, text, advice])} />
       ))}
-      {hazards.length === 0 && (
+      {around && hazards.length === 0 && (
         <View style={styles.facts}>
-          {factsOf(trip, assessed, format).map(({ label, text }) => (
+          {factsOf(trip, around, format).map(({ label, text }) => (
             // A value moves below its label when large text leaves it no room.
             <View key={label} style={styles.wrapping}>
               <Text color="muted" style={styles.label}>

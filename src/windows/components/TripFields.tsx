@@ -1,74 +1,70 @@
-import type { Span } from '@marine/core/span';
-import type { AssessedSpot } from '@marine/core/verdict/assess';
 import { StyleSheet, View } from 'react-native';
 
 import { dotted, useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
+import { useNow } from '@/platform/clock';
 import { useAnnouncement } from '@/platform/useAnnouncement';
 import { Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
 import { SPACE } from '@/ui/theme';
 import { TimePicker } from '@/ui/TimePicker';
-import { momentLines } from '@/windows/conditionWords';
 import { tripMessages } from '@/windows/locales/tripMessages';
-import {
-  clockOf,
-  occurrencesOn,
-  withEnd,
-  withStart,
-  type TimeProblem,
-} from '@/windows/pickedTimes';
+import { clockOf, occurrencesOn, type TimeProblem } from '@/windows/pickedTimes';
 
-const FIELDS = [
-  { field: 'start', label: 'leave', change: withStart },
-  { field: 'end', label: 'back', change: withEnd },
-] as const;
+export type TimeField<Times> = {
+  name: 'start' | 'end' | 'home';
+  time: number;
+  /** The lines under the picker. */
+  hints?: () => string[];
+  change: (clock: number) => Times | TimeProblem;
+};
 
 /** A time that a picker shows and the trip does not have. */
-export type RefusedTime = { field: keyof Span; clock: number | null; problem: TimeProblem };
+export type RefusedTime = { name: string; clock: number | null; problem: TimeProblem };
 
-type Props = {
-  assessed: AssessedSpot;
-  trip: Span;
+const LABELS = { start: 'leave', end: 'back', home: 'startHome' } as const;
+
+type Props<Times> = {
+  fields: TimeField<Times>[];
   refused: RefusedTime | null;
-  onChange: (trip: Span) => void;
+  onChange: (times: Times) => void;
   onRefuse: (refused: RefusedTime) => void;
 };
 
-/** The times to leave and to be back, each with its day, and the wind and current at that moment. */
-export function TripFields({ assessed, trip, refused, onChange, onRefuse }: Props) {
+/** A trip's times, each with its day. */
+export function TripFields<Times extends object>(props: Props<Times>) {
+  const { fields, refused, onChange, onRefuse } = props;
   const t = useMessages(tripMessages);
   const format = useFormat();
+  const now = useNow();
   const flexBasis = `${40 * useTextScale()}%` as const;
   const error = refused ? t(refused.problem) : undefined;
   useAnnouncement(error);
 
-  function hintAt(time: number): string {
+  function clockChangeAt(time: number): string[] {
     const [first, second] = occurrencesOn(time, time);
-    return [
-      ...(second ? [t(time === first ? 'beforeClockChange' : 'afterClockChange')] : []),
-      // The last minute on the water, since the hour that follows is not part of the trip.
-      ...momentLines(Math.min(time, trip.end - 1), assessed, format),
-    ].join('\n');
+    return second ? [t(time === first ? 'beforeClockChange' : 'afterClockChange')] : [];
   }
 
   return (
     <View style={styles.fields}>
-      {FIELDS.map(({ field, label, change }) => {
-        const invalid = refused?.field === field;
+      {fields.map(({ name, time, hints, change }) => {
+        const invalid = refused?.name === name;
+        const label = t(LABELS[name]);
+        const hint = [...clockChangeAt(time), ...(hints?.() ?? [])].join('\n');
         function pick(clock: number | null) {
-          const result = clock === null ? 'incomplete' : change(clock, trip, assessed.now);
-          if (typeof result === 'string') onRefuse({ field, clock, problem: result });
+          const result = clock === null ? 'incomplete' : change(clock);
+          if (typeof result === 'string') onRefuse({ name, clock, problem: result });
           else onChange(result);
         }
         return (
-          <View key={field} style={[styles.field, { flexBasis }]}>
-            <Text variant="label">{dotted(t(label), format.day(trip[field], assessed.now))}</Text>
+          <View key={name} style={[styles.field, { flexBasis }]}>
+            <Text variant="label">{dotted(label, format.day(time, now))}</Text>
             <TimePicker
-              testID={`trip-${field}`}
+              testID={`trip-${name}`}
               mode="time"
-              label={t(label)}
-              value={invalid ? refused.clock : clockOf(trip[field])}
+              label={label}
+              value={invalid ? refused.clock : clockOf(time)}
               invalid={invalid}
               onChange={pick}
             />
@@ -77,7 +73,7 @@ export function TripFields({ assessed, trip, refused, onChange, onRefuse }: Prop
                 {error}
               </Text>
             )}
-            {!invalid && <Text color="muted">{hintAt(trip[field])}</Text>}
+            {!invalid && hint !== '' && <Text color="muted">{hint}</Text>}
           </View>
         );
       })}

@@ -7,24 +7,22 @@ import {
   startOfHour,
   startOfPacificDay,
 } from '@marine/core/time';
-import { assessTripAt } from '@marine/core/trips/trip';
-import { verdictsWithin, type AssessedSpot } from '@marine/core/verdict/assess';
+import type { SpotQuery } from '@marine/core/verdict/assess';
 import { useState } from 'react';
 import { View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
 import Animated, { useAnimatedStyle, useSharedValue } from 'react-native-reanimated';
 import { scheduleOnRN } from 'react-native-worklets';
 
-import { dotted, useFormat } from '@/i18n/format';
+import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { Text } from '@/ui/Text';
 import { useTextScale } from '@/ui/textScale';
 import { RADIUS, themedStyles } from '@/ui/theme';
-import { VerdictStrip } from '@/verdict/components/VerdictStrip';
-import { tripVerdictText } from '@/verdict/verdictWords';
+import { VerdictStrip, type RatedHour } from '@/verdict/components/VerdictStrip';
 import { windowMessages } from '@/windows/locales/windowMessages';
 
-const STEP_MS = 15 * MINUTE_MS;
+const QUARTER_HOUR_MS = 15 * MINUTE_MS;
 /** How much of the dark is drawn at each end, for a start at dawn or a return after dusk. */
 const DARK_MARGIN_MS = 2 * HOUR_MS;
 const KEY_STEPS: Record<string, number> = { ArrowLeft: -1, ArrowRight: 1 };
@@ -42,32 +40,41 @@ function useAxis(sun: Span, trip: Span): Span {
   return { start, end };
 }
 
-type Props = { assessed: AssessedSpot; trip: Span; onChange: (trip: Span) => void };
+type Props = {
+  query: SpotQuery;
+  /** The trip, or the hour in which it leaves. */
+  handle: Span;
+  stepMs?: number;
+  /** What is not shaded. By default, the daylight. */
+  lit?: Span;
+  hoursWithin: (axis: Span) => readonly RatedHour[];
+  spoken: string;
+  onMove: (start: number) => void;
+};
 
-/** One day's verdicts with the trip beneath them. A sideways drag or a tap moves the trip. */
-export function TripSlider({ assessed, trip, onChange }: Props) {
+/** One day's levels with a handle beneath them. A sideways drag or a tap moves it. */
+export function TripSlider(props: Props) {
+  const { query, handle, stepMs = QUARTER_HOUR_MS, hoursWithin, spoken, onMove } = props;
   const t = useMessages(windowMessages);
   const format = useFormat();
   const styles = useSliderStyles();
   const scale = useTextScale();
   const [width, setWidth] = useState(0);
-  const { start } = trip;
-  const length = lengthOf(trip);
-  const sun = daylightOn(assessed.spot, start);
-  const axis = useAxis(sun, trip);
-  const hours = verdictsWithin(assessed, axis);
+  const { start } = handle;
+  const length = lengthOf(handle);
+  const sun = daylightOn(query.spot, start);
+  const lit = props.lit ?? sun;
+  const axis = useAxis(sun, handle);
+  const hours = hoursWithin(axis);
 
   const pointsPerMs = width / lengthOf(axis);
-  const earliest = Math.max(axis.start, assessed.now - (assessed.now % MINUTE_MS));
-  const latest = Math.min(axis.end - length, startOfPacificDay(start, 1) - STEP_MS);
+  const earliest = Math.max(axis.start, query.now - (query.now % MINUTE_MS));
+  const latest = Math.min(axis.end - length, startOfPacificDay(start, 1) - stepMs);
   const allowed = (time: number) => {
     'worklet';
     return Math.max(earliest, Math.min(latest, time));
   };
-  function moveTo(time: number) {
-    const snapped = allowed(Math.round(time / STEP_MS) * STEP_MS);
-    onChange({ start: snapped, end: snapped + length });
-  }
+  const moveTo = (time: number) => onMove(allowed(Math.round(time / stepMs) * stepMs));
 
   // The trip follows the finger on the UI thread, and the words follow it a step at a time.
   const grabbedAt = useSharedValue(0);
@@ -87,7 +94,7 @@ export function TripSlider({ assessed, trip, onChange }: Props) {
     })
     .onUpdate(({ x }) => {
       const time = allowed(axis.start + x / pointsPerMs - grabbedAt.get());
-      const stepped = Math.round(time / STEP_MS) !== Math.round((dragged.get() ?? 0) / STEP_MS);
+      const stepped = Math.round(time / stepMs) !== Math.round((dragged.get() ?? 0) / stepMs);
       dragged.set(time);
       if (stepped) scheduleOnRN(moveTo, time);
     })
@@ -105,7 +112,7 @@ export function TripSlider({ assessed, trip, onChange }: Props) {
   const labelled = hours
     .slice(1)
     .filter(({ time }) => pacificClock(time).hour % hoursPerLabel === 0);
-  const step = (steps = 0) => steps && moveTo(start + steps * STEP_MS);
+  const step = (steps = 0) => steps && moveTo(start + steps * stepMs);
   // React Native's types lack it, and a browser has no accessibility actions.
   const keys = { onKeyDown: ({ key }: { key: string }) => step(KEY_STEPS[key]) };
 
@@ -121,10 +128,7 @@ export function TripSlider({ assessed, trip, onChange }: Props) {
         aria-valuemin={0}
         aria-valuemax={lengthOf(axis) / MINUTE_MS}
         aria-valuenow={(start - axis.start) / MINUTE_MS}
-        aria-valuetext={dotted(
-          format.timeRange(trip),
-          tripVerdictText(assessTripAt(assessed, trip), assessed.now, format),
-        )}
+        aria-valuetext={spoken}
         accessibilityActions={[{ name: 'increment' }, { name: 'decrement' }]}
         onAccessibilityAction={({ nativeEvent }) =>
           step(nativeEvent.actionName === 'increment' ? 1 : -1)
@@ -133,12 +137,12 @@ export function TripSlider({ assessed, trip, onChange }: Props) {
         style={styles.slider}
       >
         <View>
-          <View style={[styles.dark, { left: 0, width: xOf(sun.start) }]} />
-          <View style={[styles.dark, { right: 0, left: xOf(sun.end) }]} />
+          <View style={[styles.dark, { left: 0, width: xOf(lit.start) }]} />
+          <View style={[styles.dark, { right: 0, left: xOf(lit.end) }]} />
           <View style={styles.bars}>
             <VerdictStrip hours={hours} height={22} />
           </View>
-          <View style={[styles.past, { width: xOf(assessed.now) }]} />
+          <View style={[styles.past, { width: xOf(query.now) }]} />
         </View>
         <View style={styles.track}>
           <Animated.View style={[styles.trip, { width: length * pointsPerMs }, position]}>

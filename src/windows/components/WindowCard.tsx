@@ -1,37 +1,25 @@
 import { isLessCertain } from '@marine/core/horizons';
-import { roundInward, type Span } from '@marine/core/span';
+import { lengthOf, roundInward, type Span } from '@marine/core/span';
 import { MINUTE_MS, toIso } from '@marine/core/time';
-import { tripSpan, type AssessedTrip } from '@marine/core/trips/trip';
-import type { AssessedSpot } from '@marine/core/verdict/assess';
-import type { Level } from '@marine/core/verdict/factor';
+import { assessTripAt, tripSpan, type AssessedTrip } from '@marine/core/trips/trip';
+import { verdictsWithin, type AssessedSpot } from '@marine/core/verdict/assess';
 import type { WeekEntry } from '@marine/core/windows/plan';
 import { router } from 'expo-router';
-import { useState } from 'react';
-import { StyleSheet, View } from 'react-native';
 
 import { dotted, useFormat, type Format } from '@/i18n/format';
-import { useMessages } from '@/i18n/messages';
-import { useAnnouncement } from '@/platform/useAnnouncement';
-import { Button } from '@/ui/Button';
-import { Card } from '@/ui/Card';
-import { RichText, withoutEmphasis } from '@/ui/RichText';
-import { Tappable } from '@/ui/Tappable';
-import { Text } from '@/ui/Text';
-import { useTextScale } from '@/ui/textScale';
-import { SPACE } from '@/ui/theme';
-import { LevelMark } from '@/verdict/components/LevelMark';
+import { withoutEmphasis } from '@/ui/RichText';
 import { asOfText, tripVerdictText } from '@/verdict/verdictWords';
 import { pickTrip, useTripMinutes } from '@/windows/chosenTrip';
 import { WhyNoWindow } from '@/windows/components/NoWindowCard';
 import { TripActions } from '@/windows/components/TripActions';
+import { TripCard, type TripHeading } from '@/windows/components/TripCard';
 import { TripFacts } from '@/windows/components/TripFacts';
-import { TripFields, type RefusedTime } from '@/windows/components/TripFields';
 import { TripSlider } from '@/windows/components/TripSlider';
 import { testIdOf } from '@/windows/components/WindowRow';
+import { momentLines } from '@/windows/conditionWords';
 import { windowMessages } from '@/windows/locales/windowMessages';
+import { withEnd, withStart } from '@/windows/pickedTimes';
 import { dayAnswer, leaveTimes, unconfirmedText } from '@/windows/windowWords';
-
-const LARGEST_ROOMY_SCALE = 1.4;
 
 type Props = {
   entry: WeekEntry;
@@ -42,13 +30,11 @@ type Props = {
   onPick: (start: number) => void;
 };
 
-type Heading = { level: Level | null; label: string; aside?: string; title: string; note?: string };
-
 function headingOf(
   { entry, picked, assessed: { now }, best }: Props,
   minutes: number,
   format: Format,
-): Heading {
+): TripHeading {
   const t = windowMessages[format.language];
   if (picked) {
     return {
@@ -62,7 +48,7 @@ function headingOf(
   const { level, answer } = dayAnswer(entry, format);
   const label = dotted(best && t('best'), format.dayInFull(entry.daylight.end, now));
   const window = entry.best;
-  if (!window) return { level, label, title: answer };
+  if (!window) return { level, label, title: answer, plain: true };
 
   const asOf = asOfText(window, now, format);
   const unconfirmed = unconfirmedText(window, format);
@@ -91,103 +77,60 @@ function suggestedTrip(entry: WeekEntry, minutes: number): Span {
 export function WindowCard(props: Props) {
   const { entry, picked, assessed, onPick } = props;
   const { spot, now } = assessed;
-  const t = useMessages(windowMessages);
   const format = useFormat();
-  const roomy = useTextScale() <= LARGEST_ROOMY_SCALE;
   const minutes = useTripMinutes();
-  const { level, label, aside, title, note } = headingOf(props, minutes, format);
-  useAnnouncement(picked ? note : undefined);
-  const ink = level ? (`${level}Ink` as const) : 'muted';
   const window = entry.best;
   const trip = picked ?? window;
-  const span = picked ?? suggestedTrip(entry, minutes);
+  const span: Span = picked ?? suggestedTrip(entry, minutes);
 
-  const [pickersOpen, setPickersOpen] = useState(false);
-  const [refused, setRefused] = useState<RefusedTime | null>(null);
-  const editing = picked !== null && pickersOpen;
-  const blocked = editing && refused !== null;
   function pick(next: Span | null) {
-    setRefused(null);
     pickTrip(spot, next);
     onPick((next ?? span).start);
-    if (!next) setPickersOpen(false);
-  }
-  function togglePickers() {
-    pick(span);
-    setPickersOpen(!editing);
   }
   const showHours = () =>
     router.dismissTo({
       pathname: '/spot/[id]',
       params: { id: spot.id, at: toIso((trip ?? span).start) },
     });
+  const fields = (['start', 'end'] as const).map((name) => ({
+    name,
+    time: span[name],
+    // The last minute on the water, since the hour that follows is not part of the trip.
+    hints: () => momentLines(Math.min(span[name], span.end - 1), assessed, format),
+    change: (clock: number) => (name === 'start' ? withStart : withEnd)(clock, span, now),
+  }));
 
   return (
-    <Card testID={picked ? 'picked-trip' : testIdOf(entry, now)}>
-      <Tappable accessibilityHint={t('showHours')} onPress={showHours}>
-        <View style={styles.line}>
-          {level && <LevelMark level={level} size={18} />}
-          <Text variant="label" color={ink} style={[styles.wide, styles.capitals]}>
-            {label}
-          </Text>
-          <Text color="muted" style={styles.aside}>
-            {aside}
-          </Text>
-        </View>
-        <RichText prose variant={roomy && trip ? 'display' : 'title'}>
-          {title}
-        </RichText>
-      </Tappable>
-      <View style={[styles.line, styles.note]}>
-        <Text
-          testID={picked ? 'trip-level' : undefined}
-          role={picked ? 'status' : undefined}
-          variant={picked ? 'label' : undefined}
-          color={picked ? ink : 'text'}
-          style={styles.wide}
-        >
-          {dotted(note, isLessCertain((trip ?? entry.daylight).end, now) && t('lessCertain'))}
-        </Text>
-        <Button
-          testID="pick-times"
-          kind="plain"
-          label={t(editing ? 'done' : picked ? 'change' : 'pickTimes')}
-          disabled={blocked}
-          onPress={togglePickers}
-          style={styles.link}
-        />
-      </View>
-      <TripSlider assessed={assessed} trip={span} onChange={pick} />
-      {editing && (
-        <TripFields
-          assessed={assessed}
-          trip={picked}
-          refused={refused}
-          onChange={pick}
-          onRefuse={setRefused}
+    <TripCard
+      testID={testIdOf(entry, now)}
+      heading={headingOf(props, minutes, format)}
+      lessCertain={isLessCertain((trip ?? entry.daylight).end, now)}
+      onShowHours={showHours}
+      times={span}
+      picked={picked !== null}
+      onPick={pick}
+      fields={fields}
+      slider={(move) => (
+        <TripSlider
+          query={assessed}
+          handle={span}
+          hoursWithin={(axis) => verdictsWithin(assessed, axis)}
+          spoken={dotted(
+            format.timeRange(span),
+            tripVerdictText(assessTripAt(assessed, span), now, format),
+          )}
+          onMove={(start) => move({ start, end: start + lengthOf(span) })}
         />
       )}
-      {editing && (
-        <Button kind="plain" label={t('clear')} onPress={() => pick(null)} style={styles.clear} />
-      )}
+      actions={(disabled) =>
+        trip &&
+        (picked || window?.leave) && <TripActions {...{ trip, window, assessed, disabled }} />
+      }
+    >
       {!picked && entry.status === 'none' && (
         <WhyNoWindow noWindow={entry.noWindow} assessed={assessed} />
       )}
-      {trip && <TripFacts trip={trip} assessed={assessed} />}
-      {trip && (picked || window?.leave) && (
-        <TripActions trip={trip} window={window} assessed={assessed} disabled={blocked} />
-      )}
-    </Card>
+      {trip && <TripFacts trip={trip} around={assessed} />}
+    </TripCard>
   );
 }
-
-const styles = StyleSheet.create({
-  line: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'center', columnGap: 6 },
-  wide: { flexGrow: 1, flexShrink: 1 },
-  capitals: { textTransform: 'uppercase' },
-  aside: { flexShrink: 1 },
-  // The link keeps its full height while its line sits as close as the others.
-  note: { marginTop: -SPACE.s },
-  clear: { marginVertical: -SPACE.s },
-  link: { paddingHorizontal: 0, marginVertical: -SPACE.s },
-});

@@ -10,34 +10,30 @@ import {
 } from '@marine/core/windows/plan';
 import { router, useLocalSearchParams } from 'expo-router';
 import { useLayoutEffect, useMemo, useRef, useState } from 'react';
-import { StyleSheet, View, type ScrollView } from 'react-native';
+import type { ScrollView } from 'react-native';
 
 import { AlertBanner } from '@/alerts/components/AlertBanner';
-import { DataFooter } from '@/forecast/components/DataFooter';
 import { DataNotices } from '@/forecast/components/DataNotices';
-import { FreshnessChip } from '@/forecast/components/FreshnessChip';
 import { NothingSaved } from '@/forecast/components/NothingSaved';
-import { RefreshButton } from '@/forecast/components/RefreshButton';
-import { usePullToRefresh } from '@/forecast/hooks/usePullToRefresh';
 import { useOpenSpot } from '@/forecast/hooks/useSpotData';
-import { dotted, useFormat } from '@/i18n/format';
+import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { chooseDay, useChosenDay } from '@/spots/chosenTime';
-import { useSpotNamer } from '@/spots/spotWords';
+import { waterName } from '@/spots/spotWords';
 import { EmptyState } from '@/ui/EmptyState';
 import { Group } from '@/ui/Group';
 import { Notice } from '@/ui/Notice';
 import { Row } from '@/ui/Row';
-import { Sheet } from '@/ui/sheet/Sheet';
-import { Text } from '@/ui/Text';
-import { SPACE } from '@/ui/theme';
 import { useAssessedSpot } from '@/verdict/hooks/useAssessedSpot';
-import { usePickedTrip } from '@/windows/chosenTrip';
+import { useChosenOuting, usePickedTrip } from '@/windows/chosenTrip';
 import { ChangeNote } from '@/windows/components/ChangeNote';
+import { DestinationChooser } from '@/windows/components/DestinationChooser';
 import { NoWindowCard, OtherBoats } from '@/windows/components/NoWindowCard';
-import { PlanPickers } from '@/windows/components/PlanPickers';
+import { OutingScreen } from '@/windows/components/OutingScreen';
 import { WindowCard } from '@/windows/components/WindowCard';
 import { TripRow, WindowRow } from '@/windows/components/WindowRow';
+import { WindowsSheet, type ScreenProps } from '@/windows/components/WindowsSheet';
+import { useLinkedDestination } from '@/windows/hooks/useLinkedDestination';
 import { usePlan } from '@/windows/hooks/usePlan';
 import { tableMessages } from '@/windows/locales/tableMessages';
 import { windowMessages } from '@/windows/locales/windowMessages';
@@ -142,39 +138,21 @@ function Week({ assessed, plan, linkedTime, onOpen }: WeekProps) {
   );
 }
 
-export function WindowsScreen({ spot }: { spot: Spot }) {
-  const t = useMessages(windowMessages);
+function AroundHere({ linkedTime, ...screen }: ScreenProps & Pick<WeekProps, 'linkedTime'>) {
+  const { spot } = screen;
   const table = useMessages(tableMessages);
-  const format = useFormat();
-  const nameOf = useSpotNamer();
-  const { day = '' } = useLocalSearchParams<{ day?: string }>();
+  const { language } = useFormat();
   const data = useOpenSpot(spot.id);
   const assessed = useAssessedSpot(spot, data);
   const plan = usePlan(assessed);
   const scroller = useRef<ScrollView>(null);
-  const linkedTime = fromIso(day);
-  useLayoutEffect(() => {
-    if (linkedTime) chooseDay(linkedTime, Date.now());
-  }, [linkedTime]);
-  const subtitle = (
-    <View style={styles.subtitle}>
-      <Text color="muted">{dotted(nameOf(spot), format.zoneLabel(assessed.now))}</Text>
-      <FreshnessChip data={data} />
-    </View>
-  );
+  const water = spot.otherSideId && waterName(spot, language);
 
   return (
-    <Sheet
-      title={t('title')}
-      subtitle={subtitle}
-      scrollRef={scroller}
-      actions={<RefreshButton spotId={spot.id} data={data} />}
-      pullToRefresh={usePullToRefresh(spot.id)}
-    >
-      <PlanPickers spot={spot} />
+    <WindowsSheet {...screen} places={[assessed]} water={water} scrollRef={scroller}>
       <AlertBanner spotId={spot.id} data={data} />
       {hasNothingToShow(data) ? (
-        <NothingSaved spotId={spot.id} data={data} />
+        <NothingSaved spotIds={[spot.id]} data={data} />
       ) : (
         <>
           <DataNotices data={data} />
@@ -194,11 +172,22 @@ export function WindowsScreen({ spot }: { spot: Spot }) {
           onPress={() => router.push(`/spot/${spot.id}/elsewhere`)}
         />
       </Group>
-      <DataFooter />
-    </Sheet>
+    </WindowsSheet>
   );
 }
 
-const styles = StyleSheet.create({
-  subtitle: { flexDirection: 'row', flexWrap: 'wrap', columnGap: SPACE.s },
-});
+export function WindowsScreen({ spot }: { spot: Spot }) {
+  const { day = '' } = useLocalSearchParams<{ day?: string }>();
+  const linkedTime = fromIso(day);
+  useLayoutEffect(() => {
+    if (linkedTime) chooseDay(linkedTime, Date.now());
+  }, [linkedTime]);
+  const linkProblem = useLinkedDestination(spot);
+  const outing = useChosenOuting(spot);
+  const [searching, setSearching] = useState(false);
+
+  if (searching) return <DestinationChooser from={spot} onClose={() => setSearching(false)} />;
+  const screen = { spot, linkProblem, onSearch: () => setSearching(true) };
+  if (outing) return <OutingScreen {...screen} outing={outing} />;
+  return <AroundHere {...screen} linkedTime={linkedTime} />;
+}

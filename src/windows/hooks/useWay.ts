@@ -1,6 +1,11 @@
 import { assessOuting, type OutingTrip } from '@marine/core/outings/home';
 import { spotsOn, wayFor, type AssessedWay, type Outing } from '@marine/core/outings/outing';
+import { planOuting, type OutingPlan } from '@marine/core/outings/plan';
 import type { Spot } from '@marine/core/shapes/spot';
+import { isUnreached } from '@marine/core/sources/state';
+import { overlaps, type Span } from '@marine/core/span';
+import { startOfPacificDay } from '@marine/core/time';
+import type { AssessedSpot } from '@marine/core/verdict/assess';
 import type { Destination, Way } from '@marine/core/ways/way';
 import { useMemo } from 'react';
 
@@ -25,6 +30,22 @@ export function useAssessedWay(way: Way): AssessedWay {
     [way, boat, spots, data, assess],
   );
 }
+
+/** Its first forecast is on its way or waits its turn, and is not yet late. */
+export const isAwaited = ({ data }: AssessedSpot): boolean =>
+  !data.weather.attempt && !isUnreached(data) && !data.load?.slow;
+
+/** Null while a place is awaited, since the best day would change with each that arrives. */
+export function useOutingPlan(along: AssessedWay, { to, back }: Outing): OutingPlan | null {
+  return useMemo(
+    () => (along.places.some(isAwaited) ? null : planOuting(along, { to, back })),
+    [along, to, back],
+  );
+}
+
+/** Whether any part of the trip falls on the day that begins at `midnight`. */
+export const isOnDay = (trip: Span, midnight: number): boolean =>
+  overlaps(trip, { start: midnight, end: startOfPacificDay(midnight, 1) });
 
 /** The trip at the times that the user picked, until it is over. */
 export function usePickedOuting(along: AssessedWay, outing: Outing): OutingTrip | null {

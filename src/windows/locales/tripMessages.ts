@@ -5,6 +5,8 @@ export const tripMessages = defineMessages(
   {
     leave: 'Leave',
     back: 'Back',
+    startHome: 'Start home',
+    beforeArrival: 'You will not have arrived by then.',
     passed: 'That time has passed.',
     tooShort: 'A trip lasts at least 30 minutes.',
     tooLong: 'Come back within 12 hours after you leave.',
@@ -63,6 +65,8 @@ export const tripMessages = defineMessages(
   {
     leave: '出发',
     back: '返回',
+    startHome: '返航',
+    beforeArrival: '那时还没有到达目的地。',
     passed: '这个时间已过。',
     tooShort: '行程至少 30 分钟。',
     tooLong: '请在出发后 12 小时内返回。',

@@ -4,9 +4,8 @@ export const windowMessages = defineMessages(
   'windows',
   {
     title: 'Departure Windows',
-    water: 'Which water',
-    'outside-entrance': 'Outside',
-    'inside-harbor': 'Inside',
+    days: 'Day',
+    hourLevel: '%{time}: %{level}',
     tripLength: 'Trip length',
     tripOf: '%{length} trip',
     best: 'Best',
@@ -76,9 +75,8 @@ export const windowMessages = defineMessages(
   },
   {
     title: '出航时段',
-    water: '水域',
-    'outside-entrance': '湾口外',
-    'inside-harbor': '港内',
+    days: '日期',
+    hourLevel: '%{time}：%{level}',
     tripLength: '行程时长',
     tripOf: '行程 %{length}',
     best: '最佳',
