@@ -201,9 +201,9 @@ test('a bay switches to the ocean outside, warns of the bar, and remembers', asy
   });
   await expect(windowsOn(page).first()).toContainText('0.7 ft, estimated from wind');
 
-  await choose(page, 'water-picker', 'Outside the entrance');
+  await choose(page, 'where-picker', 'Outside the entrance');
   await expect(windowsOn(page).first()).toContainText('Cross by 9 AM, or from 3 to 9 PM');
-  await expect(page.getByTestId('water-picker')).toHaveText('Outside');
+  await expect(page.getByTestId('planned-water')).toContainText('Outside the entrance');
   expect(await page.evaluate(() => JSON.parse(localStorage.viewing).data.onOtherSide)).toEqual([
     'woodley-island-marina',
   ]);

@@ -70,7 +70,7 @@ export const serve = (changes, failures = {}) =>
 /** What a spot loads is kept between tests, so each opens another. */
 export async function open(path, changes = {}, { boats = [], hours = 2, failures } = {}) {
   await storesOpened();
-  Object.assign(tripState, { hours, picked: null });
+  Object.assign(tripState, { hours, picked: null, outings: [] });
   boatsState.boats = boats;
   serve(changes, failures);
   await renderApp(path, { now: changes.now ?? NOW, preferences: UNITS });

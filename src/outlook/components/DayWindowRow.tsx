@@ -1,110 +1,42 @@
-import { pacificDaysBetween, toIso } from '@marine/core/time';
-import type { AssessedTrip } from '@marine/core/trips/trip';
+import type { Outing } from '@marine/core/outings/outing';
+import type { Spot } from '@marine/core/shapes/spot';
+import { toIso } from '@marine/core/time';
 import type { AssessedSpot } from '@marine/core/verdict/assess';
-import { planDay, type DeparturePlan } from '@marine/core/windows/plan';
-import type { DepartureWindow } from '@marine/core/windows/window';
+import type { Way } from '@marine/core/ways/way';
+import type { DeparturePlan } from '@marine/core/windows/plan';
 import { router } from 'expo-router';
 import { StyleSheet } from 'react-native';
 
-import { useFormat, type Format } from '@/i18n/format';
+import { dotted, useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { unbroken } from '@/i18n/unbroken';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
+import {
+  daySummary,
+  outingDaySummary,
+  pickedOutingSummary,
+  tripSummary,
+  type Summary,
+} from '@/outlook/windowSummary';
 import { useCursorDay } from '@/spots/chosenTime';
 import { Icon } from '@/ui/Icon';
-import { withoutEmphasis } from '@/ui/RichText';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
-import { cautionRemarks, inkOf, Remarks, type Remark } from '@/verdict/components/Remarks';
-import { factorName } from '@/verdict/factorWords';
-import { asOfText, gravestName, tripVerdictText } from '@/verdict/verdictWords';
-import { usePickedTrip } from '@/windows/chosenTrip';
+import { Remarks, type Remark } from '@/verdict/components/Remarks';
+import { verdictMessages } from '@/verdict/locales/verdictMessages';
+import { useChosenOuting, usePickedTrip } from '@/windows/chosenTrip';
+import {
+  isOnDay,
+  useAssessedWay,
+  useOutingPlan,
+  usePickedOuting,
+  useWay,
+} from '@/windows/hooks/useWay';
+import { destinationText, refusalText } from '@/windows/outingWords';
 import { useWindowChanges } from '@/windows/seenWindows';
-import { dayAnswer, leaveTimes, windowAnswer } from '@/windows/windowWords';
 
-/** `opensAt` is the moment that the windows screen shows first. */
-type Summary = { answer: string; remarks: Remark[]; opensAt?: number };
-
-function tripSummary(trip: AssessedTrip, now: number, format: Format): Summary {
-  return {
-    answer: outlookMessages[format.language]('yourTrip', {
-      day: format.dayInFull(trip.start, now),
-      times: format.timesBetween(trip),
-    }),
-    remarks: [
-      [tripVerdictText(trip, now, format), inkOf(trip.level)],
-      [gravestName(trip, format), inkOf(trip.level)],
-      ...cautionRemarks(trip, format),
-    ],
-    opensAt: trip.start,
-  };
-}
-
-function windowSummary(window: DepartureWindow, assessed: AssessedSpot, format: Format): Summary {
-  const t = outlookMessages[format.language];
-  const day = format.dayInFull(window.start, assessed.now);
-  const { answer, reason } = windowAnswer(window, format);
-  return {
-    answer:
-      window.leave && !window.unconfirmedBy
-        ? t('leave', { day, times: withoutEmphasis(leaveTimes(window, format)) })
-        : t('labelled', { label: day, text: answer }),
-    remarks: [
-      [asOfText(window, assessed.now, format), 'muted'],
-      [reason, 'yellowInk'],
-      ...cautionRemarks(window, format),
-    ],
-    opensAt: window.start,
-  };
-}
-
-function daySummary(
-  start: number,
-  plan: DeparturePlan,
-  assessed: AssessedSpot,
-  format: Format,
-): Summary {
-  const t = outlookMessages[format.language];
-  const { now } = assessed;
-  const planned = planDay(assessed, plan, start);
-  if (planned.best) return windowSummary(planned.best, assessed, format);
-
-  const day = format.dayInFull(start, now);
-  const gap = planned.status === 'none' ? planned.noWindow.gap : null;
-  if (gap || planned.status === 'loading' || planned.status === 'no-forecast') {
-    return {
-      answer: t('labelled', { label: day, text: dayAnswer(planned, format).answer }),
-      remarks: [[gap && factorName(gap, format), 'muted']],
-    };
-  }
-  const next = plan.week.find(
-    (window) =>
-      window.leave && !window.unconfirmedBy && pacificDaysBetween(start, window.start) > 0,
-  );
-  if (!next?.leave) return { answer: t('noWindow', { day }), remarks: [[t('seeWhy'), 'muted']] };
-  return {
-    answer: t(start <= now ? 'nextAfterToday' : 'nextAfterDay', {
-      day,
-      nextDay: format.dayInFull(next.start, now),
-      time: format.time(next.leave.start),
-    }),
-    remarks: [[asOfText(next, now, format), 'muted']],
-  };
-}
-
-/** The chosen day's window, or the trip picked for it. The lanes mark windows, so they count as seen. */
-export function DayWindowRow({ assessed, plan }: { assessed: AssessedSpot; plan: DeparturePlan }) {
-  const { spot, now } = assessed;
-  const t = useMessages(outlookMessages);
-  const format = useFormat();
-  const day = useCursorDay(now).start;
-  const trip = usePickedTrip(assessed, day);
-  const count = useWindowChanges(assessed, plan).length;
-  const { answer, remarks, opensAt } = trip
-    ? tripSummary(trip, now, format)
-    : daySummary(day, plan, assessed, format);
-
+function SummaryRow({ spot, answer, remarks, opensAt }: Summary & { spot: Spot }) {
   const open = () =>
     router.push({
       pathname: '/spot/[id]/windows',
@@ -114,14 +46,60 @@ export function DayWindowRow({ assessed, plan }: { assessed: AssessedSpot; plan:
     <Tappable testID="best-window" onPress={open} style={styles.row}>
       <Text color="muted" style={styles.words}>
         <Text variant="label">{unbroken(answer)}</Text>
-        <Remarks
-          followsText
-          remarks={[...remarks, [count > 0 && t('changed', { count }), 'yellowInk']]}
-        />
+        <Remarks followsText remarks={remarks} />
       </Text>
       <Icon name="forward" size={18} color="muted" />
     </Tappable>
   );
+}
+
+type Props = { assessed: AssessedSpot; plan: DeparturePlan };
+
+/** The lanes mark windows, so they count as seen. */
+function AroundHereRow({ assessed, plan }: Props) {
+  const { spot, now } = assessed;
+  const t = useMessages(outlookMessages);
+  const format = useFormat();
+  const day = useCursorDay(now).start;
+  const trip = usePickedTrip(assessed, day);
+  const count = useWindowChanges(assessed, plan).length;
+  const summary = trip ? tripSummary(trip, now, format) : daySummary(day, plan, assessed, format);
+  const changed: Remark = [count > 0 && t('changed', { count }), 'yellowInk'];
+  return <SummaryRow {...summary} spot={spot} remarks={[...summary.remarks, changed]} />;
+}
+
+type OutingProps = { assessed: AssessedSpot; outing: Outing };
+
+function WayRow({ assessed: { spot, now }, outing, way }: OutingProps & { way: Way }) {
+  const format = useFormat();
+  const day = useCursorDay(now).start;
+  const along = useAssessedWay(way);
+  const picked = usePickedOuting(along, outing);
+  const planned = useOutingPlan(along, outing)?.days.find((each) => each.day === day);
+  const { answer, remarks } = !planned
+    ? { answer: verdictMessages[format.language]('loading'), remarks: [] }
+    : picked && isOnDay(picked, day)
+      ? pickedOutingSummary(picked, now, format)
+      : outingDaySummary(planned, now, format);
+  const where = destinationText(outing.to, format);
+  return <SummaryRow {...{ spot, remarks }} answer={dotted(where, answer)} opensAt={day} />;
+}
+
+function OutingRow(props: OutingProps) {
+  const { spot } = props.assessed;
+  const { to } = props.outing;
+  const format = useFormat();
+  const found = useWay(spot, to);
+  if ('way' in found) return <WayRow {...props} way={found.way} />;
+  const reason: Remark = [refusalText(found.refusal, format), 'muted'];
+  return <SummaryRow spot={spot} answer={destinationText(to, format)} remarks={[reason]} />;
+}
+
+/** The chosen day's window, or the trip picked for it: to the launch's destination, if it has one. */
+export function DayWindowRow({ assessed, plan }: Props) {
+  const outing = useChosenOuting(assessed.spot);
+  if (outing) return <OutingRow assessed={assessed} outing={outing} />;
+  return <AroundHereRow assessed={assessed} plan={plan} />;
 }
 
 const styles = StyleSheet.create({

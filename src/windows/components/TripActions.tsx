@@ -1,3 +1,4 @@
+import type { AssessedWay } from '@marine/core/outings/outing';
 import { overlaps } from '@marine/core/span';
 import { HOUR_MS, toIso } from '@marine/core/time';
 import type { AssessedTrip } from '@marine/core/trips/trip';
@@ -25,6 +26,8 @@ type Props = {
   /** The day's window, which a reminder watches if the trip is in it. */
   window: DepartureWindow | null;
   assessed: AssessedSpot;
+  /** Set for a trip to somewhere. */
+  along?: AssessedWay;
   disabled: boolean;
 };
 

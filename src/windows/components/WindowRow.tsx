@@ -99,7 +99,10 @@ export function TripRow({ trip, assessed: { now }, onPress }: TripProps) {
       <LevelRow
         testID="picked-trip"
         level={trip.level}
-        title={format.dayAndTimes(trip, now)}
+        // A trip to somewhere ends at its latest return, which is not the time that its card shows.
+        title={
+          'outing' in trip ? format.dayAndTime(trip.start, now) : format.dayAndTimes(trip, now)
+        }
         detail={dotted(
           t('yourTrip'),
           tripVerdictText(trip, now, format),
