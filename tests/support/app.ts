@@ -3,10 +3,11 @@ import { act, renderRouter } from 'expo-router/testing-library';
 import { storesOpened } from '@/platform/storedState';
 import { changePreferences } from '@/preferences/preferences';
 
-/** The backend stand-in. Each answer is JSON, a status such as 500, or 'hang'. */
+/** The backend stand-in. Each answer is JSON, a status such as 500, or 'hang'. A function gives each spot its own. */
 export function serveAnswers(answers) {
   globalThis.fetch = jest.fn(async (url) => {
-    const answer = answers[/^\/([\w-]+)/.exec(url)[1]] ?? 404;
+    const own = typeof answers === 'function' ? answers(/spotId=([^&]*)/.exec(url)?.[1]) : answers;
+    const answer = own[/^\/([\w-]+)/.exec(url)[1]] ?? 404;
     if (answer === 'hang') return new Promise(() => {});
     const status = typeof answer === 'number' ? answer : 200;
     return { status, ok: status === 200, headers: new Headers(), json: async () => answer };

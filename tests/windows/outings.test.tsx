@@ -1,0 +1,155 @@
+import { findSpot } from '@marine/core/catalogue/spots';
+import { spotsOn, wayFor } from '@marine/core/outings/outing';
+import { pacificClock } from '@marine/core/time';
+import { router } from 'expo-router';
+import { act, fireEvent, screen } from 'expo-router/testing-library';
+
+import { boatsState } from '@/boats/boats';
+import { storesOpened } from '@/platform/storedState';
+import { clearChosenTime } from '@/spots/chosenTime';
+import { tripState } from '@/windows/chosenTrip';
+import { buildAlert } from '../../packages/core/tests/support/answers';
+import { answersAlong, milesOut, POWERBOAT, toSpot } from '../../packages/core/tests/support/outingScene';
+import { renderApp, serveAnswers } from '../support/app';
+import { june, NOW, pickTime, press, settle } from './support';
+
+const byId = (id) => screen.getByTestId(id);
+const shows = (id, text) => expect(byId(id)).toHaveTextContent(text, { exact: false });
+const spoken = (leg) => byId(`leg-${leg}`).props['aria-label'] ?? byId(`leg-${leg}`).props.accessibilityLabel;
+const midChannel = (changes) => ({ byPlace: ({ label }) => (label.kind === 'mid-channel' ? changes : {}) });
+const GALE = { windKn: 25, gustKn: 30 };
+const AFTERNOON_WIND = midChannel({ weather: (time) => (pacificClock(time).hour >= 13 ? GALE : {}) });
+
+function serveWay(from, to, changes = {}) {
+  const { way } = wayFor(findSpot(from), to, POWERBOAT);
+  const answers = answersAlong(way, { now: NOW, ...changes });
+  serveAnswers((spotId) => answers[spotId] ?? {});
+  return way;
+}
+
+/** What a place loads is kept between tests, so each takes another way. */
+async function open(path, boats = [{ ...POWERBOAT, active: true }]) {
+  await storesOpened();
+  Object.assign(tripState, { hours: 2, picked: null, outings: [] });
+  clearChosenTime();
+  boatsState.boats = boats;
+  await renderApp(path, { now: NOW, preferences: { units: 'imperial' } });
+  await settle();
+}
+
+async function goTo(path) {
+  act(() => router.replace(path));
+  await settle();
+}
+
+test('a weekend at Avalon is planned from the pickers, and stays with its launch', async () => {
+  serveWay('alamitos-bay', toSpot('avalon-harbor'), AFTERNOON_WIND);
+  await open('/spot/alamitos-bay/windows');
+  expect(screen.queryByTestId('leg-out')).toBeNull();
+  await press('Around here');
+  await press('Avalon Harbor');
+  await press('Stay 1 h');
+  await press('On a later day…');
+  await press('1 night');
+  shows('back-picker', 'Back Sun');
+  expect(spoken('out')).toMatch(/^Out, Sat 6:30 – 8 AM, Green\. Roughest/);
+  expect(spoken('stay')).toMatch(/^At Avalon Harbor, .*Green/);
+  expect(spoken('home')).toMatch(/^Home, Sun .*Start home by 1[01](:\d\d)? AM\. Later is \w+ for \w+ mid-channel/);
+
+  await press('Pick times');
+  await pickTime('trip-home', '14:00');
+  expect(spoken('out')).toMatch(/Green/);
+  expect(spoken('home')).toMatch(/Sun 2 – 3:30 PM, Red for wind\. Green if you start home/);
+  shows('trip-level', 'Red from Sun');
+
+  await goTo('/spot/alamitos-bay');
+  shows('verdict', 'Green');
+  shows('best-window', /To Avalon Harbor.*Red from Sun/);
+  await goTo('/spot/king-harbor/windows');
+  shows('where-picker', 'Around here');
+  await goTo('/spot/alamitos-bay/windows');
+  shows('trip-level', 'Red from Sun');
+  await press('To Avalon Harbor');
+  await press('In the bay');
+  expect(screen.queryByTestId('leg-out')).toBeNull();
+  shows('trip-picker', '2 h trip');
+});
+
+test('a refresh asks for every place, and one in mid-channel can rule out the week or leave it unconfirmed', async () => {
+  const serve = (changes) => serveWay('santa-barbara-harbor', toSpot('prisoners-harbor'), changes);
+  const way = serve(midChannel({ feeds: { forecast: { answer: 500 } } }));
+  await open('/spot/santa-barbara-harbor/windows?to=prisoners-harbor');
+  shows('no-window', /Not confirmed.*mid-channel/);
+  expect(spoken('out')).not.toMatch(/Green/);
+
+  serve({});
+  await press(byId('refresh'));
+  const asked = fetch.mock.calls.map(([url]) => url);
+  for (const { id } of spotsOn(way)) expect(asked.join()).toContain(id);
+  shows('outing-window', /Best · Today.*Green all the way/);
+  expect(screen.getByText(`Judged at ${spotsOn(way).length} places. This is not a course to steer.`)).toBeTruthy();
+
+  serve({ ...midChannel({ weather: GALE }), now: NOW + 1000 });
+  await press(byId('refresh'));
+  shows('no-window', /No window this week.*Ruled out by wind mid-channel/);
+  expect(['out', 'stay', 'home'].map((leg) => /Green|Red/.exec(spoken(leg))[0])).toEqual(['Red', 'Green', 'Red']);
+  expect(screen.queryByText('Remind me')).toBeNull();
+});
+
+test('on Sunday with no signal, the way home still shows, as of Saturday', async () => {
+  serveWay('channel-islands-harbor', toSpot('anacapa-island'));
+  await open('/spot/channel-islands-harbor/windows?to=anacapa-island');
+  await press('Pick times');
+  await press('Stay 1 h');
+  await press('On a later day…');
+  await press('1 night');
+
+  globalThis.fetch = jest.fn(() => Promise.reject(new Error('no signal')));
+  jest.setSystemTime(june(13, '07:00'));
+  await settle(60_000);
+  await press(byId('refresh'));
+  expect(spoken('out')).toMatch(/Passed/);
+  expect(spoken('home')).toMatch(/^Home, Sun 7:15.*Green as of Sat 6:20 AM/);
+  shows('age-notice', 'may be out of date');
+});
+
+test('an alert in an outer zone alone is named with its place, and opens', async () => {
+  const alerts = [buildAlert({ event: 'Gale Warning', onset: NOW, ends: june(13, '00:00') })];
+  serveWay('bodega-harbor', milesOut(20), { byPlace: ({ spot }) => (spot.marineZoneId === 'PZZ570' ? { alerts } : {}) });
+  await open('/spot/bodega-harbor/windows?out=20');
+  shows('outing-window', 'Best · Tomorrow');
+  await press(byId('day-0'));
+  shows('no-window', /Ruled out by Gale Warning \d+ nm out/);
+  await press(byId('alert-banner'));
+  shows('alert', 'Gale Warning');
+});
+
+test.each([
+  ['to=avalon-harbor', 'Too far: over 100 nm by water.'],
+  ['out=31', /^Too far out: we judge up to 30 nm/],
+  ['to=crescent-city-harbor', 'That is where you start.'],
+  ['to=woodley-island-marina', /^Too long: \d+ h each way/],
+  ['to=atlantis', /not a spot that we know/],
+  ['out=far', /must be a number of nautical miles/],
+  ['out=0', /must be a number of nautical miles/],
+  ['out=5&to=trinidad-harbor', /both a spot and a distance/],
+])('?%s says what is wrong with it', async (query, message) => {
+  serveAnswers({});
+  await open(`/spot/crescent-city-harbor/windows?${query}`, []);
+  expect(screen.getByText(message)).toBeTruthy();
+  expect(screen.queryByTestId('leg-out')).toBeNull();
+});
+
+test('a spot that the short list lacks is found by name, and a link no longer overrules it', async () => {
+  serveWay('monterey-harbor', toSpot('pillar-point-harbor'));
+  await open('/spot/monterey-harbor/windows?out=31');
+  await press('31 nm out');
+  await press('Another spot…');
+  fireEvent.changeText(screen.getByLabelText('Find a spot by name'), 'pillar point');
+  await press('Pillar Point Harbor');
+  await press('Stay 1 h');
+  await press('One way');
+  shows('where-picker', 'To Pillar Point Harbor');
+  expect(spoken('out')).toMatch(/Green/);
+  expect(screen.queryByTestId('leg-home')).toBeNull();
+});
