@@ -1,7 +1,10 @@
 import { expect, expectAccessible, test } from './support/fixtures';
 import { answersWith, seaBreeze, SKIFF } from './support/windowScenes';
 
-test('a linked crossing is judged at sea, a tap picks its hour, and a reload keeps it', async ({ page, openApp }) => {
+test('a linked crossing is judged at sea, a tap picks its hour, and a reload keeps it', async ({
+  page,
+  openApp,
+}) => {
   await openApp('/spot/alamitos-bay/windows?to=avalon-harbor', {
     answers: (id) => answersWith(id.startsWith('sea_') ? { weather: seaBreeze(0, 12) } : {}),
     stores: { boats: { boats: [{ ...SKIFF, maxWindKn: 12, active: true }] } },

@@ -19,14 +19,18 @@ export const shortSpotName = (spot: Spot, { language }: Format): string =>
   spotNamer(language, savedSpotsState.records)(spot).replace(/(\S) ?[(（].*[)）]$/, '$1');
 
 /** "mid-channel", "off Point Vicente", or with `others`: "at Avalon Harbor and 2 more places". */
-export function whereText({ spot, label }: WayPlace, format: Format, others = 0): string {
+export function whereText(place: WayPlace, format: Format, others = 0): string {
   const t = placeMessages[format.language];
+  const { spot, label, fromKm, atKm, toKm } = place;
+  // The end is at the distance that the user chose. The rest are only rough.
+  const isEnd = atKm === fromKm || atKm === toKm;
+  const rough = (km: number) => (isEnd ? km : Math.max(1, Math.round(km / KM_PER_NM)) * KM_PER_NM);
   const where = t(label.kind, {
     name:
       'name' in label
         ? (format.language === 'zh-Hans' && label.nameZh) || label.name
         : shortSpotName(spot, format),
-    distance: 'km' in label ? nauticalMiles(label.km, format) : '',
+    distance: 'km' in label ? nauticalMiles(rough(label.km), format) : '',
   });
   return others ? t('andMore', { where, count: others }) : where;
 }

@@ -161,7 +161,10 @@ export function homeAdvice(home: AssessedStage, run: RunOfStarts | null, format:
   if (!run || run.unconfirmedBy) return '';
   const { ending } = run;
   const leave = roundInward(run.leave);
-  if (home.level !== 'green' || home.planned.start < leave.start) {
+  const { start } = home.planned;
+  if (home.level !== 'green' || start < leave.start) {
+    // Only a late arrival keeps this start from Green, so no other is better advice.
+    if (start >= leave.start && start <= leave.end) return '';
     return format.paragraph([t('homeBetter', { times: strong(format.timesBetween(leave)) })]);
   }
   return format.paragraph([

@@ -9,16 +9,26 @@ import { storesOpened } from '@/platform/storedState';
 import { clearChosenTime } from '@/spots/chosenTime';
 import { tripState } from '@/windows/chosenTrip';
 import { buildAlert } from '../../packages/core/tests/support/answers';
-import { answersAlong, milesOut, POWERBOAT, toSpot } from '../../packages/core/tests/support/outingScene';
+import {
+  answersAlong,
+  milesOut,
+  POWERBOAT,
+  toSpot,
+} from '../../packages/core/tests/support/outingScene';
 import { renderApp, serveAnswers } from '../support/app';
 import { june, NOW, pickTime, press, settle } from './support';
 
 const byId = (id) => screen.getByTestId(id);
 const shows = (id, text) => expect(byId(id)).toHaveTextContent(text, { exact: false });
-const spoken = (leg) => byId(`leg-${leg}`).props['aria-label'] ?? byId(`leg-${leg}`).props.accessibilityLabel;
-const midChannel = (changes) => ({ byPlace: ({ label }) => (label.kind === 'mid-channel' ? changes : {}) });
+const spoken = (leg) =>
+  byId(`leg-${leg}`).props['aria-label'] ?? byId(`leg-${leg}`).props.accessibilityLabel;
+const midChannel = (changes) => ({
+  byPlace: ({ label }) => (label.kind === 'mid-channel' ? changes : {}),
+});
 const GALE = { windKn: 25, gustKn: 30 };
-const AFTERNOON_WIND = midChannel({ weather: (time) => (pacificClock(time).hour >= 13 ? GALE : {}) });
+const AFTERNOON_WIND = midChannel({
+  weather: (time) => (pacificClock(time).hour >= 13 ? GALE : {}),
+});
 
 function serveWay(from, to, changes = {}) {
   const { way } = wayFor(findSpot(from), to, POWERBOAT);
@@ -54,7 +64,9 @@ test('a weekend at Avalon is planned from the pickers, and stays with its launch
   shows('back-picker', 'Back Sun');
   expect(spoken('out')).toMatch(/^Out, Sat 6:30 – 8 AM, Green\. Roughest/);
   expect(spoken('stay')).toMatch(/^At Avalon Harbor, .*Green/);
-  expect(spoken('home')).toMatch(/^Home, Sun .*Start home by 1[01](:\d\d)? AM\. Later is \w+ for \w+ mid-channel/);
+  expect(spoken('home')).toMatch(
+    /^Home, Sun .*Start home by 1[01](:\d\d)? AM\. Later is \w+ for \w+ mid-channel/,
+  );
 
   await press('Pick times');
   await pickTime('trip-home', '14:00');
@@ -87,12 +99,18 @@ test('a refresh asks for every place, and one in mid-channel can rule out the we
   const asked = fetch.mock.calls.map(([url]) => url);
   for (const { id } of spotsOn(way)) expect(asked.join()).toContain(id);
   shows('outing-window', /Best · Today.*Green all the way/);
-  expect(screen.getByText(`Judged at ${spotsOn(way).length} places. This is not a course to steer.`)).toBeTruthy();
+  expect(
+    screen.getByText(`Judged at ${spotsOn(way).length} places. This is not a course to steer.`),
+  ).toBeTruthy();
 
   serve({ ...midChannel({ weather: GALE }), now: NOW + 1000 });
   await press(byId('refresh'));
   shows('no-window', /No window this week.*Ruled out by wind mid-channel/);
-  expect(['out', 'stay', 'home'].map((leg) => /Green|Red/.exec(spoken(leg))[0])).toEqual(['Red', 'Green', 'Red']);
+  expect(['out', 'stay', 'home'].map((leg) => /Green|Red/.exec(spoken(leg))[0])).toEqual([
+    'Red',
+    'Green',
+    'Red',
+  ]);
   expect(screen.queryByText('Remind me')).toBeNull();
 });
 
@@ -114,8 +132,10 @@ test('on Sunday with no signal, the way home still shows, as of Saturday', async
 });
 
 test('an alert in an outer zone alone is named with its place, and opens', async () => {
-  const alerts = [buildAlert({ event: 'Gale Warning', onset: NOW, ends: june(13, '00:00') })];
-  serveWay('bodega-harbor', milesOut(20), { byPlace: ({ spot }) => (spot.marineZoneId === 'PZZ570' ? { alerts } : {}) });
+  const alerts = [buildAlert('Gale Warning', NOW, june(13, '00:00'))];
+  serveWay('bodega-harbor', milesOut(20), {
+    byPlace: ({ spot }) => (spot.marineZoneId === 'PZZ570' ? { alerts } : {}),
+  });
   await open('/spot/bodega-harbor/windows?out=20');
   shows('outing-window', 'Best · Tomorrow');
   await press(byId('day-0'));

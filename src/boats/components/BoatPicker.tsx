@@ -16,8 +16,8 @@ export const boatChoices = (boats: readonly BoatProfile[], chosenId: string, for
     chosen: boat.id === chosenId,
   }));
 
-/** The active boat's name; a tap changes it in place. */
-export function BoatPicker() {
+/** The active boat's name; a tap changes it in place. `brief` leaves out "(default)". */
+export function BoatPicker({ brief }: { brief?: boolean }) {
   const format = useFormat();
   const t = boatMessages[format.language];
   const boats = useBoats();
@@ -38,7 +38,7 @@ export function BoatPicker() {
     <PickerButton
       testID="boat-picker"
       aria-label={t('pickLabel', { name })}
-      value={name}
+      value={brief && active.id === DEFAULT_BOAT.id ? t('kayak') : name}
       lines={1}
       onPress={pick}
     />

@@ -12,6 +12,7 @@ import { View } from 'react-native';
 import { dotted, useFormat, type Format } from '@/i18n/format';
 import { RichText, withoutEmphasis } from '@/ui/RichText';
 import { Text } from '@/ui/Text';
+import { SPACE } from '@/ui/theme';
 import { asOfText, tripVerdictText } from '@/verdict/verdictWords';
 import { TripActions } from '@/windows/components/TripActions';
 import { TripCard, type TripHeading } from '@/windows/components/TripCard';
@@ -96,7 +97,7 @@ function StartSlider({ along, planned, trip, onMove }: SliderProps) {
   const lit = planned.starts.filter(({ dark }) => !dark);
   const hour = startOfHour(trip.start);
   return (
-    <View>
+    <View style={{ gap: SPACE.xs }}>
       <Text variant="axis" color="muted">
         {outingMessages[format.language]('byHour')}
       </Text>

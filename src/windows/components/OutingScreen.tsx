@@ -16,8 +16,8 @@ import { chooseDay, useChosenDay } from '@/spots/chosenTime';
 import { Button } from '@/ui/Button';
 import { Card } from '@/ui/Card';
 import { EmptyState } from '@/ui/EmptyState';
-import { Footnote } from '@/ui/Group';
 import { Notice } from '@/ui/Notice';
+import { Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
 import { chooseOuting } from '@/windows/chosenTrip';
 import { SmallStrip, isDayLessCertain } from '@/windows/components/DayStrip';
@@ -133,7 +133,9 @@ function PlannedOuting({ outing, way, ...screen }: Props & { way: Way }) {
               picked={showsPicked}
               onPick={pick}
             />
-            <Footnote>{t('judged', { count: places.length })}</Footnote>
+            <Text color="muted" style={styles.footnote}>
+              {t('judged', { count: places.length })}
+            </Text>
             {picked && !showsPicked && (
               <TripRow
                 trip={picked}
@@ -176,5 +178,6 @@ export function OutingScreen({ outing, ...screen }: Props) {
 }
 
 const styles = StyleSheet.create({
+  footnote: { paddingHorizontal: SPACE.xs },
   tabs: { paddingHorizontal: SPACE.l, paddingVertical: 6 },
 });

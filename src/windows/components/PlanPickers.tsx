@@ -9,6 +9,7 @@ import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { switchSide } from '@/spots/spotNavigation';
 import { PickerButton } from '@/ui/PickerButton';
+import { useTextScale } from '@/ui/textScale';
 import { RADIUS, SPACE, themedStyles } from '@/ui/theme';
 import { askBack, askWhereTo } from '@/windows/askOuting';
 import { askTripMinutes } from '@/windows/askTripMinutes';
@@ -22,6 +23,9 @@ import {
 import { outingMessages } from '@/windows/locales/outingMessages';
 import { windowMessages } from '@/windows/locales/windowMessages';
 import { backText, destinationText } from '@/windows/outingWords';
+
+// The names of the boat and the destination give way first.
+const WHOLE = { flexShrink: 0 };
 
 function LengthPicker() {
   const t = useMessages(windowMessages);
@@ -37,6 +41,7 @@ function LengthPicker() {
       accessibilityHint={t('tripLength')}
       value={t('tripOf', { length: format.duration(minutes * MINUTE_MS) })}
       onPress={pick}
+      style={WHOLE}
     />
   );
 }
@@ -65,6 +70,7 @@ export function TripPickers({ spot, onSearch, day, picked }: TripPickerProps) {
   const t = useMessages(outingMessages);
   const format = useFormat();
   const styles = usePickerStyles();
+  const scale = useTextScale();
   const boat = useActiveBoat();
   const outing = useChosenOuting(spot);
 
@@ -83,8 +89,8 @@ export function TripPickers({ spot, onSearch, day, picked }: TripPickerProps) {
   }
 
   return (
-    <View style={[styles.row, styles.bar]}>
-      <BoatPicker />
+    <View style={[styles.row, styles.bar, scale <= 1 && styles.oneLine]}>
+      <BoatPicker brief={outing !== null} />
       <PickerButton
         testID="where-picker"
         accessibilityHint={t('whereTo')}
@@ -97,6 +103,7 @@ export function TripPickers({ spot, onSearch, day, picked }: TripPickerProps) {
           accessibilityHint={t('whenBack')}
           value={backText(outing.back, format, day)}
           onPress={() => pickBack(outing)}
+          style={WHOLE}
         />
       ) : (
         <LengthPicker />
@@ -107,6 +114,7 @@ export function TripPickers({ spot, onSearch, day, picked }: TripPickerProps) {
 
 const usePickerStyles = themedStyles((colors) => ({
   row: { flexDirection: 'row', flexWrap: 'wrap', columnGap: SPACE.s },
+  oneLine: { flexWrap: 'nowrap' },
   bar: {
     justifyContent: 'space-between',
     paddingHorizontal: SPACE.m,

@@ -31,7 +31,7 @@ type Props = {
   disabled: boolean;
 };
 
-export function TripActions({ trip, window, assessed, disabled }: Props) {
+export function TripActions({ trip, window, assessed, along, disabled }: Props) {
   const t = useMessages(tripMessages);
   const format = useFormat();
   const nameOf = useSpotNamer();
@@ -65,7 +65,7 @@ export function TripActions({ trip, window, assessed, disabled }: Props) {
   const common = { disabled, style: styles.action };
   return (
     <View style={styles.actions}>
-      {tripAt ? (
+      {tripAt && !along ? (
         <Button {...common} icon="bell" label={t('remind')} onPress={() => remindAt(tripAt)} />
       ) : null}
       <Button {...common} icon="share" label={t('share')} onPress={share} />
