@@ -4,35 +4,38 @@ import { pacificClock } from '@marine/core/time';
 import { router } from 'expo-router';
 import { act, fireEvent, screen } from 'expo-router/testing-library';
 
+import { BOAT_PRESETS } from '@/boats/boatPresets';
 import { boatsState } from '@/boats/boats';
 import { storesOpened } from '@/platform/storedState';
 import { clearChosenTime } from '@/spots/chosenTime';
 import { tripState } from '@/windows/chosenTrip';
-import { buildAlert } from '../../packages/core/tests/support/answers';
-import {
-  answersAlong,
-  milesOut,
-  POWERBOAT,
-  toSpot,
-} from '../../packages/core/tests/support/outingScene';
+import { buildAlert, buildAnswers } from '../../packages/core/tests/support/answers';
 import { renderApp, serveAnswers } from '../support/app';
 import { june, NOW, pickTime, press, settle } from './support';
 
+const POWERBOAT = { ...BOAT_PRESETS.powerboat, id: 'petrel', name: 'Petrel', type: 'powerboat' };
+const toSpot = (spotId) => ({ kind: 'spot', spotId });
 const byId = (id) => screen.getByTestId(id);
 const shows = (id, text) => expect(byId(id)).toHaveTextContent(text, { exact: false });
 const spoken = (leg) =>
   byId(`leg-${leg}`).props['aria-label'] ?? byId(`leg-${leg}`).props.accessibilityLabel;
-const midChannel = (changes) => ({
-  byPlace: ({ label }) => (label.kind === 'mid-channel' ? changes : {}),
-});
+const midChannel =
+  (changes) =>
+  ({ label }) =>
+    label.kind === 'mid-channel' ? changes : {};
 const GALE = { windKn: 25, gustKn: 30 };
 const AFTERNOON_WIND = midChannel({
   weather: (time) => (pacificClock(time).hour >= 13 ? GALE : {}),
 });
 
-function serveWay(from, to, changes = {}) {
+/** `changesAt` gives a place's changes for `buildAnswers`, and any `failures`. */
+function serveWay(from, to, changesAt = () => ({})) {
   const { way } = wayFor(findSpot(from), to, POWERBOAT);
-  const answers = answersAlong(way, { now: NOW, ...changes });
+  const answers = {};
+  for (const place of way.places) {
+    const { failures, ...changes } = changesAt(place);
+    answers[place.spot.id] = { ...buildAnswers({ now: NOW, ...changes }), ...failures };
+  }
   serveAnswers((spotId) => answers[spotId] ?? {});
   return way;
 }
@@ -87,11 +90,14 @@ test('a weekend at Avalon is planned from the pickers, and stays with its launch
   shows('trip-picker', '2 h trip');
 });
 
-test('a refresh asks for every place, and one in mid-channel can rule out the week or leave it unconfirmed', async () => {
-  const serve = (changes) => serveWay('santa-barbara-harbor', toSpot('prisoners-harbor'), changes);
-  const way = serve(midChannel({ feeds: { forecast: { answer: 500 } } }));
+test('a refresh asks for every place, and one at sea can rule out the week or leave it unconfirmed', async () => {
+  const serve = (changes) =>
+    serveWay('santa-barbara-harbor', toSpot('prisoners-harbor'), ({ label }) =>
+      label.kind === 'out' ? changes : {},
+    );
+  const way = serve({ failures: { forecast: 500 } });
   await open('/spot/santa-barbara-harbor/windows?to=prisoners-harbor');
-  shows('no-window', /Not confirmed.*mid-channel/);
+  shows('no-window', /Not confirmed.*missing \d+ nm out/);
   expect(spoken('out')).not.toMatch(/Green/);
 
   serve({});
@@ -103,9 +109,9 @@ test('a refresh asks for every place, and one in mid-channel can rule out the we
     screen.getByText(`Judged at ${spotsOn(way).length} places. This is not a course to steer.`),
   ).toBeTruthy();
 
-  serve({ ...midChannel({ weather: GALE }), now: NOW + 1000 });
+  serve({ weather: GALE });
   await press(byId('refresh'));
-  shows('no-window', /No window this week.*Ruled out by wind mid-channel/);
+  shows('no-window', /No window this week.*Ruled out by wind \d+ nm out/);
   expect(['out', 'stay', 'home'].map((leg) => /Green|Red/.exec(spoken(leg))[0])).toEqual([
     'Red',
     'Green',
@@ -133,9 +139,9 @@ test('on Sunday with no signal, the way home still shows, as of Saturday', async
 
 test('an alert in an outer zone alone is named with its place, and opens', async () => {
   const alerts = [buildAlert('Gale Warning', NOW, june(13, '00:00'))];
-  serveWay('bodega-harbor', milesOut(20), {
-    byPlace: ({ spot }) => (spot.marineZoneId === 'PZZ570' ? { alerts } : {}),
-  });
+  serveWay('bodega-harbor', { kind: 'out', km: 20 * 1.852 }, ({ spot }) =>
+    spot.marineZoneId === 'PZZ570' ? { alerts } : {},
+  );
   await open('/spot/bodega-harbor/windows?out=20');
   shows('outing-window', 'Best · Tomorrow');
   await press(byId('day-0'));
