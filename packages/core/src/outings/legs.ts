@@ -23,33 +23,39 @@ type TimedWay = Omit<AssessedWay, 'places'> & {
 export const stillWaterMs = (km: number, speedKn: number): number =>
   km / (speedKn * KM_PER_MS_AT_ONE_KNOT);
 
-const slotsOf = new WeakMap<Currents, Map<number, Current | null>>();
+type CurrentInSlot = (slot: number) => Current | null;
+
+function slotsOf(currents: Currents): CurrentInSlot {
+  const known = new Map<number, Current | null>();
+  return (slot) => {
+    if (!known.has(slot)) known.set(slot, currentAt(currents, (slot + 0.5) * SLOT_MS));
+    return known.get(slot)!;
+  };
+}
 
 /** From when a boat enters the place's stretch, and its speed through the water, to when it leaves. */
-function timerFor(place: WayPlace, currents: Currents | null | undefined) {
-  const { fromKm, atKm, toKm, bearingDeg } = place;
-  if (!currents) return (time: number, kn: number) => time + stillWaterMs(toKm - fromKm, kn);
-
-  const slots = slotsOf.get(currents) ?? new Map<number, Current | null>();
-  slotsOf.set(currents, slots);
-  const firstKm = Math.max(fromKm, atKm - CURRENT_REACH_KM);
-  const lastKm = Math.min(toKm, atKm + CURRENT_REACH_KM);
+function timerFor({ fromKm, atKm, toKm, bearingDeg }: WayPlace, currentIn?: CurrentInSlot) {
+  const reachedKm =
+    Math.min(toKm, atKm + CURRENT_REACH_KM) - Math.max(fromKm, atKm - CURRENT_REACH_KM);
+  const flowingKm = currentIn ? reachedKm : 0;
+  const beforeKm = Math.max(0, atKm - CURRENT_REACH_KM - fromKm);
+  const afterKm = toKm - fromKm - beforeKm - flowingKm;
+  const helpKn = new Map<number, number>();
   return (entered: number, kn: number) => {
-    let time = entered + stillWaterMs(firstKm - fromKm, kn);
-    let leftKm = lastKm - firstKm;
-    for (let slot = Math.floor(time / SLOT_MS); leftKm > 0; slot++) {
-      let current = slots.get(slot);
-      if (current === undefined) {
-        slots.set(slot, (current = currentAt(currents, (slot + 0.5) * SLOT_MS)));
-      }
+    const msPerKm = 1 / (kn * KM_PER_MS_AT_ONE_KNOT);
+    let time = entered + beforeKm * msPerKm;
+    let leftKm = flowingKm;
+    for (let slot = (time / SLOT_MS) | 0; leftKm > 0; slot++) {
+      let help = helpKn.get(slot);
+      if (help === undefined) helpKn.set(slot, (help = knotsToward(currentIn!(slot), bearingDeg)));
       // A boat that cannot stem the current waits for it to ease.
-      const kmPerMs = Math.max(0, kn + knotsToward(current, bearingDeg)) * KM_PER_MS_AT_ONE_KNOT;
+      const kmPerMs = kn + help > 0 ? (kn + help) * KM_PER_MS_AT_ONE_KNOT : 0;
       const slotEnd = (slot + 1) * SLOT_MS;
       const km = kmPerMs * (slotEnd - time);
       time = km > leftKm ? time + leftKm / kmPerMs : slotEnd;
       leftKm -= km;
     }
-    return time + stillWaterMs(toKm - lastKm, kn);
+    return time + afterKm * msPerKm;
   };
 }
 
@@ -68,20 +74,25 @@ export type Timetable = {
 /** Gives the legs for any start. A late arrival makes every later leg last longer. */
 export function timetableOf({ way, boat, places }: TimedWay): Timetable {
   const speedKn = speedOf(boat);
+  const currentsBySpot = new Map(
+    places.map(({ spot, data }) => {
+      const currents = data.tides.value?.currents;
+      return [spot.id, currents ? slotsOf(currents) : undefined];
+    }),
+  );
   function underWay(stage: Stage, passed: WayPlace[]) {
-    const timers = passed.map((onWay) => {
-      const place = places.find(({ spot }) => spot.id === onWay.spot.id);
-      return timerFor(onWay, place?.data.tides.value?.currents);
-    });
-    return (soonest: number, latest: number) =>
-      passed.map((onWay, index): WayLeg => {
-        const start = Math.floor(soonest / MINUTE_MS) * MINUTE_MS;
+    const timers = passed.map((onWay) => timerFor(onWay, currentsBySpot.get(onWay.spot.id)));
+    return (soonest: number, latest: number) => {
+      let due = soonest;
+      return passed.map((onWay, index): WayLeg => {
+        const start = due;
         soonest = timers[index]!(soonest, speedKn);
         latest = timers[index]!(latest, speedKn * SLOW_SHARE);
-        const due = Math.floor(soonest / MINUTE_MS) * MINUTE_MS;
+        due = Math.floor(soonest / MINUTE_MS) * MINUTE_MS;
         const end = Math.ceil(latest / MINUTE_MS) * MINUTE_MS;
         return { spot: onWay.spot, start, end, stage, onWay, due };
       });
+    };
   }
   const out = underWay('out', way.places);
   const home = underWay('home', reverseWay(way).places);

@@ -11,7 +11,7 @@ import { startOf } from '../windows/window';
 import type { DepartureWindow, WantedWind, WindowEnding } from '../windows/window';
 import type { AssessedWay } from './outing';
 import { isFair, shareOfStillWater } from './stages';
-import type { Start } from './starts';
+import { START_STEP_MS, type Start } from './starts';
 
 /** From the first good start to the last, with what opens the run and what ends it. */
 export type RunOfStarts = Pick<DepartureWindow, 'opening' | 'unconfirmedBy' | 'ending'> & {
@@ -53,8 +53,10 @@ function openingOf(
     (leg) => (!isBerthed(leg) && readingAgainst(placeOf(leg, places), leg.start)) || [],
   );
   if (!before) {
-    const isNow = places[0]!.now >= daylightOn(first.legs[0]!.spot, first.time).start;
-    return { opening: isNow ? 'now' : 'sunrise', unconfirmedBy: reading };
+    const follows = (time: number) => first.time - time < START_STEP_MS;
+    const sunrise = daylightOn(first.legs[0]!.spot, first.time).start;
+    const opening = follows(sunrise) ? 'sunrise' : follows(places[0]!.now) ? 'now' : 'conditions';
+    return { opening, unconfirmedBy: reading };
   }
   const unknown = visitsOf(before.legs, places)
     .flatMap(({ hours, place }) =>

@@ -1,16 +1,13 @@
 // A week has hundreds of starts, so each gets only a level here. Few are then assessed in full.
-import type { Position } from '../shapes/common';
 import type { Spot } from '../shapes/spot';
-import type { Span } from '../span';
 import { daylightOn } from '../sun/times';
 import { HOUR_MS, MINUTE_MS, startOfPacificDay } from '../time';
 import { darknessOf } from '../trips/cautions';
 import type { WayLeg } from '../trips/leg';
 import { hourOnLeg } from '../trips/legRules';
-import { placeOf } from '../trips/trip';
 import { verdictAt, type AssessedSpot } from '../verdict/assess';
 import { weightOf, type Level } from '../verdict/factor';
-import { shortfall } from '../windows/obstacles';
+import { shortfall as shortfallOf } from '../windows/obstacles';
 
 export const START_STEP_MS = 15 * MINUTE_MS;
 
@@ -37,53 +34,50 @@ function gradeOf(leg: WayLeg, place: AssessedSpot, time: number): Grade {
   const worst = hour.factors[0];
   return {
     rank: RANKED_LEVELS.indexOf(hour.level),
-    shortfall: shortfall(hour),
+    shortfall: shortfallOf(hour),
     weight: worst ? weightOf(worst) : 0,
   };
 }
 
-/** Gives a day's starts from `spot`, in what is left of its daylight. */
+/** The starts from `spot`, in what is left of one day's daylight after `from`. */
 export function startsFrom(
   spot: Spot,
   places: readonly AssessedSpot[],
-  day: number,
+  from: number,
   legsAt: (time: number) => WayLeg[],
 ): Start[] {
-  const midnight = startOfPacificDay(day);
-  const suns = new Map<Position, Span[]>();
-  function sunAt(where: Position, time: number): Span {
-    if (!suns.has(where)) suns.set(where, []);
-    const hour = (startOfPacificDay(time) - midnight) / HOUR_MS;
-    return (suns.get(where)![hour] ??= daylightOn(where, time));
-  }
+  const midnight = startOfPacificDay(from);
+  const placesById = new Map(places.map((place) => [place.spot.id, place]));
   /** By leg, then by the hour from midnight. */
   const grades: Grade[][] = [];
 
   function startAt(time: number): Start {
     const legs = legsAt(time);
-    const worst = { rank: 0, shortfall: 0, weight: 0 };
-    legs.forEach((leg, index) => {
+    let rank = 0;
+    let shortfall = 0;
+    let weight = 0;
+    for (let index = 0; index < legs.length; index++) {
+      const leg = legs[index]!;
       const known = (grades[index] ??= []);
       const end = (leg.end - midnight) / HOUR_MS;
       for (let hour = Math.floor((leg.start - midnight) / HOUR_MS); hour < end; hour++) {
         const grade = (known[hour] ??= gradeOf(
           leg,
-          placeOf(leg, places),
+          placesById.get(leg.spot.id)!,
           midnight + hour * HOUR_MS,
         ));
-        if (grade.rank > worst.rank) worst.rank = grade.rank;
-        if (grade.shortfall > worst.shortfall) worst.shortfall = grade.shortfall;
-        if (grade.weight > worst.weight) worst.weight = grade.weight;
+        if (grade.rank > rank) rank = grade.rank;
+        if (grade.shortfall > shortfall) shortfall = grade.shortfall;
+        if (grade.weight > weight) weight = grade.weight;
       }
-    });
-    const level = RANKED_LEVELS[worst.rank] ?? null;
-    const dark = darknessOf(legs, sunAt).length > 0;
-    return { time, legs, level, dark, shortfall: worst.shortfall, weight: worst.weight };
+    }
+    const dark = darknessOf(legs).length > 0;
+    return { time, legs, level: RANKED_LEVELS[rank] ?? null, dark, shortfall, weight };
   }
 
-  const sun = sunAt(spot, day);
+  const sun = daylightOn(spot, from);
   const thisMinute = Math.floor(places[0]!.now / MINUTE_MS) * MINUTE_MS;
-  const first = Math.ceil(Math.max(sun.start, thisMinute) / START_STEP_MS) * START_STEP_MS;
+  const first = Math.ceil(Math.max(sun.start, from, thisMinute) / START_STEP_MS) * START_STEP_MS;
   const starts: Start[] = [];
   for (let time = first; time < sun.end; time += START_STEP_MS) starts.push(startAt(time));
   return starts;

@@ -22,8 +22,18 @@ export function sunTimes({ lat, lon }: Position, day: number): SunTimes {
   };
 }
 
+// Each of a week's starts asks for the same few days.
+const daylights = new WeakMap<Position, Map<number, Span>>();
+
 /** Sunrise to sunset on the Pacific day that holds `day`. */
 export function daylightOn(position: Position, day: number): Span {
-  const { sunrise, sunset } = sunTimes(position, day);
-  return { start: sunrise, end: sunset };
+  let days = daylights.get(position);
+  if (!days) daylights.set(position, (days = new Map()));
+  const midnight = startOfPacificDay(day);
+  let daylight = days.get(midnight);
+  if (!daylight) {
+    const { sunrise, sunset } = sunTimes(position, day);
+    days.set(midnight, (daylight = { start: sunrise, end: sunset }));
+  }
+  return daylight;
 }

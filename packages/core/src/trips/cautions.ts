@@ -134,24 +134,23 @@ const roughAtBerth: Check = ({ start, hours, place }) => {
   return maxBy(over, ({ factor }) => weightOf(factor));
 };
 
+/** A spell afloat is set against the daylight of the day on which it starts. */
+function darknessBetween(first: Leg, last: Leg): Caution[] {
+  const sunrise = daylightOn(first.spot, first.start).start;
+  const sunset = daylightOn(last.spot, first.start).end;
+  const cautions: Caution[] = [];
+  if (first.start < sunrise) cautions.push({ kind: 'dark-until', time: sunrise });
+  if (last.end > sunset) cautions.push({ kind: 'dark-from', time: sunset });
+  return cautions;
+}
+
 /** It needs no forecast, so a reminder can say it when there is none. */
-export function darknessOf(legs: readonly Leg[], sunAt = daylightOn): Caution[] {
-  let until: Caution | undefined;
-  let from: Caution | undefined;
-  let first = legs[0]!;
-  for (let index = 0; index < legs.length; index++) {
-    const leg = legs[index]!;
-    const next = legs[index + 1];
-    // Each spell afloat is set against the daylight of the day on which it starts.
-    if (isBerthed(leg)) first = next!;
-    else if (!next || isBerthed(next)) {
-      const sunrise = sunAt(first.spot, first.start).start;
-      const sunset = sunAt(leg.spot, first.start).end;
-      if (first.start < sunrise) until ??= { kind: 'dark-until', time: sunrise };
-      if (leg.end > sunset) from ??= { kind: 'dark-from', time: sunset };
-    }
-  }
-  return [until, from].filter((caution) => caution !== undefined);
+export function darknessOf(legs: readonly Leg[]): Caution[] {
+  const berth = legs.findIndex(isBerthed);
+  const last = legs.length - 1;
+  const before = berth > 0 ? darknessBetween(legs[0]!, legs[berth - 1]!) : [];
+  const after = berth < last ? darknessBetween(legs[berth + 1]!, legs[last]!) : [];
+  return before.concat(after.filter(({ kind }) => before.every((said) => said.kind !== kind)));
 }
 
 /** Most serious first, and each from the first place that has it. */

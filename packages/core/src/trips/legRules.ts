@@ -47,21 +47,24 @@ function passingFactors(
   { time, factors, conditions }: HourVerdict,
   bearingDeg: number,
 ): readonly Factor[] {
+  const speedKn = speedOf(boat);
+  // In an hour with no factor, the current is within the boat's limit.
+  const mostKn = (factors.length === 0 && boat.maxCurrentKn) || FASTEST_CURRENT_KN;
+  if (speedKn - mostKn >= LEAST_HEADWAY_KN) return factors;
   const tides = data.tides.value;
   // Missing tides are a factor already.
   if (!conditions || !tides || !(tides.currents ?? spot.currentStationId)) return factors;
   const hour = { start: time, end: time + HOUR_MS };
-  const foulest = (way: 'flood' | 'ebb') =>
-    knotsToward(strongestCurrent(tides.currents, hour, way), bearingDeg);
   const strongest = strongestCurrent(tides.currents, hour);
-  const speedKn = speedOf(boat);
-  if (speedKn - (strongest?.speedKn ?? FASTEST_CURRENT_KN) >= LEAST_HEADWAY_KN) return factors;
   if (!strongest) {
     const isSaid = factors.some((each) => each.rule === 'missing' && each.quantity === 'current');
     return isSaid
       ? factors
       : [...factors, { rule: 'missing', level: 'yellow', quantity: 'current' }];
   }
+  if (speedKn - strongest.speedKn >= LEAST_HEADWAY_KN) return factors;
+  const foulest = (way: 'flood' | 'ebb') =>
+    knotsToward(strongestCurrent(tides.currents, hour, way), bearingDeg);
   const againstKn = -Math.min(foulest('flood'), foulest('ebb'));
   return isUnder(speedKn - againstKn, LEAST_HEADWAY_KN)
     ? [...factors, { rule: 'no-headway', level: 'yellow', quantity: 'current', againstKn, speedKn }]

@@ -72,6 +72,23 @@ test('a westerly from 1 PM puts both legs in the morning, with a latest time to 
   assert.equal(tripAt(plan.best.start, leave.end + HOUR_MS / 4).level, 'yellow');
 });
 
+test('a day trip has a latest time to start home, and a late arrival leaves no gap', () => {
+  const { along, tripAt } = outingScene({
+    ...AVALON,
+    back: afterHours(2),
+    byPlace: inMidChannel({ weather: during(17, 24, { windKn: 21 }) }),
+  });
+  const trip = tripAt(at(7));
+  const [out, stay, home] = stagesOf(trip, along.places);
+  assert.ok(stay.start < out.end && home.start < stay.end);
+  assert.equal(stay.end, out.end + 2 * HOUR_MS);
+
+  const { leave, ending } = homeWindowOf(along, trip.outing);
+  assertNear(leave.start, out.planned.end, HOUR_MS / 4);
+  assertNear(leave.end, at(14, 30), HOUR_MS / 2);
+  assert.equal(labelOf(trip, ending.hazard.spot), 'mid-channel');
+});
+
 const overnight = (changes) => ({ weather: during(26, 30, changes) });
 for (const [what, changes, level] of [
   ['a Gale Warning', { alerts: [buildAlert('Gale Warning', at(26), at(30))] }, 'red'],

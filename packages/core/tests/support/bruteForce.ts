@@ -88,13 +88,15 @@ function isHeldByReading(hour, rowsByHour, { spot, answers, boat, now }) {
   );
 }
 
-const clock = new Intl.DateTimeFormat('en', {
-  timeZone: 'America/Los_Angeles',
-  hour: 'numeric',
-  hourCycle: 'h23',
-});
+let clock;
 const clockHours = new Map();
 function clockHour(time) {
+  // Made on first use, because the benchmark's Hermes VM has no Intl.
+  clock ??= new Intl.DateTimeFormat('en', {
+    timeZone: 'America/Los_Angeles',
+    hour: 'numeric',
+    hourCycle: 'h23',
+  });
   if (!clockHours.has(time)) clockHours.set(time, Number(clock.format(time)));
   return clockHours.get(time);
 }
