@@ -1,9 +1,12 @@
 import type { Span } from '@marine/core/span';
-import { pacificDaysBetween } from '@marine/core/time';
+import { fromPacificClock, pacificDaysBetween } from '@marine/core/time';
 
 import { formatMessages } from '@/i18n/locales/formatMessages';
 import { createTimeFormat } from '@/i18n/timeFormat';
 import type { Language } from '@/preferences/preferences';
+
+const onAnyDay = (hour: number): number =>
+  fromPacificClock({ year: 2001, month: 1, day: 1, hour, minute: 0 });
 
 /** Every range of times that the app shows or sends is worded here. */
 export function createSpanFormat(language: Language) {
@@ -21,7 +24,15 @@ export function createSpanFormat(language: Language) {
     return t(form, { first: shortened, last });
   }
 
+  const hourOfDay = (hour: number): string => time(onAnyDay(hour));
+
   return {
+    hourOfDay,
+    /** Of no day in particular: "1 to 6 PM", "10 PM to 2 AM". */
+    hoursOfDay: (from: number, to: number): string =>
+      from < to
+        ? range('toRange', { start: onAnyDay(from), end: onAnyDay(to) })
+        : t('toRange', { first: hourOfDay(from), last: hourOfDay(to) }),
     /** "5:30 – 11:30 AM", "9 PM – Sun 1 AM". */
     timeRange: (span: Span): string => range('dashRange', span),
     /** For a sentence: "7:20 to 10 AM". */

@@ -2,6 +2,7 @@ import { findSpot } from '@marine/core/catalogue/spots';
 import type { Spot } from '@marine/core/shapes/spot';
 import { NOT_LOADED } from '@marine/core/shapes/spotData';
 import { hasNothingToShow } from '@marine/core/sources/state';
+import { trackRecordOf } from '@marine/core/sources/values';
 import type { AssessedSpot } from '@marine/core/verdict/assess';
 import { router } from 'expo-router';
 import { useState } from 'react';
@@ -27,6 +28,7 @@ import { SunsetRow } from '@/outlook/components/SunsetRow';
 import { VerdictCard } from '@/outlook/components/VerdictCard';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { Timeline } from '@/outlook/timeline/Timeline';
+import { RecordCard } from '@/record/components/RecordCard';
 import { pinIdOf } from '@/spots/spotNavigation';
 import { useSpotNamer } from '@/spots/spotWords';
 import { Footnote } from '@/ui/Group';
@@ -87,6 +89,7 @@ function Content({ assessed, scrolled }: Props & { scrolled: boolean }) {
       {spot.kind !== 'custom' && nameOf(spot) !== spot.name && (
         <Footnote>{t('officialName', { name: spot.name })}</Footnote>
       )}
+      {launch && <RecordCard {...trackRecordOf(data, assessed.now)} boat={assessed.boat} />}
       {launch && <SunsetRow assessed={assessed} format={format} />}
       {lender && <Notice text={t('borrowedPoint', { name: nameOf(lender) })} />}
       <SpotTabs assessed={assessed} inView={scrolled} />

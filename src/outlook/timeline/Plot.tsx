@@ -11,7 +11,11 @@ import type { Size } from '@/ui/useMeasuredSize';
 
 export type PlotProps = { chart: Chart; height: number };
 
-type Props = PlotProps & {
+type Props = {
+  chart: Pick<Chart, 'width'>;
+  height: number;
+  /** False outside the lanes. */
+  cursor?: boolean;
   labels?: Label[];
   /** What the labels keep clear of. */
   lines?: Polyline[];
@@ -21,7 +25,8 @@ type Props = PlotProps & {
 };
 
 /** A drawing with its labels, which are measured unseen and then placed clear of its lines. */
-export function Plot({ chart, height, labels = [], lines = [], limits = [], children }: Props) {
+export function Plot(props: Props) {
+  const { chart, height, cursor = true, labels = [], lines = [], limits = [], children } = props;
   const { red } = useColors();
   const [sizes, setSizes] = useState<Record<string, Size>>({});
   const size = { width: chart.width, height };
@@ -39,7 +44,7 @@ export function Plot({ chart, height, labels = [], lines = [], limits = [], chil
           opacity={0.7}
         />
       </Svg>
-      <CursorLine height={height} labels={boxes} />
+      {cursor && <CursorLine height={height} labels={boxes} />}
       {labels.map(({ text, color, bold }, index) => {
         const box = places[index];
         return (

@@ -32,11 +32,12 @@ export function waterTemperature(buoys: readonly BuoyObs[], now: number): BuoyRe
   return maxBy(recent, ({ buoy }) => -(buoy.distanceKm ?? Infinity));
 }
 
-/** How far a reading is above the judged value at the forecast hour nearest to it. */
+/** How far a reading is above the judged value, or that of `against`, at the forecast hour nearest to it. */
 export function differenceFromModel(
   buoy: BuoyObs,
   quantity: BuoyQuantity,
   hours: readonly HourConditions[],
+  against?: 'windKn' | 'gustKn' | 'waveM' | 'chopM',
 ): number | null {
   const reading = buoyReading(buoy, quantity);
   if (!reading || quantity === 'waterTempC') return null;
@@ -45,6 +46,6 @@ export function differenceFromModel(
   const hour = conditionsAt(hours, time);
   // A buoy gives the peak period, which a mean says nothing of.
   if (quantity === 'periodS' && hour?.periodIsMean) return null;
-  const modelled = hour?.[quantity === 'periodS' ? 'wavePeriodS' : quantity] ?? null;
+  const modelled = hour?.[against ?? (quantity === 'periodS' ? 'wavePeriodS' : quantity)] ?? null;
   return modelled === null ? null : reading.value - modelled;
 }

@@ -1,4 +1,5 @@
 import { buoyReading, differenceFromModel, NOTABLE_STEP } from '../conditions/buoys';
+import { isLongPeriod } from '../conditions/chop';
 import { isReadingStale } from '../freshness';
 import { buoysOf, hoursOf } from '../sources/values';
 import type { Span } from '../span';
@@ -6,7 +7,7 @@ import { isOver, isUnder } from '../thresholds';
 import { HOUR_MS, startOfHour } from '../time';
 import type { SpotQuery } from './assess';
 import { worstFirst, type ReadingFactor } from './factor';
-import { LIMITED } from './limits';
+import { FORECAST_LIMITS } from './limits';
 
 const BUOY_RANGE_KM = { open: 25, sheltered: 10 };
 /** From the start of its own hour. Wind that the models missed is often still there three hours on. */
@@ -26,16 +27,19 @@ export function readingFactors({ spot, data, boat, now }: SpotQuery): Hold[] {
   const holds: Hold[] = [];
   for (const buoy of buoysOf(data)) {
     if ((buoy.distanceKm ?? 0) > BUOY_RANGE_KM[spot.water]) continue;
-    for (const { quantity, field, limitField } of LIMITED) {
+    const isChop = Boolean(buoy.periodS && !isLongPeriod(buoy.periodS));
+    for (const { quantity, field, limitField } of FORECAST_LIMITS) {
+      if (field === 'chopM' && !isChop) continue;
+      const measured = field === 'chopM' ? 'waveM' : field;
       // A buoy near a bay measures the ocean's waves, not the bay's.
-      if (field === 'waveM' && spot.water === 'sheltered') continue;
-      const [reading, limit] = [buoyReading(buoy, field), boat[limitField]];
-      if (!reading || !isOver(reading.value, limit)) continue;
+      if (measured === 'waveM' && spot.water === 'sheltered') continue;
+      const [reading, limit] = [buoyReading(buoy, measured), boat[limitField]];
+      if (!reading || limit === undefined || !isOver(reading.value, limit)) continue;
 
       const factor = { rule: 'buoy-over', level: 'yellow', quantity, limit, ...reading } as const;
       if (!isReadingStale(reading.observedAt, now)) holds.push({ ...present, factor });
-      const overForecast = differenceFromModel(buoy, field, hoursOf(data)) ?? Infinity;
-      if (!isUnder(overForecast, NOTABLE_STEP[field])) {
+      const overForecast = differenceFromModel(buoy, measured, hoursOf(data), field) ?? Infinity;
+      if (!isUnder(overForecast, NOTABLE_STEP[measured])) {
         const start = startOfHour(reading.observedAt);
         holds.push({ start, end: start + UNFORECAST_HOLDS_MS, factor });
       }

@@ -75,9 +75,10 @@ function waterIsGreen(hour, rows, { spot, answers, boat }) {
 function isHeldByReading(hour, rowsByHour, { spot, answers, boat, now }) {
   const sheltered = spot.water === 'sheltered';
   return answers.buoys.buoys.some((buoy) =>
-    ['windKn', 'gustKn', 'waveM'].some((field) => {
-      if (buoy.distanceKm > (sheltered ? 10 : 25) || (sheltered && field === 'waveM')) return false;
-      const value = hundredths(buoy[field]);
+    ['windKn', 'waveM', 'chopM'].some((field) => {
+      if (buoy.distanceKm > (sheltered ? 10 : 25) || (sheltered && field !== 'windKn'))
+        return false;
+      const value = hundredths({ ...buoy, chopM: buoy.periodS < 10 ? buoy.waveM : 0 }[field]);
       if (!(value > hundredths(limitsOf(boat)[field]))) return false;
       const readAt = Date.parse(buoy.time);
       if (now - readAt < 2 * HOUR && hour <= now + HOUR) return true;

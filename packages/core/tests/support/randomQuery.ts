@@ -139,6 +139,7 @@ export function randomQuery(seed, recordChance = 0.05) {
       distanceKm: whole(1, 40),
       windKn: whole(0, 16),
       waveM: whole(2, 12) / 10,
+      periodS: whole(6, 12),
     }),
   ];
   const hourlyWave = (size) => {

@@ -32,6 +32,13 @@ for (const [values, forecast, hours] of [
   });
 }
 
+test('waves measured with a peak under 10 s are held against the chop limit and the forecast chop', () => {
+  const ocean = { boat: { maxWaveM: 2.1, maxChopM: 0.9 }, sea: { waveM: 1.4, swellM: 1.4 } };
+  const measured = (periodS) => blowing(ocean, { waveM: 1.5, periodS });
+  assert.deepEqual(measured(9).brief(11), ['yellow', 'buoy-over chop']);
+  assert.deepEqual(heldHours(measured(10)), []);
+});
+
 test('each hour names the worst reading that still holds it', () => {
   const buoys = [
     buildBuoy(at(6, 50), { windKn: 30 }),
