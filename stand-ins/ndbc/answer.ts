@@ -29,8 +29,10 @@ function fileUpTo(end: number, station: Station, scenario: ScenarioName, blank: 
   const today = Math.floor(end / DAY_MS) * DAY_MS;
   const history = Array.from({ length: HISTORY_DAYS }, (_, daysBack) => {
     const dayEnd = today - daysBack * DAY_MS;
-    return cached(pastDays, [station.id, scenario, dayEnd, blank], () =>
-      rowsBetween(station, scenario, [dayEnd - DAY_MS, dayEnd], blank),
+    // Its wind is a surprise, which a record of the same on every day would spoil.
+    const past = scenario === 'rising' && daysBack > 0 ? 'calm' : scenario;
+    return cached(pastDays, [station.id, past, dayEnd, blank], () =>
+      rowsBetween(station, past, [dayEnd - DAY_MS, dayEnd], blank),
     );
   });
   const body = [HEADER, rowsBetween(station, scenario, [today, end], blank), ...history].join('');

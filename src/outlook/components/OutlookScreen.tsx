@@ -86,10 +86,10 @@ function Content({ assessed, scrolled }: Props & { scrolled: boolean }) {
       </Timeline>
       {launch && <SurfCard assessed={assessed} />}
       <ForecasterCard assessed={assessed} />
+      {launch && <RecordCard {...trackRecordOf(data, assessed.now)} boat={assessed.boat} />}
       {spot.kind !== 'custom' && nameOf(spot) !== spot.name && (
         <Footnote>{t('officialName', { name: spot.name })}</Footnote>
       )}
-      {launch && <RecordCard {...trackRecordOf(data, assessed.now)} boat={assessed.boat} />}
       {launch && <SunsetRow assessed={assessed} format={format} />}
       {lender && <Notice text={t('borrowedPoint', { name: nameOf(lender) })} />}
       <SpotTabs assessed={assessed} inView={scrolled} />

@@ -40,19 +40,23 @@ export type NoWindow = DaylightTally & {
 };
 
 function blockersOf(hours: readonly HourVerdict[]): Blocker[] {
-  const blockers = new Map<HazardKind, Blocker>();
+  const worstEachHour = new Map<HazardKind, Factor[]>();
   for (const { factors } of hours) {
     const counted = new Set<HazardKind>();
     for (const factor of factors) {
       const cause = kindOf(factor);
       if (counted.has(cause)) continue;
       counted.add(cause);
-      const known = blockers.get(cause);
-      const worst = known && weightOf(known.worst) >= weightOf(factor) ? known.worst : factor;
-      blockers.set(cause, { cause, hours: (known?.hours ?? 0) + 1, worst });
+      if (!worstEachHour.has(cause)) worstEachHour.set(cause, []);
+      worstEachHour.get(cause)!.push(factor);
     }
   }
-  return Array.from(blockers.values());
+  return Array.from(worstEachHour, ([cause, factors]) => {
+    // A reading holds only a few hours, and must not be named as the cause of many more.
+    const others = factors.filter((factor) => !isReading(factor));
+    const named = 2 * others.length > factors.length ? others : factors;
+    return { cause, hours: factors.length, worst: maxBy(named, weightOf)! };
+  });
 }
 
 const daylightHours = (assessed: AssessedSpot, daylight: readonly Daylight[]): HourVerdict[] =>

@@ -103,3 +103,8 @@ test('hours that a reading holds are not offered as the closest miss', () => {
   const { assessed, plan } = blowing({ weather: during(12, 24, { gustKn: 25 }) });
   assert.equal(planDay(assessed, plan, at(0)).noWindow.closestMiss, null);
 });
+
+test('a reading is not named as what rules out a day that is windy anyway', () => {
+  const { assessed, plan } = blowing({ weather: { windKn: 11 } });
+  assert.equal(planDay(assessed, plan, at(0)).noWindow.blockers[0].worst.rule, 'near-limit');
+});
