@@ -35,9 +35,9 @@ export function createTimeFormat(language: Language) {
   const weekday = (at: number): string => weekdays[pacificClock(at).weekday]!.slice(0, 3);
 
   /** "Sat, Jun 12". */
-  function date(at: number): string {
+  function date(at: number, form: 'date' | 'monthDay' = 'date'): string {
     const { month, day } = pacificClock(at);
-    return t('date', { weekday: weekday(at), month: months[month - 1]!, day });
+    return t(form, { weekday: weekday(at), month: months[month - 1]!, day });
   }
 
   /** "Today", "Tomorrow", "Mon", or the date when a weekday would be ambiguous. */

@@ -17,12 +17,12 @@ const stationText = (review: Review, format: Format): string =>
     distance: format.amount('distance', review.record.distanceKm),
   });
 
-/** "Redwood City, 8 mi away, 21 days to Wed, Jan 6". */
+/** "Redwood City, 8 mi away, 21 days to Jan 6". */
 export const sourceText = (review: Review, format: Format): string =>
   recordMessages[format.language]('source', {
     station: stationText(review, format),
     days: review.days,
-    date: format.date(review.lastAt),
+    date: format.date(review.lastAt, 'monthDay'),
   });
 
 const countsText = ({ hours, overOnDays: { length: over } }: Misses, format: Format): string =>

@@ -18,7 +18,7 @@ import { useColors } from '@/ui/theme';
 import { useMeasuredSize } from '@/ui/useMeasuredSize';
 
 /** In points, at the usual text size. */
-const HEIGHT = 104;
+const HEIGHT = 112;
 const DOT_RADIUS = 2.6;
 const INKS = { windKn: 'wind', waveM: 'waves' } as const;
 /** The middle of each quarter of the day. */
@@ -35,7 +35,8 @@ function Drawing({ review, limit, width, height }: Props & { width: number; heig
   const hours = byHour.flatMap((means, hour) => (means ? { ...means, hour } : []));
   const top = Math.max(limit, ...hours.flatMap(({ forecast, measured }) => [forecast, measured]));
   const x = scaleLinear([0, 24], [2 * DOT_RADIUS, width]);
-  const y = scaleLinear([0, top], [height - 1, 10 * textScale]);
+  // Room for a name above the highest dot.
+  const y = scaleLinear([0, top], [height - 1, 22 * textScale]);
   const pointsOf = (series: 'forecast' | 'measured') =>
     hours.map((each) => ({ x: x(each.hour), y: y(each[series]) }));
   const [forecast, measured] = [pointsOf('forecast'), pointsOf('measured')];

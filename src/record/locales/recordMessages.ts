@@ -37,7 +37,7 @@ export const recordMessages = defineMessages(
   {
     title: '近期预报准不准',
     station: '%{name}（距此 %{distance}）',
-    source: '%{station}，截至 %{date}的 %{days} 天',
+    source: '%{station}，%{days} 天至 %{date}',
     'measured.windKn': '实测风速',
     'measured.waveM': '实测浪高',
     forecast: '当天预报',
