@@ -28,7 +28,7 @@ import { SunsetRow } from '@/outlook/components/SunsetRow';
 import { VerdictCard } from '@/outlook/components/VerdictCard';
 import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { Timeline } from '@/outlook/timeline/Timeline';
-import { RecordCard } from '@/record/components/RecordCard';
+import { RecordCard } from '@/outlook/record/RecordCard';
 import { pinIdOf } from '@/spots/spotNavigation';
 import { useSpotNamer } from '@/spots/spotWords';
 import { Footnote } from '@/ui/Group';

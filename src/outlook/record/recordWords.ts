@@ -3,7 +3,7 @@ import type { Review, WaveReview, WindReview } from '@marine/core/record/review'
 
 import { modelName } from '@/forecast/modelNames';
 import { capitalized, type Format } from '@/i18n/format';
-import { recordMessages } from '@/record/locales/recordMessages';
+import { recordMessages } from '@/outlook/locales/recordMessages';
 import { stationName } from '@/verdict/factorWords';
 
 export const MEASURES = { windKn: 'wind', waveM: 'height' } as const;
