@@ -83,7 +83,7 @@ function isHeldByReading(hour, rowsByHour, { spot, answers, boat, now }) {
       const readAt = Date.parse(buoy.time);
       if (now - readAt < 2 * HOUR && hour <= now + HOUR) return true;
       const rows = rowsByHour.get(Math.round(readAt / HOUR) * HOUR) ?? [];
-      const asForecast = value - judged(worstFirst(rows, field)) < (field === 'waveM' ? 30 : 400);
+      const asForecast = value - judged(worstFirst(rows, field)) < (field === 'windKn' ? 400 : 30);
       return !asForecast && hour <= readAt + 3 * HOUR;
     }),
   );
