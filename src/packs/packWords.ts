@@ -1,5 +1,6 @@
 import { ageLevel } from '@marine/core/freshness';
 import { endOfForecastWeek } from '@marine/core/horizons';
+import { pacificDaysBetween } from '@marine/core/time';
 
 import { dataMessages } from '@/forecast/locales/dataMessages';
 import type { Format } from '@/i18n/format';
@@ -10,6 +11,10 @@ import type { SaveOutcome } from '@/packs/packFiles';
 /** In thousands, as phones count their storage. */
 export const sizeText = (bytes: number, format: Format): string =>
   bytes < 999_500 ? `${format.number(bytes / 1e3)} KB` : `${format.number(bytes / 1e6, 1)} MB`;
+
+/** The last day covered, and the time if it is not covered whole. A weekday alone could be today. */
+export const reachText = (until: number, format: Format): string =>
+  pacificDaysBetween(until - 1, until) > 0 ? format.date(until - 1) : format.dateAndTime(until);
 
 const partsText = (parts: Readonly<Pack['lacks' | 'notRenewed']>, format: Format): string =>
   format.list(
@@ -43,7 +48,7 @@ function savedReport(pack: Pack, now: number, format: Format): Report {
       t('savedOlder', { ago: format.ago(fetchedAt, now) }),
     pack.lacks.length > 0 && lacksText(pack.lacks, format),
   ].filter((sentence) => sentence !== false);
-  const saved = full ? t('saved') : t('savedUntil', { time: format.timeFrom(until, now) });
+  const saved = full ? t('saved') : t('savedUntil', { time: reachText(until, format) });
   return { text: format.sentences([saved, ...cautions]), whole: full && cautions.length === 0 };
 }
 

@@ -33,6 +33,12 @@ async function saveCove(answers = buildAnswers({ now: NOW })) {
 
 beforeEach(freshInstall);
 
+test('a pack that ends at midnight a week on names its last day, and not the weekday of today', async () => {
+  await saveCove();
+  await open('/packs');
+  expect(row()).toHaveTextContent(/Runs to Fri, Jun 18 ·/);
+});
+
 test('Acceptance check 7: Offline pack', async () => {
   serveAnswers(buildAnswers({ now: NOW, weather: { windKn: 7 } }));
   await open(`/spot/${COVE.id}`);

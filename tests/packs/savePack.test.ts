@@ -71,7 +71,7 @@ test('a refresh replaces the pack, and deleting leaves no file', async () => {
 
 test('a pack reaches only as far as its waves do', async () => {
   serveAt(NOW, { sea: (time) => (time > NOW + 29 * HOUR_MS ? { waveM: null } : {}) });
-  expect(await save(COVE)).toBe('Offline pack saved. It covers only until Sun 12 PM.');
+  expect(await save(COVE)).toBe('Offline pack saved. It covers only until Sun, Jun 13, 12 PM.');
 });
 
 test('offline, the copy at hand is saved with its true age', async () => {

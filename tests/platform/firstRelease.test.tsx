@@ -70,7 +70,9 @@ test('every store opens with all that it held, and the user is still signed in',
 
 test('every file opens with each of its values and their times', async () => {
   await openOffline('/packs');
-  expect(screen.getByTestId('pack-santa-barbara-harbor')).toHaveTextContent(/Runs to Wed 2 AM/);
+  expect(screen.getByTestId('pack-santa-barbara-harbor')).toHaveTextContent(
+    /Runs to Wed, Jun 16, 2 AM/,
+  );
   const { findSpot } = app('@marine/core/catalogue/spots');
   const { buoysOf, forecastTimeOf } = app('@marine/core/sources/values');
   for (const [path, text] of Object.entries(RELEASE_FILES)) {

@@ -6,7 +6,7 @@ import { AgeChip } from '@/forecast/components/FreshnessChip';
 import { useFormat } from '@/i18n/format';
 import { packMessages } from '@/packs/locales/packMessages';
 import type { Pack } from '@/packs/packIndex';
-import { failedText, lacksText, sizeText } from '@/packs/packWords';
+import { failedText, lacksText, reachText, sizeText } from '@/packs/packWords';
 import { useNow } from '@/platform/clock';
 import { Text } from '@/ui/Text';
 import { SPACE, WRAP } from '@/ui/theme';
@@ -37,7 +37,7 @@ export function PackFacts({ pack }: { pack: Snapshot<Pack> }) {
       </Text>
       <Text color="muted">
         {t(until > now ? 'covers' : 'ended', {
-          time: format.timeFrom(until, now),
+          time: reachText(until, format),
           size: sizeText(pack.sizeBytes, format),
         })}
       </Text>
