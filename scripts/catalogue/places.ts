@@ -51,8 +51,9 @@ const COUNTY_FIPS: Record<string, string> = {
 };
 
 const CORRECTIONS: Record<string, Partial<Record<Column, string>>> = {
-  'angel-island-ayala-cove': { county: 'Marin' },
   'anacapa-island': { county: 'Ventura' },
+  // The source gives the middle of the island. The cove's position is model-labelled.
+  'angel-island-ayala-cove': { county: 'Marin', lat: '37.8685', lon: '-122.436' },
   // The bay's reference station, for which NOAA publishes the whole curve.
   'mission-bay': { tide_station: '9410196' },
   // Known for their tide pools, which the source does not mark.

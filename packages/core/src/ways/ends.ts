@@ -12,11 +12,6 @@ const SAME_PLACE_KM = 0.2;
 /** A few centimetres, in degrees: a position exactly on the outline is on neither side of it. */
 const NUDGE = { lat: 3.1e-7, lon: 4.7e-7 };
 
-/** Where a pin stands inland, and its nearest shore is the wrong one. Model-labelled. */
-const LANDINGS: Record<string, Position> = {
-  'angel-island-ayala-cove': { lat: 37.8685, lon: -122.436 },
-};
-
 export const TOO_FAR: WayRefusal = { reason: 'too-far', limitKm: MAX_WAY_KM };
 
 /** Whoever looks at the sea outside a bay still launches inside it, and crosses its bar. */
@@ -29,8 +24,7 @@ export function afloatAt(spot: Spot): Position {
   const { sea, ocean, bays } = coastalWaters();
   const inBay = spot.water === 'sheltered' && spot.bayId && !spot.side;
   const water = inBay ? bays : spot.bayOrMouth ? sea : ocean;
-  const { lat, lon } = LANDINGS[spot.id] ?? spot;
-  const position = { lat: lat + NUDGE.lat, lon: lon + NUDGE.lon };
+  const position = { lat: spot.lat + NUDGE.lat, lon: spot.lon + NUDGE.lon };
   return launchPoint(spot.bundled ? water : sea, position);
 }
 

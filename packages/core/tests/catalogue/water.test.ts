@@ -207,6 +207,7 @@ for (const [id, stationId, why] of [
   ['sunset-cliffs', undefined, 'the bay is across Point Loma'],
   ['silver-strand-state-beach', undefined, 'the bay is across the strand'],
   ['woodley-island-marina-outside', 'HUB0202', 'the strongest in the entrance'],
+  ['angel-island-ayala-cove', 'PCT0606', 'the strongest in Raccoon Strait, which it opens on'],
   ['antioch-marina-outside', 'PCT0251', 'the strongest in the entrance'],
   ['chula-vista-harbor-outside', 'PCT0031', 'the strongest in the entrance'],
 ]) {
