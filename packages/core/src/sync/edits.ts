@@ -1,6 +1,6 @@
 import type { SavedSpot } from '../shapes/spot';
 import { toIso } from '../time';
-import { bySpotId, mergeSavedSpots, stampEdit } from './merge';
+import { bySpotId, mergeSavedSpots, stampEdit, supersedes } from './merge';
 
 /** A device's whole list, tombstones included. Each edit gives a new one. */
 type Records = readonly SavedSpot[];
@@ -68,14 +68,14 @@ export function withMove(records: Records, spotId: string, step: number, now: nu
 
 /**
  * An account's list, joined at sign-in by a device's spots. They come as fresh saves, so that no old
- * stamp removes or renames a spot. The device's name for a spot is taken where the account has none.
+ * stamp removes or renames a spot. Any name beats none, and of two names the newer wins.
  */
 export function withDeviceSpots(account: Records, device: Records, now: number): SavedSpot[] {
   const held = bySpotId(liveSpots(account));
   return liveSpots(device)
-    .filter(({ spotId, customName }) => {
-      const own = held.get(spotId);
-      return !own || (customName && !own.customName);
+    .filter((spot) => {
+      const own = held.get(spot.spotId);
+      return !own || (spot.customName && (!own.customName || supersedes(spot, own)));
     })
     .reduce((records, spot) => withSpot(records, spot, now), [...account]);
 }

@@ -77,3 +77,13 @@ test("a first sign-in keeps a name from either side, however new the other's rec
     'Saved again',
   ]);
 });
+
+test('the newer of two names wins at a first sign-in', () => {
+  const named = (spotId, after, customName) => savedSpot(spotId, after, { customName });
+  const account = [named('a', 0, 'Older'), named('b', MINUTE_MS, 'Newer in the account')];
+  const device = [named('a', MINUTE_MS, 'Newer on the device'), named('b', 0, 'Older')];
+  assert.deepEqual(shown(mergeSavedSpots(account, withDeviceSpots(account, device, LATER))), [
+    'Newer on the device',
+    'Newer in the account',
+  ]);
+});
