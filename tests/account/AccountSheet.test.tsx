@@ -76,7 +76,9 @@ test('a failed sync says why, and a 401 says that the user was signed out', asyn
   server.users.clear();
   fireEvent.press(screen.getByLabelText('Sync now'));
   await act(() => settle(10_000));
-  expect(screen.getByText(/^You were signed out/)).toBeVisible();
+  expect(
+    screen.getByText(/^You were signed out, and the account may have been deleted/),
+  ).toBeVisible();
   expect(screen.getByLabelText('Email')).toHaveDisplayValue(ANA);
 });
 

@@ -37,7 +37,8 @@ export const accountMessages = defineMessages(
     showPassword: 'Show password',
     hidePassword: 'Hide password',
     createdOnly: 'Your account was created. Sign in when you are ready.',
-    expired: 'You were signed out. Your saved spots are still here. Sign in again to sync them.',
+    expired:
+      'You were signed out, and the account may have been deleted. Your saved spots are still here. Sign in or create an account to sync them.',
     signedIn: 'Signed in',
     synced: 'Saved spots are synced',
     lastSynced: 'Last synced %{ago}',
@@ -88,7 +89,7 @@ export const accountMessages = defineMessages(
     showPassword: '显示密码',
     hidePassword: '隐藏密码',
     createdOnly: '账户已创建，您可以随时登录。',
-    expired: '您已退出登录。收藏的地点仍在本设备上，重新登录即可同步。',
+    expired: '您已退出登录，该账户可能已被删除。收藏的地点仍在本设备上，登录或创建账户即可同步。',
     signedIn: '已登录',
     synced: '收藏的地点已同步',
     lastSynced: '上次同步：%{ago}',
