@@ -6,6 +6,7 @@ import type { Position } from '@marine/core/shapes/common';
 import type { SavedSpot, Spot } from '@marine/core/shapes/spot';
 
 import { countyName } from '@/spots/counties';
+import { isTypoOf } from '@/spots/typos';
 
 const OTHER_SPELLING = new Map(
   Object.entries({ harbor: 'harbour', point: 'pt', st: 'saint', fort: 'ft', gray: 'grey' }).flatMap(
@@ -26,6 +27,11 @@ const TIDE_POOL_TERMS =
   'tidepool tidepools tidepooling tidalpool tidalpools rockpool rockpools 赶海 趕海 潮池 潮汐池 潮间带'.split(
     ' ',
   );
+/** Beside a name, these make it another place: San Clemente Island is not San Clemente. */
+const ELSEWHERE =
+  'island isle isl isla lake reservoir oregon washington florida hawaii mexico baja 岛 島 湖'.split(
+    ' ',
+  );
 const KINDS = Object.keys(FILLER_BY_KIND);
 const ANY_FILLER = Object.values(FILLER_BY_KIND).flat();
 /** Each word with two spellings doubles a name's, and a user's own name may hold dozens. */
@@ -41,16 +47,19 @@ function wordsOf(text: string): string[] {
   return plain.match(/[a-z0-9]+|[\p{L}\p{So}]/gu) ?? [];
 }
 
-const spellingsOf = (text: string): string[][] =>
-  wordsOf(text).reduce<string[][]>(
-    (spellings, word) => {
-      const ways = [...new Set([word, OTHER_SPELLING.get(word) ?? word])];
-      return spellings
-        .flatMap((words) => ways.map((way) => [...words, way]))
+const variantsOf = (words: string[], waysOf: (word: string) => string[]): string[][] =>
+  words.reduce<string[][]>(
+    (variants, word) => {
+      const ways = [...new Set([word, ...waysOf(word)])];
+      return variants
+        .flatMap((start) => ways.map((way) => [...start, way]))
         .slice(0, MAX_SPELLINGS);
     },
     [[]],
   );
+
+const spellingsOf = (text: string): string[][] =>
+  variantsOf(wordsOf(text), (word) => [OTHER_SPELLING.get(word) ?? word]);
 
 /** A text with its words run together, so that "halfmoon" finds Half Moon Bay. */
 const keysOf = (text: string): string[] => spellingsOf(text).map((words) => words.join(''));
@@ -77,6 +86,7 @@ function toSearchEntry(spot: Spot, ownName = '') {
       ...names.flatMap(shortFormsOf),
       ...places.flatMap((place) => place.names.map((name) => wordsOf(name).join(' '))),
     ],
+    ownNames: keysOf(ownName),
     names: names.flatMap(keysOf),
     suffixes: names.flatMap(suffixesOf),
     places: places.map((place) => ({ km: place.km, keys: place.names.flatMap(keysOf) })),
@@ -144,6 +154,9 @@ function spotsMatching(words: string[], entries: Entry[]): Spot[] {
   const onlyFiller = allWordsMatch(words, [], ANY_FILLER);
 
   function match(entry: Entry) {
+    // The user's own name leads, wherever its spot is.
+    const own = entry.ownNames.find((name) => name.startsWith(whole));
+    if (own) return { tier: own === whole ? -2 : -1, order: 0 };
     if (!namesPlace) return rank(entry, words, onlyFiller ? [] : termsOf(entry.spot));
     // "Monterey" is a place of its own, and not the start of "Monterey Bay".
     const places = entry.places.filter(({ keys }) => keys.includes(whole));
@@ -164,7 +177,18 @@ function spotsMatching(words: string[], entries: Entry[]): Spot[] {
 function longestKnownName(words: string[], entries: Entry[]): string[] | undefined {
   const typed = ` ${words.join(' ')} `;
   const found = entries.flatMap(({ phrases }) => phrases).filter((p) => typed.includes(` ${p} `));
-  return maxBy(found, ({ length }) => length)?.split(' ');
+  const name = maxBy(found, ({ length }) => length);
+  const isBeside = (word: string) =>
+    typed.includes(` ${name} ${word} `) || typed.includes(` ${word} ${name} `);
+  return ELSEWHERE.some(isBeside) ? undefined : name?.split(' ');
+}
+
+/** The ways to read the words if each that is in no name is a typo of one that is. */
+function correctionsOf(words: string[], entries: Entry[]): string[][] {
+  const known = [...new Set(entries.flatMap(({ phrases }) => phrases.join(' ').split(' ')))];
+  return variantsOf(words, (word) =>
+    known.includes(word) ? [] : known.filter((other) => isTypoOf(word, other)),
+  ).slice(1);
 }
 
 /**
@@ -186,6 +210,9 @@ export function searchSpots(
 
   const entries = entriesWith(saved).sort((a, b) => nearestFirst(a.spot, b.spot));
   const spots = spotsMatching(words, entries);
-  const part = spots.length === 0 && longestKnownName(words, entries);
-  return part ? spotsMatching(part, entries) : spots;
+  if (spots.length > 0) return spots;
+  const meant = correctionsOf(words, entries).flatMap((fixed) => spotsMatching(fixed, entries));
+  if (meant.length > 0) return [...new Set(meant)];
+  const part = longestKnownName(words, entries);
+  return part ? spotsMatching(part, entries) : [];
 }

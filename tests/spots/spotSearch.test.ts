@@ -45,6 +45,8 @@ test.each([
   ['Doran Regional Park', 'Doran Beach'],
   ['Berkeley Marina, Berkeley, CA 94710', 'Berkeley Marina'],
   ['Fort Bragg kayak rental', 'Noyo Harbor'],
+  ['Noyo River', 'Noyo Harbor'],
+  ['Alameda Island', 'Alameda (Grand Marina)'],
   ['美国加州蒙特利', 'Monterey Harbor'],
 ])('%s finds %s first', (typed, name) => expect(namesFor(typed)[0]).toBe(name));
 
@@ -108,6 +110,29 @@ test("the user's own names are found, and a custom spot by its town too", () => 
   for (const typed of ['老家', 'noyo harbor']) expect(idsFor(typed)).toEqual(['noyo-harbor']);
   expect(idsFor('santa cruz')).toContain(own);
 });
+
+test.each([
+  ['Santa Barbra', 'Santa Barbara'],
+  ['Monterrey', 'Monterey'],
+  ['Snata Crus harbor', 'Santa Cruz harbor'],
+  ['beaches near Malibou', 'beaches near Malibu'],
+])('%s is read as %s', (typed, meant) => {
+  expect(namesFor(typed)).not.toEqual([]);
+  expect(namesFor(typed)).toEqual(namesFor(meant));
+});
+
+test.each(['San Clemente Island', 'Lake Mendocino', 'Newport, Oregon'])(
+  '%s is not taken for its namesake',
+  (typed) => expect(namesFor(typed)).toEqual([]),
+);
+
+test.each(['at_36.940_-122.060', 'baker-beach'])(
+  "%s comes first by the user's name for it, though a town has that name",
+  (id) => {
+    const saved = savedRecords([[id, 'Monterey']]);
+    for (const typed of ['Monte', 'Monterey']) expect(searchSpots(typed, saved)[0].id).toBe(id);
+  },
+);
 
 test('an own name made of words with two spellings is still found', () => {
   const saved = savedRecords([['noyo-harbor', `Kelp ${'ft '.repeat(30)}`.trim()]]);

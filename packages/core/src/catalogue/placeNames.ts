@@ -84,7 +84,7 @@ export const AREAS: [name: string, lat: number, lon: number, radiusKm: number][]
 /** By a town's, area's or county's name: short forms, common misspellings and Chinese names. */
 export const OTHER_NAMES: Record<string, string[]> = {
   '17-Mile Drive': ['十七英里', '17英里', '十七哩'],
-  Alameda: ['阿拉米达', '阿拉米達'],
+  Alameda: ['Alameda Island', '阿拉米达', '阿拉米達'],
   Arcata: ['阿克塔'],
   'Big Sur': ['大苏尔', '大蘇爾', '大瑟尔'],
   Berkeley: ['柏克莱', '柏克萊'],
