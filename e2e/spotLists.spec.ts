@@ -75,6 +75,7 @@ test('a renamed spot can have its own name back', async ({ page, openApp }) => {
   await openApp('/saved/edit', withSaved(['baker-beach', 'Sunsets']));
   await choose(page, 'Sunsets', 'Rename');
   await button(page, 'Use the original name').click();
+  await button(page, 'Delete').click();
   await expect(button(page, 'More for Baker Beach')).toBeVisible();
 });
 
@@ -113,6 +114,7 @@ test('the star on a custom spot can be undone, and the spot keeps its name and p
   await openApp(`/spot/${OWN[0]}`, withSaved(OWN, 'baker-beach'));
   const chips = page.getByTestId('spot-switcher').getByRole('button');
   await page.getByTestId('save-spot').click();
+  await button(page, 'Remove').click();
   await expect(page.getByText('Removed Kelp bed')).toBeVisible();
   await expect(chips).toHaveText(['Baker Beach']);
   await button(page, 'Undo').click();

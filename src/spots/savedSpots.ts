@@ -47,6 +47,10 @@ export function isAnotherAccounts(
 export const isSaved = (spotId: string): boolean =>
   savedSpotsState.records.some((record) => record.spotId === spotId && !record.deleted);
 
+/** The user's name for a spot, which outlasts its removal. */
+export const ownNameOf = (spotId: string): string | undefined =>
+  savedSpotsState.records.find((record) => record.spotId === spotId)?.customName;
+
 export function saveSpot(spotId: string, customName?: string): void {
   const spot = { id: newRecordId(), spotId, customName };
   savedSpotsState.records = withSpot(savedSpotsState.records, spot, Date.now());

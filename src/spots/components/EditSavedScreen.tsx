@@ -9,9 +9,9 @@ import { SpotRow } from '@/spots/components/SpotRow';
 import { spotMessages } from '@/spots/locales/spotMessages';
 import { moveSavedSpot, useSavedSpots } from '@/spots/savedSpots';
 import { useSpotNamer } from '@/spots/spotWords';
-import { removeWithUndo } from '@/spots/starActions';
+import { removeSaved } from '@/spots/starActions';
 import { Button } from '@/ui/Button';
-import { askToChoose, askToConfirm } from '@/ui/dialog';
+import { askToChoose } from '@/ui/dialog';
 import { EmptyState } from '@/ui/EmptyState';
 import { RoundButton } from '@/ui/RoundButton';
 import { Sheet, useSheetContentStyle } from '@/ui/sheet/Sheet';
@@ -30,11 +30,7 @@ function SavedRow({ record: { spotId, customName }, nameOf, index, last }: Props
   const name = spot ? nameOf(spot) : (customName ?? spotId);
   const first = index === 0;
 
-  async function remove() {
-    const words = { title: t('removeTitle', { name }), text: t('removeText'), action: t('remove') };
-    if (spot?.kind !== 'custom' || (await askToConfirm(words))) removeWithUndo(spotId, name);
-  }
-
+  const remove = () => removeSaved(spotId, name);
   const up = () => moveSavedSpot(spotId, -1);
   const down = () => moveSavedSpot(spotId, 1);
 

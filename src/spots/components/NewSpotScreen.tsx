@@ -7,7 +7,7 @@ import { useFormat } from '@/i18n/format';
 import { NotFoundSheet } from '@/spots/components/NotFoundSheet';
 import { SpotNameForm } from '@/spots/components/SpotNameForm';
 import { spotMessages } from '@/spots/locales/spotMessages';
-import { saveSpot } from '@/spots/savedSpots';
+import { ownNameOf, saveSpot } from '@/spots/savedSpots';
 import { spotNamer, spotProblemText } from '@/spots/spotWords';
 import { Sheet } from '@/ui/sheet/Sheet';
 
@@ -33,7 +33,7 @@ export function NewSpotScreen() {
 
   return (
     <Sheet title={t('newSpot')} subtitle={subtitle}>
-      <SpotNameForm name="" action={t('saveSpot')} onSave={save} />
+      <SpotNameForm name={ownNameOf(id) ?? ''} action={t('saveSpot')} onSave={save} />
     </Sheet>
   );
 }

@@ -6,6 +6,7 @@ import { z } from 'zod';
 import { useMessages, type TranslateOf } from '@/i18n/messages';
 import { spotMessages } from '@/spots/locales/spotMessages';
 import { Button } from '@/ui/Button';
+import { askToConfirm } from '@/ui/dialog';
 import { FormField } from '@/ui/FormField';
 import { useLeaveGuard } from '@/ui/useLeaveGuard';
 
@@ -38,7 +39,8 @@ export function SpotNameForm({ name, action, onSave, onRestore }: Props) {
     release();
     onSave(values.name);
   });
-  function restore() {
+  async function restore() {
+    if (!(await askToConfirm({ title: t('deleteName', { name }) }))) return;
     release();
     onRestore?.();
   }
