@@ -1,7 +1,9 @@
 import assert from 'node:assert/strict';
+import { spawnSync } from 'node:child_process';
 import {
   cpSync,
   existsSync,
+  mkdirSync,
   mkdtempSync,
   readFileSync,
   rmSync,
@@ -15,7 +17,7 @@ import { after, describe, test } from 'node:test';
 import plistModule from '@expo/plist';
 import configPlugins from 'expo/config-plugins.js';
 
-import { runExpo } from './expo';
+import { environmentWith, runExpo } from './expo';
 
 const PROJECT_FILES = ['package.json', 'src/package.json', 'app.config.ts', 'plugins', 'assets'];
 const IOS = 'ios/MarineWeather';
@@ -43,11 +45,16 @@ const RELEASE = {
   SUPPORT_URL: 'https://127.0.0.1/contact',
 };
 
-/** Generates both native projects in a copy of the app. */
-async function prebuild(settings) {
+function copyApp() {
   const cwd = mkdtempSync(join(folder, 'app-'));
   for (const path of PROJECT_FILES) cpSync(path, join(cwd, path), { recursive: true });
   symlinkSync(resolve('node_modules'), join(cwd, 'node_modules'));
+  return cwd;
+}
+
+/** Generates both native projects in a copy of the app. */
+async function prebuild(settings) {
+  const cwd = copyApp();
   const { stdout, stderr } = await runExpo(['prebuild', '--no-install'], { settings, cwd });
   // A plugin that cannot make its change only warns, with this mark.
   assert.doesNotMatch(stdout + stderr, /»/);
@@ -196,6 +203,31 @@ describe('prebuild', { concurrency: availableParallelism() }, () => {
       assert.ok(linked.includes('@react-native-firebase/crashlytics'));
     });
   }
+});
+
+describe('a documented command asks nothing and leaves package.json as it was', () => {
+  function outputOf(command) {
+    const cwd = copyApp();
+    // The copy shares the checkout's packages, so its setup must install nothing.
+    mkdirSync(join(cwd, 'scripts'));
+    writeFileSync(join(cwd, 'scripts/install.mjs'), '');
+    const env = environmentWith({ ANDROID_HOME: mkdtempSync(join(folder, 'no-sdk-')) });
+    const { stdout, stderr } = spawnSync(command, { cwd, env, shell: true, encoding: 'utf8' });
+    assert.match(stdout + stderr, /Finished prebuild/);
+    assert.deepEqual(readFileSync(join(cwd, 'package.json')), readFileSync('package.json'));
+    return stdout + stderr;
+  }
+
+  test('npm run android, until it needs the SDK', () => {
+    assert.match(outputOf('npm run android'), /no-sdk-.*ENOENT/);
+  });
+
+  test('npm run ios, until it needs a Mac', { skip: process.platform === 'darwin' }, () => {
+    assert.match(outputOf('npm run ios'), /only be built on macOS/);
+  });
+
+  const documented = readFileSync('docs/native.md', 'utf8').match(/npx expo prebuild[^`\n]*/g);
+  for (const command of new Set([...documented])) test(command, () => void outputOf(command));
 });
 
 describe('a release that lacks a setting', { concurrency: true }, () => {
