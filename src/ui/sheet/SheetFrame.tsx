@@ -35,7 +35,10 @@ const AT_ONCE = { duration: 1 };
 const LEAST_TOP_GAP = 12;
 const MAP_LOGO_HEIGHT = 40;
 
-/** Reports each height that the library measures. It cannot be moved to a detent before that. */
+/**
+ * Reports each height that the library measures. It cannot be moved to a detent before that.
+ * This reads the library's internals, so package.json pins its version.
+ */
 function MeasurementListener({ onMeasured }: { onMeasured: (height?: number) => void }) {
   const { animatedDetentsState } = useBottomSheetInternal();
   useAnimatedReaction(
