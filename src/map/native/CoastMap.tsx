@@ -26,6 +26,7 @@ import {
 import { useMarks, type DrawingProps } from '@/map/hooks/useMarks';
 import { pressMark, startCustomSpot } from '@/map/mapActions';
 import { frameOf, layerOf } from '@/map/mark';
+import { landPath } from '@/map/native/landPath';
 import { Tappable } from '@/ui/Tappable';
 import { useColors } from '@/ui/theme';
 
@@ -91,30 +92,22 @@ function useMapGestures(camera: Camera, { width, height }: Size) {
   return { gesture: Gesture.Race(hold, Gesture.Simultaneous(pan, pinch)), moved };
 }
 
-/** The outline is worked out once, at this zoom, and then only scaled. */
-const PATH_ZOOM = 10;
-/** Points of land that are ready past each edge. */
-const MARGIN = 240;
-
-function toPathPoint([lon, lat]: [number, number]): string {
-  const { x, y } = toPoint({ lat, lon }, PATH_ZOOM);
-  return `${x.toFixed(2)} ${y.toFixed(2)}`;
-}
+/** Points of land that are ready past each edge. Android holds the whole drawing as a bitmap. */
+const MARGIN = 120;
 
 function Land({ camera, size }: { camera: Camera; size: Size }) {
   const { land, shore } = useColors();
   const rings = useLandRings();
-  const path = useMemo(
-    () => rings.map((ring) => `M${ring.map(toPathPoint).join('L')}Z`).join(''),
-    [rings],
-  );
-  const scale = 2 ** (camera.zoom - PATH_ZOOM);
-  const { x, y } = toPoint(camera.center, camera.zoom);
   const [width, height] = [size.width + 2 * MARGIN, size.height + 2 * MARGIN];
-  const box = [x - width / 2, y - height / 2, width, height].map((points) => points / scale);
+  // Cut a point past each edge, where the cut's line cannot pass for a shore.
+  const path = useMemo(
+    () => landPath(rings, camera, { width: width + 2, height: height + 2 }),
+    [rings, camera, width, height],
+  );
+  const box = `1 1 ${width} ${height}`;
   return (
-    <Svg aria-hidden width={width} height={height} viewBox={box.join(' ')} style={styles.land}>
-      <Path d={path} fill={land} fillRule="evenodd" stroke={shore} strokeWidth={1 / scale} />
+    <Svg aria-hidden width={width} height={height} viewBox={box} style={styles.land}>
+      <Path d={path} fill={land} fillRule="evenodd" stroke={shore} />
     </Svg>
   );
 }
