@@ -1,12 +1,11 @@
+import { EMPTY_ROW } from '@marine/core/shapes/hourlyColumns';
 import type { Spot } from '@marine/core/shapes/spot';
-import { type HourlyForecast, hourlyForecastSchema } from '@marine/core/shapes/weather';
+import type { HourlyForecast } from '@marine/core/shapes/weather';
 import type { Span } from '@marine/core/span';
 import { HOUR_MS, toIso } from '@marine/core/time';
 
 import type { ModelForecast } from '../providers/openMeteo/products';
 import { shelteredWaveM } from './shelteredWaves';
-
-const EMPTY_ROW = hourlyForecastSchema.parse({ time: toIso(0), model: '' });
 
 /** Joins one model's forecasts, which may have been read at different hours. It skips hours with no value. */
 function modelRows(model: string, forecasts: ModelForecast[], span: Span): HourlyForecast[] {

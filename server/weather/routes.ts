@@ -2,6 +2,7 @@ import { hash } from 'node:crypto';
 
 import { BUNDLED_SPOTS } from '@marine/core/catalogue/spots';
 import { SERVER_TIME_HEADER } from '@marine/core/shapes/answers';
+import { toColumns } from '@marine/core/shapes/hourlyColumns';
 import { toIso } from '@marine/core/time';
 import { type Context, Hono } from 'hono';
 import type { Logger } from 'pino';
@@ -108,8 +109,13 @@ export function createWeatherRoutes(options: WeatherOptions): Hono {
     routes.get(`/${name}`, async (c) => {
       const draft = await feed(requestedSpot(c.req.query('spotId')));
       if ('unavailable' in draft) return refuseUnavailable(c, draft.unavailable, now());
-      const build = () => ({ ...draft.build(), sampleData });
-      const answer = await encode(c, { version: draft.version, build });
+      const inColumns = c.req.query('layout') === 'columns';
+      const build = () => {
+        const body = { ...draft.build(), sampleData };
+        return inColumns && 'hourly' in body ? { ...body, hourly: toColumns(body.hourly) } : body;
+      };
+      const version = draft.version && `${draft.version} ${inColumns}`;
+      const answer = await encode(c, { version, build });
       return sendAnswer(c, answer, timingHeaders(draft.sources ?? [], now()));
     });
   }

@@ -1,6 +1,7 @@
 import {
   answerSchemas,
   errorAnswerSchema,
+  feedPath,
   SERVER_TIME_HEADER,
   type FeedName,
 } from '@marine/core/shapes/answers';
@@ -36,7 +37,7 @@ async function readReply(feed: FeedName, response: Response, etag?: string): Pro
 
 /** Never rejects. `etag` is that of the answer already held. */
 export async function fetchFeed(feed: FeedName, spotId: string, etag?: string): Promise<Outcome> {
-  const response = await requestBackend(`/${feed}?spotId=${encodeURIComponent(spotId)}`, {
+  const response = await requestBackend(feedPath(feed, spotId), {
     timeoutMs: TIMEOUT_MS,
     headers: etag ? { 'If-None-Match': etag } : {},
   }).catch(() => null);

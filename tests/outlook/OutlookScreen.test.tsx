@@ -69,7 +69,9 @@ test('pulling down refreshes, and so does returning after 30 minutes', async () 
   expect(asked()).toBe(2);
   jest.setSystemTime(now + 31 * 60_000);
   await comeBack();
-  expect(fetch.mock.calls.filter(([url]) => url === '/forecast?spotId=ocean-cove')).toHaveLength(3);
+  expect(
+    fetch.mock.calls.filter(([url]) => url.startsWith('/forecast?spotId=ocean-cove')),
+  ).toHaveLength(3);
 });
 
 test('a beach renders in Chinese, with its alert translated', async () => {

@@ -3,7 +3,7 @@ import { describe, it } from 'node:test';
 
 import { summarizeHours } from '@marine/core/conditions/hours';
 import { endOfForecastWeek } from '@marine/core/horizons';
-import { answerSchemas } from '@marine/core/shapes/answers';
+import { answerSchemas, feedPath } from '@marine/core/shapes/answers';
 import { DAY_MS, HOUR_MS, MINUTE_MS, startOfPacificDay, toIso } from '@marine/core/time';
 
 import { shelteredWaveM } from '../../weather/shelteredWaves';
@@ -29,6 +29,17 @@ function assertEveryHour(answer, now) {
 }
 
 describe('GET /forecast', () => {
+  it('gives the app the same forecast in columns, at a fifth of the length', async (t) => {
+    const rig = await startWeather(t);
+    for (const spot of [OPEN_SPOT, SHELTERED_SPOT]) {
+      const { hourly } = await rig.get('forecast', spot);
+      const text = await (await rig.request(feedPath('forecast', spot.id))).text();
+      assert.deepEqual(answerSchemas.forecast.parse(JSON.parse(text)).hourly, hourly);
+      assert.ok(text.length < JSON.stringify(hourly).length / 5);
+      assert.deepEqual((await rig.get('forecast', spot)).hourly, hourly);
+    }
+  });
+
   it('gives wind from four weather models and waves from three wave models', async (t) => {
     const rig = await startWeather(t);
     const answer = await rig.get('forecast', OPEN_SPOT);

@@ -3,6 +3,7 @@ import { z } from 'zod';
 import { isoTimeSchema } from './common';
 import { currentsSchema } from './currents';
 import { surfForecastSchema, watersForecastSchema } from './forecaster';
+import { hourlyColumnsSchema } from './hourlyColumns';
 import { hourlyRowsSchema } from './hourlyRows';
 import { trackRecordSchema } from './trackRecord';
 import { alertSchema, buoyObsSchema, tideEventSchema, tidePointSchema } from './weather';
@@ -57,7 +58,7 @@ const answerSchema = z.object({
 });
 
 export const answerSchemas = {
-  forecast: answerSchema.extend({ hourly: hourlyRowsSchema }),
+  forecast: answerSchema.extend({ hourly: z.union([hourlyRowsSchema, hourlyColumnsSchema]) }),
   tides: answerSchema.extend({
     tides: z.array(tideEventSchema),
     curve: z.array(tidePointSchema),
@@ -81,3 +82,7 @@ export const answerSchemas = {
 export const FEED_NAMES = ['forecast', 'tides', 'buoys', 'alerts', 'record'] as const;
 export type FeedName = keyof typeof answerSchemas;
 export type Answers = { [Name in FeedName]: z.infer<(typeof answerSchemas)[Name]> };
+
+/** The request as the app makes it. */
+export const feedPath = (feed: FeedName, spotId: string): string =>
+  `/${feed}?spotId=${encodeURIComponent(spotId)}${feed === 'forecast' ? '&layout=columns' : ''}`;
