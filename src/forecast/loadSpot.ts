@@ -10,6 +10,7 @@ import {
   startLoad,
   markLoadSlow,
 } from '@marine/core/sources/fold';
+import { feedsToRetry } from '@marine/core/sources/retries';
 import {
   dueFeeds,
   etagOf,
@@ -19,7 +20,7 @@ import {
   isVerdictFeedLoading,
   needsRefresh,
 } from '@marine/core/sources/state';
-import { isVerdictFeed } from '@marine/core/sources/table';
+import { isAskedOf, isVerdictFeed } from '@marine/core/sources/table';
 import { isSampleData } from '@marine/core/sources/values';
 import PQueue from 'p-queue';
 
@@ -79,7 +80,7 @@ function reloadOtherSide({ otherSideId }: Spot, before: SpotData, after: SpotDat
 }
 
 type RunningLoad = {
-  feeds: readonly FeedName[];
+  isWhole: boolean;
   startedAt: number;
   /** Verdicts have nothing more to wait for. */
   done: Promise<unknown>;
@@ -93,10 +94,12 @@ const loads = new Map<string, RunningLoad>();
 function sendRequests(
   spot: Spot,
   known: SpotData,
-  feeds: readonly FeedName[],
+  wanted: readonly FeedName[],
   startedAt: number,
   onAlerts?: typeof reloadOtherSide,
 ): void {
+  const feeds = wanted.filter((feed) => isAskedOf(spot, feed));
+  if (!feeds.length) return setSpotData(spot.id, known);
   const isCurrent = () => loads.get(spot.id) === load && spot.id in spotDataState;
   const save = () => queueSave(spot, () => answered);
 
@@ -141,7 +144,7 @@ function sendRequests(
   const ended = Promise.all(requests);
   const needed = requests.filter((_, index) => isVerdictFeed(feeds[index]!));
   const done = Promise.all([...needed, Promise.race([waited, ended])]);
-  const load: RunningLoad = { feeds, startedAt, done, ended };
+  const load: RunningLoad = { isWhole: wanted === FEED_NAMES, startedAt, done, ended };
   loads.set(spot.id, load);
 }
 
@@ -156,9 +159,7 @@ async function loadFeeds(
   // Another screen may have got there while the disk was being read.
   const known = spotDataState[spotId] ?? saved;
   // One step, so that old data never shows for a moment as if nothing were being checked.
-  const feeds = choose(known);
-  if (feeds.length) sendRequests(spot, known, feeds, startedAt, reloadOtherSide);
-  else setSpotData(spotId, known);
+  sendRequests(spot, known, choose(known), startedAt, reloadOtherSide);
 }
 
 async function whenLoaded(spotId: string): Promise<SpotData> {
@@ -175,13 +176,15 @@ export async function readSavedData(spotId: string): Promise<SpotData> {
   return spotDataOf(spotId);
 }
 
-/** Asks for what is due now, or at `time` if a timer has fired a little before it. */
-export const loadDueFeeds = (spotId: string, time = 0): Promise<void> =>
-  loadFeeds(spotId, (data) => (isLoading(data) ? [] : dueFeeds(data, Math.max(time, Date.now()))));
-
 /** Shows what is saved, and loads it again if it has failed or is over 30 minutes old. Never rejects. */
 export async function openSpotData(spotId: string): Promise<SpotData> {
-  await loadDueFeeds(spotId);
+  await loadFeeds(spotId, (data) => (isLoading(data) ? [] : dueFeeds(data, Date.now())));
+  return whenLoaded(spotId);
+}
+
+/** Asks for what is to be tried again by now, or by `time` if a timer has fired a little before it. */
+export async function retrySpotData(spotId: string, time: number): Promise<SpotData> {
+  await loadFeeds(spotId, (data) => feedsToRetry(data, Math.max(time, Date.now())));
   return whenLoaded(spotId);
 }
 
@@ -189,8 +192,7 @@ export async function openSpotData(spotId: string): Promise<SpotData> {
 const loadAllFeeds = (spotId: string): Promise<void> =>
   loadFeeds(spotId, (data) => {
     const load = isLoading(data) && loads.get(spotId);
-    const isShared =
-      load && load.feeds === FEED_NAMES && Date.now() - load.startedAt < GREEN_WAITS_MS;
+    const isShared = load && load.isWhole && Date.now() - load.startedAt < GREEN_WAITS_MS;
     return isShared ? [] : FEED_NAMES;
   });
 
@@ -218,9 +220,6 @@ export function loadForecasterText(spotId: string): Promise<void> | undefined {
   if (spot && !textLoads.has(spotId)) textLoads.set(spotId, requestText(spot));
   return textLoads.get(spotId);
 }
-
-export const refreshSpots = (spotIds: readonly string[]): Promise<SpotData[]> =>
-  Promise.all(spotIds.map((spotId) => refreshSpotData(spotId)));
 
 /** For a pack, which must hold even what no verdict waits for. */
 export async function refreshWholeSpot(spotId: string): Promise<SpotData> {

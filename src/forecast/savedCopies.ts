@@ -2,6 +2,7 @@ import type { Spot } from '@marine/core/shapes/spot';
 import { emptySpotData, type SpotData } from '@marine/core/shapes/spotData';
 import { mergeSpotData } from '@marine/core/sources/fold';
 import { isSampleData } from '@marine/core/sources/values';
+import { isPassageId } from '@marine/core/ways/passages';
 import { z } from 'zod';
 
 import { askIfDemo, noteSampleData } from '@/forecast/sampleData';
@@ -18,6 +19,8 @@ import { reportStorageProblem } from '@/platform/storageProblems';
 import { storedState, storesOpened } from '@/platform/storedState';
 
 export const MOST_RECENT_COPIES = 40;
+/** The points that trips pass are counted apart, so that a long way pushes out no spot. */
+export const MOST_PASSAGE_COPIES = 60;
 const DAMAGED = '.damaged';
 
 export const writeCopy = (folder: Folder, spotId: string, data: SpotData): Promise<void> =>
@@ -67,10 +70,14 @@ export async function writeRecentCopy(spotId: string, data: SpotData): Promise<v
   await storesOpened();
   const onDisk = (await listFiles('recent')).map((name) => name.replace(DAMAGED, ''));
   const spotIds = [...new Set([spotId, ...recentCopies.spotIds, ...onDisk])];
-  recentCopies.spotIds = spotIds.slice(0, MOST_RECENT_COPIES);
+  const kept = [
+    ...spotIds.filter((id) => !isPassageId(id)).slice(0, MOST_RECENT_COPIES),
+    ...spotIds.filter(isPassageId).slice(0, MOST_PASSAGE_COPIES),
+  ];
+  recentCopies.spotIds = kept;
   // A spot's copy may hold a warning that came after its pack was saved.
   const packed = await listFiles('packs');
-  const surplus = spotIds.slice(MOST_RECENT_COPIES).filter((id) => !packed.includes(id));
+  const surplus = spotIds.filter((id) => !kept.includes(id) && !packed.includes(id));
   await Promise.all(surplus.map((id) => removeCopy('recent', id)));
   await writeCopy('recent', spotId, data);
 }

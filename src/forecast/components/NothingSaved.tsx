@@ -1,7 +1,7 @@
 import type { SpotData } from '@marine/core/shapes/spotData';
 import { isLoading } from '@marine/core/sources/state';
 
-import { refreshSpots } from '@/forecast/loadSpot';
+import { refreshSpots } from '@/forecast/loadQueue';
 import { dataMessages } from '@/forecast/locales/dataMessages';
 import { lastTriedText } from '@/forecast/sourceWords';
 import { dotted, useFormat } from '@/i18n/format';

@@ -1,6 +1,6 @@
 import { isLoading } from '@marine/core/sources/state';
 
-import { refreshSpots } from '@/forecast/loadSpot';
+import { refreshSpots } from '@/forecast/loadQueue';
 import { dataMessages } from '@/forecast/locales/dataMessages';
 import { spotDataOf, spotDataState } from '@/forecast/spotDataStore';
 import { useMessages } from '@/i18n/messages';

@@ -1,4 +1,4 @@
-import { refreshSpots } from '@/forecast/loadSpot';
+import { refreshSpots } from '@/forecast/loadQueue';
 import { useBusy } from '@/ui/useBusy';
 
 export function usePullToRefresh(...spotIds: string[]): {

@@ -1,16 +1,26 @@
+import { earliest } from '@marine/core/lists';
 import type { SpotData } from '@marine/core/shapes/spotData';
-import { retryTimeOf } from '@marine/core/sources/state';
-import PQueue from 'p-queue';
-import { useEffect, useLayoutEffect, useMemo, useReducer, useState } from 'react';
+import { retryTimeOf } from '@marine/core/sources/retries';
+import { isLoading } from '@marine/core/sources/state';
+import {
+  useEffect,
+  useLayoutEffect,
+  useMemo,
+  useReducer,
+  useState,
+  useSyncExternalStore,
+} from 'react';
+import { subscribe } from 'valtio';
 
-import { loadDueFeeds, openSpotData, readSavedData } from '@/forecast/loadSpot';
+import { loadForScreen } from '@/forecast/loadOrder';
+import { readInTurn } from '@/forecast/loadQueue';
+import { openSpotData, retrySpotData } from '@/forecast/loadSpot';
 import { spotDataOf, spotDataState } from '@/forecast/spotDataStore';
 import { onReconnect } from '@/platform/connection';
 import { onForeground } from '@/platform/foreground';
-import { useSelected } from '@/platform/useSelected';
 
-const SPOTS_AT_ONCE = 3;
-const QUEUE_TIMEOUT_MS = 2000;
+/** A long way has over a hundred answers, and each would have its whole week planned again. */
+const GATHER_MS = 500;
 
 /** The same array for as long as it holds the same ids. */
 export function useStableIds(spotIds: readonly string[]): string[] {
@@ -18,81 +28,91 @@ export function useStableIds(spotIds: readonly string[]): string[] {
   return useMemo(() => (key ? key.split(',') : []), [key]);
 }
 
-/** Gives the same array until one of these spots changes. */
-function createSelector(spotIds: string[]): () => SpotData[] {
+/** While several spots load, their answers are told together. The last is told at once. */
+function createWatcher(spotIds: string[]) {
   let selected = spotIds.map(spotDataOf);
-  return () => {
+
+  /** The same array until one of these spots changes. */
+  function select(): SpotData[] {
     const changed = spotIds.some((id, index) => spotDataOf(id) !== selected[index]);
     return changed ? (selected = spotIds.map(spotDataOf)) : selected;
-  };
+  }
+
+  function watch(onChange: () => void): () => void {
+    let timer: ReturnType<typeof setTimeout> | undefined;
+    function tell() {
+      clearTimeout(timer);
+      timer = undefined;
+      onChange();
+    }
+    function gather() {
+      if (spotIds.length > 1 && select().some(isLoading)) timer ??= setTimeout(tell, GATHER_MS);
+      else tell();
+    }
+    const stop = subscribe(spotDataState, gather, true);
+    return () => (stop(), clearTimeout(timer));
+  }
+  return { select, watch };
 }
 
 function useStoredData(spotIds: string[]): SpotData[] {
-  const select = useMemo(() => createSelector(spotIds), [spotIds]);
-  return useSelected(spotDataState, select);
+  const { watch, select } = useMemo(() => createWatcher(spotIds), [spotIds]);
+  return useSyncExternalStore(watch, select);
 }
 
 /** What is saved for these spots, and whatever other screens load. It sends no request. */
 export function useSavedData(spotIds: readonly string[]): SpotData[] {
   const ids = useStableIds(spotIds);
   useEffect(() => {
-    // One file at a time, so that parsing them leaves room for frames.
-    const queue = new PQueue({ concurrency: 1 });
-    queue.addAll(ids.map((id) => () => readSavedData(id)));
-    return () => queue.clear();
+    const closing = new AbortController();
+    readInTurn(ids, closing.signal);
+    return () => closing.abort();
   }, [ids]);
   return useStoredData(ids);
 }
 
-/** Loads the first spot alone and then a few at a time. One that hangs stops blocking the rest. */
-function createOpener() {
-  const queue = new PQueue({ concurrency: 1, timeout: QUEUE_TIMEOUT_MS });
-  let opened = new Set<string>();
+/** Opens those that are not yet in `opened`, and all of them on a return to the app or to a signal. */
+function keepOpen(spotIds: string[], opened: Set<string>): () => void {
+  const closing = new AbortController();
+  for (const id of opened) if (!spotIds.includes(id)) opened.delete(id);
 
-  function open(spotIds: string[], which: 'new' | 'all'): void {
-    queue.clear();
-    opened = new Set(spotIds.filter((id) => which === 'new' && opened.has(id)));
-    for (const id of spotIds.filter((each) => !opened.has(each))) {
-      const load = () => (opened.add(id), openSpotData(id));
-      if (spotIds.length === 1) return void load();
-      queue.add(load).then(() => (queue.concurrency = SPOTS_AT_ONCE));
-      // While it waits its turn, it shows what is saved.
-      if (!opened.has(id)) readSavedData(id);
-    }
-  }
-  return { open, stop: () => queue.clear() };
+  const open = () =>
+    loadForScreen(spotIds, async (id) => {
+      if (closing.signal.aborted || opened.has(id)) return;
+      opened.add(id);
+      await openSpotData(id);
+    });
+  open();
+  // While they wait their turn, they show what is saved.
+  readInTurn(spotIds.slice(1), closing.signal);
+
+  const again = () => (opened.clear(), open());
+  const stops = [onForeground(again), onReconnect(again), () => closing.abort()];
+  return () => stops.forEach((stop) => stop());
 }
 
-/**
- * These spots' data, kept by the refresh rule and loaded a few at a time. Returning to the app or
- * to a signal counts as opening them, and so does asking for what the backend has promised.
- */
+/** These spots' data, kept by the refresh rule. What has failed or is promised is asked for again. */
 export function useOpenSpots(spotIds: readonly string[]): SpotData[] {
   const ids = useStableIds(spotIds);
   const all = useStoredData(ids);
-  const [opener] = useState(createOpener);
+  const [opened] = useState(() => new Set<string>());
   const [, redraw] = useReducer((count: number) => count + 1, 0);
 
   useLayoutEffect(() => {
-    const { open, stop } = opener;
-    const again = () => open(ids, 'all');
     const before = ids.map(spotDataOf);
-    open(ids, 'new');
+    const close = keepOpen(ids, opened);
     // Before the first paint, or an old Green would show for a frame and then start to wait.
     if (ids.some((id, index) => spotDataOf(id) !== before[index])) redraw();
-    const stops = [onForeground(again), onReconnect(again), stop];
-    return () => stops.forEach((each) => each());
-  }, [opener, ids]);
+    return close;
+  }, [opened, ids]);
 
+  const retryAt = earliest(all.flatMap((data) => retryTimeOf(data) ?? []));
   useEffect(() => {
-    const timers = ids.flatMap((id, index) => {
-      const retryAt = retryTimeOf(all[index]!);
-      return retryAt === null
-        ? []
-        : setTimeout(() => loadDueFeeds(id, retryAt), retryAt - Date.now());
-    });
-    return () => timers.forEach(clearTimeout);
-  }, [ids, all]);
+    if (retryAt === null) return;
+    const retry = () => loadForScreen(ids, (id) => retrySpotData(id, retryAt));
+    const timer = setTimeout(retry, retryAt - Date.now());
+    return () => clearTimeout(timer);
+  }, [ids, retryAt]);
 
   return all;
 }

@@ -1,5 +1,6 @@
 import type { SpotData } from '@marine/core/shapes/spotData';
-import { isLoading, isTextDue, isUnreached, retryTimeOf } from '@marine/core/sources/state';
+import { retryTimeOf } from '@marine/core/sources/retries';
+import { isLoading, isTextDue, isUnreached } from '@marine/core/sources/state';
 import { revisionOf } from '@marine/core/sources/values';
 import { useEffect } from 'react';
 

@@ -9,6 +9,8 @@ import { useMemo, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { useLaunchFilter } from '@/boats/launches';
+import { RefreshButton } from '@/forecast/components/RefreshButton';
+import { usePullToRefresh } from '@/forecast/hooks/usePullToRefresh';
 import { useOpenSpots } from '@/forecast/hooks/useSpotData';
 import { dotted, useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
@@ -93,7 +95,8 @@ export function ElsewhereScreen({ spot: here }: { spot: Spot }) {
   );
   const others = useMemo(() => otherSpotsFor(here, saved), [here, saved]);
   const hasTooMany = saved.filter((spot) => isWithinReach(here, spot)).length > MOST_SAVED;
-  const loaded = useOpenSpots(others.map(({ spot }) => spot.id));
+  const spotIds = others.map(({ spot }) => spot.id);
+  const loaded = useOpenSpots(spotIds);
   const day = useTableDay(here);
   const [bestFirst, setBestFirst] = useState(false);
 
@@ -116,6 +119,8 @@ export function ElsewhereScreen({ spot: here }: { spot: Spot }) {
     <Sheet
       title={t('elsewhere')}
       subtitle={dotted(t('near', { name: nameOf(here) }), format.zoneLabel(day))}
+      actions={<RefreshButton spotIds={spotIds} />}
+      pullToRefresh={usePullToRefresh(...spotIds)}
     >
       <View style={styles.controls}>
         <PlanPickers />

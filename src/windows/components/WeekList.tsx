@@ -6,16 +6,18 @@ import { forecastTimeOf } from '@marine/core/sources/values';
 import { toIso } from '@marine/core/time';
 import { planDay } from '@marine/core/windows/plan';
 import { router, useIsFocused } from 'expo-router';
-import { useCallback, useMemo, useState } from 'react';
-import { FlatList, StyleSheet, View, type ViewToken } from 'react-native';
+import { useCallback, useMemo, useState, type ReactNode } from 'react';
+import { FlatList, RefreshControl, StyleSheet, View, type ViewToken } from 'react-native';
 
 import { useLaunchFilter } from '@/boats/launches';
 import { AgeChip } from '@/forecast/components/FreshnessChip';
+import { RefreshButton } from '@/forecast/components/RefreshButton';
+import { usePullToRefresh } from '@/forecast/hooks/usePullToRefresh';
 import { useOpenSpots } from '@/forecast/hooks/useSpotData';
 import { dotted, useFormat } from '@/i18n/format';
 import { pinIdOf, useRememberedSides } from '@/spots/spotNavigation';
 import { useSpotNamer, waterName } from '@/spots/spotWords';
-import { useSheetContentStyle } from '@/ui/sheet/Sheet';
+import { Sheet, useSheetContentStyle } from '@/ui/sheet/Sheet';
 import { useTextScale } from '@/ui/textScale';
 import { SPACE } from '@/ui/theme';
 import { PlanPickers } from '@/windows/components/PlanPickers';
@@ -55,10 +57,17 @@ function useRows(pins: Spot[], distancesFrom?: Position): TableRow[] {
   );
 }
 
-type Props = { testID: string; pins: Spot[]; distancesFrom?: Position };
+type Props = {
+  testID: string;
+  title: string;
+  subtitle?: string | null;
+  action?: ReactNode;
+  pins: Spot[];
+  distancesFrom?: Position;
+};
 
-/** The week's table for one spot or hundreds, which loads them as they come into sight. */
-export function WeekList({ testID, pins, distancesFrom }: Props) {
+/** A sheet with the week's table for one spot or hundreds, which loads them as they come into sight. */
+export function WeekList({ testID, title, subtitle, action, pins, distancesFrom }: Props) {
   const rows = useRows(pins, distancesFrom);
   const isLaunch = useLaunchFilter();
   const first = pins[0]!;
@@ -74,7 +83,8 @@ export function WeekList({ testID, pins, distancesFrom }: Props) {
   const wanted = rows
     .map(({ spot }) => spot)
     .filter(({ id }, index) => focused && (index < ALWAYS_LOADED || inSight.includes(id)));
-  const loaded = useOpenSpots(wanted.map(({ id }) => id));
+  const wantedIds = wanted.map(({ id }) => id);
+  const loaded = useOpenSpots(wantedIds);
   const launches = wanted.flatMap((spot, index) => {
     if (!isLaunch(spot)) return [];
     const { assessed, plan } = planner(spot, loaded[index]!);
@@ -99,7 +109,16 @@ export function WeekList({ testID, pins, distancesFrom }: Props) {
   const fixedHead = useTextScale() <= LARGEST_SCALE_WITH_FIXED_HEAD;
 
   return (
-    <>
+    <Sheet
+      {...{ title, subtitle }}
+      actions={
+        <>
+          {action}
+          {focused && <RefreshButton spotIds={wantedIds} />}
+        </>
+      }
+      ownScrolling
+    >
       {fixedHead && <View style={styles.head}>{head}</View>}
       <FlatList
         testID={testID}
@@ -119,10 +138,11 @@ export function WeekList({ testID, pins, distancesFrom }: Props) {
         windowSize={3}
         onViewableItemsChanged={noteInSight}
         contentContainerStyle={useSheetContentStyle()}
+        refreshControl={<RefreshControl {...usePullToRefresh(...wantedIds)} />}
         ListHeaderComponent={fixedHead ? null : head}
         ListFooterComponent={<TableFoot loaded={loaded} />}
       />
-    </>
+    </Sheet>
   );
 }
 

@@ -19,7 +19,6 @@ export function SavedWeekScreen() {
   const title = useMessages(tableMessages)('yourWeek');
   const zone = useFormat().zoneLabel(useNow());
   const pins = useSavedPins();
-  const hasRows = pins.length > 0;
   const edit = useSavedSpots().length > 0 && (
     <Button
       testID="edit-saved"
@@ -30,14 +29,13 @@ export function SavedWeekScreen() {
   );
   return (
     <SafetyGate>
-      <Sheet
-        title={hasRows ? title : t('savedSpots')}
-        subtitle={zone}
-        actions={edit}
-        ownScrolling={hasRows}
-      >
-        {hasRows ? <WeekList testID="saved-week" pins={pins} /> : <NoSavedSpots />}
-      </Sheet>
+      {pins.length > 0 ? (
+        <WeekList testID="saved-week" title={title} subtitle={zone} action={edit} pins={pins} />
+      ) : (
+        <Sheet title={t('savedSpots')} subtitle={zone} actions={edit}>
+          <NoSavedSpots />
+        </Sheet>
+      )}
     </SafetyGate>
   );
 }
@@ -48,15 +46,17 @@ export function NearbyWeekScreen() {
   const here = useWhereabouts();
   const pins = useNearbyPins();
   const user = here?.isUser ? here : undefined;
+  const heading = {
+    title: t('nearYou'),
+    subtitle: dotted(!user && t('aroundMap'), zone) || undefined,
+  };
   return (
     <SafetyGate>
-      <Sheet
-        title={t('nearYou')}
-        subtitle={dotted(!user && t('aroundMap'), zone) || undefined}
-        ownScrolling
-      >
-        {pins.length > 0 && <WeekList testID="nearby-week" pins={pins} distancesFrom={user} />}
-      </Sheet>
+      {pins.length > 0 ? (
+        <WeekList testID="nearby-week" {...heading} pins={pins} distancesFrom={user} />
+      ) : (
+        <Sheet {...heading}>{null}</Sheet>
+      )}
     </SafetyGate>
   );
 }

@@ -17,6 +17,8 @@ const attemptSchema = z.object({
   serverTime: z.number().optional(),
   /** When the backend expects to have more, by the phone's clock. */
   retryAt: z.number().optional(),
+  /** The first of an unbroken run of attempts that failed or were promised more. */
+  tryingSince: z.number().optional(),
   /** When a later request got no answer, though the spot's other requests did. */
   droppedAt: z.number().optional(),
 });

@@ -4,6 +4,7 @@ import { NO_RECORD, type Load, type SourceRecord, type SpotData } from '../shape
 import { MINUTE_MS } from '../time';
 import { EXTRACTORS, stationIdsIn, statusIn } from './replies';
 import type { Extractor, Outcome, Reply } from './replies';
+import { startOfTrying } from './retries';
 import { isRecordWorthWaitingFor, isUnreached, isVerdictFeedLoading } from './state';
 import { feedOf, isVerdictFeed, SOURCE_TABLE, SOURCES, sourcesIn, type SourceName } from './table';
 import { recordsOf } from './values';
@@ -81,9 +82,10 @@ function foldRecord(
   const isUsable = (readAt: number) => (serverTime ?? now) - readAt <= usableMs;
   const attempted = (received: Omit<SourceRecord, 'attempt'>, worked: boolean) => {
     const order = Math.max(now, (held.attempt?.order ?? 0) + 1);
+    const tryingSince = worked && !retryAt ? undefined : startOfTrying(held, now);
     return mergeRecords(held, {
       ...received,
-      attempt: { at: now, order, worked, serverTime, retryAt },
+      attempt: { at: now, order, worked, serverTime, retryAt, tryingSince },
     });
   };
 

@@ -42,7 +42,7 @@ export const hasFailed = (data: SpotData, source: SourceName): boolean =>
 const goesStale = (source: SourceName): boolean => SOURCE_TABLE[source].usableMs < Infinity;
 
 // A clock that has been set back says nothing of how long ago it was.
-const isAttemptOlderThan = (ms: number, { attempt }: SourceRecord, now: number): boolean =>
+export const isAttemptOlderThan = (ms: number, { attempt }: SourceRecord, now: number): boolean =>
   attempt !== null && Math.abs(now - attempt.at) > ms;
 
 /** The record is too old to go unchecked, and its replacement is on the way. */
@@ -153,19 +153,6 @@ export function asOfTime(data: SpotData, now: number): number | null {
   return earliest(times);
 }
 
-/** When an open screen should ask again for what the backend has promised; null when never. */
-export function retryTimeOf(
-  data: SpotData,
-  feeds: readonly FeedName[] = FEED_NAMES,
-): number | null {
-  const times = feeds
-    .flatMap(sourcesIn)
-    .filter((source) => !isSourceLoading(data, source))
-    .flatMap((source) => recordsOf(data, source))
-    .flatMap(({ attempt }) => attempt?.retryAt ?? []);
-  return isLoading(data) || isUnreached(data) ? null : earliest(times);
-}
-
 function isDue(data: SpotData, source: SourceName, now: number): boolean {
   return recordsOf(data, source).some(({ attempt, readAt, refreshFailedAt }) => {
     if ((attempt?.retryAt ?? Infinity) <= now) return true;
@@ -195,7 +182,7 @@ export const dueFeeds = (data: SpotData, now: number): readonly FeedName[] =>
 /** The forecaster's text is due like any source, and also once the spot has been loaded without it. */
 export const isTextDue = (data: SpotData, now: number): boolean =>
   sourcesIn('forecaster').some((source) => isDue(data, source, now)) ||
-  latestAttemptTime(data, 'at') - (data.watersText.attempt?.at ?? 0) > MINUTE_MS;
+  (data.alerts.attempt?.at ?? 0) - (data.watersText.attempt?.at ?? 0) > MINUTE_MS;
 
 /** The tag to send with a request, when one answer brought all that is held of its sources. */
 export function etagOf(data: SpotData, feed: FeedName): string | undefined {

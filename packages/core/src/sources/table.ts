@@ -1,5 +1,6 @@
 import { BUOY_USABLE_MS, FORECAST_USABLE_MS, RECORD_USABLE_MS } from '../horizons';
 import type { FeedName } from '../shapes/answers';
+import type { Spot } from '../shapes/spot';
 import { DAY_MS, MINUTE_MS } from '../time';
 
 type SourceRules = {
@@ -45,3 +46,7 @@ export const sourcesIn = (feed: FeedName): SourceName[] =>
 
 /** Whether verdicts wait for this endpoint. */
 export const isVerdictFeed = (feed: FeedName): boolean => sourcesIn(feed).some(changesColour);
+
+/** A point that a trip only passes has no record or text. */
+export const isAskedOf = ({ kind }: Pick<Spot, 'kind'>, feed: FeedName): boolean =>
+  kind !== 'passage' || isVerdictFeed(feed);

@@ -24,6 +24,8 @@ export const seaPointId = ({ lat, lon }: Position) => `sea_${lat.toFixed(1)}_${l
 export const bayPointId = ({ lat, lon }: Position) => `bay_${lat.toFixed(2)}_${lon.toFixed(2)}`;
 export const coastPointId = (spot: Spot) => `off_${spot.id}`;
 export const stationPointId = (stationId = '') => `current_${stationId}`;
+/** By its form alone, without the cost of building the spot. */
+export const isPassageId = (id: string) => /^(sea|bay|off|current)_/.test(id);
 
 /** Searches the catalogue's forecast points, each with a spot that uses it. */
 export const forecastPointSearch = once(() =>

@@ -3,7 +3,8 @@ import { test } from 'node:test';
 
 import { emptySpotData } from '../../src/shapes/spotData';
 import { foldFeed, markLoadSlow, mergeSpotData, startLoad } from '../../src/sources/fold';
-import { dueFeeds, etagOf, isLoading, retryTimeOf } from '../../src/sources/state';
+import { retryTimeOf } from '../../src/sources/retries';
+import { dueFeeds, etagOf, isLoading } from '../../src/sources/state';
 import { trackRecordOf } from '../../src/sources/values';
 import { toIso } from '../../src/time';
 import { verdictAt } from '../../src/verdict/assess';

@@ -2,14 +2,8 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
 import { foldFeed, mergeSpotData, startLoad, markLoadSlow } from '../../src/sources/fold';
-import {
-  dueFeeds,
-  etagOf,
-  isUnreached,
-  needsRefresh,
-  retryTimeOf,
-  sourceState,
-} from '../../src/sources/state';
+import { feedsToRetry, retryTimeOf } from '../../src/sources/retries';
+import { dueFeeds, etagOf, isUnreached, needsRefresh, sourceState } from '../../src/sources/state';
 import { forecastTimeOf, hoursOf, isSampleData } from '../../src/sources/values';
 import { toIso } from '../../src/time';
 import { nextChange, verdictAt } from '../../src/verdict/assess';
@@ -318,6 +312,24 @@ test('the backend’s promise of more holds until the signal is lost', () => {
   const promise = (held) => [retryTimeOf(held), sourceState(held, 'weather', at(7)).waiting];
   assert.deepEqual(promise(data), [at(7, 1), true]);
   assert.deepEqual(promise(refreshed(data, at(7, 1), NO_SIGNAL)), [null, false]);
+});
+
+test('what is promised or has failed is asked for alone, after ever longer pauses', () => {
+  for (const [retryAfterMs, expected] of [
+    [2000, [2, 2, 4, 8, 16, 32, 64, 120, 120]],
+    [undefined, [15, 15, 30, 60, 120, 120]],
+  ]) {
+    const refuse = (held, now) =>
+      withReply(held, 'forecast', { kind: 'refusal', retryAfterMs }, now);
+    let [data, now] = [loaded(at(7)), at(7)];
+    for (const seconds of expected) {
+      data = refuse(data, now);
+      now += seconds * 1000;
+      assert.deepEqual([feedsToRetry(data, now - 1), feedsToRetry(data, now)], [[], ['forecast']]);
+    }
+    assert.equal(retryTimeOf(refuse(data, at(7, 20))), at(7, 20) + expected[0] * 1000);
+    assert.ok(feedsToRetry(data, at(7, 31)).includes('alerts'));
+  }
 });
 
 test('a bay has no wave source, and a row that holds wind and waves serves both on open water', () => {
