@@ -1,5 +1,6 @@
 import { placeOnTrip } from '@marine/core/outings/stages';
 import type { Spot } from '@marine/core/shapes/spot';
+import { roundOutward } from '@marine/core/span';
 import { pacificDaysBetween } from '@marine/core/time';
 import type { AssessedTrip } from '@marine/core/trips/trip';
 import { isReading, type Level } from '@marine/core/verdict/factor';
@@ -45,8 +46,11 @@ export const verdictText = (verdict: Verdict, now: number, format: Format): stri
 export function tripVerdictText(trip: AssessedTrip, now: number, format: Format): string {
   const t = verdictMessages[format.language];
   const { level, start, asOf } = trip;
-  const from = levelFromOf(trip) ?? trip.unratedFrom ?? start;
-  const time = format.timeFrom(from, start);
+  const from = roundOutward({
+    ...trip,
+    start: levelFromOf(trip) ?? trip.unratedFrom ?? start,
+  }).start;
+  const time = format.timeFrom(Math.max(from, start), start);
   if (level === null) return withAsOf(t('unratedFrom', { time }), trip, now, format);
   if (from > start) return withAsOf(levelFromText(level, time, format), trip, now, format);
   return level === 'green' && asOf === null ? t('allGreen') : verdictText(trip, now, format);
@@ -90,7 +94,8 @@ export type HazardWords = {
 export function hazardTimes(hazard: Hazard, trip: AssessedTrip, format: Format): string {
   const t = verdictMessages[format.language];
   const { factors, end } = hazard;
-  if (end >= trip.end || !factors.some(isReading)) return format.timesWithin(hazard, trip);
+  if (end >= trip.end || !factors.some(isReading))
+    return format.timesWithin(roundOutward(hazard), trip);
   return t(factors.length > 1 ? 'untilAtLeast' : 'forNow', {
     time: format.timeFrom(end, trip.start),
   });

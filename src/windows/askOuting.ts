@@ -5,7 +5,7 @@ import { stillWaterMs } from '@marine/core/outings/legs';
 import type { Back, Outing } from '@marine/core/outings/outing';
 import { speedOf, type BoatProfile } from '@marine/core/shapes/boat';
 import type { Spot } from '@marine/core/shapes/spot';
-import { MINUTE_MS } from '@marine/core/time';
+import { roundOutward } from '@marine/core/span';
 import { likelyDestinations } from '@marine/core/ways/likelyDestinations';
 import { KM_PER_NM, type Destination } from '@marine/core/ways/way';
 
@@ -20,14 +20,13 @@ import { backText, destinationText } from '@/windows/outingWords';
 const MOST_OFFERED = 5;
 const MILES_OUT = [1, 2, 3, 5, 8, 10, 15, 20, 30];
 const STAY_HOURS = [0, 1, 2, 3, 4, 5, 6, 8];
-const SHOWN_STEP_MS = 5 * MINUTE_MS;
 
 /** "26 nm · 1 h 30 min each way". */
 export function reachText(km: number, boat: BoatProfile, format: Format): string {
-  const steps = Math.ceil(stillWaterMs(km, speedOf(boat)) / SHOWN_STEP_MS);
+  const { end } = roundOutward({ start: 0, end: stillWaterMs(km, speedOf(boat)) });
   return outingMessages[format.language]('eachWay', {
     distance: nauticalMiles(km, format),
-    length: format.duration(steps * SHOWN_STEP_MS),
+    length: format.duration(end),
   });
 }
 

@@ -13,7 +13,7 @@ import { WindowCard } from '@/windows/components/WindowCard';
 import { floatPlanText } from '@/windows/floatPlan';
 import { randomQuery } from '../../packages/core/tests/support/randomQuery';
 
-const KINDS = 'alert bar current gust missing-data period surf thunder visibility wave wind';
+const KINDS = 'alert bar chop current gust missing-data period surf thunder visibility wave wind';
 
 test.each(['en', 'zh-Hans'])(
   'the card and the float plan name every hazard of 150 random trips in %s',

@@ -62,7 +62,7 @@ test('a weekend at Avalon is planned from the pickers, and stays with its launch
   await press('Around here');
   await press('Avalon Harbor');
   await press('Stay 1 h');
-  await press('On a later day…');
+  await press('Overnight…');
   await press('1 night');
   shows('back-picker', 'Back Sun');
   expect(spoken('out')).toMatch(/^Out, Sat 6:30 – 8 AM, Green\. Roughest/);
@@ -125,7 +125,7 @@ test('on Sunday with no signal, the way home still shows, as of Saturday', async
   await open('/spot/channel-islands-harbor/windows?to=anacapa-island');
   await press('Pick times');
   await press('Stay 1 h');
-  await press('On a later day…');
+  await press('Overnight…');
   await press('1 night');
 
   globalThis.fetch = jest.fn(() => Promise.reject(new Error('no signal')));

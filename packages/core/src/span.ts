@@ -34,6 +34,12 @@ export function roundInward({ start, end }: Span): Span {
   return lengthOf(rounded) < 0 ? { start, end } : rounded;
 }
 
+/** To 5 minutes and never narrower, for a time to beware of. */
+export const roundOutward = ({ start, end }: Span): Span => ({
+  start: Math.floor(start / SHOWN_STEP_MS) * SHOWN_STEP_MS,
+  end: Math.ceil(end / SHOWN_STEP_MS) * SHOWN_STEP_MS,
+});
+
 /** The unbroken runs among `hours`, which come in time order. */
 export function joinHours(hours: readonly { time: number }[]): Span[] {
   const spans: Span[] = [];

@@ -7,11 +7,11 @@ import { hoursIn, type Span } from '@marine/core/span';
 import { HOUR_MS, startOfHour } from '@marine/core/time';
 import { isWeather } from '@marine/core/verdict/verdict';
 import { useMemo } from 'react';
-import { View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { dotted, useFormat, type Format } from '@/i18n/format';
 import { RichText, withoutEmphasis } from '@/ui/RichText';
-import { Text } from '@/ui/Text';
+import { Heading, Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
 import { asOfText, tripVerdictText } from '@/verdict/verdictWords';
 import { TripActions } from '@/windows/components/TripActions';
@@ -47,8 +47,8 @@ function headingOf({ along, plan, planned, trip, picked }: Props, format: Format
     note: tripVerdictText(trip, now, format),
   };
   if (picked) {
-    const title = t('leaveAt', { times: `${day} ${format.time(trip.start)}` });
-    return { ...heading, label: t('yourTrip'), title };
+    const title = t('leaveAt', { times: format.time(trip.start) });
+    return { ...heading, label: dotted(t('yourTrip'), format.day(trip.start, now)), title };
   }
   const window = planned.best;
   if (!window) {
@@ -97,7 +97,7 @@ function StartSlider({ along, planned, trip, onMove }: SliderProps) {
   const lit = planned.starts.filter(({ dark }) => !dark);
   const hour = startOfHour(trip.start);
   return (
-    <View style={{ gap: SPACE.xs }}>
+    <View style={styles.slider}>
       <Text variant="axis" color="muted">
         {outingMessages[format.language]('byHour')}
       </Text>
@@ -202,7 +202,14 @@ export function OutingCard(props: Props) {
       {stages.map((stage) => (
         <StageRow key={stage.stage} {...{ along, trip, stage }} />
       ))}
+      {trip.hazards.length > 0 && (
+        <Heading variant="label" color="muted" style={styles.hazards}>
+          {t('hazards')}
+        </Heading>
+      )}
       <TripFacts trip={trip} />
     </TripCard>
   );
 }
+
+const styles = StyleSheet.create({ slider: { gap: SPACE.xs }, hazards: { marginTop: SPACE.s } });

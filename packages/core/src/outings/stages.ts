@@ -5,10 +5,9 @@ import { speedOf, type BoatProfile } from '../shapes/boat';
 import type { Spot } from '../shapes/spot';
 import type { Span } from '../span';
 import { MINUTE_MS } from '../time';
-import { STAGES, type Stage, type WayLeg } from '../trips/leg';
+import { isBerthed, STAGES, type Stage, type WayLeg } from '../trips/leg';
 import { assessTrip, visitsOf, type AssessedTrip } from '../trips/trip';
 import type { AssessedSpot } from '../verdict/assess';
-import { LIMITED } from '../verdict/limits';
 import type { WayPlace } from '../ways/way';
 import { stillWaterMs } from './legs';
 
@@ -16,7 +15,7 @@ import { stillWaterMs } from './legs';
 const CURRENT_MATTERS_FROM = 0.15;
 const SHOWN_STEP_MS = 5 * MINUTE_MS;
 
-/** The place and hour whose wind or waves come nearest to the boat's limits. */
+/** The place and hour whose wind and waves together come nearest to the boat's limits. */
 export type Roughest = {
   readonly place: WayPlace;
   readonly time: number;
@@ -63,12 +62,10 @@ function roughestOn(legs: readonly WayLeg[], places: readonly AssessedSpot[]): R
   const met = visitsOf(legs, places).flatMap((visit) =>
     visit.hours.flatMap(({ conditions }) => (conditions ? { visit, conditions } : [])),
   );
-  const worst = maxBy(met, ({ visit, conditions }) => {
-    const shares = LIMITED.map(
-      ({ field, limitField }) => (conditions[field] ?? 0) / visit.place.boat[limitField],
-    );
-    // Of two places with the same wind, the one with more sea is rougher.
-    return Math.max(...shares) + shares.reduce((sum, share) => sum + share) / 1000;
+  const worst = maxBy(met, ({ visit, conditions: { windKn, gustKn, waveM } }) => {
+    const { maxWindKn, maxGustKn, maxWaveM } = visit.place.boat;
+    const wind = Math.max((windKn ?? 0) / maxWindKn, (gustKn ?? 0) / maxGustKn);
+    return isBerthed(visit) ? wind : wind + (waveM ?? 0) / maxWaveM;
   });
   if (!worst) return null;
   const { visit, conditions } = worst;

@@ -17,6 +17,13 @@ export type Leg = Span & {
 
 export type WayLeg = Required<Leg>;
 
+const barNameOf = ({ onWay }: Leg): string | null =>
+  onWay?.label.kind === 'bar' ? onWay.label.name : null;
+
+/** A way passes several stations on one bar. The first stands for them all. */
+export const barSpotOf = (leg: Leg, legs: readonly Leg[]): Spot =>
+  (legs.find((each) => barNameOf(each) && barNameOf(each) === barNameOf(leg)) ?? leg).spot;
+
 /** The boat is tied up or ashore. */
 export const isBerthed = ({ stage, onWay }: Leg): boolean =>
   stage === 'stay' && onWay?.label.kind === 'launch';

@@ -9,7 +9,7 @@ import type { HourVerdict, Verdict } from '../verdict/verdict';
 import { withCrossingTimes } from './barCrossing';
 import { cautionsFor, type Caution } from './cautions';
 import { joinHazards } from './joinHazards';
-import type { Leg } from './leg';
+import { barSpotOf, type Leg } from './leg';
 import { hourOnLeg } from './legRules';
 
 export const TRIP_MINUTES = { min: 30, max: 12 * 60 } as const;
@@ -71,7 +71,11 @@ export function assessTrip(
   const hours = visits.flatMap((visit) => visit.hours);
   const hazards = joinHazards(
     visits.flatMap((visit) =>
-      hazardsOver(visit.hours, visit).map((each) => withCrossingTimes(each, visit.place, whole)),
+      hazardsOver(visit.hours, visit).map((each) =>
+        each.kind === 'bar'
+          ? { ...withCrossingTimes(each, visit.place, whole), spot: barSpotOf(visit, legs) }
+          : each,
+      ),
     ),
   );
   const unrated = firstBy(

@@ -152,7 +152,25 @@ test('coming home to Samoa on the ebb is Yellow at the bar, and another start av
   const { kind, spot, crossingTimes } = gravest(home.hazards);
   assert.deepEqual([out.level, home.level], ['green', 'yellow']);
   assert.deepEqual([kind, labelOf(home, spot), crossingTimes.length], ['bar', 'bar', 2]);
+  // The bar has several stations. It is named once, with times that avoid the ebb at each.
+  assert.equal(home.hazards.filter((hazard) => hazard.kind === 'bar').length, 1);
+  const ebbs = home.hours.flatMap(({ factors }) => factors.filter(({ rule }) => rule === 'bar'));
+  assert.ok(new Set(ebbs.map(({ ebbKn }) => ebbKn)).size > 1);
+  assert.equal(crossingTimes[0].end, Math.min(...ebbs.map((ebb) => ebb.start)));
+  assert.equal(crossingTimes[1].start, Math.max(...ebbs.map((ebb) => ebb.end)));
   assert.ok(!crossings(plan.best).some(isStrongEbb));
+});
+
+test('a sea outside is rougher than a little more wind on flat water', () => {
+  const { along, tripAt } = outingScene({
+    ...AVALON,
+    byPlace: ({ spot }) =>
+      spot.water === 'open'
+        ? { weather: { windKn: 9, gustKn: 11 }, sea: { waveM: 1 } }
+        : { weather: { windKn: 12, gustKn: 14 } },
+  });
+  const [out] = stagesOf(tripAt(at(9)), along.places);
+  assert.equal(out.roughest.conditions.waveM, 1);
 });
 
 test('the best paddle to Ayala Cove rides the flood out and the ebb home', () => {
