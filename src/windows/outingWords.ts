@@ -5,7 +5,7 @@ import type { Obstacle } from '@marine/core/outings/plan';
 import type { RunOfStarts } from '@marine/core/outings/runs';
 import { placeOnTrip, type AssessedStage, type Roughest } from '@marine/core/outings/stages';
 import { speedOf } from '@marine/core/shapes/boat';
-import { roundInward } from '@marine/core/span';
+import { roundInward, roundOutward } from '@marine/core/span';
 import { MINUTE_MS, pacificDaysBetween, startOfPacificDay } from '@marine/core/time';
 import { isBerthed } from '@marine/core/trips/leg';
 import type { AssessedTrip } from '@marine/core/trips/trip';
@@ -142,6 +142,11 @@ export function stageWords(
   const { planned, current } = stage;
   const hazard = gravest(stage.hazards);
   const level = verdictText(stage, now, format);
+  // Otherwise a hazard after the times that are shown would look like a mistake.
+  const ifSlow =
+    hazard &&
+    hazard.start >= planned.end &&
+    t('ifSlow', { time: format.time(roundOutward(stage).end) });
   return {
     name:
       stage.stage === 'stay'
@@ -151,7 +156,7 @@ export function stageWords(
       ? format.dayAndTimes(planned)
       : format.timeRange(planned),
     verdict: hazard ? t('levelFor', { level, name: factorName(hazard.factors[0], format) }) : level,
-    text: format.paragraph([roughestText(stage, format), current && t(current)]),
+    text: format.paragraph([ifSlow, roughestText(stage, format), current && t(current)]),
   };
 }
 
@@ -165,7 +170,8 @@ export function homeAdvice(home: AssessedStage, run: RunOfStarts | null, format:
   if (home.level !== 'green' || start < leave.start) {
     // Only a late arrival keeps this start from Green, so no other is better advice.
     if (start >= leave.start && start <= leave.end) return '';
-    return format.paragraph([t('homeBetter', { times: strong(format.timesBetween(leave)) })]);
+    const [times, count] = [strong(format.timesBetween(leave)), leave.start < leave.end ? 2 : 1];
+    return format.paragraph([t('homeBetter', { times, count })]);
   }
   return format.paragraph([
     t(ending.cause === 'sunset' ? 'homeByDark' : 'homeBy', {

@@ -120,6 +120,20 @@ test('a refresh asks for every place, and one at sea can rule out the week or le
   expect(screen.queryByText('Remind me')).toBeNull();
 });
 
+test('a hazard that only a late boat would meet says so', async () => {
+  const fog = (time) => (time >= june(12, '09:00') ? { visibilityKm: 0.5 } : {});
+  serveWay('dana-point-harbor', toSpot('oceanside-harbor'), () => ({ weather: fog }));
+  await open('/spot/dana-point-harbor/windows?to=oceanside-harbor');
+  await press(byId('day-0'));
+  await press('Pick times');
+  await pickTime('trip-start', '07:40');
+  expect(spoken('out')).toMatch(
+    /^Out, 7:40 – 8:\d\d AM, Yellow for fog\. That is only if you run late/,
+  );
+  await pickTime('trip-start', '08:30');
+  expect(spoken('out')).toMatch(/Yellow for fog\. Roughest/);
+});
+
 test('on Sunday with no signal, the way home still shows, as of Saturday', async () => {
   serveWay('channel-islands-harbor', toSpot('anacapa-island'));
   await open('/spot/channel-islands-harbor/windows?to=anacapa-island');

@@ -90,7 +90,7 @@ export function TripPickers({ spot, onSearch, day, picked }: TripPickerProps) {
 
   return (
     <View style={[styles.row, styles.bar, scale <= 1 && styles.oneLine]}>
-      <BoatPicker brief={outing !== null} />
+      <BoatPicker brief />
       <PickerButton
         testID="where-picker"
         accessibilityHint={t('whereTo')}
