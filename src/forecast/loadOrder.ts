@@ -27,5 +27,9 @@ export const loadForScreen = <Result>(
     spotIds.map((id, index) => inTurn(index ? behind : ahead, PRIORITY.screen, () => load(id))),
   );
 
+/** For a trip, which shows nothing until it has every place, so that none gains by going alone. */
+export const loadTogether: typeof loadForScreen = (spotIds, load) =>
+  Promise.all(spotIds.map((id) => inTurn(behind, PRIORITY.screen, () => load(id))));
+
 export const afterScreens = <Result>(load: () => Promise<Result>): Promise<Result> =>
   inTurn(behind, PRIORITY.background, load);

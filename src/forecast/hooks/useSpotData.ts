@@ -72,12 +72,16 @@ export function useSavedData(spotIds: readonly string[]): SpotData[] {
 }
 
 /** Opens those that are not yet in `opened`, and all of them on a return to the app or to a signal. */
-function keepOpen(spotIds: string[], opened: Set<string>): () => void {
+function keepOpen(
+  spotIds: string[],
+  opened: Set<string>,
+  inOrder: typeof loadForScreen,
+): () => void {
   const closing = new AbortController();
   for (const id of opened) if (!spotIds.includes(id)) opened.delete(id);
 
   const open = () =>
-    loadForScreen(spotIds, async (id) => {
+    inOrder(spotIds, async (id) => {
       if (closing.signal.aborted || opened.has(id)) return;
       opened.add(id);
       await openSpotData(id);
@@ -92,7 +96,7 @@ function keepOpen(spotIds: string[], opened: Set<string>): () => void {
 }
 
 /** These spots' data, kept by the refresh rule. What has failed or is promised is asked for again. */
-export function useOpenSpots(spotIds: readonly string[]): SpotData[] {
+export function useOpenSpots(spotIds: readonly string[], inOrder = loadForScreen): SpotData[] {
   const ids = useStableIds(spotIds);
   const all = useStoredData(ids);
   const [opened] = useState(() => new Set<string>());
@@ -100,11 +104,11 @@ export function useOpenSpots(spotIds: readonly string[]): SpotData[] {
 
   useLayoutEffect(() => {
     const before = ids.map(spotDataOf);
-    const close = keepOpen(ids, opened);
+    const close = keepOpen(ids, opened, inOrder);
     // Before the first paint, or an old Green would show for a frame and then start to wait.
     if (ids.some((id, index) => spotDataOf(id) !== before[index])) redraw();
     return close;
-  }, [opened, ids]);
+  }, [opened, ids, inOrder]);
 
   const retryAt = earliest(all.flatMap((data) => retryTimeOf(data) ?? []));
   useEffect(() => {

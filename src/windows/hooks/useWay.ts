@@ -11,6 +11,7 @@ import { useMemo } from 'react';
 
 import { useActiveBoat } from '@/boats/boats';
 import { useOpenSpots } from '@/forecast/hooks/useSpotData';
+import { loadTogether } from '@/forecast/loadOrder';
 import { useAssessor } from '@/verdict/hooks/useAssessedSpot';
 
 /** The way for the active boat, or why there is none. */
@@ -24,7 +25,10 @@ export function useAssessedWay(way: Way): AssessedWay {
   const boat = useActiveBoat();
   const assess = useAssessor();
   const spots = useMemo(() => spotsOn(way), [way]);
-  const data = useOpenSpots(spots.map(({ id }) => id));
+  const data = useOpenSpots(
+    spots.map(({ id }) => id),
+    loadTogether,
+  );
   return useMemo(
     () => ({ way, boat, places: spots.map((spot, index) => assess(spot, data[index]!)) }),
     [way, boat, spots, data, assess],
