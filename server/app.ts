@@ -2,6 +2,7 @@ import { Hono, type Context } from 'hono';
 import type { Logger } from 'pino';
 
 import { createAccountRoutes } from './accounts/routes';
+import { clientAddress } from './clientAddress';
 import { createCopyTable } from './database/copyTable';
 import type { OpenDatabase } from './database/open';
 import { Refusal } from './refusal';
@@ -33,13 +34,14 @@ export function createApp(options: AppOptions): Hono {
   const app = new Hono();
   const store = createCopyTable(db, now);
   const webApp = createWebAppHandler(webDir, log);
+  const callerOf = (c: Context) => clientAddress(c.env.incoming, settings);
 
   // Always 200: weather needs no database, so a load balancer should keep sending requests.
   app.get('/health', (c) => {
     const health = isDamaged() ? { status: 'degraded', database: 'damaged' } : { status: 'ok' };
     return c.json({ ...health, sampleData }, 200, { 'Cache-Control': 'no-store' });
   });
-  app.route('/', createWeatherRoutes({ settings, store, now, timers, log, sampleData }));
+  app.route('/', createWeatherRoutes({ settings, store, now, timers, log, sampleData, callerOf }));
   app.route('/', createAccountRoutes({ settings, db, now }));
   app.options('*', (c) => c.body(null, 204, PREFLIGHT_HEADERS));
 

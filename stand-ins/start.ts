@@ -74,7 +74,8 @@ export async function startStandIns({
     coops: answerAsCoops,
   };
   const faults = new Map<FaultTarget, Fault | null>();
-  const renumbered: StandInRequest['renumbered'] = {};
+  // The NWS has retired this one. Its successor's code is made up.
+  const renumbered: StandInRequest['renumbered'] = { CAZ018: 'CAZ918' };
   const requests: LoggedRequest[] = [];
 
   const { env, close } = await listenAsProviders(async (provider, incoming) => {

@@ -4,6 +4,7 @@ import { Hono, type Context } from 'hono';
 import { compress } from 'hono/compress';
 import { createMiddleware } from 'hono/factory';
 
+import { clientAddress } from '../clientAddress';
 import type { Database } from '../database/schema';
 import type { Settings } from '../settings';
 import {
@@ -14,7 +15,7 @@ import {
   openSession,
   resumeSession,
 } from './accounts';
-import { clientAddress, createRateLimits } from './rateLimits';
+import { createRateLimits } from './rateLimits';
 import { readBody } from './requestBody';
 import { listSavedSpots, storeSavedSpots } from './savedSpots';
 

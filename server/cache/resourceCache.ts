@@ -18,6 +18,8 @@ type Resource<Value> = {
   /** From this age it is refreshed even when the allowance is low, and callers wait for it. */
   overdueAfterMs: number;
   hasSpare?: () => boolean;
+  /** Asked before this caller starts a read of what is overdue. It gives the refusal, if any. */
+  admit?: () => AllowanceError | undefined;
   /** The answer can go without this resource, and waits only a moment for it once `rest` is ready. */
   optional?: { rest: Promise<unknown> };
 };
@@ -160,10 +162,17 @@ export function createResourceCache({ store, now, log, timers }: CacheOptions): 
     return pTimeout(reading, { milliseconds: OPTIONAL_WAIT_MS, customTimers: timers, fallback });
   }
 
+  async function awaitDue(resource: Resource<unknown>, entry?: Entry): Promise<Reading<unknown>> {
+    const error = isOverdue(resource, entry) && !inFlight.has(resource.key) && resource.admit?.();
+    if (!error) return (resource.optional ? awaitOptional : awaitRefresh)(resource, entry);
+    // The refusal is this caller's alone, so it is neither shared nor remembered.
+    const known = await newestKnown(resource.key);
+    return known && !isOverdue(resource, known) ? known : { ...known, lastAttemptAt: now(), error };
+  }
+
   return async <Value>(resource: Resource<Value>) => {
     const entry = fromMemory(resource.key);
-    const wait = resource.optional ? awaitOptional : awaitRefresh;
-    const current = entry && !isDue(resource, entry) ? entry : await wait(resource, entry);
+    const current = entry && !isDue(resource, entry) ? entry : await awaitDue(resource, entry);
     const ms = current.error instanceof AllowanceError ? current.error.renewedAt - now() : 0;
     return (ms > 0 ? { ...current, waiting: { on: 'allowance', ms } } : current) as Reading<Value>;
   };

@@ -5,6 +5,7 @@ import { PROVIDER_TIMEOUT_MS } from './http';
 import {
   AllowanceError,
   hasStatus,
+  isOutage,
   ProviderError,
   type StatusError,
   toProviderError,
@@ -24,7 +25,7 @@ type BreakerOptions = {
 
 type GuardedRequest = {
   key: string;
-  /** If set, only a timeout counts towards an outage, since an error may be the request's fault. */
+  /** If set, an error that may be the request's fault does not count towards an outage. */
   mayBeBadRequest?: boolean;
 };
 
@@ -73,8 +74,7 @@ export function createCircuitBreaker({
       pause = { from: now(), until, reason: new AllowanceError('its allowance', until) };
       return new AllowanceError('its allowance', until, error);
     }
-    const isProvidersFault =
-      error.kind === 'timeout' || (error.kind === 'failed' && !mayBeBadRequest);
+    const isProvidersFault = isOutage(error) || (error.kind === 'failed' && !mayBeBadRequest);
     if (error.kind === 'absent') recordSuccess();
     else if (isProvidersFault && !currentPause()) {
       if (failing.add(key).size < FAILURES_FOR_OUTAGE) return error;

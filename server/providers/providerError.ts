@@ -46,6 +46,10 @@ export class AllowanceError extends ProviderError {
 export const hasStatus = (error: unknown, status: number): error is StatusError =>
   error instanceof StatusError && error.status === status;
 
+/** A timeout, or an overloaded service or gateway: nothing in the request can be to blame. */
+export const isOutage = (error: ProviderError): boolean =>
+  error.kind === 'timeout' || [502, 503, 504].some((status) => hasStatus(error, status));
+
 export const toProviderError = (error: unknown): ProviderError =>
   error instanceof ProviderError
     ? error

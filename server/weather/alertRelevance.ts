@@ -12,7 +12,7 @@ const POLYGON_REACH_M = 10_000;
 const INLAND_EVENT =
   /\b(heat|fire|red flag|frost|freeze|cold|wind chill|air quality|air stagnation|winter|snow|blizzard|ice storm|avalanche|hydrologic|child abduction|blue alert|telephone outage)\b|^(flash )?flood\b/i;
 
-const isMarineZone = (zoneId: string) => zoneId.startsWith('PZ');
+export const isMarineZone = (zoneId: string) => zoneId.startsWith('PZ');
 const isCounty = (zoneId: string) => zoneId[2] === 'C';
 const rank = (zoneId: string) => (isMarineZone(zoneId) ? 0 : isCounty(zoneId) ? 2 : 1);
 

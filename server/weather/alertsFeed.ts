@@ -1,57 +1,76 @@
 import { SOURCE_TABLE } from '@marine/core/sources/table';
-import { MINUTE_MS } from '@marine/core/time';
+import { DAY_MS, HOUR_MS, MINUTE_MS } from '@marine/core/time';
 
 import { createCircuitBreaker } from '../providers/circuitBreaker';
-import { fetchAlerts } from '../providers/nws/client';
+import { fetchAlerts, fetchZoneIds } from '../providers/nws/client';
+import { ProviderError } from '../providers/providerError';
+import { type AlertAreas, alertAreasOf } from './alertAreas';
 import { alertsFor, type AreaAlerts } from './alertRelevance';
 import { type Feed, type FeedContext, provenance, versionForSpot } from './feed';
 
+const NAME = SOURCE_TABLE.alerts.statusName;
 /** A Special Marine Warning may last under half an hour. */
 const REFRESH_AFTER_MS = MINUTE_MS;
 const OVERDUE_AFTER_MS = 2 * MINUTE_MS;
 const CONCURRENCY = 8;
 
-/**
- * A retired zone gives an empty list or an error, so a point in it is asked for in its place.
- * The point is ashore: one on the water, as a marina's is, lies in no land zone.
- */
-const POINT_IN_RETIRED_ZONE: Record<string, string> = { CAZ018: '38.085,-122.205' };
+const keyOf = ({ zone, points }: AlertAreas) => `${NAME}:${zone}:${points.map(String).join(' ')}`;
 
 export function createAlertsFeed({ settings, origins, read, now }: FeedContext): Feed<'alerts'> {
   const breaker = createCircuitBreaker({ concurrency: CONCURRENCY, now });
   const nws = { origin: origins.alerts, contact: settings.NWS_CONTACT, now };
+  let listedZoneIds: string[] | undefined;
 
-  /** The two fail together, since half of the alerts would look like all of them. */
-  async function load(zone: string, point: string | undefined): Promise<AreaAlerts> {
-    const [byZone, byPoint] = await Promise.all([
-      fetchAlerts(nws, { zone }),
-      point ? fetchAlerts(nws, { point }) : [],
-    ]);
-    return { byZone, byPoint };
+  async function loadPoint(point: string | undefined) {
+    if (!point) throw new ProviderError('it no longer lists a zone of this spot');
+    return fetchAlerts(nws, { point });
   }
 
-  return async (spot) => {
-    const zone = spot.alertZoneIds
-      .filter((id) => !POINT_IN_RETIRED_ZONE[id])
-      .sort()
-      .join();
-    const point = spot.alertZoneIds.map((id) => POINT_IN_RETIRED_ZONE[id]).find(Boolean);
-    const key = `${SOURCE_TABLE.alerts.statusName}:${zone}:${point ?? ''}`;
-    const reading = await read({
-      name: SOURCE_TABLE.alerts.statusName,
+  /** They fail together, since half of the alerts would look like all of them. */
+  async function load({ zone, points }: AlertAreas): Promise<AreaAlerts> {
+    const [byZone, ...byPoint] = await Promise.all([
+      zone ? fetchAlerts(nws, { zone }) : [],
+      ...points.map(loadPoint),
+    ]);
+    return { byZone, byPoint: byPoint.flat() };
+  }
+
+  const readAlerts = (areas: AlertAreas, key = keyOf(areas)) =>
+    read({
+      name: NAME,
       key,
-      load: () => breaker({ key }, () => load(zone, point)),
+      load: () => breaker({ key }, () => load(areas)),
       refreshAfterMs: REFRESH_AFTER_MS,
       overdueAfterMs: OVERDUE_AFTER_MS,
     });
+
+  const readZoneList = (rest: Promise<unknown>) =>
+    read({
+      name: `${NAME}-zones`,
+      key: `${NAME}-zones`,
+      load: () => fetchZoneIds(nws),
+      refreshAfterMs: HOUR_MS,
+      overdueAfterMs: DAY_MS,
+      optional: { rest },
+    });
+
+  return async (spot) => {
+    // The list seldom changes, so the alerts are asked for at once, and again if it has.
+    const expected = alertAreasOf(spot, listedZoneIds);
+    const asExpected = readAlerts(expected);
+    const list = await readZoneList(asExpected);
+    listedZoneIds = list.copy?.value ?? listedZoneIds;
+    const areas = alertAreasOf(spot, listedZoneIds);
+    const reading = await (keyOf(areas) === keyOf(expected) ? asExpected : readAlerts(areas));
+
     const { copy } = reading;
-    const sources = [{ name: SOURCE_TABLE.alerts.statusName, ...reading }];
+    const sources = [{ name: NAME, ...reading, waiting: reading.waiting ?? list.waiting }];
     if (!copy) return { unavailable: sources };
 
     const minute = Math.floor(now() / MINUTE_MS) * MINUTE_MS;
     return {
       sources,
-      version: versionForSpot(spot, sources, minute),
+      version: versionForSpot(spot, sources, minute, keyOf(areas)),
       build: () => ({ ...provenance(sources), alerts: alertsFor(spot, copy.value, minute) }),
     };
   };

@@ -28,6 +28,8 @@ export type Source<Value = unknown> = Reading<Value> &
 /** One endpoint's answer for a spot, or the sources that left it with nothing to say. */
 export type Feed<Name extends FeedName> = (
   spot: Spot,
+  /** The address that asks, for a spot of its own choosing. */
+  caller?: string,
 ) => Promise<(Draft<Answers[Name]> & { sources?: Source[] }) | { unavailable: Source[] }>;
 
 export function statusOf(source: Source): SourceStatus {
@@ -49,8 +51,10 @@ export function provenance(sources: Source[], madeAt?: number) {
   return { fetchedAt: toIso(madeAt ?? Math.min(...readAt)), sources: sources.map(statusOf) };
 }
 
+type Input = string | number | undefined;
+
 /** Differs whenever a source, or anything else that the answer is made from, does. */
-export function versionOf(sources: Source[], ...inputs: (string | number | undefined)[]): string {
+export function versionOf(sources: Source[], ...inputs: Input[]): string {
   let version = inputs.join();
   for (const { copy, lastAttemptAt, error, waiting } of sources) {
     version += ` ${copy?.fetchedAt} ${error ? lastAttemptAt : 'ok'} ${waiting?.on}`;
@@ -59,5 +63,9 @@ export function versionOf(sources: Source[], ...inputs: (string | number | undef
 }
 
 /** For an answer that is one spot's alone. Custom spots are without number, so theirs are not kept. */
-export const versionForSpot = (spot: Spot, sources: Source[], time?: number): string | undefined =>
-  spot.kind === 'custom' ? undefined : versionOf(sources, spot.id, time);
+export const versionForSpot = (
+  spot: Spot,
+  sources: Source[],
+  ...inputs: Input[]
+): string | undefined =>
+  spot.kind === 'custom' ? undefined : versionOf(sources, spot.id, ...inputs);

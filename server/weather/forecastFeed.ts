@@ -1,45 +1,62 @@
-import { BUNDLED_SPOTS } from '@marine/core/catalogue/spots';
-import { endOfForecastWeek } from '@marine/core/horizons';
+import { endOfForecastWeek, FORECAST_USABLE_MS } from '@marine/core/horizons';
+import type { Spot } from '@marine/core/shapes/spot';
 import { startOfPacificDay } from '@marine/core/time';
 
-import { type Feed, type FeedContext, provenance, statusOf, versionOf } from './feed';
+import { type Feed, type FeedContext, provenance, type Source, statusOf, versionOf } from './feed';
+import { borrowedPointOf, type ForecastPoint, forecastPointOf, pointKey } from './forecastPoints';
 import { forecastRows } from './forecastRows';
-import { createForecastSources, pointKey } from './forecastSources';
-
-const BUNDLED_POINTS = new Set(BUNDLED_SPOTS.map((spot) => pointKey(spot.forecastPoint)));
+import { createForecastSources } from './forecastSources';
 
 export function createForecastFeed(context: FeedContext): Feed<'forecast'> {
   const read = createForecastSources(context);
 
-  return async (spot) => {
-    const point = spot.forecastPoint;
-    const key = pointKey(point);
-    // A custom spot on land borrows a bundled point, and so costs nothing extra.
-    const share = !spot.bundled && !BUNDLED_POINTS.has(key) ? 'custom' : 'bundled';
+  async function readAt(at: ForecastPoint, spot: Spot, caller: string | undefined) {
+    const asked = { ...at, caller };
     const windAndWaves = Promise.all([
-      read.weather(point, share),
+      read.weather(asked),
       // Inside a bay a wave model gives nothing, or the ocean's swell.
-      spot.water === 'sheltered' ? undefined : read.marine(point, share),
+      spot.water === 'sheltered' ? undefined : read.marine(asked),
     ]);
     const [[weather, marine], sky] = await Promise.all([
       windAndWaves,
-      read.sky(point, share, { rest: windAndWaves }),
+      spot.kind === 'passage' ? undefined : read.sky(asked, { rest: windAndWaves }),
     ]);
     const judged = marine ? [weather, marine] : [weather];
+    // The sky is added to the weather models' rows, so it is left out when there are none.
+    return { ...at, judged, extra: sky && weather.copy ? [sky] : [] };
+  }
+
+  const isUsable = ({ copy }: Source) =>
+    copy !== undefined && context.now() - copy.fetchedAt < FORECAST_USABLE_MS;
+  const isUnaffordable = (source: Source) =>
+    source.waiting?.on === 'allowance' && !isUsable(source);
+
+  /** Only a custom spot borrows. A trip's point at sea is there because the coast's will not do. */
+  async function readOrBorrow(spot: Spot, caller: string | undefined) {
+    const own = await readAt(forecastPointOf(spot), spot, caller);
+    const lent =
+      own.share === 'custom' &&
+      [...own.judged, ...own.extra].some(isUnaffordable) &&
+      borrowedPointOf(spot);
+    const borrowed = lent && (await readAt(lent, spot, caller));
+    return borrowed && !borrowed.judged.some(isUnaffordable) ? borrowed : own;
+  }
+
+  return async (spot, caller) => {
+    const { point, borrowedFrom, judged, extra } = await readOrBorrow(spot, caller);
     if (!judged.some(({ copy }) => copy)) return { unavailable: judged };
 
-    // The sky is added to the weather models' rows, so it is left out when there are none.
-    const extra = weather.copy ? [sky] : [];
     const sources = [...judged, ...extra];
     const today = startOfPacificDay(context.now());
+    const inputs = [pointKey(point), today, spot.fetchKm?.join(), borrowedFrom?.distanceKm];
     return {
       sources,
-      version: versionOf(sources, key, today, spot.fetchKm?.join()),
+      version: versionOf(sources, ...inputs),
       build() {
         const forecasts = sources.flatMap(({ copy }) => copy?.value.runs ?? []);
         const week = { start: today, end: endOfForecastWeek(today) };
         const hourly = forecastRows(forecasts, spot, week);
-        return { ...provenance(judged), extraSources: extra.map(statusOf), hourly };
+        return { ...provenance(judged), extraSources: extra.map(statusOf), borrowedFrom, hourly };
       },
     };
   };

@@ -11,6 +11,7 @@ import { fetchRun, newestRun, type ModelRun, runFileUrl } from '../providers/ope
 import { MARINE, type Product, SKY, WEATHER } from '../providers/openMeteo/products';
 import { ProviderError } from '../providers/providerError';
 import type { FeedContext, Source } from './feed';
+import { type ForecastPoint, pointKey } from './forecastPoints';
 
 /** The app marks a forecast as ageing at 1 h, and as out of date at 6 h. */
 const REFRESH_AFTER_MS = 45 * MINUTE_MS;
@@ -28,8 +29,6 @@ type Host = 'weather' | 'marine';
 
 /** The run times are kept with the forecast, since what counts is how old they were when it was read. */
 export type ForecastCopy = Omit<PointForecast, 'emptyModels'> & { models?: ModelStatus[] };
-
-export const pointKey = ({ lat, lon }: Position): string => `${lat},${lon}`;
 
 /** Two of the weather models, those that reach the seventh day first. */
 function skyModels(models: string[]): string[] {
@@ -89,8 +88,7 @@ export function createForecastSources(context: FeedContext) {
     // Stored copies are found by this key.
     const request = `${source === 'sky' ? 'open-meteo-weather:sky' : name}:${models.join()}`;
     return async (
-      point: Position,
-      share: Share,
+      { point, share, caller }: ForecastPoint & { caller?: string },
       optional?: { rest: Promise<unknown> },
     ): Promise<Source<ForecastCopy>> => {
       const { copy, lastAttemptAt, error, waiting } = await read({
@@ -100,6 +98,7 @@ export function createForecastSources(context: FeedContext) {
         refreshAfterMs: REFRESH_AFTER_MS,
         overdueAfterMs: OVERDUE_AFTER_MS,
         hasSpare: () => openMeteo.allowance.hasSpare(share),
+        admit: () => openMeteo.allowance.admit(share, caller, pointKey(point)),
         optional,
       });
       if (copy && copy.value.lastHour < startOfHour(now())) {

@@ -42,7 +42,7 @@ export function createRecordFeed(context: FeedContext): Feed<'record'> {
   const read = createStationRecords(context);
 
   return async (spot) => {
-    const stations = recordStationsOf(spot);
+    const stations = spot.kind === 'passage' ? { wind: [], waves: [] } : recordStationsOf(spot);
     const [wind, waves] = await Promise.all([
       nearestReporting('wind', stations.wind, read.wind),
       nearestReporting('waves', stations.waves, read.waves),

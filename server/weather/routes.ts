@@ -35,6 +35,8 @@ type WeatherOptions = {
   timers?: Timers;
   log: Logger;
   sampleData?: boolean;
+  /** The address that a request came from. */
+  callerOf?: (c: Context) => string | undefined;
 };
 
 /** Raise it when the shape of a stored copy changes. */
@@ -91,7 +93,7 @@ function refuseUnavailable(c: Context, sources: Source[], now: number): Response
 }
 
 export function createWeatherRoutes(options: WeatherOptions): Hono {
-  const { now } = options;
+  const { now, callerOf } = options;
   const context = createFeedContext(options);
   const feeds = {
     forecast: createForecastFeed(context),
@@ -107,7 +109,8 @@ export function createWeatherRoutes(options: WeatherOptions): Hono {
 
   for (const [name, feed] of Object.entries(feeds)) {
     routes.get(`/${name}`, async (c) => {
-      const draft = await feed(requestedSpot(c.req.query('spotId')));
+      const spot = requestedSpot(c.req.query('spotId'));
+      const draft = await feed(spot, spot.bundled ? undefined : callerOf?.(c));
       if ('unavailable' in draft) return refuseUnavailable(c, draft.unavailable, now());
       const inColumns = c.req.query('layout') === 'columns';
       const build = () => {

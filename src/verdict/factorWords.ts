@@ -36,6 +36,9 @@ export const quantityName = (quantity: Quantity, format: Format): string =>
 function gapName(gap: GapFactor, format: Format): string {
   const t = factorMessages[format.language];
   if (gap.rule === 'slow-clock') return t(gap.rule);
+  if (gap.rule === 'borrowed') {
+    return t(gap.rule, { distance: format.amount('distance', gap.lender.distanceKm) });
+  }
   const subject = gap.rule === 'missing' ? gap.quantity : gap.source;
   if (gap.rule === 'stalled') return t(`stalled.${gap.source}`);
   if (gap.rule === 'unavailable' && subject === 'alerts') return t('alertsUnchecked');

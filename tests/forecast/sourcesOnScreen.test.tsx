@@ -252,3 +252,13 @@ test('a sky that fails shows its own age, then Unavailable, beside a fresh Green
     expect(screen.queryByTestId(/^(unavailable|not-refreshed)-/)).toBeNull();
   }
 });
+
+test('a borrowed forecast names its spot, and is Yellow from far away', async () => {
+  const { forecast } = buildAnswers({ now: at(7), hoursAhead: 40 });
+  const borrowedFrom = { spotId: 'monterey-harbor', distanceKm: 16.1 };
+  serveAt(at(7), { feeds: { forecast: { ...forecast, borrowedFrom } } });
+  await open('/spot/at_36.810_-121.885');
+  expect(screen.getByText(/the water off Monterey Harbor/)).toBeOnTheScreen();
+  shown('verdict').toHaveTextContent(/^Yellow/);
+  shown('factors').toHaveTextContent(/the forecast is for water 10\smi away/);
+});

@@ -3,13 +3,13 @@ import PQueue from 'p-queue';
 import pTimeout from 'p-timeout';
 
 import type { Timers } from '../../timers';
-import { AllowanceError, ProviderError, toProviderError } from '../providerError';
-import { type Share, SHARES } from './allowance';
+import { AllowanceError, isOutage, ProviderError, toProviderError } from '../providerError';
+import { isCallersChoice, type Share, SHARES } from './allowance';
 
 /** About 1 MB of JSON, and a tenth of a minute's free allowance. */
 const MAX_BATCH_POINTS = 25;
-/** Bundled points are few, but anyone can ask for any number of custom ones. */
-const MAX_CUSTOM_WAITING = 500;
+/** For each share whose points callers choose. */
+const MAX_WAITING = 500;
 /** A request that takes longer no longer holds up the other kinds, so one host cannot stall both. */
 const MAX_QUEUE_HOLD_MS = 1500;
 
@@ -56,10 +56,18 @@ export function createRequestQueue(concurrency: number, timers: Timers): Request
   };
 }
 
+const mayBeOnePoint = (error: ProviderError): boolean =>
+  error.kind === 'failed' && !isOutage(error) && !(error instanceof AllowanceError);
+
 /** Gathers the points that are wanted while a request waits its turn, and asks for them together. */
 export function createBatcher<Value>({ requestQueue, room, send }: BatcherOptions<Value>) {
   const underWay = new PQueue({ concurrency: requestQueue.concurrency });
-  const waiting: Record<Share, Waiter<Value>[]> = { bundled: [], custom: [], record: [] };
+  const waiting: Record<Share, Waiter<Value>[]> = {
+    bundled: [],
+    passage: [],
+    custom: [],
+    record: [],
+  };
   const nextShare = () => SHARES.find((share) => waiting[share].length > 0);
 
   /** One bad point can fail a whole request, so a batch that fails is halved until it stands alone. */
@@ -73,7 +81,7 @@ export function createBatcher<Value>({ requestQueue, room, send }: BatcherOption
       }
     } catch (thrown) {
       const error = toProviderError(thrown);
-      if (waiters.length === 1 || error.kind !== 'failed' || error instanceof AllowanceError) {
+      if (waiters.length === 1 || !mayBeOnePoint(error)) {
         return waiters.forEach(({ reject }) => reject(error));
       }
       await settle(waiters.slice(0, waiters.length >> 1), share);
@@ -96,7 +104,7 @@ export function createBatcher<Value>({ requestQueue, room, send }: BatcherOption
 
   return (point: Position, share: Share): Promise<Value> =>
     new Promise((resolve, reject) => {
-      if (share === 'custom' && waiting.custom.length >= MAX_CUSTOM_WAITING) {
+      if (isCallersChoice(share) && waiting[share].length >= MAX_WAITING) {
         throw new ProviderError('too many requests are waiting for it', 'held-back');
       }
       waiting[share].push({ point, resolve, reject });

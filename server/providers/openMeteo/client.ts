@@ -5,12 +5,14 @@ import type { Logger } from 'pino';
 import { createCircuitBreaker } from '../circuitBreaker';
 import { fetchText } from '../http';
 import { hasStatus, ProviderError, type StatusError, toProviderError } from '../providerError';
-import { type Allowance, requestWeight, type Share, windowEnd } from './allowance';
+import { type Allowance, isCallersChoice, requestWeight, type Share, windowEnd } from './allowance';
 import { type Batch, createBatcher, type RequestQueue } from './batches';
 import { parseLocations } from './parseHourly';
 import type { ModelForecast, Product } from './products';
 
 const RETRY_REFUSED_MODEL_MS = 6 * HOUR_MS;
+/** This early in an hour or day, a full counter is likely the last one, not yet reset. */
+const LATE_RESET_MS = 3 * MINUTE_MS;
 
 export type PointForecast = {
   runs: ModelForecast[];
@@ -37,9 +39,11 @@ type ClientOptions = OpenMeteoPlan & {
 
 type OpenMeteoClient = (point: Position, share: Share) => Promise<PointForecast>;
 
-/** A 429 has no Retry-After; its reason names the counter that is full. */
-const nextReset = ({ detail }: StatusError, now: number): number =>
-  windowEnd(now, /Daily/.test(detail) ? DAY_MS : /Hourly/.test(detail) ? HOUR_MS : MINUTE_MS);
+/** A 429 has no Retry-After; its reason names the counter that is full. None is believed past the hour. */
+function nextReset({ detail }: StatusError, now: number): number {
+  const windowMs = /Daily/.test(detail) ? DAY_MS : /Hourly/.test(detail) ? HOUR_MS : MINUTE_MS;
+  return windowEnd(now, now % windowMs < LATE_RESET_MS ? MINUTE_MS : Math.min(windowMs, HOUR_MS));
+}
 
 const isOutsideCoverage = ({ detail }: StatusError) => detail.includes('No data is available');
 
@@ -62,8 +66,7 @@ export function createOpenMeteoClient(options: ClientOptions): OpenMeteoClient {
     return accepted.length > 0 ? accepted : options.models;
   }
 
-  async function ask({ points, share }: Batch, models: string[]): Promise<unknown[]> {
-    await allowance.spend(weightOf(models) * points.length, share);
+  async function fetchLocations(points: Position[], models: string[]): Promise<unknown[]> {
     const text = await fetchText(origin + product.path, {
       query: {
         latitude: points.map(({ lat }) => lat).join(),
@@ -80,7 +83,15 @@ export function createOpenMeteoClient(options: ClientOptions): OpenMeteoClient {
       headers: { 'X-Api-Key': apiKey || undefined },
       retries: 0,
     });
-    return parseLocations(text, points.length);
+    return parseLocations(text, points);
+  }
+
+  async function ask({ points, share }: Batch, models: string[]): Promise<unknown[]> {
+    const refund = await allowance.spend(weightOf(models) * points.length, share);
+    return fetchLocations(points, models).catch((error: unknown) => {
+      refund(error);
+      throw error;
+    });
   }
 
   /** One retired id fails a whole request, so this finds it and keeps the others' forecasts. */
@@ -139,7 +150,7 @@ export function createOpenMeteoClient(options: ClientOptions): OpenMeteoClient {
     room: (share) => Math.floor(allowance.left(share) / weightOf(acceptedModels())),
     send(batch) {
       // Neither a caller's choice of point, nor the halves around a bad one, may pass for an outage.
-      const mayBeBadRequest = batch.share === 'custom' || batch.points.length > 1;
+      const mayBeBadRequest = isCallersChoice(batch.share) || batch.points.length > 1;
       return breaker({ key: JSON.stringify(batch.points), mayBeBadRequest }, () => load(batch));
     },
   });

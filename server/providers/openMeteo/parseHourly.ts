@@ -1,3 +1,4 @@
+import type { Position } from '@marine/core/shapes/common';
 import { HOUR_MS } from '@marine/core/time';
 import { z } from 'zod';
 
@@ -22,10 +23,32 @@ const responseSchema = z.object({
 // A point outside the first model's area has come back with `"latitude":nan`.
 const BARE_NAN = /(?<=[:,[]\s?)-?nan\b/g;
 
+/** The cell that answers can be two cells from the point, and the coarsest are a quarter degree. */
+const MAX_CELL_OFFSET_DEG = 0.75;
+
+const placeSchema = z
+  .object({
+    location_id: z.number(),
+    latitude: z.number().nullable(),
+    longitude: z.number().nullable(),
+  })
+  .partial()
+  .catch({});
+
+function isAnswerFor(location: unknown, { lat, lon }: Position, index: number): boolean {
+  const { location_id: id = index, latitude, longitude } = placeSchema.parse(location);
+  const offsets = [(latitude ?? lat) - lat, (longitude ?? lon) - lon];
+  return id === index && offsets.every((deg) => Math.abs(deg) <= MAX_CELL_OFFSET_DEG);
+}
+
 /** A response is one object for one place, and a list in the order asked for several. */
-export function parseLocations(text: string, count: number): unknown[] {
+export function parseLocations(text: string, points: Position[]): unknown[] {
   const locations: unknown[] = [JSON.parse(text.replace(BARE_NAN, 'null'))].flat();
-  if (locations.length !== count) throw new ProviderError('it answered for other places');
+  const isInOrder =
+    points.length === 1 || points.every((point, i) => isAnswerFor(locations[i], point, i));
+  if (locations.length !== points.length || !isInOrder) {
+    throw new ProviderError('it answered for other places');
+  }
   return locations;
 }
 

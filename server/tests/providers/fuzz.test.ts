@@ -79,7 +79,7 @@ describe('damaged provider responses', () => {
     it(`Open-Meteo ${product.path}`, () => {
       fuzz(
         body,
-        (text) => product.parse(parseLocations(text, 1)[0], ['a']),
+        (text) => product.parse(parseLocations(text, [{}])[0], ['a']),
         (runs) => {
           for (const row of forecastRows(
             runs,

@@ -10,7 +10,7 @@ import { forecastRows } from '../../weather/forecastRows';
 import { hourlyBody, NOW } from '../support/providerBodies';
 import { sample, WITH_SAMPLES } from '../support/samples';
 
-const read = (product, text, models) => product.parse(parseLocations(text, 1)[0], models);
+const read = (product, text, models) => product.parse(parseLocations(text, [{}])[0], models);
 const weather = (columns, extra) => read(WEATHER, hourlyBody(columns, extra), ['only'])[0];
 const marine = (columns, model = 'ncep_gfswave016') =>
   read(MARINE, hourlyBody(columns), [model])[0];

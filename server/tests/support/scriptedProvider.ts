@@ -12,3 +12,9 @@ export async function startScriptedProvider(t, answer) {
   t.after(() => server.close().closeAllConnections());
   return `http://127.0.0.1:${server.address().port}`;
 }
+
+/** An NWS whose alerts are scripted, and which has no list of zones. */
+export const startScriptedAlerts = (t, answer) =>
+  startScriptedProvider(t, (url, headers) =>
+    url.pathname === '/zones' ? [404, ''] : answer(url, headers),
+  );

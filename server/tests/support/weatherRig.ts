@@ -30,11 +30,13 @@ export async function startWeather(t, { at = NOW, scenario, env, ...options } = 
   const timers = createTestTimers();
   const logged = [];
   const log = pino({}, { write: (line) => logged.push(line) });
-  const create = () => createWeatherRoutes({ settings, store, now, timers, log, ...options });
+  const callerOf = (c) => c.env.caller;
+  const create = () =>
+    createWeatherRoutes({ settings, store, now, timers, log, callerOf, ...options });
   let routes = create();
 
-  async function get(feed, spot) {
-    const response = await routes.request(`/${feed}?spotId=${spot.id}`);
+  async function get(feed, spot, caller) {
+    const response = await routes.request(`/${feed}?spotId=${spot.id}`, {}, { caller });
     const retryAfter = response.headers.get('Retry-After');
     return { status: response.status, retryAfter, ...(await response.json()) };
   }
@@ -47,12 +49,13 @@ export async function startWeather(t, { at = NOW, scenario, env, ...options } = 
     advance: (ms) => void (time += ms),
     restart: () => void (routes = create()),
     logged,
+    spent: () => Number(standIns.requests.reduce((sum, { cost }) => sum + cost, 0).toFixed(2)),
     /** Without those for model runs. */
     requestsTo: (name) =>
       standIns.requests.filter(
         ({ provider, url }) => provider === name && !url.endsWith('meta.json'),
       ),
-    request: (path, headers) => routes.request(path, { headers }),
+    request: (path, headers) => routes.request(path, { headers }, {}),
     get,
   };
 }

@@ -9,7 +9,7 @@ import { HOUR_MS, MINUTE_MS, toIso } from '@marine/core/time';
 import { parseAlerts } from '../../providers/nws/parseAlerts';
 import { alertsFor } from '../../weather/alertRelevance';
 import { alertFeature, alertsBody, NOW } from '../support/providerBodies';
-import { startScriptedProvider } from '../support/scriptedProvider';
+import { startScriptedAlerts } from '../support/scriptedProvider';
 import { OPEN_SPOT } from '../support/spots';
 import { startWeather } from '../support/weatherRig';
 
@@ -114,7 +114,7 @@ describe('which alerts a spot gets', () => {
 describe('GET /alerts', () => {
   it('asks for every zone of the spot, naming the app and its contact', async (t) => {
     const asked = [];
-    const origin = await startScriptedProvider(t, (url, headers) => {
+    const origin = await startScriptedAlerts(t, (url, headers) => {
       asked.push([url.searchParams.get('zone').split(','), headers['user-agent']]);
       return alertsBody();
     });
@@ -139,7 +139,7 @@ describe('GET /alerts', () => {
     let answer;
     const reply = new Promise((resolve) => (answer = resolve));
     const nws = t.mock.fn(() => reply);
-    const rig = await startWeather(t, { env: { NWS_URL: await startScriptedProvider(t, nws) } });
+    const rig = await startWeather(t, { env: { NWS_URL: await startScriptedAlerts(t, nws) } });
     rig.timers.expireUpTo(7000);
     const { status, retryAfter, sources } = await rig.get('alerts', OPEN_SPOT);
     assert.deepEqual([status, retryAfter, sources[0].waiting], [504, '2', 'reading']);
@@ -154,7 +154,7 @@ describe('GET /alerts', () => {
   it('says that more is to come when it answers from a copy during a slow read', async (t) => {
     let reply = alertsBody();
     let answer;
-    const origin = await startScriptedProvider(t, () => reply);
+    const origin = await startScriptedAlerts(t, () => reply);
     const rig = await startWeather(t, { env: { NWS_URL: origin } });
     await rig.get('alerts', OPEN_SPOT);
     reply = new Promise((resolve) => (answer = resolve));
@@ -171,7 +171,7 @@ describe('GET /alerts', () => {
 
   it('never names a retired zone, and asks for a point ashore in its place', async (t) => {
     const points = [];
-    const origin = await startScriptedProvider(t, ({ searchParams }) => {
+    const origin = await startScriptedAlerts(t, ({ searchParams }) => {
       if (searchParams.has('point')) points.push(searchParams.get('point'));
       return searchParams.get('zone')?.includes('CAZ018') ? [400, '{}'] : alertsBody();
     });
@@ -191,7 +191,7 @@ describe('GET /alerts', () => {
 
   it('asks by point too where a zone is retired, and needs both answers', async (t) => {
     let pointReply = alertsBody(alertFeature('Wind Advisory', ['CAZ999']));
-    const origin = await startScriptedProvider(t, (url) =>
+    const origin = await startScriptedAlerts(t, (url) =>
       url.searchParams.has('point') ? pointReply : alertsBody(),
     );
     const rig = await startWeather(t, { env: { NWS_URL: origin } });

@@ -1,12 +1,14 @@
 import assert from 'node:assert/strict';
 import { describe, it } from 'node:test';
 
+import { forecastPointOf } from '../../weather/forecastPoints';
 import { hourlyBody } from '../support/providerBodies';
 import { startScriptedProvider } from '../support/scriptedProvider';
-import { customSpotsAfloat, SPOT_PER_POINT } from '../support/spots';
+import { customSpotsApart, SPOT_PER_POINT } from '../support/spots';
 import { startWeather } from '../support/weatherRig';
 
-const SPOTS = SPOT_PER_POINT.filter(({ water }) => water === 'open').slice(0, 20);
+const OPEN_SPOTS = SPOT_PER_POINT.filter(({ water }) => water === 'open');
+const SPOTS = OPEN_SPOTS.slice(0, 20);
 const latitudesIn = (url) => new URL(url).searchParams.get('latitude').split(',').map(Number);
 const openAll = (rig, spots) => Promise.all(spots.map((spot) => rig.get('forecast', spot)));
 
@@ -23,18 +25,23 @@ describe('forecast points that are wanted together', () => {
 
   it('go before custom spots, and never with them', async (t) => {
     const rig = await startWeather(t);
-    const custom = customSpotsAfloat().next().value;
+    const [custom] = customSpotsApart(1);
     await openAll(rig, SPOTS.toSpliced(1, 0, custom));
     const [first, ...rest] = SPOTS.map(({ forecastPoint }) => forecastPoint.lat);
     assert.deepEqual(
       rig.requestsTo('marine').map(({ url }) => latitudesIn(url)),
-      [[first], rest, [custom.lat]],
+      [[first], rest, [forecastPointOf(custom).point.lat]],
     );
   });
 
   // Not the first, which is sent alone.
   const BAD = 7;
-  const waves = (height) => hourlyBody({ wave_height: ['m', [height]], wave_period: ['s', [9]] });
+  const waves = (height, place) =>
+    hourlyBody(
+      { wave_height: ['m', [height]], wave_period: ['s', [9]] },
+      { latitude: null, longitude: null, ...place },
+    );
+  const heightAt = (lat) => Math.round(lat * 10) / 100;
   const listed = (bodies) => (bodies.length > 1 ? `[${bodies}]` : bodies[0]);
   const withBad = (body) => (bodies, bad) => listed(bodies.with(bad, body));
 
@@ -47,7 +54,6 @@ describe('forecast points that are wanted together', () => {
     'has no position and no hours': withBad('{"latitude":nan,"longitude":-nan}'),
   })) {
     it(`are not spoilt by one that ${fault}`, async (t) => {
-      const heightAt = (lat) => Math.round(lat * 10) / 100;
       const origin = await startScriptedProvider(t, (url) => {
         if (!url.search) return [404, ''];
         const bodies = latitudesIn(url).map((lat) => waves(heightAt(lat)));
@@ -58,6 +64,28 @@ describe('forecast points that are wanted together', () => {
       assert.deepEqual(
         (await openAll(rig, SPOTS)).map(({ hourly }) => hourly.at(-1).waveM),
         SPOTS.map(({ forecastPoint }) => heightAt(forecastPoint.lat)).with(BAD, null),
+      );
+    });
+  }
+
+  for (const [sign, placeOf] of Object.entries({
+    numbers: (_, index) => ({ location_id: index || undefined }),
+    positions: (latitude) => ({ latitude }),
+  })) {
+    it(`are refused when their ${sign} show the wrong order`, async (t) => {
+      const origin = await startScriptedProvider(t, (url) => {
+        if (!url.search) return [404, ''];
+        return listed(
+          latitudesIn(url)
+            .map((lat, i) => waves(heightAt(lat), placeOf(lat, i)))
+            .reverse(),
+        );
+      });
+      const rig = await startWeather(t, { env: { OPEN_METEO_MARINE_URL: origin } });
+      const spots = sign === 'numbers' ? SPOTS : OPEN_SPOTS.filter((_, i) => i % 30 === 0);
+      assert.deepEqual(
+        (await openAll(rig, spots)).map(({ hourly }) => hourly.at(-1).waveM),
+        spots.map(({ forecastPoint }) => heightAt(forecastPoint.lat)),
       );
     });
   }

@@ -7,7 +7,7 @@ import seaZones from '../../../packages/core/src/ways/data/seaZones.json' with {
 import { ALL_ZONES } from '../../../stand-ins/nws/zones';
 import { requestedSpot } from '../../weather/requestedSpot';
 import { alertFeature, alertsBody } from '../support/providerBodies';
-import { startScriptedProvider } from '../support/scriptedProvider';
+import { startScriptedAlerts } from '../support/scriptedProvider';
 import { startWeather } from '../support/weatherRig';
 
 const OFF_BODEGA = { id: 'sea_38.2_-123.4' };
@@ -16,7 +16,7 @@ describe('a point that a trip passes', () => {
   it('has a warning for its outer zone, which the harbor lacks', async (t) => {
     const gale = alertsBody(alertFeature('Gale Warning', ['PZZ570']));
     const rig = await startWeather(t, {
-      env: { NWS_URL: await startScriptedProvider(t, () => gale) },
+      env: { NWS_URL: await startScriptedAlerts(t, () => gale) },
     });
     const { alerts } = await rig.get('alerts', OFF_BODEGA);
     assert.deepEqual(

@@ -116,7 +116,7 @@ describe('GET /record', () => {
     await recordAt(rig);
     const tenths = addUsage.mock.calls
       .map((call) => call.arguments)
-      .filter(([counter]) => counter.includes('record-day'))
+      .filter(([counter]) => /record-day:\d+$/.test(counter))
       .map(([, amount]) => amount);
     const charged = rig.requests
       .filter(({ cost }) => cost)

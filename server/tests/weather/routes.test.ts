@@ -9,7 +9,7 @@ import { HOUR_MS, MINUTE_MS, toIso } from '@marine/core/time';
 import { createApp } from '../../app';
 import { readSettings } from '../../settings';
 import { checkProviders } from '../../weather/routes';
-import { customSpotsAfloat, OPEN_SPOT } from '../support/spots';
+import { OPEN_SPOT } from '../support/spots';
 import { createMemoryStore, silentLog, startWeather } from '../support/weatherRig';
 
 const FORECAST = `/forecast?spotId=${OPEN_SPOT.id}`;
@@ -22,17 +22,14 @@ describe('the weather routes', () => {
     assert.equal(spotSchema.array().parse(spots).length, 517);
   });
 
-  it('serve a custom spot where it is', async (t) => {
+  it('serve a custom spot from the centre of its square', async (t) => {
     const rig = await startWeather(t);
-    const spot = customSpotsAfloat().next().value;
+    const spot = { id: 'at_36.810_-121.885' };
     assert.deepEqual(
       (await openSpot(rig, spot)).map(({ status }) => status),
       FEED_NAMES.map(() => 200),
     );
-    assert.equal(
-      new URL(rig.requestsTo('weather')[0].url).searchParams.get('latitude'),
-      `${spot.lat}`,
-    );
+    assert.equal(new URL(rig.requestsTo('weather')[0].url).searchParams.get('latitude'), '36.825');
   });
 
   it('name the cause of a bad spotId, and ask no provider', async (t) => {

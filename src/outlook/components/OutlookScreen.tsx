@@ -2,7 +2,7 @@ import { findSpot } from '@marine/core/catalogue/spots';
 import type { Spot } from '@marine/core/shapes/spot';
 import { NOT_LOADED } from '@marine/core/shapes/spotData';
 import { hasNothingToShow } from '@marine/core/sources/state';
-import { trackRecordOf } from '@marine/core/sources/values';
+import { lenderOf, trackRecordOf } from '@marine/core/sources/values';
 import type { AssessedSpot } from '@marine/core/verdict/assess';
 import { router } from 'expo-router';
 import { useState } from 'react';
@@ -62,7 +62,8 @@ function Content({ assessed, scrolled }: Props & { scrolled: boolean }) {
   const nameOf = useSpotNamer();
   const launch = useIsLaunch(spot);
   const plan = usePlan(assessed);
-  const lender = spot.borrowedFromId && findSpot(spot.borrowedFromId);
+  const lenderId = spot.borrowedFromId ?? lenderOf(data)?.spotId;
+  const lender = lenderId && findSpot(lenderId);
   const chips = <SpotSwitcher shownId={pinIdOf(spot)} onPick={showSpot} />;
   if (hasNothingToShow(data)) {
     return (

@@ -47,6 +47,10 @@ export const errorAnswerSchema = z.object({
   sources: z.array(sourceStatusSchema).optional(),
 });
 
+/** The bundled spot whose forecast stands in for a custom spot's own, and how far by water its point is. */
+export const lenderSchema = z.object({ spotId: z.string(), distanceKm: z.number() });
+export type Lender = z.infer<typeof lenderSchema>;
+
 const answerSchema = z.object({
   /** When the provider was really read; the oldest where there are several. */
   fetchedAt: isoTimeSchema,
@@ -58,7 +62,10 @@ const answerSchema = z.object({
 });
 
 export const answerSchemas = {
-  forecast: answerSchema.extend({ hourly: z.union([hourlyRowsSchema, hourlyColumnsSchema]) }),
+  forecast: answerSchema.extend({
+    hourly: z.union([hourlyRowsSchema, hourlyColumnsSchema]),
+    borrowedFrom: lenderSchema.optional(),
+  }),
   tides: answerSchema.extend({
     tides: z.array(tideEventSchema),
     curve: z.array(tidePointSchema),

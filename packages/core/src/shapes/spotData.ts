@@ -1,6 +1,12 @@
 import { z } from 'zod';
 
-import { answerSchemas, FEED_NAMES, modelStatusSchema, type FeedName } from './answers';
+import {
+  answerSchemas,
+  FEED_NAMES,
+  lenderSchema,
+  modelStatusSchema,
+  type FeedName,
+} from './answers';
 import { surfForecastSchema, watersForecastSchema } from './forecaster';
 import { hourlyRowsSchema } from './hourlyRows';
 import type { Spot } from './spot';
@@ -43,7 +49,11 @@ export type SourceRecord<Value = unknown> = Readonly<z.infer<typeof recordFactsS
 const recordSchema = <Value>(value: z.ZodType<Value>): z.ZodType<SourceRecord<Value>> =>
   recordFactsSchema.extend({ value: value.nullable() });
 
-const modelRowsSchema = z.object({ hourly: hourlyRowsSchema, models: z.array(modelStatusSchema) });
+const modelRowsSchema = z.object({
+  hourly: hourlyRowsSchema,
+  models: z.array(modelStatusSchema),
+  borrowedFrom: lenderSchema.optional(),
+});
 export type ModelRows = z.infer<typeof modelRowsSchema>;
 
 const tidesSchema = answerSchemas.tides.omit({

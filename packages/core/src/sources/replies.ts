@@ -1,5 +1,5 @@
 import { maxBy } from '../lists';
-import type { Answers, FeedName, SourceStatus } from '../shapes/answers';
+import type { Answers, FeedName, Lender, SourceStatus } from '../shapes/answers';
 import type { Spot } from '../shapes/spot';
 import type { ModelRows, SourceRecord, TidesValue } from '../shapes/spotData';
 import type { TrackRecord } from '../shapes/trackRecord';
@@ -72,9 +72,12 @@ function modelUpdate(
   hourly: HourlyForecast[],
   needed: Field[],
   status: SourceStatus | undefined,
+  borrowedFrom: Lender | undefined,
 ): SourceUpdate<ModelRows> {
   const has = (rows: HourlyForecast[], field: Field) => rows.some((row) => row[field] !== null);
-  const value = hourly.length ? { hourly, models: status?.models ?? [] } : null;
+  const value = hourly.length
+    ? { hourly, models: status?.models ?? [], ...(borrowedFrom && { borrowedFrom }) }
+    : null;
   return {
     value,
     wouldLose: (held) => needed.some((field) => has(held.hourly, field) && !has(hourly, field)),
@@ -85,17 +88,18 @@ function modelUpdate(
 }
 
 // The waves of sheltered water are estimated from the wind, and so belong to the weather.
-const weather: Extractor<'forecast', ModelRows> = ({ hourly }, { status, water }) =>
+const weather: Extractor<'forecast', ModelRows> = ({ hourly, borrowedFrom }, { status, water }) =>
   modelUpdate(
     water === 'open'
       ? rowsWith(hourly, WEATHER, [...SEA, ...SKY])
       : rowsWith(hourly, [...WEATHER, ...SEA], SKY),
     ['windKn', 'gustKn'],
     status,
+    borrowedFrom,
   );
 
-const marine: Extractor<'forecast', ModelRows> = ({ hourly }, { status }) =>
-  modelUpdate(rowsWith(hourly, SEA, [...WEATHER, ...SKY]), ['waveM'], status);
+const marine: Extractor<'forecast', ModelRows> = ({ hourly, borrowedFrom }, { status }) =>
+  modelUpdate(rowsWith(hourly, SEA, [...WEATHER, ...SKY]), ['waveM'], status, borrowedFrom);
 
 const sky: Extractor<'forecast', SkyRow[]> = ({ hourly }) => {
   const kept: Field[] = ['time', 'model', ...SKY];

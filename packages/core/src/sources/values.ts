@@ -1,7 +1,8 @@
 import { summarizeHours, withoutZeroWave } from '../conditions/hours';
 import type { HourConditions, ModelRow } from '../conditions/hours';
 import { RECORD_USABLE_MS } from '../horizons';
-import type { ModelStatus } from '../shapes/answers';
+import { maxBy } from '../lists';
+import type { Lender, ModelStatus } from '../shapes/answers';
 import type { ModelRows, SourceRecord, SpotData } from '../shapes/spotData';
 import type { TrackRecord } from '../shapes/trackRecord';
 import type { BuoyObs } from '../shapes/weather';
@@ -21,6 +22,13 @@ export const verdictRecordsOf = (data: SpotData): SourceRecord[] =>
 
 export const MODEL_SOURCES = ['weather', 'marine'] as const;
 export type ModelSource = (typeof MODEL_SOURCES)[number];
+
+/** The farthest spot whose wind or waves stand in for this one's; null when both are its own. */
+export const lenderOf = (data: SpotData): Lender | null =>
+  maxBy(
+    MODEL_SOURCES.flatMap((source) => data[source]?.value?.borrowedFrom ?? []),
+    ({ distanceKm }) => distanceKm,
+  );
 
 /** Rises with every load that reaches the backend; 0 before the first. */
 export const revisionOf = (data: SpotData): number =>

@@ -1,4 +1,5 @@
 import type { VerdictSource } from '../sources/table';
+import type { Lender } from '../shapes/answers';
 import type { Alert, BuoyObs } from '../shapes/weather';
 
 export const LEVELS = ['green', 'yellow', 'red'] as const;
@@ -82,6 +83,8 @@ export type GapFactor = Readonly<
   | { rule: 'loading'; level: 'yellow'; source: VerdictSource | 'record' }
   /** Only stalled models have one of the hour's values. `runAt` is the newest of their runs. */
   | { rule: 'stalled'; level: 'yellow'; source: 'weather' | 'marine'; runAt: number }
+  /** The forecast is that of a spot too far away to speak for this one. */
+  | { rule: 'borrowed'; level: 'yellow'; lender: Lender }
   /** The hour is over, though the phone's clock says that it is not. */
   | { rule: 'slow-clock'; level: 'yellow' }
 >;
@@ -99,7 +102,10 @@ export type Factor =
   | GapFactor;
 
 export const isGap = (factor: Factor): factor is GapFactor =>
-  factor.rule === 'missing' || factor.rule === 'slow-clock' || 'source' in factor;
+  factor.rule === 'missing' ||
+  factor.rule === 'borrowed' ||
+  factor.rule === 'slow-clock' ||
+  'source' in factor;
 
 export const isReading = (factor: Factor): factor is ReadingFactor => factor.rule === 'buoy-over';
 
@@ -119,6 +125,7 @@ export function kindOf(factor: Factor): HazardKind {
 export function hazardIdOf(factor: Factor): string {
   if (factor.rule === 'alert') return `alert ${factor.alert.event}`;
   if (factor.rule === 'missing') return `missing ${factor.quantity}`;
+  if (factor.rule === 'borrowed') return factor.rule;
   // Apart from the ebb, whose times a trip must still name.
   if (factor.rule === 'breakers') return factor.rule;
   return 'source' in factor ? `${factor.rule} ${factor.source}` : kindOf(factor);

@@ -7,7 +7,7 @@ import type { VerdictSource } from '../sources/table';
 import type { Spot } from '../shapes/spot';
 import type { SpotData } from '../shapes/spotData';
 import { isAwaitingRecord, sourceState, tideCoverage, timeAheadOfClock } from '../sources/state';
-import { MODEL_SOURCES, modelsOf } from '../sources/values';
+import { lenderOf, MODEL_SOURCES, modelsOf } from '../sources/values';
 import type { Span } from '../span';
 import { startOfHour } from '../time';
 import type { SpotQuery } from './assess';
@@ -16,6 +16,9 @@ import { readingFactors, thisHourAndNext } from './readingFactors';
 
 /** A factor for every hour that its span overlaps. */
 export type TimedFactor = Span & { readonly factor: Factor };
+
+/** A forecast borrowed from farther away than this, by water, is never Green. */
+export const FAR_LENDER_KM = 10;
 
 const ALWAYS: Span = { start: -Infinity, end: Infinity };
 const AWAITED_RECORD: TimedFactor = {
@@ -64,9 +67,17 @@ function clockFactors(data: SpotData, now: number): TimedFactor[] {
   return serverTime ? [{ start: startOfHour(now), end: startOfHour(serverTime), factor }] : [];
 }
 
-/** Every factor that comes from alerts, tides and buoys, from their absence, or from the clock. */
+function lenderFactors(data: SpotData): TimedFactor[] {
+  const lender = lenderOf(data);
+  return lender && lender.distanceKm > FAR_LENDER_KM
+    ? [{ ...ALWAYS, factor: { rule: 'borrowed', level: 'yellow', lender } }]
+    : [];
+}
+
+/** Every factor that comes from alerts, tides and buoys, from a gap in data, or from the clock. */
 export const timedFactors = ({ spot, data, boat, now }: SpotQuery): TimedFactor[] => [
   ...clockFactors(data, now),
+  ...lenderFactors(data),
   ...alertFactors(spot, data, now),
   ...tideFactors(data, now),
   ...buoyGaps(spot, data, now),
