@@ -98,9 +98,12 @@ export function timetableOf({ way, boat, places }: TimedWay): Timetable {
   const home = underWay('home', reverseWay(way).places);
   const onWay = way.places[way.places.length - 1]!;
 
+  // For a return on a later day, all of a day's starts share one way home.
+  let last: { due: number; end: number; legs: WayLeg[] } | undefined;
   function stayAndHome(start: number, due: number, end: number): WayLeg[] {
     const stay: WayLeg = { spot: onWay.spot, start, end, stage: 'stay', onWay, due };
-    return [stay].concat(home(due, end));
+    if (last?.due !== due || last.end !== end) last = { due, end, legs: home(due, end) };
+    return [stay].concat(last.legs);
   }
 
   function whole(outing: PickedOuting): WayLeg[] {
