@@ -130,6 +130,13 @@ test('each buoy value has its own age and its difference from the model', () => 
   expect(reading('waterTempC')).toHaveTextContent('Water temperature–');
 });
 
+test('a station that the spot no longer has is not listed with its last reading', () => {
+  const former = { buoyId: 'RTYC1', time: '2026-12-01T16:00:00.000Z', windKn: 5 };
+  show('Buoy', { answers: buoysAnswer([OFFSHORE, former]) });
+  expect(screen.getByTestId('buoy-46053')).toBeOnTheScreen();
+  expect(screen.queryByTestId('buoy-RTYC1')).toBeNull();
+});
+
 test("an ocean buoy's waves are not compared with a bay's", () => {
   show('Buoy', { spotId: 'santa-barbara-harbor-inside', answers: buoysAnswer([OFFSHORE]) });
   expect(screen.getByText(/^An ocean buoy does not describe a bay/)).toBeOnTheScreen();

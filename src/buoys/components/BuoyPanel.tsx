@@ -1,6 +1,7 @@
 import { buoyOrigin } from '@marine/core/catalogue/buoyChoice';
 import { distanceKm } from '@marine/core/catalogue/distance';
 import { findBuoyStation } from '@marine/core/catalogue/stations';
+import { isReadingStale } from '@marine/core/freshness';
 import { BUOY_QUANTITIES, type BuoyObs } from '@marine/core/shapes/weather';
 import { isSourceLoading } from '@marine/core/sources/state';
 import type { SpotQuery } from '@marine/core/verdict/assess';
@@ -21,9 +22,12 @@ import { SPACE } from '@/ui/theme';
 type Station = { id: string; name?: string; km?: number; reading: BuoyObs | null; failed: boolean };
 
 /** Each of the spot's stations that has been asked for, reporting or not, nearest first. */
-function nearbyStations({ spot, data }: SpotQuery): Station[] {
+function nearbyStations({ spot, data, now }: SpotQuery): Station[] {
+  // A saved copy can hold a station that the spot no longer has.
+  const belongs = (id: string, reading: BuoyObs | null) =>
+    spot.buoyIds.includes(id) || (reading && !isReadingStale(Date.parse(reading.time), now));
   return Object.entries(data.buoys)
-    .filter(([, { attempt }]) => attempt)
+    .filter(([id, { attempt, value }]) => attempt && belongs(id, value))
     .map(([id, { value: reading, attempt }]) => {
       const known = findBuoyStation(id);
       const km = reading?.distanceKm ?? (known && distanceKm(buoyOrigin(spot), known));
