@@ -123,7 +123,8 @@ test('breakers close a shoaling harbor, bring a beach alert, and leave Horseshoe
   const { judge } = await worldOf(t, 'breakers');
   const seaworthy = { ...SAILBOAT, maxWaveM: 2.7 };
   assert.deepEqual(rulesAt(await judge('ventura-harbor', seaworthy), 0, 24), ['breakers']);
-  assert.deepEqual(rulesAt(await judge('la-jolla-shores', seaworthy), 0, 24), ['alert', 'surf']);
+  // An alert that has begun is dated from its latest message, which was sent this morning.
+  assert.deepEqual(rulesAt(await judge('la-jolla-shores', seaworthy), 7, 24), ['alert', 'surf']);
   assert.deepEqual(rulesAt(await judge('horseshoe-cove-fort-baker'), 0, 24), ['current']);
 });
 
