@@ -161,12 +161,17 @@ type Order = (a: DepartureWindow, b: DepartureWindow) => number;
 const turnsRedAfter = ({ cautions }: DepartureWindow): boolean =>
   cautions.some(({ kind }) => kind === 'red-after');
 
+// An answer on its way must not make the best window jump to another day and back.
+const isInDoubt = ({ unconfirmedBy }: DepartureWindow): boolean =>
+  unconfirmedBy !== null && unconfirmedBy.rule !== 'loading';
+
 // Counted in place of agreement, because bays and later days have fewer models.
 const dissenting = ({ agreement: { weather, wave } }: DepartureWindow): number =>
   weather.dissenting.length + wave.dissenting.length;
 
 const betterOrSoonerFirst: Order = (a, b) =>
   Number(!a.leave) - Number(!b.leave) ||
+  Number(isInDoubt(a)) - Number(isInDoubt(b)) ||
   Number(turnsRedAfter(a)) - Number(turnsRedAfter(b)) ||
   (b.wantedWind?.share ?? 0) - (a.wantedWind?.share ?? 0) ||
   Number(!a.fairCurrent) - Number(!b.fairCurrent) ||

@@ -14,7 +14,10 @@ test('the finder agrees with a minute-by-minute check on 5,000 seeded weeks', (t
   for (let seed = 0; seed < 5000; seed++) {
     const query = randomQuery(seed);
     const plan = planDepartures(assessSpot(query), query.tripHours * 60);
-    const { week, listed, leaders, decidedBy } = bruteForcePlan(query);
+    const unconfirmed = plan.windows.flatMap(({ start, unconfirmedBy }) =>
+      unconfirmedBy ? start : [],
+    );
+    const { week, listed, leaders, decidedBy } = bruteForcePlan(query, unconfirmed);
     assert.deepEqual([plan.week, plan.windows].map(timesOf), [week, listed], `seed ${seed}`);
 
     const [widestMargin = null] = plan.windows
@@ -32,7 +35,7 @@ test('the finder agrees with a minute-by-minute check on 5,000 seeded weeks', (t
   t.diagnostic(JSON.stringify(seen));
   const outcomes = ['found', 'none', 'no-forecast', 'now', 'sunrise', 'conditions'];
   const endings = ['hazard', 'sunset', 'forecast-end', 'current', 'bar', 'surf', 'thunder', 'chop'];
-  const tests = ['fit', 'redAfter', 'wantedWind', 'dissent', 'day', 'margin'];
+  const tests = ['fit', 'unconfirmed', 'redAfter', 'wantedWind', 'dissent', 'day', 'margin'];
   for (const outcome of [...outcomes, ...endings, 'often-worse', ...tests]) {
     assert.ok(seen[outcome] >= 100, `${outcome} came up ${seen[outcome]} times`);
   }
