@@ -1,7 +1,9 @@
+import { READING_HOLDS_MS } from '@marine/core/horizons';
 import type { Column } from '@marine/core/shapes/trackRecord';
 import {
   BUOY_QUANTITIES,
   HISTORY_QUANTITIES,
+  PEAK_QUANTITIES,
   type BuoyObs,
   type BuoyQuantity,
 } from '@marine/core/shapes/weather';
@@ -84,6 +86,19 @@ export function parseBuoyFile(text: string, now: number): BuoyReading {
     return Array.from(lastOfEachHour.values(), ({ time, value }) => ({ time: toIso(time), value }));
   }
 
+  function peaksOf(quantity: BuoyQuantity) {
+    const [newest] = readingsOf(quantity, LOOK_BACK_MS);
+    const lowestFirst = readingsOf(quantity, READING_HOLDS_MS)
+      .filter(({ time }) => startOfHour(time) + READING_HOLDS_MS > rows[0]!.time)
+      .filter(({ value }) => !newest || value > newest.value)
+      .sort((a, b) => a.value - b.value || a.time - b.time);
+    const highestOfEachHour = new Map(lowestFirst.map((each) => [startOfHour(each.time), each]));
+    return Array.from(highestOfEachHour.values(), ({ time, value }) => ({
+      time: toIso(time),
+      value,
+    }));
+  }
+
   const found = BUOY_QUANTITIES.flatMap((quantity) =>
     readingsOf(quantity, LOOK_BACK_MS).slice(0, 1),
   );
@@ -92,6 +107,9 @@ export function parseBuoyFile(text: string, now: number): BuoyReading {
     throw new ProviderError('its file holds no readings', rows.length > 0 ? 'absent' : 'failed');
   }
 
+  const peaks = PEAK_QUANTITIES.map((quantity) => [quantity, peaksOf(quantity)] as const).filter(
+    ([, readings]) => readings.length > 0,
+  );
   return {
     time: toIso(Math.max(...found.map(({ time }) => time))),
     ...Object.fromEntries(BUOY_QUANTITIES.map((quantity) => [quantity, null])),
@@ -100,6 +118,7 @@ export function parseBuoyFile(text: string, now: number): BuoyReading {
     history: Object.fromEntries(
       HISTORY_QUANTITIES.map((quantity) => [quantity, historyOf(quantity)]),
     ),
+    ...(peaks.length > 0 && { peaks: Object.fromEntries(peaks) }),
   };
 }
 

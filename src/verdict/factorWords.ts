@@ -87,7 +87,12 @@ function measuredText(factor: MeasuredFactor, format: Format): string {
       return t(factor.rule, { amount: compared('amountOver'), model: modelName(factor.model) });
     case 'buoy-over':
       return t(factor.rule, {
-        amount: compared('amountOver'),
+        amount: factor.breakersM
+          ? t('amountBreaking', {
+              value: format.amount('height', factor.value),
+              height: format.amount('height', factor.breakersM),
+            })
+          : compared('amountOver'),
         station: stationName(factor.buoy, format),
         time: format.time(factor.observedAt),
       });

@@ -37,6 +37,11 @@ const FACTORS = {
     buoy: { buoyId: '46026' },
     observedAt: Date.parse('2027-01-22T08:24-08:00'),
   }),
+  buoyBreaking: measured('buoy-over', 'wave', 1.5, 0.4, {
+    buoy: { buoyId: '46026' },
+    observedAt: Date.parse('2027-01-22T08:24-08:00'),
+    breakersM: 2.58,
+  }),
   fog: measured('low-visibility', 'visibility', 0.4, 2),
 };
 
@@ -49,6 +54,11 @@ test.each([
   ['justOver', 'kn', 'Waves are just over the 3 ft limit'],
   ['justOver', '公制', '浪高略超上限 0.9 米'],
   ['buoy', 'kn', 'At 8:24 AM, Buoy 46026 measured waves of 3.9 ft, over 3 ft'],
+  [
+    'buoyBreaking',
+    'kn',
+    'At 8:24 AM, Buoy 46026 measured waves of 4.9 ft, which can break to about 8.5 ft',
+  ],
   ['ebb', 'kn', 'Ebb 3.8 kn exceeds 2 kn limit at Point Cavallo'],
   ['ebb', 'mph', 'Ebb 4.4 mph exceeds 2.3 mph limit at Point Cavallo'],
   ['ebb', '公制', '落潮流 7.0 公里/小时，超过上限 3.7 公里/小时（Point Cavallo）'],

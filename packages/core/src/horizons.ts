@@ -37,3 +37,6 @@ export const RECORD_USABLE_MS = 7 * DAY_MS;
 
 /** How long a saved Green waits for its refresh. With reading and drawing it, that is under 2 s. */
 export const GREEN_WAITS_MS = 1500;
+
+/** From the start of a reading's hour. Wind that the models missed is often still there three hours on. */
+export const READING_HOLDS_MS = 4 * HOUR_MS;

@@ -45,6 +45,24 @@ describe('NDBC files', () => {
     );
   });
 
+  it('keeps the peak of each of four hours behind a lull, or a sensor that has stopped', () => {
+    const { windKn, gustKn, peaks } = parse(
+      buoyFile(
+        { at: '2027 01 06 15 40', wind: '4.0' },
+        { at: '2027 01 06 15 30', wind: '10.3' },
+        { at: '2027 01 06 15 20', wind: '9.0' },
+        { at: '2027 01 06 14 20', wind: '3.0' },
+        { at: '2027 01 06 12 00', gust: '10.3' },
+        { at: '2027 01 06 11 50', wind: '20.0', gust: '25.0' },
+      ),
+    );
+    assert.deepEqual([windKn, gustKn], [7.78, null]);
+    assert.deepEqual(peaks, {
+      windKn: [{ time: '2027-01-06T15:30:00.000Z', value: 20.03 }],
+      gustKn: [{ time: '2027-01-06T12:00:00.000Z', value: 20.03 }],
+    });
+  });
+
   it('does not reach back more than three hours for a value', () => {
     const file = buoyFile(
       { at: '2027 01 06 15 40', wind: '3.0' },

@@ -46,6 +46,7 @@ export const factorMessages = defineMessages(
       other: '%{what} pass %{limit} by %{time}',
     },
     'model-over': '%{model} model has %{amount}',
+    amountBreaking: 'waves of %{value}, which can break to about %{height}',
     'buoy-over': 'At %{time}, %{station} measured %{amount}',
     localWind: 'local wind',
     'often-worse.wind':
@@ -115,6 +116,7 @@ export const factorMessages = defineMessages(
     'amountOver.alike': '%{what}略超 %{limit}',
     rising: '%{what}将在 %{time} 前超过 %{limit}',
     'model-over': '%{model} 预报模型显示%{amount}',
+    amountBreaking: '浪高 %{value}，可形成约 %{height}的碎浪',
     'buoy-over': '%{station} %{time} 测得%{amount}',
     localWind: '局地风',
     'often-worse.wind': '这个钟点的风常比预报大：%{hours} 次中有 %{over} 次超过上限',

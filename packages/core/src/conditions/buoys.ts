@@ -1,5 +1,5 @@
 import { ageOf } from '../freshness';
-import type { BuoyObs, BuoyQuantity } from '../shapes/weather';
+import type { BuoyObs, BuoyQuantity, PeakQuantity } from '../shapes/weather';
 import { maxBy } from '../lists';
 import { HOUR_MS } from '../time';
 import { conditionsAt } from './hours';
@@ -23,6 +23,16 @@ export function buoyReading(buoy: BuoyObs, quantity: BuoyQuantity): BuoyReading 
   if (value === null || value === undefined) return null;
   return { buoy, value, observedAt: Date.parse(buoy.observedAt?.[quantity] ?? buoy.time) };
 }
+
+/** The station with its newest reading of `quantity`, and with each recent peak in place of that. */
+export const nowAndAtPeaks = (buoy: BuoyObs, quantity: PeakQuantity): BuoyObs[] => [
+  buoy,
+  ...(buoy.peaks?.[quantity] ?? []).map(({ time, value }) => ({
+    ...buoy,
+    [quantity]: value,
+    observedAt: { ...buoy.observedAt, [quantity]: time },
+  })),
+];
 
 /** From the nearest station that has read it in the last day. */
 export function waterTemperature(buoys: readonly BuoyObs[], now: number): BuoyReading | null {

@@ -14,10 +14,15 @@ import { conditionsAt, type HourConditions } from './hours';
 const GRAVITY = 9.81;
 
 /** Breakers on an exposed beach, by Komar and Gaughan's formula from the waves in deep water. */
+export const breakerHeightM = (waveM: number, periodS: number): number =>
+  0.39 * GRAVITY ** 0.2 * (periodS * waveM ** 2) ** 0.4;
+
+/** The height of the waves that make breakers of `heightM`. */
+export const wavesBreakingAtM = (heightM: number, periodS: number): number =>
+  (heightM / breakerHeightM(1, periodS)) ** 1.25;
+
 export const surfHeightM = ({ waveM, longestPeriodS }: HourConditions): number | null =>
-  waveM !== null && longestPeriodS !== null
-    ? 0.39 * GRAVITY ** 0.2 * (longestPeriodS * waveM ** 2) ** 0.4
-    : null;
+  waveM !== null && longestPeriodS !== null ? breakerHeightM(waveM, longestPeriodS) : null;
 
 /** From sunrise to sunset on the Pacific day that holds `day`. Null with no waves forecast. */
 export function daylightSurfM(

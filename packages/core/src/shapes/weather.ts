@@ -64,6 +64,8 @@ export type BuoyQuantity = (typeof BUOY_QUANTITIES)[number];
 
 export const HISTORY_QUANTITIES = ['windKn', 'waveM'] as const;
 export type HistoryQuantity = (typeof HISTORY_QUANTITIES)[number];
+export const PEAK_QUANTITIES = ['windKn', 'gustKn', 'waveM'] as const;
+export type PeakQuantity = (typeof PEAK_QUANTITIES)[number];
 const pastReadingsSchema = z.array(z.object({ time: isoTimeSchema, value: z.number() }));
 
 export const buoyObsSchema = z.object({
@@ -81,6 +83,8 @@ export const buoyObsSchema = z.object({
   observedAt: z.partialRecord(z.enum(BUOY_QUANTITIES), isoTimeSchema).optional(),
   /** The last reading of each of the past hours, oldest first. */
   history: z.partialRecord(z.enum(HISTORY_QUANTITIES), pastReadingsSchema).optional(),
+  /** The highest reading of each of the last four hours, where the newest is lower or missing. */
+  peaks: z.partialRecord(z.enum(PEAK_QUANTITIES), pastReadingsSchema).optional(),
 });
 export type BuoyObs = z.infer<typeof buoyObsSchema>;
 

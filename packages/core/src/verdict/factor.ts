@@ -28,7 +28,8 @@ export type MeasuredFactor = Readonly<
   | (Measured<'rising', 'wind' | 'wave' | 'chop'> & { by: number })
   /** The judged value is within the limit, but this model, the highest, is not. */
   | (Measured<'model-over'> & { model: string })
-  | (Measured<'buoy-over'> & { buoy: BuoyObs; observedAt: number })
+  /** With `breakersM`, the limit is the height from which such waves break too high here. */
+  | (Measured<'buoy-over'> & { buoy: BuoyObs; observedAt: number; breakersM?: number })
   | (Measured<'current', 'current'> & { type: 'flood' | 'ebb'; station: string })
   | Measured<'surf', 'surf'>
   /** Over the limit, and blowing onto the shore where the boat is berthed. */

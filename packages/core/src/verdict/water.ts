@@ -77,8 +77,17 @@ function barFactor(water: Water, { time, waveM }: HourConditions): Factor | null
   return { rule: 'bar', level: 'yellow', ...state, start, end: endIsKnown ? end : null };
 }
 
+const entranceCanBreak = (spot: Spot): boolean => Boolean(spot.bar || spot.shoals);
+
+/** The lowest breakers that are a factor here. Infinity where a boat meets none. */
+export const breakersLimitM = (spot: Spot, boat: BoatProfile): number =>
+  Math.min(
+    launchesThroughSurf(spot) ? surfLimitOf(boat) : Infinity,
+    entranceCanBreak(spot) ? ENTRANCE_BREAKERS_M : Infinity,
+  );
+
 function breakersFactor({ spot }: Water, hour: HourConditions): Factor | null {
-  if (!(spot.bar || spot.shoals) || hour.waveM === null) return null;
+  if (!entranceCanBreak(spot) || hour.waveM === null) return null;
   const heightM = surfHeightM(hour);
   // No swell is long enough to build such breakers from lower waves.
   if (heightM === null) return isUnder(hour.waveM, BAR_WAVE_M) ? null : NO_SURF;

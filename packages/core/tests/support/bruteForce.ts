@@ -66,10 +66,16 @@ function waterIsGreen(hour, rows, { spot, answers, boat }) {
   if (spot.bar && wave >= 100 && ebbing) return false;
 
   const [period] = worstFirst(rows, 'wavePeriodS');
+  if (period === undefined) return !hasSurf(spot) && !(spot.bar && wave >= 100);
+  return !breaksTooHigh(wave, period, spot, boat);
+}
+
+const hasSurf = (spot) => (spot.kind === 'beach' || spot.onBeach) && spot.water === 'open';
+
+function breaksTooHigh(wave, period, spot, boat) {
   const breakers = 0.39 * 9.81 ** 0.2 * ((period / 100) * (wave / 100) ** 2) ** 0.4;
-  if (spot.bar && (period === undefined ? wave >= 100 : breakers >= 2.5)) return false;
-  if ((spot.kind !== 'beach' && !spot.onBeach) || spot.water !== 'open') return true;
-  return breakers <= (boat.maxSurfM ?? Math.min(boat.maxWaveM, 0.9));
+  if (spot.bar && breakers >= 2.5) return true;
+  return hasSurf(spot) && breakers > (boat.maxSurfM ?? Math.min(boat.maxWaveM, 0.9));
 }
 
 function isHeldByReading(hour, rowsByHour, { spot, answers, boat, now }) {
@@ -79,9 +85,11 @@ function isHeldByReading(hour, rowsByHour, { spot, answers, boat, now }) {
       if (buoy.distanceKm > (sheltered ? 10 : 25) || (sheltered && field !== 'windKn'))
         return false;
       const value = hundredths({ ...buoy, chopM: buoy.periodS < 10 ? buoy.waveM : 0 }[field]);
-      if (!(value > hundredths(limitsOf(boat)[field]))) return false;
+      const isOver = value > hundredths(limitsOf(boat)[field]);
+      const breaks = field === 'waveM' && breaksTooHigh(value, buoy.periodS * 100, spot, boat);
+      if (!isOver && !breaks) return false;
       const readAt = Date.parse(buoy.time);
-      if (now - readAt < 2 * HOUR && hour <= now + HOUR) return true;
+      if (isOver && now - readAt < 2 * HOUR && hour <= now + HOUR) return true;
       const rows = rowsByHour.get(Math.round(readAt / HOUR) * HOUR) ?? [];
       const asForecast = value - judged(worstFirst(rows, field)) < (field === 'windKn' ? 400 : 30);
       return !asForecast && hour <= readAt + 3 * HOUR;
@@ -265,7 +273,7 @@ function windowsOf(rowsByHour, query) {
 }
 
 /** The week's windows, those of the list, and those of them that only the margin can separate. */
-export function bruteForcePlan(query) {
+export function bruteForcePlan(query, unconfirmedStarts = []) {
   const rowsByHour = new Map();
   for (const row of query.answers.forecast.hourly) {
     const hour = Date.parse(row.time);
@@ -282,9 +290,15 @@ export function bruteForcePlan(query) {
   const week = windowsOf(rowsByHour, query);
   const listed = week.filter(([start]) => start + 2 * HOUR <= query.now + 48 * HOUR);
 
-  let leaders = listed.map((window) => ({ window, scores: scoresOf(window, rowsByHour, query) }));
+  let leaders = listed.map((window) => ({
+    window,
+    scores: {
+      ...scoresOf(window, rowsByHour, query),
+      unconfirmed: Number(unconfirmedStarts.includes(window[0])),
+    },
+  }));
   const decidedBy = [];
-  for (const name of ['fit', 'redAfter', 'wantedWind', 'dissent', 'day']) {
+  for (const name of ['fit', 'unconfirmed', 'redAfter', 'wantedWind', 'dissent', 'day']) {
     const lowest = Math.min(...leaders.map(({ scores }) => scores[name]));
     if (leaders.some(({ scores }) => scores[name] > lowest)) decidedBy.push(name);
     leaders = leaders.filter(({ scores }) => scores[name] === lowest);

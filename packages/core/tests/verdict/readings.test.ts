@@ -1,6 +1,8 @@
 import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
+import { findSpot } from '../../src/catalogue/spots';
+import { toIso } from '../../src/time';
 import { assessTripAt } from '../../src/trips/trip';
 import { nextChange } from '../../src/verdict/assess';
 import { windowChanges } from '../../src/windows/changes';
@@ -37,6 +39,39 @@ test('waves measured with a peak under 10 s are held against the chop limit and 
   const measured = (periodS) => blowing(ocean, { waveM: 1.5, periodS });
   assert.deepEqual(measured(9).brief(11), ['yellow', 'buoy-over chop']);
   assert.deepEqual(heldHours(measured(10)), []);
+  assert.deepEqual(measured(null).brief(11), ['yellow', 'buoy-over chop']);
+});
+
+test('neither a lull nor a silent sensor ends the hours that a reading holds', () => {
+  const after = (value, windKn, changes) =>
+    blowing(changes, { windKn, peaks: { windKn: [{ time: toIso(at(7, 54)), value }] } });
+  for (const windKn of [11, null]) {
+    const judged = after(33, windKn);
+    assert.deepEqual(heldHours(judged), [7, 8, 9, 10]);
+    assert.equal(judged.hour(8).factors[0].observedAt, at(7, 54));
+    assert.equal(nextChange(judged.assessed, at(8, 30)), 'unknown');
+    assert.equal(judged.plan.week[0].opening, 'unknown');
+  }
+  assert.deepEqual(heldHours(after(12.9, 11, { weather: { windKn: 9 } })), []);
+});
+
+for (const [id, boat, forecastM, harmlessM] of [
+  ['la-jolla-shores', { maxWaveM: 2.1, maxChopM: 0.9, maxSurfM: 0.9 }, 0.4, 0.6],
+  ['ventura-harbor', { type: 'sailboat', maxWaveM: 1.8 }, 0.8, 1.4],
+]) {
+  test(`swell that the forecast missed holds ${id} when it would break too high`, () => {
+    const spot = { ...findSpot(id), buoyIds: ['46053'] };
+    const sea = { waveM: forecastM, swellM: forecastM, wavePeriodS: 12 };
+    const measured = (waveM) => blowing({ spot, boat, sea }, { waveM, periodS: 16 });
+    assert.deepEqual(heldHours(measured(1.5)), [8, 9, 10, 11]);
+    assert.equal(measured(1.5).hour(9).factors[0].breakersM.toFixed(2), '2.58');
+    assert.deepEqual(heldHours(measured(harmlessM)), []);
+  });
+}
+
+test('an unconfirmed window is not the best while another can be relied on', () => {
+  const { windows, best } = blowing().plan;
+  assert.deepEqual([windows[0].unconfirmedBy.value, best], [33, windows[1]]);
 });
 
 test('each hour names the worst reading that still holds it', () => {
