@@ -1,5 +1,5 @@
 import { surfLimitOf } from '@marine/core/shapes/boat';
-import { isLoading } from '@marine/core/sources/state';
+import { isLoading, isSourceLoading } from '@marine/core/sources/state';
 import { contains, overlaps } from '@marine/core/span';
 import type { AssessedSpot } from '@marine/core/verdict/assess';
 import {
@@ -103,7 +103,7 @@ export function useWindowChanges(assessed: AssessedSpot, plan: DeparturePlan): W
   const focused = useIsFocused();
   useEffect(() => {
     // The answers of a refresh arrive one by one, and only the whole of it counts as seen.
-    if (!focused || isLoading(assessed.data)) return;
+    if (!focused || isLoading(assessed.data) || isSourceLoading(assessed.data, 'record')) return;
     updateSeen(assessed, (seen) => rememberWindows(seen, plan.week, assessed));
   }, [focused, assessed, plan]);
 

@@ -1,11 +1,13 @@
 import { DEFAULT_BOAT } from '@marine/core/shapes/boat';
+import { pacificHour } from '@marine/core/time';
 import { router } from 'expo-router';
 import { act, screen } from 'expo-router/testing-library';
 
 import { saveBoat } from '@/boats/boats';
 import { refreshSpotData } from '@/forecast/loadSpot';
 import { seenState } from '@/windows/seenWindows';
-import { calmOnly, open, press, serve, settle } from './support';
+import { buildAnswers, buildWindRecord } from '../../packages/core/tests/support/answers';
+import { calmOnly, june, NOW, open, press, serve, settle } from './support';
 
 const TODAY = [12, '08:00', '12:00'];
 const TOMORROW = [13, '08:00', '12:00'];
@@ -55,6 +57,19 @@ test('other limits, a refresh under way and a failed source are not changes', as
   act(() => saveBoat({ ...DEFAULT_BOAT, id: 'board', maxWaveM: 0.3 }));
   await settle();
   expect(note()).toBeNull();
+});
+
+test('a record that comes late on a first visit changes no window', async () => {
+  let arrive;
+  const record = new Promise((resolve) => (arrive = resolve));
+  seenState.records = [];
+  await open('/spot/dana-point-harbor/windows', {}, { failures: { record } });
+  await settle(3000);
+  const measured = (time) => (pacificHour(time) >= 13 ? { windKn: 16 } : {});
+  arrive(buildAnswers({ now: NOW, record: { wind: buildWindRecord(NOW, { measured }) } }).record);
+  await settle();
+  expect(note()).toBeNull();
+  expect(seenState.records[0].windows[0].end).toBe(june(12, '12:00'));
 });
 
 test('the oldest records make way for new ones', async () => {
