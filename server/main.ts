@@ -4,6 +4,7 @@ import { parseArgs } from 'node:util';
 import { setFlagsFromString } from 'node:v8';
 
 import { version } from '../package.json';
+import { runCheck } from './check/runCheck';
 import { createLog } from './log';
 import { HELP, readSettings } from './settings';
 import { startServer } from './start';
@@ -40,17 +41,29 @@ async function serve(): Promise<void> {
   log.warn({ providers: unreachable }, 'providers unreachable');
   console.error(
     `\nThese weather providers cannot be reached: ${unreachable.join(', ')}.\n` +
-      'Their data will show as unavailable until they answer.\n' +
+      'Their data will show as unavailable until they answer. `marine-weather check` says more.\n' +
       'To try the app with sample data and no network, run `npm run demo` in the project folder.\n',
   );
 }
 
+async function check(): Promise<void> {
+  const settings = readSettings(process.env);
+  console.error('Asking the providers, which takes under a minute.\n');
+  const { report, passed } = await runCheck({ settings });
+  // A request that has passed the deadline would hold the process open.
+  process.stdout.write(report, () => process.exit(passed ? 0 : 1));
+}
+
 try {
-  const { values } = parseArgs({
+  const { values, positionals } = parseArgs({
+    allowPositionals: true,
     options: { help: { type: 'boolean', short: 'h' }, version: { type: 'boolean', short: 'v' } },
   });
+  const command = positionals.join(' ');
   if (values.help) console.log(HELP);
   else if (values.version) console.log(version);
+  else if (command === 'check') await check();
+  else if (command) throw new Error(`Unknown command '${command}'. The only one is check.`);
   else await serve();
 } catch (error) {
   console.error(`${(error as Error).message}\nRun marine-weather --help for the settings.`);

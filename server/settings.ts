@@ -76,10 +76,13 @@ function describeSetting([name, schema]: [string, z.ZodType]): string {
   return `  ${name}${fallback ? ` (default: ${fallback})` : ''}\n      ${schema.description}`;
 }
 
-export const HELP = `Usage: marine-weather [--help] [--version]
+export const HELP = `Usage: marine-weather [check] [--help] [--version]
 
 Serves the marine weather API and web app until it is interrupted.
 Logs go to standard output as JSON lines.
+
+With check, it instead asks each weather provider about a few spots, prints
+what it finds, and exits with 1 if anything needs changing.
 
 Settings are environment variables:
 

@@ -37,7 +37,7 @@ async function installTarball(t) {
 test("the packed command serves the web app, accounts and a spot's outlook outside the checkout", async (t) => {
   const home = await installTarball(t);
   const bin = join(home, 'package', manifest.bin['marine-weather']);
-  const { env } = await standInsForTest(t);
+  const { env, setFault } = await standInsForTest(t);
   const url = await runCommand(t, { program: [bin], cwd: home, env }).address();
   const api = apiClient(url);
 
@@ -45,6 +45,32 @@ test("the packed command serves the web app, accounts and a spot's outlook outsi
   for (const file of WEB_FILES) assert.equal(await (await fetch(`${url}/${file}`)).text(), file);
   for (const path of OUTLOOK_PATHS) assert.equal(outcome(await api.call('GET', path)), '200 ok');
   assert.deepEqual(await api.list(await api.register()), []);
+
+  await t.test('and checks the providers, with no database and its port taken', async (t) => {
+    const unusable = {
+      PORT: new URL(url).port,
+      DATABASE_URL: 'postgres://sam:hunter2@127.0.0.1:1/x',
+    };
+    const run = (...args) =>
+      runCommand(t, { program: [bin], cwd: home, args, env: { ...env, ...unusable } }).ended;
+    const [healthy, help, mistyped] = await Promise.all([
+      run('check'),
+      run('check', '--help'),
+      run('chek'),
+    ]);
+    setFault('coops', 'error-200');
+    const faulty = await run('check');
+
+    assert.deepEqual(
+      [healthy, help, mistyped, faulty].map(({ status }) => status),
+      [0, 0, 1, 1],
+    );
+    assert.match(healthy.stdout, /All is well\.\n$/);
+    assert.match(help.stdout, /^Usage: marine-weather \[check\]/);
+    assert.match(mistyped.stderr, /^Unknown command 'chek'/);
+    assert.match(faulty.stdout, /Look at COOPS_URL/);
+    assert.doesNotMatch(faulty.stdout + faulty.stderr, /hunter2/);
+  });
 });
 
 test("an install fetches the server's native addons, and no library of the app", () => {

@@ -31,7 +31,7 @@ type Host = 'weather' | 'marine';
 export type ForecastCopy = Omit<PointForecast, 'emptyModels'> & { models?: ModelStatus[] };
 
 /** Two of the weather models, those that reach the seventh day first. */
-function skyModels(models: string[]): string[] {
+export function skyModels(models: string[]): string[] {
   const reachingWeek = models.filter((model) => /ecmwf|gfs_(global|seamless)/.test(model));
   return [...new Set([...reachingWeek, ...models])].slice(0, 2);
 }

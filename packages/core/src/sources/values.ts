@@ -55,7 +55,7 @@ export const trackRecordOf = (data: SpotData, now: number): TrackRecord =>
 
 const STALLED_AFTER_INTERVALS = 3;
 
-const hasStalled = ({ run }: ModelStatus, readAt: number): boolean =>
+export const hasStalled = ({ run }: ModelStatus, readAt: number): boolean =>
   run !== undefined &&
   readAt - Date.parse(run.arrivedAt) > STALLED_AFTER_INTERVALS * run.intervalS * 1000;
 

@@ -10,6 +10,8 @@ import { isOcean } from './shore';
 /** The zones end at the border, which a trip out from San Diego can pass, and skip some harbors. */
 const NEAREST_WITHIN_KM = { ocean: 40, bay: 2 };
 
+export const SEA_ZONE_IDS = table.map(({ id }) => id);
+
 const zones = once(() =>
   table.map(({ rings, ...zone }) => ({ ...zone, outline: createOutline(rings.map(unpackRing)) })),
 );
