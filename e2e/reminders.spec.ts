@@ -97,7 +97,7 @@ test('a stored reminder is armed at start with the day’s colour, and fires onl
   await expect(page.getByTestId('verdict')).toContainText('Green');
   await page.clock.pauseAt(june(13, '06:00'));
   expect(await shownOn(page)).toMatchObject([
-    { body: expect.stringContaining('Green as of 5:50 AM') },
+    { body: expect.stringContaining('Green as of Sun 5:50 AM') },
   ]);
 
   await page.clock.resume();

@@ -3,7 +3,7 @@ import { defineTask } from 'expo-task-manager';
 
 import { log } from '@/platform/logger';
 import { storesOpened } from '@/platform/storedState';
-import { REFRESH_EVERY_MINUTES, refreshReminders } from '@/reminders/notifications';
+import { REFRESH_EVERY_MINUTES, refreshReminders } from '@/reminders/refreshReminders';
 import { watchedReminders } from '@/reminders/reminderStore';
 
 const TASK_NAME = 'refresh-reminders';

@@ -1,21 +1,18 @@
-import { endOfForecastWeek, FORECAST_USABLE_MS } from '@marine/core/horizons';
-import { forecastTimeOf } from '@marine/core/sources/values';
 import { HOUR_MS } from '@marine/core/time';
 import { followTrip } from '@marine/core/trips/change';
 import { getCalendars } from 'expo-localization';
 import PQueue from 'p-queue';
 import { proxy, useSnapshot } from 'valtio';
 
-import { openSpotData, readSavedData } from '@/forecast/loadSpot';
-import { spotDataOf } from '@/forecast/spotDataStore';
 import { log } from '@/platform/logger';
-import { assessReminder, type Assessment } from '@/reminders/remindedTrip';
+import { assessReminder, minutesOf, type Assessment } from '@/reminders/remindedTrip';
 import {
   changeReminder,
   findReminder,
   fireTimeOf,
   hasFired,
   isOn,
+  isOver,
   remindersState,
   spanOf,
   staysFired,
@@ -24,11 +21,9 @@ import {
   type Reminder,
   type ReminderChoices,
 } from '@/reminders/reminderStore';
-import { changeText, reminderText } from '@/reminders/reminderText';
+import { changeText, LATE_AFTER_MS, missedText, reminderText } from '@/reminders/reminderText';
 import { scheduler } from '@/reminders/scheduler';
 
-export const REFRESH_EVERY_MINUTES = 15;
-const FAR_TRIP_REFRESH_MS = 3 * HOUR_MS;
 const INEXACT_DELAY_MS = HOUR_MS;
 
 /** What the system was given for each reminder since the app started. */
@@ -36,6 +31,9 @@ const scheduled = new Map<string, { notificationId: string; content: string }>()
 const refused = proxy<Record<string, boolean>>({});
 // One change at a time, each reading the store afresh, so that a slow rewrite cannot undo a deletion.
 const queue = new PQueue({ concurrency: 1 });
+
+/** The reminders whose places are being loaded. A change is told of once, when all are in. */
+export const beingLoaded = new Set<string>();
 
 /** Whether the system refused this reminder's last change. It is tried again at every update. */
 export const useRefused = (id: string): boolean => useSnapshot(refused)[id] ?? false;
@@ -47,11 +45,11 @@ async function cancel(id: string): Promise<void> {
   changeReminder(id, { notificationId: '' });
 }
 
-async function schedule(reminder: Reminder, assessment: Assessment | null, inexact: boolean) {
+async function schedule(reminder: Reminder, assessment: Assessment | null, delayMs: number) {
   const fireAt = fireTimeOf(reminder);
-  const text = reminderText(reminder, fireAt + (inexact ? INEXACT_DELAY_MS : 0), assessment);
+  const text = reminderText(reminder, fireAt + delayMs, assessment);
   // iOS keeps a wall-clock time, so a new zone needs a new notification. Its intervals always repeat.
-  const content = JSON.stringify([fireAt, getCalendars()[0].timeZone, inexact, text]);
+  const content = JSON.stringify([fireAt, getCalendars()[0].timeZone, delayMs, text]);
   if (scheduled.get(reminder.id)?.content === content) return;
   try {
     const notificationId = await scheduler.schedule({ ...reminder, ...text }, fireAt);
@@ -65,45 +63,69 @@ async function schedule(reminder: Reminder, assessment: Assessment | null, inexa
 }
 
 async function notifyOfChange(reminder: Reminder, assessment: Assessment): Promise<void> {
-  const { trip, revision } = assessment;
-  if (!revision) return;
-  const now = Date.now();
-  const { known, change } = followTrip(reminder.known, trip, { revision, now });
-  // Every write to the store starts another update.
+  const { parts, revision } = assessment;
+  if (!revision || beingLoaded.has(reminder.id)) return;
+  const followed = parts.map((part) => ({
+    part,
+    ...followTrip(reminder.known?.[part.stage] ?? null, part, { revision, now: Date.now() }),
+  }));
+  const known = Object.fromEntries(followed.map((each) => [each.part.stage, each.known]));
   if (JSON.stringify(known) === JSON.stringify(reminder.known)) return;
 
   const key = tripKey(reminder);
-  if (change) await scheduler.showNow(key, changeText(reminder, change, assessment, now));
+  if (followed.some(({ change }) => change)) {
+    await scheduler.showNow(key, changeText(reminder, followed, assessment));
+  }
   // A trip with two reminders is still told of once.
   for (const each of watchedReminders()) if (tripKey(each) === key) each.known = { ...known };
 }
 
-async function update(id: string): Promise<void> {
-  const inexact = (await scheduler.permissionState()) === 'inexact';
+/** Until it is overdue, a fired reminder's notification is left alone: it may still be on its way. */
+async function tellIfMissed(reminder: Reminder, delayMs: number): Promise<void> {
+  const { id, notificationId } = reminder;
+  const isOverdue = Date.now() > fireTimeOf(reminder) + delayMs + LATE_AFTER_MS;
+  if (!notificationId || !isOverdue || !scheduler.isPending) return;
+  if (await scheduler.isPending(notificationId)) {
+    await scheduler.showNow(notificationId, missedText(reminder));
+  }
+  await cancel(id);
+}
+
+async function update(id: string, hasRoom: boolean): Promise<void> {
+  const delayMs = (await scheduler.permissionState()) === 'inexact' ? INEXACT_DELAY_MS : 0;
   const stored = findReminder(id);
   if (!stored || !isOn(stored)) {
     changeReminder(id, { known: null });
     return cancel(id);
   }
+  const now = Date.now();
+  if (!isOver(stored, now)) stored.tripMinutes = minutesOf(stored);
+  stored.passed = hasFired(stored, now);
   const reminder = { ...stored };
-  const assessment = assessReminder(reminder, Date.now());
+  const assessment = isOver(reminder, now) ? null : assessReminder(reminder, now);
   try {
-    // A fired one's notification is left alone: an inexact one may still be on its way.
-    if (hasFired(reminder, Date.now())) changeReminder(id, { passed: true });
-    else await schedule(reminder, assessment, inexact);
+    if (reminder.passed) await tellIfMissed(reminder, delayMs);
+    else await (hasRoom ? schedule(reminder, assessment, delayMs) : cancel(id));
   } finally {
     if (assessment) await notifyOfChange(reminder, assessment);
   }
 }
 
-/** Makes the system's notifications match the stored reminders and the data at hand. Never rejects. */
-export const updateNotifications = (): Promise<void> =>
+/** Those past the system's limit, which wait until sooner ones have fired. */
+const remindersWithoutRoom = (): Reminder[] =>
+  watchedReminders()
+    .filter((each) => !hasFired(each, Date.now()))
+    .slice(scheduler.mostPending ?? Infinity);
+
+/** Makes these reminders' notifications match the store and the data at hand. Never rejects. */
+export const updateReminders = (ids: readonly string[]): Promise<void> =>
   queue.add(async () => {
-    // Another tab may have deleted one that this tab scheduled.
-    const ids = new Set([...remindersState.reminders.map(({ id }) => id), ...scheduled.keys()]);
-    for (const id of ids) {
+    const surplus = remindersWithoutRoom();
+    // Room is made first, or the system would choose which to drop.
+    const makingRoom = surplus.filter((each) => each.notificationId).map((each) => each.id);
+    for (const id of new Set([...makingRoom, ...ids])) {
       try {
-        await update(id);
+        await update(id, !surplus.some((each) => each.id === id));
         refused[id] = false;
       } catch (error) {
         log.warn('The system refused a reminder', error);
@@ -112,23 +134,13 @@ export const updateNotifications = (): Promise<void> =>
     }
   });
 
-function isWorthLoading(reminder: Reminder): boolean {
-  const now = Date.now();
-  const { start } = spanOf(reminder);
-  const neededAt = hasFired(reminder, now) ? start : fireTimeOf(reminder);
-  if (neededAt - now < FORECAST_USABLE_MS) return true;
-  const age = now - (forecastTimeOf(spotDataOf(reminder.spotId)) ?? 0);
-  return start < endOfForecastWeek(now) && age >= FAR_TRIP_REFRESH_MS;
-}
+// Another tab may have deleted one that this tab scheduled.
+export const allReminderIds = (): string[] => [
+  ...remindersState.reminders.map(({ id }) => id),
+  ...scheduled.keys(),
+];
 
-/** Loads the watched trips' spots, by the usual refresh rule when they are near and seldom before. */
-export async function refreshReminders(): Promise<void> {
-  await Promise.all(watchedReminders().map(({ spotId }) => readSavedData(spotId)));
-  await updateNotifications();
-  const due = watchedReminders().filter(isWorthLoading);
-  await Promise.all(due.map(({ spotId }) => openSpotData(spotId)));
-  await updateNotifications();
-}
+export const updateNotifications = (): Promise<void> => updateReminders(allReminderIds());
 
 /** Rejects, and keeps the reminder, when its notification cannot be cancelled. */
 export const deleteReminder = (id: string): Promise<void> =>
@@ -143,7 +155,7 @@ export async function saveReminder(
 ): Promise<boolean> {
   const times = { tripAt: spanOf(saved).start, leadHours: saved.leadHours };
   const passed = staysFired(findReminder(saved.id), times, Date.now());
-  const fresh = { ...saved, passed, known: null };
+  const fresh = { ...saved, tripMinutes: minutesOf(saved), passed, known: null };
   const twin = remindersState.reminders.find(
     (each) =>
       each.id !== saved.id &&

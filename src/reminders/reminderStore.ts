@@ -1,14 +1,17 @@
+import { outingSchema, type PickedOuting } from '@marine/core/outings/outing';
 import { isoTimeSchema } from '@marine/core/shapes/common';
 import type { Span } from '@marine/core/span';
 import { HOUR_MS } from '@marine/core/time';
-import { TRIP_MINUTES, tripSpan } from '@marine/core/trips/trip';
+import { STAGES } from '@marine/core/trips/leg';
+import { tripSpan } from '@marine/core/trips/trip';
 import { knownTripSchema } from '@marine/core/trips/change';
 import { useSnapshot } from 'valtio';
 import { z } from 'zod';
 
 import { migrateEach } from '@/platform/storedFormat';
 import { storedState } from '@/platform/storedState';
-import { isAnotherAccounts, savedSpotsState } from '@/spots/savedSpots';
+import { savedSpotsState } from '@/spots/savedSpots';
+import { hasHiddenEnd, wayKey } from '@/spots/tripEnds';
 
 export const LEAD_HOURS = { min: 1, max: 24 } as const;
 
@@ -17,21 +20,25 @@ export const reminderSchema = z.object({
   spotId: z.string(),
   profileId: z.string(),
   tripAt: isoTimeSchema,
-  tripMinutes: z.int().min(TRIP_MINUTES.min).max(TRIP_MINUTES.max),
+  /** With an `outing` it is worked out, and kept so that a list searches for no way. */
+  tripMinutes: z.int().positive(),
+  /** Set for a trip to somewhere, which starts at `tripAt`. */
+  outing: outingSchema.omit({ start: true }).optional(),
   leadHours: z.int().min(LEAD_HOURS.min).max(LEAD_HOURS.max),
   /** Empty while nothing is scheduled. */
   notificationId: z.string(),
   enabled: z.boolean(),
   /** Its time has come. Kept, so that setting the clock back cannot fire it again. */
   passed: z.boolean(),
-  known: knownTripSchema.nullable(),
+  /** For each leg, so that a rough way out cannot hide a change on the way home. */
+  known: z.partialRecord(z.enum(['around', ...STAGES]), knownTripSchema).nullable(),
 });
 export type Reminder = z.infer<typeof reminderSchema>;
 
 /** What the user chooses in the form. */
 export type ReminderChoices = Pick<
   Reminder,
-  'spotId' | 'profileId' | 'tripAt' | 'tripMinutes' | 'leadHours'
+  'spotId' | 'profileId' | 'tripAt' | 'tripMinutes' | 'outing' | 'leadHours'
 >;
 
 export const remindersState = storedState({
@@ -48,7 +55,7 @@ export const remindersState = storedState({
     // The saved forecast fills the list at the next start, with no notice.
     3: migrateEach('reminders', ({ known, ...reminder }) => ({
       ...reminder,
-      known: known ? { ...known, hazardIds: [] } : null,
+      known: known ? { around: { ...known, hazardIds: [] } } : null,
     })),
   },
   fields: {
@@ -62,7 +69,7 @@ export const remindersState = storedState({
 export function useReminders(): Reminder[] {
   const savedSpots = useSnapshot(savedSpotsState);
   const reminders = useSnapshot(remindersState).reminders as Reminder[];
-  return reminders.filter(({ spotId }) => !isAnotherAccounts(spotId, savedSpots));
+  return reminders.filter((reminder) => !hasHiddenEnd(reminder, savedSpots));
 }
 
 export const findReminder = (id: string): Reminder | undefined =>
@@ -76,9 +83,20 @@ export function changeReminder(id: string, changes: Partial<Reminder>): void {
 export const spanOf = ({ tripAt, tripMinutes }: ReminderChoices): Span =>
   tripSpan(Date.parse(tripAt), tripMinutes);
 
+export const outingOf = ({ outing, tripAt }: ReminderChoices): PickedOuting | undefined =>
+  outing && { ...outing, start: Date.parse(tripAt) };
+
 /** The same for every reminder of one trip, whatever their lead times. */
-export const tripKey = ({ spotId, profileId, tripAt, tripMinutes }: ReminderChoices): string =>
-  [spotId, profileId, Date.parse(tripAt), tripMinutes].join('/');
+export function tripKey({
+  spotId,
+  profileId,
+  tripAt,
+  tripMinutes,
+  outing,
+}: ReminderChoices): string {
+  const back = outing ? [Object.values(outing.back).sort(), outing.homeStart] : tripMinutes;
+  return [wayKey(spotId, outing?.to), profileId, Date.parse(tripAt), back].join('/');
+}
 
 export const fireTimeOf = ({ tripAt, leadHours }: Pick<Reminder, 'tripAt' | 'leadHours'>): number =>
   Date.parse(tripAt) - leadHours * HOUR_MS;
@@ -100,12 +118,14 @@ export const staysFired = (
 export const isOver = (reminder: Reminder, now: number): boolean => spanOf(reminder).end <= now;
 
 /** One for another account's custom spot is silent, as it would show that position. */
-export const isOn = ({ enabled, spotId }: Reminder): boolean =>
-  enabled && !isAnotherAccounts(spotId, savedSpotsState);
+export const isOn = (reminder: Reminder): boolean =>
+  reminder.enabled && !hasHiddenEnd(reminder, savedSpotsState);
 
-/** A trip is watched for changes until it ends, also once its reminder has fired. */
+/** Soonest first. A trip is watched for changes until it ends, also once its reminder has fired. */
 export const watchedReminders = (): Reminder[] =>
-  remindersState.reminders.filter((each) => isOn(each) && !isOver(each, Date.now()));
+  remindersState.reminders
+    .filter((each) => isOn(each) && !isOver(each, Date.now()))
+    .sort((a, b) => fireTimeOf(a) - fireTimeOf(b));
 
 export const countRemindersForBoat = (boatId: string): number =>
   watchedReminders().filter(({ profileId }) => profileId === boatId).length;

@@ -23,6 +23,7 @@ import {
 
 const CHANNEL_ID = 'trip-reminders';
 const REMEMBERED_TAPS = 20;
+const MOST_PENDING_ON_IOS = 64;
 const onAndroid = Platform.OS === 'android';
 
 // Android reads a notification's text as HTML, and names are the user's own.
@@ -71,7 +72,8 @@ function buildNotification(id: string, title: string, body: string, data: Notifi
   } satisfies Notification;
 }
 
-// After a reboot, Android shows a missed alarm at once, and then wakes the app to say so.
+// After a reboot, Android shows a missed alarm at once. Notifee may fail to wake the app for this,
+// so the text itself gives its forecast's day and time.
 async function dropColourIfLate({ id, data }: Notification = {}): Promise<void> {
   const { lateAt, title, plainBody, ...tap } = data ?? {};
   if (!id || !lateAt || Date.now() <= Number(lateAt)) return;
@@ -100,13 +102,14 @@ const createChannel = (): Promise<string> =>
   });
 
 export const scheduler: ReminderScheduler = {
+  mostPending: onAndroid ? undefined : MOST_PENDING_ON_IOS,
+
   async schedule({ id, opens, title, body, plainBody, lateAt }, fireAt) {
     await createChannel();
     // Without the permission, an exact alarm is dropped in silence.
     const exact = (await permissionState()) === 'granted';
-    const type = exact
-      ? AlarmType.SET_EXACT_AND_ALLOW_WHILE_IDLE
-      : AlarmType.SET_AND_ALLOW_WHILE_IDLE;
+    // An alarm clock is the one kind that Android never puts off to save power.
+    const type = exact ? AlarmType.SET_ALARM_CLOCK : AlarmType.SET_AND_ALLOW_WHILE_IDLE;
     const tap = { ...opens, occasion: `${id}/${fireAt}` };
     return notifee.createTriggerNotification(
       buildNotification(id, title, body, { ...tap, title, plainBody, lateAt: String(lateAt) }),
@@ -115,6 +118,9 @@ export const scheduler: ReminderScheduler = {
   },
 
   cancel: (notificationId) => notifee.cancelTriggerNotification(notificationId),
+
+  // On Android, Notifee keeps a trigger until it has shown, also when its alarm was lost.
+  isPending: async (id) => (await notifee.getTriggerNotificationIds()).includes(id),
 
   async showNow(id, { title, body, opens }) {
     await createChannel();

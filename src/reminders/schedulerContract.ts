@@ -1,4 +1,4 @@
-import type { z } from 'zod';
+import { z } from 'zod';
 
 import { reminderSchema, type Reminder } from '@/reminders/reminderStore';
 
@@ -6,11 +6,9 @@ import { reminderSchema, type Reminder } from '@/reminders/reminderStore';
 export type PermissionState = 'granted' | 'inexact' | 'undetermined' | 'denied' | 'unsupported';
 
 /** What a notification carries, so that a tap shows what it said even after an edit. */
-export const tapTargetSchema = reminderSchema.pick({
-  spotId: true,
-  profileId: true,
-  tripAt: true,
-});
+export const tapTargetSchema = reminderSchema
+  .pick({ spotId: true, profileId: true, tripAt: true })
+  .extend({ outing: z.string().optional() });
 export type TapTarget = z.infer<typeof tapTargetSchema>;
 
 export type TripNotification = { title: string; body: string; opens: TapTarget };
@@ -19,9 +17,13 @@ export type TripNotification = { title: string; body: string; opens: TapTarget }
 export type ReminderText = TripNotification & { plainBody: string; lateAt: number };
 
 export type ReminderScheduler = {
+  /** How many the system keeps scheduled, where it has a limit. */
+  mostPending?: number;
   /** Replaces this reminder's earlier notification, if any. Resolves to the notification's id. */
   schedule(reminder: Reminder & ReminderText, fireAt: number): Promise<string>;
   cancel(notificationId: string): Promise<void>;
+  /** Whether it has yet to show. A browser forgets its own when the page closes. */
+  isPending?(notificationId: string): Promise<boolean>;
   /** Shows a notification at once, in place of an earlier one with this id. */
   showNow(id: string, notification: TripNotification): Promise<void>;
   permissionState(): Promise<PermissionState>;

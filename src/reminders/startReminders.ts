@@ -7,11 +7,9 @@ import { spotDataOf, spotDataState } from '@/forecast/spotDataStore';
 import { onForeground } from '@/platform/foreground';
 import { preferences } from '@/preferences/preferences';
 import { startBackgroundRefresh } from '@/reminders/backgroundRefresh';
-import {
-  REFRESH_EVERY_MINUTES,
-  refreshReminders,
-  updateNotifications,
-} from '@/reminders/notifications';
+import { updateNotifications, updateReminders } from '@/reminders/notifications';
+import { REFRESH_EVERY_MINUTES, refreshReminders } from '@/reminders/refreshReminders';
+import { spotsOf } from '@/reminders/remindedTrip';
 import { remindersState, tripKey, watchedReminders } from '@/reminders/reminderStore';
 import { scheduler } from '@/reminders/scheduler';
 import { savedSpotsState } from '@/spots/savedSpots';
@@ -19,7 +17,7 @@ import { openOverMap } from '@/ui/sheet/sheetNavigation';
 
 const watchedTrips = (): string =>
   watchedReminders()
-    .map((each) => `${tripKey(each)}/${each.leadHours}`)
+    .map((each) => `${each.id}/${tripKey(each)}/${each.leadHours}`)
     .join();
 
 /** Keeps notifications true while the app is open, and opens a tapped one's spot. Returns the way to stop. */
@@ -34,15 +32,16 @@ export function startReminders(): () => void {
   }
 
   // Each refresh writes to the store too, and a failing source would then be asked without end.
-  const onRemindersChange = () =>
-    watchedTrips() === refreshedTrips ? updateNotifications() : refresh();
+  const onRemindersChange = () => watchedTrips() !== refreshedTrips && refresh();
 
   function onDataChange(): void {
-    const arrived = watchedReminders()
-      .map(({ spotId }) => spotDataOf(spotId))
-      .filter((data) => !isLoading(data) && !judgedData.has(data));
-    arrived.forEach((data) => judgedData.add(data));
-    if (arrived.length > 0) updateNotifications();
+    // A way is not searched for before its launch has been read, so that not all are at once.
+    const arrivals = watchedReminders()
+      .filter(({ spotId }) => spotId in spotDataState)
+      .flatMap((each) => spotsOf(each).map((spot) => ({ id: each.id, data: spotDataOf(spot.id) })))
+      .filter(({ data }) => !isLoading(data) && !judgedData.has(data));
+    arrivals.forEach(({ data }) => judgedData.add(data));
+    if (arrivals.length > 0) updateReminders(arrivals.map(({ id }) => id));
   }
 
   refresh();

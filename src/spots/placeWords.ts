@@ -1,6 +1,7 @@
 // The places on a way, as a boater would say them.
+import { findSpot } from '@marine/core/catalogue/spots';
 import type { Spot } from '@marine/core/shapes/spot';
-import { KM_PER_NM, type WayPlace } from '@marine/core/ways/way';
+import { KM_PER_NM, type Destination, type WayPlace } from '@marine/core/ways/way';
 
 import type { Format } from '@/i18n/format';
 import { placeMessages } from '@/spots/locales/placeMessages';
@@ -17,6 +18,14 @@ export function nauticalMiles(km: number, format: Format): string {
 /** "Angel Island", for "Angel Island (Ayala Cove)". */
 export const shortSpotName = (spot: Spot, { language }: Format): string =>
   spotNamer(language, savedSpotsState.records)(spot).replace(/(\S) ?[(（].*[)）]$/, '$1');
+
+/** "To Avalon Harbor", "8 nm out". */
+export function destinationText(to: Destination, format: Format): string {
+  const t = placeMessages[format.language];
+  if (to.kind === 'out') return t('toOut', { distance: nauticalMiles(to.km, format) });
+  const spot = findSpot(to.spotId);
+  return spot ? t('toSpot', { name: shortSpotName(spot, format) }) : t('toUnknown');
+}
 
 /** "mid-channel", "off Point Vicente", or with `others`: "at Avalon Harbor and 2 more places". */
 export function whereText(place: WayPlace, format: Format, others = 0): string {

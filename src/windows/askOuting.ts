@@ -10,12 +10,12 @@ import { likelyDestinations } from '@marine/core/ways/likelyDestinations';
 import { KM_PER_NM, type Destination } from '@marine/core/ways/way';
 
 import type { Format } from '@/i18n/format';
-import { nauticalMiles, shortSpotName } from '@/spots/placeWords';
+import { destinationText, nauticalMiles, shortSpotName } from '@/spots/placeWords';
 import { waterName } from '@/spots/spotWords';
 import { askToChoose } from '@/ui/dialog';
 import { isSameChoice } from '@/windows/chosenTrip';
 import { outingMessages } from '@/windows/locales/outingMessages';
-import { backText, destinationText } from '@/windows/outingWords';
+import { backText } from '@/windows/outingWords';
 
 const MOST_OFFERED = 5;
 const MILES_OUT = [1, 2, 3, 5, 8, 10, 15, 20, 30];

@@ -1,5 +1,4 @@
 // The card, the outlook, the float plan and reminders all word a trip to somewhere from here.
-import { findSpot } from '@marine/core/catalogue/spots';
 import type { AssessedWay, Back, OutingRefusal } from '@marine/core/outings/outing';
 import type { Obstacle } from '@marine/core/outings/plan';
 import type { RunOfStarts } from '@marine/core/outings/runs';
@@ -10,10 +9,9 @@ import { MINUTE_MS, pacificDaysBetween, startOfPacificDay } from '@marine/core/t
 import { isBerthed } from '@marine/core/trips/leg';
 import type { AssessedTrip } from '@marine/core/trips/trip';
 import { gravest, isWeather, type Hazard } from '@marine/core/verdict/verdict';
-import type { Destination } from '@marine/core/ways/way';
 
 import { capitalized, type Format } from '@/i18n/format';
-import { nauticalMiles, shortSpotName, whereText } from '@/spots/placeWords';
+import { nauticalMiles, whereText } from '@/spots/placeWords';
 import { strong } from '@/ui/RichText';
 import { factorName } from '@/verdict/factorWords';
 import { levelName, verdictText } from '@/verdict/verdictWords';
@@ -21,14 +19,6 @@ import { fromDirection } from '@/windows/conditionWords';
 import { outingMessages } from '@/windows/locales/outingMessages';
 import { tripMessages } from '@/windows/locales/tripMessages';
 import { windowMessages } from '@/windows/locales/windowMessages';
-
-/** "To Avalon Harbor", "8 nm out". */
-export function destinationText(to: Destination, format: Format): string {
-  const t = outingMessages[format.language];
-  if (to.kind === 'out') return t('toOut', { distance: nauticalMiles(to.km, format) });
-  const spot = findSpot(to.spotId);
-  return spot ? t('toSpot', { name: shortSpotName(spot, format) }) : t('toUnknown');
-}
 
 /** "Stay 2 h", "One way", and "Back Sun" for a trip with a `start` or else "1 night". */
 export function backText(back: Back, format: Format, start?: number): string {

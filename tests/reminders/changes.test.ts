@@ -90,7 +90,7 @@ test('a trip that turns Red says when and why, and its return to Green takes tha
   expect([...phone.shown.values()]).toMatchObject([
     {
       body: expect.stringMatching(
-        /^Green as of 12:02 PM \(was Red\)\. Trip Sun.*Within your limits/,
+        /^Green as of Fri 12:02 PM \(was Red\)\. Trip Sun.*Within your limits/,
       ),
     },
   ]);
@@ -106,7 +106,7 @@ test('a Yellow trip that gains thunder and fog brings one notice, which leads wi
   await remindOn('breezy');
   await refresh('breezy, fog and thunder');
   expect(showNow.mock.lastCall[1].body).toMatch(
-    /^Fog until 9 AM\. Thunder .* \(from 9 AM\)\. Still Yellow\. Gusts from 9 AM\. Trip Sun .* Forecast as of 12:01 PM\.$/,
+    /^Fog until 9 AM\. Thunder .* \(from 9 AM\)\. Still Yellow\. Gusts from 9 AM\. Trip Sun .* Forecast as of Fri 12:01 PM\.$/,
   );
   await refresh('breezy, fog and thunder');
   await restart();
@@ -123,7 +123,7 @@ test('a trip that leaves Red as it gains thunder is called neither better nor wo
 test('the hazards that a migrated reminder already had are not news', async () => {
   await remindOn('breezy, fog and thunder');
   stop();
-  findReminder('sunday').known.hazardIds = [];
+  findReminder('sunday').known.around.hazardIds = [];
   await restart();
   await refresh('breezy, fog and thunder');
   expect(told()).toEqual([]);

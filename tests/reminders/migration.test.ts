@@ -22,7 +22,7 @@ test('version 2 reminders open whole, with what was known of their trips', async
   const fired = { ...FIRST, tripMinutes: 200, passed: true, known };
   const unjudged = { ...FIRST, id: 'other', tripMinutes: 360, known: null };
   expect(await open({ version: 2, data: { reminders: [fired, unjudged] } })).toEqual([
-    { ...fired, known: { ...known, hazardIds: [] } },
+    { ...fired, known: { around: { ...known, hazardIds: [] } } },
     unjudged,
   ]);
 });

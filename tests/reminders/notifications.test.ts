@@ -1,12 +1,15 @@
-import { DAY_MS, toIso } from '@marine/core/time';
+import { BUNDLED_SPOTS } from '@marine/core/catalogue/spots';
+import { DAY_MS, MINUTE_MS, toIso } from '@marine/core/time';
 import { defineTask } from 'expo-task-manager';
 import { registerTaskAsync, unregisterTaskAsync } from 'expo-background-task';
 
 import { deleteBoat, saveBoat } from '@/boats/boats';
-import { refreshSpotData } from '@/forecast/loadSpot';
+import { loadForScreen } from '@/forecast/loadOrder';
+import { openSpotData, refreshSpotData } from '@/forecast/loadSpot';
+import { spotDataState } from '@/forecast/spotDataStore';
 import { changePreferences } from '@/preferences/preferences';
 import { deleteReminder, saveReminder, updateNotifications } from '@/reminders/notifications';
-import { changeReminder, findReminder } from '@/reminders/reminderStore';
+import { changeReminder, findReminder, remindersState } from '@/reminders/reminderStore';
 import { startReminders } from '@/reminders/startReminders';
 
 import { asSamples, buildAlert, buildAnswers } from '../../packages/core/tests/support/answers';
@@ -62,14 +65,14 @@ describe('the text', () => {
     expect(scheduler.pending.get('of-sunday').title).toBe('Santa Barbara Harbor · Open coast');
     expect(body()).toMatch(/^Trip Sun 8 – 10 AM( Pacific time)?, Kayak \(default\)\. /);
     expect(body()).toContain(
-      'Red. Gusts 25 kn exceed 18 kn limit (until 9 AM). Forecast as of 5 AM.',
+      'Red. Gusts 25 kn exceed 18 kn limit (until 9 AM). Forecast as of Sun 5 AM.',
     );
   });
 
   test.each([
     [180, 'Red from 12 PM. Gusts 25 kn exceed 18 kn limit (from 12 PM).', '11:45'],
     [181, 'Red from 12 PM.', '09:00'],
-    [180, 'Green as of 5 AM.', '09:00'],
+    [180, 'Green as of Sun 5 AM.', '09:00'],
   ])('with Red from noon, a trip of %i min says "%s" at %s', async (tripMinutes, text, time) => {
     serve({ weather: (at) => (at >= june(13, '12:00') ? { gustKn: 25 } : {}) });
     await setReminder({ tripAt: toIso(june(13, time)), tripMinutes });
@@ -152,7 +155,9 @@ describe('the text', () => {
     expect(body()).toContain('Green');
     const alerts = [buildAlert('Gale Warning', june(13, '07:00'), june(13, '20:00'))];
     await refreshAt(june(13, '05:40'), { alerts });
-    expect(body()).toContain('Red. Gale Warning in effect (throughout). Forecast as of 5:40 AM.');
+    expect(body()).toContain(
+      'Red. Gale Warning in effect (throughout). Forecast as of Sun 5:40 AM.',
+    );
     expect(scheduler.pending.size).toBe(1);
   });
 
@@ -291,6 +296,36 @@ describe('scheduling', () => {
   });
 });
 
+test('70 reminders on 70 spots load three at a time, soonest first, behind the open spot', async () => {
+  stop();
+  const spotIds = BUNDLED_SPOTS.map(({ id }) => id).filter((id) => !(id in spotDataState));
+  const [openId, ...reminded] = spotIds.slice(0, 71);
+  remindersState.reminders = reminded
+    .map((spotId, index) => ({
+      ...SUNDAY_TRIP,
+      ...{ id: spotId, spotId, notificationId: '', passed: false, known: null },
+      tripAt: toIso(june(13, '08:00') + index * MINUTE_MS),
+    }))
+    .reverse();
+  serve({ hoursAhead: 12 });
+  const answerNow = globalThis.fetch;
+  const held = [];
+  globalThis.fetch = (url) =>
+    new Promise((resolve) => held.push({ url, answer: () => resolve(answerNow(url)) }));
+
+  loadForScreen([openId], openSpotData);
+  stop = startReminders();
+  const rounds = [];
+  for (await settle(); held.length > 0; await settle()) {
+    rounds.push([...new Set(held.map(({ url }) => /spotId=([^&]*)/.exec(url)[1]))]);
+    held.splice(0).forEach(({ answer }) => answer());
+  }
+  expect(rounds[0]).toEqual([openId]);
+  expect(rounds.slice(1).flat()).toEqual(reminded);
+  expect(Math.max(...rounds.map(({ length }) => length))).toBe(3);
+  expect([...scheduler.pending.values()].filter((each) => COLOUR.test(each.body))).toHaveLength(70);
+});
+
 describe('the background task', () => {
   test('loads a trip’s spot once it is in the week, seldom until it is near, with no screen open', async () => {
     jest.setSystemTime(june(13, '12:00') - 7 * DAY_MS);
@@ -318,7 +353,7 @@ describe('the background task', () => {
     jest.setSystemTime(june(13, '03:00'));
     serve({ weather: gustAtEight });
     await runBackgroundTask();
-    expect(body()).toMatch(/Red.*Forecast as of 3 AM/);
+    expect(body()).toMatch(/Red.*Forecast as of Sun 3 AM/);
     expect(unregisterTaskAsync).not.toHaveBeenCalled();
 
     advanceClockTo(june(13, '10:00'));

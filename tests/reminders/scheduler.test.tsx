@@ -1,3 +1,4 @@
+import { HOUR_MS, toIso } from '@marine/core/time';
 import { AlarmType } from '@notifee/react-native';
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { act, screen } from 'expo-router/testing-library';
@@ -5,6 +6,8 @@ import { Platform } from 'react-native';
 
 import { boatsState } from '@/boats/boats';
 import { saveReminder, updateNotifications } from '@/reminders/notifications';
+import { refreshReminders } from '@/reminders/refreshReminders';
+import { remindersState } from '@/reminders/reminderStore';
 import { scheduler } from '@/reminders/scheduler';
 
 import { buildAnswers } from '../../packages/core/tests/support/answers';
@@ -56,7 +59,7 @@ test('Notifee accepts the channel, the notification and its exact alarm', async 
   expect([...phone.channels.values()]).toMatchObject(onAndroid ? [{ name: 'Trip reminders' }] : []);
   expect(trigger).toMatchObject({
     timestamp: FIRE_AT,
-    alarmManager: { type: AlarmType.SET_EXACT_AND_ALLOW_WHILE_IDLE },
+    alarmManager: { type: AlarmType.SET_ALARM_CLOCK },
   });
   await schedule();
   expect(phone.pending.size).toBe(1);
@@ -90,6 +93,60 @@ test.each([
   expect(await shownAt(june(13, time))).toMatchObject([
     { title: notification.title, body, data: TAPPED },
   ]);
+});
+
+test('a late reminder dates its colour, though none of the app’s code runs', async () => {
+  serveAnswers(buildAnswers({ now: Date.now() }));
+  await saveReminder({ ...SUNDAY_TRIP, leadHours: 18 });
+  await refreshReminders();
+  expect(phone.pending.get('sunday').notification.body).toContain('Green as of Sat 12 PM.');
+});
+
+test.each([
+  ['was lost', false, true, '06:06', 1],
+  ['showed', true, true, '06:06', 0],
+  ['is only just due', false, true, '06:05', 0],
+  ['is inexact, and may still come', false, false, '06:50', onAndroid ? 0 : 1],
+  ['was lost before a trip that is over', false, false, '15:00', 1],
+])(
+  'the next start tells once, or not at all, of a reminder that %s',
+  async (_, showed, exactAlarms, time, notices) => {
+    phone.exactAlarms = exactAlarms;
+    await saveReminder(SUNDAY_TRIP);
+    if (showed) await shownAt(FIRE_AT);
+    phone.shown.clear();
+    jest.setSystemTime(june(13, time));
+    await refreshReminders();
+    const missed = {
+      title: 'Missed reminder: Santa Barbara Harbor · Open coast',
+      body: expect.stringMatching(/^This phone did not show the reminder set for .*Jun 13.*6 AM/),
+    };
+    expect([...phone.shown.values()]).toMatchObject(Array(notices).fill(missed));
+    expect(phone.pending.size).toBe(showed || notices ? 0 : 1);
+    phone.shown.clear();
+    await refreshReminders();
+    expect(phone.shown.size).toBe(0);
+  },
+);
+
+test('iOS is given the soonest 64 of 70 reminders, and the rest as room is made', async () => {
+  const inHours = (hours) => ({
+    ...SUNDAY_TRIP,
+    id: String(hours),
+    tripAt: toIso(june(13, '08:00') + hours * HOUR_MS),
+  });
+  const pending = () => [...phone.pending.keys()].map(Number).sort((a, b) => a - b);
+  const range = (from, to) => Array.from({ length: to - from + 1 }, (_, index) => from + index);
+  remindersState.reminders = range(1, 70)
+    .reverse()
+    .map((hours) => ({ ...inHours(hours), notificationId: '', passed: false, known: null }));
+  await updateNotifications();
+  expect(pending()).toEqual(range(1, onAndroid ? 70 : 64));
+  await saveReminder(inHours(0));
+  expect(pending()).toEqual(range(0, onAndroid ? 70 : 63));
+  await shownAt(FIRE_AT + 2 * HOUR_MS);
+  await updateNotifications();
+  expect(pending()).toEqual(range(3, onAndroid ? 70 : 66));
 });
 
 test('a name stays text, though Android reads notifications as HTML', async () => {

@@ -77,12 +77,15 @@ const nativeModule = {
     const exact = trigger.alarmManager?.type >= 2;
     // Android's code only logs this.
     if (onAndroid && exact && !phone.exactAlarms) return;
+    // iOS holds 64, and says nothing of the rest.
+    if (!onAndroid && phone.pending.size === 64 && !phone.pending.has(notification.id)) return;
     phone.pending.set(notification.id, {
       notification,
       trigger,
       dueAt: clockReading(trigger.timestamp),
     });
   },
+  getTriggerNotificationIds: async () => [...phone.pending.keys()],
   cancelTriggerNotification: async (id) => void phone.pending.delete(id),
   cancelDisplayedNotification: async (id) => void phone.shown.delete(id),
   // Android's one method for both: 1 is displayed, and 2 is trigger.

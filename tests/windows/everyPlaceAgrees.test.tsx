@@ -203,7 +203,8 @@ test.each(weeks)(
         Date.now(),
       );
       expect(body).toContain(timeRange({ start, end: back }));
-      expect(body).toContain(worst ? verdict : `Green ${asOf}`);
+      const dated = `Green as of ${ENGLISH.weekday(loadedAt)} ${time(loadedAt)}`;
+      expect(body).toContain(worst ? verdict : dated);
       act(() => router.back());
       await settle();
     }

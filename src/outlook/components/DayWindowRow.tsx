@@ -19,6 +19,7 @@ import {
   type Summary,
 } from '@/outlook/windowSummary';
 import { useCursorDay } from '@/spots/chosenTime';
+import { destinationText } from '@/spots/placeWords';
 import { Icon } from '@/ui/Icon';
 import { Tappable } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
@@ -33,7 +34,7 @@ import {
   usePickedOuting,
   useWay,
 } from '@/windows/hooks/useWay';
-import { destinationText, refusalText } from '@/windows/outingWords';
+import { refusalText } from '@/windows/outingWords';
 import { useWindowChanges } from '@/windows/seenWindows';
 
 function SummaryRow({ spot, answer, remarks, opensAt }: Summary & { spot: Spot }) {

@@ -34,7 +34,7 @@ function LinkedReminder({ link }: { link: ReminderLink }) {
   const now = useNow();
   const reminders = useReminders();
   const boatId = (id?: string) => (boatWithId(boats, id) ?? activeBoatOf(boats)).id;
-  const asked = { ...linkedChoices(link, now), profileId: boatId(link.profileId) };
+  const asked = linkedChoices({ ...link, profileId: boatId(link.profileId) }, now);
   // Chosen once, or saving a new reminder would make it the existing one.
   const [id] = useState(() => link.id ?? existingReminder(reminders, asked, link, now)?.id);
   const [moved, setMoved] = useState(false);
@@ -53,7 +53,7 @@ function LinkedReminder({ link }: { link: ReminderLink }) {
   const shown = {
     ...saved,
     profileId: boatId(saved.profileId),
-    ...(moved && { tripAt: asked.tripAt, tripMinutes: asked.tripMinutes }),
+    ...(moved && { tripAt: asked.tripAt, tripMinutes: asked.tripMinutes, outing: asked.outing }),
   };
   return (
     <ReminderForm key={String(moved)} id={id} start={formValuesOf(shown)}>

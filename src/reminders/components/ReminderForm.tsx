@@ -12,6 +12,7 @@ import { reminderMessages } from '@/reminders/locales/reminderMessages';
 import { boatWithId } from '@/reminders/remindedTrip';
 import type { ReminderFormValues } from '@/reminders/reminderForm';
 import { placeWords } from '@/reminders/reminderText';
+import { destinationText } from '@/spots/placeWords';
 import { useSpotNamer } from '@/spots/spotWords';
 import { Button } from '@/ui/Button';
 import { askToChoose } from '@/ui/dialog';
@@ -21,6 +22,7 @@ import { Row } from '@/ui/Row';
 import { Sheet } from '@/ui/sheet/Sheet';
 import { goBack } from '@/ui/sheet/sheetNavigation';
 import { Text } from '@/ui/Text';
+import { backText } from '@/windows/outingWords';
 
 type Props = { start: ReminderFormValues; id?: string; children?: ReactNode };
 
@@ -31,9 +33,9 @@ export function ReminderForm({ start, id, children }: Props) {
   const boats = useBoats();
   const form = useReminderForm(start, id);
   const { choosingSpot, setChoosingSpot } = form;
-  const { spotId, profileId } = form.typed;
+  const { spotId, profileId, outing } = form.typed;
   const boat = boatWithId(boats, profileId);
-  const [place, water] = spotId ? placeWords(spotId, nameOf, format.language) : [];
+  const [place, water] = spotId ? placeWords({ spotId }, nameOf, format) : [];
 
   async function chooseBoat() {
     const choices = boatChoices(boats, profileId, format);
@@ -60,6 +62,16 @@ export function ReminderForm({ start, id, children }: Props) {
         >
           <FieldError error={form.errors.spotId?.message} />
         </Row>
+        {outing && (
+          <Row
+            testID="reminder-destination"
+            icon="swap"
+            title={destinationText(outing.to, format)}
+            detail={backText(outing.back, format)}
+          >
+            <FieldError error={form.errors.outing?.message} />
+          </Row>
+        )}
         <Row
           testID="reminder-boat"
           icon="boat"
@@ -69,7 +81,7 @@ export function ReminderForm({ start, id, children }: Props) {
         />
       </Group>
       <TripTimeFields form={form} />
-      <Text color="muted">{t('watches')}</Text>
+      <Text color="muted">{t(outing ? 'watchesLegs' : 'watches')}</Text>
       <PermissionNotice state={form.permission} />
       <Button
         kind="primary"

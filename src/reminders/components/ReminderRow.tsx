@@ -30,7 +30,7 @@ export function ReminderRow({ reminder, now }: { reminder: Reminder; now: number
   const { id, enabled } = reminder;
   const refused = useRefused(id);
   const boat = boatWithId(useBoats(), reminder.profileId);
-  const [place = '', water] = placeWords(reminder.spotId, useSpotNamer(), format.language);
+  const [place = '', water] = placeWords(reminder, useSpotNamer(), format);
   const time = tripTimes(reminder, format, now);
   const coming = !isOver(reminder, now);
   const next = hasFired(reminder, now)

@@ -1,6 +1,6 @@
 import { findSpot } from '@marine/core/catalogue/spots';
 import { Redirect, useLocalSearchParams } from 'expo-router';
-import { useEffect } from 'react';
+import { useEffect, useMemo } from 'react';
 
 import { activateBoat, activeBoatOf, boatsState } from '@/boats/boats';
 import { boatName } from '@/boats/boatWords';
@@ -8,9 +8,10 @@ import { isLaunch, setLaunchHere } from '@/boats/launches';
 import { formatFor } from '@/i18n/format';
 import { preferences } from '@/preferences/preferences';
 import { reminderMessages } from '@/reminders/locales/reminderMessages';
-import { boatWithId } from '@/reminders/remindedTrip';
+import { boatWithId, readOuting } from '@/reminders/remindedTrip';
 import { tapTargetSchema } from '@/reminders/schedulerContract';
 import { showProblem } from '@/ui/toast';
+import { chooseOuting } from '@/windows/chosenTrip';
 
 function judgeFor(profileId: string): void {
   const active = activeBoatOf(boatsState.boats);
@@ -26,14 +27,20 @@ function judgeFor(profileId: string): void {
 export function TripRedirect() {
   const trip = tapTargetSchema.safeParse(useLocalSearchParams()).data;
   const { profileId, spotId = '' } = trip ?? {};
+  const outing = useMemo(() => readOuting(trip?.outing), [trip?.outing]);
   useEffect(() => {
     if (profileId) judgeFor(profileId);
     // A beach shows a boat's verdict only as a launch.
     const spot = findSpot(spotId);
     if (spot && !isLaunch(spot)) setLaunchHere(spot, true);
-  }, [profileId, spotId]);
+    if (spot && outing) chooseOuting(spot, outing);
+  }, [profileId, spotId, outing]);
 
   if (!trip) return <Redirect href="/reminders" />;
+  if (outing) {
+    const params = { id: trip.spotId, day: trip.tripAt };
+    return <Redirect href={{ pathname: '/spot/[id]/windows', params }} />;
+  }
   return (
     <Redirect href={{ pathname: '/spot/[id]', params: { id: trip.spotId, at: trip.tripAt } }} />
   );

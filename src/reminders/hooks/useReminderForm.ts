@@ -35,6 +35,7 @@ export function useReminderForm(start: ReminderFormValues, savedId: string | und
 
   // The two decide together whether the reminder is past, and a link can give a time that is.
   useEffect(() => void trigger(['tripAt', 'leadHours']), [trigger, typed.tripAt, typed.leadHours]);
+  useEffect(() => void trigger('outing'), [trigger, typed.spotId, typed.profileId]);
 
   const save = form.handleSubmit(async (choices) => {
     const answer = await askPermission();

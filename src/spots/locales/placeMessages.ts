@@ -4,6 +4,9 @@ export const placeMessages = defineMessages(
   'places',
   {
     nm: '%{miles} nm',
+    toSpot: 'To %{name}',
+    toOut: '%{distance} out',
+    toUnknown: 'Unknown spot',
     launch: 'at %{name}',
     bar: 'on the %{name} bar',
     entrance: 'at the %{name} entrance',
@@ -15,6 +18,9 @@ export const placeMessages = defineMessages(
   },
   {
     nm: '%{miles} 海里',
+    toSpot: '前往%{name}',
+    toOut: '离岸 %{distance}',
+    toUnknown: '未知地点',
     launch: '%{name}',
     bar: '%{name}拦门沙',
     entrance: '%{name}入口',

@@ -7,6 +7,7 @@ import { useActiveBoat } from '@/boats/boats';
 import { BoatPicker } from '@/boats/components/BoatPicker';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
+import { destinationText } from '@/spots/placeWords';
 import { switchSide } from '@/spots/spotNavigation';
 import { PickerButton } from '@/ui/PickerButton';
 import { useTextScale } from '@/ui/textScale';
@@ -22,7 +23,7 @@ import {
 } from '@/windows/chosenTrip';
 import { outingMessages } from '@/windows/locales/outingMessages';
 import { windowMessages } from '@/windows/locales/windowMessages';
-import { backText, destinationText } from '@/windows/outingWords';
+import { backText } from '@/windows/outingWords';
 
 // The names of the boat and the destination give way first.
 const WHOLE = { flexShrink: 0 };
