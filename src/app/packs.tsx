@@ -1,1 +1,6 @@
-export { PacksSheet as default } from '@/packs/components/PacksSheet';
+import { PacksSheet } from '@/packs/components/PacksSheet';
+import { openSavedTrip } from '@/windows/outingLinks';
+
+export default function Packs() {
+  return <PacksSheet onOpenTrip={openSavedTrip} />;
+}

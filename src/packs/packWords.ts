@@ -19,7 +19,7 @@ export const reachText = (until: number, format: Format): string =>
 const partsText = (parts: Readonly<Pack['lacks' | 'notRenewed']>, format: Format): string =>
   format.list(
     parts.map((part) =>
-      part === 'other-side'
+      part === 'other-side' || part === 'places'
         ? packMessages[format.language](part)
         : dataMessages[format.language](part).toLowerCase(),
     ),
@@ -48,7 +48,10 @@ function savedReport(pack: Pack, now: number, format: Format): Report {
       t('savedOlder', { ago: format.ago(fetchedAt, now) }),
     pack.lacks.length > 0 && lacksText(pack.lacks, format),
   ].filter((sentence) => sentence !== false);
-  const saved = full ? t('saved') : t('savedUntil', { time: reachText(until, format) });
+  const wholeWay = pack.outing && !pack.lacks.includes('places');
+  const saved = full
+    ? t(wholeWay ? 'tripSaved' : 'saved')
+    : t('savedUntil', { time: reachText(until, format) });
   return { text: format.sentences([saved, ...cautions]), whole: full && cautions.length === 0 };
 }
 

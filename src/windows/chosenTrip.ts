@@ -43,7 +43,7 @@ export function pickTrip(spot: Spot, trip: Span | null): void {
   if (trip) setTripMinutes(lengthOf(trip) / MINUTE_MS);
 }
 
-const outingAt = (state: Snapshot<typeof tripState>, spot: Spot): Outing | null =>
+export const outingAt = (state: Snapshot<typeof tripState>, spot: Spot): Outing | null =>
   state.outings.find(({ pinId }) => pinId === pinIdOf(spot))?.outing ?? null;
 
 export const isSameChoice = (a: Destination | Back, b?: Destination | Back): boolean =>

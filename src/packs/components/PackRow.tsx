@@ -1,14 +1,17 @@
+import type { Outing } from '@marine/core/outings/outing';
 import type { Spot } from '@marine/core/shapes/spot';
 import { router } from 'expo-router';
 import { memo } from 'react';
 import type { Snapshot } from 'valtio';
 
+import { dotted, useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { PackFacts } from '@/packs/components/PackFacts';
 import { usePackAction } from '@/packs/hooks/usePackAction';
 import { packMessages } from '@/packs/locales/packMessages';
-import type { Pack } from '@/packs/packIndex';
+import { packKey, type Pack } from '@/packs/packIndex';
 import { discardPack, verifyPack } from '@/packs/packFiles';
+import { destinationText } from '@/spots/placeWords';
 import { rememberedSideOf } from '@/spots/spotNavigation';
 import { Card } from '@/ui/Card';
 import { askToConfirm } from '@/ui/dialog';
@@ -17,14 +20,21 @@ import { Row } from '@/ui/Row';
 import { Text } from '@/ui/Text';
 import { showProblem } from '@/ui/toast';
 
-type Props = { pack: Snapshot<Pack>; pin: Spot; name: string };
+export type OpenTrip = (launch: Spot, outing: Outing) => void;
 
-export const PackRow = memo(function PackRow({ pack, pin, name }: Props) {
+type Props = { pack: Snapshot<Pack>; pin: Spot; title: string; onOpenTrip: OpenTrip };
+
+export const PackRow = memo(function PackRow({ pack, pin, title, onOpenTrip }: Props) {
   const t = useMessages(packMessages);
-  const { saved, busy, save } = usePackAction(pin);
+  const format = useFormat();
+  const { outing } = pack;
+  const { saved, busy, save } = usePackAction(pin, outing);
+  const destination = outing && destinationText(outing.to, format);
+  const name = dotted(title, destination);
 
   async function open() {
-    if (!(await verifyPack(pin))) return showProblem(t('lost'));
+    if (!(await verifyPack(pin, outing))) return showProblem(t('lost'));
+    if (outing) return onOpenTrip(pin, outing);
     router.navigate(
       `/spot/${pack.lacks.includes('other-side') ? pin.id : rememberedSideOf(pin.id)}`,
     );
@@ -32,7 +42,7 @@ export const PackRow = memo(function PackRow({ pack, pin, name }: Props) {
 
   async function confirmDeletion() {
     const sure = await askToConfirm({ title: t('deleteTitle', { name }), text: t('deleteText') });
-    if (sure) await discardPack(pin).catch(() => showProblem(t('notDeleted')));
+    if (sure) await discardPack(pin, outing).catch(() => showProblem(t('notDeleted')));
   }
 
   const controls = (
@@ -57,8 +67,9 @@ export const PackRow = memo(function PackRow({ pack, pin, name }: Props) {
   return (
     <Card flush>
       <Row
-        testID={`pack-${pin.id}`}
-        title={name}
+        testID={`pack-${packKey(pack)}`}
+        title={title}
+        detail={destination}
         accessory={null}
         controls={controls}
         onPress={open}

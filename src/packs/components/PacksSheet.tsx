@@ -5,16 +5,18 @@ import { useSnapshot } from 'valtio';
 
 import { MOST_RECENT_COPIES, recentCopiesBytes } from '@/forecast/savedCopies';
 import { dotted, useFormat } from '@/i18n/format';
-import { PackRow } from '@/packs/components/PackRow';
+import { PackRow, type OpenTrip } from '@/packs/components/PackRow';
 import { packMessages } from '@/packs/locales/packMessages';
-import { packIndex, packStatus } from '@/packs/packIndex';
+import { bytesOf } from '@/packs/packContents';
+import { packIndex, packKey, packStatus } from '@/packs/packIndex';
 import { checkPacks } from '@/packs/packFiles';
 import { sizeText } from '@/packs/packWords';
 import { useNow } from '@/platform/clock';
 import { reportStorageProblem } from '@/platform/storageProblems';
 import { usePlainSnapshot } from '@/platform/useSelected';
-import { isAnotherAccounts, savedSpotsState } from '@/spots/savedSpots';
+import { savedSpotsState } from '@/spots/savedSpots';
 import { useSpotNamer } from '@/spots/spotWords';
+import { hasHiddenEnd } from '@/spots/tripEnds';
 import { Button } from '@/ui/Button';
 import { EmptyState } from '@/ui/EmptyState';
 import { Footnote } from '@/ui/Group';
@@ -24,7 +26,7 @@ import { SPACE } from '@/ui/theme';
 
 const ROWS_ON_A_SCREEN = 8;
 
-export function PacksSheet() {
+export function PacksSheet({ onOpenTrip }: { onOpenTrip: OpenTrip }) {
   const format = useFormat();
   const t = packMessages[format.language];
   const nameOf = useSpotNamer();
@@ -32,7 +34,7 @@ export function PacksSheet() {
   const zoneLabel = format.zoneLabel(useNow());
   const all = useSnapshot(packIndex).packs;
   const savedSpots = usePlainSnapshot(savedSpotsState);
-  const packs = all.filter(({ spotId }) => !isAnotherAccounts(spotId, savedSpots));
+  const packs = all.filter((pack) => !hasHiddenEnd(pack, savedSpots));
   const { lost } = useSnapshot(packStatus);
   const [recentBytes, setRecentBytes] = useState(0);
   useEffect(() => {
@@ -40,10 +42,7 @@ export function PacksSheet() {
     recentCopiesBytes().then(setRecentBytes, () => reportStorageProblem('unreadable'));
   }, []);
 
-  const bytes = all.reduce(
-    (sum, pack) => sum + (lost[pack.spotId] ? 0 : pack.sizeBytes),
-    recentBytes,
-  );
+  const bytes = recentBytes + bytesOf(all.filter((pack) => !lost[packKey(pack)]));
   const storage = t('storage', { count: packs.length, size: sizeText(bytes, format) });
   const recentNote = recentBytes > 0 && (
     <Footnote>
@@ -73,7 +72,9 @@ export function PacksSheet() {
         contentContainerStyle={[contentStyle, styles.list]}
         renderItem={({ item }) => {
           const pin = findSpot(item.spotId);
-          return pin ? <PackRow pack={item} pin={pin} name={nameOf(pin)} /> : null;
+          return pin ? (
+            <PackRow pack={item} pin={pin} title={nameOf(pin)} onOpenTrip={onOpenTrip} />
+          ) : null;
         }}
         ListFooterComponent={
           <View style={styles.list}>

@@ -1,11 +1,12 @@
 import { findSpot } from '@marine/core/catalogue/spots';
 import { isPackExpired } from '@marine/core/freshness';
+import type { Outing } from '@marine/core/outings/outing';
 import type { Spot } from '@marine/core/shapes/spot';
 import { useSnapshot } from 'valtio';
 
 import { useFormat } from '@/i18n/format';
 import { packMessages } from '@/packs/locales/packMessages';
-import { packIndex, packStatus } from '@/packs/packIndex';
+import { packIndex, packKey, packStatus } from '@/packs/packIndex';
 import { saveReport } from '@/packs/packWords';
 import { savePack } from '@/packs/packFiles';
 import { useNow } from '@/platform/clock';
@@ -22,22 +23,24 @@ type PackAction = {
   spoken: string;
 };
 
-/** Saves or refreshes a spot's pack and says how it went. Both sides of an entrance share one. */
-export function usePackAction(spot: Spot): PackAction {
+/** Saves or refreshes a spot's or a trip's pack, and says how it went. An entrance's sides share one. */
+export function usePackAction(spot: Spot, outing?: Outing): PackAction {
   const format = useFormat();
   const t = packMessages[format.language];
   const now = useNow();
   const { packs } = useSnapshot(packIndex);
   const { busy, lost } = useSnapshot(packStatus);
   const pinId = pinIdOf(spot);
+  const key = packKey({ spotId: pinId, outing });
 
   async function save() {
-    if (packStatus.busy[pinId]) return;
-    const { text, whole } = saveReport(await savePack(findSpot(pinId)!), Date.now(), format);
+    if (packStatus.busy[key]) return;
+    const outcome = await savePack(findSpot(pinId)!, outing);
+    const { text, whole } = saveReport(outcome, Date.now(), format);
     (whole ? showDone : showProblem)(text);
   }
 
-  const pack = lost[pinId] ? undefined : packs.find((each) => each.spotId === pinId);
+  const pack = lost[key] ? undefined : packs.find((each) => packKey(each) === key);
   const needsRefresh =
     !!pack &&
     (isPackExpired(Date.parse(pack.fetchedAt), now) || Date.parse(pack.coversUntil) <= now);
@@ -45,8 +48,8 @@ export function usePackAction(spot: Spot): PackAction {
     saved: !!pack,
     icon: needsRefresh ? 'refresh' : pack ? 'check' : 'download',
     label: t(needsRefresh ? 'refreshButton' : 'button'),
-    spoken: t(needsRefresh ? 'refreshSpoken' : 'spoken'),
-    busy: busy[pinId] ?? false,
+    spoken: t(needsRefresh ? 'refreshSpoken' : outing ? 'tripSpoken' : 'spoken'),
+    busy: busy[key] ?? false,
     save,
   };
 }

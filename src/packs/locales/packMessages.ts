@@ -5,6 +5,7 @@ export const packMessages = defineMessages(
   {
     button: 'Offline',
     spoken: 'Save offline pack',
+    tripSpoken: 'Save this trip for offline use',
     refreshButton: 'Refresh pack',
     refreshSpoken: 'Refresh pack. The offline pack is out of date and needs a refresh.',
     title: 'Offline Packs',
@@ -28,6 +29,7 @@ export const packMessages = defineMessages(
     deleteText: 'You will need a connection to save it again.',
     notDeleted: 'Could not delete the pack. Try again.',
     saved: 'Offline pack saved. It covers the next 7 days.',
+    tripSaved: 'Offline pack saved. It covers the whole way for the next 7 days.',
     savedUntil: 'Offline pack saved. It covers only until %{time}.',
     savedOlder: 'Its forecast was updated %{ago}.',
     notRenewed: 'Could not refresh.',
@@ -36,10 +38,12 @@ export const packMessages = defineMessages(
     noForecast: 'No forecast to save. Connect and try again.',
     diskFull: 'Could not save the pack. Free some storage and try again.',
     'other-side': 'the other side of the entrance',
+    places: 'some places on the way',
   },
   {
     button: '离线',
     spoken: '保存离线包',
+    tripSpoken: '保存此行程的离线包',
     refreshButton: '刷新离线包',
     refreshSpoken: '刷新离线包。离线包已过时，需要刷新。',
     title: '离线包',
@@ -63,6 +67,7 @@ export const packMessages = defineMessages(
     deleteText: '删除后需要联网才能重新保存。',
     notDeleted: '无法删除离线包，请重试。',
     saved: '离线包已保存，涵盖未来 7 天。',
+    tripSaved: '离线包已保存，涵盖全程未来 7 天。',
     savedUntil: '离线包已保存，但预报只到%{time}。',
     savedOlder: '其中预报的更新时间：%{ago}。',
     notRenewed: '无法刷新。',
@@ -71,5 +76,6 @@ export const packMessages = defineMessages(
     noForecast: '没有可保存的预报。请联网后重试。',
     diskFull: '无法保存离线包。请释放存储空间后再试。',
     'other-side': '湾口另一侧水域',
+    places: '沿途部分地点',
   },
 );
