@@ -16,6 +16,7 @@ const SHIPPED_AS_ESM = [
 const ANDROID_TESTS = [
   'map/MapScreen',
   'platform/crashReports',
+  'reminders/outings',
   'reminders/scheduler',
   'reminders/screens',
   'setup/SetupSheet',

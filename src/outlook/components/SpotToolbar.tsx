@@ -11,12 +11,14 @@ import { usePackAction } from '@/packs/hooks/usePackAction';
 import { useSavedSpots } from '@/spots/savedSpots';
 import { pinIdOf } from '@/spots/spotNavigation';
 import { toggleSaved } from '@/spots/starActions';
+import { knownWay } from '@/spots/tripEnds';
 import { Icon } from '@/ui/Icon';
 import type { IconName } from '@/ui/symbols';
 import { Tappable, type TappableProps } from '@/ui/Tappable';
 import { Text } from '@/ui/Text';
 import { SPACE, useColors, WRAP } from '@/ui/theme';
-import { tripMinutes, usePickedTrip } from '@/windows/chosenTrip';
+import { tripMinutes, useChosenOuting, usePickedTrip } from '@/windows/chosenTrip';
+import { outingLink } from '@/windows/outingLinks';
 
 type ToolProps = Omit<TappableProps, 'children'> & {
   icon: IconName;
@@ -43,7 +45,9 @@ function Tool({ icon, label, busy, ...press }: ToolProps) {
 export function SpotToolbar({ assessed }: { assessed: AssessedSpot }) {
   const { spot, boat, now } = assessed;
   const t = useMessages(outlookMessages);
-  const pack = usePackAction(spot);
+  const chosen = useChosenOuting(spot);
+  const outing = chosen && knownWay(spot, chosen.to) ? chosen : undefined;
+  const pack = usePackAction(spot, outing);
   const pinId = pinIdOf(spot);
   const saved = useSavedSpots().some(({ spotId }) => spotId === pinId);
   const launch = useIsLaunch(spot);
@@ -54,7 +58,13 @@ export function SpotToolbar({ assessed }: { assessed: AssessedSpot }) {
     const time = cursorTime(now);
     // A reminder comes at least an hour before its trip.
     const isAhead = time - now > HOUR_MS;
-    if (picked && (!isAhead || pacificDaysBetween(time, picked.start) === 0)) {
+    const holds = (start: number) => !isAhead || pacificDaysBetween(time, start) === 0;
+    if (outing) {
+      const { start = 0 } = outing;
+      if (start > now && holds(start)) return outingLink(outing);
+      return outingLink({ ...outing, start: isAhead ? time : undefined });
+    }
+    if (picked && holds(picked.start)) {
       return { tripAt: toIso(picked.start), tripMinutes: tripMinutes() };
     }
     return isAhead ? { tripAt: toIso(time) } : {};

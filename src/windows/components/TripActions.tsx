@@ -1,4 +1,6 @@
+import type { OutingTrip } from '@marine/core/outings/home';
 import type { AssessedWay } from '@marine/core/outings/outing';
+import type { Spot } from '@marine/core/shapes/spot';
 import { overlaps } from '@marine/core/span';
 import { HOUR_MS, toIso } from '@marine/core/time';
 import type { AssessedTrip } from '@marine/core/trips/trip';
@@ -9,17 +11,52 @@ import { StyleSheet, View } from 'react-native';
 
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
+import { usePackAction } from '@/packs/hooks/usePackAction';
 import { useSpotNamer } from '@/spots/spotWords';
 import { Button } from '@/ui/Button';
 import { SPACE } from '@/ui/theme';
 import { showDone, showProblem } from '@/ui/toast';
-import { tripMinutes } from '@/windows/chosenTrip';
+import { chooseOuting, tripMinutes, useChosenOuting } from '@/windows/chosenTrip';
 import { isWindow } from '@/windows/conditionWords';
-import { floatPlanText } from '@/windows/floatPlan';
+import { floatPlanText, outingPlanText } from '@/windows/floatPlan';
 import { tripMessages } from '@/windows/locales/tripMessages';
+import { outingLink } from '@/windows/outingLinks';
 import { shareText } from '@/windows/shareText';
 
 const SHORTEST_LEAD_MS = HOUR_MS;
+
+const goesSomewhere = (trip: AssessedTrip): trip is OutingTrip => 'outing' in trip;
+
+/** Saving also picks the trip, so that its way home still shows once the boat has left. */
+function SaveOffline({
+  spot,
+  trip,
+  disabled,
+}: {
+  spot: Spot;
+  trip: OutingTrip;
+  disabled: boolean;
+}) {
+  const { to, back, start } = trip.outing;
+  const chosen = useChosenOuting(spot);
+  const outing = chosen?.start === start ? chosen : { to, back, start };
+  const { icon, label, spoken, busy, save } = usePackAction(spot, outing);
+
+  function pickAndSave() {
+    chooseOuting(spot, outing);
+    save();
+  }
+
+  return (
+    <Button
+      testID="save-trip"
+      {...{ icon, label, busy, disabled }}
+      aria-label={spoken}
+      style={styles.action}
+      onPress={pickAndSave}
+    />
+  );
+}
 
 type Props = {
   trip: AssessedTrip;
@@ -40,14 +77,15 @@ export function TripActions({ trip, window, assessed, along, disabled }: Props) 
   const starts = isWindow(trip) ? [trip.suggested.start, trip.leave?.end] : [trip.start];
   const tripAt = starts.find((time) => time && time > now + SHORTEST_LEAD_MS);
 
-  const remindAt = (time: number) =>
+  const remindAt = (start: number) =>
     router.push({
       pathname: '/reminders/edit',
       params: {
         spotId: spot.id,
         profileId: boat.id,
-        tripAt: toIso(time),
-        tripMinutes: tripMinutes(),
+        ...(goesSomewhere(trip)
+          ? outingLink({ ...trip.outing, start })
+          : { tripAt: toIso(start), tripMinutes: tripMinutes() }),
         ...(window &&
           overlaps(window, trip) && {
             windowStart: toIso(window.start),
@@ -56,8 +94,13 @@ export function TripActions({ trip, window, assessed, along, disabled }: Props) 
       },
     });
 
+  const plan = () =>
+    along && goesSomewhere(trip)
+      ? outingPlanText(trip, along, nameOf(spot), format)
+      : floatPlanText(trip, assessed, nameOf(spot), format);
+
   const share = () =>
-    shareText(floatPlanText(trip, assessed, nameOf(spot), format)).then(
+    shareText(plan()).then(
       (outcome) => outcome === 'copied' && showDone(t('copied')),
       () => showProblem(t('failed')),
     );
@@ -65,9 +108,10 @@ export function TripActions({ trip, window, assessed, along, disabled }: Props) 
   const common = { disabled, style: styles.action };
   return (
     <View style={styles.actions}>
-      {tripAt && !along ? (
+      {tripAt ? (
         <Button {...common} icon="bell" label={t('remind')} onPress={() => remindAt(tripAt)} />
       ) : null}
+      {goesSomewhere(trip) && <SaveOffline {...{ spot, trip, disabled }} />}
       <Button {...common} icon="share" label={t('share')} onPress={share} />
     </View>
   );
@@ -75,5 +119,5 @@ export function TripActions({ trip, window, assessed, along, disabled }: Props) 
 
 const styles = StyleSheet.create({
   actions: { flexDirection: 'row', flexWrap: 'wrap', gap: SPACE.s },
-  action: { flexGrow: 1, maxWidth: '100%', paddingHorizontal: SPACE.m },
+  action: { flexGrow: 1, maxWidth: '100%', gap: SPACE.xs, paddingHorizontal: SPACE.s },
 });

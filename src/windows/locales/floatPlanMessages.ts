@@ -1,0 +1,47 @@
+import { defineMessages } from '@/i18n/messages';
+
+export const floatPlanMessages = defineMessages(
+  'floatPlan',
+  {
+    sample: 'SAMPLE DATA, not a real forecast.',
+    place: 'Float plan: %{name} (%{water})',
+    placeAndDestination: 'Float plan: %{name} · %{destination}',
+    position: 'Launch: %{lat}, %{lon}',
+    destination: 'Destination: %{lat}, %{lon}',
+    boat: 'Boat: %{name}',
+    distance: 'Distance: about %{pace}',
+    eachWay: 'Distance: about %{pace}, each way',
+    day: 'Day: %{date} (%{zone})',
+    length: 'Trip length: %{length}',
+    leave: 'Leave: %{time}',
+    back: 'Back by: %{time}',
+    leg: '%{name}, %{times}: %{verdict}',
+    fact: '%{label}: %{text}',
+    overdueThere: 'Overdue if not checked in %{where} by %{date}, %{time}',
+    overdueHome: 'Overdue if not back by %{date}, %{time}',
+    whomToCall:
+      'If we are overdue and you cannot reach us, call 911, or the Coast Guard on VHF channel 16, and read them this plan.',
+    forecast: 'Forecast from %{date}, %{time}.',
+  },
+  {
+    sample: '示例数据，并非真实预报。',
+    place: '出航计划：%{name}（%{water}）',
+    placeAndDestination: '出航计划：%{name} · %{destination}',
+    position: '出发点：%{lat}, %{lon}',
+    destination: '目的地：%{lat}, %{lon}',
+    boat: '船只：%{name}',
+    distance: '距离：约 %{pace}',
+    eachWay: '单程距离：约 %{pace}',
+    day: '日期：%{date}（%{zone}）',
+    length: '行程时长：%{length}',
+    leave: '出发：%{time}',
+    back: '最晚返回：%{time}',
+    leg: '%{name}（%{times}）：%{verdict}',
+    fact: '%{label}：%{text}',
+    overdueThere: '%{date} %{time} 仍未从%{where}报平安，即为逾期',
+    overdueHome: '%{date} %{time} 仍未返回，即为逾期',
+    whomToCall:
+      '如果我们逾期且联系不上，请拨打 911，或用 VHF 16 频道呼叫海岸警卫队，并把本计划告知对方。',
+    forecast: '预报时间：%{date} %{time}。',
+  },
+);
