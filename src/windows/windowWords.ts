@@ -36,7 +36,8 @@ export function windowDayAndTimes(
 /** When a trip can start and still be back in the window: "7:45 to 11:05 AM", or "by 10 AM". */
 export function leaveTimes(window: DepartureWindow, format: Format): string {
   const t = windowMessages[format.language];
-  if (window.unconfirmedBy) return t('unconfirmedThatDay');
+  // After missing data, someone ashore still needs the times. Only a reading puts them in doubt.
+  if (window.unconfirmedBy && !isGap(window.unconfirmedBy)) return t('unconfirmedThatDay');
   const { start } = window.suggested;
   const leave = window.leave ?? { start, end: start };
   return window.opening === 'now'
