@@ -25,11 +25,17 @@ export type FeedContext = {
 export type Source<Value = unknown> = Reading<Value> &
   Pick<SourceStatus, 'name' | 'models' | 'notReporting'>;
 
+export type Asker = {
+  /** The address that asks, for a spot of its own choosing. */
+  caller?: string;
+  /** It can tell another spot's forecast from this one's. */
+  mayBorrow?: boolean;
+};
+
 /** One endpoint's answer for a spot, or the sources that left it with nothing to say. */
 export type Feed<Name extends FeedName> = (
   spot: Spot,
-  /** The address that asks, for a spot of its own choosing. */
-  caller?: string,
+  asker?: Asker,
 ) => Promise<(Draft<Answers[Name]> & { sources?: Source[] }) | { unavailable: Source[] }>;
 
 export function statusOf(source: Source): SourceStatus {

@@ -2,7 +2,8 @@ import { endOfForecastWeek, FORECAST_USABLE_MS } from '@marine/core/horizons';
 import type { Spot } from '@marine/core/shapes/spot';
 import { startOfPacificDay } from '@marine/core/time';
 
-import { type Feed, type FeedContext, provenance, type Source, statusOf, versionOf } from './feed';
+import type { Asker, Feed, FeedContext, Source } from './feed';
+import { provenance, statusOf, versionOf } from './feed';
 import { borrowedPointOf, type ForecastPoint, forecastPointOf, pointKey } from './forecastPoints';
 import { forecastRows } from './forecastRows';
 import { createForecastSources } from './forecastSources';
@@ -32,9 +33,10 @@ export function createForecastFeed(context: FeedContext): Feed<'forecast'> {
     source.waiting?.on === 'allowance' && !isUsable(source);
 
   /** Only a custom spot borrows. A trip's point at sea is there because the coast's will not do. */
-  async function readOrBorrow(spot: Spot, caller: string | undefined) {
+  async function readOrBorrow(spot: Spot, { caller, mayBorrow }: Asker) {
     const own = await readAt(forecastPointOf(spot), spot, caller);
     const lent =
+      mayBorrow &&
       own.share === 'custom' &&
       [...own.judged, ...own.extra].some(isUnaffordable) &&
       borrowedPointOf(spot);
@@ -42,8 +44,8 @@ export function createForecastFeed(context: FeedContext): Feed<'forecast'> {
     return borrowed && !borrowed.judged.some(isUnaffordable) ? borrowed : own;
   }
 
-  return async (spot, caller) => {
-    const { point, borrowedFrom, judged, extra } = await readOrBorrow(spot, caller);
+  return async (spot, asker = {}) => {
+    const { point, borrowedFrom, judged, extra } = await readOrBorrow(spot, asker);
     if (!judged.some(({ copy }) => copy)) return { unavailable: judged };
 
     const sources = [...judged, ...extra];

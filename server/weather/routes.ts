@@ -110,7 +110,10 @@ export function createWeatherRoutes(options: WeatherOptions): Hono {
   for (const [name, feed] of Object.entries(feeds)) {
     routes.get(`/${name}`, async (c) => {
       const spot = requestedSpot(c.req.query('spotId'));
-      const draft = await feed(spot, spot.bundled ? undefined : callerOf?.(c));
+      const draft = await feed(spot, {
+        caller: spot.bundled ? undefined : callerOf?.(c),
+        mayBorrow: c.req.query('borrow') === 'true',
+      });
       if ('unavailable' in draft) return refuseUnavailable(c, draft.unavailable, now());
       const inColumns = c.req.query('layout') === 'columns';
       const build = () => {

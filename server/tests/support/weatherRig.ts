@@ -36,7 +36,7 @@ export async function startWeather(t, { at = NOW, scenario, env, ...options } = 
   let routes = create();
 
   async function get(feed, spot, caller) {
-    const response = await routes.request(`/${feed}?spotId=${spot.id}`, {}, { caller });
+    const response = await routes.request(`/${feed}?spotId=${spot.id}&borrow=true`, {}, { caller });
     const retryAfter = response.headers.get('Retry-After');
     return { status: response.status, retryAfter, ...(await response.json()) };
   }

@@ -5,6 +5,7 @@ import { distanceKm } from '@marine/core/catalogue/distance';
 import { coastalWaters } from '@marine/core/catalogue/shoreline';
 import { findSpot } from '@marine/core/catalogue/spots';
 import { isClearBetween } from '@marine/core/catalogue/waterAround';
+import { feedPath } from '@marine/core/shapes/answers';
 import { HOUR_MS, MINUTE_MS, toIso } from '@marine/core/time';
 
 import { borrowedPointOf, forecastPointOf } from '../../weather/forecastPoints';
@@ -88,7 +89,7 @@ describe('a custom spot afloat', () => {
     const server = await serveForTest(t, settings, { now });
     async function lenderFor({ id }, address) {
       const headers = { 'X-Forwarded-For': address };
-      return (await server.call('GET', `/forecast?spotId=${id}`, { headers })).body.borrowedFrom;
+      return (await server.call('GET', feedPath('forecast', id), { headers })).body.borrowedFrom;
     }
     await Promise.all(CUSTOM.slice(0, 10).map((spot) => lenderFor(spot, '192.0.2.1')));
     assert.ok(await lenderFor(CUSTOM[10], '192.0.2.1'));
@@ -103,6 +104,15 @@ describe('a custom spot afloat', () => {
     assert.ok(isOwn(await rig.get('forecast', AT_SEA[0])));
     rig.advance(HOUR_MS);
     assert.ok(isOwn(await rig.get('forecast', CUSTOM.at(-1))));
+  });
+
+  it('borrows only for a request that asks to, as the app does', async (t) => {
+    const rig = await startWeather(t);
+    await openAll(rig, CUSTOM.slice(0, -1));
+    const { id } = CUSTOM.at(-1);
+    const plain = await rig.request(`/forecast?spotId=${id}`);
+    assert.deepEqual([plain.status, (await plain.json()).sources[0].waiting], [502, 'allowance']);
+    assert.ok((await (await rig.request(feedPath('forecast', id))).json()).borrowedFrom);
   });
 
   it('borrows from the same water, and measures the way round any land', () => {

@@ -92,4 +92,4 @@ export type Answers = { [Name in FeedName]: z.infer<(typeof answerSchemas)[Name]
 
 /** The request as the app makes it. */
 export const feedPath = (feed: FeedName, spotId: string): string =>
-  `/${feed}?spotId=${encodeURIComponent(spotId)}${feed === 'forecast' ? '&layout=columns' : ''}`;
+  `/${feed}?spotId=${encodeURIComponent(spotId)}${feed === 'forecast' ? '&layout=columns&borrow=true' : ''}`;
