@@ -41,7 +41,9 @@ export function createForecastFeed(context: FeedContext): Feed<'forecast'> {
       [...own.judged, ...own.extra].some(isUnaffordable) &&
       borrowedPointOf(spot);
     const borrowed = lent && (await readAt(lent, spot, caller));
-    return borrowed && !borrowed.judged.some(isUnaffordable) ? borrowed : own;
+    if (!borrowed || borrowed.judged.some(isUnaffordable)) return own;
+    // The sky changes no colour, so it is no reason to give up the spot's own wind and waves.
+    return own.judged.some(isUnaffordable) ? borrowed : { ...own, extra: borrowed.extra };
   }
 
   return async (spot, asker = {}) => {

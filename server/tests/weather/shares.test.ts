@@ -12,7 +12,7 @@ import { borrowedPointOf, forecastPointOf } from '../../weather/forecastPoints';
 import { emptySqlite } from '../support/databases';
 import { serveForTest } from '../support/runningServer';
 import { customSpotsAfloat, customSpotsApart, OPEN_SPOT, seaPoints } from '../support/spots';
-import { startWeather } from '../support/weatherRig';
+import { createMemoryStore, startWeather } from '../support/weatherRig';
 
 const CUSTOM = customSpotsApart(40);
 const AT_SEA = [...seaPoints()];
@@ -104,6 +104,19 @@ describe('a custom spot afloat', () => {
     assert.ok(isOwn(await rig.get('forecast', AT_SEA[0])));
     rig.advance(HOUR_MS);
     assert.ok(isOwn(await rig.get('forecast', CUSTOM.at(-1))));
+  });
+
+  it('keeps its own wind and waves when only its sky cannot be afforded', async (t) => {
+    const store = createMemoryStore();
+    const read = async (key) => (key.includes(':sky:') ? undefined : store.read(key));
+    const rig = await startWeather(t, { store: { ...store, read } });
+    const own = await rig.get('forecast', CUSTOM[10]);
+    rig.restart();
+    rig.advance(MINUTE_MS);
+    await openAll(rig, CUSTOM.slice(0, 10), 'skipper');
+    const answer = await rig.get('forecast', CUSTOM[10], 'skipper');
+    assert.deepEqual([answer.borrowedFrom, answer.sources], [undefined, own.sources]);
+    assert.ok(answer.hourly.some(({ tempC }) => tempC !== null));
   });
 
   it('borrows only for a request that asks to, as the app does', async (t) => {

@@ -1,6 +1,7 @@
 import { FEED_NAMES, type FeedName } from '../shapes/answers';
 import type { Spot } from '../shapes/spot';
-import { NO_RECORD, type Load, type SourceRecord, type SpotData } from '../shapes/spotData';
+import { NO_RECORD } from '../shapes/spotData';
+import type { Load, ModelRows, SourceRecord, SpotData } from '../shapes/spotData';
 import { MINUTE_MS } from '../time';
 import { EXTRACTORS, stationIdsIn, statusIn } from './replies';
 import type { Extractor, Outcome, Reply } from './replies';
@@ -43,11 +44,16 @@ function mapRecords(
   return { ...data, ...Object.fromEntries(changed) };
 }
 
+const isBorrowed = ({ value }: SourceRecord): boolean =>
+  (value as Partial<ModelRows> | null)?.borrowedFrom !== undefined;
+
 /** The newer value, and the later attempt. `first` wins a tie. */
 function mergeRecords(first: SourceRecord, second: SourceRecord): SourceRecord {
   const secondIsLater = (second.attempt?.order ?? 0) > (first.attempt?.order ?? 0);
   const [earlier, later] = secondIsLater ? [first, second] : [second, first];
   if (earlier.readAt === null) return later;
+  // A spot's own forecast ends a loan, even if the neighbour's was read after it.
+  if (isBorrowed(earlier) && !isBorrowed(later) && later.attempt?.worked) return later;
   // A value dated by a server clock that was wrong would otherwise never give way.
   const misdated = earlier.readAt > (later.attempt?.serverTime ?? Infinity) + CLOCK_SLACK_MS;
   if (later.readAt !== null && (later.readAt >= earlier.readAt || misdated)) return later;

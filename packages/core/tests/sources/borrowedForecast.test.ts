@@ -2,6 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
 import { sourceRecordsSchema } from '../../src/shapes/spotData';
+import { mergeSpotData } from '../../src/sources/fold';
 import { lenderOf } from '../../src/sources/values';
 import { afterLoad, buildAnswers } from '../support/answers';
 import { at, scene } from '../support/scene';
@@ -29,4 +30,13 @@ test('a saved copy keeps its lender, until the spot’s own forecast arrives', (
   assert.deepEqual([lenderOf(saved), noon(saved).level], [lenderAt(14), 'yellow']);
   const own = loaded(saved, 6);
   assert.deepEqual([lenderOf(own), noon(own).level], [null, 'green']);
+});
+
+test('its own forecast replaces a borrowed one that was read later, in a pack too', () => {
+  const borrowed = loaded(OWN, 6, lenderAt(8));
+  const { forecast } = buildAnswers({ now: at(5), sea: { waveM: 3 } });
+  const own = afterLoad(borrowed, { ...buildAnswers({ now: at(6) }), forecast }, at(6));
+  for (const data of [own, mergeSpotData(own, borrowed), mergeSpotData(borrowed, own)]) {
+    assert.deepEqual([lenderOf(data), noon(data).level], [null, 'red']);
+  }
 });
