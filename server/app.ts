@@ -2,7 +2,7 @@ import { Hono, type Context } from 'hono';
 import type { Logger } from 'pino';
 
 import { createAccountRoutes } from './accounts/routes';
-import { clientAddress } from './clientAddress';
+import { forecastCaller } from './clientAddress';
 import { createCopyTable } from './database/copyTable';
 import type { OpenDatabase } from './database/open';
 import { Refusal } from './refusal';
@@ -34,7 +34,7 @@ export function createApp(options: AppOptions): Hono {
   const app = new Hono();
   const store = createCopyTable(db, now);
   const webApp = createWebAppHandler(webDir, log);
-  const callerOf = (c: Context) => clientAddress(c.env.incoming, settings);
+  const callerOf = (c: Context) => forecastCaller(c.env.incoming, settings);
 
   // Always 200: weather needs no database, so a load balancer should keep sending requests.
   app.get('/health', (c) => {

@@ -83,17 +83,31 @@ describe('a custom spot afloat', () => {
     assert.ok(isOwn(await rig.get('forecast', CUSTOM.at(-2), 'script')));
   });
 
-  it('is counted against the address that a trusted proxy names', async (t) => {
+  async function behindProxy(t, TRUSTED_PROXIES) {
     const { env, now } = await startWeather(t);
-    const settings = { ...env, ...(await emptySqlite(t)), TRUSTED_PROXIES: 'loopback' };
+    const settings = { ...env, ...(await emptySqlite(t)), TRUSTED_PROXIES };
     const server = await serveForTest(t, settings, { now });
-    async function lenderFor({ id }, address) {
-      const headers = { 'X-Forwarded-For': address };
-      return (await server.call('GET', feedPath('forecast', id), { headers })).body.borrowedFrom;
-    }
-    await Promise.all(CUSTOM.slice(0, 10).map((spot) => lenderFor(spot, '192.0.2.1')));
-    assert.ok(await lenderFor(CUSTOM[10], '192.0.2.1'));
-    assert.equal(await lenderFor(CUSTOM[10], '192.0.2.2'), undefined);
+    return async ({ id }, address) => {
+      const headers = address ? { 'X-Forwarded-For': address } : {};
+      const { status, body } = await server.call('GET', feedPath('forecast', id), { headers });
+      assert.equal(status, 200);
+      return body.borrowedFrom;
+    };
+  }
+
+  for (const trusted of ['loopback', undefined]) {
+    it(`is counted against the address that a proxy names, trusting ${trusted ?? 'none'}`, async (t) => {
+      const lenderFor = await behindProxy(t, trusted);
+      await Promise.all(CUSTOM.slice(0, 10).map((spot) => lenderFor(spot, '192.0.2.1')));
+      assert.ok(await lenderFor(CUSTOM[10], '192.0.2.1'));
+      assert.ok(await lenderFor(CUSTOM[10], '10.0.0.1, 192.0.2.1'));
+      assert.equal(await lenderFor(CUSTOM[10], '192.0.2.2'), undefined);
+    });
+  }
+
+  it('is not counted against a proxy that names nobody', async (t) => {
+    const lenderFor = await behindProxy(t);
+    for (const spot of CUSTOM.slice(0, 12)) assert.equal(await lenderFor(spot), undefined);
   });
 
   it('borrows once the share is spent, and has its own when that is renewed', async (t) => {
