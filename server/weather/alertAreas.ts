@@ -8,6 +8,7 @@ import { seaZoneAt } from '@marine/core/ways/seaZones';
 import { getGreatCircleBearing } from 'geolib';
 
 import { isMarineZone } from './alertRelevance';
+import { forecastPointOf } from './forecastPoints';
 
 /** The catalogue's source has these, and the NWS has since dropped them. */
 export const RETIRED_ZONES = ['CAZ018'];
@@ -40,7 +41,8 @@ export function pointInZone(zoneId: string, spot: Spot): Position | undefined {
   if (POINT_IN_ZONE[zoneId]) return POINT_IN_ZONE[zoneId];
   if (isMarineZone(zoneId)) {
     const isInZone = (point: Position) => seaZoneAt(point) === zoneId;
-    if (isInZone(spot.forecastPoint)) return spot.forecastPoint;
+    const own = forecastPointOf(spot).point;
+    if (isInZone(own)) return own;
     const [point] = forecastPointSearch()(
       spot,
       1,
@@ -71,3 +73,9 @@ export function alertAreasOf(spot: Spot, listedZoneIds: string[] | undefined): A
       .map((point) => point && [point.lat, point.lon].map((deg) => +deg.toFixed(4)).join()),
   };
 }
+
+/** A position in each of the spot's zones, for when any of them may have been retired. */
+export const positionsOf = (spot: Spot): AlertAreas => ({
+  zone: '',
+  points: [...new Set(alertAreasOf(spot, []).points)],
+});

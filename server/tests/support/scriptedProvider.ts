@@ -1,6 +1,8 @@
 import { once } from 'node:events';
 import { createServer } from 'node:http';
 
+import { BUNDLED_SPOTS } from '@marine/core/catalogue/spots';
+
 /** A loopback origin. `answer(url, headers)` gives a body, or a status, a body and any headers. */
 export async function startScriptedProvider(t, answer) {
   const server = createServer(async (request, response) => {
@@ -13,8 +15,11 @@ export async function startScriptedProvider(t, answer) {
   return `http://127.0.0.1:${server.address().port}`;
 }
 
-/** An NWS whose alerts are scripted, and which has no list of zones. */
+const ZONE_IDS = new Set(BUNDLED_SPOTS.flatMap((spot) => spot.alertZoneIds));
+const features = [...ZONE_IDS].map((id) => ({ properties: { id, type: 'public' } }));
+
+/** An NWS whose alerts are scripted, and which lists every bundled spot's zones. */
 export const startScriptedAlerts = (t, answer) =>
   startScriptedProvider(t, (url, headers) =>
-    url.pathname === '/zones' ? [404, ''] : answer(url, headers),
+    url.pathname === '/zones' ? JSON.stringify({ features }) : answer(url, headers),
   );
