@@ -29,7 +29,7 @@ const TIDE_POOL_TERMS =
   );
 /** Beside a name, these make it another place: San Clemente Island is not San Clemente. */
 const ELSEWHERE =
-  'island isle isl isla lake reservoir oregon washington florida hawaii mexico baja 岛 島 湖'.split(
+  'island is isle isl isla lake reservoir oregon washington florida hawaii mexico baja 岛 島 湖'.split(
     ' ',
   );
 const KINDS = Object.keys(FILLER_BY_KIND);
@@ -180,7 +180,8 @@ function longestKnownName(words: string[], entries: Entry[]): string[] | undefin
   const name = maxBy(found, ({ length }) => length);
   const isBeside = (word: string) =>
     typed.includes(` ${name} ${word} `) || typed.includes(` ${word} ${name} `);
-  return ELSEWHERE.some(isBeside) ? undefined : name?.split(' ');
+  const islands = words.filter((word) => isTypoOf(word, 'island'));
+  return [...ELSEWHERE, ...islands].some(isBeside) ? undefined : name?.split(' ');
 }
 
 /** The ways to read the words if each that is in no name is a typo of one that is. */

@@ -121,10 +121,15 @@ test.each([
   expect(namesFor(typed)).toEqual(namesFor(meant));
 });
 
-test.each(['San Clemente Island', 'Lake Mendocino', 'Newport, Oregon'])(
-  '%s is not taken for its namesake',
-  (typed) => expect(namesFor(typed)).toEqual([]),
-);
+test.each([
+  'San Clemente Island',
+  'San Clemente Isalnd',
+  'San Clemente Islan',
+  'San Clemente Islands',
+  'San Clemente Is.',
+  'Lake Mendocino',
+  'Newport, Oregon',
+])('%s is not taken for its namesake', (typed) => expect(namesFor(typed)).toEqual([]));
 
 test.each(['at_36.940_-122.060', 'baker-beach'])(
   "%s comes first by the user's name for it, though a town has that name",
