@@ -5,7 +5,7 @@ import { gzipSync } from 'node:zlib';
 
 import { fetchText } from '../../providers/http';
 import { checkProviders } from '../../weather/routes';
-import { startScriptedProvider } from '../support/scriptedProvider';
+import { startScriptedAlerts, startScriptedProvider } from '../support/scriptedProvider';
 import { OPEN_SPOT } from '../support/spots';
 import { startWeather } from '../support/weatherRig';
 
@@ -30,7 +30,7 @@ describe('a request to a provider', () => {
 
   it('sends a password in its address as a header, and neither logs nor repeats it', async (t) => {
     const sent = [];
-    const origin = await startScriptedProvider(t, (_, { authorization }) => {
+    const origin = await startScriptedAlerts(t, (_, { authorization }) => {
       sent.push(authorization);
       return [403, 'Forbidden'];
     });
