@@ -27,7 +27,7 @@ function blowsOnto({ shoreBearingDeg, fetchKm }: Spot, windDirDeg: number | null
 function countsAtBerth(factor: Factor): boolean {
   if (factor.rule === 'missing') return factor.quantity === 'wind' || factor.quantity === 'gust';
   if ('source' in factor) return factor.source === 'alerts' || factor.source === 'weather';
-  return factor.rule === 'alert' || factor.rule === 'thunder';
+  return factor.rule === 'alert' || factor.rule === 'thunder' || factor.rule === 'borrowed';
 }
 
 const berthFactors = ({ spot }: AssessedSpot, hour: HourVerdict): readonly Factor[] =>

@@ -11,7 +11,7 @@ import { currentAt } from '../../src/tides/currents';
 import { HOUR_MS } from '../../src/time';
 import { gravest } from '../../src/verdict/verdict';
 import { KM_PER_NM } from '../../src/ways/way';
-import { buildAlert } from '../support/answers';
+import { buildAlert, buildAnswers } from '../support/answers';
 import {
   afterHours,
   daysLater,
@@ -106,6 +106,14 @@ for (const [what, changes, level] of [
 
 test('a stay whose alerts could not be checked is not Green', () => {
   const byPlace = atAvalon({ feeds: { alerts: NO_COPY } });
+  const { along, tripAt } = outingScene({ ...WEEKEND, byPlace });
+  assert.equal(stagesOf(tripAt(at(8)), along.places)[1].level, 'yellow');
+});
+
+test('a stay whose forecast is borrowed from far away is not Green', () => {
+  const borrowedFrom = { spotId: 'two-harbors', distanceKm: 20 };
+  const answer = { ...buildAnswers({ now: at(4) }).forecast, borrowedFrom };
+  const byPlace = atAvalon({ feeds: { forecast: { answer } } });
   const { along, tripAt } = outingScene({ ...WEEKEND, byPlace });
   assert.equal(stagesOf(tripAt(at(8)), along.places)[1].level, 'yellow');
 });
