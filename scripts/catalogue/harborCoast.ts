@@ -14,7 +14,9 @@ const NOYO_RIVER = toPolygon([-123.812, 39.42, -123.78, 39.435]);
 
 const [folder] = process.argv.slice(2);
 if (!folder) {
-  console.error('Usage: npx tsx scripts/catalogue/harborCoast.ts SOURCE_FOLDER (see docs/map.md)');
+  console.error(
+    'Usage: npx tsx scripts/catalogue/harborCoast.ts SOURCE_FOLDER (see docs/catalogue.md)',
+  );
   process.exit(2);
 }
 
