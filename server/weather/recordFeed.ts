@@ -1,7 +1,7 @@
 import { recordStationsOf } from '@marine/core/catalogue/buoyChoice';
 import type { BuoyStation } from '@marine/core/catalogue/stations';
 import type { Spot } from '@marine/core/shapes/spot';
-import { SOURCE_TABLE } from '@marine/core/sources/table';
+import { isAskedOf, SOURCE_TABLE } from '@marine/core/sources/table';
 import { startOfPacificDay, toIso } from '@marine/core/time';
 
 import type { Reading } from '../cache/resourceCache';
@@ -42,7 +42,7 @@ export function createRecordFeed(context: FeedContext): Feed<'record'> {
   const read = createStationRecords(context);
 
   return async (spot) => {
-    const stations = spot.kind === 'passage' ? { wind: [], waves: [] } : recordStationsOf(spot);
+    const stations = isAskedOf(spot, 'record') ? recordStationsOf(spot) : { wind: [], waves: [] };
     const [wind, waves] = await Promise.all([
       nearestReporting('wind', stations.wind, read.wind),
       nearestReporting('waves', stations.waves, read.waves),

@@ -50,6 +50,15 @@ describe("a station's past hours", () => {
 });
 
 describe('GET /record', () => {
+  it('gives a point passed in a bay the record of the launch beside it, at no cost', async (t) => {
+    const rig = await startWeather(t);
+    const launch = await recordAt(rig, findSpot('angel-island-ayala-cove'));
+    const spent = rig.spent();
+    const { wind } = await recordAt(rig, findSpot('current_PCT0606'));
+    assert.deepEqual([wind.stationId, wind.measured], ['FTPC1', launch.wind.measured]);
+    assert.equal(rig.spent(), spent);
+  });
+
   for (const [at, start, hours] of [
     ['2027-01-06T08:00-08:00', '2026-12-16T00:00-08:00', 504],
     ['2027-01-06T23:30-08:00', '2026-12-16T00:00-08:00', 504],

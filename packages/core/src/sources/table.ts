@@ -47,6 +47,6 @@ export const sourcesIn = (feed: FeedName): SourceName[] =>
 /** Whether verdicts wait for this endpoint. */
 export const isVerdictFeed = (feed: FeedName): boolean => sourcesIn(feed).some(changesColour);
 
-/** A point that a trip only passes has no record or text. */
-export const isAskedOf = ({ kind }: Pick<Spot, 'kind'>, feed: FeedName): boolean =>
-  kind !== 'passage' || isVerdictFeed(feed);
+/** A point that a trip only passes has no text, and a record only in a bay, where models miss most. */
+export const isAskedOf = ({ kind, bayOrMouth }: Spot, feed: FeedName): boolean =>
+  kind !== 'passage' || isVerdictFeed(feed) || (feed === 'record' && bayOrMouth === true);
