@@ -13,6 +13,10 @@ export const refreshSpots = (spotIds: readonly string[]): Promise<SpotData[]> =>
   loadForScreen(spotIds, refreshSpotData);
 
 /** Reads what is saved one file at a time, so that parsing them leaves room for frames. */
-export async function readInTurn(spotIds: readonly string[], signal?: AbortSignal): Promise<void> {
-  for (const id of spotIds) if (!signal?.aborted) await readSavedData(id);
+export async function readInTurn(
+  spotIds: readonly string[],
+  signal?: AbortSignal,
+  read: (spotId: string) => Promise<unknown> = readSavedData,
+): Promise<void> {
+  for (const id of spotIds) if (!signal?.aborted) await read(id);
 }

@@ -176,6 +176,14 @@ export async function readSavedData(spotId: string): Promise<SpotData> {
   return spotDataOf(spotId);
 }
 
+/** What is saved for a spot that waits its turn to load. Meanwhile an old Green says "as of". */
+export async function readWhileQueued(spotId: string): Promise<void> {
+  if (!spotDataState[spotId]) await readSavedData(spotId);
+  const data = spotDataOf(spotId);
+  if (data.load || data.queued || !data.weather.attempt || !needsRefresh(data, Date.now())) return;
+  setSpotData(spotId, { ...data, queued: true });
+}
+
 /** Shows what is saved, and loads it again if it has failed or is over 30 minutes old. Never rejects. */
 export async function openSpotData(spotId: string): Promise<SpotData> {
   await loadFeeds(spotId, (data) => (isLoading(data) ? [] : dueFeeds(data, Date.now())));

@@ -6,12 +6,13 @@ import { act, fireEvent, screen } from 'expo-router/testing-library';
 
 import { BOAT_PRESETS } from '@/boats/boatPresets';
 import { boatsState } from '@/boats/boats';
+import { afterScreens, SPOTS_AT_ONCE, TURN_MS } from '@/forecast/loadOrder';
 import { storesOpened } from '@/platform/storedState';
 import { clearChosenTime } from '@/spots/chosenTime';
 import { tripState } from '@/windows/chosenTrip';
 import { buildAlert, buildAnswers } from '../../packages/core/tests/support/answers';
 import { renderApp, serveAnswers } from '../support/app';
-import { june, NOW, pickTime, press, settle } from './support';
+import { june, NOW, pickTime, press, settle, shared } from './support';
 
 const POWERBOAT = { ...BOAT_PRESETS.powerboat, id: 'petrel', name: 'Petrel', type: 'powerboat' };
 const toSpot = (spotId) => ({ kind: 'spot', spotId });
@@ -192,4 +193,17 @@ test('a spot that the short list lacks is found by name, and a link no longer ov
   shows('where-picker', 'To Pillar Point Harbor');
   expect(spoken('out')).toMatch(/Green/);
   expect(screen.queryByTestId('leg-home')).toBeNull();
+});
+
+test('places that wait their turn to load show an old Green "as of"', async () => {
+  serveWay('newport-harbor', { kind: 'out', km: 3 * 1.852 });
+  await open('/spot/newport-harbor/windows?out=3');
+  shows('outing-window', 'Green all the way');
+  await goTo('/settings');
+  jest.setSystemTime(june(12, '07:05'));
+  await settle(60_000);
+  for (let turn = 0; turn < SPOTS_AT_ONCE; turn++) afterScreens(() => new Promise(() => {}));
+  await goTo('/spot/newport-harbor/windows');
+  shows('outing-window', 'Green as of 6:20 AM');
+  await settle(TURN_MS);
 });

@@ -14,7 +14,7 @@ import { subscribe } from 'valtio';
 
 import { loadForScreen } from '@/forecast/loadOrder';
 import { readInTurn } from '@/forecast/loadQueue';
-import { openSpotData, retrySpotData } from '@/forecast/loadSpot';
+import { openSpotData, readWhileQueued, retrySpotData } from '@/forecast/loadSpot';
 import { spotDataOf, spotDataState } from '@/forecast/spotDataStore';
 import { onReconnect } from '@/platform/connection';
 import { onForeground } from '@/platform/foreground';
@@ -80,15 +80,18 @@ function keepOpen(
   const closing = new AbortController();
   for (const id of opened) if (!spotIds.includes(id)) opened.delete(id);
 
-  const open = () =>
+  function open() {
     inOrder(spotIds, async (id) => {
       if (closing.signal.aborted || opened.has(id)) return;
       opened.add(id);
       await openSpotData(id);
     });
+    const waiting = spotIds.filter((id) => !opened.has(id));
+    const unread = waiting.filter((id) => !spotDataState[id]);
+    for (const id of waiting) if (spotDataState[id]) readWhileQueued(id);
+    readInTurn(unread, closing.signal, readWhileQueued);
+  }
   open();
-  // While they wait their turn, they show what is saved.
-  readInTurn(spotIds.slice(1), closing.signal);
 
   const again = () => (opened.clear(), open());
   const stops = [onForeground(again), onReconnect(again), () => closing.abort()];

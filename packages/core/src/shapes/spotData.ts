@@ -97,6 +97,8 @@ export type Load = {
 /** Everything that the rules judge for one spot. Never mutated, so identity means equality. */
 export type SpotData = Readonly<z.infer<typeof sourceRecordsSchema>> & {
   readonly load?: Load;
+  /** A refresh is due, and waits behind other spots'. */
+  readonly queued?: boolean;
   /** When a load last ended without reaching the backend, unless one has reached it since. */
   readonly unreachedAt?: number;
   /** These got no answer while others did. That tells only of the signal, so it is never saved. */

@@ -178,6 +178,7 @@ export function startLoad(
   const waitsForRecord = isRecordWorthWaitingFor(data, now);
   return {
     ...data,
+    ...(data.queued && { queued: false }),
     load: { loading: feeds, unanswered: [], reached: false, waitsForRecord, slow },
   };
 }

@@ -138,7 +138,13 @@ export function asOfTime(data: SpotData, now: number): number | null {
       if (record.refreshFailedAt) times.push(record.readAt!);
       if (!record.attempt) continue;
       const { at, droppedAt } = record.attempt;
-      if (droppedAt || at < leftBehindBefore || isReloading(data, source, record, now))
+      const waitsItsTurn = data.queued && isAttemptOlderThan(REFRESH_AFTER_MS, record, now);
+      if (
+        droppedAt ||
+        at < leftBehindBefore ||
+        waitsItsTurn ||
+        isReloading(data, source, record, now)
+      )
         times.push(at);
     }
   }
