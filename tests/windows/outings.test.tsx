@@ -7,8 +7,10 @@ import { act, fireEvent, screen } from 'expo-router/testing-library';
 import { BOAT_PRESETS } from '@/boats/boatPresets';
 import { boatsState } from '@/boats/boats';
 import { afterScreens, SPOTS_AT_ONCE, TURN_MS } from '@/forecast/loadOrder';
+import { Timeline } from '@/outlook/timeline/Timeline';
 import { storesOpened } from '@/platform/storedState';
 import { clearChosenTime } from '@/spots/chosenTime';
+import { saveSpot } from '@/spots/savedSpots';
 import { tripState } from '@/windows/chosenTrip';
 import { buildAlert, buildAnswers } from '../../packages/core/tests/support/answers';
 import { renderApp, serveAnswers } from '../support/app';
@@ -206,4 +208,17 @@ test('places that wait their turn to load show an old Green "as of"', async () =
   await goTo('/spot/newport-harbor/windows');
   shows('outing-window', 'Green as of 6:20 AM');
   await settle(TURN_MS);
+});
+
+test('the launch’s own windows do not pass for those of its trip', async () => {
+  serveWay('ventura-harbor', { kind: 'out', km: 3 * 1.852 });
+  await open('/spot/ventura-harbor');
+  const shaded = () => screen.UNSAFE_getByType(Timeline).props.windows.length;
+  expect(shaded()).toBeGreaterThan(0);
+  act(() => void saveSpot('ventura-harbor'));
+  await goTo('/spot/ventura-harbor/windows?out=3');
+  await goTo('/spot/ventura-harbor');
+  expect(shaded()).toBe(0);
+  await goTo('/saved');
+  shows('week-ventura-harbor', 'Around here, not your trip');
 });

@@ -36,6 +36,7 @@ import { Notice } from '@/ui/Notice';
 import { Sheet } from '@/ui/sheet/Sheet';
 import { SpotSwitcher } from '@/verdict/components/SpotSwitcher';
 import { useAssessedSpot } from '@/verdict/hooks/useAssessedSpot';
+import { useChosenOuting } from '@/windows/chosenTrip';
 import { usePlan } from '@/windows/hooks/usePlan';
 
 type Props = { assessed: AssessedSpot };
@@ -52,6 +53,8 @@ function BeachDays({ assessed }: Props) {
   );
 }
 
+const NO_WINDOWS = [] as const;
+
 const showSpot = (id: string): void => router.setParams({ id, at: undefined });
 
 /** The answer first, then the hours behind it, then the detail. */
@@ -62,6 +65,8 @@ function Content({ assessed, scrolled }: Props & { scrolled: boolean }) {
   const nameOf = useSpotNamer();
   const launch = useIsLaunch(spot);
   const plan = usePlan(assessed);
+  // Under a row about a destination, the launch's own windows would pass for the trip's.
+  const windows = useChosenOuting(spot) ? NO_WINDOWS : plan.week;
   const lenderId = spot.borrowedFromId ?? lenderOf(data)?.spotId;
   const lender = lenderId && findSpot(lenderId);
   const chips = <SpotSwitcher shownId={pinIdOf(spot)} onPick={showSpot} />;
@@ -75,7 +80,7 @@ function Content({ assessed, scrolled }: Props & { scrolled: boolean }) {
   }
   return (
     <>
-      <Timeline assessed={assessed} windows={launch ? plan.week : null}>
+      <Timeline assessed={assessed} windows={launch ? windows : null}>
         {chips}
         <DataNotices data={data} />
         <AlertBanner spotId={spot.id} data={data} />

@@ -22,8 +22,10 @@ import { LevelMark } from '@/verdict/components/LevelMark';
 import { cautionRemarks, Remarks, type Remark } from '@/verdict/components/Remarks';
 import { verdictMessages } from '@/verdict/locales/verdictMessages';
 import { asOfText } from '@/verdict/verdictWords';
+import { useChosenOuting } from '@/windows/chosenTrip';
 import { DayStrip } from '@/windows/components/DayStrip';
 import type { Planner } from '@/windows/hooks/usePlan';
+import { outingMessages } from '@/windows/locales/outingMessages';
 import { tableMessages } from '@/windows/locales/tableMessages';
 import { dayAnswer, type DayAnswer } from '@/windows/windowWords';
 
@@ -78,6 +80,7 @@ export const WeekRow = memo(function WeekRow(props: Props) {
   const planned = planDay(assessed, plan, day);
   const { level, answer, reason } = rowAnswer(planned, isLaunch, assessed, format);
   const window = isLaunch ? planned.best : null;
+  const goesSomewhere = useChosenOuting(spot) !== null;
 
   const readAt = forecastTimeOf(data);
   const age = ageLevel(readAt ?? now, now);
@@ -87,6 +90,7 @@ export const WeekRow = memo(function WeekRow(props: Props) {
     dataMessages[format.language]('updated', { ago: format.ago(readAt, now) });
   const remarks: Remark[] = [
     [note, 'muted'],
+    [isLaunch && goesSomewhere && outingMessages[format.language]('onlyAroundHere'), 'muted'],
     ...(window ? cautionRemarks(window, format) : []),
     [dotted(window && asOfText(window, now, format), updated), AGE_INKS[age]],
   ];

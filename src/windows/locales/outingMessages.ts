@@ -5,6 +5,7 @@ export const outingMessages = defineMessages(
   {
     whereTo: 'Where to?',
     aroundHere: 'Around here',
+    onlyAroundHere: 'Around here, not your trip',
     distanceOut: 'A distance out…',
     howFar: 'How far off the coast?',
     anotherSpot: 'Another spot…',
@@ -68,6 +69,7 @@ export const outingMessages = defineMessages(
   {
     whereTo: '去哪里？',
     aroundHere: '就在附近',
+    onlyAroundHere: '仅指附近水域，不含您的行程',
     distanceOut: '出海一段距离…',
     howFar: '离岸多远？',
     anotherSpot: '其他地点…',
