@@ -43,3 +43,7 @@ export function whereText(place: WayPlace, format: Format, others = 0): string {
   });
   return others ? t('andMore', { where, count: others }) : where;
 }
+
+/** "wind mid-channel". */
+export const textAt = (text: string, place: WayPlace, format: Format): string =>
+  placeMessages[format.language]('textAt', { text, where: whereText(place, format) });

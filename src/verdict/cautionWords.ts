@@ -2,6 +2,7 @@ import type { Caution } from '@marine/core/trips/cautions';
 
 import { modelName } from '@/forecast/modelNames';
 import type { Format } from '@/i18n/format';
+import { textAt } from '@/spots/placeWords';
 import { strong } from '@/ui/RichText';
 import { factorName, factorText, MEASURE_OF } from '@/verdict/factorWords';
 import { verdictMessages } from '@/verdict/locales/verdictMessages';
@@ -16,9 +17,9 @@ export function cautionName(caution: Caution, format: Format): string {
     return t(caution.kind, { what: factorName(factor, format), value });
   }
   const time = 'time' in caution ? format.time(caution.time) : '';
-  return caution.kind === 'red-after'
-    ? levelFromText('red', time, format)
-    : t(caution.kind, { time });
+  if (caution.kind !== 'red-after') return t(caution.kind, { time });
+  const text = levelFromText('red', time, format);
+  return caution.onWay ? textAt(text, caution.onWay, format) : text;
 }
 
 /** What a short row or a reminder must not lose. Cold water holds all year, and would drown these out. */

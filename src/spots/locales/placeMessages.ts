@@ -4,6 +4,7 @@ export const placeMessages = defineMessages(
   'places',
   {
     nm: '%{miles} nm',
+    textAt: '%{text} %{where}',
     toSpot: 'To %{name}',
     toOut: '%{distance} out',
     toUnknown: 'Unknown spot',
@@ -18,6 +19,7 @@ export const placeMessages = defineMessages(
   },
   {
     nm: '%{miles} 海里',
+    textAt: '%{text}（%{where}）',
     toSpot: '前往%{name}',
     toOut: '离岸 %{distance}',
     toUnknown: '未知地点',

@@ -1,6 +1,7 @@
 import { WINDOW_LIST_MS } from '../horizons';
 import { firstBy, maxBy } from '../lists';
 import { startOfHour } from '../time';
+import { cautionsFor, type Caution } from '../trips/cautions';
 import { isBerthed } from '../trips/leg';
 import { assessTrip, visitsOf } from '../trips/trip';
 import { gravest, type Hazard } from '../verdict/verdict';
@@ -57,6 +58,16 @@ const tripOf = (start: Start, { boat, places }: AssessedWay, outing: Outing): Ou
   outing: { ...outing, start: start.time },
 });
 
+/** Those that any of the run's starts would meet. Red after its last start is what ends a window. */
+function cautionsOver(run: Start[], suggested: OutingTrip, { places }: AssessedWay): Caution[] {
+  const latest = run.at(-1)!.legs;
+  const legs = run[0]!.legs.map((leg, index) => ({ ...leg, end: latest[index]!.end }));
+  return [
+    ...suggested.cautions.filter(({ kind }) => kind === 'red-after'),
+    ...cautionsFor(visitsOf(legs, places)).filter(({ kind }) => kind !== 'red-after'),
+  ];
+}
+
 function windowOf(run: Start[], starts: Start[], along: AssessedWay, outing: Outing): OutingWindow {
   const start = suggestedOf(run, along)!;
   const trip = tripOf(start, along, outing);
@@ -68,6 +79,7 @@ function windowOf(run: Start[], starts: Start[], along: AssessedWay, outing: Out
   return {
     ...trip,
     ...describeRun(run, starts, along),
+    cautions: cautionsOver(run, trip, along),
     suggested: { start: trip.start, end: trip.end },
     limiting: maxBy(limits, ({ share }) => share)!,
     agreement: agreementOver(afloat),

@@ -1,7 +1,7 @@
 import { degreesApart } from '../bearings';
 import { waterTemperature } from '../conditions/buoys';
 import type { BuoyReading } from '../conditions/buoys';
-import { maxBy } from '../lists';
+import { firstBy, maxBy } from '../lists';
 import type { BoatType } from '../shapes/boat';
 import { sourceState } from '../sources/state';
 import { buoysOf } from '../sources/values';
@@ -12,6 +12,7 @@ import { strongestCurrent } from '../tides/currents';
 import { HOUR_MS } from '../time';
 import { readingAgainst, verdictAt, verdictsWithin } from '../verdict/assess';
 import { isReading, weightOf, type Factor, type ReadingFactor } from '../verdict/factor';
+import type { WayPlace } from '../ways/way';
 import { isBerthed, type Leg } from './leg';
 import type { Visit } from './trip';
 
@@ -25,6 +26,8 @@ export type Caution = Readonly<
       factor: Factor;
       /** How far that factor's quantity climbs while it stays Red. Null for an alert. */
       peak: Readonly<{ time: number; value: number; windDirDeg: number | null }> | null;
+      /** Where, on a trip to somewhere. */
+      onWay?: WayPlace;
     }
   /** Wind or waves are over a limit during a stay at a launch, where we cannot know the berth. */
   | { kind: 'rough-at-berth'; time: number; factor: Factor }
@@ -57,8 +60,7 @@ const measuredOver: Check = ({ start, hours, place }) => {
   return { kind: 'measured-over', factor };
 };
 
-const redAfter: Check = ({ end, hours, place }) => {
-  if (hours.some(({ level }) => level === 'red')) return null;
+function redAfter({ end, place, onWay }: Visit): (Caution & { kind: 'red-after' }) | null {
   const soon = verdictsWithin(place, { start: end, end: end + RED_AFTER_WITHIN_MS + 1 });
   const first = soon.find(({ level }) => level === 'red');
   if (!first) return null;
@@ -74,8 +76,18 @@ const redAfter: Check = ({ end, hours, place }) => {
       peak = { time: hour.time, value: same.value, windDirDeg: hour.conditions!.windDirDeg };
     }
   }
-  return { kind: 'red-after', time: first.time, factor, peak };
-};
+  return { kind: 'red-after', time: first.time, factor, peak, ...(onWay && { onWay }) };
+}
+
+/** The soonest on the last leg, since a harbor stays calm while the sea outside it turns Red. */
+function redAfterTrip(visits: readonly Visit[]): Caution | null {
+  const last = visits.filter(({ stage }) => stage === visits.at(-1)!.stage);
+  if (last.some(({ hours }) => hours.some(({ level }) => level === 'red'))) return null;
+  return firstBy(
+    last.flatMap((visit) => redAfter(visit) ?? []),
+    (a, b) => a.time - b.time,
+  );
+}
 
 const offshoreWind: Check = ({ start, hours, spot: { shoreBearingDeg }, place: { boat } }) => {
   if (shoreBearingDeg === undefined || !BLOWN_OFFSHORE.includes(boat.type)) return null;
@@ -156,10 +168,11 @@ export function darknessOf(legs: readonly Leg[]): Caution[] {
 /** Most serious first, and each from the first place that has it. */
 export function cautionsFor(visits: readonly Visit[]): Caution[] {
   const afloat = visits.filter((visit) => !isBerthed(visit));
-  const anywhere = (check: Check, among = afloat) => among.map(check).find(Boolean) ?? [];
+  const anywhere = (check: Check, among: readonly Visit[] = afloat) =>
+    among.map(check).find(Boolean) ?? [];
   return [
-    anywhere(measuredOver),
-    redAfter(visits.at(-1)!) ?? [],
+    anywhere(measuredOver, visits),
+    redAfterTrip(visits) ?? [],
     anywhere(roughAtBerth, visits.filter(isBerthed)),
     anywhere(offshoreWind),
     anywhere(windAgainstCurrent),

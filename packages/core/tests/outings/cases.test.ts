@@ -276,3 +276,30 @@ test('a stored outing gives the same legs, and on Sunday is judged on what is le
   assert.deepEqual(sunday.legs, best.legs);
   assert.equal(sunday.level, 'green');
 });
+
+const cautionOf = (trip, kind) => trip.cautions.find((caution) => caution.kind === kind);
+
+test('Red in mid-channel soon after the boat has passed is a caution, though home stays calm', () => {
+  const byPlace = inMidChannel({ weather: during(36, 42, { windKn: 25 }) });
+  const { tripAt } = outingScene({ ...WEEKEND, byPlace });
+  const close = tripAt(at(8), at(33, 30));
+  const { time, onWay } = cautionOf(close, 'red-after');
+  assert.deepEqual([close.level, time, onWay.label.kind], ['green', at(36), 'mid-channel']);
+  assert.equal(cautionOf(tripAt(at(8), at(32)), 'red-after'), undefined);
+  assert.equal(cautionOf(tripAt(at(8), at(36)), 'red-after'), undefined);
+});
+
+test('a window has a caution that only its later starts would meet', () => {
+  const windDirDeg = (findSpot('anacapa-island').shoreBearingDeg + 180) % 360;
+  const everywhere = { weather: during(14, 16, { windKn: 7, windDirDeg }) };
+  const { plan, tripAt } = outingScene({ ...ANACAPA, everywhere });
+  const { best } = plan.days[0];
+  assert.equal(cautionOf(tripAt(best.start), 'offshore-wind'), undefined);
+  assert.equal(cautionOf(best, 'offshore-wind').time, at(14));
+});
+
+test('wind measured over a limit at the berth is a caution, with the way home a day off', () => {
+  const byPlace = atAvalon({ buoys: [buildBuoy(at(15), { windKn: 30 })] });
+  const trip = outingScene({ ...WEEKEND, now: at(15), byPlace }).tripAt(at(8), at(33));
+  assert.equal(cautionOf(trip, 'measured-over').factor.value, 30);
+});
