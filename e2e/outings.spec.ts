@@ -18,7 +18,7 @@ test('a linked crossing is judged at sea, a tap picks its hour, and a reload kee
   const strip = page.getByTestId('trip-slider');
   const { width } = await strip.boundingBox();
   await strip.click({ position: { x: width * 0.6, y: 10 } });
-  await expect(page.getByTestId('picked-trip')).toContainText('2 PM');
+  await expect(page.getByTestId('picked-trip')).toContainText(/2 – [56](:\d\d)? PM/);
   await expect(page.getByTestId('leg-out')).toHaveAccessibleName(/Red for wind/);
   await expect(page).toHaveURL(/windows$/);
 

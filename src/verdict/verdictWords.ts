@@ -53,8 +53,16 @@ export function tripVerdictText(trip: AssessedTrip, now: number, format: Format)
   const time = format.timeFrom(Math.max(from, start), start);
   if (level === null) return withAsOf(t('unratedFrom', { time }), trip, now, format);
   if (from > start) return withAsOf(levelFromText(level, time, format), trip, now, format);
+  const doubt = doubtText(trip, now, format);
+  if (doubt) return doubt;
   return level === 'green' && asOf === null ? t('allGreen') : verdictText(trip, now, format);
 }
+
+/** Stands in place of a trip's Green while a station reads over a limit. */
+export const doubtText = (trip: AssessedTrip, now: number, format: Format): string | null =>
+  trip.level === 'green' && trip.cautions.some(({ kind }) => kind === 'measured-over')
+    ? withAsOf(verdictMessages[format.language]('greenInDoubt'), trip, now, format)
+    : null;
 
 /** The one hazard to name where no more fit. */
 export function gravestName({ hazards }: Verdict, format: Format): string | null {

@@ -23,7 +23,7 @@ import { factsOf, isWindow } from '@/windows/conditionWords';
 import { floatPlanMessages } from '@/windows/locales/floatPlanMessages';
 import { outingMessages } from '@/windows/locales/outingMessages';
 import { paceText, stageWords } from '@/windows/outingWords';
-import { leaveTimes, unconfirmedText } from '@/windows/windowWords';
+import { heldText, leaveTimes, unconfirmedText } from '@/windows/windowWords';
 
 /** Time to tie up and send word, after the latest that the boat should be in. */
 const OVERDUE_AFTER_MS = 30 * MINUTE_MS;
@@ -81,8 +81,7 @@ export function floatPlanText(
 ): string {
   const t = floatPlanMessages[format.language];
   const { spot, boat, now } = assessed;
-  // Someone ashore needs the time of leaving, however uncertain the weather is.
-  const window = isWindow(trip) ? { ...trip, unconfirmedBy: null } : null;
+  const window = isWindow(trip) ? trip : null;
   const span = window ? roundInward(window) : trip;
   const body = [
     [
@@ -107,9 +106,9 @@ export function floatPlanText(
 
 function legLines(stage: AssessedStage, trip: AssessedTrip, now: number, format: Format): Lines {
   const t = floatPlanMessages[format.language];
-  const { text, ...words } = stageWords(stage, trip, now, format);
+  const { text, ifSlow, ...words } = stageWords(stage, trip, now, format);
   return stage.end > now
-    ? [t('leg', words), ...hazardLines(stage, format), text]
+    ? [t('leg', words), ifSlow, ...hazardLines(stage, format), text]
     : [t('leg', { ...words, verdict: outingMessages[format.language]('passed') })];
 }
 
@@ -136,7 +135,7 @@ export function outingPlanText(
       t('boat', { name: boatName(boat, format) }),
       t(returns ? 'eachWay' : 'distance', { pace: paceText(along, format) }),
       t('day', { date: format.date(trip.start), zone: format.pacificTime }),
-      t('leave', { time: format.time(trip.start) }),
+      t('leave', { time: (isWindow(trip) && heldText(trip, format)) || format.time(trip.start) }),
     ],
     [
       // Or nobody would miss a boat lost on the way out until the day of its return.

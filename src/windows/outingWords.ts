@@ -11,10 +11,10 @@ import type { AssessedTrip } from '@marine/core/trips/trip';
 import { gravest, isWeather, type Hazard } from '@marine/core/verdict/verdict';
 
 import { capitalized, type Format } from '@/i18n/format';
-import { nauticalMiles, whereText } from '@/spots/placeWords';
+import { nauticalMiles, textAt, whereText } from '@/spots/placeWords';
 import { strong } from '@/ui/RichText';
 import { factorName } from '@/verdict/factorWords';
-import { levelName, verdictText } from '@/verdict/verdictWords';
+import { doubtText, levelName, verdictText } from '@/verdict/verdictWords';
 import { fromDirection } from '@/windows/conditionWords';
 import { outingMessages } from '@/windows/locales/outingMessages';
 import { tripMessages } from '@/windows/locales/tripMessages';
@@ -53,12 +53,8 @@ export function refusalText(refusal: OutingRefusal, format: Format): string {
   return t(refusal.reason, { limit });
 }
 
-/** "wind mid-channel". */
 const hazardAt = ({ factors, spot }: Hazard, trip: AssessedTrip, format: Format): string =>
-  outingMessages[format.language]('hazardAt', {
-    name: factorName(factors[0], format),
-    where: whereText(placeOnTrip(trip, spot)!, format),
-  });
+  textAt(factorName(factors[0], format), placeOnTrip(trip, spot)!, format);
 
 /** "No window", and "Ruled out by wind mid-channel". Missing data rules nothing out. */
 export function obstacleWords(obstacle: Obstacle, trip: AssessedTrip, now: number, format: Format) {
@@ -117,6 +113,8 @@ export type StageWords = {
   times: string;
   /** "Green", "Green as of 7:10 AM", "Yellow for fog". */
   verdict: string;
+  /** Qualifies the verdict, so it must follow it directly. */
+  ifSlow: string | false | null;
   /** The roughest place and the current, as whole sentences. */
   text: string;
 };
@@ -131,7 +129,7 @@ export function stageWords(
   const t = outingMessages[format.language];
   const { planned, current } = stage;
   const hazard = gravest(stage.hazards);
-  const level = verdictText(stage, now, format);
+  const level = doubtText(stage, now, format) ?? verdictText(stage, now, format);
   // Otherwise a hazard after the times that are shown would look like a mistake.
   const ifSlow =
     hazard &&
@@ -146,7 +144,8 @@ export function stageWords(
       ? format.dayAndTimes(planned)
       : format.timeRange(planned),
     verdict: hazard ? t('levelFor', { level, name: factorName(hazard.factors[0], format) }) : level,
-    text: format.paragraph([ifSlow, roughestText(stage, format), current && t(current)]),
+    ifSlow,
+    text: format.paragraph([roughestText(stage, format), current && t(current)]),
   };
 }
 

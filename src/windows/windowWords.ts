@@ -36,14 +36,20 @@ export function windowDayAndTimes(
 /** When a trip can start and still be back in the window: "7:45 to 11:05 AM", or "by 10 AM". */
 export function leaveTimes(window: DepartureWindow, format: Format): string {
   const t = windowMessages[format.language];
-  // After missing data, someone ashore still needs the times. Only a reading puts them in doubt.
-  if (window.unconfirmedBy && !isGap(window.unconfirmedBy)) return t('unconfirmedThatDay');
+  const held = heldText(window, format);
+  if (held) return held;
   const { start } = window.suggested;
   const leave = window.leave ?? { start, end: start };
   return window.opening === 'now'
     ? t('by', { time: strong(format.time(leave.end)) })
     : strong(format.timesBetween(leave));
 }
+
+/** Stands in place of a time to leave while a reading holds. After missing data, the times still serve. */
+export const heldText = ({ unconfirmedBy }: DepartureWindow, format: Format): string | null =>
+  unconfirmedBy && !isGap(unconfirmedBy)
+    ? windowMessages[format.language]('unconfirmedThatDay')
+    : null;
 
 /** What stands in place of Green for a window that is no promise. Null for any other. */
 export function unconfirmedText({ unconfirmedBy }: DepartureWindow, format: Format): string | null {

@@ -12,7 +12,9 @@ import { storesOpened } from '@/platform/storedState';
 import { clearChosenTime } from '@/spots/chosenTime';
 import { saveSpot } from '@/spots/savedSpots';
 import { tripState } from '@/windows/chosenTrip';
+import { TripSlider } from '@/windows/components/TripSlider';
 import { buildAlert, buildAnswers } from '../../packages/core/tests/support/answers';
+import { buildBuoy } from '../../packages/core/tests/support/scene';
 import { renderApp, serveAnswers } from '../support/app';
 import { june, NOW, pickTime, press, settle, shared } from './support';
 
@@ -79,6 +81,9 @@ test('a weekend at Avalon is planned from the pickers, and stays with its launch
   expect(spoken('out')).toMatch(/Green/);
   expect(spoken('home')).toMatch(/Sun 2 – 3:30 PM, Red for wind\. Green if you start home/);
   shows('trip-level', 'Red from Sun');
+  const { hoursWithin } = screen.UNSAFE_getByType(TripSlider).props;
+  const morning = hoursWithin({ start: june(12, '07:00'), end: june(12, '10:00') });
+  expect(morning.map(({ level }) => level)).toEqual(['red', 'red', 'red']);
 
   await goTo('/spot/alamitos-bay');
   shows('verdict', 'Green');
@@ -135,6 +140,16 @@ test('a hazard that only a late boat would meet says so', async () => {
   );
   await pickTime('trip-start', '08:30');
   expect(spoken('out')).toMatch(/Yellow for fog\. Roughest/);
+});
+
+test('on the way home, "only if you run late" follows the hazard and not the advice', async () => {
+  const fog = (time) => (time >= june(12, '12:00') ? { visibilityKm: 0.5 } : {});
+  serveWay('morro-bay', { kind: 'out', km: 20 * 1.852 }, () => ({ weather: fog }));
+  await open('/spot/morro-bay/windows?out=20');
+  await press(byId('day-0'));
+  await press('Pick times');
+  await pickTime('trip-start', '08:15');
+  expect(spoken('home')).toMatch(/Yellow for fog\. That is only if you run late.*Green if you/);
 });
 
 test('on Sunday with no signal, the way home still shows, as of Saturday', async () => {
@@ -195,6 +210,22 @@ test('a spot that the short list lacks is found by name, and a link no longer ov
   shows('where-picker', 'To Pillar Point Harbor');
   expect(spoken('out')).toMatch(/Green/);
   expect(screen.queryByTestId('leg-home')).toBeNull();
+});
+
+test('picking a start that a reading puts in doubt does not make it "Leave", or plain Green', async () => {
+  serveWay('santa-cruz-harbor', { kind: 'out', km: 5 * 1.852 }, ({ atKm }) =>
+    atKm === 0 ? { buoys: [buildBuoy(NOW, { windKn: 24 })] } : {},
+  );
+  await open('/spot/santa-cruz-harbor/windows?out=5');
+  await press(byId('day-0'));
+  expect(await shared()).toMatch(/^Leave: Not confirmed$/m);
+  await press('Pick times');
+  await pickTime('trip-start', '13:00');
+  shows('trip-level', 'Not confirmed');
+  expect(byId('picked-trip')).not.toHaveTextContent(/Leave \d/);
+  const plan = await shared();
+  expect(plan).toMatch(/^Not confirmed.*\nMeasured wind/m);
+  expect(plan).not.toMatch(/Green all the way|^Out, .*: Green/m);
 });
 
 test('places that wait their turn to load show an old Green "as of"', async () => {

@@ -1,5 +1,6 @@
 import { isLessCertain } from '@marine/core/horizons';
 import { assessOuting, homeWindowOf, type OutingTrip } from '@marine/core/outings/home';
+import { homeStartOf } from '@marine/core/outings/legs';
 import type { AssessedWay, Outing, PickedOuting } from '@marine/core/outings/outing';
 import type { OutingDay, OutingPlan } from '@marine/core/outings/plan';
 import { stagesOf, type AssessedStage } from '@marine/core/outings/stages';
@@ -36,7 +37,11 @@ type Props = {
   onPick: (outing: Outing) => void;
 };
 
-function headingOf({ along, plan, planned, trip, picked }: Props, format: Format): TripHeading {
+function headingOf(
+  { along, plan, planned, trip, picked }: Props,
+  stages: readonly AssessedStage[],
+  format: Format,
+): TripHeading {
   const t = windowMessages[format.language];
   const { now } = along.places[0]!;
   const day = format.dayInFull(trip.start, now);
@@ -47,7 +52,11 @@ function headingOf({ along, plan, planned, trip, picked }: Props, format: Format
     note: tripVerdictText(trip, now, format),
   };
   if (picked) {
-    const title = t('leaveAt', { times: format.time(trip.start) });
+    // "Leave" is advice, and a picked trip may be Red, in doubt or under way.
+    const title =
+      trip.outing.back.kind === 'later-day'
+        ? outingMessages[format.language]('startsAt', { time: format.time(trip.start) })
+        : format.timeRange({ start: trip.start, end: stages.at(-1)!.planned.end });
     return { ...heading, label: dotted(t('yourTrip'), format.day(trip.start, now)), title };
   }
   const window = planned.best;
@@ -86,16 +95,19 @@ function StartSlider({ along, planned, trip, onMove }: SliderProps) {
   const launch = along.places[0]!;
   const plannedIn = (time: number) =>
     planned.hours.find((start) => startOfHour(start.time) === startOfHour(time));
-  const hoursWithin = (axis: Span) =>
-    hoursIn(axis).map((time) => {
-      const start =
-        plannedIn(time) ??
-        (time + HOUR_MS > launch.now &&
-          assessOuting(along, { ...trip.outing, start: Math.max(time, launch.now) }));
-      return { time, level: start ? start.level : null };
-    });
-  const lit = planned.starts.filter(({ dark }) => !dark);
   const hour = startOfHour(trip.start);
+  // The plan's levels hold only for its own start home.
+  const isAsPlanned = homeStartOf(trip.outing) === planned.trip?.outing.homeStart;
+  function levelIn(time: number) {
+    if (time === hour) return trip.level;
+    if (time + HOUR_MS <= launch.now) return null;
+    const known = plannedIn(time);
+    if (known && isAsPlanned) return known.level;
+    const start = known?.time ?? Math.max(time, launch.now);
+    return assessOuting(along, { ...trip.outing, start }).level;
+  }
+  const hoursWithin = (axis: Span) => hoursIn(axis).map((time) => ({ time, level: levelIn(time) }));
+  const lit = planned.starts.filter(({ dark }) => !dark);
   return (
     <View style={styles.slider}>
       <Text variant="axis" color="muted">
@@ -128,6 +140,7 @@ function StageRow({ along, trip, stage }: StageProps) {
   const isOver = stage.end <= now;
   const verdict = format.paragraph([
     isOver ? outingMessages[format.language]('passed') : words.verdict,
+    !isOver && words.ifSlow,
   ]);
   const more = isOver ? [] : [homeAdvice(stage, run, format), words.text].filter(Boolean);
   const whole = format.sentences([verdict, ...more]);
@@ -176,7 +189,7 @@ export function OutingCard(props: Props) {
   return (
     <TripCard
       testID={planned.best ? 'outing-window' : 'no-window'}
-      heading={headingOf(props, format)}
+      heading={headingOf(props, stages, format)}
       lessCertain={isLessCertain(trip.end, now)}
       {...{ times, picked, fields }}
       onPick={(next) => onPick(next ?? { to, back })}
