@@ -124,12 +124,14 @@ test('a text that the backend has promised fills in by itself', async () => {
 });
 
 test('a pack keeps the text, and a day later it has expired and its days have moved on', async () => {
-  serveAnswers(answersWith());
+  serveAnswers(answersWith({ bar: ['Seas 9 ft.'] }));
   await savePack(COVE);
   restartWithPacksAlone();
   goOffline();
   await open(null, { now: NOW + 24 * HOUR_MS });
   expect(card()).toHaveTextContent(/NWS, Sat 3:20 AM.*expired 14 h ago\.Today\. Wind 2 kt/);
+  await press('forecaster-more');
+  expect(card()).not.toHaveTextContent(/Seas 9 ft/);
 });
 
 test("a beach has the day's official surf beside our estimate, and no risk is not a low one", async () => {

@@ -48,6 +48,7 @@ function Words({ waters, now }: { waters: WatersForecast; now: number }) {
   const { headlines, periods, notes, synopsis, bar } = waters;
   const ahead = periods.filter((period) => periodSpan(period).end > now);
   const onDay = periodsOn(periods, day, now);
+  const shownSpan = expanded ? { start: now, end: Infinity } : day;
   const hasOtherDays = ahead.length > onDay.length;
   const more = hasOtherDays ? (synopsis ? 'more' : 'otherDays') : synopsis ? 'synopsis' : null;
   const headlineColor = hasExpired(waters, now) ? 'muted' : 'yellowInk';
@@ -67,7 +68,7 @@ function Words({ waters, now }: { waters: WatersForecast; now: number }) {
         <Quote key={index} name={periodName(period, now, format)} text={period.text} />
       ))}
       {quoteEach(notes)}
-      {bar && (expanded || isBarForecastFor(waters, day)) && (
+      {bar && isBarForecastFor(waters, shownSpan, now) && (
         <View style={styles.bar}>
           <Text variant="label">{t('bar')}</Text>
           {quoteEach(bar)}

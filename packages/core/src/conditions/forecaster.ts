@@ -10,12 +10,15 @@ export const periodSpan = ({ start, end }: Period): Span => ({
 export const hasExpired = ({ expiresAt }: Issue, now: number): boolean =>
   now >= Date.parse(expiresAt);
 
+/** The rest of today, or a later day from 9 AM, since its small hours belong to the night before. */
+const hoursAskedAbout = (day: Span, now: number): Span => ({
+  start: now >= day.start ? now : day.end - 15 * HOUR_MS,
+  end: day.end,
+});
+
 /** A day's own periods and its night. Today has all that are not over, which before dawn is three. */
-export function periodsOn<Each extends Period>(periods: Each[], day: Span, now: number): Each[] {
-  const midMorning = day.end - 15 * HOUR_MS;
-  const rest = { start: now >= day.start ? now : midMorning, end: day.end };
-  return periods.filter((period) => overlaps(periodSpan(period), rest));
-}
+export const periodsOn = <Each extends Period>(periods: Each[], day: Span, now: number): Each[] =>
+  periods.filter((period) => overlaps(periodSpan(period), hoursAskedAbout(day, now)));
 
 /** Surf is forecast for the daytime, so an evening keeps its day's, or else takes the next. */
 export const surfPeriodOn = <Each extends Period>(periods: Each[], day: Span): Each | undefined =>
@@ -24,5 +27,5 @@ export const surfPeriodOn = <Each extends Period>(periods: Each[], day: Span): E
   );
 
 /** The bar's text has no periods, and is about the 24 hours after its issue. */
-export const isBarForecastFor = ({ issuedAt }: Issue, day: Span): boolean =>
-  day.start < Date.parse(issuedAt) + DAY_MS;
+export const isBarForecastFor = ({ issuedAt }: Issue, day: Span, now: number): boolean =>
+  hoursAskedAbout(day, now).start < Date.parse(issuedAt) + DAY_MS;

@@ -2,7 +2,7 @@ import assert from 'node:assert/strict';
 import { test } from 'node:test';
 
 import { isBarForecastFor, periodsOn, surfPeriodOn } from '../../src/conditions/forecaster';
-import { startOfPacificDay } from '../../src/time';
+import { HOUR_MS, startOfPacificDay } from '../../src/time';
 import { buildSurf, buildWaters } from '../support/forecaster';
 
 const at = (time) => Date.parse(`2027-06-12T${time}:00-07:00`);
@@ -30,7 +30,11 @@ test("the surf is the chosen day's, and is never carried on to a later day", () 
   assert.equal(surfPeriodOn(periods.slice(1), day(0)), periods[1]);
 });
 
-test("the bar's text is for the first two days, not the fifth", () => {
-  const shown = [0, 1, 2, 4].map((ahead) => isBarForecastFor(waters, day(ahead)));
-  assert.deepEqual(shown, [true, true, false, false]);
+test("the bar's text is for the days that its 24 hours reach, until they are over", () => {
+  const shown = (issued, now = issued) =>
+    [0, 1, 2, 4].map((ahead) => isBarForecastFor(buildWaters(issued), day(ahead), now));
+  assert.deepEqual(shown(ISSUED), [true, false, false, false]);
+  assert.deepEqual(shown(at('21:00')), [true, true, false, false]);
+  const nextMorning = (hour) => isBarForecastFor(waters, day(1), day(1).start + hour * HOUR_MS);
+  assert.deepEqual([1, 3].map(nextMorning), [true, false]);
 });
