@@ -4,7 +4,6 @@ import type { SpotData } from '@marine/core/shapes/spotData';
 import { isUnreached, sourceState } from '@marine/core/sources/state';
 import { HOUR_MS, pacificClock, pacificDaysBetween } from '@marine/core/time';
 
-import { dataMessages } from '@/forecast/locales/dataMessages';
 import { sourceNote } from '@/forecast/sourceWords';
 import { forecasterMessages } from '@/forecaster/locales/forecasterMessages';
 import type { Format } from '@/i18n/format';
@@ -24,12 +23,15 @@ export function textStatus(
   format: Format,
 ): { text: string; isFault: boolean } | null {
   const { value, attempt } = data[source];
-  const isComing = attempt ? sourceState(data, source, now).waiting : !isUnreached(data);
-  if (!value && isComing) return { text: dataMessages[format.language]('loading'), isFault: false };
+  const t = forecasterMessages[format.language];
+  if (!value && !attempt && isUnreached(data))
+    return { text: t(`unsaved.${source}`), isFault: false };
+  if (!value && (!attempt || sourceState(data, source, now).waiting))
+    return { text: t(`loading.${source}`), isFault: false };
   const issue = value?.forecast;
   const text =
     issue && hasExpired(issue, now)
-      ? forecasterMessages[format.language]('expired', {
+      ? t('expired', {
           ago: format.ago(Date.parse(issue.expiresAt), now),
         })
       : sourceNote(data, source, now, format);

@@ -9,6 +9,7 @@ import { COVE, freshInstall, goOffline, NOW, restartWithPacksAlone } from '../pa
 import { renderApp, serveAnswers } from '../support/app';
 
 import { openSpotData, refreshSpotData } from '@/forecast/loadSpot';
+import { spotDataState } from '@/forecast/spotDataStore';
 import { savePack } from '@/packs/packFiles';
 import { clearChosenTime } from '@/spots/chosenTime';
 
@@ -157,4 +158,23 @@ test('a beach that the NWS does not cover has no surf card, and one that failed 
   serveAnswers(answersWith());
   await press('refresh');
   expect(screen.queryByTestId('rip-risk')).toBeNull();
+});
+
+test('an expired surf text keeps a high risk, and withdraws a low one', async () => {
+  const surf = buildSurf(ISSUED - 24 * HOUR_MS, [HIGH, { ...HIGH, ripRisk: 'low' }, HIGH]);
+  await open(answersWith({}, surf), { spotId: 'leadbetter-beach' });
+  expect(surfCard()).toHaveTextContent(/Rip current risk unknown.*The NWS forecast expired 14 h/);
+  expect(surfCard()).not.toHaveTextContent(/Low/);
+  await press('day-1');
+  expect(surfCard()).toHaveTextContent(/High rip current risk.*The NWS forecast expired/);
+});
+
+test('offline, a spot that only a table has loaded says that its texts need a connection', async () => {
+  serveAnswers(answersWith());
+  await openSpotData('leadbetter-beach');
+  delete spotDataState['leadbetter-beach'];
+  goOffline();
+  await open(null, { spotId: 'leadbetter-beach', now: NOW + HOUR_MS });
+  expect(card()).toHaveTextContent(/Connect to load the NWS forecast\.$/);
+  expect(surfCard()).toHaveTextContent(/Connect to load the rip current risk\.$/);
 });

@@ -1,4 +1,4 @@
-import { periodSpan, surfPeriodOn } from '@marine/core/conditions/forecaster';
+import { hasExpired, periodSpan, surfPeriodOn } from '@marine/core/conditions/forecaster';
 import { daylightSurfM, launchesThroughSurf } from '@marine/core/conditions/surf';
 import type { SurfPeriod } from '@marine/core/shapes/forecaster';
 import { hoursOf } from '@marine/core/sources/values';
@@ -18,9 +18,11 @@ import { ROW, SPACE } from '@/ui/theme';
 import { LevelMark } from '@/verdict/components/LevelMark';
 
 /** A low risk has no mark, because green is kept for the verdict. */
-function RipRisk({ risk }: { risk: SurfPeriod['ripRisk'] }) {
+function RipRisk({ risk, expired }: { risk: SurfPeriod['ripRisk']; expired: boolean }) {
   const t = useMessages(forecasterMessages);
   if (!risk) return <Text color="muted">{t('noRisk')}</Text>;
+  // An expired text can still warn, but it cannot reassure.
+  if (expired && risk === 'low') return <Text color="muted">{t('unknownRisk')}</Text>;
   return (
     <View style={styles.risk}>
       {risk !== 'low' && <LevelMark level="yellow" size={18} />}
@@ -65,7 +67,7 @@ export function SurfCard({ assessed: { spot, data, now } }: { assessed: Assessed
       ))}
       {period && (
         <CardLine aside={peakM && t('estimateOf', { height: surfRange(peakM, format) })}>
-          <RipRisk risk={period.ripRisk} />
+          <RipRisk risk={period.ripRisk} expired={hasExpired(surf, now)} />
         </CardLine>
       )}
       {status && <Text color={status.isFault ? 'yellowInk' : 'muted'}>{status.text}</Text>}
