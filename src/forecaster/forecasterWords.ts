@@ -1,12 +1,12 @@
 import { hasExpired, periodSpan } from '@marine/core/conditions/forecaster';
-import type { Issue, Period } from '@marine/core/shapes/forecaster';
+import type { Issue, Period, SurfPeriod } from '@marine/core/shapes/forecaster';
 import type { SpotData } from '@marine/core/shapes/spotData';
 import { isUnreached, sourceState } from '@marine/core/sources/state';
 import { HOUR_MS, pacificClock, pacificDaysBetween } from '@marine/core/time';
 
 import { sourceNote } from '@/forecast/sourceWords';
 import { forecasterMessages } from '@/forecaster/locales/forecasterMessages';
-import type { Format } from '@/i18n/format';
+import { dotted, type Format } from '@/i18n/format';
 
 export type TextSource = 'watersText' | 'surfText';
 
@@ -61,3 +61,23 @@ export function surfRange({ min, max }: { min: number; max: number }, format: Fo
     low === high ? low : forecasterMessages[format.language]('heights', { low, high });
   return `${figures} ${format.unit('height')}`;
 }
+
+/** "Surf 3 to 6 ft", or the highest of several, since we do not know which way a beach faces. */
+export function officialSurfText({ heightM, byFacing }: SurfPeriod, format: Format): string {
+  const t = forecasterMessages[format.language];
+  if (heightM) return t('surfOf', { height: surfRange(heightM, format) });
+  if (!byFacing) return t('surf');
+  const max = Math.max(...byFacing.map((each) => each.heightM.max));
+  return t('surfUpTo', { height: surfRange({ min: max, max }, format) });
+}
+
+/** "W-facing 10 to 14 ft · S-facing 3 to 6 ft". */
+export const facingsText = ({ byFacing = [] }: SurfPeriod, format: Format): string =>
+  dotted(
+    ...byFacing.map(({ facingDeg, heightM }) =>
+      forecasterMessages[format.language]('facing', {
+        way: format.compass(facingDeg),
+        height: surfRange(heightM, format),
+      }),
+    ),
+  );

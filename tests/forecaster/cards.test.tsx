@@ -178,3 +178,13 @@ test('offline, a spot that only a table has loaded says that its texts need a co
   expect(card()).toHaveTextContent(/Connect to load the NWS forecast\.$/);
   expect(surfCard()).toHaveTextContent(/Connect to load the rip current risk\.$/);
 });
+
+test('heights by the way that a beach faces take one line, under the highest', async () => {
+  const byFacing = [
+    { facingDeg: 180, heightM: HIGH.heightM },
+    { facingDeg: 270, heightM: { min: 3.05, max: 4.27 } },
+  ];
+  await open(answersWith({}, buildSurf(ISSUED, [{ byFacing }])), { spotId: 'stinson-beach' });
+  expect(surfCard()).toHaveTextContent(/^Surf up to 14 ft.*Rip current risk not given/);
+  expect(screen.getByText('S-facing 3 to 6 ft · W-facing 10 to 14 ft')).toBeOnTheScreen();
+});

@@ -9,8 +9,35 @@ const row = (label: string) => new RegExp(`^${label}[* ]*\\.{2,}(.*(?:\\n +.*)*)
 const RISK_ROW = row('Rip Current Risk');
 const HEIGHT_ROW = row('Surf(?: Height)?');
 const PLAIN_HEIGHT = /^(\d{1,2})(?: to (\d{1,2}))? f(?:ee|oo)?t\.?$/i;
+const FACING = /^(\w+)[ -]facing beaches - (.*)/i;
+const FACINGS = [
+  'north',
+  'northeast',
+  'east',
+  'southeast',
+  'south',
+  'southwest',
+  'west',
+  'northwest',
+];
 
 const toMetres = (feet: string) => Math.round(fromDisplayUnit(Number(feet), 'ft') * 100) / 100;
+
+function plainHeight(sentence = ''): SurfPeriod['heightM'] {
+  const [, min, max = min] = PLAIN_HEIGHT.exec(sentence) ?? [];
+  return min && max ? { min: toMetres(min), max: toMetres(max) } : undefined;
+}
+
+/** Only when every sentence is one, because the rest could hold the highest surf. */
+function heightsByFacing(sentences: string[]): SurfPeriod['byFacing'] {
+  const heights = sentences.flatMap((sentence) => {
+    const [, facing = '', words] = FACING.exec(sentence) ?? [];
+    const facingDeg = FACINGS.indexOf(facing.toLowerCase()) * 45;
+    const heightM = plainHeight(words);
+    return heightM && facingDeg >= 0 ? { facingDeg, heightM } : [];
+  });
+  return heights.length > 0 && heights.length === sentences.length ? heights : undefined;
+}
 
 function readRows(text: string): Omit<SurfPeriod, 'start' | 'end'> {
   const riskWords = RISK_ROW.exec(text)?.[1]!.toLowerCase().split(/\W+/);
@@ -19,8 +46,9 @@ function readRows(text: string): Omit<SurfPeriod, 'start' | 'end'> {
   const sentences = unwrap(HEIGHT_ROW.exec(text)?.[1] ?? '')
     .split(/(?<=\w\.) /)
     .filter((sentence) => !/^(missing\.?)?$/i.test(sentence));
-  const [, min, max = min] = PLAIN_HEIGHT.exec(sentences[0] ?? '') ?? [];
-  const heightM = min && max ? { min: toMetres(min), max: toMetres(max) } : undefined;
+  const byFacing = heightsByFacing(sentences);
+  if (byFacing) return { ripRisk, byFacing, heightNotes: [] };
+  const heightM = plainHeight(sentences[0]);
   return { ripRisk, heightM, heightNotes: heightM ? sentences.slice(1) : sentences };
 }
 
@@ -30,7 +58,7 @@ function readZone(body: string, issuedAt: number): { periods: SurfPeriod[] } {
   return {
     periods: periods
       .map(({ text, ...period }) => ({ ...period, ...readRows(text) }))
-      .filter(({ ripRisk, heightM, heightNotes }) => ripRisk || heightM || heightNotes.length),
+      .filter((each) => each.ripRisk || each.heightM || each.byFacing || each.heightNotes.length),
   };
 }
 

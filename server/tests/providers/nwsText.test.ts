@@ -160,6 +160,12 @@ describe('the Surf Zone Forecast', () => {
     const { heightM, heightNotes } = periodOf(`Surf Height.....${words}`);
     assert.deepEqual([heightM, heightNotes], [undefined, [words]]);
   });
+
+  it('quotes every facing when one of them is more than a plain range', () => {
+    const rows = ['West Facing Beaches - 9 feet building to 20.', 'South Facing Beaches - 3 feet.'];
+    const { byFacing, heightNotes } = periodOf(`Surf Height.....${rows.join('\n     ')}`);
+    assert.deepEqual([byFacing, heightNotes], [undefined, rows]);
+  });
 });
 
 describe('a damaged text', () => {
@@ -283,8 +289,6 @@ describe('real texts', WITH_SAMPLES, () => {
   }
 
   const feet = (metres) => Math.round(metres / 0.3048);
-  const facing = (west, south) =>
-    `West Facing Beaches - ${west} feet.|South Facing Beaches - ${south} feet.`;
   for (const [file, expectedSpans, expected] of [
     [
       'srf-SGX-20260901T1920Z.txt',
@@ -308,15 +312,21 @@ describe('real texts', WITH_SAMPLES, () => {
       'srf-MTR-20261111T2006Z.excerpt.txt',
       ['2026-11-11 06 2026-11-11 18', '2026-11-12 06 2026-11-12 18'],
       {
-        CAZ505: [facing('10 to 14', '3 to 6'), facing('11 to 15', '3 to 6')],
-        CAZ509: [facing('9 to 13', '3 to 5'), facing('10 to 14', '3 to 6')],
+        CAZ505: ['270°10-14|180°3-6', '270°11-15|180°3-6'],
+        CAZ509: ['270°9-13|180°3-5', '270°10-14|180°3-6'],
       },
     ],
   ]) {
     it(`${file} gives each zone its own surf and risk, on their dates`, () => {
       const zones = parseSurf(textOf(file), 0);
-      const brief = ({ ripRisk, heightM, heightNotes }) =>
-        [ripRisk, heightM && `${feet(heightM.min)}-${feet(heightM.max)}`, ...heightNotes]
+      const range = ({ min, max }) => `${feet(min)}-${feet(max)}`;
+      const brief = ({ ripRisk, heightM, byFacing = [], heightNotes }) =>
+        [
+          ripRisk,
+          heightM && range(heightM),
+          ...byFacing.map((each) => `${each.facingDeg}°${range(each.heightM)}`),
+          ...heightNotes,
+        ]
           .filter(Boolean)
           .join('|');
       const read = zones.map(({ zoneId, periods }) => [zoneId, periods.map(brief)]);

@@ -7,7 +7,13 @@ import { StyleSheet, View } from 'react-native';
 
 import { IN_ENGLISH } from '@/alerts/officialText';
 import { CardLine } from '@/forecaster/components/CardLine';
-import { issuedText, surfRange, textStatus } from '@/forecaster/forecasterWords';
+import {
+  facingsText,
+  issuedText,
+  officialSurfText,
+  surfRange,
+  textStatus,
+} from '@/forecaster/forecasterWords';
 import { forecasterMessages } from '@/forecaster/locales/forecasterMessages';
 import { dotted, useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
@@ -45,7 +51,9 @@ export function SurfCard({ assessed: { spot, data, now } }: { assessed: Assessed
   const shownDay = Math.max(day.start, period ? periodSpan(period).start : 0);
   const estimateM = daylightSurfM(hoursOf(data), spot, shownDay);
   const peakM = estimateM && { ...estimateM, min: estimateM.max };
-  const heightM = period ? period.heightM : estimateM;
+  const estimated = estimateM
+    ? t('surfAbout', { height: surfRange(estimateM, format) })
+    : t('surf');
   const status = textStatus(data, 'surfText', now, format);
 
   return (
@@ -53,13 +61,12 @@ export function SurfCard({ assessed: { spot, data, now } }: { assessed: Assessed
       <CardLine aside={period ? issuedText(surf, now, format) : estimateM && t('estimate')}>
         <Heading>
           {dotted(
-            heightM
-              ? t(period ? 'surfOf' : 'surfAbout', { height: surfRange(heightM, format) })
-              : t('surf'),
+            period ? officialSurfText(period, format) : estimated,
             shownDay > now && format.day(shownDay, now),
           )}
         </Heading>
       </CardLine>
+      {period?.byFacing && <Text>{facingsText(period, format)}</Text>}
       {period?.heightNotes.map((note, index) => (
         <Text key={index} {...IN_ENGLISH}>
           {note}

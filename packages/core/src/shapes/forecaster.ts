@@ -33,11 +33,15 @@ export type WatersForecast = z.infer<typeof watersForecastSchema>;
 
 export const RIP_RISKS = ['low', 'moderate', 'high'] as const;
 
+const heightsSchema = z.object({ min: z.number(), max: z.number() });
+
 const surfPeriodSchema = periodSchema.extend({
   /** Absent where the office gives none, which does not mean that it is low. */
   ripRisk: z.enum(RIP_RISKS).optional(),
-  heightM: z.object({ min: z.number(), max: z.number() }).optional(),
-  /** What the surf's row says beyond `heightM`, such as its sets or each way that a beach faces. */
+  heightM: heightsSchema.optional(),
+  /** In place of `heightM`, where the office gives one for each way that a beach faces. */
+  byFacing: z.array(z.object({ facingDeg: z.number(), heightM: heightsSchema })).optional(),
+  /** What the surf's row says beyond its heights, such as its sets. */
   heightNotes: z.array(z.string()),
 });
 export type SurfPeriod = z.infer<typeof surfPeriodSchema>;
