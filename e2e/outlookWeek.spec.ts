@@ -48,7 +48,7 @@ test("a buoy's past hours are dots beside the forecast, and only today says that
   );
   await expect(page.getByTestId('lane-wind').getByTestId('reading')).toHaveCount(4);
   await expect(page.getByTestId('timeline')).not.toContainText('46026');
-  await expect(page.getByTestId('chart-notes')).toContainText('Wind measured at Buoy 46026');
+  await expect(page.getByTestId('chart-key')).toContainText('Wind measured at Buoy 46026');
   await expect(page.getByTestId('lane-wind')).toContainText('4 kn from W');
   await expect(page.getByTestId('verdict')).toHaveText('Green now');
   await page.getByTestId('day-1').click();

@@ -47,6 +47,8 @@ test('the card follows the chosen day, changes no colour, and keeps the rest a t
     /NWS, 3:20 AM.*GALE WATCHToday\. Wind 0 kt\.Tonight\. Wind 1 kt/,
   );
   expect(card()).toHaveTextContent(/San Francisco Bar.*Seas 9 ft/);
+  const order = screen.getAllByTestId(/^(timeline|forecaster|chart-notes)$/);
+  expect(order.map(({ props }) => props.testID)).toEqual(['timeline', 'forecaster', 'chart-notes']);
   expect(screen.getByTestId('verdict')).toHaveTextContent('Green now');
 
   await press('day-2');

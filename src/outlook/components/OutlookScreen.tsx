@@ -78,9 +78,15 @@ function Content({ assessed, scrolled }: Props & { scrolled: boolean }) {
       </>
     );
   }
+  const official = (
+    <>
+      {launch && <SurfCard assessed={assessed} />}
+      <ForecasterCard assessed={assessed} />
+    </>
+  );
   return (
     <>
-      <Timeline assessed={assessed} windows={launch ? windows : null}>
+      <Timeline assessed={assessed} windows={launch ? windows : null} below={official}>
         {chips}
         <DataNotices data={data} />
         <AlertBanner spotId={spot.id} data={data} />
@@ -90,8 +96,6 @@ function Content({ assessed, scrolled }: Props & { scrolled: boolean }) {
           <BeachDays assessed={assessed} />
         )}
       </Timeline>
-      {launch && <SurfCard assessed={assessed} />}
-      <ForecasterCard assessed={assessed} />
       {launch && <RecordCard {...trackRecordOf(data, assessed.now)} boat={assessed.boat} />}
       {spot.kind !== 'custom' && nameOf(spot) !== spot.name && (
         <Footnote>{t('officialName', { name: spot.name })}</Footnote>

@@ -9,6 +9,7 @@ import { useSpotFormat } from '@/boats/launches';
 import { chooseTime, cursorTime, useCursorDay } from '@/spots/chosenTime';
 import { useArrowKeys } from '@/outlook/hooks/useArrowKeys';
 import { buildChart } from '@/outlook/timeline/chart';
+import { ChartKey } from '@/outlook/timeline/ChartKey';
 import { ChartNotes } from '@/outlook/timeline/ChartNotes';
 import { Lanes } from '@/outlook/timeline/Lanes';
 import { Scrubber } from '@/outlook/timeline/Scrubber';
@@ -26,10 +27,12 @@ type Props = {
   windows: readonly Span[] | null;
   /** What stands above the lanes and shares the first screen with them. */
   children: ReactNode;
+  /** What follows the lanes, ahead of their notes. */
+  below: ReactNode;
 };
 
 /** Five lanes on one time axis for the chosen day, under a launch's week. Their notes start below the fold. */
-export function Timeline({ assessed, windows, children }: Props) {
+export function Timeline({ assessed, windows, children, below }: Props) {
   const { spot, now } = assessed;
   const day = useCursorDay(now);
   const format = useSpotFormat(spot);
@@ -69,6 +72,8 @@ export function Timeline({ assessed, windows, children }: Props) {
           </Scrubber>
         </Card>
       </FirstScreen>
+      <ChartKey chart={chart} />
+      {below}
       <ChartNotes chart={chart} />
     </>
   );
