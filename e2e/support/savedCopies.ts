@@ -1,3 +1,4 @@
+import { sourcesIn } from '../../packages/core/src/sources/table';
 import { expect } from './fixtures';
 
 export const savedText = (page, spotId = 'shelter-cove') =>
@@ -10,12 +11,15 @@ export const savedText = (page, spotId = 'shelter-cove') =>
     return (await result(files.objectStore('keyval').get(key))) ?? '';
   }, `recent/${spotId}`);
 
-/** Every source's record is on disk, so the page may be left. */
+/** Every source that the screen asks for is on disk, so the page may be left. */
 export async function expectSaved(page, spotId = 'shelter-cove') {
+  const isOutlook = /^\/spot\/[^/]+$/.test(new URL(page.url()).pathname);
+  const unasked = isOutlook ? [] : sourcesIn('forecaster');
+  const asked = (key, value) => (unasked.includes(key) ? undefined : value);
   await expect
     .poll(async () => {
       const text = await savedText(page, spotId);
-      return text !== '' && !text.includes('"attempt":null');
+      return text !== '' && !JSON.stringify(JSON.parse(text), asked).includes('"attempt":null');
     })
     .toBe(true);
 }
