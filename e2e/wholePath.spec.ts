@@ -20,7 +20,7 @@ test('provider data becomes a verdict and a window, with no sample banner', asyn
   await expect(page.getByTestId('verdict')).toHaveText('Green now');
   await expect(page.getByText('Sample data')).toHaveCount(0);
 
-  const unchanged = page.waitForResponse((response) => response.url().includes('/forecast'));
+  const unchanged = page.waitForResponse((response) => response.url().includes('/forecast?'));
   await page.getByTestId('refresh').click();
   expect((await unchanged).status()).toBe(304);
   await expect(page.getByTestId('verdict')).toHaveText('Green now');

@@ -56,7 +56,7 @@ test('a screen reader steps through the hours and hears each lane', async () => 
 
 test('pulling down refreshes, and so does returning after 30 minutes', async () => {
   await open('ocean-cove');
-  const asked = () => fetch.mock.calls.filter(([url]) => url.startsWith('/forecast')).length;
+  const asked = () => fetch.mock.calls.filter(([url]) => url.startsWith('/forecast?')).length;
   const comeBack = async () => {
     act(() =>
       AppState.addEventListener.mock.calls.forEach(
