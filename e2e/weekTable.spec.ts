@@ -127,8 +127,9 @@ test('of 200 saved spots, only the rows in sight are loaded', async ({ page, ope
   expect([...asked()][0]).toBe(records[0].spotId);
   expect(asked()).not.toContain(records[9].spotId);
 
-  await page.getByTestId('saved-week').evaluate((list) => list.scrollBy(0, 300));
-  await page.getByTestId(`week-${records[9].spotId}`).scrollIntoViewIfNeeded();
+  // A row is drawn only once the list has been scrolled near it.
+  for (const { spotId } of records.slice(0, 10))
+    await page.getByTestId(`week-${spotId}`).scrollIntoViewIfNeeded();
   await expect.poll(asked).toContain(records[9].spotId);
   expect(asked().size).toBeLessThan(20);
 });
