@@ -148,7 +148,7 @@ for (const [language, units] of [
     await page.goBack();
     await expect(page.getByTestId('verdict')).toContainText(/Green|绿色/);
     const lane = page.getByTestId('lane-waves');
-    await expect(lane).toContainText(/from NW, chop 1.8|西北向.*风浪 0.6/);
+    await expect(lane).toContainText(/from NW, chop 1.8|西北浪.*风浪 0.6/);
     await expect(lane.getByTestId('chart-label')).toHaveText([
       /^(Limit 6.9|上限 2.1)/,
       /Chop limit 3|风浪上限 0.9/,

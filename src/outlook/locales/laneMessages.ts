@@ -95,7 +95,7 @@ export const laneMessages = defineMessages(
     wavesEstimated: '%{height}，根据风速估算',
     withSurf: '%{sea}，碎浪约 %{surf}',
     surfEstimated: '碎浪高度根据涌浪估算，有遮挡的小湾会更低。',
-    wavesFrom: '%{direction}向 %{sea}',
+    wavesFrom: '%{direction}浪 %{sea}',
     withChop: '%{sea}，风浪 %{chop}',
     rising: '%{height} 上涨',
     falling: '%{height} 回落',
