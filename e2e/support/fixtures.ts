@@ -43,8 +43,14 @@ export const test = base.extend({
     }),
 });
 
-export async function expectAccessible(page) {
-  const { violations } = await new AxeBuilder({ page }).analyze();
+/** Scans the whole page, or only the part with this test id. */
+export async function expectAccessible(page, testId) {
+  // Legacy mode opens no second page to join the results of frames, and the app has no frames.
+  const { violations } = await new AxeBuilder({ page })
+    .setLegacyMode()
+    .include(testId ? `[data-testid="${testId}"]` : 'html')
+    .options({ resultTypes: ['violations'] })
+    .analyze();
   const serious = violations
     .filter(({ impact }) => impact === 'serious' || impact === 'critical')
     .map(({ id, nodes }) => ({ id, nodes: nodes.map((node) => node.html.slice(0, 200)) }));
