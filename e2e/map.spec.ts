@@ -41,10 +41,10 @@ const LONG_PRESSES = {
 
 test.use({ hasTouch: true });
 
-for (const [how, longPress] of Object.entries(LONG_PRESSES)) {
+for (const how of ['a held finger', 'a right-click']) {
   test(`Acceptance check 5: Custom spot rejected, by ${how}`, async ({ page, openApp }) => {
     await openApp('/');
-    await longPress(page, await sacramento(page), page.getByText(TOO_FAR));
+    await LONG_PRESSES[how](page, await sacramento(page), page.getByText(TOO_FAR));
     await expect(page).toHaveURL('/');
     expect(await storedSpots(page)).toBeNull();
   });
@@ -199,6 +199,8 @@ test('on a wide screen the map shows the open spot beside the sheet', async ({ p
   const pin = button(page, 'Baker Beach, beach');
   await expect(pin).toHaveAttribute('aria-current', 'true');
   const sheet = await page.getByRole('main').boundingBox();
+  expect(sheet.x + sheet.width).toBeLessThan(1000 / 2);
+  await expect(button(page, 'Menu')).toBeInViewport();
   for (const control of [pin, button(page, 'Find a spot')]) {
     await expect
       .poll(async () => (await control.boundingBox()).x)

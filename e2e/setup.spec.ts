@@ -99,7 +99,8 @@ test('every row of the menu opens its screen', async ({ page, openApp }) => {
   ]) {
     await page.getByRole('button', { name }).click();
     await expect(page.getByRole('heading', { name, exact: true }).first()).toBeVisible();
-    await expectAccessible(page);
+    // The rest are scanned by their own tests, with something in their lists.
+    if (/Settings|Account|Safety/.test(name)) await expectAccessible(page);
     await press(page, 'Back');
   }
 });

@@ -34,14 +34,17 @@ export async function placeOf(page, time) {
   return { left: x, x: x + width / 2, y: y + 60 };
 }
 
+export const laneTopsNow = (page) =>
+  page
+    .getByTestId(/^lane-/)
+    .evaluateAll((lanes) => lanes.map((lane) => Math.round(lane.getBoundingClientRect().top)));
+
 /** Where each lane starts, once the sheet has come to rest. */
 export async function laneTops(page) {
   const title = page.getByRole('main').getByRole('heading').first();
   await expect.poll(async () => (await title.boundingBox()).y).toBeLessThan(70);
   await (await title.elementHandle()).waitForElementState('stable');
-  return page
-    .getByTestId(/^lane-/)
-    .evaluateAll((lanes) => lanes.map((lane) => Math.round(lane.getBoundingClientRect().top)));
+  return laneTopsNow(page);
 }
 
 /** Fog until 7 AM, a calm morning, then a sea breeze of 17 kn at 3 PM, every day. */
