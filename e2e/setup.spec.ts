@@ -24,11 +24,15 @@ test('Acceptance check 1: First launch', async ({ page }) => {
   await expect(page).toHaveURL('/');
   await expect(page.getByText('旧金山', { exact: true })).toBeVisible();
   await expect(page.getByRole('button', { name: /^蒙特雷附近/ })).toBeVisible();
-  for (const spot of ['baker-beach', 'santa-cruz-harbor']) {
+  // A harbor gives its temperature in a sentence, where Chinese spells the unit out.
+  for (const [spot, celsius] of [
+    ['baker-beach', /\d°C/],
+    ['santa-cruz-harbor', /水温\s\d+\s摄氏度/],
+  ]) {
     await page.goto(`/spot/${spot}`);
     await expect(page.getByRole('main')).toContainText(/\d km\/h/);
-    await expect(page.getByRole('main')).toContainText(/\d°C/);
-    await expect(page.getByRole('main')).not.toContainText(/mph|°F|\d 节/);
+    await expect(page.getByRole('main')).toContainText(celsius);
+    await expect(page.getByRole('main')).not.toContainText(/mph|°F|华氏|\d 节/);
   }
 });
 

@@ -106,7 +106,10 @@ test('each panel loads and fails on its own', async ({ page, openApp }) => {
 
 test('every tab is accessible, in the dark', async ({ page, openApp }) => {
   const buoys = [{ buoyId: '46053', time: new Date(june(12, '03:00')).toISOString(), waveM: 1 }];
-  await openApp(COVE, { answers: seaBreeze({ buoys }), preferences: { theme: 'dark' } });
+  await openApp('/spot/santa-barbara-harbor', {
+    answers: seaBreeze({ buoys }),
+    preferences: { theme: 'dark' },
+  });
   for (const [tab, shown] of [
     ['Hourly', plotOf(page, 'wind')],
     ['Tides', plotOf(page, 'tide')],
