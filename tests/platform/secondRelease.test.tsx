@@ -39,10 +39,19 @@ beforeAll(async () => {
 
 afterEach(() => expect(reportStorageProblem).not.toHaveBeenCalled());
 
-const { 'seen-windows': SEEN, ...SAME_SHAPE } = RELEASE_STORES;
+const { 'seen-windows': SEEN, reminders: REMINDERS, ...SAME_SHAPE } = RELEASE_STORES;
 
 test.each(Object.keys(SAME_SHAPE))('the store "%s" opens with all that it held', (key) => {
   expect(opened[key]).toMatchObject(RELEASE_STORES[key].data);
+});
+
+test('the reminders open whole, each knowing of its trip around one spot', () => {
+  expect(opened.reminders.reminders).toMatchObject(
+    REMINDERS.data.reminders.map(({ known, ...rest }) => ({
+      ...rest,
+      known: known && { around: known },
+    })),
+  );
 });
 
 test('the seen windows open whole, each for the limits that its boat had or was given', () => {

@@ -25,6 +25,7 @@ import { boatMessages } from '@/boats/locales/boatMessages';
 import { useFormat } from '@/i18n/format';
 import { useMessages } from '@/i18n/messages';
 import { newRecordId } from '@/platform/recordId';
+import { useAnnouncement } from '@/platform/useAnnouncement';
 import { Button } from '@/ui/Button';
 import { Card } from '@/ui/Card';
 import { ChoiceField } from '@/ui/ChoiceField';
@@ -59,6 +60,7 @@ function BoatForm({ boat, focusedLimit }: { boat?: BoatProfile; focusedLimit?: s
   const [editedFields] = useState(() => new Set<LimitName | 'name'>());
   const [swellLimits, setSwellLimits] = useState<SwellLimits>();
   const [swellNote, setSwellNote] = useState<string>();
+  useAnnouncement(swellNote);
   const { control, formState, getValues, handleSubmit, setValue, trigger } = useForm({
     resolver: zodResolver(boatFormSchema(format, boat, swellLimits)),
     defaultValues: boat ? toFormValues(boat, format) : presetValues('kayak', format),
