@@ -11,7 +11,7 @@ import { outlookMessages } from '@/outlook/locales/outlookMessages';
 import { withoutEmphasis } from '@/ui/RichText';
 import { cautionRemarks, inkOf, type Remark } from '@/verdict/components/Remarks';
 import { factorName } from '@/verdict/factorWords';
-import { asOfText, gravestName, tripVerdictText } from '@/verdict/verdictWords';
+import { asOfText, gravestName, markedLevel, tripVerdictText } from '@/verdict/verdictWords';
 import { windowMessages } from '@/windows/locales/windowMessages';
 import { obstacleWords } from '@/windows/outingWords';
 import { dayAnswer, leaveTimes, windowAnswer } from '@/windows/windowWords';
@@ -20,7 +20,7 @@ import { dayAnswer, leaveTimes, windowAnswer } from '@/windows/windowWords';
 export type Summary = { answer: string; remarks: Remark[]; opensAt?: number };
 
 const tripRemarks = (trip: AssessedTrip, now: number, format: Format): Remark[] => [
-  [tripVerdictText(trip, now, format), inkOf(trip.level)],
+  [tripVerdictText(trip, now, format), inkOf(markedLevel(trip))],
   [gravestName(trip, format), inkOf(trip.level)],
   ...cautionRemarks(trip, format),
 ];

@@ -58,9 +58,13 @@ export function tripVerdictText(trip: AssessedTrip, now: number, format: Format)
   return level === 'green' && asOf === null ? t('allGreen') : verdictText(trip, now, format);
 }
 
+/** The level for a trip's mark and ink. A Green has none while a station reads over a limit. */
+export const markedLevel = ({ level, cautions }: AssessedTrip): Level | null =>
+  level === 'green' && cautions.some(({ kind }) => kind === 'measured-over') ? null : level;
+
 /** Stands in place of a trip's Green while a station reads over a limit. */
 export const doubtText = (trip: AssessedTrip, now: number, format: Format): string | null =>
-  trip.level === 'green' && trip.cautions.some(({ kind }) => kind === 'measured-over')
+  markedLevel(trip) !== trip.level
     ? withAsOf(verdictMessages[format.language]('greenInDoubt'), trip, now, format)
     : null;
 

@@ -12,6 +12,7 @@ import { storesOpened } from '@/platform/storedState';
 import { clearChosenTime } from '@/spots/chosenTime';
 import { saveSpot } from '@/spots/savedSpots';
 import { tripState } from '@/windows/chosenTrip';
+import { TripCard } from '@/windows/components/TripCard';
 import { TripSlider } from '@/windows/components/TripSlider';
 import { buildAlert, buildAnswers } from '../../packages/core/tests/support/answers';
 import { buildBuoy } from '../../packages/core/tests/support/scene';
@@ -222,6 +223,8 @@ test('picking a start that a reading puts in doubt does not make it "Leave", or 
   await press('Pick times');
   await pickTime('trip-start', '13:00');
   shows('trip-level', 'Not confirmed');
+  shows('leg-out', 'Not confirmed');
+  expect(screen.UNSAFE_getByType(TripCard).props.heading.level).toBeNull();
   expect(byId('picked-trip')).not.toHaveTextContent(/Leave \d/);
   const plan = await shared();
   expect(plan).toMatch(/^Not confirmed.*\nMeasured wind/m);

@@ -14,7 +14,7 @@ import { dotted, useFormat, type Format } from '@/i18n/format';
 import { RichText, withoutEmphasis } from '@/ui/RichText';
 import { Heading, Text } from '@/ui/Text';
 import { SPACE } from '@/ui/theme';
-import { asOfText, tripVerdictText } from '@/verdict/verdictWords';
+import { asOfText, markedLevel, tripVerdictText } from '@/verdict/verdictWords';
 import { TripActions } from '@/windows/components/TripActions';
 import { TripCard, type TripHeading } from '@/windows/components/TripCard';
 import { HazardRow, TripFacts } from '@/windows/components/TripFacts';
@@ -46,7 +46,7 @@ function headingOf(
   const { now } = along.places[0]!;
   const day = format.dayInFull(trip.start, now);
   const heading = {
-    level: trip.level,
+    level: markedLevel(trip),
     label: day,
     aside: paceText(along, format),
     note: tripVerdictText(trip, now, format),
@@ -144,13 +144,13 @@ function StageRow({ along, trip, stage }: StageProps) {
   ]);
   const more = isOver ? [] : [homeAdvice(stage, run, format), words.text].filter(Boolean);
   const whole = format.sentences([verdict, ...more]);
+  const level = isOver ? null : markedLevel(stage);
   // The mark says a plain Green well enough.
-  const isPlainGreen = !isOver && stage.level === 'green' && stage.asOf === null;
+  const isPlainGreen = level === 'green' && stage.asOf === null;
   return (
     <HazardRow
-      {...{ name, times }}
+      {...{ name, times, level }}
       testID={`leg-${stage.stage}`}
-      level={isOver ? null : stage.level}
       text={isPlainGreen ? format.sentences(more) : whole}
       spoken={format.list([name, times, withoutEmphasis(whole)])}
     />

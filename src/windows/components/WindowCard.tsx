@@ -8,7 +8,7 @@ import { router } from 'expo-router';
 
 import { dotted, useFormat, type Format } from '@/i18n/format';
 import { withoutEmphasis } from '@/ui/RichText';
-import { asOfText, tripVerdictText } from '@/verdict/verdictWords';
+import { asOfText, markedLevel, tripVerdictText } from '@/verdict/verdictWords';
 import { pickTrip, useTripMinutes } from '@/windows/chosenTrip';
 import { WhyNoWindow } from '@/windows/components/NoWindowCard';
 import { TripActions } from '@/windows/components/TripActions';
@@ -38,7 +38,7 @@ function headingOf(
   const t = windowMessages[format.language];
   if (picked) {
     return {
-      level: picked.level,
+      level: markedLevel(picked),
       label: t('yourTrip'),
       aside: format.dayInFull(picked.start, now),
       title: format.timeRange(picked),

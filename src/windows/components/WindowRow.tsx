@@ -15,7 +15,7 @@ import { Tappable } from '@/ui/Tappable';
 import { SPACE } from '@/ui/theme';
 import { cautionName, urgentCautions } from '@/verdict/cautionWords';
 import { LevelMark } from '@/verdict/components/LevelMark';
-import { asOfText, gravestName, tripVerdictText } from '@/verdict/verdictWords';
+import { asOfText, gravestName, markedLevel, tripVerdictText } from '@/verdict/verdictWords';
 import { windRangeText } from '@/windows/conditionWords';
 import { windowMessages } from '@/windows/locales/windowMessages';
 import { dayAnswer, windowDayAndTimes } from '@/windows/windowWords';
@@ -98,7 +98,7 @@ export function TripRow({ trip, assessed: { now }, onPress }: TripProps) {
     <Card flush>
       <LevelRow
         testID="picked-trip"
-        level={trip.level}
+        level={markedLevel(trip)}
         // A trip to somewhere ends at its latest return, which is not the time that its card shows.
         title={
           'outing' in trip ? format.dayAndTime(trip.start, now) : format.dayAndTimes(trip, now)
