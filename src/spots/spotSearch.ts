@@ -29,7 +29,7 @@ const TIDE_POOL_TERMS =
   );
 /** Beside a name, these make it another place: San Clemente Island is not San Clemente. */
 const ELSEWHERE =
-  'island is isle isl isla lake reservoir oregon washington florida hawaii mexico baja 岛 島 湖'.split(
+  'island isle isl isla lake reservoir oregon washington florida hawaii mexico baja 岛 島 湖'.split(
     ' ',
   );
 const KINDS = Object.keys(FILLER_BY_KIND);
@@ -180,7 +180,10 @@ function longestKnownName(words: string[], entries: Entry[]): string[] | undefin
   const name = maxBy(found, ({ length }) => length);
   const isBeside = (word: string) =>
     typed.includes(` ${name} ${word} `) || typed.includes(` ${word} ${name} `);
-  const islands = words.filter((word) => isTypoOf(word, 'island'));
+  // "Is" is short for it only at the end, and not in "where is Monterey".
+  const islands = words.filter(
+    (word) => isTypoOf(word, 'island') || (word === 'is' && words.at(-1) === word),
+  );
   return [...ELSEWHERE, ...islands].some(isBeside) ? undefined : name?.split(' ');
 }
 

@@ -131,6 +131,10 @@ test.each([
   'Newport, Oregon',
 ])('%s is not taken for its namesake', (typed) => expect(namesFor(typed)).toEqual([]));
 
+test.each(['where is Morro Bay', 'Morro Bay is calm'])('%s names no island', (typed) =>
+  expect(namesFor(typed)).toEqual(namesFor('Morro Bay')),
+);
+
 test.each(['at_36.940_-122.060', 'baker-beach'])(
   "%s comes first by the user's name for it, though a town has that name",
   (id) => {
