@@ -79,32 +79,45 @@ export function obstacleWords(obstacle: Obstacle, trip: AssessedTrip, now: numbe
   }
 }
 
-/** "8 kn from W, seas 3.0 ft at 12 s abeam". */
-function weatherText({ place, conditions, seas }: Roughest, afloat: boolean, format: Format) {
+/** "8 kn from W, seas 3.0 ft at 12 s abeam". When `brief`, "8 kn, seas 3.0 ft abeam". */
+function weatherText(
+  { place, conditions, seas }: Roughest,
+  afloat: boolean,
+  format: Format,
+  brief: boolean,
+) {
   const t = outingMessages[format.language];
   const { windKn, windDirDeg, waveM, wavePeriodS } = conditions;
-  const wind = fromDirection(format.amount('wind', windKn), windDirDeg, format);
+  const wind = fromDirection(format.amount('wind', windKn), brief ? null : windDirDeg, format);
   if (!afloat || waveM === null) return wind;
   const height = format.amount('height', waveM);
   const period = place.spot.water === 'open' && wavePeriodS && format.amount('period', wavePeriodS);
-  const size = period ? tripMessages[format.language]('withPeriod', { height, period }) : height;
+  const size =
+    period && !brief ? tripMessages[format.language]('withPeriod', { height, period }) : height;
   return t('windAndSeas', { wind, seas: seas ? t(seas, { seas: size }) : size });
 }
 
 const nightsOf = ({ stage, planned }: AssessedStage): number =>
   stage === 'stay' ? pacificDaysBetween(planned.start, planned.end) : 0;
 
-function roughestText(stage: AssessedStage, format: Format): string | null {
+function roughestText(stage: AssessedStage, format: Format, brief: boolean): string | null {
   const t = outingMessages[format.language];
   const { roughest, legs } = stage;
   if (!roughest) return null;
-  const weather = weatherText(roughest, !isBerthed(legs[0]!), format);
+  const weather = weatherText(roughest, !isBerthed(legs[0]!), format, brief);
   if (stage.stage !== 'stay') {
     return t('roughest', { where: whereText(roughest.place, format), weather });
   }
   const time = `${format.weekday(roughest.time)} ${format.time(roughest.conditions.time)}`;
   return t(nightsOf(stage) ? 'upToAt' : 'upTo', { weather, time });
 }
+
+/** The roughest place and the current, as whole sentences. */
+export const conditionsText = (stage: AssessedStage, format: Format, brief = false): string =>
+  format.paragraph([
+    roughestText(stage, format, brief),
+    stage.current && outingMessages[format.language](stage.current),
+  ]);
 
 export type StageWords = {
   /** "Out", "At Avalon Harbor", "Home". */
@@ -127,7 +140,7 @@ export function stageWords(
   format: Format,
 ): StageWords {
   const t = outingMessages[format.language];
-  const { planned, current } = stage;
+  const { planned } = stage;
   const hazard = gravest(stage.hazards);
   const level = doubtText(stage, now, format) ?? verdictText(stage, now, format);
   // Otherwise a hazard after the times that are shown would look like a mistake.
@@ -145,7 +158,7 @@ export function stageWords(
       : format.timeRange(planned),
     verdict: hazard ? t('levelFor', { level, name: factorName(hazard.factors[0], format) }) : level,
     ifSlow,
-    text: format.paragraph([roughestText(stage, format), current && t(current)]),
+    text: conditionsText(stage, format),
   };
 }
 

@@ -74,13 +74,13 @@ test('a weekend at Avalon is planned from the pickers, and stays with its launch
   expect(spoken('out')).toMatch(/^Out, Sat 6:30 – 8 AM, Green\. Roughest/);
   expect(spoken('stay')).toMatch(/^At Avalon Harbor, .*Green/);
   expect(spoken('home')).toMatch(
-    /^Home, Sun .*Start home by 1[01](:\d\d)? AM\. Later is \w+ for \w+ mid-channel/,
+    /^Home, Sun .*Leave by 1[01](:\d\d)? AM\. Later is \w+ for \w+ mid-channel\. Roughest [^:]+: \d+ \w+, seas [\d.]+ ft a(head|beam|stern)\.$/,
   );
 
   await press('Pick times');
   await pickTime('trip-home', '14:00');
   expect(spoken('out')).toMatch(/Green/);
-  expect(spoken('home')).toMatch(/Sun 2 – 3:30 PM, Red for wind\. Green if you start home/);
+  expect(spoken('home')).toMatch(/Sun 2 – 3:30 PM, Red for wind\. Green if you leave/);
   shows('trip-level', 'Red from Sun');
   const { hoursWithin } = screen.UNSAFE_getByType(TripSlider).props;
   const morning = hoursWithin({ start: june(12, '07:00'), end: june(12, '10:00') });

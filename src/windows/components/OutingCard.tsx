@@ -22,7 +22,13 @@ import type { TimeField } from '@/windows/components/TripFields';
 import { TripSlider } from '@/windows/components/TripSlider';
 import { outingMessages } from '@/windows/locales/outingMessages';
 import { windowMessages } from '@/windows/locales/windowMessages';
-import { homeAdvice, obstacleWords, paceText, stageWords } from '@/windows/outingWords';
+import {
+  conditionsText,
+  homeAdvice,
+  obstacleWords,
+  paceText,
+  stageWords,
+} from '@/windows/outingWords';
 import { withStart } from '@/windows/pickedTimes';
 import { unconfirmedText } from '@/windows/windowWords';
 
@@ -142,7 +148,10 @@ function StageRow({ along, trip, stage }: StageProps) {
     isOver ? outingMessages[format.language]('passed') : words.verdict,
     !isOver && words.ifSlow,
   ]);
-  const more = isOver ? [] : [homeAdvice(stage, run, format), words.text].filter(Boolean);
+  const advice = homeAdvice(stage, run, format);
+  // Advice comes first, and leaves room for less of the weather.
+  const text = conditionsText(stage, format, advice !== '');
+  const more = isOver ? [] : [advice, text].filter(Boolean);
   const whole = format.sentences([verdict, ...more]);
   const level = isOver ? null : markedLevel(stage);
   // The mark says a plain Green well enough.
