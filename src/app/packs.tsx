@@ -1,6 +1,6 @@
 import { PacksSheet } from '@/packs/components/PacksSheet';
-import { openSavedTrip } from '@/windows/outingLinks';
+import { openOuting } from '@/windows/outingLinks';
 
 export default function Packs() {
-  return <PacksSheet onOpenTrip={openSavedTrip} />;
+  return <PacksSheet onOpenTrip={openOuting} />;
 }

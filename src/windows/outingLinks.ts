@@ -12,8 +12,8 @@ export const outingLink = (outing: Outing): { tripAt?: string; outing: string } 
   outing: JSON.stringify(outing),
 });
 
-/** Times that are picked for the same destination are newer than the pack's, and stay. */
-export function openSavedTrip(launch: Spot, outing: Outing): void {
+/** Times that are picked for the same destination are newer than `outing`'s, and stay. */
+export function openOuting(launch: Spot, outing: Outing): void {
   const chosen = outingAt(tripState, launch);
   if (!chosen?.start || !isSameChoice(outing.to, chosen.to)) chooseOuting(launch, outing);
   clearChosenTime();

@@ -170,6 +170,27 @@ test('on Sunday with no signal, the way home still shows, as of Saturday', async
   shows('age-notice', 'may be out of date');
 });
 
+test('a skipper held past the picked return is led to plan the way home', async () => {
+  serveWay('marina-del-rey', toSpot('king-harbor'));
+  await open('/spot/marina-del-rey/windows?to=king-harbor');
+  await press(byId('day-0'));
+  await press('Pick times');
+  expect(screen.queryByText('Plan the way home')).toBeNull();
+
+  jest.setSystemTime(june(13, '07:00'));
+  await settle(60_000);
+  await press('Plan the way home');
+  shows('where-picker', 'To Marina del Rey');
+  shows('back-picker', 'One way');
+  expect(spoken('out')).toMatch(/Roughest/);
+
+  jest.setSystemTime(june(16, '07:00'));
+  await settle(60_000);
+  await goTo('/spot/marina-del-rey/windows');
+  shows('where-picker', 'To King Harbor');
+  expect(screen.queryByText('Plan the way home')).toBeNull();
+});
+
 test('an alert in an outer zone alone is named with its place, and opens', async () => {
   const alerts = [buildAlert('Gale Warning', NOW, june(13, '00:00'))];
   serveWay('bodega-harbor', { kind: 'out', km: 20 * 1.852 }, ({ spot }) =>

@@ -23,6 +23,7 @@ import { chooseOuting } from '@/windows/chosenTrip';
 import { SmallStrip, isDayLessCertain } from '@/windows/components/DayStrip';
 import { DayTab, DayTabs, spokenStrip, TAB_STRIP } from '@/windows/components/DayTabs';
 import { OutingCard } from '@/windows/components/OutingCard';
+import { WayHomeRow } from '@/windows/components/WayHomeRow';
 import { WayNotices } from '@/windows/components/WayNotices';
 import { TripRow } from '@/windows/components/WindowRow';
 import { WindowsSheet, type ScreenProps } from '@/windows/components/WindowsSheet';
@@ -105,6 +106,7 @@ function PlannedOuting({ outing, way, ...screen }: Props & { way: Way }) {
       picked={picked ? outing : undefined}
     >
       <WayNotices along={along} />
+      {!picked && <WayHomeRow along={along} outing={outing} />}
       <Progress along={along} />
       {places.every(({ data }) => hasNothingToShow(data)) ? (
         <NothingSaved spotIds={places.map(({ spot }) => spot.id)} data={launch.data} />
