@@ -30,6 +30,7 @@ import {
   hazardTimes,
   hazardWords,
   levelName,
+  markedLevel,
   tripVerdictText,
 } from '@/verdict/verdictWords';
 import { stageWords } from '@/windows/outingWords';
@@ -122,7 +123,8 @@ function closingSentences(trip: AssessedTrip, format: Format): Sentences {
   const asOf = asOfText(trip, dayAfter(trip), format);
   return [
     ...cautionNames(trip.cautions, format),
-    trip.level === 'green' ? t('withinLimits') : asOf && t('forecastAsOf', { asOf }),
+    markedLevel(trip) === 'green' && t('withinLimits'),
+    trip.level !== 'green' && asOf && t('forecastAsOf', { asOf }),
   ];
 }
 

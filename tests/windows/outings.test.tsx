@@ -1,6 +1,6 @@
 import { findSpot } from '@marine/core/catalogue/spots';
 import { spotsOn, wayFor } from '@marine/core/outings/outing';
-import { pacificClock } from '@marine/core/time';
+import { pacificClock, toIso } from '@marine/core/time';
 import { router } from 'expo-router';
 import { act, fireEvent, screen } from 'expo-router/testing-library';
 
@@ -9,6 +9,7 @@ import { boatsState } from '@/boats/boats';
 import { afterScreens, SPOTS_AT_ONCE, TURN_MS } from '@/forecast/loadOrder';
 import { Timeline } from '@/outlook/timeline/Timeline';
 import { storesOpened } from '@/platform/storedState';
+import { reminderText } from '@/reminders/reminderText';
 import { clearChosenTime } from '@/spots/chosenTime';
 import { saveSpot } from '@/spots/savedSpots';
 import { tripState } from '@/windows/chosenTrip';
@@ -250,6 +251,12 @@ test('picking a start that a reading puts in doubt does not make it "Leave", or 
   const plan = await shared();
   expect(plan).toMatch(/^Not confirmed.*\nMeasured wind/m);
   expect(plan).not.toMatch(/Green all the way|^Out, .*: Green/m);
+
+  const times = { tripAt: toIso(june(12, '13:00')), tripMinutes: 120, leadHours: 6 };
+  const reminder = { spotId: 'santa-cruz-harbor', profileId: 'petrel', ...times };
+  const { body } = reminderText(reminder, june(12, '07:00'));
+  expect(body).toMatch(/Not confirmed.*Measured wind/);
+  expect(body).not.toMatch(/Within your limits/);
 });
 
 test('places that wait their turn to load show an old Green "as of"', async () => {
