@@ -71,8 +71,7 @@ export type Timetable = {
   readonly stayAndHome: (arrival: number, soonest: number, latest: number) => WayLeg[];
 };
 
-/** Gives the legs for any start. A late arrival makes every later leg last longer. */
-export function timetableOf({ way, boat, places }: TimedWay): Timetable {
+function buildTimetable({ way, boat, places }: TimedWay): Timetable {
   const speedKn = speedOf(boat);
   const currentsBySpot = new Map(
     places.map(({ spot, data }) => {
@@ -119,6 +118,14 @@ export function timetableOf({ way, boat, places }: TimedWay): Timetable {
     return legs.concat(stayAndHome(due, Math.max(homeStart, due), Math.max(homeStart, end)));
   }
   return { whole, stayAndHome };
+}
+
+const timetables = new WeakMap<TimedWay, Timetable>();
+
+/** Gives the legs for any start. A late arrival makes every later leg last longer. */
+export function timetableOf(along: TimedWay): Timetable {
+  if (!timetables.has(along)) timetables.set(along, buildTimetable(along));
+  return timetables.get(along)!;
 }
 
 /** With no start home picked for a later day, it is at the time of day of the start. */

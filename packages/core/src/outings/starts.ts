@@ -5,6 +5,7 @@ import { HOUR_MS, MINUTE_MS, startOfPacificDay } from '../time';
 import { darknessOf } from '../trips/cautions';
 import type { WayLeg } from '../trips/leg';
 import { hourOnLeg } from '../trips/legRules';
+import { placeOf } from '../trips/trip';
 import { verdictAt, type AssessedSpot } from '../verdict/assess';
 import { weightOf, type Level } from '../verdict/factor';
 import { shortfall as shortfallOf } from '../windows/obstacles';
@@ -47,7 +48,6 @@ export function startsFrom(
   legsAt: (time: number) => WayLeg[],
 ): Start[] {
   const midnight = startOfPacificDay(from);
-  const placesById = new Map(places.map((place) => [place.spot.id, place]));
   /** By leg, then by the hour from midnight. */
   const grades: Grade[][] = [];
 
@@ -63,7 +63,7 @@ export function startsFrom(
       for (let hour = Math.floor((leg.start - midnight) / HOUR_MS); hour < end; hour++) {
         const grade = (known[hour] ??= gradeOf(
           leg,
-          placesById.get(leg.spot.id)!,
+          placeOf(leg, places),
           midnight + hour * HOUR_MS,
         ));
         if (grade.rank > rank) rank = grade.rank;

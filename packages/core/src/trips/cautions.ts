@@ -168,8 +168,13 @@ export function darknessOf(legs: readonly Leg[]): Caution[] {
 /** Most serious first, and each from the first place that has it. */
 export function cautionsFor(visits: readonly Visit[]): Caution[] {
   const afloat = visits.filter((visit) => !isBerthed(visit));
-  const anywhere = (check: Check, among: readonly Visit[] = afloat) =>
-    among.map(check).find(Boolean) ?? [];
+  function anywhere(check: Check, among: readonly Visit[] = afloat): Caution | [] {
+    for (const visit of among) {
+      const caution = check(visit);
+      if (caution) return caution;
+    }
+    return [];
+  }
   return [
     anywhere(measuredOver, visits),
     redAfterTrip(visits) ?? [],

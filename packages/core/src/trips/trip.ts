@@ -37,8 +37,13 @@ export type AssessedTrip = Trip &
 /** A leg, with its spot's assessment and the hours that it touches, as they count on that leg. */
 export type Visit = Leg & { readonly place: AssessedSpot; readonly hours: readonly HourVerdict[] };
 
-export const placeOf = (leg: Leg, places: readonly AssessedSpot[]): AssessedSpot =>
-  places.find(({ spot }) => spot.id === leg.spot.id)!;
+const placesById = new WeakMap<readonly AssessedSpot[], Map<string, AssessedSpot>>();
+
+export function placeOf(leg: Leg, places: readonly AssessedSpot[]): AssessedSpot {
+  let byId = placesById.get(places);
+  if (!byId) placesById.set(places, (byId = new Map(places.map((each) => [each.spot.id, each]))));
+  return byId.get(leg.spot.id)!;
+}
 
 const spanOfLegs = (legs: readonly Leg[]): Span => ({
   start: legs[0]!.start,
