@@ -20,13 +20,13 @@ function stationKeys({ observed, day, format }: Chart): string[] {
 /** What the marks in the lanes stand for. */
 export function ChartKey({ chart }: { chart: Chart }) {
   const styles = useKeyStyles();
-  const { spot, boat, format } = chart;
+  const { spot, windows, format } = chart;
   const t = laneMessages[format.language];
   const marks = [
     { swatch: styles.gusts, name: t('key.gusts') },
     { swatch: styles.models, name: t('key.models') },
     ...(spot.water === 'open' ? [{ swatch: styles.chop, name: t('key.chop') }] : []),
-    ...(boat ? [{ swatch: styles.window, name: t('key.window') }] : []),
+    ...(windows.length ? [{ swatch: styles.window, name: t('key.window') }] : []),
     ...stationKeys(chart).map((name) => ({ swatch: styles.reading, name })),
   ];
   return (
