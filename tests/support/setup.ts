@@ -76,4 +76,4 @@ beforeEach(() => {
   globalThis.fetch = jest.fn(() => Promise.reject(new TypeError('Network request failed')));
 });
 
-beforeEach(() => require('@/spots/chosenTime').clearChosenTime());
+beforeEach(() => jest.requireActual('@/spots/chosenTime').clearChosenTime());
