@@ -15,6 +15,7 @@ async function middleOf(locator) {
 }
 
 async function sacramento(page) {
+  await expect(page.getByText('Sacramento')).toBeVisible();
   const { x, y, height } = await page.getByText('Sacramento').boundingBox();
   return { x: x - 7, y: y + height / 2 };
 }

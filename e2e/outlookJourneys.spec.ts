@@ -84,7 +84,7 @@ test.describe('on a small phone', () => {
   test('a number stays with its unit', async ({ page, openApp }) => {
     await openApp(COVE, { answers: buildAnswers({ now: NOW, sea: { waveM: 2 } }) });
     const amount = page.getByTestId('reason').getByText('6.6 ft', { exact: true });
-    expect(await amount.evaluate((span) => span.getClientRects().length)).toBe(1);
+    await expect.poll(() => amount.evaluate((span) => span.getClientRects().length)).toBe(1);
   });
 
   test('Where else cuts no age or caution short', async ({ page, openApp }) => {

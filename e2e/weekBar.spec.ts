@@ -94,7 +94,7 @@ test('a long name leaves its chip a whole level', async ({ page, openApp }) => {
   await expect(rowsOn(page)).toContainText('Now');
   await button(page, 'Close').click();
   const level = page.getByTestId('map-switcher').locator('svg');
-  expect(await level.boundingBox()).toMatchObject({ width: 18, height: 18 });
+  await expect.poll(() => level.boundingBox()).toMatchObject({ width: 18, height: 18 });
 });
 
 test('large text breaks no word on the map', async ({ page, openApp }) => {
